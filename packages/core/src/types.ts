@@ -1,19 +1,27 @@
 export const BOW_TYPES = ['compound', 'recurve', 'longbow'] as const;
+export const CENTRE_CUTS = ['past', 'centre', 'outside'] as const;
 export const SHAFT_MATERIALS = ['carbon', 'aluminium', 'wood'] as const;
 export const GAMES = ['deer', 'elk', 'tough'] as const;
 export const GAME_CLASSES = [...GAMES, 'none'] as const;
 export const GOALS = ['penetration', 'balanced', 'flat'] as const;
+export const HEADS = ['fixed', 'mechanical'] as const;
+export const DISCIPLINES = ['indoor', 'outdoor', 'field', '3d'] as const;
 export const RANGING_METHODS = ['rangefinder', 'eye'] as const;
 export const SIGHT_KINDS = ['fixed', 'slider', 'multiPin', 'none'] as const;
 export const MARK_UNITS = ['in', 'mm', 'scale'] as const;
 export const ASSUMABLE = ['odIn', 'idIn', 'weighedGr', 'balancePointIn'] as const;
 
 export type BowType = (typeof BOW_TYPES)[number];
+/** How far the riser is cut: past centre for a rest and plunger, or to or short of it for a shelf. */
+export type CentreCut = (typeof CENTRE_CUTS)[number];
 export type ShaftMaterial = (typeof SHAFT_MATERIALS)[number];
 export type Game = (typeof GAMES)[number];
 /** `none` is target and 3D archery. */
 export type GameClass = (typeof GAME_CLASSES)[number];
 export type Goal = (typeof GOALS)[number];
+/** A cut-on-contact head is fixed. */
+export type Head = (typeof HEADS)[number];
+export type Discipline = (typeof DISCIPLINES)[number];
 export type RangingMethod = (typeof RANGING_METHODS)[number];
 /** Fixed pins, a one-pin slider, a slider with several pins, or aiming with the arrow's point. */
 export type SightKind = (typeof SIGHT_KINDS)[number];
@@ -42,6 +50,10 @@ export interface Bow extends BowSettings {
   type: BowType;
   /** The rated IBO or ATA speed. Required on a compound. */
   iboFps?: number;
+  /** Where the rating was taken, at 5 gr/lb, if not at 70 lb and 30 in. */
+  ratedAt?: { drawWeightLb: number; drawLengthIn: number };
+  /** When absent, a recurve is cut past centre and a longbow outside it. */
+  centreCut?: CentreCut;
   letOffPct?: number;
   chronograph?: ChronographReading[];
 }
@@ -50,13 +62,27 @@ export interface Hunt {
   gameClass: GameClass;
   maxRangeYd: number;
   goal: Goal;
+  /** These three count on a target build only, where the discipline stands in for the goal. */
+  discipline?: Discipline;
+  speedCapFps?: number;
+  diameterLimitIn?: number;
+}
+
+/** The lengths at which the archer checked an arrow at full draw. */
+export interface CheckedLengths {
+  drawLengthIn: number;
+  shaftLengthIn: number;
 }
 
 export interface Build extends Hunt {
   /** Carbon when absent. */
   shaftMaterial?: ShaftMaterial;
-  /** Deflection in thousandths of an inch. Only wood may go without. */
+  /** Deflection in thousandths of an inch. Wood, and a shaft with a size code, may go without. */
   shaftSpine?: number;
+  /** A wood shaft's rating; the middle of a group such as 50–55#. */
+  woodSpineLb?: number;
+  /** An aluminium shaft's size, such as 2117. */
+  sizeCode?: number;
   shaftGpi: number;
   shaftLengthIn: number;
   odIn: number;
@@ -73,10 +99,14 @@ export interface Build extends Hunt {
   /** Overrides the sum of the parts. */
   weighedGr?: number;
   dragCoefficient?: number;
+  /** Counts on a hunting build only. */
+  head?: Head;
   /** The design started from the shaft alone, and parts may still be missing. */
   bareShaft?: boolean;
-  /** The lengths at which the archer saw the arrow reach 1 in past the rest. */
-  restClearance?: { drawLengthIn: number; shaftLengthIn: number };
+  /** The archer saw the arrow reach 1 in past the rest. */
+  restClearance?: CheckedLengths;
+  /** The archer saw the broadhead clear the bow hand. */
+  handClearance?: CheckedLengths;
   /** Dimensions that the catalogue lacked, and measurements carried over a change of parts. */
   assumed?: (typeof ASSUMABLE)[number][];
   /** The catalogue's shaft that the figures came from. */

@@ -1,8 +1,11 @@
 import {
   ASSUMABLE,
   BOW_TYPES,
+  CENTRE_CUTS,
+  DISCIPLINES,
   GAME_CLASSES,
   GOALS,
+  HEADS,
   MARK_UNITS,
   RANGING_METHODS,
   SHAFT_MATERIALS,
@@ -61,6 +64,13 @@ const hunt = {
   gameClass: choice('Game', GAME_CLASSES),
   maxRangeYd: need(FIELDS.maxRangeYd),
   goal: choice('Goal', GOALS),
+  discipline: optional(choice('Discipline', DISCIPLINES)),
+  speedCapFps: may(FIELDS.speedCapFps),
+  diameterLimitIn: may(FIELDS.diameterLimitIn),
+};
+const checkedLengths = {
+  drawLengthIn: need(FIELDS.drawLengthIn),
+  shaftLengthIn: need(FIELDS.shaftLengthIn),
 };
 const air = { altitudeFt: may(FIELDS.altitudeFt), temperatureF: may(FIELDS.temperatureF) };
 
@@ -74,6 +84,13 @@ const reading = record('Chronograph reading', {
 const bow = record('Bow', {
   type: choice('Bow type', BOW_TYPES),
   iboFps: may(FIELDS.iboFps),
+  ratedAt: optional(
+    record('Rated at', {
+      drawWeightLb: need(FIELDS.ratedWeightLb),
+      drawLengthIn: need(FIELDS.ratedLengthIn),
+    }),
+  ),
+  centreCut: optional(choice('Centre cut', CENTRE_CUTS)),
   ...bowSettings,
   letOffPct: may(FIELDS.letOffPct),
   chronograph: list('Chronograph readings', reading, 0, MAX_READINGS),
@@ -82,6 +99,8 @@ const bow = record('Bow', {
 const build = record('Build', {
   shaftMaterial: optional(choice('Shaft material', SHAFT_MATERIALS)),
   shaftSpine: may(FIELDS.shaftSpine),
+  woodSpineLb: may(FIELDS.woodSpineLb),
+  sizeCode: may(FIELDS.sizeCode),
   shaftGpi: need(FIELDS.shaftGpi),
   shaftLengthIn: need(FIELDS.shaftLengthIn),
   odIn: need(FIELDS.odIn),
@@ -96,14 +115,11 @@ const build = record('Build', {
   balancePointIn: may(FIELDS.balancePointIn),
   weighedGr: may(FIELDS.weighedGr),
   dragCoefficient: may(FIELDS.dragCoefficient),
+  head: optional(choice('Head', HEADS)),
   ...hunt,
   bareShaft: flag('Bare shaft'),
-  restClearance: optional(
-    record('Rest clearance', {
-      drawLengthIn: need(FIELDS.drawLengthIn),
-      shaftLengthIn: need(FIELDS.shaftLengthIn),
-    }),
-  ),
+  restClearance: optional(record('Rest clearance', checkedLengths)),
+  handClearance: optional(record('Hand clearance', checkedLengths)),
   assumed: list('Assumed figures', choice('Assumed figure', ASSUMABLE), 0, ASSUMABLE.length),
   shaftId: { kind: 'text', label: 'Catalogue shaft', required: false },
 });
