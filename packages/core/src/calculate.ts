@@ -1,6 +1,7 @@
 import { analyzeBuild } from './analysis/analyze';
 import type { FindingCode, Status } from './analysis/findings';
 import { airOf } from './ballistics/air';
+import { readShaft, type PrintedBuild } from './input/shaft';
 import { assertValid, validateSetup } from './input/validate';
 import { lethalRange } from './range/lethal';
 import { solveFlight, type FlightResults } from './sight/solve';
@@ -32,7 +33,10 @@ export interface Results extends FlightResults {
   findings: FindingCode[];
 }
 
-type SetupInput = Omit<Setup, 'sight'> & { sight?: Omit<Sight, 'pinsYd'> & Partial<Sight> };
+type SetupInput = Omit<Setup, 'build' | 'sight'> & {
+  build: PrintedBuild;
+  sight?: Omit<Sight, 'pinsYd'> & Partial<Sight>;
+};
 
 /** Every result for one setup, unrounded. Bad input throws an `InputError` that names the field. */
 export function calculate(input: SetupInput): Results {
@@ -40,9 +44,10 @@ export function calculate(input: SetupInput): Results {
   const setup = (
     needsZero ? { ...input, sight: { ...input.sight, pinsYd: DEFAULT_SIGHT.pinsYd } } : input
   ) as Setup;
-  assertValid(validateSetup(setup));
+  const build = readShaft(setup?.build, 'build');
+  assertValid(validateSetup(build === setup?.build ? setup : { ...setup, build }));
 
-  const { bow, build } = setup;
+  const { bow } = setup;
   const sight = setup.sight ?? DEFAULT_SIGHT;
   const shot = setup.shot ?? undefined;
   const analysis = analyzeBuild(bow, build, sight, shot);

@@ -6,6 +6,7 @@ export * from './units';
 export * from './input/fields';
 export * from './input/json';
 export * from './input/parse';
+export * from './input/shaft';
 export * from './input/shapes';
 export * from './input/validate';
 

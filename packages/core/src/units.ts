@@ -61,6 +61,9 @@ const QUANTITIES = {
   time: universal(unit('s', 2)),
   percent: universal(unit('%', 1)),
   spine: universal(unit('', 0)),
+  /** Wood is rated in pounds everywhere. */
+  woodSpine: universal(unit('lb', 1)),
+  sizeCode: universal(unit('', 0)),
   count: universal(unit('', 0)),
   coefficient: universal(unit('', 2)),
 };
@@ -75,6 +78,7 @@ const TRIMMED = new Set<Quantity>([
   'sightLength',
   'weight',
   'drawWeight',
+  'woodSpine',
 ]);
 
 const MINIMUMS: Partial<Record<Quantity, number[]>> = {

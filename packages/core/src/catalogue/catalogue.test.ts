@@ -13,6 +13,8 @@ test.each([
   ['gold tip hunter 400', 'Gold Tip Hunter 400'],
   ['v-force 350', 'Victory VForce 350'],
   ['ace 470', 'Easton A/C/E 470'],
+  ['2016', 'Easton XX75 Platinum Plus 2016'],
+  ['x7 464', 'Easton X7 Eclipse 2213'],
   ['x10 410', 'Easton X10 410'],
   ['whiteout 6,5 30', 'Easton 6.5 Whiteout 300'],
   ['Rámpage 250', 'Black Eagle Rampage 250'],

@@ -6,9 +6,10 @@ export interface Shaft {
   id: string;
   maker: string;
   model: string;
-  /** "Easton 5MM Axis 340". */
+  /** "Easton 5MM Axis 340", or by its size code, "Easton X7 Eclipse 2213". */
   name: string;
   spine: number;
+  sizeCode: number | undefined;
   gpi: number;
   odIn: number;
   idIn: number;
@@ -43,23 +44,27 @@ const thousandths = (inches: number): number => Math.round(inches * 1000) / 1000
 function sizesOf(row: (typeof models)[number]): Shaft[] {
   const { maker, model, material } = row;
   return row.sizes.map((size) => {
-    const [spine, gpi, listedOdIn, stockLengthIn] = size as [number, number, ...(number | null)[]];
+    const [spine, gpi, listedOdIn, stockLengthIn, sizeCode] = size as [
+      number,
+      number,
+      ...(number | null)[],
+    ];
     const wallIn2 = gpi / WALL_DENSITY[material]! / (Math.PI / 4);
     const idIn =
       row.idIn ??
       (listedOdIn
         ? thousandths(Math.sqrt(listedOdIn ** 2 - wallIn2))
         : (ASSUMED_ID_IN[model] ?? STANDARD_ID_IN));
-    const name = `${maker} ${model} ${spine}`;
     const assumed: Shaft['assumed'] = [];
     if (!listedOdIn) assumed.push('odIn');
     if (!row.idIn) assumed.push('idIn');
     return {
-      id: slug(name),
+      id: slug(`${maker} ${model} ${spine}`),
       maker,
       model,
-      name,
+      name: `${maker} ${model} ${sizeCode ?? spine}`,
       spine,
+      sizeCode: sizeCode ?? undefined,
       gpi,
       odIn: listedOdIn ?? thousandths(Math.sqrt(idIn ** 2 + wallIn2)),
       idIn,
@@ -74,7 +79,9 @@ function sizesOf(row: (typeof models)[number]): Shaft[] {
 export const allShafts = lazy(() => models.flatMap(sizesOf));
 
 const shaftsById = lazy(() => new Map(allShafts().map((shaft) => [shaft.id, shaft])));
-const findShafts = lazy(() => matcher(allShafts(), (shaft) => shaft.name));
+const findShafts = lazy(() =>
+  matcher(allShafts(), ({ name, sizeCode, spine }) => (sizeCode ? `${name} ${spine}` : name)),
+);
 
 /** An empty query lists them all. */
 export function searchShafts(query: string): Match<Shaft>[] {
@@ -85,6 +92,10 @@ export function shaftById(id: string): Shaft | undefined {
   return shaftsById().get(id);
 }
 
+export function shaftsByCode(sizeCode: number): Shaft[] {
+  return allShafts().filter((shaft) => shaft.sizeCode === sizeCode);
+}
+
 /** The catalogue's shaft for a build, unless its spine or weight has been typed over since. */
 export function shaftOf(build: Partial<Build>): Shaft | undefined {
   const shaft = build.shaftId ? shaftById(build.shaftId) : undefined;
@@ -93,7 +104,8 @@ export function shaftOf(build: Partial<Build>): Shaft | undefined {
 
 export type ShaftFields = Required<
   Pick<Build, 'shaftId' | 'shaftMaterial' | 'shaftSpine' | 'shaftGpi' | 'odIn' | 'idIn' | 'assumed'>
->;
+> &
+  Pick<Build, 'sizeCode' | 'woodSpineLb'>;
 
 /** What picking a shaft fills in on a build. */
 export function shaftFields(shaft: Shaft): ShaftFields {
@@ -101,6 +113,8 @@ export function shaftFields(shaft: Shaft): ShaftFields {
     shaftId: shaft.id,
     shaftMaterial: shaft.material,
     shaftSpine: shaft.spine,
+    sizeCode: shaft.sizeCode,
+    woodSpineLb: undefined,
     shaftGpi: shaft.gpi,
     odIn: shaft.odIn,
     idIn: shaft.idIn,

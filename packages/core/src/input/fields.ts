@@ -9,8 +9,10 @@ export interface Field {
   integer: boolean;
 }
 
+const WHOLE: Quantity[] = ['count', 'spine', 'sizeCode'];
+
 export function field(label: string, quantity: Quantity, min: number, max: number): Field {
-  return { label, quantity, min, max, integer: quantity === 'count' || quantity === 'spine' };
+  return { label, quantity, min, max, integer: WHOLE.includes(quantity) };
 }
 
 const part = (label: string): Field => field(label, 'weight', 0, 500);
@@ -30,8 +32,8 @@ export const FIELDS = {
   speedFps: field('Measured speed', 'speed', 80, 450),
 
   shaftSpine: field('Spine', 'spine', 100, 2500),
-  woodSpineLb: field('Wood spine', 'drawWeight', 15, 130),
-  sizeCode: field('Size code', 'count', 1200, 2799),
+  woodSpineLb: field('Wood spine', 'woodSpine', 15, 130),
+  sizeCode: field('Size code', 'sizeCode', 1211, 2720),
   shaftGpi: field('Shaft weight', 'gpi', 2, 30),
   shaftLengthIn: field('Shaft length', 'arrowLength', 20, 34),
   odIn: field('Outer diameter', 'diameter', 0.15, 0.45),
@@ -87,14 +89,27 @@ export function rangeText({ quantity, min, max }: Field, units: Units): string {
 }
 
 /** Aluminium shafts are named by diameter in 64ths of an inch, then wall in thousandths. */
-function isAluminiumCode(value: number): boolean {
-  const wall = value % 100;
-  return value > 1200 && value < 2800 && wall >= 11 && wall <= 20;
+function sizeCodeError(code: number): string | undefined {
+  if (code < 1000 || code > 9999 || code % 1 !== 0) {
+    return 'Size code must be the four digits on an aluminium shaft, such as 2117.';
+  }
+  const diameter = Math.floor(code / 100);
+  const wall = code % 100;
+  if (diameter < 12 || diameter > 27) {
+    return `${code} is not a size code: the first two digits are the diameter in 64ths of an inch, from 12 to 27.`;
+  }
+  if (wall < 11 || wall > 20) {
+    return `${code} is not a size code: the last two digits are the wall in thousandths of an inch, from 11 to 20.`;
+  }
+  return undefined;
 }
+
+export const isSizeCode = (value: number): boolean =>
+  value >= FIELDS.sizeCode.min && sizeCodeError(value) === undefined;
 
 export const WOOD_POUNDS_MESSAGE =
   'That looks like a wood shaft’s rating in pounds. Spine here is deflection, such as 340. ' +
-  'For wood, choose that material and leave the spine empty.';
+  'For wood, choose that material and enter the pounds as its wood spine.';
 
 /** Why `value` cannot go in this field, or undefined if it can. */
 export function valueError(
@@ -108,12 +123,13 @@ export function valueError(
       ? `${label} is required.`
       : `${label} must be a number.`;
   }
+  if (definition.quantity === 'sizeCode') return sizeCodeError(value);
   if (definition.quantity === 'spine') {
     if (value >= 20 && value < definition.min) {
       return `${label} must be from ${rangeText(definition, units)}. ${WOOD_POUNDS_MESSAGE}`;
     }
-    if (isAluminiumCode(value)) {
-      return `${value} is an aluminium size code, not a spine. Enter the deflection that the maker lists for that size.`;
+    if (isSizeCode(value)) {
+      return `${value} is an aluminium size code, not a spine. Choose that material and enter it as the size code.`;
     }
   }
   if (value < definition.min || value > definition.max) {

@@ -29,6 +29,15 @@ test.each([
   ['shaftSpine', '1,000', 1000],
   ['shaftSpine', '1.250', 1250],
   ['shaftSpine', '400 spine', 400],
+  ['woodSpineLb', '50–55#', 52.5],
+  ['woodSpineLb', '50/55', 52.5],
+  ['woodSpineLb', ' 50 - 55 LB', 52.5],
+  ['woodSpineLb', '50# to 55#', 52.5],
+  ['woodSpineLb', '95—100 lbs', 97.5],
+  ['woodSpineLb', '50-54', 52],
+  ['woodSpineLb', '52', 52],
+  ['woodSpineLb', '52,5#', 52.5],
+  ['sizeCode', ' 2117 ', 2117],
   ['altitudeFt', '1,000', 1000],
   ['altitudeFt', '10 000 ft', 10000],
   ['altitudeFt', '1.500', 1500],
@@ -51,6 +60,15 @@ test.each([
   ['shaftSpine', '55', /wood/],
   ['shaftSpine', '50-55', /wood/],
   ['shaftSpine', '100#', /wood/],
+  ['shaftSpine', '95-100', /wood/],
+  ['shaftSpine', '340/350', /must be/],
+  ['woodSpineLb', '55-50', /rising group/],
+  ['woodSpineLb', '40-70', /no wider than 10 lb/],
+  ['woodSpineLb', '500', /15 to 130 lb/],
+  ['woodSpineLb', '24 kg', /not in “kg”/],
+  ['sizeCode', '400', /four digits/],
+  ['sizeCode', '3117', /diameter in 64ths of an inch, from 12 to 27/],
+  ['sizeCode', '2171', /wall in thousandths of an inch, from 11 to 20/],
   ['shaftSpine', '340.5', /whole number/],
   ['drawWeightLb', '120', /^Draw weight must be from 10 to 100 lb\.$/],
   ['drawWeightLb', '60-70', /must be a number/],
@@ -99,6 +117,15 @@ describe.each(UNIT_SETTINGS)('in %s units', (units) => {
         expect(parseField(field, limit, units)).toEqual({ value: expect.any(Number) });
       }
     }
+  });
+
+  test('wood is in pounds, and a group is shown again as the group', () => {
+    for (const text of ['50–55', '95–100', '52']) {
+      expect(fieldText(FIELDS.woodSpineLb, read('woodSpineLb', text, units).value, units)).toBe(
+        text,
+      );
+    }
+    expect(format('woodSpine', 52, units)).toBe('52 lb');
   });
 
   test('opening and saving a form alters no stored value', () => {

@@ -7,7 +7,7 @@ import {
   type Quantity,
   type Units,
 } from '../units';
-import { valueError, WOOD_POUNDS_MESSAGE, type Field } from './fields';
+import { FIELDS, valueError, WOOD_POUNDS_MESSAGE, type Field } from './fields';
 
 /** A blank field has neither a value nor a message. */
 export type Parsed =
@@ -33,6 +33,10 @@ const NUMBER_THEN_UNIT = /^([+-]?) ?([\d.,][\d.,/ -]*?) ?([^\d.,/ -][^\d]*)?$/;
 const FRACTION = /^(?:(\d+)[ -]+)?(\d+) ?\/ ?(\d+)$/;
 const DECIMAL = /^(\d+[.,]?\d*|[.,]\d+)$/;
 const LONGEST_TEXT = 40;
+/** "50-55#", "50/55", "50# to 55#". */
+const WOOD_GROUP = /^(\d{2,3}) ?(?:#|lbs?)? ?(?:[-/]|to) ?(\d{2,3}) ?(?:#|lbs?\.?|pounds)?$/;
+const USUAL_GROUP_LB = 5;
+const WIDEST_GROUP_LB = 10;
 
 /** Only these run to thousands. Elsewhere "1,250" has a decimal comma. */
 const THOUSANDS: Partial<Record<Quantity, RegExp>> = {
@@ -45,7 +49,7 @@ function normalise(text: string): string {
   return text
     .replace(/[¼-¾⅐-⅞]/g, (fraction) => ` ${fraction.normalize('NFKD')}`)
     .replace(/⁄/g, '/')
-    .replace(/[−–]/g, '-')
+    .replace(/[−\u2010-\u2014]/g, '-')
     .replace(/\s+/g, ' ')
     .trim()
     .toLowerCase();
@@ -71,6 +75,15 @@ function unitsNamed(suffix: string, quantity: Quantity, units: Units): Units | u
   });
 }
 
+/** A group of wood shafts counts as its middle. */
+function readWoodGroup(label: string, lowLb: number, highLb: number): Parsed {
+  return highLb >= lowLb && highLb - lowLb <= WIDEST_GROUP_LB
+    ? { value: (lowLb + highLb) / 2 }
+    : {
+        message: `${label} must be one figure, or a rising group no wider than ${WIDEST_GROUP_LB} lb, such as 50–55#.`,
+      };
+}
+
 /** Reads a number as people type it, into the stored unit. Limits are not checked. */
 export function parseNumber({ label, quantity }: Field, text: string, units: Units): Parsed {
   const cleaned = normalise(text);
@@ -81,9 +94,11 @@ export function parseNumber({ label, quantity }: Field, text: string, units: Uni
   if (quantity === 'spine' && (SPELLINGS.lb?.includes(suffix) || suffix === 'lb')) {
     return { message: WOOD_POUNDS_MESSAGE };
   }
-  if (quantity === 'spine' && /^\d\d ?[-/] ?\d\d$/.test(digits)) {
-    return { message: WOOD_POUNDS_MESSAGE };
+  const group = quantity === 'spine' || quantity === 'woodSpine' ? WOOD_GROUP.exec(cleaned) : null;
+  if (group && quantity === 'woodSpine') {
+    return readWoodGroup(label, Number(group[1]), Number(group[2]));
   }
+  if (group && Number(group[1]) < FIELDS.woodSpineLb.max) return { message: WOOD_POUNDS_MESSAGE };
   const typedUnits = unitsNamed(suffix, quantity, units);
   const size = readDigits(digits, quantity, typedUnits ?? units);
   if (Number.isNaN(size)) return { message: `${label} must be a number.` };
@@ -99,6 +114,10 @@ export function parseNumber({ label, quantity }: Field, text: string, units: Uni
 /** A stored value as a form shows it for editing. */
 export function fieldText({ quantity }: Field, value: number | undefined, units: Units): string {
   if (value === undefined) return '';
+  const halfLb = USUAL_GROUP_LB / 2;
+  if (quantity === 'woodSpine' && value % USUAL_GROUP_LB === halfLb) {
+    return `${value - halfLb}–${value + halfLb}`;
+  }
   const { decimals, scale } = unitOf(quantity, units);
   return String(
     Number(toDisplay(quantity, value, units).toFixed(decimals + (scale === 1 ? 2 : 1))),

@@ -94,11 +94,31 @@ function bowRules(bow: Bow): Problem[] {
     : [];
 }
 
-function buildRules(build: Build, units: Units): Problem[] {
-  const problems: Problem[] = [];
-  if (!build.shaftSpine && build.shaftMaterial !== 'wood') {
-    problems.push({ field: 'shaftSpine', message: 'Spine is required.' });
+/** Wood may be unrated, and its spine is then unknown. */
+function sizeRules({ shaftMaterial, shaftSpine, woodSpineLb, sizeCode }: Build): Problem[] {
+  if (woodSpineLb && sizeCode) {
+    return one('A shaft has wood’s pounds or aluminium’s size code, not both.', 'sizeCode');
   }
+  if (woodSpineLb && shaftMaterial && shaftMaterial !== 'wood') {
+    return one(`Pounds rate a wood shaft, but this one is ${shaftMaterial}.`, 'woodSpineLb');
+  }
+  if (sizeCode && shaftMaterial && shaftMaterial !== 'aluminium') {
+    return one(
+      `A size code names an aluminium shaft, but this one is ${shaftMaterial}.`,
+      'sizeCode',
+    );
+  }
+  if (woodSpineLb && shaftSpine) {
+    return one('Give a wood shaft’s spine in pounds or as deflection, not both.', 'shaftSpine');
+  }
+  if (shaftSpine || woodSpineLb || sizeCode || shaftMaterial === 'wood') return [];
+  return shaftMaterial === 'aluminium'
+    ? one('A size code or a spine is required.', 'sizeCode')
+    : one('Spine is required.', 'shaftSpine');
+}
+
+function buildRules(build: Build, units: Units): Problem[] {
+  const problems = sizeRules(build);
   if ((build.idIn ?? 0) >= build.odIn) {
     const outer = format('diameter', build.odIn, units);
     const message = `Inner diameter must be less than the outer, ${outer}.`;

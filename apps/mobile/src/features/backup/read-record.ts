@@ -1,6 +1,7 @@
 import {
   assertValid,
   MAX_TEXT_LENGTH,
+  readShaft,
   SHAPES,
   tidyInput,
   validateSight,
@@ -79,7 +80,7 @@ export function readBuild(entry: Fields): BuildRecord {
     refuse('partNames', `Each part’s name must be text of up to ${MAX_TEXT_LENGTH} characters.`);
   }
   assertValid(buildProblems(build, FILE_UNITS));
-  return build as unknown as BuildRecord;
+  return readShaft(build as unknown as BuildRecord);
 }
 
 export function readSight(entry: Fields): SightRecord {

@@ -17,6 +17,8 @@ function fieldsOf({ material }: FoundArrow, size: ShaftSize): LookedUpShaft {
     shaftId: undefined,
     shaftMaterial: material,
     shaftSpine: size.spine,
+    sizeCode: undefined,
+    woodSpineLb: undefined,
     shaftGpi: size.gpi,
     odIn: size.odIn ?? undefined,
     idIn: size.idIn ?? undefined,
