@@ -31,7 +31,7 @@ test('a bow is found by a typo, and marked as not exact', () => {
 });
 
 test('every shaft and part has its own id, and every shaft makes a valid build', () => {
-  expect(new Set(allShafts().map(({ id }) => id)).size).toBe(501);
+  expect(new Set(allShafts().map(({ id }) => id)).size).toBe(526);
   expect(new Set(allParts().map(({ id }) => id)).size).toBe(allParts().length);
   for (const shaft of allShafts())
     expect(validateBuild({ ...BUILD, ...shaftFields(shaft) })).toEqual([]);
