@@ -19,6 +19,10 @@ export { partsWeightGr, totalWeightGr } from './arrow/weight';
 export { peakWeightLb } from './speed/estimate';
 export { arrowSpeed, bowSettings, isCurrentReading } from './speed/speed';
 
+export { centreCutOf } from './spine/consensus';
+export { aluminiumSize, deflectionOf, materialOf } from './spine/shaft';
+export { woodPounds } from './spine/wood';
+
 export * from './catalogue/bows';
 export type { Match } from './catalogue/match';
 export * from './catalogue/parts';
@@ -33,6 +37,7 @@ export * from './explain/explanation';
 export * from './explain/search';
 export * from './explain/findings';
 export { scoreLines, type ScoreLine } from './explain/score';
+export * from './explain/spine-words';
 export { SPINE_FIELD_HELP, spineVotes, type MakerVote } from './explain/spine';
 export * from './explain/tiles';
 export { formatRounded, GAME_NAMES, GOAL_NAMES, spineRangeText } from './explain/words';

@@ -2,7 +2,7 @@ import type { Analysis } from '../analysis/analyze';
 import { chartInfo, type Standing } from '../spine/chart';
 import type { SpineConsensus, SpineVerdict, Vote } from '../spine/consensus';
 import { spineAtStep } from '../spine/ladder';
-import { LB_PER_25_GR, LONGBOW_LIGHTER_LB, POINT_LENGTH_IN } from '../spine/makers';
+import { CUT_LB, LB_PER_25_GR, POINT_LENGTH_IN } from '../spine/makers';
 import { formatChange, formatters, type Units } from '../units';
 import { explanation, present, step, type Explanation } from './explanation';
 import { spineRangeText } from './words';
@@ -109,7 +109,7 @@ export function explainSpine(analysis: Analysis, units: Units): Explanation {
       consensus.fellBack &&
         `No ${consensus.charts === 'target' ? 'hunting' : 'target'} chart lists this setup, so the ${consensus.charts} charts stand in.`,
       bow.type === 'longbow' &&
-        `Where a maker has only a recurve chart, we read it ${show.drawWeight(LONGBOW_LIGHTER_LB)} lighter for a longbow, as Black Eagle does.`,
+        `Where a maker has only a recurve chart, we read it ${show.drawWeight(-CUT_LB.outside)} lighter for a longbow, as Black Eagle does.`,
     ],
     formula: [
       'chart weight = draw weight + the maker’s own adjustments',

@@ -1,8 +1,11 @@
 import { peakWeightLb } from '../speed/estimate';
-import type { Bow, Build } from '../types';
+import type { Bow, Build, CentreCut } from '../types';
 import { readChart, type Cell } from './chart';
+import { idealSpine } from './ideal';
 import { ladderStep, spineAtStep } from './ladder';
 import { MAKERS, type ChartUse, type Reading, type SpineLoad } from './makers';
+import { deflectionOf, materialOf, type ShaftRating } from './shaft';
+import { woodDeflection, woodRange, type WoodRange } from './wood';
 
 export type SpineVerdict = 'weak' | 'ok' | 'stiff' | 'unknown';
 
@@ -25,10 +28,24 @@ export interface SpineConsensus extends SpineRange {
   votes: Vote[];
   medianStep: number;
   weakestListed: number;
+  /** Caps the stiff end on a recurve or longbow. */
+  stiffestListed: number;
 }
 
 export interface SpineCheck {
   verdict: SpineVerdict;
+  /** The deflection that was judged. Undefined for wood with no rating. */
+  deflection: number | undefined;
+  /** Accepted deflections. Null where no chart lists the setup, and for wood on a compound. */
+  range: SpineRange | null;
+  /** The best deflection; null with `range`. */
+  ideal: number | null;
+  /** How far past the weak end, or past `weakerThanLast`, as a share of that end; else 0. */
+  weakBy: number;
+  /** How far past the stiff end, as a share of it; else 0. */
+  stiffBy: number;
+  /** The range in pounds, for wood on a recurve or longbow. */
+  wood: WoodRange | null;
   /** Null for wood, and where no chart lists the setup. */
   consensus: SpineConsensus | null;
   /** How far outside the range the shaft is, in steps of the ladder. */
@@ -45,6 +62,7 @@ function poll(load: SpineLoad, charts: ChartUse): SpineConsensus {
   const votes: Vote[] = [];
   const steps: number[] = [];
   let weakest = 0;
+  let stiffest = Infinity;
   let stiffestRunOut = Infinity;
   for (const maker of MAKERS[charts]) {
     const reading = maker(load);
@@ -52,6 +70,7 @@ function poll(load: SpineLoad, charts: ChartUse): SpineConsensus {
     const cell = readChart(reading.chart, reading);
     votes.push({ reading, cell });
     steps.push((ladderStep(cell.stiff) + ladderStep(cell.weak)) / 2);
+    stiffest = Math.min(stiffest, cell.stiff);
     if (cell.standing === 'beyond') stiffestRunOut = Math.min(stiffestRunOut, cell.weak);
     else weakest = Math.max(weakest, cell.weak);
   }
@@ -62,8 +81,15 @@ function poll(load: SpineLoad, charts: ChartUse): SpineConsensus {
   const listed = weakest || stiffestRunOut;
   const weakestListed = listed === 340 ? 350 : listed;
   const max = Math.min(spineAtStep(medianStep + 1, 'weak'), weakestListed);
-  const min = Math.min(spineAtStep(medianStep - 1, 'stiff'), max === 350 ? 340 : max);
-  return { min, max, charts, fellBack: charts !== load.charts, votes, medianStep, weakestListed };
+  const stiffestListed = stiffest === 350 ? 340 : stiffest;
+  // Off the fingers an arrow must bend round the bow, so a stiff shaft is no safe default there.
+  const cap = load.bowType === 'compound' ? 0 : stiffestListed;
+  const min = Math.min(
+    Math.max(spineAtStep(medianStep - 1, 'stiff'), cap),
+    max === 350 ? 340 : max,
+  );
+  const fellBack = charts !== load.charts;
+  return { min, max, charts, fellBack, votes, medianStep, weakestListed, stiffestListed };
 }
 
 /** The range for any carbon or aluminium shaft under this load; null if no chart covers it. */
@@ -80,10 +106,15 @@ export function spineConsensus(load: SpineLoad): SpineConsensus | null {
   return { ...other, min: pick(own.min, other.min), max: pick(own.max, other.max) };
 }
 
+export function centreCutOf({ type, centreCut }: Pick<Bow, 'type' | 'centreCut'>): CentreCut {
+  return centreCut ?? (type === 'longbow' ? 'outside' : 'past');
+}
+
 export function spineLoad(bow: Bow, build: Build): SpineLoad {
   return {
     charts: build.gameClass === 'none' ? 'target' : 'hunting',
     bowType: bow.type,
+    centreCut: centreCutOf(bow),
     drawWeightLb: peakWeightLb(bow.type, bow),
     ratedFps: bow.iboFps ?? 0,
     letOffPct: bow.letOffPct,
@@ -99,22 +130,51 @@ function weakestAtChartsEnd(load: SpineLoad): number {
   return Math.min(...ends.filter(({ votes }) => votes.some(hasRunOut)).map(({ max }) => max));
 }
 
-export function checkSpine(
-  load: SpineLoad,
-  shaft: Pick<Build, 'shaftSpine' | 'shaftMaterial'>,
-): SpineCheck {
-  const spine = shaft.shaftSpine;
-  const charted = shaft.shaftMaterial !== 'wood';
-  const consensus = charted ? spineConsensus(load) : null;
-  if (!consensus || !spine) {
-    const last = charted && !consensus ? weakestAtChartsEnd(load) : Infinity;
-    const weakerThanLast = (spine ?? 0) > last ? last : undefined;
-    return { verdict: 'unknown', consensus, stepsOff: 0, weakerThanLast };
-  }
-  const nearest = Math.max(consensus.min, Math.min(spine, consensus.max));
+type Accepted = Pick<SpineCheck, 'range' | 'ideal' | 'wood' | 'consensus'>;
+
+function acceptedByCharts(load: SpineLoad): Accepted {
+  const consensus = spineConsensus(load);
+  return { range: consensus, ideal: consensus && idealSpine(load), wood: null, consensus };
+}
+
+function acceptedInWood(load: SpineLoad): Accepted {
+  const wood = load.bowType === 'compound' ? null : woodRange(load);
   return {
-    verdict: spine > nearest ? 'weak' : spine < nearest ? 'stiff' : 'ok',
-    consensus,
-    stepsOff: Math.abs(ladderStep(spine) - ladderStep(nearest)),
+    range: wood && { min: woodDeflection(wood.maxLb), max: woodDeflection(wood.minLb) },
+    ideal: wood && woodDeflection(wood.idealLb),
+    wood,
+    consensus: null,
   };
+}
+
+export function checkSpine(load: SpineLoad, shaft: ShaftRating): SpineCheck {
+  const isWood = materialOf(shaft) === 'wood';
+  const { range, ideal, wood, consensus } = isWood ? acceptedInWood(load) : acceptedByCharts(load);
+  const deflection = deflectionOf(shaft);
+  const check: SpineCheck = {
+    verdict: 'unknown',
+    deflection,
+    range,
+    ideal,
+    weakBy: 0,
+    stiffBy: 0,
+    wood,
+    consensus,
+    stepsOff: 0,
+  };
+  if (deflection === undefined) return check;
+  if (range) {
+    const nearest = Math.max(range.min, Math.min(deflection, range.max));
+    check.verdict = deflection > nearest ? 'weak' : deflection < nearest ? 'stiff' : 'ok';
+    check.weakBy = Math.max(0, deflection - nearest) / nearest;
+    check.stiffBy = Math.max(0, nearest - deflection) / nearest;
+    check.stepsOff = Math.abs(ladderStep(deflection) - ladderStep(nearest));
+  } else if (!isWood) {
+    const last = weakestAtChartsEnd(load);
+    if (deflection > last) {
+      check.weakerThanLast = last;
+      check.weakBy = (deflection - last) / last;
+    }
+  }
+  return check;
 }

@@ -1,4 +1,4 @@
-import type { BowType } from '../types';
+import type { BowType, CentreCut } from '../types';
 import type { ChartId, ChartPlace } from './chart';
 
 /** All that the charts ask about a bow and arrow. */
@@ -6,7 +6,10 @@ export interface SpineLoad {
   /** The kind that the build reads first. */
   charts: ChartUse;
   bowType: BowType;
+  /** Read on a recurve or longbow only. */
+  centreCut: CentreCut;
   drawWeightLb: number;
+  /** Carried to 70 lb and 30 in. */
   ratedFps: number;
   letOffPct: number | undefined;
   lengthIn: number;
@@ -18,7 +21,7 @@ export interface SpineLoad {
 /** Where a maker's own rules put a setup on its chart, and the pounds that they added. */
 export interface Reading extends ChartPlace {
   chart: ChartId;
-  /** For the bow: its speed class, or being a longbow on a recurve chart. */
+  /** For the bow: its speed class, or its riser's cut on a recurve chart. */
   bowLb: number;
   /** For front weight that the chart has no column for. */
   frontLb: number;
@@ -28,8 +31,11 @@ type Maker = (load: SpineLoad) => Reading | undefined;
 
 /** Easton's rule, used also where a maker has none. */
 export const LB_PER_25_GR = 3;
-/** Black Eagle's difference between its longbow and recurve charts. */
-export const LONGBOW_LIGHTER_LB = 15;
+/**
+ * Recurve charts are for a riser cut past centre. The 15 is Black Eagle's difference between its
+ * longbow and recurve charts; the 10 is our judgement.
+ */
+export const CUT_LB: Record<CentreCut, number> = { past: 0, centre: -10, outside: -15 };
 /** Black Eagle measures to the tip of the point; we assume that it stands this far out. */
 export const POINT_LENGTH_IN = 1;
 
@@ -37,8 +43,7 @@ const lbFor = (gr: number): number => (gr * LB_PER_25_GR) / 25;
 const lbOver = (gr: number, limitGr: number): number => (gr > limitGr ? lbFor(gr - limitGr) : 0);
 const insertLb = (load: SpineLoad): number => lbOver(load.insertGr, 25);
 const standardFrontLb = (load: SpineLoad): number => lbOver(load.pointGr, 100) + insertLb(load);
-const recurveLb = (load: SpineLoad): number =>
-  load.bowType === 'longbow' ? -LONGBOW_LIGHTER_LB : 0;
+const recurveLb = (load: SpineLoad): number => CUT_LB[load.centreCut];
 
 /** The index of the first band that holds `value`; past the last, the number of bands. */
 function band(value: number, upperLimits: number[]): number {
@@ -92,8 +97,12 @@ const BLACK_EAGLE = {
 } satisfies Record<BowType, { chart: ChartId; frontLimitsGr: number[] }>;
 
 const blackEagle: Maker = (load) => {
-  const { chart, frontLimitsGr } = BLACK_EAGLE[load.bowType];
-  const reading = read(load, chart, 0, 0, band(load.pointGr + load.insertGr, frontLimitsGr));
+  // Its longbow chart already allows for a riser cut outside centre.
+  const kind =
+    load.bowType === 'longbow' && load.centreCut !== 'outside' ? 'recurve' : load.bowType;
+  const { chart, frontLimitsGr } = BLACK_EAGLE[kind];
+  const bowLb = kind === 'recurve' ? recurveLb(load) : 0;
+  const reading = read(load, chart, bowLb, 0, band(load.pointGr + load.insertGr, frontLimitsGr));
   reading.lengthIn += POINT_LENGTH_IN;
   return reading;
 };

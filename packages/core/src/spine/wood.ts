@@ -1,0 +1,52 @@
+import type { CentreCut } from '../types';
+import type { SpineLoad } from './makers';
+
+/** The rule for wood, and its sources, are in docs/theory.md. */
+export const WOOD_RULE = {
+  stringLb: 5,
+  lengthIn: 28,
+  lbPerIn: 5,
+  pointGr: 100,
+  stepLb: 5,
+  stepGr: 40,
+  cutLb: { past: 5, centre: 0, outside: -5 } satisfies Record<CentreCut, number>,
+  tolerance: 0.15,
+  /** On a child's bow with short arrows the sum runs down to nothing. */
+  leastLb: 15,
+};
+
+/** Wood is tested with 2 lb on a 26 in span, and its pounds are 26 ÷ the inches that it bends. */
+const LB_THOUSANDTHS = 26_000;
+export const woodDeflection = (lb: number): number => LB_THOUSANDTHS / lb;
+export const woodPounds = (deflection: number): number => LB_THOUSANDTHS / deflection;
+
+export interface WoodRange {
+  idealLb: number;
+  /** The weak end. */
+  minLb: number;
+  /** The stiff end. */
+  maxLb: number;
+  /** What the rule added to the draw weight, beside the string's pounds. */
+  lengthLb: number;
+  pointLb: number;
+  cutLb: number;
+}
+
+/** The rating that a wood shaft needs on a recurve or longbow. */
+export function woodRange(load: SpineLoad): WoodRange {
+  const rule = WOOD_RULE;
+  const lengthLb = (load.lengthIn - rule.lengthIn) * rule.lbPerIn;
+  const pointLb = ((load.pointGr + load.insertGr - rule.pointGr) * rule.stepLb) / rule.stepGr;
+  const cutLb = rule.cutLb[load.centreCut];
+  const sumLb = load.drawWeightLb + rule.stringLb + lengthLb + pointLb + cutLb;
+  const idealLb = Math.max(rule.leastLb, sumLb);
+  const marginLb = idealLb * rule.tolerance;
+  return {
+    idealLb,
+    minLb: idealLb - marginLb,
+    maxLb: idealLb + marginLb,
+    lengthLb,
+    pointLb,
+    cutLb,
+  };
+}
