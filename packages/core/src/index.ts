@@ -11,10 +11,18 @@ export * from './input/shapes';
 export * from './input/validate';
 
 export * from './analysis/analyze';
-export { STATUS_LABELS, type FindingCode, type Status } from './analysis/findings';
+export { aimOf, type Aim } from './analysis/bands';
+export { FINDING_LABELS, STATUS_LABELS, type FindingCode, type Status } from './analysis/findings';
 export * from './arrow/bare-shaft';
 export * from './arrow/change';
-export { isClearanceConfirmed, isShortShaft, shortestSuggestedShaftIn } from './arrow/safety';
+export * from './arrow/fit';
+export {
+  isClearanceConfirmed,
+  isHandClearanceConfirmed,
+  isHeadNearHand,
+  isShortShaft,
+  shortestSuggestedShaftIn,
+} from './arrow/safety';
 export { partsWeightGr, totalWeightGr } from './arrow/weight';
 export { peakWeightLb } from './speed/estimate';
 export { arrowSpeed, bowSettings, isCurrentReading } from './speed/speed';
@@ -40,5 +48,12 @@ export { scoreLines, type ScoreLine } from './explain/score';
 export * from './explain/spine-words';
 export { SPINE_FIELD_HELP, spineVotes, type MakerVote } from './explain/spine';
 export * from './explain/tiles';
-export { formatRounded, GAME_NAMES, GOAL_NAMES, spineRangeText } from './explain/words';
+export {
+  aimName,
+  DISCIPLINE_LABELS,
+  formatRounded,
+  GAME_NAMES,
+  GOAL_NAMES,
+  spineRangeText,
+} from './explain/words';
 export * from './advice';

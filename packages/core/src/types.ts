@@ -74,6 +74,9 @@ export interface CheckedLengths {
   shaftLengthIn: number;
 }
 
+/** The catalogue's name for each part that was picked and not retyped, under the field it fills. */
+export type PartNames = Partial<Record<Exclude<keyof Build, 'partNames'>, string>>;
+
 export interface Build extends Hunt {
   /** Carbon when absent. */
   shaftMaterial?: ShaftMaterial;
@@ -111,6 +114,7 @@ export interface Build extends Hunt {
   assumed?: (typeof ASSUMABLE)[number][];
   /** The catalogue's shaft that the figures came from. */
   shaftId?: string;
+  partNames?: PartNames;
 }
 
 export interface Air {

@@ -26,8 +26,6 @@ export interface BuildRecord extends Build, Stamps {
   /** The build that this one is a variant of, which may since have been deleted. */
   parentBuildId?: string;
   notes?: string;
-  /** The catalogue's name for each part that was picked and not retyped. */
-  partNames?: Partial<Record<keyof Build, string>>;
 }
 
 export const MAX_NAME_LENGTH = 80;

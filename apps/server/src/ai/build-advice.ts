@@ -1,5 +1,5 @@
 import { MAX_COMMENT_LENGTH, MAX_TITLE_LENGTH, text } from '@archery/contract';
-import { analyzeBuild, builtInAdvice, takesComments, withShowableComments } from '@archery/core';
+import { analyzeRequest, builtInAdvice, takesComments, withShowableComments } from '@archery/core';
 import type { BuildAdvice, BuildAdviceKind, BuildAdviceRequest } from '@archery/core';
 import { array, object } from 'yup';
 import { archerFacts, arrowFacts } from './facts';
@@ -21,15 +21,15 @@ export async function adviseOnBuild(
   request: BuildAdviceRequest,
   ask?: Ask,
 ): Promise<BuildAdvice> {
-  const { bow, build, sight, partNames, units } = request;
+  const { bow, build, units } = request;
   const builtIn = builtInAdvice(kind, request);
-  const analysis = analyzeBuild(bow, build, sight);
+  const analysis = analyzeRequest(request);
   if (!ask || !takesComments(analysis)) return builtIn;
 
   const { findings, insights, steps } = builtIn;
   const data = {
     ...archerFacts(bow, build, units),
-    ...arrowFacts(analysis, partNames, units),
+    ...arrowFacts(analysis, analysis.build.partNames, units),
     findings,
     insights,
     steps,

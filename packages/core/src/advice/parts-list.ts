@@ -1,11 +1,8 @@
 import { allParts, PART_FIELDS, type PartKind } from '../catalogue/parts';
 import { shaftOf } from '../catalogue/shafts';
 import { present } from '../explain/explanation';
-import type { Build } from '../types';
+import type { Build, PartNames } from '../types';
 import { formatters, type Units } from '../units';
-
-/** The catalogue's names for a build's parts, under the fields that they fill. */
-export type PartNames = Partial<Record<keyof Build, string>>;
 
 export interface PartLine {
   label: string;

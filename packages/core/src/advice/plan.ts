@@ -7,7 +7,8 @@ import { present } from '../explain/explanation';
 import { formatRounded } from '../explain/words';
 import { formatters, type Units } from '../units';
 import { chronographStep, rangeStep } from './next-steps';
-import { partsList, type PartNames } from './parts-list';
+import { partsList } from './parts-list';
+import type { PartNames } from '../types';
 import type { AdviceStep } from './types';
 
 /** Our judgement of how closely a set should match, and of where each test reads best. */

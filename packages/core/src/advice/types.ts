@@ -1,8 +1,8 @@
 import type { Finding } from '../explain/findings';
 import type { BuildRequest } from '../search/recommend';
-import type { Bow, BowType, Build, Sight } from '../types';
+import type { Bow, BowType, Build, Sight, PartNames } from '../types';
 import type { Units } from '../units';
-import type { PartLine, PartNames } from './parts-list';
+import type { PartLine } from './parts-list';
 
 // A model's words are only ever in fields named `comment` or `comments`. The rest is the core's.
 

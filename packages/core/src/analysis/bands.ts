@@ -1,33 +1,62 @@
-import type { BowType, Goal, Hunt } from '../types';
+import type { BowType, Discipline, Goal, Hunt } from '../types';
 
 export interface Band {
   min: number;
   max: number;
 }
 
-/** Easton's tuning guide gives 10–15% for hunting. The penetrator's upper end is our judgement. */
-export function focBand(goal: Goal): Band {
-  return goal === 'penetration' ? { min: 15, max: 30 } : { min: 10, max: 15 };
+/** What an arrow is judged against. */
+export type Aim = Goal | Discipline;
+
+/** A target build's discipline stands in for its goal, and nothing that it hits needs penetrating. */
+export function aimOf({ gameClass, goal, discipline }: Hunt): Aim {
+  if (gameClass !== 'none') return goal;
+  return discipline ?? (goal === 'penetration' ? 'balanced' : goal);
+}
+
+// Easton's tuning guide gives 10–15% for hunting. The rest are our judgement.
+const FOC_BANDS: Record<Aim, Band> = {
+  penetration: { min: 15, max: 30 },
+  balanced: { min: 10, max: 15 },
+  flat: { min: 10, max: 15 },
+  indoor: { min: 9, max: 20 },
+  outdoor: { min: 10, max: 18 },
+  field: { min: 9, max: 16 },
+  '3d': { min: 7, max: 16 },
+};
+
+export function focBand(aim: Aim): Band {
+  return FOC_BANDS[aim];
 }
 
 // Our judgement. Each starts at or above the safe minimum for its kind of bow.
-const GPP_BANDS: Record<'compound' | 'traditional', Record<Goal, Band>> = {
+const GPP_BANDS: Record<'compound' | 'traditional', Record<Aim, Band>> = {
   compound: {
     penetration: { min: 7.5, max: 12 },
     balanced: { min: 6, max: 8 },
     flat: { min: 5, max: 6.5 },
+    indoor: { min: 6, max: 13 },
+    outdoor: { min: 5.5, max: 8 },
+    field: { min: 5, max: 7.5 },
+    '3d': { min: 5, max: 7.5 },
   },
   traditional: {
     penetration: { min: 10.5, max: 15 },
     balanced: { min: 9, max: 11 },
     flat: { min: 8, max: 9.5 },
+    indoor: { min: 7, max: 14 },
+    outdoor: { min: 6.5, max: 10 },
+    field: { min: 6.5, max: 10 },
+    '3d': { min: 6.5, max: 11 },
   },
 };
-const TRADITIONAL_TARGET_GPP: Band = { min: 6.5, max: 10 };
 
-export function gppBand(bowType: BowType, { gameClass, goal }: Hunt): Band {
-  if (bowType === 'compound') return GPP_BANDS.compound[goal];
-  return gameClass === 'none' ? TRADITIONAL_TARGET_GPP : GPP_BANDS.traditional[goal];
+export function gppBand(bowType: BowType, hunt: Hunt): Band {
+  if (bowType === 'compound') return GPP_BANDS.compound[aimOf(hunt)];
+  // A hunter's goals ask more weight of these bows than any target does.
+  return GPP_BANDS.traditional[
+    hunt.gameClass === 'none' ? (hunt.discipline ?? 'outdoor') : hunt.goal
+  ];
 }
 
 /** The mean speed over the longest shot, from a lob to as flat as this kind of bow shoots. */

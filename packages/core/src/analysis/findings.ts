@@ -1,6 +1,9 @@
 import { missingParts } from '../arrow/bare-shaft';
+import { exceededStockIn, misfitParts } from '../arrow/fit';
 import {
   isClearanceConfirmed,
+  isHandClearanceConfirmed,
+  isHeadNearHand,
   isShortShaft,
   MIN_GPP,
   MIN_TRADITIONAL_HUNTING_GPP,
@@ -8,8 +11,10 @@ import {
 import { partsWeightGr } from '../arrow/weight';
 import type { AdvisedRange } from '../range/advised';
 import type { LethalRange } from '../range/lethal';
-import { focBand } from './bands';
+import type { Game } from '../types';
+import { aimOf, focBand } from './bands';
 import type { Figures } from './figures';
+import { spineFinding } from './spine-margins';
 
 /** The status chip, whatever the score: red, not for this game, amber and green. */
 export type Status = 'unsafe' | 'not-recommended' | 'check' | 'good';
@@ -21,27 +26,71 @@ export const STATUS_LABELS: Record<Status, string> = {
   good: 'Good match',
 };
 
-/** The status that each finding forces; a `good` one is only a note. */
+/** The status that each finding forces, the most pressing first; a `good` one is only a note. */
 export const FINDING_STATUS = {
-  'too-light': 'unsafe',
   'wood-on-compound': 'unsafe',
+  'too-light': 'unsafe',
   'weak-spine': 'unsafe',
   'short-shaft': 'unsafe',
+  'head-at-hand': 'unsafe',
   'fails-game': 'not-recommended',
   unfinished: 'check',
-  'unknown-spine': 'check',
-  'light-for-traditional': 'check',
-  'too-close': 'check',
-  'stiff-spine': 'check',
-  'short-of-range': 'check',
-  'tail-heavy': 'check',
   'odd-reading': 'check',
   'odd-weight': 'check',
+  'misfit-parts': 'check',
+  'over-stock-length': 'check',
+  'unknown-spine': 'check',
+  'too-close': 'check',
+  'close-range': 'check',
+  'slightly-weak': 'check',
+  'light-for-traditional': 'check',
+  'light-for-mechanical': 'check',
+  'short-of-range': 'check',
+  'light-bow': 'check',
+  'over-speed-cap': 'check',
+  'over-diameter': 'check',
+  'stiff-spine': 'check',
+  'tail-heavy': 'check',
+  'stiff-note': 'good',
   'foc-off-goal': 'good',
   'past-advised-range': 'good',
 } as const satisfies Record<string, Status>;
 
 export type FindingCode = keyof typeof FINDING_STATUS;
+
+/** Short enough for a chip. */
+export const FINDING_LABELS: Record<FindingCode, string> = {
+  'wood-on-compound': 'Wood shaft on a compound',
+  'too-light': 'Arrow too light',
+  'weak-spine': 'Spine too weak',
+  'short-shaft': 'Shaft may be too short',
+  'head-at-hand': 'Broadhead may reach your hand',
+  'fails-game': STATUS_LABELS['not-recommended'],
+  unfinished: 'Unfinished arrow',
+  'odd-reading': 'Check the speed reading',
+  'odd-weight': 'Check the weight',
+  'misfit-parts': 'Parts do not fit',
+  'over-stock-length': 'Longer than it is sold',
+  'unknown-spine': 'Spine: insufficient data',
+  'too-close': 'Too close to call',
+  'close-range': 'Close range only',
+  'slightly-weak': 'A little weak: tune it',
+  'light-for-traditional': 'Light arrow for this bow',
+  'light-for-mechanical': 'Light bow for a mechanical',
+  'short-of-range': 'Runs out of energy early',
+  'light-bow': 'Check the legal minimum',
+  'over-speed-cap': 'Over the speed cap',
+  'over-diameter': 'Over the diameter limit',
+  'stiff-spine': 'Stiff spine',
+  'tail-heavy': 'Low FOC',
+  'stiff-note': 'Stiffer than the charts',
+  'foc-off-goal': 'FOC outside its band',
+  'past-advised-range': 'Longest shot is past the advised range',
+};
+
+/** Where the law may set a minimum draw weight. */
+export const legalDrawWeightLb = (game: Game): number => (game === 'deer' ? 40 : 50);
+export const MIN_MECHANICAL_LB = 50;
 
 // Our judgement of when a figure is too far out to pass without a second look.
 const LOWEST_STABLE_FOC = 7;
@@ -51,41 +100,55 @@ const ODD_WEIGHT_SHARE = 0.15;
 /** Keeps the sum of decimal weights, such as 349.99999999999994, from failing a limit of 350. */
 export const ROUNDING = 1e-9;
 
+const CODES = Object.keys(FINDING_STATUS) as FindingCode[];
+
 /** The most pressing first. */
 export function findingCodes(
-  { bow, build, totalGr, gpp, balance, speed, spine }: Figures,
+  figures: Figures,
   lethal: LethalRange | null,
   advised: AdvisedRange | null,
 ): FindingCode[] {
-  const codes: FindingCode[] = [];
+  const { bow, build, totalGr, peakWeightLb, gpp, balance, speed } = figures;
+  const game = build.gameClass === 'none' ? undefined : build.gameClass;
   const compound = bow.type === 'compound';
   const unfinished = missingParts(build).length > 0;
-  const lethalYd = lethal?.yd ?? Infinity;
-  const foc = focBand(build.goal);
+  const spine = spineFinding(bow, build, figures.spine);
+  const foc = focBand(aimOf(build));
+  const isUnder = (value: number, min: number): boolean => value < min - ROUNDING;
+  const isOver = (value: number, max?: number): boolean => !!max && value > max + ROUNDING;
 
-  if (compound && build.shaftMaterial === 'wood') codes.push('wood-on-compound');
-  if (gpp < MIN_GPP - ROUNDING) codes.push('too-light');
-  if (spine.verdict === 'weak' || spine.weakerThanLast) codes.push('weak-spine');
-  if (isShortShaft(bow, build) && !isClearanceConfirmed(bow, build)) codes.push('short-shaft');
-  if (lethal?.yd === null) codes.push('fails-game');
-  if (unfinished) codes.push('unfinished');
-  if (spine.verdict === 'unknown' && !spine.weakerThanLast) codes.push('unknown-spine');
-  if (!compound && lethal && gpp < MIN_TRADITIONAL_HUNTING_GPP - ROUNDING) {
-    codes.push('light-for-traditional');
-  }
-  if (advised?.verdict === 'tooClose') codes.push('too-close');
-  if (spine.verdict === 'stiff') codes.push('stiff-spine');
-  if (lethalYd < build.maxRangeYd) codes.push('short-of-range');
-  if (!unfinished && balance.foc < LOWEST_STABLE_FOC) codes.push('tail-heavy');
-  if (speed.measurement && speed.fps > speed.estimate.rawFps + ODD_READING_OVER_FPS) {
-    codes.push('odd-reading');
-  }
-  if (Math.abs(totalGr / partsWeightGr(build) - 1) > ODD_WEIGHT_SHARE) codes.push('odd-weight');
-  if (balance.foc >= LOWEST_STABLE_FOC && (balance.foc < foc.min || balance.foc > foc.max)) {
-    codes.push('foc-off-goal');
-  }
-  if ((advised?.yd ?? Infinity) < build.maxRangeYd) codes.push('past-advised-range');
-  return codes;
+  const found: Record<FindingCode, boolean> = {
+    'wood-on-compound': compound && build.shaftMaterial === 'wood',
+    'too-light': isUnder(gpp, MIN_GPP),
+    'weak-spine': spine === 'weak-spine',
+    'short-shaft': isShortShaft(bow, build) && !isClearanceConfirmed(bow, build),
+    'head-at-hand': isHeadNearHand(bow, build) && !isHandClearanceConfirmed(bow, build),
+    'fails-game': lethal?.yd === null,
+    unfinished,
+    'odd-reading': !!speed.measurement && speed.fps > speed.estimate.rawFps + ODD_READING_OVER_FPS,
+    'odd-weight': isOver(Math.abs(totalGr / partsWeightGr(build) - 1), ODD_WEIGHT_SHARE),
+    'misfit-parts': misfitParts(build).length > 0,
+    'over-stock-length': exceededStockIn(build) !== undefined,
+    'unknown-spine': spine === 'unknown-spine',
+    'too-close': advised?.verdict === 'tooClose',
+    'close-range': false,
+    'slightly-weak': spine === 'slightly-weak',
+    'light-for-traditional': !!game && !compound && isUnder(gpp, MIN_TRADITIONAL_HUNTING_GPP),
+    'light-for-mechanical':
+      !!game && build.head === 'mechanical' && isUnder(peakWeightLb, MIN_MECHANICAL_LB),
+    'short-of-range': (advised?.lethal.yd ?? Infinity) < build.maxRangeYd,
+    'light-bow': !!game && isUnder(peakWeightLb, legalDrawWeightLb(game)),
+    'over-speed-cap': !game && isOver(speed.fps, build.speedCapFps),
+    'over-diameter': !game && isOver(build.odIn, build.diameterLimitIn),
+    'stiff-spine': spine === 'stiff-spine',
+    'tail-heavy': !unfinished && isUnder(balance.foc, LOWEST_STABLE_FOC),
+    'stiff-note': spine === 'stiff-note',
+    'foc-off-goal':
+      !isUnder(balance.foc, LOWEST_STABLE_FOC) &&
+      (isUnder(balance.foc, foc.min) || isOver(balance.foc, foc.max)),
+    'past-advised-range': (advised?.yd ?? Infinity) < build.maxRangeYd,
+  };
+  return CODES.filter((code) => found[code]);
 }
 
 export function statusOf(findings: FindingCode[]): Status {

@@ -2,7 +2,7 @@ import { kineticEnergy, momentum } from '../ballistics/energy';
 import { GAME_LIMITS } from '../range/game';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine/consensus';
 import type { Goal } from '../types';
-import { flatnessBandFps, focBand, gppBand, type Band } from './bands';
+import { aimOf, flatnessBandFps, focBand, gppBand, type Band } from './bands';
 import type { Figures } from './figures';
 
 export type ScoreFactor = 'spine' | 'foc' | 'gpp' | 'lethality' | 'flatness';
@@ -92,7 +92,7 @@ export function matchScore(figures: Figures): Score {
     lost += weight * (1 - fit);
   };
   add('spine', spineFit(figures));
-  add('foc', inBand(balance.foc, focBand(build.goal), 6, 12));
+  add('foc', inBand(balance.foc, focBand(aimOf(build)), 6, 12));
   add('gpp', inBand(gpp, gppBand(bow.type, build), 2, 4));
   if (hunting) add('lethality', lethalityFit(figures));
   add('flatness', ramp(longestShot?.meanFps ?? 0, flatness.min, flatness.max));

@@ -55,3 +55,18 @@ export function shortfall({ bow, totalGr }: Figures, game: Game): Shortfall {
     passesFor: GAMES.filter((other) => passes(bow, totalGr, other)).pop(),
   };
 }
+
+/** The fewest whole grains that bring the arrow down to its speed cap, if any arrow would. */
+export function grainsToMeetCap({ bow, build, totalGr }: Figures): number | undefined {
+  const meetsCap = (addGr: number): boolean =>
+    arrowSpeed(bow, totalGr + addGr).fps <= build.speedCapFps!;
+  let tooFew = 0;
+  let enough = Math.floor(FIELDS.totalGr.max - totalGr);
+  if (!meetsCap(enough)) return undefined;
+  while (enough - tooFew > 1) {
+    const middle = (tooFew + enough) >> 1;
+    if (meetsCap(middle)) enough = middle;
+    else tooFew = middle;
+  }
+  return enough;
+}

@@ -1,4 +1,4 @@
-import type { Bow, Build } from '../types';
+import type { Bow, Build, CheckedLengths } from '../types';
 
 /** Hoyt's and Martin's minimum. Under it a shot strains the bow as a dry fire does. */
 export const MIN_GPP = 5;
@@ -22,11 +22,28 @@ export function isShortShaft(bow: Bow, build: Build): boolean {
   return build.shaftLengthIn < shortestSafeShaftIn(bow) - SAME_LENGTH_IN;
 }
 
-/** A confirmation lapses once the shaft is cut shorter or the draw made longer. */
-export function isClearanceConfirmed(bow: Bow, { restClearance, shaftLengthIn }: Build): boolean {
+/** These bows have no rest ahead of the hand, so the shaft alone must keep the blades off it. */
+export function isHeadNearHand(bow: Bow, build: Build): boolean {
   return (
-    !!restClearance &&
-    shaftLengthIn - bow.drawLengthIn >=
-      restClearance.shaftLengthIn - restClearance.drawLengthIn - SAME_LENGTH_IN
+    bow.type !== 'compound' &&
+    build.gameClass !== 'none' &&
+    build.shaftLengthIn < bow.drawLengthIn - SAME_LENGTH_IN
   );
+}
+
+/** A confirmation lapses once the shaft is cut shorter or the draw made longer. */
+function stillHolds(checked: CheckedLengths | undefined, bow: Bow, build: Build): boolean {
+  return (
+    !!checked &&
+    build.shaftLengthIn - bow.drawLengthIn >=
+      checked.shaftLengthIn - checked.drawLengthIn - SAME_LENGTH_IN
+  );
+}
+
+export function isClearanceConfirmed(bow: Bow, build: Build): boolean {
+  return stillHolds(build.restClearance, bow, build);
+}
+
+export function isHandClearanceConfirmed(bow: Bow, build: Build): boolean {
+  return stillHolds(build.handClearance, bow, build);
 }

@@ -1,12 +1,12 @@
 import type { Analysis } from '../analysis/analyze';
-import { focBand, gppBand } from '../analysis/bands';
+import { aimOf, focBand, gppBand } from '../analysis/bands';
 import { placedParts } from '../arrow/balance';
 import { MIN_GPP } from '../arrow/safety';
 import { partsWeightGr } from '../arrow/weight';
 import { TYPICAL_BRACE_IN } from '../speed/estimate';
 import { formatNumber, formatters, type Units } from '../units';
 import { explanation, step, type Explanation } from './explanation';
-import { bandText, GOAL_NAMES } from './words';
+import { bandText, aimName } from './words';
 
 function shaftStep({ build }: Analysis, units: Units) {
   const show = formatters(units);
@@ -78,7 +78,7 @@ export function explainGpp(analysis: Analysis, units: Units): Explanation {
   return explanation({
     title: 'Grains per pound (GPP)',
     paragraphs: [
-      `Your arrow weighs ${show.gpp(gpp)} of draw weight. For ${GOAL_NAMES[build.goal]} on a ${bow.type}, aim for ${bandText('gpp', min, max, units)}.`,
+      `Your arrow weighs ${show.gpp(gpp)} of draw weight. For ${aimName(build)} on a ${bow.type}, aim for ${bandText('gpp', min, max, units)}.`,
       `The arrow has to soak up the bow’s energy. Under ${show.gpp(MIN_GPP)} a shot is close to a dry fire, which can break the bow and injure you: see a technician before shooting one. Your bow’s maker may ask for more.`,
       scaled &&
         `Limbs marked ${show.drawWeight(bow.drawWeightLb)} pull about ${show.drawWeight(peakWeightLb)} at your draw.`,
@@ -101,7 +101,7 @@ export function explainGpp(analysis: Analysis, units: Units): Explanation {
 
 export function explainFoc({ build, balance }: Analysis, units: Units): Explanation {
   const show = formatters(units);
-  const { min, max } = focBand(build.goal);
+  const { min, max } = focBand(aimOf(build));
   const fromParts = typeof build.balancePointIn !== 'number';
   const length = show.arrowLength(build.shaftLengthIn);
   const point = show.arrowLength(balance.pointIn);
@@ -111,7 +111,7 @@ export function explainFoc({ build, balance }: Analysis, units: Units): Explanat
   return explanation({
     title: 'Front of centre (FOC)',
     paragraphs: [
-      `The arrow balances ${point} from the nock groove, for an FOC of ${show.percent(balance.foc)}. For ${GOAL_NAMES[build.goal]}, aim for ${bandText('percent', min, max, units)}.`,
+      `The arrow balances ${point} from the nock groove, for an FOC of ${show.percent(balance.foc)}. For ${aimName(build)}, aim for ${bandText('percent', min, max, units)}.`,
       'Weight up front gives the fletching more leverage, so the arrow straightens sooner and steers a broadhead better. It also costs speed and needs a stiffer shaft.',
       balance.estimated &&
         'This is estimated from the parts. To measure it, balance the finished arrow on an edge and enter the distance from the nock groove.',

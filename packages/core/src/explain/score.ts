@@ -1,11 +1,11 @@
 import type { Analysis } from '../analysis/analyze';
-import { flatnessBandFps, focBand, gppBand } from '../analysis/bands';
+import { aimOf, flatnessBandFps, focBand, gppBand } from '../analysis/bands';
 import { SCORE_FACTOR_LABELS, type ScoreFactor, type ScorePart } from '../analysis/score';
 import { kineticEnergy, momentum } from '../ballistics/energy';
 import { GAME_LIMITS } from '../range/game';
 import { formatters, type Units } from '../units';
 import { explanation, step, type Explanation } from './explanation';
-import { bandText, GOAL_NAMES, spineRangeText } from './words';
+import { bandText, aimName, spineRangeText } from './words';
 
 export interface ScoreLine {
   factor: ScoreFactor;
@@ -27,7 +27,7 @@ function reasonFor({ factor, fit }: ScorePart, analysis: Analysis, units: Units)
       : 'no chart to check it against';
   }
   if (factor === 'foc') {
-    const { min, max } = focBand(build.goal);
+    const { min, max } = focBand(aimOf(build));
     return `${show.percent(analysis.balance.foc)} against ${bandText('percent', min, max, units)}`;
   }
   if (factor === 'gpp') {
@@ -67,7 +67,7 @@ export function explainScore(analysis: Analysis, units: Units): Explanation {
   return explanation({
     title: 'Match score',
     paragraphs: [
-      `This build scores ${Math.round(score.total)} out of 100, weighted for ${GOAL_NAMES[build.goal]}.`,
+      `This build scores ${Math.round(score.total)} out of 100, weighted for ${aimName(build)}.`,
       ...losses,
       'The score compares builds for your goal. It is not a safety check: a warning stands whatever the score.',
     ],

@@ -1,5 +1,5 @@
 import type { Analysis } from '../analysis/analyze';
-import { focBand, gppBand, type Band } from '../analysis/bands';
+import { aimOf, focBand, gppBand, type Band } from '../analysis/bands';
 import { ROUNDING } from '../analysis/findings';
 import { MIN_GPP } from '../arrow/safety';
 import { GAME_LIMITS, neededSpeedFps } from '../range/game';
@@ -150,7 +150,7 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
 
   return [
     spineTile(analysis),
-    tile(['foc', 'FOC', 'percent'], balance.foc, [0, 30], focBand(build.goal), {
+    tile(['foc', 'FOC', 'percent'], balance.foc, [0, 30], focBand(aimOf(build)), {
       estimated: balance.estimated,
     }),
     tile(['gpp', 'GPP', 'gpp'], gpp, [3, gpps.max + 3], gpps, tooLight('gpp', MIN_GPP)),

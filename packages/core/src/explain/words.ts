@@ -1,5 +1,6 @@
+import { aimOf, type Aim } from '../analysis/bands';
 import type { SpineRange } from '../spine/consensus';
-import type { GameClass, Goal } from '../types';
+import type { Discipline, GameClass, Goal, Hunt } from '../types';
 import { formatNumber, unitOf, toDisplay, withUnit, type Quantity, type Units } from '../units';
 
 /** As they read inside a sentence. */
@@ -15,6 +16,26 @@ export const GOAL_NAMES: Record<Goal, string> = {
   balanced: 'a balanced arrow',
   flat: 'a flat trajectory',
 };
+
+export const DISCIPLINE_LABELS: Record<Discipline, string> = {
+  indoor: 'Indoor',
+  outdoor: 'Outdoor',
+  field: 'Field',
+  '3d': '3D',
+};
+
+const AIM_NAMES: Record<Aim, string> = {
+  ...GOAL_NAMES,
+  indoor: 'indoor target',
+  outdoor: 'outdoor target',
+  field: 'field archery',
+  '3d': '3D',
+};
+
+/** The goal, or a target build's discipline, as it reads inside a sentence. */
+export function aimName(hunt: Hunt): string {
+  return AIM_NAMES[aimOf(hunt)];
+}
 
 export function listed(items: string[], conjunction = 'and'): string {
   return items.length < 2

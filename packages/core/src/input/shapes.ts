@@ -32,6 +32,7 @@ const need = (field: Field): Shape => ({
 });
 const may = (field: Field): Shape => optional(need(field));
 const flag = (label: string): Shape => ({ kind: 'flag', label, required: false });
+const text = (label: string): Shape => ({ kind: 'text', label, required: false });
 const choice = (label: string, choices: readonly string[]): Shape => ({
   kind: 'choice',
   label,
@@ -96,6 +97,8 @@ const bow = record('Bow', {
   chronograph: list('Chronograph readings', reading, 0, MAX_READINGS),
 });
 
+const partName = text('A part’s name');
+
 const build = record('Build', {
   shaftMaterial: optional(choice('Shaft material', SHAFT_MATERIALS)),
   shaftSpine: may(FIELDS.shaftSpine),
@@ -121,7 +124,17 @@ const build = record('Build', {
   restClearance: optional(record('Rest clearance', checkedLengths)),
   handClearance: optional(record('Hand clearance', checkedLengths)),
   assumed: list('Assumed figures', choice('Assumed figure', ASSUMABLE), 0, ASSUMABLE.length),
-  shaftId: { kind: 'text', label: 'Catalogue shaft', required: false },
+  shaftId: text('Catalogue shaft'),
+  partNames: optional(
+    record('Part names', {
+      pointGr: partName,
+      insertGr: partName,
+      outsertGr: partName,
+      nockGr: partName,
+      fletchGrEach: partName,
+      wrapGr: partName,
+    }),
+  ),
 });
 
 const mark = record('Sight mark', { yd: need(FIELDS.markYd), markIn: need(FIELDS.markIn) });

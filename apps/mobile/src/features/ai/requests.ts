@@ -10,7 +10,7 @@ export function bowSpecs(bow: Bow): Bow {
 }
 
 export function buildSpecs(build: Build): Build {
-  return tidyInput(SHAPES.build, build) as Build;
+  return tidyInput(SHAPES.build, { ...build, partNames: undefined }) as Build;
 }
 
 /** Of a sight, only the air and the group bear on advice. */
@@ -31,5 +31,8 @@ export function adviceRequest({ bow, build, sight }: BuildProps, units: Units): 
 
 /** Whether two requests are about the same equipment, whatever their units. */
 export function isSameSetup(a: BuildAdviceRequest, b: BuildAdviceRequest): boolean {
-  return dequal([a.bow, a.build, a.sight], [b.bow, b.build, b.sight]);
+  return dequal(
+    [a.bow, a.build, a.sight, a.partNames ?? {}],
+    [b.bow, b.build, b.sight, b.partNames ?? {}],
+  );
 }

@@ -64,7 +64,10 @@ test.each([
   [withBuild({ id: '../profile' }), `${NAMED}id: This must be a UUID.`],
   [withBuild({ updatedAt: '2027-01-01T10:00' }), `${NAMED}updatedAt: This must be a time with its`],
   [withBuild({ notes: 'x'.repeat(2001) }), `${NAMED}notes: Notes must be at most 2000 characters.`],
-  [withBuild({ partNames: { pointGr: {} } }), `${NAMED}partNames: Each part’s name must be text`],
+  [
+    withBuild({ partNames: { pointGr: {} } }),
+    `${NAMED}partNames.pointGr: A part’s name must be text`,
+  ],
   [withBuild({ name: 7 }), 'In build 1 of 1: name'],
   [fileText({ builds: [BUILD, BUILD] }), 'In build 2 of 2, “Flèche 矢 🏹”: id: An earlier one'],
   [fileText({ sights: [sightOf(BUILD)] }), 'In sight 1 of 1: id: Its build is not in the file.'],

@@ -1,6 +1,5 @@
 import {
   assertValid,
-  MAX_TEXT_LENGTH,
   readShaft,
   SHAPES,
   tidyInput,
@@ -13,16 +12,7 @@ import {
 import { finishedAdviceSchema, type AiResult } from '@/db/ai-results';
 import { bowProblems, buildProblems, type BowRecord, type BuildRecord } from '@/db/records';
 import type { SightRecord } from '@/db/sights';
-import {
-  AS_GIVEN,
-  isRecord,
-  oneOf,
-  readId,
-  readTime,
-  recordShape,
-  refuse,
-  type Fields,
-} from './loose-json';
+import { AS_GIVEN, oneOf, readId, readTime, recordShape, refuse, type Fields } from './loose-json';
 
 // Each reader gives an entry of a backup as it would be stored, or throws an `InputError`.
 
@@ -41,7 +31,6 @@ const BUILD = recordShape(
     bowId: AS_GIVEN,
     parentBuildId: AS_GIVEN,
     notes: AS_GIVEN,
-    partNames: AS_GIVEN,
   } satisfies Beyond<BuildRecord, Build>,
   SHAPES.build,
 );
@@ -67,18 +56,11 @@ export function readBow(entry: Fields): BowRecord {
   return bow as unknown as BowRecord;
 }
 
-const isPartName = (name: unknown): boolean =>
-  typeof name === 'string' && name.length <= MAX_TEXT_LENGTH;
-
 export function readBuild(entry: Fields): BuildRecord {
   const build = tidyRecord(BUILD, entry);
   build.createdAt = readTime(build, 'createdAt');
   build.bowId = readId(build, 'bowId');
   if ('parentBuildId' in build) build.parentBuildId = readId(build, 'parentBuildId');
-  const { partNames = {} } = build;
-  if (!isRecord(partNames) || !Object.values(partNames).every(isPartName)) {
-    refuse('partNames', `Each part’s name must be text of up to ${MAX_TEXT_LENGTH} characters.`);
-  }
   assertValid(buildProblems(build, FILE_UNITS));
   return readShaft(build as unknown as BuildRecord);
 }
