@@ -11,7 +11,7 @@ export * from './input/shapes';
 export * from './input/validate';
 
 export * from './analysis/analyze';
-export { aimOf, type Aim } from './analysis/bands';
+export { aimOf, type BuildAim } from './analysis/bands';
 export { FINDING_LABELS, STATUS_LABELS, type FindingCode, type Status } from './analysis/findings';
 export * from './arrow/bare-shaft';
 export * from './arrow/change';

@@ -75,7 +75,7 @@ export interface CheckedLengths {
 }
 
 /** The catalogue's name for each part that was picked and not retyped, under the field it fills. */
-export type PartNames = Partial<Record<Exclude<keyof Build, 'partNames'>, string>>;
+export type PartNames = Partial<Record<keyof Build, string>>;
 
 export interface Build extends Hunt {
   /** Carbon when absent. */

@@ -6,16 +6,16 @@ export interface Band {
 }
 
 /** What an arrow is judged against. */
-export type Aim = Goal | Discipline;
+export type BuildAim = Goal | Discipline;
 
 /** A target build's discipline stands in for its goal, and nothing that it hits needs penetrating. */
-export function aimOf({ gameClass, goal, discipline }: Hunt): Aim {
+export function aimOf({ gameClass, goal, discipline }: Hunt): BuildAim {
   if (gameClass !== 'none') return goal;
   return discipline ?? (goal === 'penetration' ? 'balanced' : goal);
 }
 
 // Easton's tuning guide gives 10–15% for hunting. The rest are our judgement.
-const FOC_BANDS: Record<Aim, Band> = {
+const FOC_BANDS: Record<BuildAim, Band> = {
   penetration: { min: 15, max: 30 },
   balanced: { min: 10, max: 15 },
   flat: { min: 10, max: 15 },
@@ -25,12 +25,12 @@ const FOC_BANDS: Record<Aim, Band> = {
   '3d': { min: 7, max: 16 },
 };
 
-export function focBand(aim: Aim): Band {
+export function focBand(aim: BuildAim): Band {
   return FOC_BANDS[aim];
 }
 
 // Our judgement. Each starts at or above the safe minimum for its kind of bow.
-const GPP_BANDS: Record<'compound' | 'traditional', Record<Aim, Band>> = {
+const GPP_BANDS: Record<'compound' | 'traditional', Record<BuildAim, Band>> = {
   compound: {
     penetration: { min: 7.5, max: 12 },
     balanced: { min: 6, max: 8 },

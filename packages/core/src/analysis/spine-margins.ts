@@ -1,4 +1,5 @@
 import type { SpineCheck } from '../spine/consensus';
+import { materialOf } from '../spine/shaft';
 import type { Bow, Build } from '../types';
 
 export type SpineFinding =
@@ -10,7 +11,7 @@ export type SpineFinding =
 /** How far past the weak end a shaft is still a matter of tuning. */
 function weakMargin(bow: Bow, build: Build): number {
   if (bow.type === 'compound') return 0.1;
-  if (build.shaftMaterial === 'wood') return 0.2;
+  if (materialOf(build) === 'wood') return 0.2;
   return build.gameClass === 'none' ? 0.35 : 0.25;
 }
 
@@ -20,19 +21,13 @@ export function stiffMargin(bow: Bow, { gameClass, discipline }: Build): number 
   return gameClass === 'none' && (discipline === 'indoor' || discipline === '3d') ? Infinity : 0.25;
 }
 
+/** Exactly on a margin is within it, though 440 ÷ 400 − 1 comes to a hair over 0.1. */
+const ROUNDING = 1e-9;
+
 export function spineFinding(bow: Bow, build: Build, spine: SpineCheck): SpineFinding | undefined {
-  const weakEnd = spine.consensus?.max ?? spine.weakerThanLast;
-  if (spine.verdict === 'weak' || spine.weakerThanLast) {
-    return build.shaftSpine! / weakEnd! - 1 > weakMargin(bow, build) + 1e-9
-      ? 'weak-spine'
-      : spine.verdict === 'weak'
-        ? 'slightly-weak'
-        : 'unknown-spine';
-  }
-  if (spine.verdict === 'stiff') {
-    return 1 - build.shaftSpine! / spine.consensus!.min > stiffMargin(bow, build)
-      ? 'stiff-spine'
-      : 'stiff-note';
-  }
-  return spine.verdict === 'unknown' ? 'unknown-spine' : undefined;
+  if (spine.weakBy > weakMargin(bow, build) + ROUNDING) return 'weak-spine';
+  if (spine.verdict === 'weak') return 'slightly-weak';
+  if (spine.verdict === 'unknown') return 'unknown-spine';
+  if (spine.verdict === 'ok') return undefined;
+  return spine.stiffBy > stiffMargin(bow, build) + ROUNDING ? 'stiff-spine' : 'stiff-note';
 }

@@ -1,4 +1,4 @@
-import { aimOf, type Aim } from '../analysis/bands';
+import { aimOf, type BuildAim } from '../analysis/bands';
 import type { SpineRange } from '../spine/consensus';
 import type { Discipline, GameClass, Goal, Hunt } from '../types';
 import { formatNumber, unitOf, toDisplay, withUnit, type Quantity, type Units } from '../units';
@@ -24,7 +24,7 @@ export const DISCIPLINE_LABELS: Record<Discipline, string> = {
   '3d': '3D',
 };
 
-const AIM_NAMES: Record<Aim, string> = {
+const AIM_NAMES: Record<BuildAim, string> = {
   ...GOAL_NAMES,
   indoor: 'indoor target',
   outdoor: 'outdoor target',
