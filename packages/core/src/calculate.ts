@@ -25,6 +25,8 @@ export interface Results extends FlightResults {
   recommendedSpineMin: number | null;
   /** The weak end; null if unknown. */
   recommendedSpineMax: number | null;
+  /** As deflection; null if unknown. */
+  idealSpine: number | null;
   /** On level ground in the sight's air, 0 to 100; null if not recommended. */
   lethalRangeYd: Record<Game, number | null>;
   /** On the shot's slope and in its air; null if there is none. */
@@ -69,8 +71,9 @@ export function calculate(input: SetupInput): Results {
     momentum: analysis.momentum,
     matchScore: analysis.score.total,
     spineVerdict: spine.verdict,
-    recommendedSpineMin: spine.consensus?.min ?? null,
-    recommendedSpineMax: spine.consensus?.max ?? null,
+    recommendedSpineMin: spine.range?.min ?? null,
+    recommendedSpineMax: spine.range?.max ?? null,
+    idealSpine: spine.ideal,
     lethalRangeYd: { deer: lethalYd('deer'), elk: lethalYd('elk'), tough: lethalYd('tough') },
     advisedRangeYd: analysis.advised?.yd ?? null,
     status: analysis.status,

@@ -11,6 +11,7 @@ import {
 import { partsWeightGr } from '../arrow/weight';
 import type { AdvisedRange } from '../range/advised';
 import type { LethalRange } from '../range/lethal';
+import { materialOf } from '../spine/shaft';
 import type { Game } from '../types';
 import { aimOf, focBand } from './bands';
 import type { Figures } from './figures';
@@ -111,6 +112,7 @@ export function findingCodes(
   const { bow, build, totalGr, peakWeightLb, gpp, balance, speed } = figures;
   const game = build.gameClass === 'none' ? undefined : build.gameClass;
   const compound = bow.type === 'compound';
+  const woodOnCompound = compound && materialOf(build) === 'wood';
   const unfinished = missingParts(build).length > 0;
   const spine = spineFinding(bow, build, figures.spine);
   const foc = focBand(aimOf(build));
@@ -118,7 +120,7 @@ export function findingCodes(
   const isOver = (value: number, max?: number): boolean => !!max && value > max + ROUNDING;
 
   const found: Record<FindingCode, boolean> = {
-    'wood-on-compound': compound && build.shaftMaterial === 'wood',
+    'wood-on-compound': woodOnCompound,
     'too-light': isUnder(gpp, MIN_GPP),
     'weak-spine': spine === 'weak-spine',
     'short-shaft': isShortShaft(bow, build) && !isClearanceConfirmed(bow, build),
@@ -129,7 +131,7 @@ export function findingCodes(
     'odd-weight': isOver(Math.abs(totalGr / partsWeightGr(build) - 1), ODD_WEIGHT_SHARE),
     'misfit-parts': misfitParts(build).length > 0,
     'over-stock-length': exceededStockIn(build) !== undefined,
-    'unknown-spine': spine === 'unknown-spine',
+    'unknown-spine': spine === 'unknown-spine' && !woodOnCompound,
     'too-close': advised?.verdict === 'tooClose',
     'close-range': false,
     'slightly-weak': spine === 'slightly-weak',

@@ -1,16 +1,20 @@
 import { kineticEnergy, momentum } from '../ballistics/energy';
 import { GAME_LIMITS } from '../range/game';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine/consensus';
-import type { Goal } from '../types';
-import { aimOf, flatnessBandFps, focBand, gppBand, type Band } from './bands';
+import { aimOf, flatnessBandFps, focBand, gppBand, type Band, type BuildAim } from './bands';
 import type { Figures } from './figures';
+import { stiffMargin } from './spine-margins';
 
 export type ScoreFactor = 'spine' | 'foc' | 'gpp' | 'lethality' | 'flatness';
 
-const SCORE_WEIGHTS: Record<Goal, Record<ScoreFactor, number>> = {
+const SCORE_WEIGHTS: Record<BuildAim, Record<ScoreFactor, number>> = {
   penetration: { spine: 25, foc: 20, gpp: 20, lethality: 30, flatness: 5 },
   balanced: { spine: 25, foc: 15, gpp: 15, lethality: 25, flatness: 20 },
   flat: { spine: 25, foc: 10, gpp: 10, lethality: 20, flatness: 35 },
+  indoor: { spine: 40, foc: 30, gpp: 30, lethality: 0, flatness: 0 },
+  outdoor: { spine: 40, foc: 20, gpp: 15, lethality: 0, flatness: 25 },
+  field: { spine: 35, foc: 15, gpp: 15, lethality: 0, flatness: 35 },
+  '3d': { spine: 30, foc: 10, gpp: 10, lethality: 0, flatness: 50 },
 };
 
 export const SCORE_FACTOR_LABELS: Record<ScoreFactor, string> = {
@@ -44,8 +48,12 @@ function inBand(value: number, { min, max }: Band, fadeUnder: number, fadeOver: 
 }
 
 /** A stiff shaft can often be tuned and a weak one can break, so weak loses points faster. */
-function verdictFit({ verdict, stepsOff, weakerThanLast }: SpineCheck): number {
+function verdictFit(
+  { verdict, stepsOff, weakerThanLast }: SpineCheck,
+  likesStiff: boolean,
+): number {
   if (verdict === 'unknown') return weakerThanLast ? 0 : 0.5;
+  if (verdict === 'stiff' && likesStiff) return 1;
   return ramp(stepsOff, verdict === 'weak' ? 1.5 : 3, 0);
 }
 
@@ -57,12 +65,13 @@ const CHART_CELL = { lb: 5, lengthIn: 1, pointGr: 25 };
 function spineFit({ bow, build, spine }: Figures): number {
   const load = spineLoad(bow, build);
   const { drawWeightLb, lengthIn, pointGr } = load;
-  let sum = verdictFit(spine);
+  const likesStiff = stiffMargin(bow, build) === Infinity;
+  let sum = verdictFit(spine, likesStiff);
   for (const cells of NEARBY) {
     load.drawWeightLb = drawWeightLb + cells * CHART_CELL.lb;
     load.lengthIn = lengthIn + cells * CHART_CELL.lengthIn;
     load.pointGr = pointGr + cells * CHART_CELL.pointGr;
-    sum += verdictFit(checkSpine(load, build));
+    sum += verdictFit(checkSpine(load, build), likesStiff);
   }
   return sum / (NEARBY.length + 1);
 }
@@ -79,7 +88,7 @@ function lethalityFit({ build, totalGr, longestShot }: Figures): number {
 
 export function matchScore(figures: Figures): Score {
   const { bow, build, balance, gpp, longestShot } = figures;
-  const weights = SCORE_WEIGHTS[build.goal];
+  const weights = SCORE_WEIGHTS[aimOf(build)];
   const hunting = build.gameClass !== 'none';
   const scale = hunting ? 1 : 100 / (100 - weights.lethality);
   const flatness = flatnessBandFps(bow.type);
@@ -88,7 +97,7 @@ export function matchScore(figures: Figures): Score {
   let lost = 0;
   const add = (factor: ScoreFactor, fit: number): void => {
     const weight = weights[factor] * scale;
-    parts.push({ factor, weight, fit });
+    if (weight > 0) parts.push({ factor, weight, fit });
     lost += weight * (1 - fit);
   };
   add('spine', spineFit(figures));

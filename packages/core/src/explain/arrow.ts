@@ -27,7 +27,7 @@ export function explainWeight(analysis: Analysis, units: Units): Explanation {
     title: 'Total weight',
     paragraphs: [
       `The finished arrow weighs ${show.weight(totalGr)}. Speed, energy and trajectory all start from this.`,
-      'A heavier arrow is slower and drops more, but it is quieter, drifts less and penetrates better.',
+      `A heavier arrow is slower and drops more, but it ${build.gameClass === 'none' ? 'is quieter and drifts less' : 'is quieter, drifts less and penetrates better'}.`,
       build.weighedGr
         ? `This is your weighed total${carried ? ', moved by the parts changed since' : ''}. The parts add up to ${sum}.`
         : 'This is the sum of the parts. Glue adds a little, so weigh a finished arrow if you can.',
@@ -112,7 +112,7 @@ export function explainFoc({ build, balance }: Analysis, units: Units): Explanat
     title: 'Front of centre (FOC)',
     paragraphs: [
       `The arrow balances ${point} from the nock groove, for an FOC of ${show.percent(balance.foc)}. For ${aimName(build)}, aim for ${bandText('percent', min, max, units)}.`,
-      'Weight up front gives the fletching more leverage, so the arrow straightens sooner and steers a broadhead better. It also costs speed and needs a stiffer shaft.',
+      `Weight up front gives the fletching more leverage, so the arrow straightens sooner${build.gameClass === 'none' ? '' : ' and steers a broadhead better'}. It also costs speed and needs a stiffer shaft.`,
       balance.estimated &&
         'This is estimated from the parts. To measure it, balance the finished arrow on an edge and enter the distance from the nock groove.',
     ],

@@ -5,7 +5,8 @@ import { kineticEnergy, momentum } from '../ballistics/energy';
 import { GAME_LIMITS } from '../range/game';
 import { formatters, type Units } from '../units';
 import { explanation, step, type Explanation } from './explanation';
-import { bandText, aimName, spineRangeText } from './words';
+import { acceptedSpineText, spineText } from './spine-words';
+import { bandText, aimName } from './words';
 
 export interface ScoreLine {
   factor: ScoreFactor;
@@ -22,8 +23,8 @@ function reasonFor({ factor, fit }: ScorePart, analysis: Analysis, units: Units)
   const range = show.distance(build.maxRangeYd);
   if (factor === 'spine') {
     const atEdge = spine.verdict === 'ok' && fit < 1 ? ', close to leaving that range' : '';
-    return spine.consensus
-      ? `${build.shaftSpine} against ${spineRangeText(spine.consensus)}${atEdge}`
+    return spine.range
+      ? `${spineText(build)} against ${acceptedSpineText(spine)}${atEdge}`
       : 'no chart to check it against';
   }
   if (factor === 'foc') {
@@ -69,7 +70,7 @@ export function explainScore(analysis: Analysis, units: Units): Explanation {
     paragraphs: [
       `This build scores ${Math.round(score.total)} out of 100, weighted for ${aimName(build)}.`,
       ...losses,
-      'The score compares builds for your goal. It is not a safety check: a warning stands whatever the score.',
+      'The score compares builds made for one purpose. It is not a safety check: a warning stands whatever the score.',
     ],
     formula: [
       'score = Σ (points on offer × fit)',

@@ -1,13 +1,20 @@
 import type { Analysis } from '../analysis/analyze';
-import { shaftSizeText } from '../input/shaft';
+import { centreCutOf } from '../spine/consensus';
 import type { Writer } from './finding-words';
-import { spineRangeText } from './words';
+import { acceptedSpineText, idealSpineText, spineText } from './spine-words';
 
 function against({ build, spine }: Analysis): string {
-  const range = spine.consensus
-    ? spineRangeText(spine.consensus)
-    : `no weaker than ${spine.weakerThanLast}`;
-  return `This shaft is a ${shaftSizeText(build)}, and the charts ask for ${range}.`;
+  const unit = spine.wood ? '' : build.sizeCode ? ` (${spine.deflection} spine)` : ' spine';
+  const shaft = `This shaft is ${spineText(build)}${unit}`;
+  if (!spine.range)
+    return `${shaft}, and the charts already ask for ${spine.weakerThanLast} or stiffer where they end.`;
+  const asker = spine.wood ? 'this setup calls' : 'the charts ask';
+  return `${shaft}, and ${asker} for ${acceptedSpineText(spine)}.`;
+}
+
+function stiffening({ bow }: Analysis): string {
+  if (bow.type === 'compound') return 'take a turn off the limbs';
+  return centreCutOf(bow) === 'past' ? 'stiffen the plunger' : 'build out the side plate';
 }
 
 /** The words for findings about a shaft's stiffness. */
@@ -18,18 +25,19 @@ export const SPINE_WRITERS = {
   }),
   'slightly-weak': (analysis) => ({
     sentence: 'The shaft is a little weak, so tune it.',
-    text: `${against(analysis)} Shoot a bare shaft beside fletched ones. If it shows weak, fit a lighter point or ${analysis.bow.type === 'compound' ? 'take a turn off the limbs' : 'stiffen the plunger or build out the side plate'}, or go a size stiffer.`,
+    text: `${against(analysis)} Shoot a bare shaft beside fletched ones. If it shows weak, fit a lighter point, ${stiffening(analysis)}, or go a size stiffer.`,
   }),
-  'unknown-spine': ({ build }) => ({
+  'unknown-spine': (analysis) => ({
     sentence: 'We cannot tell whether this shaft is stiff enough.',
-    text:
-      build.shaftMaterial === 'wood'
-        ? 'Enter the shaft’s rating in pounds, such as 50–55#, or consult a technician.'
+    text: analysis.spine.wood
+      ? `Enter the shaft’s rating in pounds, or consult a technician. This setup calls for ${acceptedSpineText(analysis.spine)}, ideally ${idealSpineText(analysis.spine)}.`
+      : analysis.spine.weakerThanLast
+        ? `${against(analysis)} Go stiffer, and consult a technician.`
         : 'No maker’s spine chart covers this setup: consult a technician.',
   }),
   'stiff-spine': (analysis) => ({
-    sentence: 'The shaft is too stiff to tune easily.',
-    text: `${against(analysis)} Try a heavier point, a longer shaft or a weaker size. A stiff shaft is safe, but ${analysis.bow.type === 'compound' ? 'less forgiving' : 'off the fingers it flies to one side'}.`,
+    sentence: 'The shaft is stiff for this bow.',
+    text: `${against(analysis)} Try a heavier point, a longer shaft or a weaker size. A stiff shaft is safe, but ${analysis.bow.type === 'compound' ? 'can be harder to tune' : 'off the fingers it flies to one side'}.`,
   }),
   'stiff-note': (analysis) => ({
     sentence: 'The shaft is stiffer than the charts ask.',

@@ -1,6 +1,6 @@
 import type { Analysis } from '../analysis/analyze';
 import { aimOf, focBand, gppBand, type Band } from '../analysis/bands';
-import { ROUNDING } from '../analysis/findings';
+import { FINDING_STATUS, ROUNDING, type FindingCode } from '../analysis/findings';
 import { MIN_GPP } from '../arrow/safety';
 import { GAME_LIMITS, neededSpeedFps } from '../range/game';
 import type { SpineVerdict } from '../spine/consensus';
@@ -12,7 +12,8 @@ import type { Explanation } from './explanation';
 import { explainScore } from './score';
 import { explainSpeed } from './speed';
 import { explainSpine } from './spine';
-import { bandText, formatRounded, spineRangeText } from './words';
+import { acceptedSpineText, idealSpineText, spineText } from './spine-words';
+import { bandText, formatRounded } from './words';
 
 const EXPLAINERS = {
   spine: explainSpine,
@@ -66,32 +67,65 @@ const SPINE_VERDICT_LABELS: Record<SpineVerdict, string> = {
   stiff: 'Stiff',
   unknown: 'Unknown',
 };
-const SPINE_TONES = { ok: 'good', weak: 'danger', stiff: 'caution', unknown: 'caution' } as const;
 
-function spineTile({ build, spine: { verdict, consensus, weakerThanLast } }: Analysis): Tile {
-  const value = build.shaftSpine ?? 0;
-  const [min, max] = consensus ? [ladderStep(consensus.min), ladderStep(consensus.max)] : [0, 0];
+/** A tile warns only where a finding does, and as strongly. */
+function warningOf({ findings }: Analysis, codes: FindingCode[]): Tile['tone'] | undefined {
+  const found = findings.find((code) => codes.includes(code));
+  return found && (FINDING_STATUS[found] === 'unsafe' ? 'danger' : 'caution');
+}
+
+const SPINE_WARNINGS: FindingCode[] = [
+  'wood-on-compound',
+  'weak-spine',
+  'slightly-weak',
+  'unknown-spine',
+  'stiff-spine',
+];
+
+function spineNote({ build, spine, findings }: Analysis): string {
+  if (findings.includes('wood-on-compound')) return 'No wood shaft suits a compound';
+  if (!spine.range) {
+    return `Insufficient data – consult technician${spine.weakerThanLast ? '. Too weak even where the charts end' : ''}`;
+  }
+  const own = build.sizeCode ? `${spineText(build)} (${spine.deflection})` : spineText(build);
+  return `${own}; ${spine.wood ? 'needs' : 'charts say'} ${acceptedSpineText(spine)}, ideal ${idealSpineText(spine)}`;
+}
+
+function spineTile(analysis: Analysis): Tile {
+  const { verdict, range, deflection } = analysis.spine;
+  const [min, max] = range ? [ladderStep(range.min), ladderStep(range.max)] : [0, 0];
   return {
     id: 'spine',
     label: 'Spine',
     text: SPINE_VERDICT_LABELS[verdict],
     unit: '',
-    note: consensus
-      ? `${value}; charts say ${spineRangeText(consensus)}`
-      : `Insufficient data – consult technician${weakerThanLast ? '. Too weak even where the charts end' : ''}`,
+    note: spineNote(analysis),
     estimated: false,
-    tone: weakerThanLast ? 'danger' : SPINE_TONES[verdict],
+    tone: warningOf(analysis, SPINE_WARNINGS) ?? (verdict === 'ok' ? 'good' : 'neutral'),
     gauge:
-      consensus &&
-      gaugeOf(
-        ladderStep(value),
-        { min: min - 2, max: max + 2 },
-        { min: min - 0.1, max: max + 0.1 },
-      ),
-    value,
+      range && deflection
+        ? gaugeOf(
+            ladderStep(deflection),
+            { min: min - 2, max: max + 2 },
+            { min: min - 0.1, max: max + 0.1 },
+          )
+        : null,
+    value: deflection ?? 0,
     quantity: 'spine',
   };
 }
+
+const ENERGY_WARNINGS: FindingCode[] = ['fails-game', 'too-close'];
+const WEIGHT_WARNINGS: FindingCode[] = ['too-light', 'light-for-traditional'];
+
+/** What can make a tile warn when its figure is under its band. */
+const LOW_WARNINGS: Partial<Record<TileId, FindingCode[]>> = {
+  foc: ['tail-heavy'],
+  gpp: WEIGHT_WARNINGS,
+  weight: WEIGHT_WARNINGS,
+  ke: ENERGY_WARNINGS,
+  momentum: ENERGY_WARNINGS,
+};
 
 const GOOD_SCORE = 80;
 
@@ -123,7 +157,9 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
       unit: unitLabel(quantity, units),
       note,
       estimated: false,
-      tone: !good ? 'neutral' : low || high ? 'caution' : 'good',
+      tone:
+        (low && warningOf(analysis, LOW_WARNINGS[id] ?? [])) ||
+        (good && !low && !high ? 'good' : 'neutral'),
       gauge: gaugeOf(value, { min, max }, good),
       value,
       quantity,
@@ -145,6 +181,7 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
   const speedNote = speed.uncertaintyFps
     ? `${speed.source === 'fitted' ? 'Fitted, ' : ''}±${format('speed', speed.uncertaintyFps, units)}`
     : 'From your chronograph';
+  const upToCap = build.speedCapFps ? { min: 0, max: build.speedCapFps } : undefined;
   const score = Math.round(analysis.score.total);
   const scoreTone = score >= GOOD_SCORE && analysis.status === 'good' ? 'good' : 'neutral';
 
@@ -169,8 +206,12 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
       ['speed', 'Speed', 'speed'],
       speed.fps,
       [100, bow.type === 'compound' ? 350 : 250],
-      from(game && neededSpeedFps(totalGr, game)),
-      { ...fromSpeed, note: speedNote, tone: 'neutral' },
+      game ? from(neededSpeedFps(totalGr, game)) : upToCap,
+      {
+        ...fromSpeed,
+        note: speedNote,
+        tone: warningOf(analysis, ['odd-reading', 'over-speed-cap']) ?? 'neutral',
+      },
     ),
     tile(['ke', 'Kinetic energy', 'energy'], analysis.ke, [0, 110], from(limits?.minKe), fromSpeed),
     tile(
