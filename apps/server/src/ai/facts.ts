@@ -1,7 +1,8 @@
 import {
+  aimName,
+  chipLabel,
   formatters,
   GAME_NAMES,
-  GOAL_NAMES,
   partsList,
   rangeLimitText,
   resultTiles,
@@ -20,14 +21,19 @@ export function archerFacts(bow: Bow, hunt: Hunt, units: Units): object {
       ratedSpeed: bow.iboFps && show.speed(bow.iboFps),
     },
     use: GAME_NAMES[hunt.gameClass],
-    goal: GOAL_NAMES[hunt.goal],
+    goal: aimName(hunt),
     longestShotWanted: show.distance(hunt.maxRangeYd),
+    ...(hunt.gameClass === 'none' && {
+      speedCap: hunt.speedCapFps && show.speed(hunt.speedCapFps),
+      diameterLimit: hunt.diameterLimitIn && show.diameter(hunt.diameterLimitIn),
+    }),
   };
 }
 
 export function arrowFacts(analysis: Analysis, names: PartNames | undefined, units: Units): object {
   const { build, advised } = analysis;
   return {
+    status: chipLabel(analysis),
     parts: partsList(build, names, units),
     outerDiameter: formatters(units).diameter(build.odIn),
     results: resultTiles(analysis, units).map(

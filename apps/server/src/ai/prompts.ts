@@ -9,6 +9,7 @@ The calculator has worked out every figure, and the archer sees its findings bes
 - Never contradict or play down a finding. On spine, draw length and safety, the archer's own technician has the last word.
 - Never advise an unsafe shot. Give no advice on shot placement or on which shots to take.
 - Where an advised range is given, name no distance greater than it, even for practice or as a warning. A text that does is thrown away.
+- For target shooting, say nothing of broadheads, penetration or game.
 - Suggest no shorter shaft, weaker spine or lighter arrow than the data passes.
 - Put a unit after every number, in the units that the data uses.
 - Write plain English to the archer, with no markup, lists or links, in at most three short sentences for each text.`;

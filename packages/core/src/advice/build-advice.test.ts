@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { BOW, BUILD } from '../../test/build-cases';
 import { analyzeBuild } from '../analysis/analyze';
+import { shaftById, shaftFields } from '../catalogue/shafts';
 import { BOW_TYPES, GAME_CLASSES, GOALS, SHAFT_MATERIALS } from '../types';
 import { UNIT_SETTINGS } from '../units';
 import { builtInAdvice } from './build-advice';
@@ -32,6 +33,15 @@ describe('a plan', () => {
     const cut = textOf(advise('plan', { shaftLengthIn: 27.5 }), 'cut');
     expect(cut).toContain('no less than 28.25 in');
     expect(cut).not.toContain('27.5');
+  });
+
+  test('lists no parts that cannot be put together', () => {
+    const axis = { ...shaftFields(shaftById('easton-5mm-axis-300')), nockGr: 7 };
+    expect(idsOf(advise('plan', axis))).toContain('parts');
+    const partNames = { nockGr: 'Easton 4MM G Nock' };
+    expect(idsOf(advise('plan', axis, { partNames }))).toEqual(['change']);
+    const bow = { ...BOW, drawWeightLb: 55 };
+    expect(idsOf(advise('plan', { ...axis, shaftLengthIn: 33 }, { bow }))).toEqual(['change']);
   });
 
   test('names a part only as the catalogue does', () => {
@@ -110,4 +120,54 @@ test('the room that an insight finds in the spine is really there', () => {
   });
   fc.assert(property, { seed: 4, numRuns: 1000 });
   expect(claims).toBeGreaterThan(50);
+});
+
+describe('advice in the archer’s own words', () => {
+  const OLYMPIC = { type: 'recurve', drawWeightLb: 36, drawLengthIn: 28 };
+  const TARGET = { gameClass: 'none', discipline: 'outdoor', shaftLengthIn: 27.5, shaftGpi: 6 };
+
+  test.each(['sanity', 'plan'])('a target %s has no word of hunting', (kind) => {
+    const partNames = { pointGr: 'Generic point or broadhead' };
+    const builds = [
+      { shaftSpine: 250, goal: 'penetration' },
+      { shaftSpine: 340, pointGr: 20, insertGr: 0, shaftGpi: 12 },
+    ];
+    for (const build of builds) {
+      const advice = advise(kind, { ...build, gameClass: 'none', head: 'fixed' }, { partNames });
+      expect(idsOf(advice)).toContain('range');
+      expect(JSON.stringify(advice)).not.toMatch(/broadhead|blade|penetrat|lethal|momentum/i);
+    }
+  });
+
+  test('a slightly weak shaft is tuned by what the bow has, and still built', () => {
+    const plan = advise('plan', { ...TARGET, shaftSpine: 720 }, { bow: OLYMPIC });
+    expect(textOf(plan, 'tune-weak')).toMatch(/lands to the right.*stiffen the plunger/);
+    expect(idsOf(plan)).toContain('cut');
+    expect(idsOf(plan)).not.toContain('technician');
+    const shelf = { ...OLYMPIC, drawWeightLb: 46, centreCut: 'centre' };
+    const offShelf = advise('plan', { ...TARGET, shaftSpine: 720 }, { bow: shelf });
+    expect(textOf(offShelf, 'tune-weak')).toContain('side plate');
+  });
+
+  test('a close-range arrow is for broadside shots, and does not pass on energy', () => {
+    const bow = { type: 'recurve', drawWeightLb: 45, drawLengthIn: 28, centreCut: 'centre' };
+    const build = { shaftSpine: 500, shaftGpi: 8.1, shaftLengthIn: 29.5, pointGr: 145 };
+    const advice = advise('sanity', { ...build, head: 'fixed', maxRangeYd: 20 }, { bow });
+    expect(textOf(advice, 'range')).toContain('broadside');
+    expect(advice.passes.map(({ title }) => title)).not.toContain('Energy');
+  });
+
+  test.each([
+    [{ shaftMaterial: 'wood', woodSpineLb: 52.5 }, 'Wood, 50–55#', '50–55#', 'grain'],
+    [{ shaftMaterial: 'aluminium', sizeCode: 2018 }, 'Aluminium, 2018', '2018', 'bend'],
+  ])('%j is named as it is sold', (shaft, name, size, flaw) => {
+    const bow = { type: 'longbow', drawWeightLb: 50, drawLengthIn: 28 };
+    const build = { ...shaft, shaftSpine: undefined, shaftGpi: 11, pointGr: 125 };
+    expect(advise('plan', build, { bow }).steps.find(({ parts }) => parts).parts[0].name).toBe(
+      name,
+    );
+    const sanity = advise('sanity', build, { bow });
+    expect(sanity.passes[0].text).toContain(`Your ${size} is within`);
+    expect(textOf(sanity, 'inspect')).toContain(flaw);
+  });
 });

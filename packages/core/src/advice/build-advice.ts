@@ -1,10 +1,13 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
+import type { FindingCode } from '../analysis/findings';
 import { describeFindings } from '../explain/findings';
 import { tuningInsights } from './insights';
 import { checkSteps, isUnfitToShoot, remedySteps } from './next-steps';
 import { passedChecks } from './passes';
 import { partsStep, workSteps } from './plan';
 import type { BuildAdvice, BuildAdviceKind, BuildAdviceRequest } from './types';
+
+const UNBUILDABLE: FindingCode[] = ['misfit-parts', 'over-stock-length'];
 
 /** A request's part names come beside its build or inside it. */
 export function analyzeRequest({ bow, build, sight, partNames }: BuildAdviceRequest): Analysis {
@@ -25,6 +28,8 @@ export function builtInAdvice(kind: BuildAdviceKind, request: BuildAdviceRequest
   };
   if (isUnfitToShoot(analysis)) return advice;
   if (kind === 'plan') {
+    // A list of parts that do not go together would send the archer out to buy them.
+    if (analysis.findings.some((code) => UNBUILDABLE.includes(code))) return advice;
     advice.steps.push(
       partsStep(analysis, analysis.build.partNames, units),
       ...workSteps(analysis, units),

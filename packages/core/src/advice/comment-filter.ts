@@ -23,6 +23,8 @@ const NOT_ON_A_HUNT = [
   /\bas far as you\b/,
 ];
 
+const NOT_FOR_TARGET = [/\b(?:broadhead|penetrat|lethal)/];
+
 /** Whether a model may add to the core's word. Beside a failing verdict it could only blur it. */
 export function takesComments(analysis: Analysis): boolean {
   return !isUnfitToShoot(analysis) && analysis.advised?.yd !== null;
@@ -42,15 +44,15 @@ function isShortCut(mention: Mention, { bow, build, balance }: Analysis): boolea
   );
 }
 
-function isWeakSpine(mention: Mention, { build, spine }: Analysis): boolean {
-  return asSpine(mention) > (spine.consensus?.max ?? build.shaftSpine ?? 0);
+function isWeakSpine(mention: Mention, { spine }: Analysis): boolean {
+  return asSpine(mention) > (spine.range?.max ?? spine.deflection ?? 0);
 }
 
 /** Whether a model's text may be shown beside this build. When in doubt, it may not. */
 export function isShowableComment(text: string, analysis: Analysis, units: Units): boolean {
   if (!takesComments(analysis)) return false;
   const plain = plainWords(text);
-  const banned = analysis.advised ? [...NEVER_SHOWN, ...NOT_ON_A_HUNT] : NEVER_SHOWN;
+  const banned = [...NEVER_SHOWN, ...(analysis.advised ? NOT_ON_A_HUNT : NOT_FOR_TARGET)];
   if (plain.trim() === '' || banned.some((pattern) => pattern.test(plain))) return false;
   const advisedYd = analysis.advised?.yd ?? Infinity;
   return !numbersIn(plain).some(

@@ -24,12 +24,14 @@ function withHeavierPoint({ build }: Analysis): Build | undefined {
   return point && changeParts(build, { pointGr: point.weightGr });
 }
 
-/** Stricter than the verdict: we invite no change that leaves a shaft weaker than the charts' median. */
+/** Stricter than the verdict: we invite no change that leaves a shaft weaker than the range's middle. */
 function hasRoom(bow: Bow, build: Build | undefined): boolean {
   if (!build || validateSetup({ bow, build }).length > 0) return false;
   const { spine, status } = analyzeBuild(bow, build);
-  if (!spine.consensus || status === 'unsafe') return false;
-  return ladderStep(build.shaftSpine!) <= spine.consensus.medianStep;
+  if (status === 'unsafe' || spine.verdict === 'unknown' || spine.verdict === 'weak') return false;
+  return spine.consensus
+    ? ladderStep(spine.deflection!) <= spine.consensus.medianStep
+    : spine.deflection! <= spine.ideal!;
 }
 
 function spineRoom(analysis: Analysis, units: Units): Remark | undefined {
@@ -47,7 +49,7 @@ function spineRoom(analysis: Analysis, units: Units): Remark | undefined {
     title: 'Room in the spine',
     text:
       changes.length > 0
-        ? `By the charts, this arrow could take ${changes.join(', or else ')}. Check any other change in the app first.`
+        ? `${spine.wood ? 'By the rule for wood' : 'By the charts'}, this arrow could take ${changes.join(', or else ')}. Check any other change in the app first.`
         : 'This arrow has little to spare. Before you add point weight or draw weight, check the change in the app: it may need a stiffer or heavier shaft.',
   };
 }
@@ -58,15 +60,25 @@ function heavierPoint(before: Analysis, units: Units): Remark | undefined {
   const after = analyzeBuild(before.bow, build);
   const show = formatters(units);
   const speed = formatChange('speed', after.speed.fps - before.speed.fps, units);
+  const momentum =
+    build.gameClass === 'none'
+      ? ''
+      : ` momentum from ${show.momentum(before.momentum)} to ${show.momentum(after.momentum)},`;
   return {
     title: `With a ${show.weight(build.pointGr)} point`,
-    text: `FOC would go from ${show.percent(before.balance.foc)} to ${show.percent(after.balance.foc)}, momentum from ${show.momentum(before.momentum)} to ${show.momentum(after.momentum)}, and speed would change by ${speed}. The shaft would act a little weaker, and you would need to sight in again.`,
+    text: `FOC would go from ${show.percent(before.balance.foc)} to ${show.percent(after.balance.foc)},${momentum} and speed would change by ${speed}. The shaft would act a little weaker, and you would need to sight in again.`,
   };
 }
 
 function broadheadFlight({ build, speed, balance }: Analysis, units: Units): Remark | undefined {
   if (build.gameClass === 'none') return undefined;
   const show = formatters(units);
+  if (build.head === 'mechanical') {
+    return {
+      title: 'Broadhead flight',
+      text: 'A mechanical head flies much like a field point, so it can hide a poor tune, and an arrow that arrives crooked penetrates less. Tune with a bare shaft all the same.',
+    };
+  }
   const isTouchy = speed.fps > TOUCHY_BROADHEAD_FPS || balance.foc < focBand('balanced').min;
   const figures = `At ${show.speed(speed.fps)} and ${show.percent(balance.foc)} FOC`;
   return {

@@ -1,7 +1,9 @@
 import { allParts, PART_FIELDS, type PartKind } from '../catalogue/parts';
 import { shaftOf } from '../catalogue/shafts';
 import { present } from '../explain/explanation';
-import type { Build, PartNames } from '../types';
+import { shaftSizeText } from '../input/shaft';
+import { materialOf } from '../spine/shaft';
+import type { Build, Head, PartNames } from '../types';
 import { formatters, type Units } from '../units';
 
 export interface PartLine {
@@ -32,6 +34,24 @@ export function catalogueNames(build: Build, names: PartNames = {}): PartNames {
   return known;
 }
 
+/** As the archer would ask for it: "Easton 5MM Axis 340", "340 spine" or "Wood, 50–55#". */
+export function shaftName(build: Build): string | undefined {
+  const material = { carbon: undefined, aluminium: 'Aluminium', wood: 'Wood' }[materialOf(build)];
+  return (
+    shaftOf(build)?.name ?? (present([material, shaftSizeText(build)]).join(', ') || undefined)
+  );
+}
+
+const HEAD_NAMES: Record<Head, string> = {
+  fixed: 'fixed-blade head',
+  mechanical: 'mechanical head',
+};
+
+/** What is on the front, as it reads inside a sentence. */
+export function pointName({ gameClass, head }: Build): string {
+  return gameClass !== 'none' && head ? HEAD_NAMES[head] : 'point';
+}
+
 /** What goes into one arrow. */
 export function partsList(build: Build, names: PartNames | undefined, units: Units): PartLine[] {
   const show = formatters(units);
@@ -39,17 +59,20 @@ export function partsList(build: Build, names: PartNames | undefined, units: Uni
   const shaft = {
     label: 'Shaft',
     text: `${show.arrowLength(build.shaftLengthIn)} at ${show.gpi(build.shaftGpi)}`,
-    name:
-      shaftOf(build)?.name ??
-      (build.shaftMaterial === 'wood' ? 'Wood' : `${build.shaftSpine} spine`),
+    name: shaftName(build),
   };
+  const point = pointName(build);
+  const labels = { ...PART_LABELS, point: point[0]!.toUpperCase() + point.slice(1) };
   const parts = PART_KINDS.map((kind) => {
     const field = PART_FIELDS[kind];
     const count = kind === 'fletching' ? build.fletchCount : 1;
     const weightGr = build[field];
     if (!weightGr || !count) return undefined;
     const text = `${count > 1 ? `${count} × ` : ''}${show.weight(weightGr)}`;
-    return { label: PART_LABELS[kind], text, name: known[field] };
+    // A part that is sold for both uses has both in its name.
+    const name =
+      build.gameClass === 'none' ? known[field]?.replace(' or broadhead', '') : known[field];
+    return { label: labels[kind], text, name };
   });
   return [shaft, ...present(parts)];
 }

@@ -1,8 +1,9 @@
 import type { Analysis } from '../analysis/analyze';
 import type { FindingCode } from '../analysis/findings';
-import { isShortShaft } from '../arrow/safety';
+import { isHeadNearHand, isShortShaft } from '../arrow/safety';
 import { present } from '../explain/explanation';
-import { GAME_NAMES, GOAL_NAMES, spineRangeText } from '../explain/words';
+import { acceptedSpineText, spineText } from '../explain/spine-words';
+import { aimName, GAME_NAMES, listed } from '../explain/words';
 import { formatters, type Units } from '../units';
 import type { Remark } from './types';
 
@@ -11,27 +12,31 @@ export function passedChecks(analysis: Analysis, units: Units): Remark[] {
   const { bow, build, spine, gpp, balance, lethal, findings } = analysis;
   const show = formatters(units);
   const lacks = (...codes: FindingCode[]) => !codes.some((code) => findings.includes(code));
+  const confirmed = present([
+    isShortShaft(bow, build) && 'it reaches past the rest',
+    isHeadNearHand(bow, build) && 'the broadhead clears your hand',
+  ]);
   return present([
     spine.verdict === 'ok' && {
       title: 'Spine',
-      text: `A ${build.shaftSpine} is within the charts’ ${spineRangeText(spine.consensus!)}.`,
+      text: `Your ${spineText(build)} is within the ${acceptedSpineText(spine)} that ${spine.wood ? 'suits this bow' : 'the charts give'}.`,
     },
     lacks('light-for-traditional') && {
       title: 'Weight',
       text: `At ${show.gpp(gpp)} it is heavy enough for the bow.`,
     },
-    {
+    lacks('over-stock-length') && {
       title: 'Length',
-      text: isShortShaft(bow, build)
-        ? 'You confirmed that it reaches past the rest.'
+      text: confirmed.length
+        ? `You confirmed that ${listed(confirmed)}.`
         : `${show.arrowLength(build.shaftLengthIn)} is long enough for a draw of ${show.arrowLength(bow.drawLengthIn)}.`,
     },
     lacks('tail-heavy', 'foc-off-goal') && {
       title: 'Balance',
-      text: `${show.percent(balance.foc)} FOC suits ${GOAL_NAMES[build.goal]}.`,
+      text: `${show.percent(balance.foc)} FOC suits ${aimName(build)}.`,
     },
     lethal !== null &&
-      lacks('fails-game', 'too-close', 'short-of-range') && {
+      lacks('fails-game', 'too-close', 'close-range', 'short-of-range') && {
         title: 'Energy',
         text: `It meets the thresholds for ${GAME_NAMES[build.gameClass]} throughout the advised range.`,
       },

@@ -5,16 +5,19 @@ import { shortestSuggestedShaftIn } from '../arrow/safety';
 import { partsWeightGr } from '../arrow/weight';
 import { present } from '../explain/explanation';
 import { formatRounded } from '../explain/words';
+import { materialOf } from '../spine/shaft';
+import type { Build, PartNames } from '../types';
 import { formatters, type Units } from '../units';
 import { chronographStep, rangeStep } from './next-steps';
 import { partsList } from './parts-list';
-import type { PartNames } from '../types';
 import type { AdviceStep } from './types';
 
 /** Our judgement of how closely a set should match, and of where each test reads best. */
 const MATCHED_SET_GR = 5;
 const PAPER_YD = 2;
 const TUNING_YD = { first: 10, last: 20 };
+
+const hasInsert = ({ insertGr, outsertGr }: Build): boolean => insertGr > 0 || !!outsertGr;
 
 export function partsStep(
   { build }: Analysis,
@@ -24,7 +27,7 @@ export function partsStep(
   return {
     id: 'parts',
     title: 'Gather the parts',
-    text: 'These make one arrow. Buy nocks and inserts in the shaft’s own size, and a spare shaft to shoot bare.',
+    text: `These make one arrow. Buy nocks and ${hasInsert(build) ? 'inserts' : 'points'} in the shaft’s own size, and a spare shaft to shoot bare.`,
     parts: partsList(build, names, units),
   };
 }
@@ -44,7 +47,7 @@ function cutStep({ bow, build }: Analysis, units: Units): AdviceStep {
     carbon: 'Use a high-speed arrow saw, never a pipe cutter, with a dust mask and eye protection.',
     aluminium: 'Use an arrow saw, with eye protection, and deburr the end.',
     wood: 'Use a fine saw, and leave enough for the point’s taper.',
-  }[build.shaftMaterial ?? 'carbon'];
+  }[materialOf(build)];
   return {
     id: 'cut',
     title: 'Cut and square the shafts',
@@ -53,9 +56,9 @@ function cutStep({ bow, build }: Analysis, units: Units): AdviceStep {
 }
 
 function glueStep({ build }: Analysis): AdviceStep {
-  const hasSeat = build.insertGr > 0 || !!build.outsertGr;
+  const hasSeat = hasInsert(build);
   const method =
-    build.shaftMaterial === 'wood'
+    materialOf(build) === 'wood'
       ? 'Seal the shafts, cut the tapers, and glue each point on straight.'
       : `Clean inside each shaft and let it dry. Use the glue that the shaft’s maker names, and seat each ${hasSeat ? 'insert' : 'point'} fully.`;
   return {
@@ -82,7 +85,8 @@ function weighStep({ build }: Analysis, units: Units): AdviceStep {
   };
 }
 
-function tuningSteps({ bow, advised }: Analysis, units: Units): AdviceStep[] {
+function tuningSteps({ bow, build }: Analysis, units: Units): AdviceStep[] {
+  const hunting = build.gameClass !== 'none';
   const show = formatters(units);
   const compound = bow.type === 'compound';
   const [first, last] = [TUNING_YD.first, TUNING_YD.last].map((yd) => show.distance(yd, 0));
@@ -99,16 +103,16 @@ function tuningSteps({ bow, advised }: Analysis, units: Units): AdviceStep[] {
     {
       id: 'bare-shaft',
       title: 'Bare-shaft tune',
-      text: `With field points only, shoot the bare shaft beside fletched arrows from ${first}, and from ${last} once they are close. If it hits high, raise the nocking point; if low, lower it. ${
+      text: `${hunting ? 'With field points only, shoot' : 'Shoot'} the bare shaft beside fletched arrows from ${first}, and from ${last} once they are close. If it hits high, raise the nocking point; if low, lower it. ${
         compound
           ? 'If it hits to one side, check your grip, then move the rest a hair at a time.'
           : 'For a right-handed archer, left is stiff and right is weak; reverse that if left-handed.'
-      } Never put a broadhead on a bare shaft.`,
+      }${hunting ? ' Never put a broadhead on a bare shaft.' : ''}`,
     },
-    advised && {
+    hunting && {
       id: 'broadhead',
       title: 'Broadhead tune',
-      text: `Fit broadheads of the field points’ weight with a wrench, and spin-test each. Check that the blades clear the bow and your hand at full draw. Shoot both at a broadhead target from ${last}, and make tiny changes to the ${compound ? 'rest' : 'nocking point or point weight'} until they group together.`,
+      text: `Fit broadheads of the field points’ weight with a wrench, and spin-test each. Check that the blades clear the bow and your hand at full draw. Shoot ${build.head === 'mechanical' ? 'the maker’s practice head and a field point' : 'both'} at a broadhead target from ${last}, and make tiny changes to the ${compound ? 'rest' : 'nocking point or point weight'} until they group together.`,
     },
   ]);
 }

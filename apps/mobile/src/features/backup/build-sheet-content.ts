@@ -1,18 +1,21 @@
 import {
+  aimName,
   analyzeBuild,
+  chipLabel,
   describeFindings,
   isCurrentReading,
   FIELDS,
   format,
   formatters,
   GAME_NAMES,
-  GOAL_NAMES,
+  materialOf,
+  pointName,
   present,
   rangeLimitText,
   resultTiles,
   shaftOf,
+  shaftSizeText,
   spineVotes,
-  STATUS_LABELS,
   verdictSentence,
   withUnit,
   type Analysis,
@@ -49,13 +52,13 @@ function figures<Name extends FieldName>(
   record: Partial<Record<Name, number>>,
   names: Name[],
   units: Units,
-  noteOf: (name: Name) => string | false | undefined,
+  noteOf?: (name: Name) => string | false | undefined,
 ): Line[] {
   return names.flatMap((name) => {
     const { label, quantity } = FIELDS[name];
     const value = record[name];
     if (value === undefined) return [];
-    return [{ label, value: format(quantity, value, units), note: noteOf(name) || undefined }];
+    return [{ label, value: format(quantity, value, units), note: noteOf?.(name) || undefined }];
   });
 }
 
@@ -71,6 +74,12 @@ function bowSection(bow: BowRecord, units: Units): Section {
         units,
         (name) => name === 'drawWeightLb' && bow.markedAt28 && 'As marked on the limbs, at 28 in',
       ),
+      ...present([
+        bow.ratedAt && {
+          label: 'Rated at',
+          value: `${show.drawWeight(bow.ratedAt.drawWeightLb)}, ${show.arrowLength(bow.ratedAt.drawLengthIn)}`,
+        },
+      ]),
       ...(bow.chronograph ?? []).map((reading) => ({
         label: reading.fitted ? 'Fitted to marks' : 'Chronograph',
         value: `${show.speed(reading.speedFps)} at ${show.weight(reading.totalGr)}`,
@@ -86,11 +95,15 @@ function arrowSection(build: BuildRecord, units: Units): Section {
   return {
     title: 'Arrow',
     lines: [
-      { label: 'Shaft', value: build.shaftMaterial ?? 'carbon', note: shaft?.name },
+      {
+        label: 'Shaft',
+        value: present([materialOf(build), shaftSizeText(build)]).join(', '),
+        note: shaft?.name,
+      },
       ...figures(
         build,
         [
-          ...(['shaftSpine', 'shaftGpi', 'shaftLengthIn', 'odIn', 'idIn'] as const),
+          ...(['shaftGpi', 'shaftLengthIn', 'odIn', 'idIn'] as const),
           ...(['pointGr', 'insertGr', 'outsertGr', 'nockGr', 'wrapGr'] as const),
           ...(['fletchCount', 'fletchGrEach', 'balancePointIn', 'weighedGr'] as const),
         ],
@@ -125,9 +138,12 @@ function resultSections(analysis: Analysis, units: Units): Section[] {
     value: tile.unit ? withUnit(tile.quantity, tile.text, units) : tile.text,
     note: present([tile.estimated && 'Estimated', tile.note]).join('. '),
   }));
+  const target = build.gameClass === 'none';
   const use = present<Line>([
     { label: 'For', value: GAME_NAMES[build.gameClass] },
-    { label: 'Goal', value: GOAL_NAMES[build.goal] },
+    { label: target && build.discipline ? 'Discipline' : 'Goal', value: aimName(build) },
+    !target && { label: 'Head', value: build.head ? pointName(build) : 'not stated' },
+    ...(target ? figures(build, ['speedCapFps', 'diameterLimitIn'], units) : []),
     { label: FIELDS.maxRangeYd.label, value: show.distance(build.maxRangeYd) },
     advised?.yd ? { label: 'Advised range', value: rangeLimitText(advised.yd, units) } : null,
   ]);
@@ -146,7 +162,7 @@ function resultSections(analysis: Analysis, units: Units): Section[] {
 export function sheetContent({ build, bow, sight }: BuildProps, units: Units): SheetContent {
   const analysis = analyzeBuild(bow, build, sight);
   return {
-    status: STATUS_LABELS[analysis.status],
+    status: chipLabel(analysis),
     verdict: verdictSentence(analysis, units),
     warnings: describeFindings(analysis, units),
     inputs: present([

@@ -1,4 +1,12 @@
-import { analyzeBuild, formatters, missingParts, present, shaftOf } from '@archery/core';
+import {
+  analyzeBuild,
+  formatters,
+  missingParts,
+  pointName,
+  present,
+  shaftName,
+  verdictFinding,
+} from '@archery/core';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { Text } from 'react-native-paper';
@@ -16,6 +24,7 @@ import { ArrowDrawing } from '../arrow-drawing';
 import { BuildMenu } from '../build-menu';
 import { Findings, Verdict } from '../verdict';
 import { withBuild, type BuildProps } from '../with-build';
+import { OfferedFix } from './offered-fix';
 import { ResultTiles } from './result-tiles';
 
 const TOOLS: { path: string; label: string; icon: IconName }[] = [
@@ -35,12 +44,13 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
   const [menuOpen, setMenuOpen] = useState(false);
   const analysis = analyzeBuild(bow, build, sight);
   const { foc, estimated } = analysis.balance;
+  const problem = verdictFinding(analysis);
   const missing = missingParts(build);
   const open = (path: string): void => router.push(`/builds/${build.id}/${path}`);
   const parts = present([
-    shaftOf(build)?.name ?? (build.shaftSpine !== undefined && `${build.shaftSpine} spine`),
+    shaftName(build),
     show.arrowLength(build.shaftLengthIn),
-    build.pointGr > 0 && `${show.weight(build.pointGr)} point`,
+    build.pointGr > 0 && `${show.weight(build.pointGr)} ${pointName(build)}`,
   ]);
 
   return (
@@ -59,6 +69,7 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
       }
     >
       <Verdict analysis={analysis} />
+      {problem && <OfferedFix build={build} bow={bow} sight={sight} problem={problem} />}
       <Panel>
         <Note>{parts.join(' · ')}</Note>
         <ArrowDrawing

@@ -1,4 +1,4 @@
-import { analyzeBuild, STATUS_LABELS } from '@archery/core';
+import { analyzeBuild, chipLabel } from '@archery/core';
 import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { bows } from '@/db/library';
@@ -21,7 +21,9 @@ export const BuildCard = memo(function BuildCard({ build, onMenu }: Props): Reac
   const bow = bows.useOne(build.bowId);
   const sight = sights.useOne(build.id);
   if (!bow) return null;
-  const { totalGr, balance, score, status } = analyzeBuild(bow, build, sight);
+  const analysis = analyzeBuild(bow, build, sight);
+  const { totalGr, balance, score, status } = analysis;
+  const chip = chipLabel(analysis);
   const figures: LabelledFigure[] = [
     {
       label:
@@ -41,7 +43,7 @@ export const BuildCard = memo(function BuildCard({ build, onMenu }: Props): Reac
     <Card
       title={build.name}
       subtitle={build.parentBuildId ? `${bow.name} · variant` : bow.name}
-      summary={[STATUS_LABELS[status], ...spoken].join(', ')}
+      summary={[chip, ...spoken].join(', ')}
       onPress={() => router.push(`/builds/${build.id}`)}
       action={{
         icon: 'dots-vertical',
@@ -50,7 +52,7 @@ export const BuildCard = memo(function BuildCard({ build, onMenu }: Props): Reac
       }}
     >
       <FigureRow figures={figures} />
-      <Tag tone={STATUS_TONES[status]} label={STATUS_LABELS[status]} />
+      <Tag tone={STATUS_TONES[status]} label={chip} />
     </Card>
   );
 });

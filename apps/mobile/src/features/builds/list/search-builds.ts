@@ -1,4 +1,4 @@
-import { shaftOf } from '@archery/core';
+import { shaftName } from '@archery/core';
 import type { BowRecord, BuildRecord } from '@/db/records';
 
 const plain = (text: string): string =>
@@ -17,7 +17,7 @@ export function searchBuilds(
   if (!words) return builds;
   return builds.filter((build) => {
     const text = plain(
-      [build.name, bows.get(build.bowId)?.name, shaftOf(build)?.name, build.notes].join(' '),
+      [build.name, bows.get(build.bowId)?.name, shaftName(build), build.notes].join(' '),
     );
     return words.every((word) => text.includes(word));
   });
