@@ -21,6 +21,7 @@ test('a newcomer gets every free result, and a reload keeps it', async ({ page }
   await checkScreen(page, 'bow-form');
   await press(page, 'Save and add an arrow');
 
+  await press(page, 'Mechanical', 'radio');
   await press(page, 'Find your shaft');
   await field(page, 'Search').fill('gold tip hunter xt');
   await checkScreen(page, 'shaft-picker');

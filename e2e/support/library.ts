@@ -23,6 +23,9 @@ export async function pickShaft(page, name) {
 /** From the Build Editor to Build Detail. The build is named after its shaft. */
 export async function addBuild(page, shaft = 'Easton 5MM Axis 300', texts = {}) {
   await pickShaft(page, shaft);
+  const heads = page.getByRole('radiogroup', { name: 'Broadhead' });
+  if ((await heads.isVisible()) && !(await heads.getByRole('radio', { checked: true }).count()))
+    await press(page, 'Mechanical', 'radio');
   await fill(page, { 'Shaft length (in)': '29', ...texts });
   await press(page, 'Save build');
   await expect(button(page, 'Edit build')).toBeVisible();

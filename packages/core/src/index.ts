@@ -35,6 +35,7 @@ export * from './catalogue/bows';
 export type { Match } from './catalogue/match';
 export * from './catalogue/parts';
 export * from './catalogue/shafts';
+export * from './catalogue/size-code';
 
 export * from './search/complete';
 export * from './search/fixes';

@@ -16,6 +16,7 @@ test('check 2: the stated bow and arrow weigh 419.5 gr and fly at the formula’
   await fill('Draw length (in)', '29');
   await fill('Rated speed (fps)', '340');
   await press('Save and add an arrow');
+  await press('Mechanical', 'radio');
   await fill('Shaft length (in)', ' 29 ');
   await fill('Spine', '.300');
   await fill('Shaft weight (gr/in)', '9,5');
@@ -105,6 +106,7 @@ test('a picked shaft fills in its figures, which stay editable', async () => {
   expect(screen.getByLabelText('Shaft weight (gr/in)')).toHaveDisplayValue('10.7');
   expect(screen.getByLabelText('Outer diameter (in)')).toHaveDisplayValue('0.275');
 
+  await press('Mechanical', 'radio');
   await press('Find nock');
   await fill('Search', 'lighted 20');
   await press(/^Generic lighted nock/);
@@ -119,6 +121,7 @@ test('a picked shaft fills in its figures, which stay editable', async () => {
 test('a bare shaft has a hint at each missing part, and is never green', async () => {
   await seed({ build: null });
   await launch('/builds/new');
+  await press('Mechanical', 'radio');
   await press('Bare shaft', 'checkbox');
   await fill('Shaft length (in)', '29');
   await fill('Spine', '300');

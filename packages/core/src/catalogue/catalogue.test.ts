@@ -1,9 +1,11 @@
 import { BUILD } from '../../test/build-cases';
 import { expectWithin } from '../../test/flight-cases';
+import { isSizeCode } from '../input/fields';
 import { validateBuild } from '../input/validate';
 import { searchBows } from './bows';
 import { allParts, partFit, searchParts } from './parts';
 import { allShafts, searchShafts, shaftById, shaftFields, shaftOf } from './shafts';
+import { sizeCodeFields } from './size-code';
 
 test.each([
   ['easton 5mm axis 340', 'Easton 5MM Axis 340'],
@@ -72,4 +74,24 @@ test.each([
   ['Elite Ritual 30 compound bow', searchBows, 'Elite Ritual 30'],
 ])('%s, as a shop or a phone writes it, is an exact match', (query, search, name) => {
   expect(search(query)[0]).toMatchObject({ item: { name }, exact: true });
+});
+
+test('a size code fills in Easton’s figures where they are listed, and else the tube’s', () => {
+  expect(sizeCodeFields(2016)).toMatchObject({ shaftGpi: 10.6, odIn: 0.312, assumed: ['idIn'] });
+  // 21/64 in, less two walls of 0.017 in.
+  expect(sizeCodeFields(2117)).toMatchObject({
+    odIn: 0.328,
+    idIn: 0.294,
+    assumed: ['odIn', 'idIn'],
+  });
+  for (let code = 1211; code <= 2720; code++) {
+    if (isSizeCode(code)) expect(validateBuild({ ...BUILD, ...sizeCodeFields(code) })).toEqual([]);
+  }
+});
+
+test('a target build is offered glue-in points and no broadhead', () => {
+  const names = (gameClass) => searchParts('point', '', { gameClass }).map(({ item }) => item.name);
+  expect(names('deer').join()).toMatch(/broadhead/);
+  expect(names('none').join()).not.toMatch(/broadhead/i);
+  expect(names('none')[0]).toBe('Generic glue-in point');
 });

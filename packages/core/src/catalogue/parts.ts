@@ -79,16 +79,30 @@ export function partFit({ kind, generic, fitsIdIn }: Part, shaft: Bore): PartFit
 }
 
 const FIT_ORDER: PartFit[] = ['fits', 'unknown', 'wrong-size'];
-const findParts = lazy(() => matcher(allParts(), ({ name, weightGr }) => `${name} ${weightGr} gr`));
+
+/** No broadheads, and the generic points glue in. */
+export const targetParts = lazy(() =>
+  allParts().flatMap((part) => {
+    if (part.kind !== 'point') return [part];
+    if (part.generic) return [{ ...part, name: 'Generic glue-in point' }];
+    return part.name.endsWith(' broadhead') ? [] : [part];
+  }),
+);
+
+const finder = (parts: () => Part[]) =>
+  lazy(() => matcher(parts(), ({ name, weightGr }) => `${name} ${weightGr} gr`));
+const findHuntingParts = finder(allParts);
+const findTargetParts = finder(targetParts);
 
 /** Parts of one kind, those that fit the shaft first. An empty query lists them all. */
 export function searchParts(
   kind: PartKind,
   query: string,
-  shaft: Bore = {},
+  build: Bore & Partial<Pick<Build, 'gameClass'>> = {},
 ): (Match<Part> & { fit: PartFit })[] {
-  return findParts()(query)
+  const find = build.gameClass === 'none' ? findTargetParts : findHuntingParts;
+  return find()(query)
     .filter(({ item }) => item.kind === kind)
-    .map((match) => ({ ...match, fit: partFit(match.item, shaft) }))
+    .map((match) => ({ ...match, fit: partFit(match.item, build) }))
     .sort((a, b) => FIT_ORDER.indexOf(a.fit) - FIT_ORDER.indexOf(b.fit));
 }

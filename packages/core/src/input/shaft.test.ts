@@ -31,6 +31,7 @@ test.each([
   [{ shaftMaterial: 'aluminium' }, 'build.sizeCode: A size code or a spine is required'],
   [{ woodSpineLb: 'stiff' }, 'build.woodSpineLb: Wood spine must be a number'],
   [{ sizeCode: 2199 }, 'build.sizeCode: 2199 is not a size code'],
+  [{ sizeCode: 2016, shaftSpine: 340 }, 'A 2016 has a spine of about 537, not 340'],
   [{ woodSpineLb: 55, sizeCode: 2117 }, 'not both'],
   [{ woodSpineLb: 55, shaftSpine: 500 }, 'in pounds or as deflection, not both'],
   [

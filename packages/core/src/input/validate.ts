@@ -1,4 +1,5 @@
 import { totalWeightGr } from '../arrow/weight';
+import { aluminiumSize } from '../spine/shaft';
 import type { Bow, Build, Hunt, Setup, Sight } from '../types';
 import { format, type Units } from '../units';
 import { FIELDS, rangeText, valueError } from './fields';
@@ -94,6 +95,9 @@ function bowRules(bow: Bow): Problem[] {
     : [];
 }
 
+/** Makers' figures for a size code lie within 8% of the plain tube's. */
+const SAME_SIZE_SHARE = 0.12;
+
 /** Wood may be unrated, and its spine is then unknown. */
 function sizeRules({ shaftMaterial, shaftSpine, woodSpineLb, sizeCode }: Build): Problem[] {
   if (woodSpineLb && sizeCode) {
@@ -110,6 +114,13 @@ function sizeRules({ shaftMaterial, shaftSpine, woodSpineLb, sizeCode }: Build):
   }
   if (woodSpineLb && shaftSpine) {
     return one('Give a wood shaft’s spine in pounds or as deflection, not both.', 'shaftSpine');
+  }
+  if (sizeCode && shaftSpine) {
+    const own = aluminiumSize(sizeCode).shaftSpine;
+    if (Math.abs(shaftSpine / own - 1) > SAME_SIZE_SHARE) {
+      const message = `A ${sizeCode} has a spine of about ${own}, not ${shaftSpine}. Give the one that is right.`;
+      return one(message, 'shaftSpine');
+    }
   }
   if (shaftSpine || woodSpineLb || sizeCode || shaftMaterial === 'wood') return [];
   return shaftMaterial === 'aluminium'

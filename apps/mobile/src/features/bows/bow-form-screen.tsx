@@ -1,4 +1,11 @@
-import { BOW_TYPES, bowSettings, formatters, type Problem, type Units } from '@archery/core';
+import {
+  BOW_TYPES,
+  bowSettings,
+  centreCutOf,
+  formatters,
+  type Problem,
+  type Units,
+} from '@archery/core';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useCallback, useState, type ReactElement } from 'react';
 import { bows } from '@/db/library';
@@ -12,15 +19,23 @@ import { Grid, Panel } from '@/ui/layout';
 import { NotFound } from '@/ui/not-found';
 import { goBack, Screen } from '@/ui/screen';
 import { BOW_TYPE_LABELS } from './bow-summary';
+import { CentreCutField } from './centre-cut-field';
 import { ChronographPanel } from './chronograph-panel';
+import { RatedAtFields } from './rated-at-fields';
 
 const TYPES = BOW_TYPES.map((value) => ({ value, label: BOW_TYPE_LABELS[value] }));
 
-/** The two answers can differ by several pounds, so neither is assumed. */
+/** Each answer moves the result by several pounds, so none is assumed. */
 function validate(bow: BowRecord, units: Units): Problem[] {
-  const unanswered = bow.type !== 'compound' && bow.markedAt28 === undefined;
-  const question = { field: 'markedAt28', message: 'Say where the draw weight was measured.' };
-  return [...bowProblems(bow, units), ...(unanswered ? [question] : [])];
+  const problems = bowProblems(bow, units);
+  if (bow.type !== 'compound' && bow.markedAt28 === undefined)
+    problems.push({ field: 'markedAt28', message: 'Say where the draw weight was measured.' });
+  if (bow.type === 'recurve' && !bow.centreCut)
+    problems.push({
+      field: 'centreCut',
+      message: 'Say whether it is shot off a rest or the shelf.',
+    });
+  return problems;
 }
 
 function toStore(bow: BowRecord): BowRecord {
@@ -35,7 +50,7 @@ function opened(stored: BowRecord | undefined): BowRecord {
   if (!stored) return { ...newStamps(), name: '', type: 'compound', source: 'manual' } as BowRecord;
   // A reading with no settings of its own was taken on the bow as stored, whatever is typed now.
   const bow = toStore(stored);
-  return bow.type === 'compound' ? bow : { markedAt28: false, ...bow };
+  return bow.type === 'compound' ? bow : { markedAt28: false, centreCut: centreCutOf(bow), ...bow };
 }
 
 function BowForm({ stored, thenBuild }: { stored?: BowRecord; thenBuild?: boolean }): ReactElement {
@@ -54,10 +69,15 @@ function BowForm({ stored, thenBuild }: { stored?: BowRecord; thenBuild?: boolea
   const fillIn = useCallback(
     (specs: Partial<BowRecord> & Pick<BowRecord, 'type'>) =>
       update((bow) => {
-        // Readings belong to the bow that they were taken on, and come back with its type.
-        if (stored && specs.type !== bow.type) {
-          bow.chronograph = specs.type === stored.type ? opened(stored).chronograph : undefined;
+        if (specs.type !== bow.type) {
+          // These belong to the bow that they were given for, and come back with its type.
+          const own = specs.type === stored?.type ? opened(stored) : undefined;
+          if (stored) bow.chronograph = own?.chronograph;
+          bow.ratedAt = own?.ratedAt;
+          bow.centreCut = own?.centreCut ?? (specs.type === 'longbow' ? 'outside' : undefined);
         }
+        // A rating that was looked up is not the one that the old setting described.
+        if ('iboFps' in specs && specs.iboFps !== bow.iboFps) bow.ratedAt = undefined;
         Object.assign(bow, specs);
         // A field that this type of bow lacks is hidden, so it must not keep a value.
         bow[bow.type === 'compound' ? 'markedAt28' : 'letOffPct'] = undefined;
@@ -111,6 +131,7 @@ function BowForm({ stored, thenBuild }: { stored?: BowRecord; thenBuild?: boolea
             ]}
           />
         )}
+        {!compound && <CentreCutField form={form} />}
         <NumberField
           form={form}
           name="iboFps"
@@ -121,6 +142,7 @@ function BowForm({ stored, thenBuild }: { stored?: BowRecord; thenBuild?: boolea
           }
           keyboardType={metric ? 'default' : 'decimal-pad'}
         />
+        {compound && <RatedAtFields form={form} />}
         <Grid>
           <NumberField
             form={form}

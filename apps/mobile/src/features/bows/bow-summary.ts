@@ -1,4 +1,11 @@
-import { formatters, present, type Bow, type BowType, type Units } from '@archery/core';
+import {
+  centreCutOf,
+  formatters,
+  present,
+  type Bow,
+  type BowType,
+  type Units,
+} from '@archery/core';
 
 export const BOW_TYPE_LABELS: Record<BowType, string> = {
   compound: 'Compound',
@@ -10,10 +17,14 @@ export function bowSummary(bow: Bow, units: Units): string {
   const show = formatters(units);
   const weight =
     show.drawWeight(bow.drawWeightLb) + (bow.markedAt28 ? ` at ${show.arrowLength(28)}` : '');
+  const ratedAt = bow.ratedAt
+    ? ` at ${show.drawWeight(bow.ratedAt.drawWeightLb)} and ${show.arrowLength(bow.ratedAt.drawLengthIn)}`
+    : '';
   return present([
     BOW_TYPE_LABELS[bow.type],
     weight,
     `${show.arrowLength(bow.drawLengthIn)} draw`,
-    bow.iboFps !== undefined && `rated ${show.speed(bow.iboFps)}`,
+    bow.type === 'recurve' && centreCutOf(bow) !== 'past' && 'off the shelf',
+    bow.iboFps !== undefined && `rated ${show.speed(bow.iboFps)}${ratedAt}`,
   ]).join(' · ');
 }

@@ -47,9 +47,11 @@ export function StringField<T>({
   );
 }
 
-/** The decimal pad has no minus sign, nor the space and slash of "28 1/2". */
+const PUNCTUATED: Field['quantity'][] = ['arrowLength', 'sightLength', 'woodSpine'];
+
+/** The decimal pad has no minus sign or dash, nor the space and slash of "28 1/2". */
 function keypadFor({ quantity, min }: Field): TextInputProps['keyboardType'] {
-  if (min >= 0 && quantity !== 'arrowLength' && quantity !== 'sightLength') return 'decimal-pad';
+  if (min >= 0 && !PUNCTUATED.includes(quantity)) return 'decimal-pad';
   return Platform.select({
     ios: 'numbers-and-punctuation',
     android: 'phone-pad',

@@ -1,8 +1,6 @@
 import { useCallback, type ReactElement } from 'react';
 import { Checkbox } from '@/ui/form/checkbox';
-import { TYPICAL_PARTS, type BuildForm } from './build-values';
-
-const PARTS = Object.keys(TYPICAL_PARTS) as (keyof typeof TYPICAL_PARTS)[];
+import { typicalParts, type BuildForm } from './build-values';
 
 /** Takes the typical parts off, or puts them where parts are missing. The archer's own stay. */
 export function BareShaftOption({ form: { values, update } }: { form: BuildForm }): ReactElement {
@@ -10,10 +8,10 @@ export function BareShaftOption({ form: { values, update } }: { form: BuildForm 
     (bare: boolean) =>
       update((build) => {
         build.bareShaft = bare;
-        for (const key of PARTS) {
+        const typical = typicalParts(build);
+        for (const key of Object.keys(typical) as (keyof typeof typical)[]) {
           if (build.partNames?.[key]) continue;
-          if (build[key] === (bare ? TYPICAL_PARTS[key] : 0))
-            build[key] = bare ? 0 : TYPICAL_PARTS[key];
+          if (build[key] === (bare ? typical[key] : 0)) build[key] = bare ? 0 : typical[key];
         }
       }),
     [update],

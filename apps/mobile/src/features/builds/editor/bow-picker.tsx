@@ -12,8 +12,9 @@ import type { BuildForm } from './build-values';
 
 function chooseBow(set: BuildForm['set'], bowId: string): void {
   set('bowId', bowId);
-  // That the arrow clears one bow's rest says nothing of another's.
+  // That the arrow clears one bow's rest or grip says nothing of another's.
   set('restClearance', undefined);
+  set('handClearance', undefined);
 }
 
 export const BowPicker = memo(function BowPicker({

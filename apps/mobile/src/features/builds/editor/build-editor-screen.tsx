@@ -16,6 +16,7 @@ import { BowPicker } from './bow-picker';
 import { defaultName, newBuild } from './build-values';
 import { Completions } from './completions';
 import { DragField } from './drag-field';
+import { HeadField } from './head-field';
 import { HuntFields } from './hunt-fields';
 import { LiveResults } from './live-results';
 import { MeasuredPanel } from './measured-panel';
@@ -62,6 +63,10 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
     >
       <RestoredNotice form={form} />
       <BowPicker bowId={values.bowId} set={form.set} />
+      <Panel title="What it is for">
+        <HuntFields form={form} />
+        <HeadField form={form} before={stored} />
+      </Panel>
       <Panel title="Shaft" note="Pick it from the catalogue, or type its figures.">
         <ShaftFields form={form} bow={bow} />
       </Panel>
@@ -78,9 +83,6 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
         <DragField form={form} />
       </Panel>
       <Completions analysis={settledAnalysis} update={form.update} />
-      <Panel title="What it is for">
-        <HuntFields form={form} />
-      </Panel>
       <MeasuredPanel form={form} build={result?.build} />
       <Panel>
         <StringField

@@ -3,18 +3,25 @@ import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { Choice } from '@/ui/form/choice';
 import type { BuildForm } from './build-values';
 
-const PRESETS: { value: number; label: string; hint: string }[] = [
+const PRESETS: { value: number; label: string; hint: string; targetHint?: string }[] = [
   { value: DRAG_PRESETS.low, label: 'Low', hint: 'Small vanes' },
   {
     value: DRAG_PRESETS.standard,
     label: 'Standard',
     hint: 'Hunting vanes, with a field point or a mechanical head',
+    targetHint: 'Ordinary vanes',
   },
-  { value: DRAG_PRESETS.high, label: 'High', hint: 'Fixed blades or large feathers' },
+  {
+    value: DRAG_PRESETS.high,
+    label: 'High',
+    hint: 'Fixed blades or large feathers',
+    targetHint: 'Large feathers',
+  },
 ];
 
 export function DragField({ form: { values, set } }: { form: BuildForm }): ReactElement {
-  const value = values.dragCoefficient ?? DRAG_PRESETS.standard;
+  const hasBlades = values.gameClass !== 'none' && values.head === 'fixed';
+  const value = values.dragCoefficient ?? DRAG_PRESETS[hasBlades ? 'high' : 'standard'];
   // Kept on offer after a preset is tapped, so that a slip does not lose the measurement.
   const [opened] = useState(value);
   const options = useMemo(
@@ -31,13 +38,14 @@ export function DragField({ form: { values, set } }: { form: BuildForm }): React
           ],
     [opened],
   );
+  const chosen = options.find((option) => option.value === value);
   return (
     <Choice
       label="Drag"
       options={options}
       value={value}
-      hint={options.find((option) => option.value === value)?.hint}
-      onChange={useCallback((chosen: number) => set('dragCoefficient', chosen), [set])}
+      hint={(values.gameClass === 'none' && chosen?.targetHint) || chosen?.hint}
+      onChange={useCallback((drag: number) => set('dragCoefficient', drag), [set])}
     />
   );
 }

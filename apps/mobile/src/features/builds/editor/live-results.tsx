@@ -1,4 +1,11 @@
-import { resultTiles, STATUS_LABELS, type Analysis, type Tile, type TileId } from '@archery/core';
+import {
+  resultTiles,
+  shaftSizeText,
+  STATUS_LABELS,
+  type Analysis,
+  type Tile,
+  type TileId,
+} from '@archery/core';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { FigureRow, type LabelledFigure } from '@/ui/figure-row';
@@ -25,7 +32,7 @@ interface Props {
 const ownValue: NonNullable<Props['figure']> = ({ text, unit }) => ({ value: text, unit });
 
 function nextStep({ values, problems }: BuildForm): string {
-  const hasNoShaft = values.shaftGpi === undefined && values.shaftSpine === undefined;
+  const hasNoShaft = values.shaftGpi === undefined && shaftSizeText(values) === undefined;
   return hasNoShaft ? 'Start with your shaft.' : (problems[0]?.message ?? '');
 }
 

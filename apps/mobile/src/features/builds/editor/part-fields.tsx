@@ -12,7 +12,7 @@ import { IconButton } from '@/ui/button';
 import { NumberField } from '@/ui/form/fields';
 import { Grid } from '@/ui/layout';
 import { PickerSheet } from '@/ui/picker-sheet';
-import { applyChanges, forgetSource, type BuildForm } from './build-values';
+import { applyChanges, forgetSource, typicalParts, type BuildForm } from './build-values';
 
 const FIT_NOTES: Record<PartFit, string | false> = {
   fits: false,
@@ -62,9 +62,12 @@ export function PartFields({ form }: { form: BuildForm }): ReactElement {
         ]),
       ),
   );
-  const hints = values.bareShaft ? bareShaftHints(units) : undefined;
+  const hints = values.bareShaft ? bareShaftHints(values, units) : undefined;
   const guidance = (name: keyof NonNullable<typeof hints>): string | undefined =>
     values[name] ? undefined : hints?.[name];
+
+  const glued = values.insertGr === 0 && typicalParts(values).insertGr === 0;
+  const pointHint = values.shaftMaterial === 'wood' ? 'Glue-on' : 'Glue-in';
 
   function part(kind: PartKind, label?: string, usual?: string): ReactElement {
     const name = PART_FIELDS[kind];
@@ -84,8 +87,8 @@ export function PartFields({ form }: { form: BuildForm }): ReactElement {
   return (
     <>
       <Grid columnDp={hints ? 260 : 120}>
-        {part('point')}
-        {part('insert')}
+        {part('point', undefined, glued ? pointHint : undefined)}
+        {part('insert', undefined, glued ? 'None needed' : undefined)}
         {part('outsert', 'Outsert', 'Or collar; optional')}
         {part('nock')}
         <NumberField form={form} name="fletchCount" hint={guidance('fletchCount')} />

@@ -1,32 +1,32 @@
 import {
+  aluminiumSize,
   formatRounded,
   formatters,
-  isClearanceConfirmed,
-  isShortShaft,
+  isSizeCode,
   shaftOf,
   shortestSuggestedShaftIn,
+  sizeCodeFields,
   SPINE_FIELD_HELP,
   type Bow,
 } from '@archery/core';
 import type { ReactElement } from 'react';
-import { Checkbox } from '@/ui/form/checkbox';
-import { ChoiceField, NumberField } from '@/ui/form/fields';
+import type { BuildRecord } from '@/db/records';
+import { NumberField } from '@/ui/form/fields';
 import { Grid } from '@/ui/layout';
-import { forgetSource, type BuildForm } from './build-values';
+import { applyChanges, forgetSource, type BuildForm } from './build-values';
+import { Clearances } from './clearances';
+import { MaterialField } from './material-field';
 import { ShaftPicker } from './shaft-picker';
 
-export const SHAFT_FIELDS = ['shaftLengthIn', 'shaftSpine', 'shaftGpi', 'odIn', 'idIn'];
-
-const MATERIALS = [
-  { value: 'carbon', label: 'Carbon' },
-  { value: 'aluminium', label: 'Aluminium' },
-  { value: 'wood', label: 'Wood' },
+export const SHAFT_FIELDS = [
+  'shaftLengthIn',
+  'shaftSpine',
+  'woodSpineLb',
+  'sizeCode',
+  'shaftGpi',
+  'odIn',
+  'idIn',
 ];
-
-interface Props {
-  form: BuildForm;
-  bow: Bow | undefined;
-}
 
 function lengthHint({ values, units }: BuildForm, bow: Bow | undefined): string {
   const stockIn = shaftOf(values)?.stockLengthIn;
@@ -36,24 +36,62 @@ function lengthHint({ values, units }: BuildForm, bow: Bow | undefined): string 
   return `Nock groove to the end of the shaft, without the point.${shortest ? ` For your draw, ${shortest} or more.` : ''}`;
 }
 
-function RestClearance({
-  form: { values, problems, set, units },
-  bow,
-}: Props): ReactElement | null {
-  if (!bow || problems.some(({ field }) => field === 'shaftLengthIn') || !isShortShaft(bow, values))
-    return null;
-  const lengths = { drawLengthIn: bow.drawLengthIn, shaftLengthIn: values.shaftLengthIn };
-  return (
-    <Checkbox
-      label={`It reaches ${formatters(units).arrowLength(1)} past the rest at full draw`}
-      hint="This shaft is short for your draw. Have a technician check it before you tick this."
-      value={isClearanceConfirmed(bow, values)}
-      onChange={(confirmed) => set('restClearance', confirmed ? lengths : undefined)}
-    />
-  );
+function forgetDeflection(build: BuildRecord): void {
+  build.shaftSpine = undefined;
 }
 
-export function ShaftFields({ form, bow }: Props): ReactElement {
+function fillFromCode(build: BuildRecord): void {
+  forgetDeflection(build);
+  if (build.sizeCode) applyChanges(build, sizeCodeFields(build.sizeCode));
+}
+
+function codeHint({ sizeCode, shaftSpine }: BuildRecord): string {
+  if (!sizeCode || !isSizeCode(sizeCode))
+    return 'The four digits on the shaft, such as 2117. They fill in its weight and diameter.';
+  const size = aluminiumSize(sizeCode);
+  const source = size.listed ? 'from the catalogue' : 'worked out from the tube’s size';
+  return `Spine ${shaftSpine ?? size.shaftSpine}, ${source}.`;
+}
+
+/** Each material is asked for as it is sold. */
+function SpineFields({ form }: { form: BuildForm }): ReactElement {
+  const { values } = form;
+  const spine = (hint: string): ReactElement => (
+    <NumberField form={form} name="shaftSpine" hint={hint} />
+  );
+  switch (values.shaftMaterial) {
+    case 'wood':
+      return (
+        <>
+          <NumberField
+            form={form}
+            name="woodSpineLb"
+            forget={forgetDeflection}
+            hint="As sold, such as 50–55. Without it the spine cannot be judged."
+          />
+          {values.shaftSpine !== undefined && spine('Pounds, once typed, replace this deflection.')}
+        </>
+      );
+    case 'aluminium':
+      return (
+        <>
+          <NumberField form={form} name="sizeCode" forget={fillFromCode} hint={codeHint(values)} />
+          {values.sizeCode === undefined &&
+            spine('Only if it has no size code: its deflection, such as 420.')}
+        </>
+      );
+    default:
+      return spine(SPINE_FIELD_HELP);
+  }
+}
+
+export function ShaftFields({
+  form,
+  bow,
+}: {
+  form: BuildForm;
+  bow: Bow | undefined;
+}): ReactElement {
   const { values } = form;
   const assumed = (key: 'odIn' | 'idIn'): string | undefined =>
     values.assumed?.includes(key) ? 'Assumed' : undefined;
@@ -61,28 +99,28 @@ export function ShaftFields({ form, bow }: Props): ReactElement {
   return (
     <>
       <ShaftPicker picked={shaftOf(values)} update={form.update} />
+      <MaterialField form={form} />
+      <SpineFields form={form} />
       <NumberField form={form} name="shaftLengthIn" hint={lengthHint(form, bow)} />
-      <RestClearance form={form} bow={bow} />
+      <Clearances form={form} bow={bow} />
       <NumberField
         form={form}
-        name="shaftSpine"
+        name="shaftGpi"
         hint={
-          wood
-            ? 'Leave this empty: wood is rated in pounds, which the charts do not cover.'
-            : SPINE_FIELD_HELP
+          wood ? 'A bare shaft’s weight, divided by its length' : 'GPI, often printed on the shaft'
         }
       />
-      <NumberField form={form} name="shaftGpi" hint="GPI, often printed on the shaft" />
       <Grid>
         <NumberField form={form} name="odIn" forget={forgetSource} hint={assumed('odIn')} />
-        <NumberField
-          form={form}
-          name="idIn"
-          forget={forgetSource}
-          hint={assumed('idIn') ?? 'Optional'}
-        />
+        {(!wood || values.idIn !== undefined) && (
+          <NumberField
+            form={form}
+            name="idIn"
+            forget={forgetSource}
+            hint={assumed('idIn') ?? 'Optional'}
+          />
+        )}
       </Grid>
-      <ChoiceField form={form} name="shaftMaterial" label="Material" options={MATERIALS} />
     </>
   );
 }

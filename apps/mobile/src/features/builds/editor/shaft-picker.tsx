@@ -1,8 +1,11 @@
 import {
+  aluminiumSize,
   formatters,
+  isSizeCode,
   present,
   searchShafts,
   shaftFields,
+  sizeCodeFields,
   type Shaft,
   type ShaftFields,
   type Units,
@@ -20,10 +23,14 @@ const USES: Record<Shaft['use'], string> = {
   trad: 'traditional',
 };
 
-function describe(
-  { name, gpi, odIn, assumed, use, stockLengthIn }: Shaft,
-  units: Units,
-): { title: string; note: string } {
+interface Option {
+  title: string;
+  note: string;
+  fields: Partial<ShaftFields>;
+}
+
+function listed(shaft: Shaft, units: Units): Option {
+  const { name, gpi, odIn, assumed, use, stockLengthIn } = shaft;
   const show = formatters(units);
   const facts = present([
     show.gpi(gpi),
@@ -31,7 +38,24 @@ function describe(
     stockLengthIn !== undefined && `up to ${show.arrowLength(stockLengthIn)}`,
     USES[use],
   ]);
-  return { title: name, note: facts.join(' · ') };
+  return { title: name, note: facts.join(' · '), fields: shaftFields(shaft) };
+}
+
+function anyMakers(sizeCode: number, units: Units): Option {
+  const { shaftSpine, shaftGpi, odIn } = aluminiumSize(sizeCode);
+  const show = formatters(units);
+  return {
+    title: `Aluminium ${sizeCode}`,
+    note: `Any maker’s · ${shaftSpine} spine · ${show.gpi(shaftGpi)} · ${show.diameter(odIn)}`,
+    fields: sizeCodeFields(sizeCode),
+  };
+}
+
+/** A size code is always found, since it describes the tube. */
+function search(query: string, units: Units): Option[] {
+  const found = searchShafts(query).map(({ item }) => listed(item, units));
+  const code = Number(/\b\d{4}\b/.exec(query)?.[0]);
+  return isSizeCode(code) ? [...found, anyMakers(code, units)] : found;
 }
 
 interface Props {
@@ -55,10 +79,10 @@ export const ShaftPicker = memo(function ShaftPicker({ picked, update }: Props):
       {open && (
         <PickerSheet
           title="Find your shaft"
-          placeholder="Such as Axis 340"
-          search={(query) => searchShafts(query).map(({ item }) => item)}
-          describe={(shaft) => describe(shaft, units)}
-          onPick={(shaft) => fit(shaftFields(shaft))}
+          placeholder="Such as Axis 340, or 2117"
+          search={(query) => search(query, units)}
+          describe={({ title, note }) => ({ title, note })}
+          onPick={({ fields }) => fit(fields)}
           onClose={() => setOpen(false)}
         />
       )}

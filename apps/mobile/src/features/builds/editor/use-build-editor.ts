@@ -1,9 +1,15 @@
 import { analyzeBuild, type Analysis, type Sight } from '@archery/core';
-import { useMemo, useState } from 'react';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 import { bows } from '@/db/library';
 import type { BowRecord, BuildRecord } from '@/db/records';
 import { useEditor, type Editor } from '@/ui/form/use-editor';
-import { editedBuild, validateEdit } from './build-values';
+import {
+  editedBuild,
+  keepInsertTypical,
+  lacksHead,
+  startingHead,
+  validateEdit,
+} from './build-values';
 
 interface Options {
   route: string;
@@ -31,9 +37,22 @@ export function useBuildEditor({
   const [initial] = useState(makeInitial);
   const before = existing ? initial : undefined;
   const validate = useMemo(() => validateEdit(before), [before]);
-  const form = useEditor({ route, title, initial, validate });
-  const { values, problems } = form;
+  const editor = useEditor({ route, title, initial, validate });
+  const { values, problems, set, update } = editor;
   const bow = bows.useOne(values.bowId);
+
+  // A stored build's insert is a real one, whatever the arrow is now for.
+  const updateNew = useCallback<typeof update>(
+    (edit) => update((build) => keepInsertTypical(build, edit)),
+    [update],
+  );
+  const form = existing ? editor : { ...editor, update: updateNew };
+
+  const head = lacksHead(values, before) ? startingHead(bow) : undefined;
+  useEffect(() => {
+    if (head) set('head', head);
+  }, [head, set]);
+
   const result = useMemo(() => {
     if (!bow || problems.length > 0) return undefined;
     const build = editedBuild(values, before);

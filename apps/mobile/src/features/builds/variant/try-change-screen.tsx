@@ -11,7 +11,8 @@ import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
 import { BowPicker } from '../editor/bow-picker';
 import { DragField } from '../editor/drag-field';
-import { HuntFields } from '../editor/hunt-fields';
+import { HeadField } from '../editor/head-field';
+import { HUNT_FIELDS, HuntFields } from '../editor/hunt-fields';
 import { LiveResults } from '../editor/live-results';
 import { MeasuredPanel } from '../editor/measured-panel';
 import { PartFields } from '../editor/part-fields';
@@ -73,6 +74,7 @@ export const TryChangeScreen = withBuild(function TryChange({
       <RestoredNotice form={form} />
       <Fixes build={build} bow={ownBow} sight={sight} form={form} />
       <Panel title="Parts">
+        <HeadField form={form} before={build} />
         <PartFields form={form} />
         <DragField form={form} />
       </Panel>
@@ -82,7 +84,7 @@ export const TryChangeScreen = withBuild(function TryChange({
       {result && compared && (
         <Comparison before={before} beforeTiles={beforeTiles} after={compared} sight={sight} />
       )}
-      <Disclosure title="Game, range and goal" needed={hasProblem(['maxRangeYd'])}>
+      <Disclosure title="What it is for" needed={hasProblem(HUNT_FIELDS)}>
         <HuntFields form={form} />
       </Disclosure>
       <MeasuredPanel form={form} build={result?.build} />
