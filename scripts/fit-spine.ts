@@ -1,7 +1,7 @@
 // Fits the ideal spine to the charts. Run it after changing a chart or how one is read:
 //   npx tsx scripts/fit-spine.ts && npx prettier --write packages/core/src/data/spine-fit.json
 import { writeFileSync } from 'node:fs';
-import { spineConsensus } from '../packages/core/src/spine/consensus';
+import { spineConsensus, type SpineConsensus } from '../packages/core/src/spine/consensus';
 import { fitTerms } from '../packages/core/src/spine/ideal';
 import type { ChartUse, SpineLoad } from '../packages/core/src/spine/makers';
 
@@ -13,24 +13,34 @@ const KINDS = {
 } as const;
 
 /** Inside the range a setup pulls towards its middle this much; outside, it pulls with all its weight. */
-const PULL_TO_MIDDLE = 0.1;
+const PULL_TO_MIDDLE = 0.04;
 
 interface Sample {
   terms: number[];
   logMin: number;
   logMax: number;
+  /** The makers' mean, within the range. The range's own middle leans stiff, since its weak end is capped. */
+  logMiddle: number;
 }
 
 function steps(from: number, to: number, by: number): number[] {
   return Array.from({ length: Math.floor((to - from) / by) + 1 }, (_, i) => from + i * by);
 }
 
+function sample(load: SpineLoad, { min, max, votes }: SpineConsensus): Sample {
+  const [logMin, logMax] = [Math.log(min), Math.log(max)];
+  const logSum = votes.reduce((sum, { cell }) => sum + Math.log(cell.stiff * cell.weak) / 2, 0);
+  const logMiddle = Math.max(logMin, Math.min(logSum / votes.length, logMax));
+  return { terms: fitTerms(load), logMin, logMax, logMiddle };
+}
+
 function samples(charts: ChartUse, kind: keyof typeof KINDS): Sample[] {
   const found: Sample[] = [];
   const ratings = kind === 'compound' ? steps(290, 350, 15) : [0];
   const points = charts === 'target' ? [80, 100, 120, 150] : [100, 125, 150, 200];
-  for (const drawWeightLb of steps(20, 80, 1)) {
-    for (const lengthIn of steps(25, 32, 0.25)) {
+  // Off the whole pounds and half inches, where the charts' bands meet.
+  for (const drawWeightLb of steps(20.25, 80, 1.5)) {
+    for (const lengthIn of steps(25.125, 32, 0.25)) {
       for (const pointGr of points) {
         for (const insertGr of charts === 'target' ? [0, 15] : [15, 50]) {
           for (const ratedFps of ratings) {
@@ -45,11 +55,7 @@ function samples(charts: ChartUse, kind: keyof typeof KINDS): Sample[] {
             };
             const range = spineConsensus(load);
             if (!range || range.fellBack) continue;
-            found.push({
-              terms: fitTerms(load),
-              logMin: Math.log(range.min),
-              logMax: Math.log(range.max),
-            });
+            found.push(sample(load, range));
           }
         }
       }
@@ -66,10 +72,10 @@ function fit(data: Sample[]): number[] {
     weights.forEach((_, term) => {
       let pull = 0;
       let size = 0;
-      data.forEach(({ terms, logMin, logMax }, i) => {
+      data.forEach(({ terms, logMin, logMax, logMiddle }, i) => {
         const now = fitted[i]!;
         const outside = Math.max(logMin, Math.min(now, logMax)) - now;
-        const offMiddle = (logMin + logMax) / 2 - now;
+        const offMiddle = logMiddle - now;
         pull += terms[term]! * ((1 - PULL_TO_MIDDLE) * outside + PULL_TO_MIDDLE * offMiddle);
         size += terms[term]! ** 2;
       });

@@ -21,8 +21,12 @@ export function acceptedSpineText({ range, wood }: SpineCheck): string | undefin
   return range ? spineRangeText(range) : undefined;
 }
 
-/** "295", or for wood "55#". The fit is no finer than the nearest 5. */
-export function idealSpineText({ ideal, wood }: SpineCheck): string | undefined {
+/**
+ * "295", or for wood "55#". The fit is no finer than the nearest 5, and where it strays outside the
+ * range it is held to the nearer end, so that the figure shown is never one that would be faulted.
+ */
+export function idealSpineText({ ideal, range, wood }: SpineCheck): string | undefined {
   if (wood) return `${Math.round(wood.idealLb)}#`;
-  return ideal === null ? undefined : String(Math.round(ideal / 5) * 5);
+  if (ideal === null || !range) return undefined;
+  return String(Math.max(range.min, Math.min(Math.round(ideal / 5) * 5, range.max)));
 }

@@ -1,10 +1,14 @@
 import type { Analysis } from '../analysis/analyze';
 import { chartInfo, type Standing } from '../spine/chart';
-import type { SpineConsensus, SpineVerdict, Vote } from '../spine/consensus';
+import { centreCutOf, type SpineCheck, type SpineConsensus, type Vote } from '../spine/consensus';
 import { spineAtStep } from '../spine/ladder';
 import { CUT_LB, LB_PER_25_GR, POINT_LENGTH_IN } from '../spine/makers';
+import { aluminiumSize, materialOf } from '../spine/shaft';
+import { WOOD_RULE, type WoodRange } from '../spine/wood';
+import type { Bow, Build, CentreCut } from '../types';
 import { formatChange, formatters, type Units } from '../units';
 import { explanation, present, step, type Explanation } from './explanation';
+import { acceptedSpineText, idealSpineText, spineText } from './spine-words';
 import { spineRangeText } from './words';
 
 /** For the spine field: printed labels mislead. */
@@ -29,13 +33,25 @@ const STANDING_NOTES: Record<Standing, string> = {
   beyond: ' The chart has run out, so its nearest cell counts for the median only.',
 };
 
+const CUT_NAMES: Record<CentreCut, string> = {
+  past: 'a riser cut past centre',
+  centre: 'a shelf cut to centre',
+  outside: 'a shelf cut outside centre',
+};
+
+function bowName(bow: Bow): string {
+  if (bow.type === 'compound') return 'this bow';
+  return bow.type === 'longbow' && centreCutOf(bow) === 'outside'
+    ? 'a longbow'
+    : CUT_NAMES[centreCutOf(bow)];
+}
+
 function describeVote({ reading, cell }: Vote, analysis: Analysis, units: Units): MakerVote {
   const show = formatters(units);
   const { maker, title, panels } = chartInfo(reading.chart);
   const change = (lb: number): string => formatChange('drawWeight', lb, units);
   const adjustments = present([
-    reading.bowLb !== 0 &&
-      `${change(reading.bowLb)} for ${analysis.bow.type === 'longbow' ? 'a longbow' : 'this bow'}`,
+    reading.bowLb !== 0 && `${change(reading.bowLb)} for ${bowName(analysis.bow)}`,
     Math.abs(reading.frontLb) >= 0.05 && `${change(reading.frontLb)} for the point and insert`,
   ]);
   const toTip = reading.lengthIn !== Math.round(analysis.build.shaftLengthIn);
@@ -58,13 +74,44 @@ export function spineVotes(analysis: Analysis, units: Units): MakerVote[] {
   return analysis.spine.consensus?.votes.map((vote) => describeVote(vote, analysis, units)) ?? [];
 }
 
-const OUTCOMES: Record<Exclude<SpineVerdict, 'unknown'>, string> = {
-  ok: 'is in that range. Charts are a starting point: confirm it by tuning',
-  weak: 'is too weak. It can break on release: see a technician before shooting it',
-  stiff: 'is stiffer. That is safe, but can be harder to tune',
-};
+const INTRO =
+  'Spine is how far a shaft bends: lower numbers are stiffer. More draw weight, a longer shaft or a heavier point each need a stiffer one.';
+const WOOD_INTRO =
+  'Wood is sold by its stiffness in pounds: more pounds are stiffer. More draw weight, a longer shaft or a heavier point each need more.';
 
-function consensusSteps(consensus: SpineConsensus, votes: MakerVote[]) {
+const percent = (share: number): string => `${Math.max(1, Math.round(share * 100))}%`;
+
+/** What the archer's own shaft comes to, after its name. */
+function outcome({ spine, findings, bow }: Analysis): string {
+  if (findings.includes('weak-spine')) {
+    return `is ${percent(spine.weakBy)} past the weak end. It can break on release: see a technician before shooting it`;
+  }
+  if (spine.weakBy > 0) {
+    return `is ${percent(spine.weakBy)} past the weak end. That tunes badly long before it is in danger of breaking: a lighter point or less draw weight brings it closer`;
+  }
+  if (spine.stiffBy > 0) {
+    const effect =
+      bow.type === 'compound'
+        ? 'That is safe, and a compound usually shoots it well'
+        : 'That is safe, but it can be hard to tune: a heavier point or a longer shaft brings it closer';
+    return `is ${percent(spine.stiffBy)} past the stiff end. ${effect}`;
+  }
+  return 'is in that range. That is a starting point: confirm it by tuning';
+}
+
+function sizeCodeNote({ sizeCode }: Build, { deflection }: SpineCheck): string | undefined {
+  if (!sizeCode) return undefined;
+  const size = aluminiumSize(sizeCode);
+  const source =
+    deflection !== size.shaftSpine
+      ? 'as you entered it'
+      : size.listed
+        ? 'by its maker’s figures'
+        : 'worked out from the tube’s diameter and wall, which is good to about 8%';
+  return `A ${sizeCode} is a ${deflection} spine, ${source}.`;
+}
+
+function consensusSteps({ bow, spine }: Analysis, consensus: SpineConsensus, votes: MakerVote[]) {
   const size = (offset: number, end: 'stiff' | 'weak'): number =>
     spineAtStep(consensus.medianStep + offset, end);
   const median = spineRangeText({ min: size(0, 'stiff'), max: size(0, 'weak') }).replace('–', '/');
@@ -75,48 +122,111 @@ function consensusSteps(consensus: SpineConsensus, votes: MakerVote[]) {
     step(
       'Recommended',
       `the weakest size listed is ${consensus.weakestListed}` +
+        (bow.type === 'compound' ? '' : ` and the stiffest ${consensus.stiffestListed}`) +
         (consensus.fellBack ? ', and the range must carry on from where the usual charts end' : ''),
       spineRangeText(consensus),
+    ),
+    step(
+      'Ideal',
+      `a smooth curve through the charts gives ${Math.round(spine.ideal!)}, rounded and kept within the range`,
+      idealSpineText(spine)!,
     ),
   ];
 }
 
-export function explainSpine(analysis: Analysis, units: Units): Explanation {
+function explainCharts(analysis: Analysis, consensus: SpineConsensus, units: Units): Explanation {
   const { bow, build, spine } = analysis;
-  const { consensus, verdict } = spine;
   const show = formatters(units);
-  const intro =
-    'Spine is how far a shaft bends: lower numbers are stiffer. More draw weight, a longer shaft or a heavier point each need a stiffer one.';
-  if (!consensus || verdict === 'unknown') {
-    const why =
-      build.shaftMaterial === 'wood'
-        ? 'These charts are for carbon and aluminium; wood is matched by its rating in pounds.'
-        : 'No maker’s chart lists this draw weight, length and point.';
-    const paragraphs = [
-      `Insufficient data – consult technician. ${why}`,
-      spine.weakerThanLast !== undefined &&
-        `Even so, your ${build.shaftSpine} is too weak: where the charts end they call for ${spine.weakerThanLast} or stiffer, and your setup is harder still.`,
-      intro,
-    ];
-    return explanation({ title: 'Spine', paragraphs, formula: [], steps: [] });
-  }
   const votes = spineVotes(analysis, units);
+  const isCompound = bow.type === 'compound';
+  const cut = centreCutOf(bow);
   return explanation({
     title: 'Spine',
     paragraphs: [
-      `For this bow, length and point, the ${consensus.charts} charts of ${votes.length} makers give ${spineRangeText(consensus)}. Your ${build.shaftSpine} ${OUTCOMES[verdict]}.`,
-      intro,
+      `For this bow, length and point, the ${consensus.charts} charts of ${votes.length} makers give ${spineRangeText(consensus)}, and the ideal is about ${idealSpineText(spine)}. Your ${spineText(build)} ${outcome(analysis)}.`,
+      sizeCodeNote(build, spine),
+      INTRO,
       consensus.fellBack &&
         `No ${consensus.charts === 'target' ? 'hunting' : 'target'} chart lists this setup, so the ${consensus.charts} charts stand in.`,
-      bow.type === 'longbow' &&
-        `Where a maker has only a recurve chart, we read it ${show.drawWeight(-CUT_LB.outside)} lighter for a longbow, as Black Eagle does.`,
+      !isCompound &&
+        cut !== 'past' &&
+        `Recurve charts are for a riser cut past centre, with a plunger. Here the arrow must bend further round the bow, so we read them ${show.drawWeight(-CUT_LB[cut])} lighter for ${bowName(bow)}. ` +
+          (cut === 'centre'
+            ? 'That figure is our judgement.'
+            : 'Black Eagle does so for longbows.'),
+      isCompound &&
+        bow.ratedAt &&
+        `The charts expect a speed rated at ${show.drawWeight(70)} and ${show.arrowLength(30)}, so your bow’s rating is first carried to those.`,
     ],
     formula: [
       'chart weight = draw weight + the maker’s own adjustments',
       `front weight with no column or rule = ${show.drawWeight(LB_PER_25_GR)} per ${show.weight(25)}`,
-      'range = median of the makers ± one size, but never weaker than a chart lists',
+      `range = median of the makers ± one size, but never weaker ${isCompound ? '' : 'or stiffer '}than a chart lists`,
       'sizes = 150, 200, 250, 300, 340/350, 400, 500, 600…',
     ],
-    steps: consensusSteps(consensus, votes),
+    steps: consensusSteps(analysis, consensus, votes),
   });
+}
+
+/** Wood is sold in pounds everywhere, so its sum stays in them whatever the units. */
+function explainWood(analysis: Analysis, wood: WoodRange, units: Units): Explanation {
+  const { bow, build, spine, peakWeightLb } = analysis;
+  const show = formatters(units);
+  const rule = WOOD_RULE;
+  const pounds = (lb: number): string => `${Number(Math.abs(lb).toFixed(1))}#`;
+  const change = (lb: number): string => `${lb < 0 ? '−' : '+'}${pounds(lb)}`;
+  const frontGr = build.pointGr + build.insertGr + (build.outsertGr ?? 0);
+  const [range, ideal] = [acceptedSpineText(spine)!, idealSpineText(spine)!];
+  return explanation({
+    title: 'Spine',
+    paragraphs: [
+      `For this bow, length and point, a wood shaft should be ${range}, and the ideal is about ${ideal}. ` +
+        (spine.verdict === 'unknown'
+          ? 'Enter your shaft’s rating in pounds to have it checked.'
+          : `Your ${spineText(build)} ${outcome(analysis)}.`),
+      !build.woodSpineLb &&
+        spine.deflection !== undefined &&
+        `We read its deflection of ${spine.deflection} as taken on a wood tester, where pounds are 26 ÷ the inches of bend. If it was sold in pounds, enter those.`,
+      WOOD_INTRO,
+      'The makers’ charts are for carbon and aluminium. This is our reading of the rules of thumb that wood shooters use, which disagree most about the point.',
+    ],
+    formula: [
+      `ideal = draw weight + ${pounds(rule.stringLb)} for a modern string + length + point + riser`,
+      `length = ${pounds(rule.lbPerIn)} per ${show.arrowLength(1)} from ${show.arrowLength(rule.lengthIn)}`,
+      `point = ${pounds(rule.stepLb)} per ${show.weight(rule.stepGr)} from ${show.weight(rule.pointGr)}`,
+      `range = ideal ± ${percent(rule.tolerance)}`,
+    ],
+    steps: [
+      step('Draw weight', `${show.drawWeight(peakWeightLb)} at your draw`, pounds(peakWeightLb)),
+      step('String', 'a modern, low-stretch string', change(rule.stringLb)),
+      step('Length', `a ${show.arrowLength(build.shaftLengthIn)} shaft`, change(wood.lengthLb)),
+      step('Point', `${show.weight(frontGr)} at the front`, change(wood.pointLb)),
+      step('Riser', CUT_NAMES[centreCutOf(bow)], change(wood.cutLb)),
+      step('Ideal', `the sum, and at least ${pounds(rule.leastLb)}`, ideal),
+      step('Recommended', `${pounds(wood.idealLb)} ± ${percent(rule.tolerance)}`, range),
+    ],
+  });
+}
+
+function explainUnknown(analysis: Analysis): Explanation {
+  const { build, spine } = analysis;
+  const paragraphs =
+    materialOf(build) === 'wood'
+      ? [
+          'No wood shaft suits a compound, whatever its spine: it can shatter on release. Use carbon or aluminium.',
+        ]
+      : [
+          'Insufficient data – consult technician. No maker’s chart lists this draw weight, length and point.',
+          spine.weakerThanLast !== undefined &&
+            `Even so, your ${spineText(build)} is too weak: where the charts end they call for ${spine.weakerThanLast} or stiffer, and your setup is harder still.`,
+          sizeCodeNote(build, spine),
+          INTRO,
+        ];
+  return explanation({ title: 'Spine', paragraphs, formula: [], steps: [] });
+}
+
+export function explainSpine(analysis: Analysis, units: Units): Explanation {
+  const { consensus, wood } = analysis.spine;
+  if (wood) return explainWood(analysis, wood, units);
+  return consensus ? explainCharts(analysis, consensus, units) : explainUnknown(analysis);
 }

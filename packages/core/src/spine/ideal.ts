@@ -1,15 +1,18 @@
 import fits from '../data/spine-fit.json';
 import type { SpineLoad } from './makers';
 
-/** Each compound shares one fit, and other bows go by their riser's cut. */
-export const fitKind = ({ bowType, centreCut }: SpineLoad): keyof typeof fits.hunting =>
+/** The charts level off on light bows, where a power of the bare weight would run away. */
+const WEIGHT_OFFSET_LB = 40;
+
+/** Compounds share one fit, and other bows go by their riser's cut. */
+const fitKind = ({ bowType, centreCut }: SpineLoad): keyof typeof fits.hunting =>
   bowType === 'compound' ? bowType : centreCut;
 
 /** The logarithm of the ideal spine is a weighted sum of these; scripts/fit-spine.ts finds the weights. */
 export function fitTerms(load: SpineLoad): number[] {
   return [
     1,
-    Math.log(load.drawWeightLb / 50),
+    Math.log((load.drawWeightLb + WEIGHT_OFFSET_LB) / 100),
     Math.log(load.lengthIn / 28),
     (load.pointGr + load.insertGr - 125) / 100,
     load.bowType === 'compound' ? (load.ratedFps - 320) / 100 : 0,

@@ -43,7 +43,8 @@ const lbFor = (gr: number): number => (gr * LB_PER_25_GR) / 25;
 const lbOver = (gr: number, limitGr: number): number => (gr > limitGr ? lbFor(gr - limitGr) : 0);
 const insertLb = (load: SpineLoad): number => lbOver(load.insertGr, 25);
 const standardFrontLb = (load: SpineLoad): number => lbOver(load.pointGr, 100) + insertLb(load);
-const recurveLb = (load: SpineLoad): number => CUT_LB[load.centreCut];
+const recurveLb = (load: SpineLoad): number =>
+  load.bowType === 'compound' ? 0 : CUT_LB[load.centreCut];
 
 /** The index of the first band that holds `value`; past the last, the number of bands. */
 function band(value: number, upperLimits: number[]): number {

@@ -1,0 +1,43 @@
+import { chartInfo } from '../src/spine/chart';
+import { checkSpine, spineConsensus, spineLoad } from '../src/spine/consensus';
+
+export const compound = (drawWeightLb, iboFps = 330) => ({
+  type: 'compound',
+  drawWeightLb,
+  drawLengthIn: 28,
+  iboFps,
+});
+export const recurve = (drawWeightLb, centreCut?) => ({
+  type: 'recurve',
+  drawWeightLb,
+  drawLengthIn: 28,
+  centreCut,
+});
+export const longbow = (drawWeightLb, centreCut?) => ({
+  ...recurve(drawWeightLb, centreCut),
+  type: 'longbow',
+});
+
+/** As much of a deer build as the spine rules read. */
+export const shaft = (shaftLengthIn, pointGr = 100, insertGr = 16, outsertGr?) => ({
+  shaftLengthIn,
+  pointGr,
+  insertGr,
+  outsertGr,
+  gameClass: 'deer',
+});
+export const targetShaft = (lengthIn, pointGr = 100) => ({
+  ...shaft(lengthIn, pointGr, 0),
+  gameClass: 'none',
+});
+
+export const rangeOf = (bow, build) => spineConsensus(spineLoad(bow, build));
+export const spineOf = (bow, build) => checkSpine(spineLoad(bow, build), build);
+
+export const votesOf = (bow, build) =>
+  Object.fromEntries(
+    rangeOf(bow, build).votes.map(({ reading, cell }) => [
+      chartInfo(reading.chart).maker,
+      { ...reading, ...cell, printed: [...new Set([cell.stiff, cell.weak])].join('-') },
+    ]),
+  );
