@@ -1,4 +1,5 @@
-import type { Build, ShaftMaterial } from '../types';
+import { materialOf } from '../spine/shaft';
+import type { Build } from '../types';
 import { FIELDS } from './fields';
 import { tidyInput } from './json';
 import { fieldText } from './parse';
@@ -17,12 +18,8 @@ export function readShaft<T extends PrintedBuild>(build: T, path = ''): T & Buil
   if ((build?.woodSpineLb ?? build?.sizeCode ?? null) === null) return build as T & Build;
   const printed = { woodSpineLb: build.woodSpineLb, sizeCode: build.sizeCode };
   const { woodSpineLb, sizeCode } = tidyInput(SHAPES.build, printed, path) as ShaftSize;
-  const implied: ShaftMaterial | undefined = woodSpineLb
-    ? 'wood'
-    : sizeCode
-      ? 'aluminium'
-      : undefined;
-  return { ...build, woodSpineLb, sizeCode, shaftMaterial: build.shaftMaterial ?? implied };
+  const read = { ...build, woodSpineLb, sizeCode };
+  return { ...read, shaftMaterial: materialOf(read) };
 }
 
 /** "50–55#", or "52#". */

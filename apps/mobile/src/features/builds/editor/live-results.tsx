@@ -1,7 +1,7 @@
 import {
+  chipLabel,
   resultTiles,
   shaftSizeText,
-  STATUS_LABELS,
   type Analysis,
   type Tile,
   type TileId,
@@ -53,7 +53,7 @@ export function LiveResults({ form, analysis, figure = ownValue }: Props): React
     >
       <FigureRow figures={figures} size={17} />
       {analysis ? (
-        <Tag tone={STATUS_TONES[analysis.status]} label={STATUS_LABELS[analysis.status]} />
+        <Tag tone={STATUS_TONES[analysis.status]} label={chipLabel(analysis)} />
       ) : (
         <Tag tone="info" label={nextStep(form)} />
       )}

@@ -67,7 +67,7 @@ function SpineFields({ form }: { form: BuildForm }): ReactElement {
             form={form}
             name="woodSpineLb"
             forget={forgetDeflection}
-            hint="As sold, such as 50–55. Without it the spine cannot be judged."
+            hint={`As sold, such as 50–55.${values.woodSpineLb ? '' : ' Without it the spine cannot be judged.'}`}
           />
           {values.shaftSpine !== undefined && spine('Pounds, once typed, replace this deflection.')}
         </>
