@@ -73,7 +73,7 @@ test('the spine shows each maker’s vote and how it was read', () => {
     reading: expect.stringContaining('40 lb (−15 lb for a longbow), 29 in'),
   });
   expect(prose('spine', longbow, {})).toMatch(/15 lb lighter/);
-  expect(prose('spine', longbow, { shaftMaterial: 'wood' })).toMatch(/^Insufficient data/);
+  expect(prose('spine', longbow, { shaftMaterial: 'wood' })).toMatch(/a wood shaft should be/);
 });
 
 /** Does a step's sum as a reader with a calculator would. */
