@@ -1,5 +1,13 @@
 import fc from 'fast-check';
-import { BOW_TYPES, GAME_CLASSES, GOALS, validateBuild } from '../src';
+import {
+  BOW_TYPES,
+  CENTRE_CUTS,
+  DISCIPLINES,
+  GAME_CLASSES,
+  GOALS,
+  HEADS,
+  validateBuild,
+} from '../src';
 import { between } from './flight-cases';
 
 export const BOW = { type: 'compound', iboFps: 340, drawWeightLb: 70, drawLengthIn: 29 };
@@ -71,3 +79,45 @@ export const anyBuild = fc
     goal: fc.constantFrom(...GOALS),
   })
   .filter((build) => validateBuild(build).length === 0);
+
+/** A bow of one kind with an arrow that somebody might well shoot from it, sound or not. */
+export const ordinarySetup = (type) =>
+  fc
+    .record({
+      bow: fc.record({
+        type: fc.constant(type),
+        iboFps: type === 'compound' ? between(290, 350) : fc.constant(undefined),
+        drawWeightLb: between(30, 75),
+        drawLengthIn: between(25, 31),
+        centreCut: maybe(fc.constantFrom(...CENTRE_CUTS)),
+      }),
+      pastDrawIn: between(-0.5, 2),
+      size: fc.oneof(
+        {
+          weight: 6,
+          arbitrary: fc.record({ shaftSpine: fc.constantFrom(250, 300, 340, 400, 500, 700) }),
+        },
+        fc.record({ sizeCode: fc.constantFrom(1816, 2016, 2117, 2219) }),
+        fc.record({ shaftMaterial: fc.constant('wood'), woodSpineLb: between(35, 85) }),
+      ),
+      build: fc.record({
+        shaftGpi: between(7, 14),
+        pointGr: fc.constantFrom(100, 125, 150, 200),
+        gameClass: fc.constantFrom('deer', 'deer', 'none', ...GAME_CLASSES),
+        maxRangeYd: fc.constantFrom(10, 15, 20, 40, 60),
+        goal: fc.constantFrom(...GOALS),
+        head: maybe(fc.constantFrom(...HEADS)),
+        discipline: maybe(fc.constantFrom(...DISCIPLINES)),
+        speedCapFps: maybe(between(200, 300)),
+      }),
+    })
+    .map(({ bow, pastDrawIn, size, build }) => ({
+      bow,
+      build: {
+        ...BUILD,
+        shaftSpine: undefined,
+        shaftLengthIn: bow.drawLengthIn + pastDrawIn,
+        ...size,
+        ...build,
+      },
+    }));

@@ -1,16 +1,13 @@
 import { anyBow, anyBuild, BARE, BOW, BUILD, RECURVE } from '../../test/build-cases';
 import { check } from '../../test/flight-cases';
-import { describeFindings, verdictSentence } from '../explain/findings';
-import { scoreLines } from '../explain/score';
+import { chipLabel, describeFindings, describeVerdict } from '../explain/findings';
 import { resultTiles } from '../explain/tiles';
 import { shortfallText } from '../range/explain';
 import { analyzeBuild } from './analyze';
-import { FINDING_STATUS } from './findings';
 import { shortfall } from './shortfall';
 
 const analyze = (bow, build) => analyzeBuild({ ...BOW, ...bow }, { ...BUILD, ...build });
 const reading = (speedFps, totalGr = 419.5) => ({ chronograph: [{ totalGr, speedFps }] });
-const STRONG_RECURVE = { ...RECURVE, drawWeightLb: 65, drawLengthIn: 30 };
 const confirmed = { restClearance: { drawLengthIn: 29, shaftLengthIn: 27 } };
 
 test.each([
@@ -33,9 +30,9 @@ test.each([
   ['too little momentum', {}, { gameClass: 'tough' }, 'not-recommended', 'fails-game'],
   ['that, with a weak spine', {}, { gameClass: 'tough', shaftSpine: 400 }, 'unsafe', 'weak-spine'],
   [
-    'wood on a recurve',
+    'unrated wood on a recurve',
     RECURVE,
-    { shaftMaterial: 'wood', gameClass: 'none' },
+    { shaftMaterial: 'wood', shaftSpine: undefined, gameClass: 'none' },
     'check',
     'unknown-spine',
   ],
@@ -57,14 +54,7 @@ test.each([
   ['a pass on an estimate alone', { iboFps: 310 }, { gameClass: 'elk' }, 'check', 'too-close'],
   ['that speed, measured', reading(277), { gameClass: 'elk', maxRangeYd: 10 }, 'good', undefined],
   ['energy that runs out early', reading(277), { gameClass: 'elk' }, 'check', 'short-of-range'],
-  [
-    'a hunting recurve under 8 gr/lb',
-    STRONG_RECURVE,
-    { shaftLengthIn: 31, shaftGpi: 11 },
-    'check',
-    'light-for-traditional',
-  ],
-  ['a stiff spine', {}, { shaftSpine: 200 }, 'check', 'stiff-spine'],
+  ['a stiff spine', {}, { shaftSpine: 150 }, 'check', 'stiff-spine'],
   ['a light front', {}, { pointGr: 50 }, 'check', 'tail-heavy'],
   ['a mistyped reading', reading(380), {}, 'check', 'odd-reading'],
   ['a mistyped weight', {}, { weighedGr: 619 }, 'check', 'odd-weight'],
@@ -74,21 +64,157 @@ test.each([
   if (finding) expect(analysis.findings[0]).toBe(finding);
 });
 
+const TARGET = { gameClass: 'none' };
+const TRAD = { shaftSpine: 400, shaftGpi: 12, head: 'fixed' };
+const WOOD = { ...TRAD, shaftMaterial: 'wood' };
+const atLb = (drawWeightLb, bow) => ({ ...bow, drawWeightLb });
+const balancedAt = (foc) => ({ balancePointIn: 29 * (0.5 + foc / 100) });
+const handChecked = { handClearance: { drawLengthIn: 28, shaftLengthIn: 27 } };
+
+// Each row is a finding, a setup exactly on its limit, and the change that takes it past.
 test.each([
-  [{}, 'This build works for deer, with an advised range of 40 yd.'],
-  [{ gameClass: 'none' }, 'This build works for target shooting.'],
+  ['too-light', {}, { weighedGr: 350 }, {}, { weighedGr: 349.9 }],
+  ['too-light', { ...RECURVE, markedAt28: true }, { weighedGr: 275 }, { drawLengthIn: 28.1 }, {}],
+  ['wood-on-compound', RECURVE, WOOD, { type: 'compound' }, {}],
+  ['short-shaft', {}, { shaftLengthIn: 27.25 }, {}, { shaftLengthIn: 27.24 }],
+  ['short-shaft', RECURVE, { shaftLengthIn: 26.25, ...handChecked }, {}, { shaftLengthIn: 26 }],
+  ['head-at-hand', RECURVE, { shaftLengthIn: 28 }, {}, { shaftLengthIn: 27.99 }],
+  ['head-at-hand', RECURVE, { shaftLengthIn: 27, ...TARGET }, {}, { gameClass: 'elk' }],
+  ['head-at-hand', {}, { shaftLengthIn: 27, ...confirmed }, { type: 'longbow' }, {}],
+  ['head-at-hand', RECURVE, { shaftLengthIn: 27, ...handChecked }, {}, { shaftLengthIn: 26.9 }],
+  ['head-at-hand', RECURVE, { shaftLengthIn: 27, ...handChecked }, { drawLengthIn: 28.1 }, {}],
+  ['unknown-spine', {}, { ...WOOD, shaftSpine: undefined }, RECURVE, {}],
+  ['light-bow', atLb(40), {}, atLb(39.9), {}],
+  ['light-bow', atLb(50), { gameClass: 'elk' }, atLb(49.9), {}],
+  ['light-bow', atLb(50), { gameClass: 'tough' }, atLb(49.9), {}],
+  ['light-bow', atLb(30), TARGET, {}, { gameClass: 'deer' }],
+  ['light-bow', atLb(40, { ...RECURVE, markedAt28: true }), {}, { drawLengthIn: 27 }, {}],
+  ['light-for-traditional', RECURVE, { weighedGr: 440 }, {}, { weighedGr: 439.9 }],
+  ['light-for-traditional', RECURVE, TARGET, {}, { gameClass: 'deer' }],
+  ['light-for-mechanical', atLb(50), { head: 'mechanical' }, atLb(49.9), {}],
+  ['light-for-mechanical', atLb(45), { head: 'fixed' }, {}, { head: 'mechanical' }],
+  ['light-for-mechanical', atLb(45), { head: 'mechanical', ...TARGET }, {}, { gameClass: 'deer' }],
+  ['over-speed-cap', reading(290), { ...TARGET, speedCapFps: 290 }, reading(290.1), {}],
+  ['over-speed-cap', {}, { speedCapFps: 280 }, {}, TARGET],
+  ['over-diameter', {}, { ...TARGET, diameterLimitIn: 0.3 }, {}, { odIn: 0.301 }],
+  ['over-diameter', {}, { diameterLimitIn: 0.25 }, {}, TARGET],
+  ['tail-heavy', {}, balancedAt(7), {}, balancedAt(6.9)],
+  ['tail-heavy', {}, { ...balancedAt(5), nockGr: 0 }, {}, { nockGr: 10 }],
+  ['foc-off-goal', {}, balancedAt(6.9), {}, balancedAt(7)],
+  ['foc-off-goal', {}, balancedAt(10), {}, balancedAt(9.9)],
+  ['foc-off-goal', {}, balancedAt(15), {}, balancedAt(15.1)],
+  ['odd-weight', {}, { weighedGr: 419.5 * 1.15 }, {}, { weighedGr: 483 }],
+  ['odd-weight', {}, { weighedGr: 419.5 * 0.85 }, {}, { weighedGr: 356 }],
+  ['past-advised-range', {}, { maxRangeYd: 40 }, {}, { maxRangeYd: 41 }],
+])('%s starts at its limit (%#)', (code, bow, build, bowChange, buildChange) => {
+  expect(analyze(bow, build).findings).not.toContain(code);
+  expect(analyze({ ...bow, ...bowChange }, { ...build, ...buildChange }).findings).toContain(code);
+});
+
+const spineFindings = (bow, build, end, shares) => {
+  const edge = analyze(bow, build).spine.range[end];
+  return shares.map((share) =>
+    analyze(bow, { ...build, shaftSpine: edge * share })
+      .findings.filter((code) => /spine|weak|stiff/.test(code))
+      .join(),
+  );
+};
+
+test.each([
+  ['a hunting compound', {}, {}, 1.1],
+  ['a target compound', {}, TARGET, 1.1],
+  ['wood', RECURVE, WOOD, 1.2],
+  ['wood on the target range', RECURVE, { ...WOOD, ...TARGET }, 1.2],
+  ['a hunting recurve', RECURVE, TRAD, 1.25],
+  ['a target longbow', { ...RECURVE, type: 'longbow' }, TARGET, 1.35],
+])('%s is amber when weak, and red only past its margin', (_, bow, build, margin) => {
+  expect(spineFindings(bow, build, 'max', [1, 1.001, margin, margin + 0.001])).toEqual([
+    '',
+    'slightly-weak',
+    'slightly-weak',
+    'weak-spine',
+  ]);
+});
+
+test.each([
+  ['a hunting compound', {}, { discipline: 'indoor' }, ['stiff-note', 'stiff-note', 'stiff-spine']],
+  [
+    'an outdoor compound',
+    {},
+    { ...TARGET, discipline: 'outdoor' },
+    ['stiff-note', 'stiff-note', 'stiff-spine'],
+  ],
+  ['an indoor compound', {}, { ...TARGET, discipline: 'indoor' }, Array(3).fill('stiff-note')],
+  ['a 3D compound', {}, { ...TARGET, discipline: '3d' }, Array(3).fill('stiff-note')],
+  ['an indoor recurve', RECURVE, { ...TARGET, discipline: 'indoor' }, Array(3).fill('stiff-spine')],
+])('a stiff shaft on %s', (_, bow, build, codes) => {
+  expect(spineFindings(bow, build, 'min', [1, 0.999, 0.75, 0.749])).toEqual(['', ...codes]);
+});
+
+test.each([
+  [{}, 'Good match', 'This build works for deer, with an advised range of 40 yd.', undefined],
+  [TARGET, 'Good match', 'This build works for target shooting.', undefined],
+  [
+    { ...TARGET, discipline: 'field' },
+    'Good match',
+    'This build works for field archery.',
+    undefined,
+  ],
   [
     { shaftSpine: 400 },
-    'Don’t shoot this before seeing a technician: a 400 spine is too weak for this setup, so use a stiffer shaft, 250–350.',
+    'See a technician before shooting',
+    'Don’t shoot this: the shaft is too weak for this bow.',
+    /400 spine.* 250–350.*can break/,
   ],
-  [{ ...BARE, shaftSpine: 500 }, expect.stringMatching(/technician: a 500 spine is too weak/)],
-  [BARE, 'Don’t shoot this yet: the arrow is unfinished, so add the point, nock and fletching.'],
+  [
+    { ...BARE, shaftSpine: 500 },
+    'See a technician before shooting',
+    'Don’t shoot this: the shaft is too weak for this bow.',
+    /500/,
+  ],
+  [
+    BARE,
+    'See a technician before shooting',
+    'Don’t shoot this yet: the arrow is unfinished.',
+    /^Add the point, nock and fletching/,
+  ],
+  [
+    { shaftSpine: 370 },
+    'A little weak: tune it',
+    'The shaft is a little weak, so tune it.',
+    /bare shaft/,
+  ],
   [
     { gameClass: 'tough' },
-    'Not recommended for the toughest game: it is short by 0.08 slug·ft/s of momentum at the bow, and it would take an arrow of about 540 gr to pass.',
+    'Not recommended for this game',
+    'This build hits too lightly for the toughest game.',
+    /short by 0.08 slug·ft\/s of momentum at the bow.* an arrow of about \d+ gr/,
   ],
-])('the verdict says what to change first (%#)', (build, sentence) => {
-  expect(verdictSentence(analyze({}, build), 'imperial')).toEqual(sentence);
+])('the verdict says what to change first (%#)', (build, chip, sentence, why) => {
+  const analysis = analyze({}, build);
+  expect(chipLabel(analysis)).toBe(chip);
+  expect(describeVerdict(analysis, 'imperial')).toEqual({
+    sentence,
+    why: why && expect.stringMatching(why),
+  });
+});
+
+test('a lighter point is not suggested up to an FOC of 20%', () => {
+  const note = (foc) => describeFindings(analyze({}, balancedAt(foc)), 'imperial')[0].text;
+  expect(note(19.9)).toMatch(/needs no change/);
+  expect(note(20.1)).toMatch(/lighter point/);
+});
+
+test('a build over its speed cap is told the fewest grains that bring it under', () => {
+  // 400 gr at 300 fps slows to 290 at (400 + 65) × (300 ÷ 290)² − 65 = 432.6 gr.
+  const capped = (speedCapFps, speedFps = 300) =>
+    describeVerdict(
+      analyze(reading(speedFps, 400), { ...TARGET, weighedGr: 400, speedCapFps }),
+      'imperial',
+    ).why;
+  expect(capped(290)).toMatch('Add 33 gr');
+  expect(capped(290, 290.1)).toMatch('Add 1 gr');
+  expect(capped(150)).toMatch('No arrow is heavy enough');
 });
 
 test('what is said to pass does pass, and a step less does not', () => {
@@ -108,51 +234,6 @@ test('what is said to pass does pass, and a step less does not', () => {
   ).toEqual([false, true]);
   expect(passesFor).toBe('deer');
   expect(describeFindings(failing, 'imperial')[0].text).toMatch(/Nothing is wrong.*legal minimums/);
-});
-
-test('the goal decides which of two arrows scores higher', () => {
-  const score = (goal, build) => analyze({}, { goal, ...build }).score.total;
-  const heavy = { shaftSpine: 250, shaftGpi: 11, pointGr: 175, insertGr: 75 };
-  expect(score('penetration', heavy)).toBeGreaterThan(score('penetration', {}) + 15);
-  expect(score('flat', {})).toBeGreaterThan(score('flat', heavy) + 15);
-});
-
-test('the score names what cost the most, and a target build’s has no lethality', () => {
-  expect(scoreLines(analyze({}, { shaftSpine: 500 }), 'imperial')[0]).toMatchObject({
-    factor: 'spine',
-    earned: 0,
-    reason: '500 against 250–350',
-  });
-  const { parts } = analyze({}, { gameClass: 'none' }).score;
-  expect(parts.map(({ factor }) => factor)).toEqual(['spine', 'foc', 'gpp', 'flatness']);
-  expect(parts.reduce((sum, { weight }) => sum + weight, 0)).toBeCloseTo(100, 9);
-});
-
-test.each([
-  ['a grain on the point', (step) => [{}, { pointGr: 75 + step }]],
-  ['a tenth of a pound', (step) => [{ drawWeightLb: 55 + step / 10 }, {}]],
-  ['a fortieth of an inch', (step) => [{}, { shaftLengthIn: 27 + step / 40 }]],
-])('%s never makes the score jump, even where the spine verdict changes', (_, setupAt) => {
-  for (const goal of ['penetration', 'balanced', 'flat']) {
-    const sweep = Array.from({ length: 200 }, (_, step) => {
-      const [bow, build] = setupAt(step);
-      return analyze(bow, { shaftSpine: 340, gameClass: 'elk', goal, ...build });
-    });
-    const moves = sweep
-      .slice(1)
-      .map(({ score }, i) => Math.abs(score.total - sweep[i].score.total));
-    expect(new Set(sweep.map(({ spine }) => spine.verdict)).size).toBeGreaterThan(1);
-    expect(Math.max(...moves)).toBeLessThan(3);
-  }
-});
-
-test('the status is always that of the worst finding', () => {
-  const worstFirst = ['unsafe', 'not-recommended', 'check', 'good'];
-  check(500, anyBow, anyBuild, (bow, build) => {
-    const { status, findings } = analyzeBuild(bow, build);
-    const found = findings.map((code) => FINDING_STATUS[code]);
-    expect(status).toBe(worstFirst.find((level) => level === 'good' || found.includes(level)));
-  });
 });
 
 test('Build Detail and Effectiveness give one shortfall, which adds up with the tiles', () => {
