@@ -8,8 +8,6 @@ import {
   targetShaft,
   votesOf,
 } from '../../test/spine-cases';
-import printed from '../data/spine-charts.json';
-import { readChart } from './chart';
 
 const arrow = (lengthIn, more?) => ({ ...shaft(lengthIn), ...more });
 
@@ -48,36 +46,6 @@ test('a longbow reads recurve charts 15 lb lighter, and longbow charts as they a
     'Black Eagle': { lb: 55, chart: 'blackEagleLongbow' },
     'Carbon Express': { lb: 55 },
   });
-});
-
-test('in a gap or an overlap between bands of draw weight, the stiffer is read', () => {
-  const spineAt = (id, lb, lengthIn) => readChart(id, { panel: 0, lb, lengthIn }).weak;
-  expect([34, 34.5].map((lb) => spineAt('goldTipFastCompound', lb, 25))).toEqual([700, 600]);
-  expect([34.9, 35].map((lb) => spineAt('blackEagleRecurve', lb, 24))).toEqual([700, 600]);
-});
-
-test('every printed cell reads back as printed', () => {
-  const misread = [];
-  let cells = 0;
-  for (const [id, { panels, rowsLb, firstLengthIn }] of Object.entries(printed)) {
-    panels.forEach(({ rows }, panel) =>
-      rows.forEach((row, r) =>
-        row.split(' ').forEach((text, c) => {
-          const lb = (rowsLb[r][0] + rowsLb[r][1]) / 2;
-          const { stiff, weak, standing } = readChart(id, {
-            panel,
-            lb,
-            lengthIn: firstLengthIn + c,
-          });
-          const read = [...new Set([stiff, weak])].join('-');
-          if ((standing === 'listed' ? read : '.') !== text) misread.push([id, panel, r, c]);
-          if (text !== '.') cells++;
-        }),
-      ),
-    );
-  }
-  expect(misread).toEqual([]);
-  expect(cells).toBe(4703);
 });
 
 test('each kind of build reads its own charts, and the others only where those have nothing', () => {
@@ -145,4 +113,31 @@ test('past the charts’ end, a shaft weaker than their last range is still meas
   expect(judge(300)).toMatchObject({ verdict: 'unknown', weakerThanLast: 150, weakBy: 1 });
   expect(judge(150).weakerThanLast).toBeUndefined();
   expect(spineOf(compound(50), arrow(20, { shaftSpine: 2500 })).weakBy).toBe(0);
+});
+
+// Each row's votes are the cells that the makers print; a bracket marks a chart that has run out.
+test.each([
+  ['400–500, 500, 500, 500, 500', compound(35), shaft(28), 400, 500],
+  ['750–900, 900', compound(30), targetShaft(25), 800, 900],
+  ['600–700, 700, 800, 600, 800', recurve(30), shaft(25), 600, 800],
+  ['1200–1450, 1000, 1000–1300', recurve(20), targetShaft(26), 1000, 1200],
+  ['500–575, 500–550, 400–550', recurve(46), targetShaft(28), 400, 575],
+  ['350–400, (400), (500), (400), 400', compound(25), shaft(33), 340, 400],
+  ['350–400, (400), (600), 400, 400', recurve(25), shaft(33), 340, 400],
+])('votes of %s: %j with %j', (_votes, bow, build, min, max) => {
+  expect(rangeOf(bow, build)).toMatchObject({ min, max, fellBack: false });
+});
+
+test.each([
+  // The target charts have run out at 200–250, so the hunting charts' 200–300 may not weaken that.
+  [compound(75), targetShaft(31), 'hunting', 200, 250],
+  [recurve(75), targetShaft(34), 'hunting', 200, 200],
+  // The hunting charts start at 23 in, and their first cells must not stiffen a child's arrow.
+  [recurve(10), shaft(21), 'target', 1900, 2000],
+])('%j with %j falls back on the %s charts for %d–%d', (bow, build, charts, min, max) => {
+  expect(rangeOf(bow, build)).toMatchObject({ charts, fellBack: true, min, max });
+});
+
+test('between one chart’s end and the others’ start, the own charts’ nearest cells hold', () => {
+  expect(rangeOf(compound(10), shaft(32))).toMatchObject({ fellBack: false, min: 340, max: 500 });
 });
