@@ -3,9 +3,8 @@ import type { FindingCode, Status } from './analysis/findings';
 import { airOf } from './ballistics/air';
 import { readShaft, type PrintedBuild } from './input/shaft';
 import { assertValid, validateSetup } from './input/validate';
-import { lethalRange } from './range/lethal';
+import { lethalRangeFor } from './range/close-range';
 import { solveFlight, type FlightResults } from './sight/solve';
-import { staleChanges } from './sight/staleness';
 import type { SpeedSource } from './speed/speed';
 import type { SpineVerdict } from './spine/consensus';
 import { DEFAULT_SIGHT, type Game, type Setup, type Sight } from './types';
@@ -56,9 +55,7 @@ export function calculate(input: SetupInput): Results {
   const { balance, speed, spine, rig } = analysis;
   const air = airOf(sight);
   const lethalYd = (game: Game): number | null =>
-    (game === build.gameClass ? analysis.lethal! : lethalRange(rig.arrow, game, air)).yd;
-
-  const hasStaleMarks = staleChanges(bow, rig.arrow, sight).length > 0;
+    (game === build.gameClass ? analysis.lethal! : lethalRangeFor(rig, game, air)).yd;
 
   return {
     totalGr: analysis.totalGr,
@@ -78,6 +75,6 @@ export function calculate(input: SetupInput): Results {
     advisedRangeYd: analysis.advised?.yd ?? null,
     status: analysis.status,
     findings: analysis.findings,
-    ...solveFlight(rig.arrow, hasStaleMarks ? { ...sight, marks: [] } : sight, shot),
+    ...solveFlight(rig.arrow, sight, shot, analysis.calibration),
   };
 }

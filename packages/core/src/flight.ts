@@ -9,6 +9,7 @@ export { trajectoryTable } from './ballistics/trajectory';
 export type { TrajectoryRow, TrajectoryTableInput } from './ballistics/trajectory';
 export * from './range/accuracy';
 export * from './range/advised';
+export * from './range/close-range';
 export * from './range/explain';
 export * from './range/explain-accuracy';
 export * from './range/game';

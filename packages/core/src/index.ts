@@ -24,7 +24,8 @@ export {
   shortestSuggestedShaftIn,
 } from './arrow/safety';
 export { partsWeightGr, totalWeightGr } from './arrow/weight';
-export { peakWeightLb } from './speed/estimate';
+export { questionReadings, type QuestionedReading } from './speed/questioned';
+export { peakWeightLb, ratedFps } from './speed/estimate';
 export { arrowSpeed, bowSettings, isCurrentReading } from './speed/speed';
 
 export { centreCutOf } from './spine/consensus';
@@ -48,6 +49,7 @@ export * from './explain/findings';
 export { scoreLines, type ScoreLine } from './explain/score';
 export * from './explain/spine-words';
 export { SPINE_FIELD_HELP, spineVotes, type MakerVote } from './explain/spine';
+export { questionedText } from './explain/speed';
 export * from './explain/tiles';
 export {
   aimName,

@@ -1,6 +1,8 @@
 import { airOf } from '../ballistics/air';
-import { advisedRange, type AdvisedRange } from '../range/advised';
-import { lethalRange, type LethalRange } from '../range/lethal';
+import type { Conditions } from '../ballistics/model';
+import { advisedRange, withheld, type AdvisedRange } from '../range/advised';
+import { lethalRangeFor } from '../range/close-range';
+import type { LethalRange } from '../range/lethal';
 import { shotConditions } from '../sight/sight-in';
 import type { Bow, Build, Shot, Sight } from '../types';
 import { figuresOf, type Figures } from './figures';
@@ -19,12 +21,26 @@ export interface Analysis extends Figures {
 
 /** Everything about a valid build but its tables; cheap enough for each keystroke and list card. */
 export function analyzeBuild(bow: Bow, build: Build, sight?: Sight, shot?: Shot): Analysis {
-  const air = airOf(sight);
-  const figures = figuresOf(bow, build, air);
+  const figures = figuresOf(bow, build, sight);
   const { rig } = figures;
-  const lethal = build.gameClass === 'none' ? null : lethalRange(rig.arrow, build.gameClass, air);
-  const advised = advisedRange(rig, sight?.group, shotConditions(air, shot), sight?.peepHeightIn);
-  const findings = findingCodes(figures, lethal, advised);
-  const score = matchScore(figures);
-  return Object.assign(figures, { lethal, advised, score, findings, status: statusOf(findings) });
+  const game = build.gameClass;
+  const lethal = game === 'none' ? null : lethalRangeFor(rig, game, airOf(sight));
+  const limits = advisedOn({ rig }, sight, shot);
+  const found = findingCodes(figures, lethal, limits);
+  const status = statusOf(found);
+  // No red finding rests on the range, so withholding it changes only the notes about it.
+  const advised = status === 'unsafe' ? withheld(limits) : limits;
+  const findings = advised === limits ? found : findingCodes(figures, lethal, advised);
+  return Object.assign(figures, { lethal, advised, score: matchScore(figures), findings, status });
+}
+
+/** An analysed build's advised range on a shot's slope, in its wind and air. */
+export function advisedOn(
+  { rig, status }: Pick<Analysis, 'rig'> & { status?: Status },
+  sight?: Sight,
+  shot?: Conditions,
+): AdvisedRange | null {
+  const conditions = shotConditions(airOf(sight), shot);
+  const advised = advisedRange(rig, sight?.group, conditions, sight?.peepHeightIn);
+  return status === 'unsafe' ? withheld(advised) : advised;
 }

@@ -1,14 +1,18 @@
 import { balanceOf, type Balance } from '../arrow/balance';
 import { totalWeightGr } from '../arrow/weight';
-import { DRAG_PRESETS } from '../ballistics/drag';
+import { airOf } from '../ballistics/air';
+import { dragOf, type Projectile } from '../ballistics/drag';
 import { kineticEnergy, momentum } from '../ballistics/energy';
 import { arrivalAt } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
 import type { Rig } from '../range/advised';
+import type { Calibration } from '../sight/calibrate';
+import { fittedSpeedErrorFps } from '../sight/fit-quality';
+import { freshCalibration } from '../sight/set-up';
 import { peakWeightLb } from '../speed/estimate';
-import { arrowSpeed, type Speed } from '../speed/speed';
+import { arrowSpeed, slowedByMarks, type Speed } from '../speed/speed';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine/consensus';
-import type { Air, Bow, Build } from '../types';
+import type { Bow, Build, Sight } from '../types';
 
 /** A build's numbers, before any judgement of them. Energy and momentum are at the bow. */
 export interface Figures {
@@ -22,18 +26,29 @@ export interface Figures {
   ke: number;
   momentum: number;
   spine: SpineCheck;
+  /** Its arrow follows the sight's marks where they fit a slower speed. */
   rig: Rig;
+  /** The arrow by the bow's own figure, from which every fit to marks starts. */
+  bowArrow: Projectile;
+  /** Absent with no marks, or stale ones. */
+  calibration: Calibration | undefined;
   /** The level shot at the build's `maxRangeYd`; null if that is out of reach. */
   longestShot: { speedFps: number; timeS: number; meanFps: number } | null;
 }
 
-export function figuresOf(bow: Bow, build: Build, air: Air): Figures {
+export function figuresOf(bow: Bow, build: Build, sight?: Sight): Figures {
   const totalGr = totalWeightGr(build);
   const drawLb = peakWeightLb(bow.type, bow);
-  const speed = arrowSpeed(bow, totalGr);
-  const dragCoefficient = build.dragCoefficient ?? DRAG_PRESETS.standard;
-  const arrow = { speedFps: speed.fps, totalGr, odIn: build.odIn, dragCoefficient };
-  const arrival = arrivalAt(flightModel(arrow, 0, air), build.maxRangeYd);
+  const bowSpeed = arrowSpeed(bow, totalGr);
+  const dragCoefficient = dragOf(build);
+  const bowArrow = { speedFps: bowSpeed.fps, totalGr, odIn: build.odIn, dragCoefficient };
+  const calibration = sight && freshCalibration(bow, bowArrow, sight);
+  const fit = sight?.kind === 'none' ? undefined : calibration?.fit;
+  const speed = fit
+    ? slowedByMarks(bowSpeed, fit.arrow.speedFps, fittedSpeedErrorFps(fit))
+    : bowSpeed;
+  const arrow = speed === bowSpeed ? bowArrow : { ...bowArrow, speedFps: speed.fps };
+  const arrival = arrivalAt(flightModel(arrow, 0, airOf(sight)), build.maxRangeYd);
   return {
     bow,
     build,
@@ -49,8 +64,12 @@ export function figuresOf(bow: Bow, build: Build, air: Air): Figures {
       arrow,
       speedMarginFps: speed.uncertaintyFps,
       bowType: bow.type,
+      peakWeightLb: drawLb,
       gameClass: build.gameClass,
+      head: build.head,
     },
+    bowArrow,
+    calibration,
     longestShot: arrival && {
       speedFps: arrival.speedFps(),
       timeS: arrival.timeS,

@@ -95,7 +95,6 @@ export const MIN_MECHANICAL_LB = 50;
 
 // Our judgement of when a figure is too far out to pass without a second look.
 const LOWEST_STABLE_FOC = 7;
-const ODD_READING_OVER_FPS = 40;
 const ODD_WEIGHT_SHARE = 0.15;
 
 /** Keeps the sum of decimal weights, such as 349.99999999999994, from failing a limit of 350. */
@@ -125,20 +124,21 @@ export function findingCodes(
     'weak-spine': spine === 'weak-spine',
     'short-shaft': isShortShaft(bow, build) && !isClearanceConfirmed(bow, build),
     'head-at-hand': isHeadNearHand(bow, build) && !isHandClearanceConfirmed(bow, build),
-    'fails-game': lethal?.yd === null,
+    'fails-game': lethal?.yd === null && !lethal.tooClose,
     unfinished,
-    'odd-reading': !!speed.measurement && speed.fps > speed.estimate.rawFps + ODD_READING_OVER_FPS,
+    'odd-reading': speed.questioned.length > 0,
     'odd-weight': isOver(Math.abs(totalGr / partsWeightGr(build) - 1), ODD_WEIGHT_SHARE),
     'misfit-parts': misfitParts(build).length > 0,
     'over-stock-length': exceededStockIn(build) !== undefined,
     'unknown-spine': spine === 'unknown-spine' && !woodOnCompound,
-    'too-close': advised?.verdict === 'tooClose',
-    'close-range': false,
+    'too-close': !!advised?.tooClose,
+    'close-range': !!advised?.lethal.closeRange,
     'slightly-weak': spine === 'slightly-weak',
     'light-for-traditional': !!game && !compound && isUnder(gpp, MIN_TRADITIONAL_HUNTING_GPP),
     'light-for-mechanical':
       !!game && build.head === 'mechanical' && isUnder(peakWeightLb, MIN_MECHANICAL_LB),
-    'short-of-range': (advised?.lethal.yd ?? Infinity) < build.maxRangeYd,
+    'short-of-range':
+      !advised?.lethal.closeRange && (advised?.lethal.yd ?? Infinity) < build.maxRangeYd,
     'light-bow': !!game && isUnder(peakWeightLb, legalDrawWeightLb(game)),
     'over-speed-cap': !game && isOver(speed.fps, build.speedCapFps),
     'over-diameter': !game && isOver(build.odIn, build.diameterLimitIn),

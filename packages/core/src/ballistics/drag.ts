@@ -1,4 +1,4 @@
-import type { Air } from '../types';
+import type { Air, Build } from '../types';
 import { airDensityLbFt3 } from './air';
 
 /**
@@ -6,6 +6,14 @@ import { airDensityLbFt3 } from './air';
  * 2.05 with large ones (Proceedings 2020, 49(1), 56); `high` is our assumption for fixed blades.
  */
 export const DRAG_PRESETS = { low: 1.6, standard: 2, high: 2.6 } as const;
+
+/** The archer's own figure, or else high behind a hunter's fixed blade and standard otherwise. */
+export function dragOf(
+  build: Partial<Pick<Build, 'dragCoefficient' | 'head' | 'gameClass'>>,
+): number {
+  const hasBlades = build.head === 'fixed' && build.gameClass !== 'none';
+  return build.dragCoefficient ?? (hasBlades ? DRAG_PRESETS.high : DRAG_PRESETS.standard);
+}
 
 export interface Projectile {
   speedFps: number;

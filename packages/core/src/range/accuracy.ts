@@ -17,6 +17,8 @@ export interface AccuracyRange {
   /** No group yet; 9 in 10 no longer hit; or the group proves nothing beyond `capYd`. */
   setBy: 'default' | 'spread' | 'cap';
   capYd: number;
+  /** What `yd` would be in still air. */
+  calmYd: number;
 }
 
 /** The flight that a group is judged on: in the stronger of the shot's wind and the usual one. */
@@ -30,6 +32,27 @@ export function accuracyModel(
   return flightModel(arrow, peepHeightIn, { ...conditions, crosswindMph });
 }
 
+/** The tightest group that an unknown archer is credited with. */
+const TIGHTEST_GROUP_IN = 0.25;
+
+/**
+ * The group that just earns `atYd` in still air, and the share of its arrows that hit there. That
+ * is 9 in 10, or fewer where the arrow falls so steeply that no group would do.
+ */
+function groupEarning(calm: FlightModel, atYd: number, zoneIn: number) {
+  const inch = spreadAt(calm, { sizeIn: 1, atYd }, atYd);
+  const shareWith = (sizeIn: number): number => {
+    if (!inch) return REQUIRED_HIT_SHARE;
+    const sideIn = inch.sideIn * sizeIn;
+    return hitShare({ ...inch, sideIn, heightIn: Math.hypot(sideIn, inch.rangingIn) }, zoneIn);
+  };
+  let sizeIn = TIGHTEST_GROUP_IN;
+  for (let stepIn = zoneIn; stepIn > 0.005; stepIn /= 2) {
+    if (shareWith(sizeIn + stepIn) > REQUIRED_HIT_SHARE) sizeIn += stepIn;
+  }
+  return { group: { sizeIn, atYd }, share: shareWith(sizeIn) };
+}
+
 /** The distance to which 9 in 10 arrows stay in the game's vital zone. */
 export function accuracyRange(
   arrow: Projectile,
@@ -40,16 +63,27 @@ export function accuracyRange(
   peepHeightIn: number,
 ): AccuracyRange {
   const defaultYd = defaultAccuracyYd(bowType);
-  if (!group) return { yd: defaultYd, setBy: 'default', capYd: defaultYd };
+  const zoneIn = GAME_LIMITS[game].vitalZoneIn;
+  const calm = flightModel(arrow, peepHeightIn, { ...conditions, crosswindMph: 0 });
+  const holdsToYd = (model: FlightModel, shot: Group, share: number, limitYd: number): number =>
+    farthestPassingYd((rangeYd) => {
+      if (rangeYd === 0) return 1 - share;
+      const spread = spreadAt(model, shot, rangeYd);
+      return spread ? hitShare(spread, zoneIn) - share : -Infinity;
+    }, limitYd);
 
+  if (!group) {
+    let yd = defaultYd;
+    if (conditions.crosswindMph) {
+      const usual = groupEarning(calm, defaultYd, zoneIn);
+      const windy = accuracyModel(arrow, usual.group, conditions, peepHeightIn);
+      yd = holdsToYd(windy, usual.group, usual.share, defaultYd);
+    }
+    return { yd, setBy: 'default', capYd: defaultYd, calmYd: defaultYd };
+  }
   const capYd = Math.max(defaultYd, group.atYd);
-  const model = accuracyModel(arrow, group, conditions, peepHeightIn);
-  const yd = farthestPassingYd((rangeYd) => {
-    if (rangeYd === 0) return 1 - REQUIRED_HIT_SHARE;
-    const spread = spreadAt(model, group, rangeYd);
-    return spread
-      ? hitShare(spread, GAME_LIMITS[game].vitalZoneIn) - REQUIRED_HIT_SHARE
-      : -Infinity;
-  }, capYd);
-  return { yd, setBy: yd === capYd ? 'cap' : 'spread', capYd };
+  const calmYd = holdsToYd(calm, group, REQUIRED_HIT_SHARE, capYd);
+  const windy = accuracyModel(arrow, group, conditions, peepHeightIn);
+  const yd = windy.windFps ? holdsToYd(windy, group, REQUIRED_HIT_SHARE, calmYd) : calmYd;
+  return { yd, setBy: yd === capYd ? 'cap' : 'spread', capYd, calmYd };
 }

@@ -2,60 +2,80 @@ import { STANDARD_AIR } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
 import { arrivalAt } from '../ballistics/launch';
 import { flightModel, type Conditions } from '../ballistics/model';
-import { DEFAULT_SIGHT, type BowType, type Game, type GameClass, type Group } from '../types';
+import { DEFAULT_SIGHT, type Game, type Group } from '../types';
 import { accuracyRange, type AccuracyRange } from './accuracy';
 import { farthestPassingYd } from './boundary';
-import { lethalRange, type LethalRange } from './lethal';
+import { lethalRangeFor } from './close-range';
+import type { LethalRange } from './lethal';
+import type { Rig } from './rig';
+
+export type { Rig };
 
 /** Our judgement of how long an animal can be trusted to stand still. */
 export const MAX_FLIGHT_TIME_S = 0.6;
 
-/** What flight and range need to know of a bow and its arrow. */
-export interface Rig {
-  arrow: Projectile;
-  /** How far the true speed may lie under `arrow.speedFps`; 0 once it is measured. */
-  speedMarginFps: number;
-  bowType: BowType;
-  gameClass: GameClass;
-}
+/** A lethal range under this is within the error of the speed: our judgement. */
+export const MIN_ADVISED_YD = 10;
 
 export interface AdvisedRange {
   game: Game;
   /** Null unless the verdict is `advised`. */
   yd: number | null;
-  /** `tooClose`: the estimate passes at the bow, but its low end does not. */
-  verdict: 'advised' | 'tooClose' | 'notRecommended';
+  /** `unsafe` is a red build, whatever its limits. */
+  verdict: 'advised' | 'tooClose' | 'notRecommended' | 'unsafe';
+  /** A chronograph should settle it. A fixed blade may keep a range meanwhile. */
+  tooClose: boolean;
   limit: 'lethal' | 'accuracy' | 'flightTime';
+  /** The speed that lethality is judged at: see `advisingSpeedFps`. */
   lowSpeedFps: number;
   /** At `lowSpeedFps`. */
   lethal: LethalRange;
   accuracy: AccuracyRange;
   flightTimeYd: number;
+  /** How much farther `yd` would be in still air. */
+  windCostYd: number;
+}
+
+/** The low end for the toughest game only: the other thresholds hold a margin already. */
+export function advisingSpeedFps(speedFps: number, marginFps: number, game: Game): number {
+  return game === 'tough' ? speedFps - marginFps : speedFps;
 }
 
 /** The shortest of three limits, on the shot's slope and in its air. Null for a target build. */
 export function advisedRange(
-  { arrow, speedMarginFps, bowType, gameClass: game }: Rig,
+  rig: Rig,
   group?: Group,
   conditions: Conditions = STANDARD_AIR,
   peepHeightIn = DEFAULT_SIGHT.peepHeightIn,
 ): AdvisedRange | null {
+  const { arrow, speedMarginFps, bowType, gameClass: game } = rig;
   if (game === 'none') return null;
-  const lowSpeedFps = arrow.speedFps - speedMarginFps;
-  const lethal = lethalRange({ ...arrow, speedFps: lowSpeedFps }, game, conditions);
+  const lowSpeedFps = advisingSpeedFps(arrow.speedFps, speedMarginFps, game);
+  const slowed = { ...rig, arrow: { ...arrow, speedFps: lowSpeedFps } };
+  const lethal = lethalRangeFor(slowed, game, conditions);
   const accuracy = accuracyRange(arrow, bowType, game, group, conditions, peepHeightIn);
   const flightTimeYd = flightTimeRangeYd(arrow, conditions);
+  const limits = { game, lowSpeedFps, lethal, accuracy, flightTimeYd };
 
-  let verdict: AdvisedRange['verdict'] = 'advised';
-  let limit: AdvisedRange['limit'] = 'lethal';
-  let yd = lethal.yd;
-  if (yd === null) {
-    verdict = arrow.speedFps >= lethal.neededFps ? 'tooClose' : 'notRecommended';
-  } else if (yd > Math.min(accuracy.yd, flightTimeYd)) {
-    limit = accuracy.yd <= flightTimeYd ? 'accuracy' : 'flightTime';
-    yd = Math.min(accuracy.yd, flightTimeYd);
+  if (lethal.yd === null || lethal.yd < MIN_ADVISED_YD) {
+    const tooClose = !!lethal.tooClose || arrow.speedFps >= lethal.neededFps;
+    const verdict = tooClose ? 'tooClose' : 'notRecommended';
+    return { ...limits, yd: null, verdict, tooClose, limit: 'lethal', windCostYd: 0 };
   }
-  return { game, yd, verdict, limit, lowSpeedFps, lethal, accuracy, flightTimeYd };
+  const yd = Math.min(lethal.yd, accuracy.yd, flightTimeYd);
+  return {
+    ...limits,
+    yd,
+    verdict: 'advised',
+    tooClose: !!lethal.tooClose,
+    limit: yd === lethal.yd ? 'lethal' : yd === accuracy.yd ? 'accuracy' : 'flightTime',
+    windCostYd: Math.min(lethal.yd, accuracy.calmYd, flightTimeYd) - yd,
+  };
+}
+
+/** A red build has no advised range. */
+export function withheld(advised: AdvisedRange | null): AdvisedRange | null {
+  return advised && { ...advised, yd: null, verdict: 'unsafe', windCostYd: 0 };
 }
 
 function flightTimeRangeYd(arrow: Projectile, conditions: Conditions): number {

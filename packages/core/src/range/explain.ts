@@ -8,7 +8,8 @@ import { formatRounded, listed } from '../explain/words';
 import type { Air, Game } from '../types';
 import { formatNumber, formatters, toDisplay, unitOf, withUnit, type Units } from '../units';
 import type { AccuracyRange } from './accuracy';
-import { MAX_FLIGHT_TIME_S, type AdvisedRange, type Rig } from './advised';
+import { MAX_FLIGHT_TIME_S, MIN_ADVISED_YD, type AdvisedRange, type Rig } from './advised';
+import { CLOSE_RANGE_KE, CLOSE_RANGE_MIN_LB, CLOSE_RANGE_YD } from './close-range';
 import { GAME_LIMITS, neededSpeedFps, speedForKeFps, speedForMomentumFps } from './game';
 import type { LethalRange } from './lethal';
 
@@ -46,6 +47,25 @@ export function shortfallText(arrow: Projectile, game: Game, units: Units): stri
   return `This arrow needs ${neededSpeedText(arrow, game, units)}: ${shortByText(arrow, game, units)}.`;
 }
 
+function closeRangeRule(game: Game, units: Units): string {
+  const show = formatters(units);
+  const withMomentum = game === 'elk' ? ', and this game’s momentum at the bow' : '';
+  return `A fixed blade is lethal to ${rangeLimitText(CLOSE_RANGE_YD, units)}, broadside, from a bow of at least ${show.drawWeight(CLOSE_RANGE_MIN_LB)} if it leaves with ${show.energy(CLOSE_RANGE_KE[game])} at the low end of its speed${withMomentum}.`;
+}
+
+function lethalText(arrow: Projectile, game: Game, lethal: LethalRange, units: Units): string {
+  if (lethal.closeRange) {
+    return `This arrow does not keep both even at close range, but it has a fixed blade. ${closeRangeRule(game, units)} This one does.`;
+  }
+  if (lethal.yd === null) {
+    return `${shortfallText(arrow, game, units)} That alone is no fault in the equipment.`;
+  }
+  const range = rangeLimitText(lethal.yd, units);
+  return lethal.yd < MAX_RANGE_YD
+    ? `This arrow keeps both to ${range}, where its ${lethal.limit} runs out.`
+    : `This arrow keeps both for as far as we search, ${range}. Its ${lethal.limit} would run out first.`;
+}
+
 export function explainLethalRange(
   arrow: Projectile,
   game: Game,
@@ -57,17 +77,15 @@ export function explainLethalRange(
   const { label, minKe, minMomentum } = GAME_LIMITS[game];
   const { mass, energyDivisor, momentumDivisor } = energyTerms(arrow, units);
   const timesDivisor = momentumDivisor && ` × ${momentumDivisor}`;
-  const result =
-    lethal.yd === null ? 'not recommended for this game' : rangeLimitText(lethal.yd, units);
+  const none = lethal.tooClose ? 'too close to call' : 'not recommended for this game';
+  const result = lethal.yd === null ? none : rangeLimitText(lethal.yd, units);
   return explanation({
     title: `Lethal range: ${label.toLowerCase()}`,
     paragraphs: [
       `This game calls for at least ${show.energy(minKe)} of energy and ${show.momentum(minMomentum)} of momentum when the arrow arrives.`,
-      lethal.yd === null
-        ? `${shortfallText(arrow, game, units)} That alone is no fault in the equipment.`
-        : lethal.yd < MAX_RANGE_YD
-          ? `This arrow keeps both to ${result}, where its ${lethal.limit} runs out.`
-          : `This arrow keeps both for as far as we search, ${result}. Its ${lethal.limit} would run out first.`,
+      lethalText(arrow, game, lethal, units),
+      !!lethal.tooClose &&
+        `${closeRangeRule(game, units)} This one does only at the estimate itself: chronograph it.`,
       'That is a limit on energy, not a distance to shoot: go by the advised range. The thresholds are rules of thumb, and legal minimums differ from place to place.',
     ],
     formula: [
@@ -91,14 +109,19 @@ export function explainLethalRange(
       dragStep(arrow, air, units),
       step(
         'Lethal range',
-        `${show.speed(arrow.speedFps, 1)} at the bow, against the ${show.speed(lethal.neededFps, 1)} needed`,
+        lethal.closeRange
+          ? `${show.energy(kineticEnergy(arrow.totalGr, arrow.speedFps))} at the bow, against a fixed blade’s ${show.energy(CLOSE_RANGE_KE[game])}`
+          : `${show.speed(arrow.speedFps, 1)} at the bow, against the ${show.speed(lethal.neededFps, 1)} needed`,
         result,
       ),
     ],
   });
 }
 
-export function accuracyReason({ setBy, capYd }: AccuracyRange, units: Units): string {
+export function accuracyReason({ setBy, capYd, calmYd, yd }: AccuracyRange, units: Units): string {
+  if (rangeLimitText(yd, units) !== rangeLimitText(calmYd, units)) {
+    return `The wind is why: past this, it carries too many arrows out of the vital zone. In still air your accuracy holds to ${rangeLimitText(calmYd, units)}.`;
+  }
   switch (setBy) {
     case 'default':
       return 'The usual limit for this kind of bow, until you record a group.';
@@ -112,13 +135,22 @@ export function accuracyReason({ setBy, capYd }: AccuracyRange, units: Units): s
 /** One sentence on what sets the advised range, or why there is none. */
 export function advisedReason(advised: AdvisedRange, units: Units): string {
   const show = formatters(units);
-  if (advised.verdict === 'notRecommended') return 'Not recommended for this game.';
-  if (advised.verdict === 'tooClose') {
-    return `Too close to call: chronograph it. It needs ${formatRounded('up', 'speed', advised.lethal.neededFps, units)}, and the estimate could be as low as ${show.speed(advised.lowSpeedFps)}.`;
+  const { verdict, lethal } = advised;
+  if (verdict === 'unsafe') return 'See a technician before shooting this build.';
+  if (verdict === 'notRecommended') return 'Not recommended for this game.';
+  if (verdict === 'tooClose') {
+    const why = lethal.tooClose
+      ? `A fixed blade needs ${show.energy(CLOSE_RANGE_KE[advised.game])} at close range, and the low end of its speed falls short.`
+      : lethal.yd === null
+        ? `It needs ${formatRounded('up', 'speed', lethal.neededFps, units)}, and the estimate could be as low as ${show.speed(advised.lowSpeedFps)}.`
+        : `Its ${lethal.limit} may run out inside ${show.distance(MIN_ADVISED_YD)}.`;
+    return `Too close to call: chronograph it. ${why}`;
   }
   switch (advised.limit) {
     case 'lethal':
-      return `Past this, the arrow may lack the ${advised.lethal.limit} for this game.`;
+      return lethal.closeRange
+        ? 'Close range only: broadside, with a sharp fixed blade.'
+        : `Past this, the arrow may lack the ${lethal.limit} for this game.`;
     case 'flightTime':
       return `Past this, the arrow takes over ${show.time(MAX_FLIGHT_TIME_S, 1)}, and animals move.`;
     case 'accuracy':
@@ -130,7 +162,7 @@ export function explainAdvisedRange(rig: Rig, advised: AdvisedRange, units: Unit
   const show = formatters(units);
   const limit = (yd: number | null) => (yd === null ? 'none' : rangeLimitText(yd, units));
   const { lethal, accuracy, flightTimeYd, lowSpeedFps } = advised;
-  const estimated = rig.speedMarginFps > 0;
+  const estimated = lowSpeedFps < rig.arrow.speedFps;
   return explanation({
     title: 'Advised range',
     paragraphs: [
@@ -140,6 +172,7 @@ export function explainAdvisedRange(rig: Rig, advised: AdvisedRange, units: Unit
       `It is the shortest of three limits: how far the arrow stays lethal, how far you can keep it in the vitals, and ${show.time(MAX_FLIGHT_TIME_S, 1)} of flight, because an animal can drop or step before a slower arrow arrives.`,
       estimated &&
         `The speed has not been measured, so lethality is judged ${show.speed(rig.speedMarginFps)} under it. A chronograph reading removes that allowance.`,
+      !!lethal.closeRange && closeRangeRule(advised.game, units),
       'Anything farther is for practice only. Verify on the range before you hunt.',
     ],
     formula: ['advised range = the least of lethal range, accuracy range and flight-time range'],
@@ -152,7 +185,9 @@ export function explainAdvisedRange(rig: Rig, advised: AdvisedRange, units: Unit
         ),
       step(
         'Lethal range',
-        `${show.speed(lowSpeedFps)} at the bow, against the ${formatRounded('up', 'speed', lethal.neededFps, units)} needed`,
+        lethal.closeRange
+          ? `${show.energy(kineticEnergy(rig.arrow.totalGr, lowSpeedFps - rig.speedMarginFps))} at the low end of the speed, against a fixed blade’s ${show.energy(CLOSE_RANGE_KE[advised.game])}`
+          : `${show.speed(lowSpeedFps)} at the bow, against the ${formatRounded('up', 'speed', lethal.neededFps, units)} needed`,
         limit(lethal.yd),
       ),
       step('Accuracy range', accuracyReason(accuracy, units), limit(accuracy.yd)),

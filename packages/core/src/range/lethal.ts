@@ -14,6 +14,10 @@ export interface LethalRange {
   limit: 'energy' | 'momentum';
   /** The speed at which it does. */
   neededFps: number;
+  /** `yd` is a fixed blade's close range, since the thresholds do not hold that far. */
+  closeRange?: boolean;
+  /** It would have that close range at its estimated speed, but not at the low end. */
+  tooClose?: boolean;
 }
 
 /**

@@ -1,8 +1,8 @@
-import { airOf } from '../ballistics/air';
+import { advisedOn, type Analysis } from '../analysis/analyze';
 import { flightTo, launchSlopeFor } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
-import { advisedRange, type AdvisedRange, type Rig } from '../range/advised';
-import type { Bow, Build, Sight } from '../types';
+import type { AdvisedRange } from '../range/advised';
+import type { Sight } from '../types';
 import { setUpSight } from './set-up';
 import { shotModel, type SightedBow } from './sight-in';
 
@@ -30,22 +30,19 @@ export interface FlightChange {
 }
 
 /** What a change to a build does downrange. Marks correct both arrows by the same shares. */
-export function compareFlight(
-  today: { bow: Bow; build: Build; rig: Rig },
-  changed: Rig,
-  sight: Sight,
-): FlightChange {
-  const { arrow } = today.rig;
-  const { kind, sighted } = setUpSight(today.bow, today.build, arrow, sight);
-  const advisedFor = (rig: Rig) => advisedRange(rig, sight.group, airOf(sight), sight.peepHeightIn);
-  const advised = { before: advisedFor(today.rig), after: advisedFor(changed) };
+export function compareFlight(today: Analysis, changed: Analysis, sight: Sight): FlightChange {
+  const arrow = today.bowArrow;
+  const { kind, sighted } = setUpSight(today.bow, today.build, arrow, sight, today.calibration);
+  const speedFps = changed.bowArrow.speedFps * (today.speed.fps / arrow.speedFps);
+  const rig = { ...changed.rig, arrow: { ...changed.bowArrow, speedFps } };
+  const advised = { before: advisedOn(today, sight), after: advisedOn({ ...changed, rig }, sight) };
   if (!sighted) return { rows: [], advised };
 
   const changedArrow = {
-    ...changed.arrow,
-    speedFps: changed.arrow.speedFps * (sighted.arrow.speedFps / arrow.speedFps),
+    ...changed.bowArrow,
+    speedFps: changed.bowArrow.speedFps * (sighted.arrow.speedFps / arrow.speedFps),
     dragCoefficient:
-      changed.arrow.dragCoefficient * (sighted.arrow.dragCoefficient / arrow.dragCoefficient),
+      changed.bowArrow.dragCoefficient * (sighted.arrow.dragCoefficient / arrow.dragCoefficient),
   };
   const level = flightModel(changedArrow, sighted.peepHeightIn, sighted.air);
   const after = { ...sighted, arrow: changedArrow, level };

@@ -20,15 +20,29 @@ export function sightKindOf(sight: Pick<Sight, 'kind'>, bowType: BowType): Sight
   return sight.kind ?? (bowType === 'longbow' ? 'none' : 'fixed');
 }
 
+/** The fit to the sight's marks; undefined with none, or stale ones. */
+export function freshCalibration(
+  bow: Bow,
+  arrow: Projectile,
+  sight: Sight,
+): Calibration | undefined {
+  const isFresh = sight.marks?.length && staleChanges(bow, arrow, sight).length === 0;
+  return isFresh ? calibrate(arrow, sight) : undefined;
+}
+
 /** A saved sight on a build as it is today: by its marks if they are fresh and fit, else by `arrow`. */
-export function setUpSight(bow: Bow, build: Build, arrow: Projectile, sight: Sight): SightSetUp {
+export function setUpSight(
+  bow: Bow,
+  build: Build,
+  arrow: Projectile,
+  sight: Sight,
+  calibration = freshCalibration(bow, arrow, sight),
+): SightSetUp {
   const kind = sightKindOf(sight, bow.type);
   if (kind === 'none') {
     return { kind, sighted: sightInBareBow(arrow, sight, build.shaftLengthIn), stale: [] };
   }
   const stale = staleChanges(bow, arrow, sight);
-  const calibration =
-    sight.marks?.length && stale.length === 0 ? calibrate(arrow, sight) : undefined;
   const pinsYd = kind === 'slider' ? sight.pinsYd.slice(0, 1) : sight.pinsYd;
   const sighted = sightIn(arrow, { ...sight, pinsYd }, calibration?.fit);
   return { kind, sighted, calibration, stale };

@@ -5,12 +5,12 @@ import { trajectoryRows, type TrajectoryRow } from '../ballistics/trajectory';
 import { InputError } from '../input/validate';
 import type { Shot, Sight, SightMark } from '../types';
 import { aimYardage } from './aim';
-import { calibrate, marksProblemMessage } from './calibrate';
+import { marksProblemMessage, type Calibration } from './calibrate';
 import { shotConditions, shotModel, sightIn, type SightedBow } from './sight-in';
 import { tapeMarks } from './tape';
 
 /**
- * The flight with the first pin on the target. Marks set aiming only: with a fit, the path and its
+ * The flight with the first pin on the target. With a fit, the path and its
  * time follow the marks, while speed, energy and momentum stay those of `estimate`.
  */
 export function zeroedTrajectory(
@@ -44,8 +44,12 @@ export interface FlightResults {
 }
 
 /** The flight's part of `calculate`. Throws if the sight's marks are impossible. */
-export function solveFlight(estimate: Projectile, sight: Sight, shot?: Shot): FlightResults {
-  const calibration = sight.marks?.length ? calibrate(estimate, sight) : undefined;
+export function solveFlight(
+  estimate: Projectile,
+  sight: Sight,
+  shot?: Shot,
+  calibration?: Calibration,
+): FlightResults {
   if (calibration?.problem) {
     const field = calibration.suspect === null ? 'marks' : `marks[${calibration.suspect}]`;
     const message = marksProblemMessage(calibration.problem);

@@ -1,3 +1,4 @@
+import { KE_DIVISOR } from '../ballistics/energy';
 import type { Bow, BowSettings, BowType } from '../types';
 
 export const SPEED_FLOOR_FPS = 100;
@@ -11,6 +12,13 @@ export const RULE_OF_THUMB_MAX_GPP = 7;
 /** Fitted to the recurves and longbow in `data/measured-speeds.json`. */
 export const TRADITIONAL_FACTOR = 138;
 export const TYPICAL_BRACE_IN = 9;
+
+/** Where a rating is taken unless the bow says otherwise, with an arrow of 5 gr/lb. */
+export const RATING = { drawWeightLb: 70, drawLengthIn: 30 };
+
+/** No compound gives its arrow more than this share of peak weight × (draw − `STROKE_LOSS_IN`). */
+export const MAX_ENERGY_SHARE = 0.85;
+export const STROKE_LOSS_IN = 7.75;
 
 /** The weight that the archer really draws. */
 export function peakWeightLb(type: BowType, settings: BowSettings): number {
@@ -43,24 +51,56 @@ export function speedFromAnchor(anchor: Anchor, totalGr: number): number {
   return anchor.speedFps * Math.sqrt((anchor.totalGr + virtualMassGr) / (totalGr + virtualMassGr));
 }
 
+/** The rating at 70 lb and 30 in from which `estimateSpeed` gives the maker's figure back. */
+export function ratedFps({ iboFps = 0, ratedAt, type }: Bow): number {
+  if (!ratedAt || type !== 'compound') return iboFps;
+  const { drawWeightLb, drawLengthIn } = ratedAt;
+  const byEnergy =
+    iboFps * Math.sqrt(RATING.drawWeightLb / drawWeightLb) +
+    (5 * (drawWeightLb - RATING.drawWeightLb)) / 3;
+  return Math.max(iboFps, byEnergy) + 10 * (RATING.drawLengthIn - drawLengthIn);
+}
+
+/** The rule of thumb to 7 gr/lb, which is the anchor, and the energy law from there. */
+export interface FormulaSpeed {
+  drawWeightLb: number;
+  anchor: Anchor;
+  fps: number;
+}
+
+function formulaSpeed(bow: Bow, drawWeightLb: number, totalGr: number): FormulaSpeed {
+  const anchorGr = Math.min(totalGr, RULE_OF_THUMB_MAX_GPP * drawWeightLb);
+  const speedFps = ruleOfThumbFps({ ...bow, iboFps: ratedFps(bow), drawWeightLb }, anchorGr) ?? 0;
+  const anchor = { totalGr: anchorGr, speedFps, virtualMassGr: VIRTUAL_MASS_GR.compound };
+  return { drawWeightLb, anchor, fps: speedFromAnchor(anchor, totalGr) };
+}
+
 export type Estimate = { rawFps: number } & (
-  | { method: 'rule-of-thumb' | 'traditional'; anchor?: undefined }
-  | { method: 'heavy-arrow'; anchor: Anchor }
+  | { method: 'traditional'; formula?: undefined }
+  | {
+      /** Which of a compound's three figures is the least. */
+      method: 'formula' | 'draw-weight' | 'energy-cap';
+      /** At 70 lb where the draw weight sets the speed, and otherwise at the bow's own. */
+      formula: FormulaSpeed;
+    }
 );
 
 /** The speed from the bow's specifications alone, before the floor. */
 export function estimateSpeed(bow: Bow, totalGr: number): Estimate {
-  const virtualMassGr = VIRTUAL_MASS_GR[bow.type];
-  if (bow.type !== 'compound') {
-    const work = peakWeightLb(bow.type, bow) * (bow.drawLengthIn - TYPICAL_BRACE_IN);
-    const rawFps = TRADITIONAL_FACTOR * Math.sqrt(work / (totalGr + virtualMassGr));
+  const { type, drawWeightLb, drawLengthIn } = bow;
+  if (type !== 'compound') {
+    const work = peakWeightLb(type, bow) * (drawLengthIn - TYPICAL_BRACE_IN);
+    const rawFps = TRADITIONAL_FACTOR * Math.sqrt(work / (totalGr + VIRTUAL_MASS_GR[type]));
     return { method: 'traditional', rawFps };
   }
-  const limitGr = RULE_OF_THUMB_MAX_GPP * bow.drawWeightLb;
-  const speedFps = ruleOfThumbFps(bow, Math.min(totalGr, limitGr)) ?? 0;
-  if (totalGr <= limitGr) return { method: 'rule-of-thumb', rawFps: speedFps };
-  const anchor = { totalGr: limitGr, speedFps, virtualMassGr };
-  return { method: 'heavy-arrow', rawFps: speedFromAnchor(anchor, totalGr), anchor };
+  const own = formulaSpeed(bow, drawWeightLb, totalGr);
+  const at70 = formulaSpeed(bow, RATING.drawWeightLb, totalGr);
+  const byWeightFps = at70.fps * Math.sqrt(drawWeightLb / RATING.drawWeightLb);
+  const mostKe = (MAX_ENERGY_SHARE * drawWeightLb * (drawLengthIn - STROKE_LOSS_IN)) / 12;
+  const rawFps = Math.min(own.fps, byWeightFps, Math.sqrt((mostKe * KE_DIVISOR) / totalGr));
+  if (rawFps === own.fps) return { method: 'formula', rawFps, formula: own };
+  if (rawFps === byWeightFps) return { method: 'draw-weight', rawFps, formula: at70 };
+  return { method: 'energy-cap', rawFps, formula: own };
 }
 
 export function estimatedFps(bow: Bow, totalGr: number): number {

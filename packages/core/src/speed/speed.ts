@@ -1,4 +1,4 @@
-import type { Bow, BowSettings, ChronographReading } from '../types';
+import type { Bow, BowSettings, BowType, ChronographReading } from '../types';
 import {
   estimatedFps,
   estimateSpeed,
@@ -9,17 +9,16 @@ import {
   type Anchor,
   type Estimate,
 } from './estimate';
+import { questionReadings, type QuestionedReading } from './questioned';
 
 /** `scaled` is a reading taken before the bow was adjusted, which makes it an estimate again. */
 export type SpeedSource = 'measured' | 'fitted' | 'scaled' | 'estimated';
 
-/** The figure for a speed fitted to sight marks is our judgement. */
-const UNCERTAINTY_FPS: Record<SpeedSource, number> = {
-  measured: 0,
-  fitted: 10,
-  scaled: 20,
-  estimated: 20,
-};
+/** Rated compounds mostly read 5 to 19 fps under the formula. */
+const ESTIMATE_MARGIN_FPS: Record<BowType, number> = { compound: 20, recurve: 10, longbow: 10 };
+
+/** How well sight marks must fix the speed before it counts: our judgement. */
+export const FITTED_MARGIN_FPS = 10;
 
 /** Closer together than this, a chronograph's scatter swamps the effect of weight. */
 const WELL_SEPARATED_GR = 50;
@@ -28,8 +27,14 @@ const PLAUSIBLE_VIRTUAL_MASS_GR = { min: 0, max: 300 };
 export interface Speed {
   fps: number;
   source: SpeedSource;
-  /** Plus or minus; 0 once measured. */
+  /** Plus or minus; 0 once measured, unless a reading is questioned. */
   uncertaintyFps: number;
+  /** `fps` less its uncertainty. */
+  lowFps: number;
+  /** Those of the readings in use that look wrong. */
+  questioned: QuestionedReading[];
+  /** The bow's own figure, where this build's sight marks fit a slower one and overrule it. */
+  beforeMarksFps?: number;
   /** Before the floor. */
   rawFps: number;
   /** What the bow's specifications give, whether or not readings overrule it. */
@@ -63,7 +68,10 @@ function scaledToToday(bow: Bow, reading: ChronographReading): ChronographReadin
   };
 }
 
-function bestReadings(bow: Bow, all: ChronographReading[]): [SpeedSource, ChronographReading[]] {
+function bestReadings(
+  bow: Bow,
+  all: ChronographReading[],
+): [Exclude<SpeedSource, 'estimated'>, ChronographReading[]] {
   const current = all.filter((reading) => isCurrentReading(bow, reading));
   const measured = current.filter((reading) => !reading.fitted);
   if (measured.length > 0) return ['measured', measured];
@@ -93,13 +101,16 @@ function fitAnchor(readings: ChronographReading[], usualMassGr: number): Anchor 
 
 export function arrowSpeed(bow: Bow, totalGr: number): Speed {
   const estimate = estimateSpeed(bow, totalGr);
+  const marginFps = ESTIMATE_MARGIN_FPS[bow.type];
   if (!bow.chronograph?.length) {
     const { rawFps } = estimate;
     const fps = Math.max(SPEED_FLOOR_FPS, rawFps);
     return {
       fps,
       source: 'estimated',
-      uncertaintyFps: UNCERTAINTY_FPS.estimated,
+      uncertaintyFps: marginFps,
+      lowFps: fps - marginFps,
+      questioned: [],
       rawFps,
       estimate,
     };
@@ -109,12 +120,35 @@ export function arrowSpeed(bow: Bow, totalGr: number): Speed {
   const rawFps = speedFromAnchor(anchor, totalGr);
   // The floor must not overrule a chronograph that read under it.
   const slowest = source === 'measured' ? readings.map((reading) => reading.speedFps) : [];
+  const fps = Math.max(Math.min(SPEED_FLOOR_FPS, ...slowest), rawFps);
+
+  const questioned = questionReadings(bow, readings);
+  // Until a doubt is settled, the speed could be as low as the slower side of it.
+  const doubtsFps = questioned.map(({ reading, expectedFps }) => {
+    const speedFps = Math.min(reading.speedFps, expectedFps);
+    const slower = { totalGr: reading.totalGr, speedFps, virtualMassGr: VIRTUAL_MASS_GR[bow.type] };
+    return Math.max(marginFps, fps - speedFromAnchor(slower, totalGr));
+  });
+  const usualFps = { measured: 0, fitted: FITTED_MARGIN_FPS, scaled: marginFps }[source];
+  const uncertaintyFps = Math.max(usualFps, ...doubtsFps);
   return {
-    fps: Math.max(Math.min(SPEED_FLOOR_FPS, ...slowest), rawFps),
+    fps,
     source,
-    uncertaintyFps: UNCERTAINTY_FPS[source],
+    uncertaintyFps,
+    lowFps: fps - uncertaintyFps,
+    questioned,
     rawFps,
     estimate,
     measurement: { readings, anchor },
   };
+}
+
+/** The slower of the bow's figure and one fitted to sight marks, if the marks fix it well enough. */
+export function slowedByMarks(speed: Speed, fps: number, errorFps: number): Speed {
+  if (errorFps > FITTED_MARGIN_FPS || fps >= speed.fps) return speed;
+  // Marks that all but agree with a chronograph add no more doubt than the gap between them.
+  const gapFps = Math.ceil(speed.fps - fps);
+  const uncertaintyFps = Math.min(FITTED_MARGIN_FPS, speed.uncertaintyFps + gapFps);
+  const lowFps = fps - uncertaintyFps;
+  return { ...speed, fps, source: 'fitted', uncertaintyFps, lowFps, beforeMarksFps: speed.fps };
 }

@@ -1,4 +1,4 @@
-import { peakWeightLb } from '../speed/estimate';
+import { peakWeightLb, ratedFps } from '../speed/estimate';
 import type { Bow, Build, CentreCut } from '../types';
 import { readChart, type Cell } from './chart';
 import { idealSpine } from './ideal';
@@ -116,7 +116,7 @@ export function spineLoad(bow: Bow, build: Build): SpineLoad {
     bowType: bow.type,
     centreCut: centreCutOf(bow),
     drawWeightLb: peakWeightLb(bow.type, bow),
-    ratedFps: bow.iboFps ?? 0,
+    ratedFps: ratedFps(bow),
     letOffPct: bow.letOffPct,
     lengthIn: build.shaftLengthIn,
     pointGr: build.pointGr,

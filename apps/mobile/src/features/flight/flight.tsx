@@ -35,7 +35,7 @@ export interface SightedProps extends FlightProps {
 export function flightOf(bow: BowRecord, build: BuildRecord, sight: Sight, units: Units): Flight {
   const analysis = analyzeBuild(bow, build, sight);
   return {
-    ...setUpSight(bow, build, analysis.rig.arrow, sight),
+    ...setUpSight(bow, build, analysis.bowArrow, sight, analysis.calibration),
     build,
     bow,
     sight,

@@ -1,9 +1,8 @@
 import {
-  advisedRange,
+  advisedOn,
   advisedReason,
   isPracticeOnly,
   rangeLimitText,
-  shotConditions,
   type AdvisedRange,
   type Conditions,
   type Units,
@@ -14,7 +13,7 @@ import type { Flight, FlightProps } from './flight';
 
 /** On a shot's own slope, and in its wind and air. Null for a target build. */
 export function advisedFor({ analysis, sight }: Flight, shot: Conditions): AdvisedRange | null {
-  return advisedRange(analysis.rig, sight.group, shotConditions(sight, shot), sight.peepHeightIn);
+  return advisedOn(analysis, sight, shot);
 }
 
 export function practiceText({ yd }: AdvisedRange, units: Units): string {

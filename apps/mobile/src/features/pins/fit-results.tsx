@@ -39,7 +39,7 @@ export function FitResults({ flight, sight, fit, disputed, saveMarks }: Props): 
   const { marks = [], sightToPegIn } = sight;
   const scale = markScale(sight, units);
   const unit = unitLabel('distance', units);
-  const explain = () => explainFit(analysis.rig.arrow, sight, fit, units);
+  const explain = () => explainFit(analysis.bowArrow, sight, fit, units);
 
   const point = (yd: number, offYd: number | null): Point | null =>
     offYd === null ? null : [toDisplay('distance', yd, units), toDisplay('distance', offYd, units)];

@@ -33,7 +33,7 @@ import { GeometryFields } from './sight-fields';
 
 export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
   const { bow, build, sight, stale, units } = flight;
-  const { arrow } = flight.analysis.rig;
+  const arrow = flight.analysis.bowArrow;
   const form = useEditor<MarksValues>({
     route: `/builds/${build.id}/marks`,
     title: `Sight marks for ${build.name}`,

@@ -41,7 +41,7 @@ export const MarksPanels = memo(function MarksPanels({
           label="Explain the marks"
           explain={() =>
             calibration?.fit
-              ? explainFit(analysis.rig.arrow, sight, calibration.fit, units)
+              ? explainFit(analysis.bowArrow, sight, calibration.fit, units)
               : explainPins(sighted, units)
           }
         />

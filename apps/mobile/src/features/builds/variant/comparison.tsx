@@ -31,7 +31,7 @@ export const Comparison = memo(function Comparison({
 }: Props): ReactElement {
   const units = useUnits();
   const flight = {
-    ...compareFlight(before, after.rig, sight),
+    ...compareFlight(before, after, sight),
     advised: { before: before.advised, after: after.advised },
   };
   const impacts = flight.rows.map(({ yd, impactIn }) => ({

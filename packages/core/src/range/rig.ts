@@ -1,0 +1,13 @@
+import type { Projectile } from '../ballistics/drag';
+import type { BowType, GameClass, Head } from '../types';
+
+/** What flight and range need to know of a bow and its arrow. */
+export interface Rig {
+  arrow: Projectile;
+  /** How far the true speed may lie under `arrow.speedFps`; 0 once it is measured. */
+  speedMarginFps: number;
+  bowType: BowType;
+  peakWeightLb: number;
+  gameClass: GameClass;
+  head?: Head;
+}
