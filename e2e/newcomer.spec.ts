@@ -47,6 +47,7 @@ test('a newcomer gets every free result, and a reload keeps it', async ({ page }
   await press(page, 'Discard');
 
   await expect(weight).toBeVisible();
+  await expect(page).not.toHaveURL(/\/try$/);
   await page.reload();
   await expect(weight).toBeVisible();
   await press(page, 'Back');

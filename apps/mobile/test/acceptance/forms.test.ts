@@ -41,6 +41,15 @@ describe('the bow', () => {
     expect(chosen('A rest')).toBeChecked();
   });
 
+  test('a questioned reading is marked at that reading, until it is put right', async () => {
+    await seed({ bow: aBow({ chronograph: [{ totalGr: 420, speedFps: 192 }] }) });
+    await launch('/bows/bow-1');
+    expect(screen.getByText('Check reading 1')).toBeOnTheScreen();
+    expect(screen.getByText(/^You read 192 fps.*about 307 fps/)).toBeOnTheScreen();
+    await fill('Measured speed (fps)', '292');
+    expect(screen.queryByText(/^Check reading/)).toBeNull();
+  });
+
   test('a compound can say what its rating was taken at, which no other bow keeps', async () => {
     await seed();
     await launch('/bows/bow-1');

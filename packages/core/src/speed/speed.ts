@@ -15,7 +15,11 @@ import { questionReadings, type QuestionedReading } from './questioned';
 export type SpeedSource = 'measured' | 'fitted' | 'scaled' | 'estimated';
 
 /** Rated compounds mostly read 5 to 19 fps under the formula. */
-const ESTIMATE_MARGIN_FPS: Record<BowType, number> = { compound: 20, recurve: 10, longbow: 10 };
+export const ESTIMATE_MARGIN_FPS: Record<BowType, number> = {
+  compound: 20,
+  recurve: 10,
+  longbow: 10,
+};
 
 /** How well sight marks must fix the speed before it counts: our judgement. */
 export const FITTED_MARGIN_FPS = 10;

@@ -1,8 +1,12 @@
 import {
+  arrowSpeed,
+  ESTIMATE_MARGIN_FPS,
   formatters,
   isCurrentReading,
   MAX_READINGS,
   present,
+  questionedText,
+  validateBow,
   type ChronographReading,
 } from '@archery/core';
 import { Fragment, type ReactElement } from 'react';
@@ -12,6 +16,7 @@ import { NumberField } from '@/ui/form/fields';
 import { keysOf } from '@/ui/form/form-state';
 import type { Form } from '@/ui/form/use-form';
 import { Grid, Panel } from '@/ui/layout';
+import { Notice } from '@/ui/notice';
 import { Note } from '@/ui/text';
 
 /** A speed that is typed again is a new reading, on the bow as it is now. */
@@ -32,13 +37,28 @@ function origin({ values: bow, units }: Form<BowRecord>, reading: ChronographRea
   ]).join(' ');
 }
 
+/** Why the reading looks wrong, if it does. */
+function doubt(
+  { values: bow, units }: Form<BowRecord>,
+  reading: ChronographReading,
+): string | undefined {
+  if (validateBow(bow).length > 0) return undefined;
+  const { questioned, source } = arrowSpeed(bow, reading.totalGr);
+  // Readings that were scaled to a changed bow are copies.
+  const found = questioned.find((other) =>
+    source === 'scaled' ? other.reading.totalGr === reading.totalGr : other.reading === reading,
+  );
+  return found && questionedText(found, units);
+}
+
 export function ChronographPanel({ form }: { form: Form<BowRecord> }): ReactElement {
   const readings = form.values.chronograph ?? [];
+  const doubts = readings.map((reading) => doubt(form, reading));
   const setReadings = (next: Partial<ChronographReading>[]): void => form.set('chronograph', next);
   return (
     <Panel
       title="Chronograph"
-      note={`Optional. Without a reading, speed is an estimate, good to about ±${formatters(form.units).speed(20)}. One reading serves every build on this bow.`}
+      note={`Optional. Without a reading, speed is an estimate, good to about ±${formatters(form.units).speed(ESTIMATE_MARGIN_FPS[form.values.type])}. One reading serves every build on this bow.`}
     >
       {readings.map((reading, index) => (
         <Fragment key={index}>
@@ -50,6 +70,9 @@ export function ChronographPanel({ form }: { form: Form<BowRecord> }): ReactElem
             />
             <NumberField form={form} name={`chronograph[${index}].totalGr`} />
           </Grid>
+          {doubts[index] ? (
+            <Notice tone="caution" title={`Check reading ${index + 1}`} text={doubts[index]} />
+          ) : null}
           {origin(form, reading) ? <Note small>{origin(form, reading)}</Note> : null}
           <Button
             kind="text"

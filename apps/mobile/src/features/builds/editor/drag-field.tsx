@@ -1,4 +1,4 @@
-import { DRAG_PRESETS } from '@archery/core';
+import { DRAG_PRESETS, dragOf } from '@archery/core';
 import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { Choice } from '@/ui/form/choice';
 import type { BuildForm } from './build-values';
@@ -20,8 +20,7 @@ const PRESETS: { value: number; label: string; hint: string; targetHint?: string
 ];
 
 export function DragField({ form: { values, set } }: { form: BuildForm }): ReactElement {
-  const hasBlades = values.gameClass !== 'none' && values.head === 'fixed';
-  const value = values.dragCoefficient ?? DRAG_PRESETS[hasBlades ? 'high' : 'standard'];
+  const value = dragOf(values);
   // Kept on offer after a preset is tapped, so that a slip does not lose the measurement.
   const [opened] = useState(value);
   const options = useMemo(

@@ -68,7 +68,7 @@ export function HuntFields<T extends Hunt>({ form }: { form: Form<T> }): ReactEl
       )}
       <NumberField form={form} name="maxRangeYd" hint="The farthest that you expect to shoot" />
       {isTarget && (
-        <Grid>
+        <Grid columnDp={150}>
           <NumberField
             form={form}
             name="speedCapFps"
