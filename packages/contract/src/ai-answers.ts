@@ -1,5 +1,6 @@
 import {
   ADVICE_SOURCES,
+  ARCHETYPES,
   BOW_TYPES,
   CONFIDENCES,
   FIELDS,
@@ -81,6 +82,7 @@ export const recommendationSchema = object({
   source,
   cards: listOf(
     object({
+      archetype: text().oneOf(ARCHETYPES),
       build: mixed().required(),
       totalGr: mixed().required(),
       partNames: partNamesSchema,
@@ -89,6 +91,7 @@ export const recommendationSchema = object({
     }),
   ).max(GOALS.length),
   none: prose,
+  reachYd: figure(FIELDS.maxRangeYd),
 }).required() as unknown as Schema<Recommendation>;
 
 const remark = object({ title, text: prose.required() });

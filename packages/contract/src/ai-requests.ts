@@ -1,4 +1,5 @@
 import {
+  DISCIPLINES,
   FIELDS,
   GAME_CLASSES,
   GOALS,
@@ -42,6 +43,9 @@ export const recommendRequestSchema = requestBody({
   gameClass: choice(GAME_CLASSES).required(),
   maxRangeYd: figure(FIELDS.maxRangeYd).required(),
   goal: choice(GOALS).required(),
+  discipline: choice(DISCIPLINES),
+  speedCapFps: figure(FIELDS.speedCapFps),
+  diameterLimitIn: figure(FIELDS.diameterLimitIn),
   units,
 });
 

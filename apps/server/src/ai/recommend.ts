@@ -1,7 +1,7 @@
 import { MAX_COMMENT_LENGTH, text } from '@archery/contract';
 import {
-  ARCHETYPE_LABELS,
   builtInRecommendation,
+  cardName,
   recommendedCard,
   searchBuilds,
   withShowableComment,
@@ -23,14 +23,15 @@ export async function recommend(request: RecommendRequest, ask?: Ask): Promise<R
   const search = searchBuilds(request);
   if (!ask || search.none) return builtInRecommendation(search, units);
 
-  const archetypes = search.archetypes.map(({ archetype, cards }) => ({
-    archetype: ARCHETYPE_LABELS[archetype],
+  const archetypes = search.archetypes.map(({ cards }) => ({
+    archetype: cardName(cards[0]!),
     candidates: cards.map((card) => ({
       id: card.id,
       ...arrowFacts(card.analysis, recommendedCard(card, units).partNames, units),
     })),
   }));
-  const data = { ...archerFacts(bow, request, units), archetypes };
+  const { discipline } = search.archetypes[0]!.cards[0]!.build;
+  const data = { ...archerFacts(bow, { ...request, discipline }, units), archetypes };
   const { picks } = await ask({ instructions: RECOMMEND_PROMPT, data, reply: replySchema });
 
   const comments = new Map(picks.map(({ id, comment }) => [id, comment.trim()]));
@@ -39,6 +40,7 @@ export async function recommend(request: RecommendRequest, ask?: Ask): Promise<R
   );
   return {
     source: chosen.some(({ id }) => comments.has(id)) ? 'ai' : 'built-in',
+    reachYd: search.reachYd,
     cards: chosen.map((card) => {
       const written = comments.get(card.id) ?? '';
       const comment = written.length <= MAX_COMMENT_LENGTH ? written : undefined;

@@ -1,4 +1,4 @@
-import { allParts, PART_FIELDS, type PartKind } from '../catalogue/parts';
+import { allParts, PART_FIELDS, targetParts, type PartKind } from '../catalogue/parts';
 import { shaftOf } from '../catalogue/shafts';
 import { present } from '../explain/explanation';
 import { shaftSizeText } from '../input/shaft';
@@ -27,7 +27,9 @@ const PART_KINDS = Object.keys(PART_LABELS) as PartKind[];
 /** Only the names that the catalogue has at the build's weights, so no other text gets through. */
 export function catalogueNames(build: Build, names: PartNames = {}): PartNames {
   const known: PartNames = {};
-  for (const { kind, name, weightGr } of allParts()) {
+  for (const { kind, name, weightGr } of build.gameClass === 'none'
+    ? [...allParts(), ...targetParts()]
+    : allParts()) {
     const field = PART_FIELDS[kind];
     if (names[field] === name && build[field] === weightGr) known[field] = name;
   }

@@ -1,5 +1,5 @@
 import type { Finding } from '../explain/findings';
-import type { BuildRequest } from '../search/recommend';
+import type { Archetype, BuildRequest } from '../search/recommend';
 import type { Bow, BowType, Build, Sight, PartNames } from '../types';
 import type { Units } from '../units';
 import type { PartLine } from './parts-list';
@@ -64,7 +64,8 @@ export interface RecommendRequest extends BuildRequest {
 }
 
 export interface RecommendedCard {
-  /** Its `goal` is the archetype. */
+  /** Where it is absent, the build's goal stands for it. */
+  archetype?: Archetype;
   build: Build;
   totalGr: number;
   partNames: PartNames;
@@ -77,6 +78,8 @@ export interface Recommendation {
   cards: RecommendedCard[];
   /** Why there are no cards. */
   none?: string;
+  /** Where no arrow holds its energy to the range asked, a shorter range that one does hold. */
+  reachYd?: number;
 }
 
 export const BUILD_ADVICE_KINDS = ['sanity', 'plan'] as const;

@@ -1,62 +1,164 @@
-import { focBand, gppBand } from '../analysis/bands';
+import { aimOf, focBand, gppBand } from '../analysis/bands';
 import { peakWeightLb } from '../speed/estimate';
-import type { Goal } from '../types';
+import { GOALS, type Discipline, type Goal, type Hunt } from '../types';
 import type { Candidate, Request } from './candidates';
+import { COMMON_HEAD_GR } from './kit';
 import { shortestCutIn } from './rules';
 
-export const ARCHETYPE_LABELS: Record<Goal, string> = {
-  penetration: 'Heavy penetrator',
-  balanced: 'Balanced',
-  flat: 'Flat long-range',
+const TARGET_ARCHETYPES = ['standard', 'light', 'heavy'] as const;
+export type TargetArchetype = (typeof TARGET_ARCHETYPES)[number];
+
+/** The kinds of card: a hunter's three goals, or three weights of arrow for one discipline. */
+export const ARCHETYPES = [...GOALS, ...TARGET_ARCHETYPES] as const;
+export type Archetype = (typeof ARCHETYPES)[number];
+
+export const isGoal = (archetype: Archetype): archetype is Goal =>
+  GOALS.includes(archetype as Goal);
+
+const HEFT: Record<Archetype, number> = {
+  flat: 0,
+  balanced: 1,
+  penetration: 2,
+  light: 0,
+  standard: 1,
+  heavy: 2,
 };
 
-export const LIGHTEST_FIRST: Goal[] = ['flat', 'balanced', 'penetration'];
+/** As the cards are shown: the one asked for first. */
+export function archetypesFor({ gameClass, goal }: Hunt): Archetype[] {
+  return gameClass === 'none' ? [...TARGET_ARCHETYPES] : [...new Set([goal, ...GOALS])];
+}
+
+export const lightestFirst = (archetypes: Archetype[]): Archetype[] =>
+  [...archetypes].sort((a, b) => HEFT[a] - HEFT[b]);
+
+/** The longest indoor round is 25 m. */
+const LONGEST_INDOOR_YD = 28;
+
+/** What a card is built for. A target request that names no discipline goes by its distance. */
+export function huntOf(request: Hunt, archetype: Archetype): Hunt {
+  const { gameClass, maxRangeYd, speedCapFps, diameterLimitIn } = request;
+  if (isGoal(archetype)) return { gameClass, maxRangeYd, goal: archetype };
+  return {
+    gameClass,
+    maxRangeYd,
+    goal: archetype === 'light' ? 'flat' : 'balanced',
+    discipline: request.discipline ?? (maxRangeYd <= LONGEST_INDOOR_YD ? 'indoor' : 'outdoor'),
+    ...(speedCapFps && { speedCapFps }),
+    ...(diameterLimitIn && { diameterLimitIn }),
+  };
+}
 
 /** How much heavier each archetype must be than the one before, to be a real choice. */
-const WEIGHT_GAP_GR = 40;
+const WEIGHT_GAP_GR = { hunting: 40, target: 20 };
 /** Covers the error in `Candidate.drift`. */
 const DRIFT_GAP = 1.05;
 
 export interface Choice {
-  archetype: Goal;
+  archetype: Archetype;
   candidate: Candidate;
 }
 
 /** Heavier in the archetypes' order, and the flat one thinner and with less drift than the rest. */
 export function reallyDiffer(a: Choice, b: Choice): boolean {
-  const gap = LIGHTEST_FIRST.indexOf(b.archetype) - LIGHTEST_FIRST.indexOf(a.archetype);
+  const gap = HEFT[b.archetype] - HEFT[a.archetype];
   if (gap < 0) return reallyDiffer(b, a);
   const { candidate: light } = a;
   const { candidate: heavy } = b;
   return (
-    heavy.totalGr - light.totalGr >= gap * WEIGHT_GAP_GR &&
+    heavy.totalGr - light.totalGr >=
+      gap * WEIGHT_GAP_GR[isGoal(a.archetype) ? 'hunting' : 'target'] &&
     (a.archetype !== 'flat' ||
       (light.shaft.odIn < heavy.shaft.odIn && light.drift * DRIFT_GAP < heavy.drift))
   );
 }
 
-/**
- * How far a sound build is from the archetype's ideal; the lowest wins. The weights are our
- * judgement, in units of 25 gr away from the ideal weight.
- */
-export function archetypeCost(archetype: Goal, request: Request): (candidate: Candidate) => number {
-  const { bow, maxRangeYd } = request;
-  const gpp = gppBand(bow.type, { gameClass: 'deer', maxRangeYd, goal: archetype });
-  const idealGr = (gpp.min + (gpp.max - gpp.min) / 3) * peakWeightLb(bow.type, bow);
-  const idealFoc = focBand(archetype);
-  const shortestIn = shortestCutIn(bow);
-  // A thin shaft matters more the farther the shot.
-  const costPerInchOfDiameter = archetype === 'flat' ? 80 : maxRangeYd / 5;
-  const commonPointGr = bow.type === 'compound' ? 150 : 200;
+// The figures from here on are our judgement. Costs are in units of 25 gr off the ideal weight.
 
-  return ({ shaft, lengthIn, point, totalGr, foc, spineStepsOff, hasReserve }) =>
+/** An animal needs the same weight of arrow however light the bow. */
+const LEAST_IDEAL_GR: Record<Goal, number> = { flat: 360, balanced: 410, penetration: 480 };
+/** Where in its discipline's band of gr/lb each target card aims. */
+const BAND_SHARE: Record<TargetArchetype, number> = { light: 0.05, standard: 0.35, heavy: 0.7 };
+/** A wide shaft cuts scoring lines, and a thin one drifts less. */
+const COST_PER_INCH_WIDE: Record<Discipline, number> = {
+  indoor: -80,
+  outdoor: 60,
+  field: 40,
+  '3d': -20,
+};
+
+const COST_PER_INCH_TOO_WIDE = 40;
+/** Its limit on a shaft, 9.3 mm. */
+export const WORLD_ARCHERY_WIDEST_IN = 0.3662;
+
+/** Where lines count, a card is at least this share as wide as the bow could shoot. */
+const LEAST_WIDTH_SHARE: Partial<Record<Discipline, number>> = { indoor: 0.85, '3d': 0.7 };
+
+export function wideEnough(candidates: Candidate[], { discipline }: Hunt): Candidate[] {
+  const share = discipline && LEAST_WIDTH_SHARE[discipline];
+  if (!share) return candidates;
+  const widestIn = candidates.reduce((most, { shaft }) => Math.max(most, shaft.odIn), 0);
+  const leastIn = share * Math.min(widestIn, WORLD_ARCHERY_WIDEST_IN);
+  return candidates.filter(({ shaft }) => shaft.odIn >= leastIn);
+}
+
+function idealWeightGr(archetype: Archetype, request: Request): number {
+  const { bow } = request;
+  const { min, max } = gppBand(bow.type, huntOf(request, archetype));
+  const share = isGoal(archetype) ? 1 / 3 : BAND_SHARE[archetype];
+  const weightGr = (min + (max - min) * share) * peakWeightLb(bow.type, bow);
+  return Math.max(weightGr, isGoal(archetype) ? LEAST_IDEAL_GR[archetype] : 0);
+}
+
+function costPerInchWide({ discipline, goal, maxRangeYd }: Hunt, request: Request): number {
+  // Off the fingers, 3D is shot too slowly for a wide shaft's drag.
+  if (discipline === '3d' && request.bow.type !== 'compound') return 0;
+  if (discipline) return COST_PER_INCH_WIDE[discipline];
+  return goal === 'flat' ? 80 : maxRangeYd / 5;
+}
+
+/** How far a sound build is from the archetype's ideal; the lowest wins. */
+export function archetypeCost(
+  archetype: Archetype,
+  request: Request,
+): (candidate: Candidate) => number {
+  const { bow } = request;
+  const hunt = huntOf(request, archetype);
+  const idealGr = idealWeightGr(archetype, request);
+  const idealFoc = focBand(aimOf(hunt));
+  const shortestIn = shortestCutIn(bow);
+  const widthCost = costPerInchWide(hunt, request);
+  const isCompound = bow.type === 'compound';
+  const isIndoor = hunt.discipline === 'indoor';
+  const widestUsefulIn = isCompound && isIndoor ? Infinity : WORLD_ARCHERY_WIDEST_IN;
+  // Off the fingers an arrow must bend round the bow, so its spine matters more.
+  const spineCost = isCompound ? 6 : 15;
+  const commonPointGr = isCompound && !isIndoor ? 150 : 200;
+
+  return ({ shaft, lengthIn, point, totalGr, foc, spineOff, hasReserve, slowByYd }) =>
     Math.abs(totalGr - idealGr) / 25 +
     // A point of FOC in hand, since glue and real parts will move it.
-    Math.max(0, idealFoc.min + 1 - foc, foc - idealFoc.max) / 2 +
-    shaft.odIn * costPerInchOfDiameter +
-    spineStepsOff +
+    Math.max(0, idealFoc.min + 1 - foc, foc - idealFoc.max + 0.5) / 2 +
+    Math.min(shaft.odIn, widestUsefulIn) * widthCost +
+    Math.max(0, shaft.odIn - widestUsefulIn) * COST_PER_INCH_TOO_WIDE +
+    spineOff * spineCost +
+    // Aluminium bends, and is too heavy for anywhere but indoors.
+    (shaft.material === 'aluminium' && !isIndoor ? 2 : 0) +
     (lengthIn - shortestIn) / 2 +
     (point.weightGr > commonPointGr ? 0.5 : 0) +
     (shaft.assumed.includes('odIn') ? 1 : 0) +
-    (hasReserve ? 0 : 4);
+    (hasReserve ? 0 : 2) +
+    slowByYd;
+}
+
+/** Whether a candidate can be this archetype's card with no finding about its FOC. */
+export function archetypeFilter(
+  archetype: Archetype,
+  request: Request,
+): (candidate: Candidate) => boolean {
+  const { min, max } = focBand(aimOf(huntOf(request, archetype)));
+  const isCommon =
+    request.bow.type === 'compound' && isGoal(archetype) && archetype !== 'penetration';
+  const heaviestGr = isCommon ? COMMON_HEAD_GR : Infinity;
+  return ({ foc, point }) => foc >= min && foc <= max && point.weightGr <= heaviestGr;
 }

@@ -5,20 +5,22 @@ import { DRAG_PRESETS, dragPerFt } from '../ballistics/drag';
 import type { Part } from '../catalogue/parts';
 import { shaftFields, type Shaft } from '../catalogue/shafts';
 import { defaultAccuracyYd } from '../range/accuracy';
+import { MAX_FLIGHT_TIME_S } from '../range/advised';
 import { neededSpeedFps } from '../range/game';
 import { peakWeightLb } from '../speed/estimate';
-import { arrowSpeed } from '../speed/speed';
-import { spineConsensus, spineLoad, type SpineConsensus } from '../spine/consensus';
-import { ladderStep } from '../spine/ladder';
-import type { Bow, Build, Goal, Hunt } from '../types';
+import { arrowSpeed, type Speed } from '../speed/speed';
+import { centreCutOf, spineConsensus, spineLoad, type SpineRange } from '../spine/consensus';
+import { idealSpine } from '../spine/ideal';
+import type { Bow, Build, Hunt } from '../types';
+import { archetypesFor, huntOf } from './archetypes';
 import { FLETCH_COUNT, kitFor, type Kit } from './kit';
-import { longestShaftIn, minCardFoc, minCardGpp, shortestCutIn } from './rules';
+import { longestShaftIn, minCardGpp, shortestCutIn } from './rules';
 
 export interface Request extends Hunt {
   bow: Bow;
 }
 
-/** A shaft, length and parts that meet every rule but the energy, which is only estimated here. */
+/** A shaft, length and parts that meet every rule but FOC and energy. */
 export interface Candidate {
   shaft: Shaft;
   kit: Kit;
@@ -27,32 +29,41 @@ export interface Candidate {
   insert: Part | undefined;
   totalGr: number;
   foc: number;
-  /** From the middle of the recommended range, in sizes. */
-  spineStepsOff: number;
+  /** From the ideal spine, as a share of it. */
+  spineOff: number;
   /** In proportion to its drift in a given wind. */
   drift: number;
-  /** Its speed at the range asked, as a share of the speed needed. */
-  energyMargin: number;
+  /** About how far it keeps the game's thresholds; negative if it lacks them at the bow. */
+  holdsToYd: number;
   /** Still lethal at hunting range if its speed is at the low end. */
   hasReserve: boolean;
+  /** How much its time of flight would cut from the advised range. */
+  slowByYd: number;
+  lowSpeedFps: number;
 }
 
 /** The rules in the order that they are applied. The first that nothing meets is the reason. */
-const STAGES = ['length', 'chart', 'spine', 'weight', 'foc', 'energy'] as const;
+const STAGES = ['length', 'chart', 'spine', 'diameter', 'weight', 'speed', 'foc'] as const;
 export type Stage = (typeof STAGES)[number];
 
 /** A longer shaft acts weaker, which lets a stiff, heavy one suit a light bow. */
 const EXTRA_LENGTHS_IN = [0, 1, 2, 3];
 
-function suits({ use }: Shaft, { bow, gameClass }: Request): boolean {
-  if (use === 'trad') return bow.type !== 'compound';
-  return use === (gameClass === 'none' ? 'target' : 'hunting');
+/** The widest shafts worth shooting in the wind: 4 mm ones outdoors, and 5 mm for field. */
+const WIDEST_IN = { outdoor: 0.25, field: 0.28 };
+
+export function suitsUse({ use, odIn }: Shaft, bow: Bow, hunt: Hunt): boolean {
+  const { gameClass, discipline } = hunt;
+  if (gameClass !== 'none') return use === 'hunting' || (use === 'trad' && bow.type !== 'compound');
+  if ((discipline === 'outdoor' || discipline === 'field') && odIn > WIDEST_IN[discipline]) {
+    return false;
+  }
+  return use === 'target' || (use === 'trad' && centreCutOf(bow) !== 'past');
 }
 
 type Assembly = Pick<Candidate, 'shaft' | 'kit' | 'lengthIn' | 'point' | 'insert'>;
 
-export function buildOf(assembly: Assembly, { gameClass, maxRangeYd }: Request, goal: Goal): Build {
-  const { shaft, kit, lengthIn, point, insert } = assembly;
+export function buildOf({ shaft, kit, lengthIn, point, insert }: Assembly, hunt: Hunt): Build {
   return {
     ...shaftFields(shaft),
     shaftLengthIn: lengthIn,
@@ -63,74 +74,92 @@ export function buildOf(assembly: Assembly, { gameClass, maxRangeYd }: Request, 
     fletchCount: FLETCH_COUNT,
     fletchGrEach: kit.fletching.weightGr,
     wrapGr: 0,
-    gameClass,
-    maxRangeYd,
-    goal,
+    ...hunt,
+    ...(hunt.gameClass !== 'none' && { head: 'fixed' }),
   };
 }
 
-function flightFigures(request: Request, odIn: number, totalGr: number) {
+type Flight = Pick<Candidate, 'drift' | 'holdsToYd' | 'hasReserve' | 'slowByYd' | 'lowSpeedFps'>;
+
+/** By drag alone, which is close enough on the level to choose what to work out in full. */
+function flightOf(request: Request, odIn: number, totalGr: number, speed: Speed): Flight {
   const { bow, gameClass, maxRangeYd } = request;
-  const { fps, uncertaintyFps } = arrowSpeed(bow, totalGr);
-  const k = dragPerFt({ totalGr, odIn, dragCoefficient: DRAG_PRESETS.standard }, STANDARD_AIR);
-  const neededFps = gameClass === 'none' ? 0 : neededSpeedFps(totalGr, gameClass);
+  const { fps } = speed;
+  const lowSpeedFps = fps - speed.uncertaintyFps;
+  const dragCoefficient = gameClass === 'none' ? DRAG_PRESETS.standard : DRAG_PRESETS.high;
+  const k = dragPerFt({ totalGr, odIn, dragCoefficient }, STANDARD_AIR);
+  const drift = k / fps;
+  if (gameClass === 'none') {
+    return { drift, holdsToYd: Infinity, hasReserve: true, slowByYd: 0, lowSpeedFps };
+  }
+  const neededFps = neededSpeedFps(totalGr, gameClass);
   const huntingYd = Math.min(maxRangeYd, defaultAccuracyYd(bow.type));
+  const lowEndYd = Math.log(lowSpeedFps / neededFps) / (3 * k);
+  const inTimeYd = Math.log(1 + k * fps * MAX_FLIGHT_TIME_S) / (3 * k);
   return {
-    drift: k / fps,
-    energyMargin: (fps * Math.exp(-3 * k * maxRangeYd)) / neededFps,
-    hasReserve: (fps - uncertaintyFps) * Math.exp(-3 * k * huntingYd) >= neededFps,
+    drift,
+    holdsToYd: gameClass === 'tough' ? lowEndYd : Math.log(fps / neededFps) / (3 * k),
+    hasReserve: lowEndYd >= huntingYd,
+    slowByYd: Math.max(0, huntingYd - inTimeYd),
+    lowSpeedFps,
   };
+}
+
+type Accepted = SpineRange & { ideal: number };
+
+function acceptedSpines(bow: Bow, build: Build): Accepted | null {
+  const load = spineLoad(bow, build);
+  const range = spineConsensus(load);
+  return range && { min: range.min, max: range.max, ideal: idealSpine(load) };
 }
 
 export function findCandidates(
   request: Request,
   shafts: Shaft[],
 ): { candidates: Candidate[]; stoppedAt: Stage } {
-  const { bow, gameClass } = request;
-  const drawLb = peakWeightLb(bow.type, bow);
+  const { bow } = request;
+  const hunt = huntOf(request, archetypesFor(request)[0]!);
+  const leastGr = minCardGpp(bow, hunt) * peakWeightLb(bow.type, bow);
   const shortestIn = shortestCutIn(bow);
   const candidates: Candidate[] = [];
-  // The charts ask only about length and front weight, which most shafts share.
-  const ranges = new Map<number, SpineConsensus | null>();
-  const reached = {
-    length: true,
-    chart: false,
-    spine: false,
-    weight: false,
-    foc: false,
-    energy: false,
-  };
+  // The charts ask only about length and front weight, and a kit only about maker and bore.
+  const ranges = new Map<number, Accepted | null>();
+  const kits = new Map<string, Kit>();
+  const reached = new Set<Stage>(['length']);
 
   for (const shaft of shafts) {
-    if (!suits(shaft, request)) continue;
-    const kit = kitFor(shaft, bow.type, gameClass);
+    if (!suitsUse(shaft, bow, hunt)) continue;
+    const bore = `${shaft.maker} ${shaft.idIn} ${shaft.assumed.includes('idIn')}`;
+    if (!kits.has(bore)) kits.set(bore, kitFor(shaft, bow, hunt));
+    const kit = kits.get(bore)!;
     const first = { shaft, kit, lengthIn: shortestIn, point: kit.points[0]!, insert: undefined };
     // One scratch build for each shaft, changed in place: there are thousands to try.
-    const build = buildOf(first, request, 'balanced');
+    const build = buildOf(first, hunt);
     for (const extraIn of EXTRA_LENGTHS_IN) {
       const lengthIn = shortestIn + extraIn;
       if (lengthIn > longestShaftIn(shaft)) break;
       build.shaftLengthIn = lengthIn;
-      reached.chart = true;
+      reached.add('chart');
       for (const point of kit.points) {
         for (const insert of kit.inserts) {
           build.pointGr = point.weightGr;
           build.insertGr = insert?.weightGr ?? 0;
           const key = (extraIn * 1000 + build.pointGr) * 1000 + build.insertGr;
-          if (!ranges.has(key)) ranges.set(key, spineConsensus(spineLoad(bow, build)));
+          if (!ranges.has(key)) ranges.set(key, acceptedSpines(bow, build));
           const range = ranges.get(key);
           if (!range) continue;
-          reached.spine = true;
+          reached.add('spine');
           if (shaft.spine < range.min || shaft.spine > range.max) continue;
-          reached.weight = true;
+          reached.add('diameter');
+          if (shaft.odIn > (hunt.diameterLimitIn ?? Infinity)) continue;
+          reached.add('weight');
           const totalGr = partsWeightGr(build);
-          if (totalGr / drawLb < minCardGpp(bow)) continue;
-          reached.foc = true;
-          const { foc } = balanceOf(build);
-          if (foc < minCardFoc('balanced')) continue;
-          reached.energy = true;
-          const { drift, energyMargin, hasReserve } = flightFigures(request, shaft.odIn, totalGr);
-          const spineStepsOff = Math.abs(ladderStep(shaft.spine) - range.medianStep);
+          if (totalGr < leastGr) continue;
+          reached.add('speed');
+          const speed = arrowSpeed(bow, totalGr);
+          if (speed.fps > (hunt.speedCapFps ?? Infinity)) continue;
+          reached.add('foc');
+          const flight = flightOf(request, shaft.odIn, totalGr, speed);
           candidates.push({
             shaft,
             kit,
@@ -138,15 +167,17 @@ export function findCandidates(
             point,
             insert,
             totalGr,
-            foc,
-            spineStepsOff,
-            drift,
-            energyMargin,
-            hasReserve,
+            foc: balanceOf(build).foc,
+            spineOff: Math.abs(shaft.spine / range.ideal - 1),
+            drift: flight.drift,
+            holdsToYd: flight.holdsToYd,
+            hasReserve: flight.hasReserve,
+            slowByYd: flight.slowByYd,
+            lowSpeedFps: flight.lowSpeedFps,
           });
         }
       }
     }
   }
-  return { candidates, stoppedAt: STAGES.filter((stage) => reached[stage]).pop()! };
+  return { candidates, stoppedAt: STAGES.filter((stage) => reached.has(stage)).pop()! };
 }

@@ -26,7 +26,7 @@ const MOST_COMPLETIONS = 3;
 export function completeBareShaft(bow: Bow, build: Build): Completion[] {
   const missing = missingParts(build);
   if (missing.length === 0) return [];
-  const kit = kitFor({ ...build, maker: shaftOf(build)?.maker }, bow.type, build.gameClass);
+  const kit = kitFor({ ...build, maker: shaftOf(build)?.maker }, bow, build);
   const needsPoint = missing.includes('point');
   const hasSeat = build.insertGr > 0 || !!build.outsertGr || build.shaftMaterial === 'wood';
   const rear = present([

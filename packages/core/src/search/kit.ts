@@ -1,5 +1,13 @@
-import { allParts, partFit, type Bore, type Part, type PartKind } from '../catalogue/parts';
-import type { BowType, GameClass } from '../types';
+import {
+  allParts,
+  partFit,
+  targetParts,
+  type Bore,
+  type Part,
+  type PartKind,
+} from '../catalogue/parts';
+import { centreCutOf } from '../spine/consensus';
+import type { Bow, Discipline, Hunt } from '../types';
 
 /** The parts that we would put on one shaft. */
 export interface Kit {
@@ -12,8 +20,19 @@ export interface Kit {
 
 export const FLETCH_COUNT = 3;
 
-/** Broadheads are scarce under 100 gr, and target points over 200. */
-const POINT_LIMITS_GR = { hunting: [100, 300], target: [75, 200] } as const;
+/** The heavier of the two heads that every shop stocks for a compound. */
+export const COMMON_HEAD_GR = 125;
+
+/** The points that are usual for each use. Our judgement. */
+const POINT_LIMITS_GR: Record<Discipline | 'target' | 'common' | 'hunting', [number, number]> = {
+  common: [100, COMMON_HEAD_GR],
+  hunting: [100, 300],
+  target: [75, 200],
+  indoor: [100, 250],
+  outdoor: [85, 125],
+  field: [85, 125],
+  '3d': [85, 150],
+};
 
 /** A bore this narrow takes no threaded insert: only a half-out, which is heavier. */
 const MICRO_BORE_IN = 0.19;
@@ -22,10 +41,10 @@ const LIGHTEST_HALF_OUT_GR = 50;
 /** Its parts are made for other makers' shafts. */
 const PARTS_ONLY_MAKER = 'TopHat';
 
-const generic = (kind: PartKind): Part[] =>
+export const genericParts = (kind: PartKind): Part[] =>
   allParts().filter((part) => part.generic && part.kind === kind);
 const genericOf = (kind: PartKind, weightGr: number): Part =>
-  generic(kind).find((part) => part.weightGr === weightGr)!;
+  genericParts(kind).find((part) => part.weightGr === weightGr)!;
 
 function made(kind: PartKind, maker: string | undefined, shaft: Bore): Part[] {
   return allParts().filter(
@@ -43,21 +62,39 @@ export function insertsFor(shaft: Bore & { maker?: string }): Part[] {
   const lightestGr = (shaft.idIn || Infinity) < MICRO_BORE_IN ? LIGHTEST_HALF_OUT_GR : 0;
   const others = [
     ...made('insert', PARTS_ONLY_MAKER, shaft),
-    ...generic('insert').filter((part) => part.weightGr >= lightestGr),
+    ...genericParts('insert').filter((part) => part.weightGr >= lightestGr),
   ];
   return (own.length > 0 ? own : others).filter(
     (part, i, all) => all.findIndex(({ weightGr }) => weightGr === part.weightGr) === i,
   );
 }
 
-export function kitFor(shaft: Bore & { maker?: string }, bowType: BowType, game: GameClass): Kit {
-  const target = game === 'none';
-  const [lightestGr, heaviestGr] = POINT_LIMITS_GR[target ? 'target' : 'hunting'];
-  const fletchingGr = target ? 4 : bowType === 'compound' ? 6 : 3;
+export function pointsFor(bow: Bow, { gameClass, goal, discipline }: Hunt): Part[] {
+  const target = gameClass === 'none';
+  const hunting = bow.type === 'compound' && goal !== 'penetration' ? 'common' : 'hunting';
+  const [lightestGr, heaviestGr] = POINT_LIMITS_GR[target ? (discipline ?? 'target') : hunting];
+  return (target ? targetParts() : allParts()).filter(
+    ({ kind, generic, weightGr: gr }) =>
+      generic && kind === 'point' && gr >= lightestGr && gr <= heaviestGr,
+  );
+}
+
+/** Vanes will not clear a shelf, and feathers steer a broadhead best off the fingers. */
+function fletchingFor(bow: Bow, target: boolean): Part {
+  if (bow.type === 'compound') return genericOf('fletching', target ? 4 : 6);
+  return genericOf('fletching', target && centreCutOf(bow) === 'past' ? 4 : 3);
+}
+
+export function nockFor(shaft: Bore & { maker?: string }): Part {
+  return made('nock', shaft.maker, shaft)[0] ?? genericOf('nock', 9);
+}
+
+export function kitFor(shaft: Bore & { maker?: string }, bow: Bow, hunt: Hunt): Kit {
+  const target = hunt.gameClass === 'none';
   return {
-    points: generic('point').filter(({ weightGr: gr }) => gr >= lightestGr && gr <= heaviestGr),
+    points: pointsFor(bow, hunt),
     inserts: target ? [undefined] : insertsFor(shaft),
-    nock: made('nock', shaft.maker, shaft)[0] ?? genericOf('nock', 9),
-    fletching: genericOf('fletching', fletchingGr),
+    nock: nockFor(shaft),
+    fletching: fletchingFor(bow, target),
   };
 }

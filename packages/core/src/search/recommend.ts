@@ -1,21 +1,31 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
+import type { FindingCode } from '../analysis/findings';
 import type { Part } from '../catalogue/parts';
 import { allShafts, type Shaft } from '../catalogue/shafts';
 import { assertValid, validateBow, validateHunt } from '../input/validate';
-import { isPracticeOnly } from '../range/advised';
-import { GOALS, type Build, type Goal } from '../types';
-import { archetypeCost, LIGHTEST_FIRST, reallyDiffer, type Choice } from './archetypes';
+import type { Build } from '../types';
+import {
+  archetypeCost,
+  archetypeFilter,
+  archetypesFor,
+  huntOf,
+  lightestFirst,
+  reallyDiffer,
+  wideEnough,
+  type Archetype,
+  type Choice,
+} from './archetypes';
 import { buildOf, findCandidates, type Candidate, type Request, type Stage } from './candidates';
-import { brokenRules, minCardFoc } from './rules';
+import { reachOf } from './reach';
+import { brokenRules } from './rules';
 
-export { ARCHETYPE_LABELS } from './archetypes';
+export { ARCHETYPES, type Archetype } from './archetypes';
 export type { Request as BuildRequest } from './candidates';
 
 export interface Card {
   /** Unique within a search: "balanced-2". */
   id: string;
-  archetype: Goal;
-  /** Its `goal` is the archetype. */
+  archetype: Archetype;
   build: Build;
   shaft: Shaft;
   point: Part;
@@ -24,15 +34,6 @@ export interface Card {
   nock: Part;
   fletching: Part;
   analysis: Analysis;
-  /** The range asked is past this build's advised range, or it has none. */
-  pastAdvisedRange: boolean;
-}
-
-export interface NoBuilds {
-  /** The first rule that no build could meet. */
-  rule: Stage;
-  /** For `energy`: the safe build that comes closest. */
-  closest?: Analysis;
 }
 
 export interface BuildSearch {
@@ -41,46 +42,78 @@ export interface BuildSearch {
    * Up to three archetypes, the goal's first, each with its best card first. Any one card from
    * each makes a set that really differs.
    */
-  archetypes: { archetype: Goal; cards: Card[] }[];
-  /** Set when `archetypes` is empty. */
-  none?: NoBuilds;
+  archetypes: { archetype: Archetype; cards: Card[] }[];
+  /** With no cards: the first rule that no build could meet, or the bow's questioned reading. */
+  none?: Stage | 'energy' | 'reading';
+  /** Where no arrow holds its energy to the range asked, a shorter range that one does hold. */
+  reachYd?: number;
 }
 
 const CARDS_PER_ARCHETYPE = 4;
-/** Gravity lends an arrow less speed than this on the level, so no lethal build is passed over. */
-const LEAST_ENERGY_MARGIN = 0.995;
+/** These come of the bow or the archer, so no choice of arrow avoids them. */
+const UNAVOIDABLE: FindingCode[] = ['light-bow', 'past-advised-range'];
 
-function ranked(candidates: Candidate[], archetype: Goal, request: Request): Choice[] {
+/** A choice is worked out in full only when it is about to be taken, and then once. */
+interface Ranked extends Choice {
+  cost: number;
+  analysis?: Analysis;
+}
+
+function analyze(choice: Ranked, request: Request): Analysis {
+  const { archetype, candidate } = choice;
+  return (choice.analysis ??= analyzeBuild(
+    request.bow,
+    buildOf(candidate, huntOf(request, archetype)),
+  ));
+}
+
+function ranked(candidates: Candidate[], archetype: Archetype, request: Request): Ranked[] {
   const costOf = archetypeCost(archetype, request);
-  const minFoc = minCardFoc(archetype);
   return candidates
-    .filter(({ foc, energyMargin }) => foc >= minFoc && energyMargin >= LEAST_ENERGY_MARGIN)
+    .filter(archetypeFilter(archetype, request))
     .map((candidate) => ({ archetype, candidate, cost: costOf(candidate) }))
     .sort((a, b) => a.cost - b.cost);
 }
 
-function analyze({ archetype, candidate }: Choice, request: Request): Analysis {
-  return analyzeBuild(request.bow, buildOf(candidate, request, archetype));
+function differs(choice: Choice, other: Choice): boolean {
+  return choice.archetype === other.archetype
+    ? choice.candidate.shaft.model !== other.candidate.shaft.model
+    : reallyDiffer(choice, other);
 }
 
-/** Adds the best of each archetype in turn that is sound and differs from those already chosen. */
-function addRound(chosen: Choice[], rankings: Choice[][], request: Request): Choice[] {
-  for (const ranking of rankings) {
-    const differs = (choice: Choice, other: Choice): boolean =>
-      choice.archetype === other.archetype
-        ? choice.candidate.shaft.model !== other.candidate.shaft.model
-        : reallyDiffer(choice, other);
-    const best = ranking.find(
-      (choice) =>
-        chosen.every((other) => differs(choice, other)) &&
-        brokenRules(analyze(choice, request), choice.candidate.shaft).length === 0,
+/** The cards among these candidates, none with a finding but those `allowed`. */
+function choose(candidates: Candidate[], request: Request, allowed: FindingCode[]): Ranked[] {
+  const isSound = (choice: Ranked): boolean => {
+    const analysis = analyze(choice, request);
+    return (
+      analysis.findings.every((code) => allowed.includes(code)) &&
+      brokenRules(analysis, choice.candidate.shaft).length === 0
     );
-    if (best) chosen.push(best);
-  }
+  };
+  /** Adds the best of each archetype in turn that is sound and differs from those chosen. */
+  const addRound = (chosen: Ranked[], rankings: Ranked[][]): Ranked[] => {
+    for (const ranking of rankings) {
+      const best = ranking.find(
+        (choice) => chosen.every((other) => differs(choice, other)) && isSound(choice),
+      );
+      if (best) chosen.push(best);
+    }
+    return chosen;
+  };
+
+  const askedFirst = archetypesFor(request);
+  const rankings = askedFirst.map((archetype) => ranked(candidates, archetype, request));
+  const byWeight = lightestFirst(askedFirst).map((one) => rankings[askedFirst.indexOf(one)]!);
+  // Starting from the lightest leaves room for all three, but must not cost the one asked for.
+  const tries = [rankings, byWeight].map((order) => addRound([], order));
+  const worth = (chosen: Ranked[]): number =>
+    chosen.length + (chosen.some(({ archetype }) => archetype === askedFirst[0]) ? 3 : 0);
+  const chosen = tries.reduce((a, b) => (worth(b) > worth(a) ? b : a));
+  for (let round = 1; round < CARDS_PER_ARCHETYPE; round++) addRound(chosen, byWeight);
   return chosen;
 }
 
-function cardOf(choice: Choice, index: number, request: Request): Card {
+function cardOf(choice: Ranked, index: number, request: Request): Card {
   const { archetype, candidate } = choice;
   const { shaft, point, insert, kit } = candidate;
   const analysis = analyze(choice, request);
@@ -94,42 +127,39 @@ function cardOf(choice: Choice, index: number, request: Request): Card {
     nock: kit.nock,
     fletching: kit.fletching,
     analysis,
-    pastAdvisedRange: isPracticeOnly(analysis.advised, request.maxRangeYd),
   };
-}
-
-function closestToLethal(candidates: Candidate[], request: Request): Analysis | undefined {
-  if (candidates.length === 0) return undefined;
-  const candidate = candidates.reduce((a, b) => (b.energyMargin > a.energyMargin ? b : a));
-  return analyze({ archetype: 'balanced', candidate }, request);
 }
 
 /** Searches real shafts, lengths and parts for safe, sound builds. Bad input throws. */
 export function searchBuilds(request: Request, shafts = allShafts()): BuildSearch {
   assertValid(validateHunt(request));
   assertValid(validateBow(request.bow), 'bow');
-  const { candidates, stoppedAt } = findCandidates(request, shafts);
-  const rankings = LIGHTEST_FIRST.map((archetype) => ranked(candidates, archetype, request));
+  const found = findCandidates(request, shafts);
+  const kinds = archetypesFor(request);
+  const filters = kinds.map((archetype) => archetypeFilter(archetype, request));
+  const candidates = wideEnough(
+    found.candidates.filter((one) => filters.some((suits) => suits(one))),
+    huntOf(request, kinds[0]!),
+  );
+  if (!candidates[0]) return { request, archetypes: [], none: found.stoppedAt };
+  const sample = analyze({ archetype: kinds[0]!, candidate: candidates[0], cost: 0 }, request);
+  if (sample.findings.includes('odd-reading')) return { request, archetypes: [], none: 'reading' };
 
-  let chosen = addRound([], rankings, request);
-  if (!chosen.some(({ archetype }) => archetype === request.goal)) {
-    // Too few builds qualify for three to differ, so the one asked for chooses first.
-    const asked = rankings[LIGHTEST_FIRST.indexOf(request.goal)]!;
-    chosen = addRound([], [asked, ...rankings.filter((other) => other !== asked)], request);
-  }
+  const reach = reachOf(candidates, request);
+  let chosen = choose(reach.holding, request, UNAVOIDABLE);
+  const reachYd = chosen.length === 0 ? reach.shorterYd : undefined;
   if (chosen.length === 0) {
-    const none = { rule: stoppedAt, closest: closestToLethal(candidates, request) };
-    return { request, archetypes: [], none };
+    chosen = choose(reach.closeRange(), request, [...UNAVOIDABLE, 'close-range']);
   }
-  for (let round = 1; round < CARDS_PER_ARCHETYPE; round++) addRound(chosen, rankings, request);
-
-  const archetypes = [...new Set([request.goal, ...GOALS])].map((archetype) => ({
-    archetype,
-    cards: chosen
-      .filter((choice) => choice.archetype === archetype)
-      .map((choice, index) => cardOf(choice, index, request)),
-  }));
-  return { request, archetypes: archetypes.filter(({ cards }) => cards.length > 0) };
+  const archetypes = kinds
+    .map((archetype) => ({
+      archetype,
+      cards: chosen
+        .filter((choice) => choice.archetype === archetype)
+        .map((choice, index) => cardOf(choice, index, request)),
+    }))
+    .filter(({ cards }) => cards.length > 0);
+  return { request, archetypes, reachYd, none: chosen.length === 0 ? 'energy' : undefined };
 }
 
 /** The best build of each archetype that has one: up to three, the goal's first. */

@@ -1,12 +1,13 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
-import { ROUNDING } from '../analysis/findings';
+import { aimOf, focBand, gppBand } from '../analysis/bands';
+import { ROUNDING, type FindingCode } from '../analysis/findings';
 import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP, shortestSuggestedShaftIn } from '../arrow/safety';
 import { partsWeightGr } from '../arrow/weight';
 import { shaftOf, type Shaft } from '../catalogue/shafts';
 import { present } from '../explain/explanation';
 import { FIELDS } from '../input/fields';
 import { validateBow, validateBuild } from '../input/validate';
-import type { Bow, Build, Goal, Hunt } from '../types';
+import type { Bow, Build, Hunt } from '../types';
 
 export const CARD_PROBLEM_LABELS = {
   invalid: 'A figure is missing or out of range',
@@ -20,6 +21,7 @@ export const CARD_PROBLEM_LABELS = {
   'too-long': 'The shaft is longer than it is sold',
   foc: 'Its FOC is too low',
   'not-lethal': 'It lacks the energy at the range asked',
+  'over-limit': 'It is over the speed cap or diameter limit',
 };
 
 export type CardProblem = keyof typeof CARD_PROBLEM_LABELS;
@@ -37,33 +39,32 @@ export function shortestCutIn(bow: Bow): number {
   return Math.max(quarters / 4, FIELDS.shaftLengthIn.min);
 }
 
-export function minCardGpp(bow: Bow): number {
-  return bow.type === 'compound' ? MIN_GPP : MIN_TRADITIONAL_HUNTING_GPP;
-}
-
-export function minCardFoc(archetype: Goal): number {
-  return archetype === 'penetration' ? 15 : 10;
+export function minCardGpp(bow: Bow, hunt: Hunt): number {
+  if (bow.type === 'compound') return MIN_GPP;
+  return hunt.gameClass === 'none' ? gppBand(bow.type, hunt).min : MIN_TRADITIONAL_HUNTING_GPP;
 }
 
 export function brokenRules(analysis: Analysis, shaft: Shaft | undefined): CardProblem[] {
-  const { bow, build, spine, gpp, balance, lethal, findings } = analysis;
+  const { bow, build, spine, gpp, balance, findings } = analysis;
+  const has = (...codes: FindingCode[]): boolean => codes.some((code) => findings.includes(code));
   return present<CardProblem>([
-    findings.includes('unfinished') && 'unfinished',
+    has('unfinished') && 'unfinished',
     spine.verdict !== 'ok' && 'spine',
-    gpp < minCardGpp(bow) && 'too-light',
+    gpp < minCardGpp(bow, build) && 'too-light',
     build.shaftLengthIn < shortestSuggestedShaftIn(bow) - ROUNDING && 'too-short',
     build.shaftLengthIn > longestShaftIn(shaft) && 'too-long',
-    balance.foc < minCardFoc(build.goal) && 'foc',
-    !!lethal && (lethal.yd ?? -1) < build.maxRangeYd && 'not-lethal',
+    balance.foc < focBand(aimOf(build)).min && 'foc',
+    has('fails-game', 'too-close', 'short-of-range') && 'not-lethal',
+    has('over-speed-cap', 'over-diameter') && 'over-limit',
   ]);
 }
 
 /**
  * Checks a recommended build from scratch, trusting nothing in it; empty if it is safe and sound.
- * Its own `goal` is its archetype, and `claimedGr` is the total weight that came with it.
+ * `claimedGr` is the total weight that came with it.
  */
 export function cardProblems(
-  { bow, gameClass, maxRangeYd }: Omit<Hunt, 'goal'> & { bow: Bow },
+  { bow, gameClass, maxRangeYd, speedCapFps, diameterLimitIn }: Omit<Hunt, 'goal'> & { bow: Bow },
   card: unknown,
   claimedGr?: number,
 ): CardProblem[] {
@@ -79,6 +80,6 @@ export function cardProblems(
     (build.gameClass !== gameClass || build.maxRangeYd !== maxRangeYd) && 'other-hunt',
     shaft?.odIn !== build.odIn && 'unknown-shaft',
     !(Math.abs((claimedGr ?? totalGr) - totalGr) <= WEIGHT_TOLERANCE_GR) && 'weights',
-    ...brokenRules(analyzeBuild(bow, build), shaft),
+    ...brokenRules(analyzeBuild(bow, { ...build, speedCapFps, diameterLimitIn }), shaft),
   ]);
 }

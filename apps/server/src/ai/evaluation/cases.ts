@@ -35,7 +35,22 @@ export const HUNTS: (Hunt & { bow: Bow })[] = [
   { bow: compound(70, 29, 340), gameClass: 'elk', maxRangeYd: 60, goal: 'penetration' },
   { bow: compound(70, 30, 345), gameClass: 'deer', maxRangeYd: 80, goal: 'flat' },
   { bow: compound(85, 30, 350), gameClass: 'tough', maxRangeYd: 25, goal: 'penetration' },
-  { bow: compound(60, 28, 330), gameClass: 'none', maxRangeYd: 55, goal: 'flat' },
+  { bow: compound(45, 26, 315), gameClass: 'deer', maxRangeYd: 30, goal: 'balanced' },
+  {
+    bow: compound(60, 28, 330),
+    gameClass: 'none',
+    maxRangeYd: 50,
+    goal: 'balanced',
+    discipline: '3d',
+    speedCapFps: 280,
+  },
+  {
+    bow: { type: 'recurve', drawWeightLb: 38, drawLengthIn: 28 },
+    gameClass: 'none',
+    maxRangeYd: 77,
+    goal: 'balanced',
+    discipline: 'outdoor',
+  },
   {
     bow: {
       type: 'recurve',

@@ -1,3 +1,4 @@
+import { describeReach, fromDisplay, rangeLimitText, toDisplay } from '@archery/core';
 import { dequal } from 'dequal';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -22,17 +23,39 @@ import { soundCards } from './sound-cards';
 interface CardsProps {
   answered: Answered<'recommend'>;
   bow: BowRecord;
+  askFor: (maxRangeYd: number) => void;
 }
 
-function Cards({ answered, bow }: CardsProps): ReactElement {
+function Cards({ answered, bow, askFor }: CardsProps): ReactElement {
+  const units = useUnits();
   const { cards, dropped } = soundCards(answered, bow);
-  const { none, cards: offered } = answered.answer;
+  const { none, reachYd, cards: offered } = answered.answer;
+  const askShorter = reachYd && (
+    <AskButton
+      label={`Ask for ${rangeLimitText(reachYd, units)}`}
+      icon="creation"
+      // The range as it is printed, which in metres is a little less.
+      onPress={() =>
+        askFor(fromDisplay('distance', Math.floor(toDisplay('distance', reachYd, units)), units))
+      }
+    />
+  );
   return (
     <>
-      <SourceLine answered={answered} about={huntSummary(answered.request, useUnits())} />
+      <SourceLine answered={answered} about={huntSummary(answered.request, units)} />
       {offered.length === 0 && (
         <Notice tone="caution" title="No build qualifies" text={none}>
+          {askShorter}
           <Button kind="outlined" label="Change the request" onPress={goBack} />
+        </Notice>
+      )}
+      {offered.length > 0 && reachYd && (
+        <Notice
+          tone="caution"
+          title="The builds below are for close range"
+          text={describeReach(answered.request, reachYd, units)}
+        >
+          {askShorter}
         </Notice>
       )}
       {dropped.length > 0 && (
@@ -62,7 +85,9 @@ export function RecommendationScreen(): ReactElement {
 
   const { answered, status } = result;
   const specs = bowSpecs(bow);
-  const askAgain = () => ask('recommend', bowId, { ...result.request, bow: specs, units });
+  const askWith = (request: typeof result.request) =>
+    ask('recommend', bowId, { ...request, bow: specs, units });
+  const askAgain = () => askWith(result.request);
   return (
     <Screen title="Recommended builds" subtitle={bow.name}>
       <Progress result={result} doing="Choosing builds" onRetry={askAgain} />
@@ -79,7 +104,11 @@ export function RecommendationScreen(): ReactElement {
               )}
             </Notice>
           )}
-          <Cards answered={answered} bow={bow} />
+          <Cards
+            answered={answered}
+            bow={bow}
+            askFor={(maxRangeYd) => askWith({ ...answered.request, maxRangeYd })}
+          />
           <ReportButton kind="recommend" answered={answered} />
         </>
       )}

@@ -1,4 +1,4 @@
-import { ARCHETYPE_LABELS, catalogueNames, formatters, partsList, shaftOf } from '@archery/core';
+import { cardName, catalogueNames, formatters, partsList, shaftOf } from '@archery/core';
 import { dequal } from 'dequal';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
@@ -7,7 +7,7 @@ import { builds } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newStamps } from '@/db/records';
 import { ArrowDrawing } from '@/features/builds/arrow-drawing';
-import { Findings } from '@/features/builds/verdict';
+import { Findings, Verdict } from '@/features/builds/verdict';
 import { Button } from '@/ui/button';
 import { FigureRow } from '@/ui/figure-row';
 import { Panel } from '@/ui/layout';
@@ -24,10 +24,14 @@ interface Props {
   bowId: string;
 }
 
-function SaveButton({ card: { build, partNames }, bowId }: Props): ReactElement {
+function SaveButton({ card, bowId }: Props): ReactElement {
+  const { build, partNames } = card;
   const [saving, setSaving] = useState(false);
   const saved = [...builds.useAll().values()].find(
-    (one) => one.bowId === bowId && one.shaftId === build.shaftId && dequal(buildSpecs(one), build),
+    (one) =>
+      one.bowId === bowId &&
+      one.shaftId === build.shaftId &&
+      dequal(buildSpecs({ ...one, partNames: build.partNames }), build),
   );
   if (saved) {
     const open = (): void => router.push(`/builds/${saved.id}`);
@@ -36,7 +40,7 @@ function SaveButton({ card: { build, partNames }, bowId }: Props): ReactElement 
 
   async function save(): Promise<void> {
     setSaving(true);
-    const name = `${ARCHETYPE_LABELS[build.goal]}: ${shaftOf(build)!.name}`;
+    const name = `${cardName(card)}: ${shaftOf(build)!.name}`;
     const record = {
       ...build,
       ...newStamps(),
@@ -55,14 +59,18 @@ export function RecommendedBuild({ card, bowId }: Props): ReactElement {
   const units = useUnits();
   const { build, analysis } = card;
   const { foc } = analysis.balance;
+  const isGreen = analysis.status === 'good';
   const speedLabel = analysis.speed.source === 'measured' ? 'Speed' : 'Speed, estimated';
   return (
-    <Panel title={ARCHETYPE_LABELS[build.goal]} note={shaftOf(build)!.name}>
+    <Panel title={cardName(card)} note={shaftOf(build)!.name}>
+      {!isGreen && <Verdict analysis={analysis} />}
       <FigureRow
         figures={[
           { label: 'Total weight', ...figureOf('weight', analysis.totalGr, units) },
           { label: speedLabel, ...figureOf('speed', analysis.speed.fps, units) },
-          { label: 'Energy', ...figureOf('energy', analysis.ke, units) },
+          build.gameClass === 'none'
+            ? { label: 'Diameter', ...figureOf('diameter', build.odIn, units) }
+            : { label: 'Energy', ...figureOf('energy', analysis.ke, units) },
         ]}
       />
       <ArrowDrawing
@@ -74,7 +82,7 @@ export function RecommendedBuild({ card, bowId }: Props): ReactElement {
         <Text variant="bodyMedium">{card.reason}</Text>
       )}
       <SpecList lines={partsList(build, card.partNames, units)} />
-      <Findings analysis={analysis} />
+      <Findings analysis={analysis} afterVerdict={!isGreen} />
       <SaveButton card={card} bowId={bowId} />
     </Panel>
   );

@@ -1,4 +1,11 @@
-import { validateHunt, type Hunt, type Problem, type Units } from '@archery/core';
+import {
+  SHAPES,
+  tidyInput,
+  validateHunt,
+  type Hunt,
+  type Problem,
+  type Units,
+} from '@archery/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { aiResultId, aiResults, type AiResult } from '@/db/ai-results';
@@ -30,8 +37,10 @@ const storedFor = (bowId: string) =>
 function startingValues(units: Units): Values {
   const newest = newestFirst(bows.all());
   const bow = newest.find(({ id }) => storedFor(id)) ?? newest[0];
-  const { gameClass, maxRangeYd, goal } = storedFor(bow?.id ?? '')?.request ?? newBuild(bow, units);
-  return { bowId: bow?.id ?? '', gameClass, maxRangeYd, goal };
+  const last = storedFor(bow?.id ?? '')?.request ?? newBuild(bow, units);
+  const hunt = tidyInput(SHAPES.hunt, last) as Hunt;
+  if (hunt.gameClass === 'none') hunt.discipline ??= 'outdoor';
+  return { bowId: bow?.id ?? '', ...hunt };
 }
 
 function validate(values: Values, units: Units): readonly Problem[] {

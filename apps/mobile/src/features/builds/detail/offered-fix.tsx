@@ -23,6 +23,7 @@ export function OfferedFix({
       <Suggestion
         title={describeFix(fix, build, units)}
         analysis={fix.analysis}
+        needsWeight={fix.needsWeight}
         onPress={() => router.push(`/builds/${build.id}/try?fix=${index}`)}
       />
     </Panel>

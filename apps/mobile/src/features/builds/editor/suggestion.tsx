@@ -1,27 +1,31 @@
-import { formatters, STATUS_LABELS, type Analysis, type Units } from '@archery/core';
+import { chipLabel, formatters, type Analysis, type Units } from '@archery/core';
 import type { ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { ListRow } from '@/ui/list-row';
 
-function outcome({ status, totalGr, balance, score }: Analysis, units: Units): string {
+function outcome(analysis: Analysis, units: Units): string {
+  const { totalGr, balance, score } = analysis;
   const show = formatters(units);
-  return `${STATUS_LABELS[status]}: ${show.weight(totalGr)}, FOC ${show.percent(balance.foc)}, score ${show.count(score.total)}`;
+  return `${chipLabel(analysis)}: ${show.weight(totalGr)}, FOC ${show.percent(balance.foc)}, score ${show.count(score.total)}`;
 }
 
 interface Props {
   title: string;
   /** Of the build with the suggestion taken. */
   analysis: Analysis;
+  /** Its figures are not known until the archer gives the new shaft's weight. */
+  needsWeight?: boolean;
   taken?: boolean;
   onPress: () => void;
 }
 
-export function Suggestion({ title, analysis, taken, onPress }: Props): ReactElement {
+export function Suggestion({ title, analysis, needsWeight, taken, onPress }: Props): ReactElement {
+  const units = useUnits();
   return (
     <ListRow
       icon={taken ? 'check-circle' : 'plus-circle-outline'}
       title={title}
-      note={outcome(analysis, useUnits())}
+      note={needsWeight ? 'Each size has its own weight per inch.' : outcome(analysis, units)}
       trailing={null}
       onPress={onPress}
     />

@@ -1,0 +1,176 @@
+import type { Analysis } from '../analysis/analyze';
+import { misfitParts } from '../arrow/fit';
+import { MIN_GPP } from '../arrow/safety';
+import { PART_FIELDS, type Part } from '../catalogue/parts';
+import { allShafts, shaftFields, shaftOf, type Shaft } from '../catalogue/shafts';
+import { arrowSpeed } from '../speed/speed';
+import { checkSpine, spineConsensus, spineLoad } from '../spine/consensus';
+import { aluminiumSize, materialOf } from '../spine/shaft';
+import type { Build } from '../types';
+import { suitsUse } from './candidates';
+import { COMMON_HEAD_GR, genericParts, insertsFor, nockFor, pointsFor } from './kit';
+import { longestShaftIn, shortestCutIn } from './rules';
+
+/** One thing that an archer could do to an arrow. */
+export interface Change {
+  kind: 'point' | 'insert' | 'wrap' | 'fit' | 'head' | 'shaft' | 'length';
+  changes: Partial<Build>;
+  /** The parts that it puts on. */
+  parts: Part[];
+  /** The new shaft, if it is the catalogue's. */
+  shaft?: Shaft;
+  /** A new size of a typed-in shaft, whose weight only the archer can look up. */
+  needsWeight?: boolean;
+}
+
+const COMMON_SPINES = [200, 250, 300, 340, 400, 500, 600, 700, 800, 900, 1000];
+/** The middles of the groups that wood is sold in, from 25–30# to 95–100#. */
+const WOOD_GROUPS_LB = Array.from({ length: 15 }, (_, i) => 27.5 + 5 * i);
+const COMMON_SIZE_CODES = [
+  1616, 1716, 1816, 1916, 2016, 2018, 2114, 2117, 2213, 2216, 2219, 2314, 2315, 2317, 2413, 2514,
+];
+const LENGTH_STEPS_IN = [-2, -1, -0.5, 0.5, 1, 2];
+/** Up to here weight in front does an arrow only good. */
+const HIGHEST_WELCOME_FOC = 20;
+const MOST_OTHER_MODELS = 6;
+
+function putOn(kind: Change['kind'], parts: Part[]): Change {
+  const weights = parts.map((part) => [PART_FIELDS[part.kind], part.weightGr]);
+  return { kind, parts, changes: Object.fromEntries(weights) };
+}
+
+const boreOf = (build: Build) => ({ ...build, maker: shaftOf(build)?.maker });
+
+function partChanges({ bow, build, balance, findings }: Analysis): Change[] {
+  // An archer who already shoots a heavy head has a source of them.
+  const goal = build.pointGr > COMMON_HEAD_GR ? 'penetration' : build.goal;
+  const lightestGr = balance.foc > HIGHEST_WELCOME_FOC ? 0 : build.pointGr;
+  const points = pointsFor(bow, { ...build, goal, discipline: undefined });
+  const inserts = build.insertGr > 0 ? insertsFor(boreOf(build)) : [];
+  const wraps = findings.includes('over-speed-cap') && !build.wrapGr ? genericParts('wrap') : [];
+  return [...points.filter(({ weightGr }) => weightGr > lightestGr), ...inserts, ...wraps]
+    .filter(({ kind, weightGr }) => weightGr !== build[PART_FIELDS[kind]])
+    .map((part) => putOn(part.kind as Change['kind'], [part]));
+}
+
+/** Each part that is made for another bore gives way to the nearest in weight that fits. */
+function fitChanges({ build }: Analysis): Change[] {
+  const parts = misfitParts(build).map(({ kind, weightGr }) => {
+    if (kind === 'nock') return nockFor(boreOf(build));
+    const offGr = (part: Part): number => Math.abs(part.weightGr - weightGr);
+    const fitting = kind === 'insert' ? insertsFor(boreOf(build)) : genericParts(kind);
+    return fitting.reduce((a, b) => (offGr(b) < offGr(a) ? b : a));
+  });
+  return parts.length > 0 ? [putOn('fit', parts)] : [];
+}
+
+function headChanges({ build }: Analysis): Change[] {
+  if (build.gameClass === 'none' || build.head === 'fixed') return [];
+  return [{ kind: 'head', parts: [], changes: { head: 'fixed' } }];
+}
+
+/** A new shaft is cut afresh, so it is never suggested too short. */
+const newCutIn = ({ bow, build }: Analysis): number =>
+  Math.max(build.shaftLengthIn, shortestCutIn(bow));
+
+function listedShaft(shaft: Shaft, shaftLengthIn: number): Change {
+  return { kind: 'shaft', shaft, parts: [], changes: { ...shaftFields(shaft), shaftLengthIn } };
+}
+
+function typedSizes(build: Build): Pick<Change, 'changes' | 'needsWeight'>[] {
+  if (materialOf(build) === 'wood') {
+    return WOOD_GROUPS_LB.map((woodSpineLb) => ({
+      changes: { woodSpineLb, shaftSpine: undefined },
+      needsWeight: true,
+    }));
+  }
+  if (!build.sizeCode) {
+    return COMMON_SPINES.map((shaftSpine) => ({ changes: { shaftSpine }, needsWeight: true }));
+  }
+  return COMMON_SIZE_CODES.map((sizeCode) => {
+    const { shaftSpine, shaftGpi, odIn, idIn } = aluminiumSize(sizeCode);
+    return { changes: { sizeCode, shaftSpine, shaftGpi, odIn, idIn } };
+  });
+}
+
+function sizeChanges(analysis: Analysis): Change[] {
+  const { bow, build } = analysis;
+  const own = shaftOf(build);
+  const shaftLengthIn = newCutIn(analysis);
+  if (own) {
+    return allShafts()
+      .filter((shaft) => shaft !== own && shaft.maker === own.maker && shaft.model === own.model)
+      .filter((shaft) => shaftLengthIn <= longestShaftIn(shaft))
+      .map((shaft) => listedShaft(shaft, shaftLengthIn));
+  }
+  // Its other sizes' weights are unknown, so only a spine that is wrong at that cut calls for one.
+  const { weakBy, stiffBy } = checkSpine(spineLoad(bow, { ...build, shaftLengthIn }), build);
+  if (weakBy + stiffBy === 0) return [];
+  return typedSizes(build)
+    .filter(({ changes: { shaftSpine, woodSpineLb } }) =>
+      woodSpineLb ? woodSpineLb !== build.woodSpineLb : shaftSpine !== build.shaftSpine,
+    )
+    .map(({ changes, needsWeight }) => ({
+      kind: 'shaft',
+      parts: [],
+      needsWeight,
+      changes: { ...changes, shaftLengthIn, shaftId: undefined },
+    }));
+}
+
+function lengthChanges({ bow, build }: Analysis): Change[] {
+  const own = shaftOf(build);
+  const shortestIn = shortestCutIn(bow);
+  const longestIn = own
+    ? (own.stockLengthIn ?? Math.max(build.shaftLengthIn, longestShaftIn(own)))
+    : Infinity;
+  const steps = LENGTH_STEPS_IN.map((stepIn) => build.shaftLengthIn + stepIn);
+  return [...new Set([shortestIn, Math.min(longestIn, build.shaftLengthIn), ...steps])]
+    .filter((inches) => inches >= shortestIn && inches <= longestIn)
+    .filter((inches) => inches !== build.shaftLengthIn)
+    .map((shaftLengthIn) => ({ kind: 'length', parts: [], changes: { shaftLengthIn } }));
+}
+
+/** Everything worth trying that keeps the archer's model of shaft. */
+export function ownModelChanges(analysis: Analysis): Change[] {
+  return [partChanges, fitChanges, headChanges, sizeChanges, lengthChanges].flatMap((changes) =>
+    changes(analysis),
+  );
+}
+
+/** The catalogue's shafts of the right spine that are most like the archer's, a few of them. */
+export function otherModelChanges(analysis: Analysis): Change[] {
+  const { bow, build, totalGr } = analysis;
+  const own = shaftOf(build);
+  const shaftLengthIn = newCutIn(analysis);
+  const range = spineConsensus(spineLoad(bow, { ...build, shaftLengthIn }));
+  if (!range) return [];
+  const isTarget = build.gameClass === 'none';
+  const restGr = totalGr - build.shaftGpi * build.shaftLengthIn;
+  const isHeavyEnough = ({ gpi }: Shaft): boolean => {
+    const newGr = restGr + gpi * shaftLengthIn;
+    return (
+      newGr >= MIN_GPP * analysis.peakWeightLb &&
+      !(isTarget && build.speedCapFps && arrowSpeed(bow, newGr).fps > build.speedCapFps)
+    );
+  };
+  // The same bore takes the same parts. The weights are our judgement.
+  const unlikeness = (shaft: Shaft): number =>
+    200 * Math.abs(build.idIn ? shaft.idIn - build.idIn : shaft.odIn - build.odIn) +
+    Math.abs(shaft.gpi - build.shaftGpi) +
+    (shaft.maker === own?.maker ? 0 : 2);
+  return allShafts()
+    .filter(
+      (shaft) =>
+        shaft.spine >= range.min &&
+        shaft.spine <= range.max &&
+        shaft.model !== own?.model &&
+        shaftLengthIn <= longestShaftIn(shaft) &&
+        !(isTarget && shaft.odIn > (build.diameterLimitIn ?? Infinity)) &&
+        (shaft.use === own?.use || suitsUse(shaft, bow, build)) &&
+        isHeavyEnough(shaft),
+    )
+    .sort((a, b) => unlikeness(a) - unlikeness(b))
+    .slice(0, MOST_OTHER_MODELS)
+    .map((shaft) => listedShaft(shaft, shaftLengthIn));
+}
