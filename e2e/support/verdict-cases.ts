@@ -1,3 +1,5 @@
+import { uuid } from './library-file.mjs';
+
 const compound = (drawWeightLb, drawLengthIn, iboFps, rest = {}) => ({
   type: 'compound',
   drawWeightLb,
@@ -126,7 +128,7 @@ export function verdictLibrary() {
   const time = '2026-01-01T00:00:00.000Z';
   const library = { app: 'archery-ballistics', format: 1, bows: [], builds: [], sights: [] };
   Object.entries(SETUPS).forEach(([name, { bow, build, sight }], n) => {
-    const [bowId, id] = [`bow-${n}`, `build-${n}`];
+    const [bowId, id] = [uuid(1, n), uuid(2, n)];
     const stamps = { createdAt: time, updatedAt: time };
     library.bows.push({ ...bow, ...stamps, id: bowId, name: `Bow ${n + 1}`, source: 'manual' });
     library.builds.push({ ...build, ...stamps, id, bowId, name });

@@ -26,7 +26,13 @@ export {
 export { partsWeightGr, totalWeightGr } from './arrow/weight';
 export { questionReadings, type QuestionedReading } from './speed/questioned';
 export { peakWeightLb, ratedFps } from './speed/estimate';
-export { arrowSpeed, ESTIMATE_MARGIN_FPS, bowSettings, isCurrentReading } from './speed/speed';
+export {
+  arrowSpeed,
+  ESTIMATE_MARGIN_FPS,
+  FITTED_MARGIN_FPS,
+  bowSettings,
+  isCurrentReading,
+} from './speed/speed';
 
 export { centreCutOf } from './spine/consensus';
 export { aluminiumSize, deflectionOf, materialOf } from './spine/shaft';

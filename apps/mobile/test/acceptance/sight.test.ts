@@ -82,7 +82,7 @@ describe('marks', () => {
 
     await press('Use 280 fps for this bow');
     await press('Use the fitted speed');
-    await screen.findByText(/use the fitted 280 fps/);
+    await screen.findByText(/agree with the bow’s fitted 280 fps/);
     expect(bows.all().get('bow-1').chronograph).toMatchObject([{ fitted: true, totalGr: 450 }]);
   });
 

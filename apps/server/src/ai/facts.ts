@@ -40,6 +40,7 @@ export function arrowFacts(analysis: Analysis, names: PartNames | undefined, uni
       ({ label, text, unit, note, estimated }) =>
         `${label}: ${`${text} ${unit}`.trim()}${estimated ? ', estimated' : ''} (${note})`,
     ),
+    closeRangeOnly: advised?.lethal.closeRange,
     advisedRange: advised?.yd ? rangeLimitText(advised.yd, units) : undefined,
   };
 }

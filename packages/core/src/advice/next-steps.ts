@@ -78,8 +78,8 @@ export function chronographStep({ build, speed }: Analysis, units: Units): Advic
 }
 
 /** It names no distance: the advised range moves with the archer's groups, and stored text would not. */
-export function rangeStep({ advised, findings }: Analysis): AdviceStep {
-  const broadside = findings.includes('close-range')
+export function rangeStep({ advised }: Analysis): AdviceStep {
+  const broadside = advised?.lethal.closeRange
     ? ' This arrow is for close range only: use sharp fixed blades, and wait for a broadside shot.'
     : '';
   const hunting =

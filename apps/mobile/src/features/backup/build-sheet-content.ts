@@ -1,6 +1,7 @@
 import {
   aimName,
   analyzeBuild,
+  centreCutOf,
   chipLabel,
   describeFindings,
   isCurrentReading,
@@ -11,7 +12,6 @@ import {
   materialOf,
   pointName,
   present,
-  rangeLimitText,
   resultTiles,
   shaftOf,
   shaftSizeText,
@@ -25,7 +25,9 @@ import {
 import type { BowRecord, BuildRecord } from '@/db/records';
 import type { SightRecord } from '@/db/sights';
 import { BOW_TYPE_LABELS } from '@/features/bows/bow-summary';
+import { CUTS } from '@/features/bows/centre-cut-field';
 import type { BuildProps } from '@/features/builds/with-build';
+import { advisedText } from '@/features/flight/practice';
 
 interface Line {
   label: string;
@@ -75,6 +77,10 @@ function bowSection(bow: BowRecord, units: Units): Section {
         (name) => name === 'drawWeightLb' && bow.markedAt28 && 'As marked on the limbs, at 28 in',
       ),
       ...present([
+        bow.type !== 'compound' && {
+          label: 'Shot off',
+          value: CUTS.find(({ value }) => value === centreCutOf(bow))!.label,
+        },
         bow.ratedAt && {
           label: 'Rated at',
           value: `${show.drawWeight(bow.ratedAt.drawWeightLb)}, ${show.arrowLength(bow.ratedAt.drawLengthIn)}`,
@@ -145,7 +151,7 @@ function resultSections(analysis: Analysis, units: Units): Section[] {
     !target && { label: 'Head', value: build.head ? pointName(build) : 'not stated' },
     ...(target ? figures(build, ['speedCapFps', 'diameterLimitIn'], units) : []),
     { label: FIELDS.maxRangeYd.label, value: show.distance(build.maxRangeYd) },
-    advised?.yd ? { label: 'Advised range', value: rangeLimitText(advised.yd, units) } : null,
+    advised && { label: 'Advised range', value: advisedText(advised, units) },
   ]);
   const votes = spineVotes(analysis, units).map(({ maker, spine, onChart }) => ({
     label: maker,

@@ -4,7 +4,7 @@ import type { BowRecord } from '@/db/records';
 import { ChoiceField } from '@/ui/form/fields';
 import type { Form } from '@/ui/form/use-form';
 
-const CUTS: { value: CentreCut; label: string; hint: string }[] = [
+export const CUTS: { value: CentreCut; label: string; hint: string }[] = [
   {
     value: 'past',
     label: 'A rest',

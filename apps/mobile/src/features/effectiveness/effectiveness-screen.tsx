@@ -6,7 +6,7 @@ import {
   GAME_LIMITS,
   GAMES,
   impactCurve,
-  lethalRange,
+  lethalRangeFor,
   rangeLimitNumber,
   shortfallText,
   unitLabel,
@@ -58,6 +58,11 @@ export const EffectivenessScreen = withFlight(function Effectiveness({ flight })
       </Grid>
       <Panel title="Energy on arrival">
         <ThresholdChart {...chart} measure="energy" />
+        {analysis.advised?.lethal.closeRange && (
+          <Note small>
+            The lines are the thresholds for any head. A fixed blade needs less at close range.
+          </Note>
+        )}
       </Panel>
       <Panel title="Momentum on arrival">
         <ThresholdChart {...chart} measure="momentum" />
@@ -78,12 +83,19 @@ function Advised({ flight, advised }: FlightProps & { advised: AdvisedRange }): 
         note={advisedReason(advised, units)}
         explain={() => explainAdvisedRange(analysis.rig, advised, units)}
       />
+      {yd !== null && advised.tooClose && (
+        <Notice
+          tone="caution"
+          title="Too close to call"
+          text="Chronograph it: a measured speed may earn a fixed blade’s full close range."
+        />
+      )}
       {yd !== null && (
         <Panel
           title="The shortest limit sets it"
           note="On level ground. Anything farther is for practice only."
         >
-          <LimitBars advised={advised} estimated={analysis.rig.speedMarginFps > 0} units={units} />
+          <LimitBars advised={advised} speedFps={analysis.rig.arrow.speedFps} units={units} />
         </Panel>
       )}
     </>
@@ -93,15 +105,20 @@ function Advised({ flight, advised }: FlightProps & { advised: AdvisedRange }): 
 function LethalTile({ flight, game }: FlightProps & { game: Game }): ReactElement {
   const { analysis, sight, units } = flight;
   const { arrow } = analysis.rig;
-  const lethal = lethalRange(arrow, game, airOf(sight));
-  const { yd, limit } = lethal;
+  const lethal = lethalRangeFor(analysis.rig, game, airOf(sight));
+  const { yd, limit, closeRange, tooClose } = lethal;
+  const none = tooClose
+    ? { value: 'Too close to call', note: 'Chronograph it: it may pass at close range.' }
+    : { value: 'Not recommended', note: shortfallText(arrow, game, units) };
   const figure =
     yd === null
-      ? { value: 'Not recommended', note: shortfallText(arrow, game, units) }
+      ? none
       : {
           value: rangeLimitNumber(yd, units),
           unit: unitLabel('distance', units),
-          note: `Limited by ${limit}`,
+          note: closeRange
+            ? 'Close range only: broadside, with a fixed blade'
+            : `Limited by ${limit}`,
         };
   return (
     <Tile

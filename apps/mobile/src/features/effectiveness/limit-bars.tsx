@@ -13,21 +13,30 @@ import { SPACE, useAppTheme } from '@/ui/theme';
 
 interface Props {
   advised: AdvisedRange;
-  estimated: boolean;
+  speedFps: number;
   units: Units;
 }
 
 /** The advised range's three limits, to one scale. */
-export function LimitBars({ advised, estimated, units }: Props): ReactElement[] {
+export function LimitBars({ advised, speedFps, units }: Props): ReactElement[] {
   const { colors } = useAppTheme();
   const show = formatters(units);
+  const lethal =
+    advised.lowSpeedFps < speedFps
+      ? `Lethal, if as slow as ${show.speed(advised.lowSpeedFps)}`
+      : 'Lethal';
   const limits = [
     {
       key: 'lethal',
-      label: estimated ? `Lethal, if as slow as ${show.speed(advised.lowSpeedFps)}` : 'Lethal',
+      label: advised.lethal.closeRange ? 'Close range, with a fixed blade' : lethal,
       yd: advised.lethal.yd ?? 0,
     },
-    { key: 'accuracy', label: 'Accuracy', yd: advised.accuracy.yd },
+    {
+      key: 'accuracy',
+      label:
+        advised.accuracy.yd < advised.accuracy.calmYd ? 'Accuracy, in your usual wind' : 'Accuracy',
+      yd: advised.accuracy.yd,
+    },
     {
       key: 'flightTime',
       label: `${show.time(MAX_FLIGHT_TIME_S, 1)} of flight`,

@@ -16,6 +16,12 @@ export function advisedFor({ analysis, sight }: Flight, shot: Conditions): Advis
   return advisedOn(analysis, sight, shot);
 }
 
+/** The advised range, with the condition that a close-range arrow's comes with. */
+export function advisedText({ yd, lethal }: AdvisedRange, units: Units): string {
+  if (yd === null) return 'None';
+  return rangeLimitText(yd, units) + (lethal.closeRange ? ', broadside only' : '');
+}
+
 export function practiceText({ yd }: AdvisedRange, units: Units): string {
   return yd === null
     ? 'Practice only at any distance'
@@ -36,7 +42,7 @@ interface Props extends FlightProps {
   rangeYd: number;
 }
 
-/** One line on a hunting build whichever side of the limit the shot is, so that the controls under it stay put. */
+/** The same lines on a hunting build whichever side of the limit the shot is, so that the controls under it stay put. */
 export function RangeAdvice({ flight, advised, rangeYd }: Props): ReactElement | null {
   const { analysis, units } = flight;
   if (analysis.status === 'unsafe') return <Notice tone="danger" title="Don’t take this shot" />;
@@ -53,7 +59,12 @@ export function RangeAdvice({ flight, advised, rangeYd }: Props): ReactElement |
       />
     );
   }
-  if (isPracticeOnly(advised, rangeYd))
-    return <Notice tone="caution" title={practiceText(advised, units)} />;
-  return <Notice tone="info" title={`Within the advised ${rangeLimitText(advised.yd, units)}`} />;
+  const calm = rangeLimitText(advised.yd + advised.windCostYd, units);
+  const wind =
+    calm === rangeLimitText(advised.yd, units) ? undefined : `The wind cuts it from ${calm}.`;
+  return isPracticeOnly(advised, rangeYd) ? (
+    <Notice tone="caution" title={practiceText(advised, units)} text={wind} />
+  ) : (
+    <Notice tone="info" title={`Within the advised ${advisedText(advised, units)}`} text={wind} />
+  );
 }

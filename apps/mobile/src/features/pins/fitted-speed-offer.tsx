@@ -1,4 +1,12 @@
-import { bowSettings, fittedSpeedErrorFps, formatters, validateBow, type Fit } from '@archery/core';
+import {
+  arrowSpeed,
+  bowSettings,
+  FITTED_MARGIN_FPS,
+  fittedSpeedErrorFps,
+  formatters,
+  validateBow,
+  type Fit,
+} from '@archery/core';
 import type { ReactElement } from 'react';
 import { bows } from '@/db/library';
 import { touched } from '@/db/records';
@@ -9,8 +17,6 @@ import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/ui/save';
 import { toastDone } from '@/ui/toast';
 
-/** The ranges allow a fitted speed this much error, so a rougher one is not offered. */
-const ROUGHEST_FPS = 10;
 const SAME_FPS = 1;
 
 interface Props extends FlightProps {
@@ -18,12 +24,12 @@ interface Props extends FlightProps {
   saveMarks: () => Promise<boolean>;
 }
 
-/** Marks set aiming only. Energy follows them only when the archer says so here. */
+/** Marks can slow their own build's speed unasked. Only the archer carries it to the whole bow. */
 export function FittedSpeedOffer({ flight, fit, saveMarks }: Props): ReactElement {
-  const { bow, analysis, units } = flight;
+  const { bow, units } = flight;
   const show = formatters(units);
   const { speedFps, totalGr } = fit.arrow;
-  const { fps, source } = analysis.speed;
+  const { fps, source } = arrowSpeed(bow, totalGr);
   const others = (bow.chronograph ?? []).filter(({ fitted }) => !fitted);
   const fittedBow = {
     ...bow,
@@ -41,20 +47,34 @@ export function FittedSpeedOffer({ flight, fit, saveMarks }: Props): ReactElemen
   }
 
   const title = 'Speed for energy';
-  const kept = `Marks set your aiming only. Energy and lethal range use the ${source === 'scaled' ? 'estimated' : source} ${show.speed(fps)}.`;
-  if (source === 'measured' || (source === 'fitted' && Math.abs(fps - speedFps) < SAME_FPS)) {
-    return <Panel title={title} note={kept} />;
-  }
-  if (fittedSpeedErrorFps(fit) > ROUGHEST_FPS || validateBow(fittedBow).length > 0) {
+  const isKnown = fittedSpeedErrorFps(fit) <= FITTED_MARGIN_FPS;
+  const bowFigure = `the bow’s ${source === 'scaled' ? 'estimated' : source} ${show.speed(fps)}`;
+  if (!isKnown) {
     return (
       <Panel
         title={title}
-        note={`${kept} To fit a speed worth keeping, measure the peep height and add a farther mark.`}
+        note={`These marks fix the speed too loosely, so energy and range use ${bowFigure}. Measure the peep height and add a farther mark.`}
       />
     );
   }
+  const isSame = Math.abs(fps - speedFps) < SAME_FPS;
+  const used = isSame
+    ? `Your marks agree with ${bowFigure}, which energy and range use.`
+    : speedFps < fps
+      ? `With these marks saved, this build’s energy and range use their ${show.speed(speedFps)}, since it is slower than ${bowFigure}.`
+      : `Energy and range keep to ${bowFigure}, since it is slower than your marks’.`;
+  if (
+    source === 'measured' ||
+    (source === 'fitted' && isSame) ||
+    validateBow(fittedBow).length > 0
+  ) {
+    return <Panel title={title} note={used} />;
+  }
   return (
-    <Panel title={title} note={kept}>
+    <Panel
+      title={title}
+      note={`${used} Save the fitted speed to the bow, and all its builds use it.`}
+    >
       <Button
         kind="outlined"
         label={`Use ${show.speed(speedFps)} for this bow`}

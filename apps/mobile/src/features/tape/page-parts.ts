@@ -30,6 +30,9 @@ export function drawHeader(
     analysis.findings.includes('unfinished') &&
       'Unfinished arrow: don’t shoot it yet. These figures will change as its parts go on.',
     advised && `${practiceText(advised, units)} on level ground. Grey means practice only.`,
+    !!advised?.yd &&
+      !!advised.lethal.closeRange &&
+      'Close range only: broadside shots, with a sharp fixed blade.',
   ]);
   for (const warning of warnings)
     yMm = page.paragraph(warning, MARGIN_MM, yMm, widthMm, { sizePt: 9, bold: true });

@@ -12,6 +12,7 @@ import { memo, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { FigureRow } from '@/ui/figure-row';
 import { Panel } from '@/ui/layout';
+import { Notice } from '@/ui/notice';
 import { Verdict } from '../verdict';
 import { ComparisonTable } from './comparison-table';
 import { flightRows, tileRows } from './comparisons';
@@ -39,9 +40,18 @@ export const Comparison = memo(function Comparison({
       format('distance', yd, units) + (isPracticeOnly(after.advised, yd) ? ', practice only' : ''),
     value: holdText(impactIn, units),
   }));
+  const marksLapse = before.bow === after.bow && after.speed.beforeMarksFps === undefined;
+  const lostFps = marksLapse ? Math.round(before.bowArrow.speedFps - before.speed.fps) : 0;
   return (
     <>
       <Verdict analysis={after} />
+      {lostFps > 0 && (
+        <Notice
+          tone="caution"
+          title="Your marks say this bow is slower"
+          text={`They fit ${format('speed', lostFps, units)} under the bow’s figure, and do not carry over to another arrow, so the variant’s energy and range read high. Save the fitted speed to the bow under Pins to compare like with like.`}
+        />
+      )}
       <Panel title="Side by side">
         <ComparisonTable
           rows={[...tileRows(beforeTiles, after, units), ...flightRows(flight, units)]}
@@ -51,7 +61,7 @@ export const Comparison = memo(function Comparison({
       {impacts.length > 0 && before.bow === after.bow && (
         <Panel
           title="On today’s sight setting"
-          note="Where the variant hits if you do not sight in again. Broadheads can also steer an arrow, which only shooting them shows."
+          note={`Where the variant hits if you do not sight in again.${after.advised ? ' Broadheads can also steer an arrow, which only shooting them shows.' : ''}`}
         >
           <FigureRow figures={impacts} />
         </Panel>

@@ -1,0 +1,123 @@
+import {
+  button,
+  checkScreen,
+  expect,
+  field,
+  fill,
+  onboard,
+  press,
+  starting,
+  test,
+  text,
+} from './support/app';
+import { download, restore } from './support/backup';
+import { pdfText } from './support/pdf';
+import { verdictLibrary } from './support/verdict-cases';
+
+const GREEN = 'Good match';
+const RED = 'See a technician before shooting';
+const CLOSE = {
+  chip: 'Close range only',
+  words: [/close range only, to 20 yd/, /[Bb]roadside/],
+  advised: '20 yd',
+};
+
+/** For each setup: its chip in the list, what its own screen says, and its advised range. */
+const ANSWERS = {
+  Youth: { chip: 'Too close to call', tiles: ['Speed: 196 fps'], advised: 'None' },
+  'Rated 335': { chip: GREEN, words: [/advised range of 40 yd/], advised: '40 yd' },
+  'Rated 330': { chip: GREEN, advised: '3[23] yd' },
+  Borderline: { chip: 'Runs out of energy early', advised: '12 yd' },
+  Marked: { tiles: ['Speed: 206 fps', 'Kinetic energy: 37\\.\\d ft-lbf'], advised: 'None' },
+  'Short draw': CLOSE,
+  Shelf: CLOSE,
+  Olympic: { chip: 'A little weak: tune it', words: [/stiffen the plunger/] },
+  Indoor: { chip: 'A little weak: tune it', words: [/Aluminium, 2712/, /turn off the limbs/] },
+  Overspined: { chip: 'Stiff spine', tiles: ['Spine: Stiff.*600–700'] },
+  'Short shaft': { chip: RED, words: [/can reach your hand/], advised: 'None' },
+  Fat: { chip: GREEN, words: [/works for 3D/, 'Stiffer than the charts'] },
+  'Wrong parts': { chip: 'Parts do not fit', words: [/insert and nock do not fit/] },
+  'Long cut': { chip: 'Longer than it is sold', words: [/comes at 32 in/] },
+  Mistyped: { chip: 'Check the speed reading' },
+  Sluggish: { words: [/reading/] },
+  Cedar: { ...CLOSE, tiles: ['Spine: OK, 50–55#'] },
+};
+
+const card = (page, name, chip = '') => starting(page, `${name}, Bow \\d+, ${chip}`);
+const back = (page) => press(page, 'Back');
+
+async function openBuild(page, name, chip) {
+  await field(page, 'Search builds').fill(name);
+  await expect.soft(card(page, name, chip)).toBeVisible();
+  await card(page, name).click();
+  await expect(button(page, 'Edit build')).toBeVisible();
+}
+
+async function expectAnswer(page, name, { chip, words = [], tiles = [], advised }) {
+  await openBuild(page, name, chip);
+  for (const said of words) await expect.soft(text(page, said).first()).toBeVisible();
+  for (const tile of tiles) await expect.soft(starting(page, tile)).toBeVisible();
+  if (advised) {
+    await press(page, 'Effectiveness');
+    await expect.soft(starting(page, `Advised range for deer: ${advised}`)).toBeVisible();
+    await back(page);
+  }
+  await back(page);
+}
+
+/** The advised range that the shot screen gives for a 40 yd shot in a 25 mph crosswind. */
+async function advisedInWindYd(page, name) {
+  await openBuild(page, name, GREEN);
+  await press(page, 'Ballistics');
+  await press(page, 'Open the shot screen');
+  await starting(page, 'Wind and air').click();
+  await fill(page, { 'Crosswind (mph)': '25' });
+  await press(page, 'Done');
+  await fill(page, { 'Range (yd)': '40' });
+  const advice = text(page, /^Practice only past \d+ yd/).first();
+  await expect(text(page, 'The wind cuts it from 40 yd.')).toBeVisible();
+  const yd = Number(/\d+/.exec(await advice.textContent()));
+  if (name === 'Windy') await checkScreen(page, 'verdict-wind');
+  for (let screens = 0; screens < 3; screens++) await back(page);
+  return yd;
+}
+
+test('setups that are easy to misjudge get their right answers on screen', async ({ page }) => {
+  await onboard(page);
+  await restore(page, verdictLibrary());
+  await press(page, 'Builds', 'tab');
+  await checkScreen(page, 'verdict-list');
+
+  for (const [name, answer] of Object.entries(ANSWERS)) {
+    await test.step(name, () => expectAnswer(page, name, answer));
+  }
+
+  await test.step('close range holds on every screen, and on paper', async () => {
+    await openBuild(page, 'Shelf');
+    await checkScreen(page, 'verdict-close');
+    const sheet = pdfText((await download(page, 'Download PDF')).bytes);
+    expect(sheet).toMatch(/Close range only[^]*fixed-blade head[^]*20 yd, broadside/);
+    await press(page, 'Effectiveness');
+    await expect(starting(page, 'Deer: 20 yd, Close range only')).toBeVisible();
+    await checkScreen(page, 'verdict-close-effectiveness');
+    await back(page);
+    await back(page);
+  });
+
+  await test.step('the fix under a red verdict opens already made', async () => {
+    await openBuild(page, 'Short shaft');
+    await checkScreen(page, 'verdict-red');
+    await starting(page, 'Use a longer shaft, 29.75 in').click();
+    await expect(
+      page.getByRole('group', { name: /^Advised range.*now None, variant 20/ }),
+    ).toBeVisible();
+    await press(page, 'Discard');
+    await back(page);
+  });
+
+  await test.step('wind shortens the range, most of all with no group', async () => {
+    const withNoGroupYd = await advisedInWindYd(page, 'Windy');
+    expect(withNoGroupYd).toBeLessThan(40);
+    expect(withNoGroupYd).toBeLessThanOrEqual(await advisedInWindYd(page, 'Grouped'));
+  });
+});
