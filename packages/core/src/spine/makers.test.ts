@@ -196,3 +196,9 @@ test('a compound’s charts take no account of a riser’s cut', () => {
   const bow = compound(60, 330);
   expect(votesOf({ ...bow, centreCut: 'outside' }, shaft(28))).toEqual(votesOf(bow, shaft(28)));
 });
+
+test('the charts read a rating carried to 70 lb and 30 in', () => {
+  // 325 fps at 27 in is 355 at 30: Easton's fastest class.
+  const bow = { ...compound(60, 325), ratedAt: { drawWeightLb: 70, drawLengthIn: 27 } };
+  expect(votesOf(bow, shaft(27)).Easton.lb).toBe(70);
+});
