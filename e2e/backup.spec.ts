@@ -92,7 +92,8 @@ test('one build is shared as a file and as a sheet for the technician', async ({
   expect(sheet).toContain(build.name);
   expect(sheet).toMatch(/Draw weight +70(\.0)? lb/);
   expect(sheet).toMatch(/Total weight +419\.5 gr/);
-  expect(sheet).toContain('Don’t shoot this before seeing a technician');
+  expect(sheet).toContain('See a technician before shooting');
+  expect(sheet).toContain('Don’t shoot this: ');
   expect(sheet.match(/Paper tear is left/g)).toHaveLength(90);
   expect(sheet).toContain('The end.');
   await checkScreen(page, 'share');

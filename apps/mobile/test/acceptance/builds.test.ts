@@ -129,7 +129,7 @@ test('a bare shaft has a hint at each missing part, and is never green', async (
   expect(screen.getByText(/^Start with 100 gr or 125 gr/)).toBeOnTheScreen();
   await fill('Point (gr)', '125');
   expect(screen.queryByText(/^Start with 100 gr/)).toBeNull();
-  expect(screen.getByText(/unfinished, so add the nock and fletching/)).toBeOnTheScreen();
+  expect(screen.getByText(/^Add the nock and fletching/)).toBeOnTheScreen();
   expect(screen.queryByText('Good match')).toBeNull();
 });
 
@@ -147,10 +147,9 @@ test('a short shaft is red until the archer confirms that it clears the rest', a
 test('under 5 gr/lb, Build Detail opens by sending the archer to a technician', async () => {
   await seed({ build: aBuild({ shaftGpi: 6.5 }) });
   await launch('/builds/build-1');
-  expect(
-    screen.getByText(/^Don’t shoot this before seeing a technician.*350 gr/),
-  ).toBeOnTheScreen();
-  expect(screen.getByText(/close to a dry fire/)).toBeOnTheScreen();
+  expect(screen.getByText('See a technician before shooting')).toBeOnTheScreen();
+  expect(screen.getByText(/^Don’t shoot this: the arrow is too light/)).toBeOnTheScreen();
+  expect(screen.getByText(/350 gr.*close to a dry fire/)).toBeOnTheScreen();
 });
 
 test('every tile opens an explanation, and spine shows the makers’ votes', async () => {
