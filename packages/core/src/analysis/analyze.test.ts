@@ -51,7 +51,7 @@ test.each([
     'unknown-spine',
   ],
   ['no fletching', {}, { fletchCount: 0 }, 'check', 'unfinished'],
-  ['a pass on an estimate alone', { iboFps: 310 }, { gameClass: 'elk' }, 'check', 'too-close'],
+  ['a pass that does not last 10 yd', reading(270), { gameClass: 'elk' }, 'check', 'too-close'],
   ['that speed, measured', reading(277), { gameClass: 'elk', maxRangeYd: 10 }, 'good', undefined],
   ['energy that runs out early', reading(277), { gameClass: 'elk' }, 'check', 'short-of-range'],
   ['a stiff spine', {}, { shaftSpine: 150 }, 'check', 'stiff-spine'],
@@ -65,6 +65,7 @@ test.each([
 });
 
 const TARGET = { gameClass: 'none' };
+const TOUGH = { gameClass: 'tough', shaftSpine: 250, weighedGr: 600 };
 const TRAD = { shaftSpine: 400, shaftGpi: 12, head: 'fixed' };
 const WOOD = { ...TRAD, shaftMaterial: 'wood' };
 const atLb = (drawWeightLb, bow) => ({ ...bow, drawWeightLb });
@@ -105,6 +106,11 @@ test.each([
   ['foc-off-goal', {}, balancedAt(15), {}, balancedAt(15.1)],
   ['odd-weight', {}, { weighedGr: 419.5 * 1.15 }, {}, { weighedGr: 483 }],
   ['odd-weight', {}, { weighedGr: 419.5 * 0.85 }, {}, { weighedGr: 356 }],
+  ['close-range', atLb(45, RECURVE), { head: 'mechanical' }, {}, { head: 'fixed' }],
+  ['short-of-range', reading(277), { gameClass: 'elk', maxRangeYd: 15 }, {}, { maxRangeYd: 20 }],
+  ['short-of-range', { drawWeightLb: 80 }, { ...TOUGH, maxRangeYd: 5 }, {}, { maxRangeYd: 60 }],
+  ['too-close', atLb(45, RECURVE), { head: 'fixed' }, atLb(40), {}],
+  ['fails-game', atLb(40, RECURVE), { head: 'fixed' }, atLb(36), {}],
   ['past-advised-range', {}, { maxRangeYd: 40 }, {}, { maxRangeYd: 41 }],
 ])('%s starts at its limit (%#)', (code, bow, build, bowChange, buildChange) => {
   expect(analyze(bow, build).findings).not.toContain(code);
@@ -199,6 +205,15 @@ test.each([
   });
 });
 
+test.each([
+  [{}, '28.25 in'],
+  [RECURVE, '28.75 in'],
+])('a short shaft is told a length that is safe (%#)', (bow, length) => {
+  expect(describeVerdict(analyze(bow, { shaftLengthIn: 26 }), 'imperial').why).toMatch(
+    `at least ${length}`,
+  );
+});
+
 test('a lighter point is not suggested up to an FOC of 20%', () => {
   const note = (foc) => describeFindings(analyze({}, balancedAt(foc)), 'imperial')[0].text;
   expect(note(19.9)).toMatch(/needs no change/);
@@ -218,11 +233,11 @@ test('a build over its speed cap is told the fewest grains that bring it under',
 });
 
 test('what is said to pass does pass, and a step less does not', () => {
-  const bow = { drawWeightLb: 55, iboFps: 305 };
-  const elk = { gameClass: 'elk', shaftSpine: 340 };
+  const bow = { drawWeightLb: 58, iboFps: 318 };
+  const elk = { gameClass: 'elk' };
   const failing = analyze(bow, elk);
   const { passingGr, passingDrawWeightLb, passesFor } = shortfall(failing, 'elk');
-  const fails = (...setup) => analyze(...setup).lethal.yd === null;
+  const fails = (...setup) => analyze(...setup).advised.yd === null;
   expect([passingGr, passingGr - 5].map((weighedGr) => fails(bow, { ...elk, weighedGr }))).toEqual([
     false,
     true,
@@ -234,6 +249,34 @@ test('what is said to pass does pass, and a step less does not', () => {
   ).toEqual([false, true]);
   expect(passesFor).toBe('deer');
   expect(describeFindings(failing, 'imperial')[0].text).toMatch(/Nothing is wrong.*legal minimums/);
+});
+
+test('what would pass allows for a bow that its marks show to be slow', () => {
+  const marks = [0, 0.672, 1.437].map((markIn, i) => ({ yd: 20 + 20 * i, markIn }));
+  const sight = { sightToPegIn: 30, peepHeightIn: 3.5, pinsYd: [20], marks };
+  const bow = { ...BOW, drawWeightLb: 50, drawLengthIn: 28, iboFps: 320 };
+  const slow = analyzeBuild(bow, { ...BUILD, weighedGr: 400 }, sight);
+  // 206 fps at 400 gr is 43.8 ft-lbf in all, of which even a 900 gr arrow takes only 40.9.
+  expect(shortfall(slow, 'deer')).toMatchObject({ passingGr: undefined, fixedBladePasses: true });
+});
+
+test.each([
+  ['an arrow over 900 gr', atLb(30), 'elk', { passingGr: undefined }],
+  ['over 15 lb more', atLb(30), 'elk', { passingDrawWeightLb: undefined }],
+  [
+    'a bow too heavy for the arrow',
+    { drawWeightLb: 83, iboFps: 270 },
+    'elk',
+    { passingDrawWeightLb: undefined },
+  ],
+  [
+    'a fixed blade on the toughest game',
+    {},
+    'tough',
+    { fixedBladePasses: false, passesFor: 'elk' },
+  ],
+])('%s is not offered as a way to pass', (_, bow, gameClass, gap) => {
+  expect(shortfall(analyze(bow, { gameClass }), gameClass)).toMatchObject(gap);
 });
 
 test('Build Detail and Effectiveness give one shortfall, which adds up with the tiles', () => {

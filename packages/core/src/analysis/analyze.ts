@@ -31,7 +31,13 @@ export function analyzeBuild(bow: Bow, build: Build, sight?: Sight, shot?: Shot)
   // No red finding rests on the range, so withholding it changes only the notes about it.
   const advised = status === 'unsafe' ? withheld(limits) : limits;
   const findings = advised === limits ? found : findingCodes(figures, lethal, advised);
-  return Object.assign(figures, { lethal, advised, score: matchScore(figures), findings, status });
+  return Object.assign(figures, {
+    lethal,
+    advised,
+    score: matchScore(figures, lethal),
+    findings,
+    status,
+  });
 }
 
 /** An analysed build's advised range on a shot's slope, in its wind and air. */

@@ -1,4 +1,4 @@
-import { BOW, BUILD } from '../../test/build-cases';
+import { BOW, BUILD, RECURVE } from '../../test/build-cases';
 import { scoreLines } from '../explain/score';
 import { analyzeBuild } from './analyze';
 
@@ -97,6 +97,12 @@ test.each([
     expect(fits).toEqual([0, expect.closeTo(0.5, 1), 1]);
   },
 );
+
+test('a close-range build loses nothing for energy inside 20 yd, and does beyond', () => {
+  const fit = (maxRangeYd) =>
+    fitOf('lethality', { ...RECURVE, drawWeightLb: 45 }, { head: 'fixed', maxRangeYd });
+  expect([20, 30].map(fit)).toEqual([1, 0]);
+});
 
 test.each([
   ['compound', 170, 280],

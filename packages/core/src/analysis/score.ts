@@ -1,5 +1,6 @@
 import { kineticEnergy, momentum } from '../ballistics/energy';
 import { GAME_LIMITS } from '../range/game';
+import type { LethalRange } from '../range/lethal';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine/consensus';
 import { aimOf, flatnessBandFps, focBand, gppBand, type Band, type BuildAim } from './bands';
 import type { Figures } from './figures';
@@ -76,8 +77,12 @@ function spineFit({ bow, build, spine }: Figures): number {
   return sum / (NEARBY.length + 1);
 }
 
-function lethalityFit({ build, totalGr, longestShot }: Figures): number {
+function lethalityFit(
+  { build, totalGr, longestShot }: Figures,
+  lethal: LethalRange | null,
+): number {
   if (build.gameClass === 'none' || !longestShot) return 0;
+  if ((lethal?.yd ?? 0) >= build.maxRangeYd) return 1;
   const { minKe, minMomentum } = GAME_LIMITS[build.gameClass];
   const share = Math.min(
     kineticEnergy(totalGr, longestShot.speedFps) / minKe,
@@ -86,7 +91,7 @@ function lethalityFit({ build, totalGr, longestShot }: Figures): number {
   return ramp(share, 0.75, 1);
 }
 
-export function matchScore(figures: Figures): Score {
+export function matchScore(figures: Figures, lethal: LethalRange | null): Score {
   const { bow, build, balance, gpp, longestShot } = figures;
   const weights = SCORE_WEIGHTS[aimOf(build)];
   const hunting = build.gameClass !== 'none';
@@ -103,7 +108,7 @@ export function matchScore(figures: Figures): Score {
   add('spine', spineFit(figures));
   add('foc', inBand(balance.foc, focBand(aimOf(build)), 6, 12));
   add('gpp', inBand(gpp, gppBand(bow.type, build), 2, 4));
-  if (hunting) add('lethality', lethalityFit(figures));
+  if (hunting) add('lethality', lethalityFit(figures, lethal));
   add('flatness', ramp(longestShot?.meanFps ?? 0, flatness.min, flatness.max));
   return { total: Math.max(0, 100 - lost), parts };
 }

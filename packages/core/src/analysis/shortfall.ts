@@ -1,13 +1,17 @@
 import { MIN_GPP } from '../arrow/safety';
 import { FIELDS } from '../input/fields';
-import { neededSpeedFps } from '../range/game';
+import { advisingSpeedFps, MIN_ADVISED_YD } from '../range/advised';
+import { lethalRangeFor } from '../range/close-range';
+import type { Rig } from '../range/rig';
 import { peakWeightLb } from '../speed/estimate';
 import { arrowSpeed, bowSettings } from '../speed/speed';
 import { GAMES, type Bow, type Game } from '../types';
 import type { Figures } from './figures';
 
-/** What would meet the thresholds of a game that a build misses at the bow. */
+/** What would give an advised range to a build that has too little energy for its game. */
 export interface Shortfall {
+  /** The same arrow would pass with a fixed blade, at close range. */
+  fixedBladePasses: boolean;
   /** The lightest heavier arrow that passes off this bow. */
   passingGr: number | undefined;
   /** The least draw weight at which this arrow passes and is still heavy enough for the bow. */
@@ -16,8 +20,17 @@ export interface Shortfall {
   passesFor: Game | undefined;
 }
 
-function passes(bow: Bow, totalGr: number, game: Game): boolean {
-  return arrowSpeed(bow, totalGr).fps >= neededSpeedFps(totalGr, game);
+/** A bow that its sight marks show to be slow stays as slow after the change. */
+function changedRig({ rig, speed }: Figures, bow: Bow, totalGr: number): Rig {
+  const share = speed.fps / (speed.beforeMarksFps ?? speed.fps);
+  const arrow = { ...rig.arrow, totalGr, speedFps: share * arrowSpeed(bow, totalGr).fps };
+  return { ...rig, arrow, peakWeightLb: peakWeightLb(bow.type, bow) };
+}
+
+function passes(rig: Rig, game: Game): boolean {
+  const speedFps = advisingSpeedFps(rig.arrow.speedFps, rig.speedMarginFps, game);
+  const { yd } = lethalRangeFor({ ...rig, arrow: { ...rig.arrow, speedFps } }, game);
+  return (yd ?? 0) >= MIN_ADVISED_YD;
 }
 
 /** Past this few arrows can be built, so a heavier one is no remedy. */
@@ -26,40 +39,44 @@ const WEIGHT_STEP_GR = 5;
 /** More than this is another bow, not an adjustment. */
 const MOST_ADDED_LB = 15;
 
-function passingGr(bow: Bow, totalGr: number, game: Game): number | undefined {
-  const firstGr = Math.ceil(totalGr / WEIGHT_STEP_GR) * WEIGHT_STEP_GR;
+function passingGr(figures: Figures, game: Game): number | undefined {
+  const firstGr = Math.ceil(figures.totalGr / WEIGHT_STEP_GR) * WEIGHT_STEP_GR;
   for (let gr = firstGr; gr <= HEAVIEST_PRACTICAL_GR; gr += WEIGHT_STEP_GR) {
-    if (passes(bow, gr, game)) return gr;
+    if (passes(changedRig(figures, figures.bow, gr), game)) return gr;
   }
   return undefined;
 }
 
-function passingDrawWeightLb(bow: Bow, totalGr: number, game: Game): number | undefined {
+function passingDrawWeightLb(figures: Figures, game: Game): number | undefined {
+  const { bow, totalGr } = figures;
   const chronograph = bow.chronograph?.map((reading) => ({
     ...reading,
     takenAt: reading.takenAt ?? bowSettings(bow),
   }));
   const mostLb = Math.min(bow.drawWeightLb + MOST_ADDED_LB, FIELDS.drawWeightLb.max);
   for (let lb = Math.ceil(bow.drawWeightLb); lb <= mostLb; lb++) {
-    const heavier = { ...bow, chronograph, drawWeightLb: lb };
-    if (totalGr / peakWeightLb(bow.type, heavier) < MIN_GPP) break;
-    if (passes(heavier, totalGr, game)) return lb;
+    const rig = changedRig(figures, { ...bow, chronograph, drawWeightLb: lb }, totalGr);
+    if (totalGr / rig.peakWeightLb < MIN_GPP) break;
+    if (passes(rig, game)) return lb;
   }
   return undefined;
 }
 
-export function shortfall({ bow, totalGr }: Figures, game: Game): Shortfall {
+export function shortfall(figures: Figures, game: Game): Shortfall {
+  const { rig } = figures;
   return {
-    passingGr: passingGr(bow, totalGr, game),
-    passingDrawWeightLb: passingDrawWeightLb(bow, totalGr, game),
-    passesFor: GAMES.filter((other) => passes(bow, totalGr, other)).pop(),
+    fixedBladePasses: passes({ ...rig, head: 'fixed' }, game),
+    passingGr: passingGr(figures, game),
+    passingDrawWeightLb: passingDrawWeightLb(figures, game),
+    passesFor: GAMES.filter((other) => passes(rig, other)).pop(),
   };
 }
 
 /** The fewest whole grains that bring the arrow down to its speed cap, if any arrow would. */
-export function grainsToMeetCap({ bow, build, totalGr }: Figures): number | undefined {
+export function grainsToMeetCap(figures: Figures): number | undefined {
+  const { bow, build, totalGr } = figures;
   const meetsCap = (addGr: number): boolean =>
-    arrowSpeed(bow, totalGr + addGr).fps <= build.speedCapFps!;
+    changedRig(figures, bow, totalGr + addGr).arrow.speedFps <= build.speedCapFps!;
   let tooFew = 0;
   let enough = Math.floor(FIELDS.totalGr.max - totalGr);
   if (!meetsCap(enough)) return undefined;

@@ -70,9 +70,9 @@ export const ARROW_WRITERS = {
       ? `Add ${formatRounded('up', 'weight', addGr, units)} to the arrow, or lower the draw weight.`
       : 'No arrow is heavy enough for that: lower the draw weight.';
     const doubt =
-      speed.source === 'measured'
+      speed.uncertaintyFps === 0
         ? ''
-        : ' The speed is not measured, so chronograph it before you compete.';
+        : ' That speed is not certain, so chronograph it before you compete.';
     return {
       sentence: 'This arrow is faster than your speed cap.',
       text: `It leaves at ${formatRounded('up', 'speed', speed.fps, units)}, and your cap is ${show.speed(build.speedCapFps!)}. ${remedy}${doubt}`,

@@ -57,7 +57,8 @@ export function describeVerdict(
   const code = verdictFinding(analysis);
   if (code) {
     const { sentence, text } = WRITERS[code](analysis, formatters(units), units);
-    return { sentence, why: text };
+    const isRed = FINDING_STATUS[code] === 'unsafe';
+    return { sentence, why: isRed ? `${text} ${STATUS_LABELS.unsafe}.` : text };
   }
   const use =
     build.gameClass === 'none' && build.discipline ? aimName(build) : GAME_NAMES[build.gameClass];

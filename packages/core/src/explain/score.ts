@@ -39,6 +39,7 @@ function reasonFor({ factor, fit }: ScorePart, analysis: Analysis, units: Units)
   if (factor === 'flatness' || build.gameClass === 'none') {
     return `averages ${show.speed(longestShot.meanFps)} to ${range}, against ${show.speed(flatnessBandFps(bow.type).max)}`;
   }
+  if (analysis.lethal?.closeRange && fit === 1) return `${range} is close range for a fixed blade`;
   const { minKe, minMomentum } = GAME_LIMITS[build.gameClass];
   const ke = show.energy(kineticEnergy(totalGr, longestShot.speedFps));
   const push = show.momentum(momentum(totalGr, longestShot.speedFps));

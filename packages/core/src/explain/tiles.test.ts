@@ -37,6 +37,33 @@ test.each([
   expect(explainTile(id, analysis, units).steps.at(-1).result).toMatch(`${text} `);
 });
 
+const tileOf = (id, bow, build) =>
+  resultTiles(analyzeBuild(bow, { ...BUILD, ...build }), 'imperial').find((tile) => tile.id === id);
+const LIGHT_RECURVE = { ...RECURVE, drawWeightLb: 45 };
+
+test.each([
+  ['spine', BOW, {}, 'good', /^300; charts say 250–350, ideal \d{3}$/],
+  ['spine', BOW, { shaftSpine: 200 }, 'neutral', /^200;/],
+  ['spine', BOW, { shaftSpine: 370 }, 'caution', /^370;/],
+  ['spine', BOW, { shaftSpine: 400 }, 'danger', /^400;/],
+  // 45 lb + 5 for the string + 5 for the inch + 5 past centre, ±15%.
+  [
+    'spine',
+    LIGHT_RECURVE,
+    { shaftSpine: undefined, woodSpineLb: 57.5, insertGr: 0 },
+    'good',
+    /^55–60#; needs 51–69#, ideal 60#$/,
+  ],
+  ['ke', LIGHT_RECURVE, {}, 'caution', /^Under the 40/],
+  ['ke', LIGHT_RECURVE, { head: 'fixed' }, 'good', /^Meets the 25.* for close range$/],
+  ['momentum', LIGHT_RECURVE, { head: 'fixed' }, 'neutral', /close range/],
+  ['gpp', BOW, { weighedGr: 400 }, 'neutral', /^Under 6/],
+  ['gpp', RECURVE, {}, 'caution', /^Under 9/],
+  ['foc', BOW, { pointGr: 50 }, 'caution', /^Under 10/],
+])('the %s tile warns only where a finding does (%#)', (id, bow, build, tone, note) => {
+  expect(tileOf(id, bow, build)).toMatchObject({ tone, note: expect.stringMatching(note) });
+});
+
 test('a weighed total is an estimate once a part has changed', () => {
   const weighed = { ...BUILD, weighedGr: 425 };
   const tiles = [weighed, changeParts(weighed, { pointGr: 125 })].map((build) =>

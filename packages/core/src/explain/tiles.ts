@@ -2,6 +2,7 @@ import type { Analysis } from '../analysis/analyze';
 import { aimOf, focBand, gppBand, type Band } from '../analysis/bands';
 import { FINDING_STATUS, ROUNDING, type FindingCode } from '../analysis/findings';
 import { MIN_GPP } from '../arrow/safety';
+import { CLOSE_RANGE_KE } from '../range/close-range';
 import { GAME_LIMITS, neededSpeedFps } from '../range/game';
 import type { SpineVerdict } from '../spine/consensus';
 import { ladderStep } from '../spine/ladder';
@@ -178,6 +179,7 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
       : {};
   const fromSpeed = { estimated: speed.source !== 'measured' };
   const limits = game && GAME_LIMITS[game];
+  const closeKe = game && analysis.lethal?.closeRange ? CLOSE_RANGE_KE[game] : undefined;
   const speedNote = speed.uncertaintyFps
     ? `${speed.source === 'fitted' ? 'Fitted, ' : ''}±${format('speed', speed.uncertaintyFps, units)}`
     : 'From your chronograph';
@@ -206,20 +208,29 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
       ['speed', 'Speed', 'speed'],
       speed.fps,
       [100, bow.type === 'compound' ? 350 : 250],
-      game ? from(neededSpeedFps(totalGr, game)) : upToCap,
+      game ? from(closeKe ? undefined : neededSpeedFps(totalGr, game)) : upToCap,
       {
         ...fromSpeed,
         note: speedNote,
         tone: warningOf(analysis, ['odd-reading', 'over-speed-cap']) ?? 'neutral',
       },
     ),
-    tile(['ke', 'Kinetic energy', 'energy'], analysis.ke, [0, 110], from(limits?.minKe), fromSpeed),
+    tile(
+      ['ke', 'Kinetic energy', 'energy'],
+      analysis.ke,
+      [0, 110],
+      from(closeKe ?? limits?.minKe),
+      {
+        ...fromSpeed,
+        ...(closeKe && { note: `Meets the ${format('energy', closeKe, units)} for close range` }),
+      },
+    ),
     tile(
       ['momentum', 'Momentum', 'momentum'],
       analysis.momentum,
       [0, 0.9],
-      from(limits?.minMomentum),
-      fromSpeed,
+      closeKe && game === 'deer' ? undefined : from(limits?.minMomentum),
+      { ...fromSpeed, ...(closeKe && game === 'deer' && { note: 'No minimum at close range' }) },
     ),
     tile(['score', 'Match score', 'count'], score, [0, 100], from(GOOD_SCORE), {
       note: 'Out of 100',
