@@ -64,7 +64,7 @@ export function explainTrajectory(
       'It leaves below your eye, climbs through the line of sight and falls back through it. Gravity has longer to work as the air slows it, so each step back costs more drop than the last.',
       `It still carries ${show.energy(row.ke)} of energy, which does the cutting, and ${show.momentum(row.momentum)} of momentum, which keeps it going through hide and bone.`,
       aimedBy !== arrow &&
-        `Drop, drift and time follow your sight marks, which fit ${show.speed(aimedBy.speedFps)}. Speed, energy and momentum keep to the bow’s own ${show.speed(arrow.speedFps)}.`,
+        `Drop, drift and time follow your sight marks, which fit ${show.speed(aimedBy.speedFps)}. Speed, energy and momentum start from the build’s ${show.speed(arrow.speedFps)}.`,
       windy &&
         `The crosswind moves it ${show.drop(Math.abs(row.driftIn))}. That follows from the time that drag costs, so a thin, heavy arrow with small vanes drifts least. Gusts and broadheads can add more.`,
     ],

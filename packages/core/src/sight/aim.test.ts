@@ -135,8 +135,14 @@ test('without a sight, the arrow comes down at the point-on, and gaps are low in
 test('heavier, draggier arrows hit low on today’s pins, open the gaps and drift more', () => {
   const rig = { arrow: ARROW, speedMarginFps: 0, bowType: 'compound', gameClass: 'deer' };
   const broadhead = { ...ARROW, speedFps: 272, totalGr: 480, dragCoefficient: 2.6 };
-  const today = { bow: { type: 'compound' }, build: { maxRangeYd: 45 }, rig };
-  const { rows, advised } = compareFlight(today, { ...rig, arrow: broadhead }, SIGHT);
+  const today = {
+    bow: { type: 'compound' },
+    build: { maxRangeYd: 45 },
+    rig,
+    bowArrow: ARROW,
+    speed: { fps: 280 },
+  };
+  const { rows, advised } = compareFlight(today, { rig, bowArrow: broadhead }, SIGHT);
   expect(rows.map(({ yd }) => yd)).toEqual([20, 30, 40, 45, 50, 60]);
   const { impactIn, gapIn, driftIn } = rows.at(-1);
   expectWithin(impactIn, -referenceFlight(broadhead, 3.5, {}, liftFor(60), 60).dropIn, 0.01);

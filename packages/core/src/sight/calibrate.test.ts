@@ -17,6 +17,8 @@ import { solveFlight } from './solve';
 import { markedWith, staleMarksMessage } from './staleness';
 import { splitTape, tapeMarks } from './tape';
 
+const solveMarked = (arrow, sight) => solveFlight(arrow, sight, undefined, calibrate(arrow, sight));
+
 const ORIGIN_IN = 1.25;
 const WRONG_BY = [
   [1.06, 1.2],
@@ -40,13 +42,13 @@ describe.each(WRONG_BY)('with %d times the speed and %d times the drag', (speed,
   const arrow = trueArrow(speed, drag);
 
   test('three marks hold the tape within 0.5 yd to 80, and 1 yd to 100', () => {
-    const { tape } = solveFlight(ARROW, withMarks(marksOf(arrow, [20, 40, 60])));
+    const { tape } = solveMarked(ARROW, withMarks(marksOf(arrow, [20, 40, 60])));
     for (let yd = 20; yd <= 100; yd += 10)
       expect(errorAt(arrow, yd)(tape)).toBeLessThan(yd <= 80 ? 0.5 : 1);
   });
 
   test('five marks hold it within 0.5 yd to 100', () => {
-    const { tape } = solveFlight(ARROW, withMarks(marksOf(arrow, [20, 35, 50, 65, 80])));
+    const { tape } = solveMarked(ARROW, withMarks(marksOf(arrow, [20, 35, 50, 65, 80])));
     for (let yd = 20; yd <= 100; yd += 10) expect(errorAt(arrow, yd)(tape)).toBeLessThan(0.5);
   });
 });
@@ -143,8 +145,8 @@ test.each([
   ['closing up with distance', { 20: 0, 40: 0.55, 60: 0.72 }, /No arrow’s path/],
 ])('marks that are %s get a message and no tape', (_, byYd, message) => {
   const marks = Object.entries(byYd).map(([yd, markIn]) => ({ yd: Number(yd), markIn }));
-  expect(() => solveFlight(ARROW, withMarks(marks))).toThrow(/^sight\.marks/);
-  expect(() => solveFlight(ARROW, withMarks(marks))).toThrow(message);
+  expect(() => solveMarked(ARROW, withMarks(marks))).toThrow(/^sight\.marks/);
+  expect(() => solveMarked(ARROW, withMarks(marks))).toThrow(message);
 });
 
 test('any marks at all give a plausible fit or a problem', () => {
@@ -167,11 +169,11 @@ test('any marks at all give a plausible fit or a problem', () => {
   );
 });
 
-test('marks move the aiming and leave the energy alone', () => {
+test('marks that fit a faster arrow move the aiming and leave the energy alone', () => {
   const arrow = trueArrow(1.06, 1);
   const [plain, marked, truth] = [
     solveFlight(ARROW, SIGHT),
-    solveFlight(ARROW, withMarks(marksOf(arrow, [20, 40, 60]))),
+    solveMarked(ARROW, withMarks(marksOf(arrow, [20, 40, 60]))),
     solveFlight(arrow, SIGHT),
   ].map(({ trajectory }) => trajectory[59]);
   expectWithin(marked.ke, plain.ke, 0.001);

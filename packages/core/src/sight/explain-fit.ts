@@ -20,7 +20,7 @@ export function explainFit(
     paragraphs: [
       'We look for the flight that best passes through your marks. Their spacing gives the speed. Drag shows only in how that spacing widens, so it stays near the build’s figure until you add marks far out.',
       'The ± is how far the tape may be off, 9 times in 10. It is smallest among your marks and grows past the last one, and it widens when the marks disagree with each other.',
-      'Marks set your aiming only. Energy and lethal range keep to the bow’s own speed unless you save the fitted one to it.',
+      'Marks always set your aiming. Once they pin the speed down well, energy and range use the slower of that speed and the bow’s own.',
     ],
     formula: [
       'mark = origin + peep-to-pin × tan(launch that hits at that distance)',
