@@ -83,9 +83,9 @@ test('a chronograph reading becomes an estimate again once the draw weight chang
   await press(/^Hunting bow/);
   await fill('Draw weight (lb)', '64');
   await press('Save bow');
-  // The estimate falls from 306.8 to 296.8 fps, and the reading with it.
+  // Energy follows draw weight: 280 × √(64 ÷ 70) = 267.7.
   expect(
-    await screen.findByRole('button', { name: /^Speed: 271 fps, Estimated/ }),
+    await screen.findByRole('button', { name: /^Speed: 268 fps, Estimated/ }),
   ).toBeOnTheScreen();
 });
 

@@ -17,8 +17,10 @@ import type { Form, Validate } from '@/ui/form/use-form';
 
 export type BuildForm = Form<BuildRecord>;
 
+type TypicalParts = Pick<Build, 'pointGr' | 'insertGr' | 'nockGr' | 'fletchCount' | 'fletchGrEach'>;
+
 /** Points glue into a target shaft and onto a wood one, with no insert. */
-export function typicalParts({ gameClass, shaftMaterial }: Partial<Build>) {
+export function typicalParts({ gameClass, shaftMaterial }: Partial<Build>): TypicalParts {
   const insertGr = gameClass === 'none' || shaftMaterial === 'wood' ? 0 : 16;
   return { pointGr: 100, insertGr, nockGr: 9, fletchCount: 3, fletchGrEach: 6 };
 }
