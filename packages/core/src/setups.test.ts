@@ -237,12 +237,11 @@ test.each([
   ['a reading far under the estimate', 65, [180]],
 ])('%s: questioned', (_, lb, speeds) => {
   const chronograph = speeds.map((speedFps) => ({ totalGr: 420, speedFps }));
-  const { status, findings } = calculate({
-    bow: compound(lb, 29, 340, { chronograph }),
-    build: arrow([300, 29, 100], 420),
-  });
+  const setup = { bow: compound(lb, 29, 340, { chronograph }), build: arrow([300, 29, 100], 420) };
+  const { status, findings } = calculate(setup);
   expect(findings).toContain('odd-reading');
   expect(status).not.toBe('good');
+  expect(verdict(setup).sentence).toBe('A speed reading looks wrong.');
 });
 
 test.each([

@@ -37,9 +37,13 @@ export function describeFindings(analysis: Analysis, units: Units): Finding[] {
   }));
 }
 
-/** The finding that the verdict names. A bare shaft is light and weak only for want of its parts. */
+/**
+ * The finding that the verdict names. A bare shaft is light only for want of its parts, and a build
+ * may fail its game only because a reading is wrong.
+ */
 export function verdictFinding({ status, findings }: Analysis): FindingCode | undefined {
   const moot: FindingCode[] = findings.includes('unfinished') ? ['too-light', 'fails-game'] : [];
+  if (findings.includes('odd-reading')) moot.push('fails-game');
   return status === 'good' ? undefined : findings.find((found) => !moot.includes(found));
 }
 
