@@ -203,3 +203,49 @@ test('look up a bow and a shaft', async ({ page }) => {
   await press(page, 'Use these specs');
   await expect(button(page, 'Black Eagle Carnivore 350')).toBeVisible();
 });
+
+test('a light bow’s cards say why they are amber, and target cards suit their discipline', async ({
+  page,
+}) => {
+  await subscribe(page, {
+    ...BOW,
+    'Draw weight (lb)': '48',
+    'Draw length (in)': '27',
+    'Rated speed (fps)': '315',
+  });
+  await row(page, 'AI recommender').click();
+  await press(page, 'Recommend builds');
+  await press(page, 'Allow');
+  await expect(text(page, 'The builds below are for close range')).toBeVisible();
+  await checkScreen(page, 'close-range-cards');
+  await page.getByRole('button', { name: /^Ask for \d+ yd/ }).click();
+  await expect(text(page, /For deer to [23]\d yd/)).toBeVisible();
+  await expect(text(page, /close range/i)).toHaveCount(0);
+
+  await press(page, 'Back');
+  await press(page, 'Target or 3D', 'radio');
+  await press(page, 'Indoor', 'radio');
+  await fill(page, { 'Longest shot (yd)': '20', 'Speed cap (fps)': '280' });
+  await press(page, 'Recommend builds');
+  await expect(text(page, 'Indoor all-rounder')).toBeVisible();
+  await expect(text(page, /under 280 fps/)).toBeVisible();
+  await expect(text(page, /penetrat|momentum|broadhead/i)).toHaveCount(0);
+  await checkScreen(page, 'indoor-cards');
+  await saveButtons(page).first().click();
+  await expect(button(page, 'Open saved build')).toBeVisible();
+});
+
+test('a typed shaft’s fix opens already taken, and asks for the new size’s weight', async ({
+  page,
+}) => {
+  await onboard(page);
+  await addBow(page);
+  await addBuild(page, undefined, { Spine: '500' });
+  await page.getByRole('button', { name: /^Use a \d+ spine shaft/ }).click();
+  const weight = page.getByRole('textbox', { name: /^New size’s weight/ });
+  await expect(weight).toHaveValue('');
+  await checkScreen(page, 'fix-weight');
+  await weight.fill('9.9');
+  await press(page, 'Save as new build');
+  await expect(text(page, 'Good match').first()).toBeVisible();
+});

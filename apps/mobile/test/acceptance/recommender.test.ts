@@ -96,3 +96,22 @@ test('a free user is shown the paywall, by the entry or by a link', async () => 
   await press('Recommend builds with Pro');
   expect(screen).toHavePathname('/paywall');
 });
+
+test('a format 1 answer, with no archetype, head or discipline, still shows its cards', async () => {
+  withAdvice({
+    recommend: ({ cards }) => [
+      200,
+      {
+        source: 'built-in',
+        cards: cards.map(({ build, ...card }) => ({
+          ...card,
+          archetype: undefined,
+          build: { ...build, head: undefined },
+        })),
+      },
+    ],
+  });
+  await recommend();
+  expect(screen.getByText('Heavy penetrator')).toBeVisible();
+  expect(saveButtons()).toHaveLength(3);
+});

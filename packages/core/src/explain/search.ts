@@ -114,9 +114,11 @@ export function describeNoBuilds(search: BuildSearch, units: Units): string | un
       return `No arrow of the right spine is heavy enough to stay under ${show.speed(hunt.speedCapFps!)}. Turn the bow’s draw weight down, then ask again.`;
     case 'foc':
       return `No shaft of the right spine balances as it should for ${aimName(hunt)}. ${ask}`;
+    case 'too-close':
+      return `On this bow’s estimated speed, ${GAME_NAMES[hunt.gameClass]} is too close to call. Add a chronograph reading to the bow, then ask again.`;
     case 'energy':
       return search.reachYd
         ? describeReach(request, search.reachYd, units)
-        : `No safe arrow off this bow surely meets the thresholds for ${GAME_NAMES[hunt.gameClass]}, even at close range: that takes a stronger bow. The thresholds are rules of thumb, and legal minimums differ.`;
+        : `No safe arrow off this bow meets the thresholds for ${GAME_NAMES[hunt.gameClass]}, even at close range: that takes a stronger bow. The thresholds are rules of thumb, and legal minimums differ.`;
   }
 }

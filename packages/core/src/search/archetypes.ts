@@ -155,7 +155,7 @@ export function archetypeCost(
 export function archetypeFilter(
   archetype: Archetype,
   request: Request,
-): (candidate: Candidate) => boolean {
+): (candidate: Pick<Candidate, 'foc' | 'point'>) => boolean {
   const { min, max } = focBand(aimOf(huntOf(request, archetype)));
   const isCommon =
     request.bow.type === 'compound' && isGoal(archetype) && archetype !== 'penetration';

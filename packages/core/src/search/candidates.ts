@@ -1,18 +1,18 @@
 import { balanceOf } from '../arrow/balance';
 import { partsWeightGr } from '../arrow/weight';
 import { STANDARD_AIR } from '../ballistics/air';
-import { DRAG_PRESETS, dragPerFt } from '../ballistics/drag';
+import { dragOf, dragPerFt } from '../ballistics/drag';
 import type { Part } from '../catalogue/parts';
 import { shaftFields, type Shaft } from '../catalogue/shafts';
 import { defaultAccuracyYd } from '../range/accuracy';
-import { MAX_FLIGHT_TIME_S } from '../range/advised';
+import { advisingSpeedFps, MAX_FLIGHT_TIME_S } from '../range/advised';
 import { neededSpeedFps } from '../range/game';
 import { peakWeightLb } from '../speed/estimate';
-import { arrowSpeed, type Speed } from '../speed/speed';
+import { arrowSpeed } from '../speed/speed';
 import { centreCutOf, spineConsensus, spineLoad, type SpineRange } from '../spine/consensus';
 import { idealSpine } from '../spine/ideal';
 import type { Bow, Build, Hunt } from '../types';
-import { archetypesFor, huntOf } from './archetypes';
+import { archetypeFilter, archetypesFor, huntOf } from './archetypes';
 import { FLETCH_COUNT, kitFor, type Kit } from './kit';
 import { longestShaftIn, minCardGpp, shortestCutIn } from './rules';
 
@@ -20,7 +20,7 @@ export interface Request extends Hunt {
   bow: Bow;
 }
 
-/** A shaft, length and parts that meet every rule but FOC and energy. */
+/** A shaft, length and parts that meet every rule but the energy, which is only estimated here. */
 export interface Candidate {
   shaft: Shaft;
   kit: Kit;
@@ -39,7 +39,6 @@ export interface Candidate {
   hasReserve: boolean;
   /** How much its time of flight would cut from the advised range. */
   slowByYd: number;
-  lowSpeedFps: number;
 }
 
 /** The rules in the order that they are applied. The first that nothing meets is the reason. */
@@ -79,29 +78,27 @@ export function buildOf({ shaft, kit, lengthIn, point, insert }: Assembly, hunt:
   };
 }
 
-type Flight = Pick<Candidate, 'drift' | 'holdsToYd' | 'hasReserve' | 'slowByYd' | 'lowSpeedFps'>;
+type Flight = Pick<Candidate, 'drift' | 'holdsToYd' | 'hasReserve' | 'slowByYd'>;
 
 /** By drag alone, which is close enough on the level to choose what to work out in full. */
-function flightOf(request: Request, odIn: number, totalGr: number, speed: Speed): Flight {
+function flightOf(request: Request, odIn: number, totalGr: number): Flight {
   const { bow, gameClass, maxRangeYd } = request;
-  const { fps } = speed;
-  const lowSpeedFps = fps - speed.uncertaintyFps;
-  const dragCoefficient = gameClass === 'none' ? DRAG_PRESETS.standard : DRAG_PRESETS.high;
+  const { fps, lowFps } = arrowSpeed(bow, totalGr);
+  const dragCoefficient = dragOf({ gameClass, head: 'fixed' });
   const k = dragPerFt({ totalGr, odIn, dragCoefficient }, STANDARD_AIR);
   const drift = k / fps;
   if (gameClass === 'none') {
-    return { drift, holdsToYd: Infinity, hasReserve: true, slowByYd: 0, lowSpeedFps };
+    return { drift, holdsToYd: Infinity, hasReserve: true, slowByYd: 0 };
   }
   const neededFps = neededSpeedFps(totalGr, gameClass);
   const huntingYd = Math.min(maxRangeYd, defaultAccuracyYd(bow.type));
-  const lowEndYd = Math.log(lowSpeedFps / neededFps) / (3 * k);
+  const holdsFrom = (startFps: number): number => Math.log(startFps / neededFps) / (3 * k);
   const inTimeYd = Math.log(1 + k * fps * MAX_FLIGHT_TIME_S) / (3 * k);
   return {
     drift,
-    holdsToYd: gameClass === 'tough' ? lowEndYd : Math.log(fps / neededFps) / (3 * k),
-    hasReserve: lowEndYd >= huntingYd,
+    holdsToYd: holdsFrom(advisingSpeedFps(fps, fps - lowFps, gameClass)),
+    hasReserve: holdsFrom(lowFps) >= huntingYd,
     slowByYd: Math.max(0, huntingYd - inTimeYd),
-    lowSpeedFps,
   };
 }
 
@@ -118,7 +115,9 @@ export function findCandidates(
   shafts: Shaft[],
 ): { candidates: Candidate[]; stoppedAt: Stage } {
   const { bow } = request;
-  const hunt = huntOf(request, archetypesFor(request)[0]!);
+  const kinds = archetypesFor(request);
+  const hunt = huntOf(request, kinds[0]!);
+  const filters = kinds.map((archetype) => archetypeFilter(archetype, request));
   const leastGr = minCardGpp(bow, hunt) * peakWeightLb(bow.type, bow);
   const shortestIn = shortestCutIn(bow);
   const candidates: Candidate[] = [];
@@ -156,10 +155,11 @@ export function findCandidates(
           const totalGr = partsWeightGr(build);
           if (totalGr < leastGr) continue;
           reached.add('speed');
-          const speed = arrowSpeed(bow, totalGr);
-          if (speed.fps > (hunt.speedCapFps ?? Infinity)) continue;
+          if (hunt.speedCapFps && arrowSpeed(bow, totalGr).fps > hunt.speedCapFps) continue;
           reached.add('foc');
-          const flight = flightOf(request, shaft.odIn, totalGr, speed);
+          const { foc } = balanceOf(build);
+          if (!filters.some((suits) => suits({ foc, point }))) continue;
+          const flight = flightOf(request, shaft.odIn, totalGr);
           candidates.push({
             shaft,
             kit,
@@ -167,13 +167,12 @@ export function findCandidates(
             point,
             insert,
             totalGr,
-            foc: balanceOf(build).foc,
+            foc,
             spineOff: Math.abs(shaft.spine / range.ideal - 1),
             drift: flight.drift,
             holdsToYd: flight.holdsToYd,
             hasReserve: flight.hasReserve,
             slowByYd: flight.slowByYd,
-            lowSpeedFps: flight.lowSpeedFps,
           });
         }
       }

@@ -53,6 +53,8 @@ function cures(code: FindingCode, before: Analysis, after: Analysis): boolean {
   );
 }
 
+const SAME_PARTS_IN = 0.003;
+
 interface Trial {
   change: Change;
   after: Analysis;
@@ -71,7 +73,10 @@ function trialsOf(changes: Change[], before: Analysis, air: Sight | undefined): 
     if (validateBuild(build).length > 0) return [];
     const after = analyzeBuild(before.bow, build, air);
     // Among equal cures, a point of score is worth 10 gr of change from the archer's own arrow.
-    const upheaval = Math.abs(after.totalGr - before.totalGr) / 10 - after.score.total;
+    const changedGr = Math.abs(after.totalGr - before.totalGr);
+    // A shaft of another bore means new parts too.
+    const isNewBore = Math.abs((build.idIn ?? 0) - (before.build.idIn ?? 0)) > SAME_PARTS_IN;
+    const upheaval = changedGr / 10 - after.score.total + (isNewBore ? 10 : 0);
     return { change, after, trouble: troubleOf(after), upheaval };
   });
 }

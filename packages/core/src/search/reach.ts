@@ -1,8 +1,7 @@
 import { defaultAccuracyYd } from '../range/accuracy';
+import { MIN_ADVISED_YD } from '../range/advised';
+import { CLOSE_RANGE_YD, standingAtBow } from '../range/close-range';
 import type { Candidate, Request } from './candidates';
-
-const CLOSE_RANGE_YD = 20;
-const LEAST_ADVISED_YD = 10;
 
 /** Gravity lends an arrow less than this share of its range, so no lethal build is passed over. */
 const ESTIMATE_SLACK = 0.02;
@@ -13,23 +12,36 @@ export interface Reach {
   holding: Candidate[];
   /** Those to fall back on if none does. */
   closeRange: () => Candidate[];
+  /** Whether any would pass on the estimated speed, though not at its low end. */
+  isTooClose: () => boolean;
   /** A round range, short of the one asked, to which the best would be green. */
   shorterYd: number | undefined;
 }
 
 /** Sorts candidates by how far they keep their energy. */
 export function reachOf(candidates: Candidate[], { bow, gameClass, maxRangeYd }: Request): Reach {
-  const leastYd = gameClass === 'tough' ? LEAST_ADVISED_YD : CLOSE_RANGE_YD;
+  const leastYd = gameClass === 'tough' ? MIN_ADVISED_YD : CLOSE_RANGE_YD;
   const neededYd = Math.max(maxRangeYd, leastYd);
   const farthestYd = candidates.reduce((most, { holdsToYd }) => Math.max(most, holdsToYd), 0);
   const roundYd = Math.floor(farthestYd / (1 + ESTIMATE_SLACK) / RANGE_STEP_YD) * RANGE_STEP_YD;
   const shorterYd = roundYd >= leastYd && roundYd < maxRangeYd ? roundYd : undefined;
   // A bow that can earn its whole advised range needs a shorter request, not a weaker arrow.
   const isLightBow = gameClass !== 'tough' && roundYd < defaultAccuracyYd(bow.type);
+  // By the whole grain, since thousands of candidates share a few hundred weights.
+  const standings: ReturnType<typeof standingAtBow>[] = [];
+  const standingOf = ({ totalGr }: Candidate) => {
+    const gr = Math.round(totalGr);
+    return gameClass === 'none'
+      ? 'passes'
+      : (standings[gr] ??= standingAtBow(bow, gr, gameClass, 'fixed'));
+  };
+  const isCloseRange = (candidate: Candidate): boolean =>
+    candidate.holdsToYd < CLOSE_RANGE_YD &&
+    ['passes', 'close-range'].includes(standingOf(candidate));
   return {
     holding: candidates.filter(({ holdsToYd }) => holdsToYd >= neededYd * (1 - ESTIMATE_SLACK)),
-    closeRange: () =>
-      isLightBow ? candidates.filter(({ holdsToYd }) => holdsToYd < CLOSE_RANGE_YD) : [],
+    closeRange: () => (isLightBow ? candidates.filter(isCloseRange) : []),
+    isTooClose: () => candidates.some((candidate) => standingOf(candidate) === 'too-close'),
     shorterYd,
   };
 }

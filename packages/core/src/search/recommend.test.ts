@@ -275,6 +275,10 @@ test.each([
   [{ maxRangeYd: 100, bow: compound(70, 28, 320) }, /The best keeps them to \d+ yd/],
   [{ bow: { ...RECURVE, drawLengthIn: 34 } }, /at least 34.75 in/],
   [{ bow: { ...BOW, drawWeightLb: 100, iboFps: 360 } }, /No maker’s spine chart/],
+  [
+    { bow: { type: 'longbow', drawWeightLb: 45, drawLengthIn: 26 }, gameClass: 'deer' },
+    /too close to call/,
+  ],
   [{ bow: { ...BOW, chronograph: [{ totalGr: 420, speedFps: 180 }] } }, /readings are in doubt/],
   [{ gameClass: 'none', speedCapFps: 200 }, /stay under 200 fps/],
   [{ gameClass: 'none', diameterLimitIn: 0.16 }, /within your limit of 0.160 in/],

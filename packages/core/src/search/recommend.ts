@@ -44,7 +44,7 @@ export interface BuildSearch {
    */
   archetypes: { archetype: Archetype; cards: Card[] }[];
   /** With no cards: the first rule that no build could meet, or the bow's questioned reading. */
-  none?: Stage | 'energy' | 'reading';
+  none?: Stage | 'energy' | 'too-close' | 'reading';
   /** Where no arrow holds its energy to the range asked, a shorter range that one does hold. */
   reachYd?: number;
 }
@@ -104,11 +104,14 @@ function choose(candidates: Candidate[], request: Request, allowed: FindingCode[
   const askedFirst = archetypesFor(request);
   const rankings = askedFirst.map((archetype) => ranked(candidates, archetype, request));
   const byWeight = lightestFirst(askedFirst).map((one) => rankings[askedFirst.indexOf(one)]!);
-  // Starting from the lightest leaves room for all three, but must not cost the one asked for.
-  const tries = [rankings, byWeight].map((order) => addRound([], order));
   const worth = (chosen: Ranked[]): number =>
     chosen.length + (chosen.some(({ archetype }) => archetype === askedFirst[0]) ? 3 : 0);
-  const chosen = tries.reduce((a, b) => (worth(b) > worth(a) ? b : a));
+  let chosen = addRound([], rankings);
+  if (chosen.length < rankings.length) {
+    // Starting from the lightest may leave room for more, but must not cost the one asked for.
+    const fromLightest = addRound([], byWeight);
+    if (worth(fromLightest) > worth(chosen)) chosen = fromLightest;
+  }
   for (let round = 1; round < CARDS_PER_ARCHETYPE; round++) addRound(chosen, byWeight);
   return chosen;
 }
@@ -136,11 +139,7 @@ export function searchBuilds(request: Request, shafts = allShafts()): BuildSearc
   assertValid(validateBow(request.bow), 'bow');
   const found = findCandidates(request, shafts);
   const kinds = archetypesFor(request);
-  const filters = kinds.map((archetype) => archetypeFilter(archetype, request));
-  const candidates = wideEnough(
-    found.candidates.filter((one) => filters.some((suits) => suits(one))),
-    huntOf(request, kinds[0]!),
-  );
+  const candidates = wideEnough(found.candidates, huntOf(request, kinds[0]!));
   if (!candidates[0]) return { request, archetypes: [], none: found.stoppedAt };
   const sample = analyze({ archetype: kinds[0]!, candidate: candidates[0], cost: 0 }, request);
   if (sample.findings.includes('odd-reading')) return { request, archetypes: [], none: 'reading' };
@@ -159,7 +158,9 @@ export function searchBuilds(request: Request, shafts = allShafts()): BuildSearc
         .map((choice, index) => cardOf(choice, index, request)),
     }))
     .filter(({ cards }) => cards.length > 0);
-  return { request, archetypes, reachYd, none: chosen.length === 0 ? 'energy' : undefined };
+  if (chosen.length > 0) return { request, archetypes, reachYd };
+  const none = !reachYd && reach.isTooClose() ? 'too-close' : 'energy';
+  return { request, archetypes, reachYd, none };
 }
 
 /** The best build of each archetype that has one: up to three, the goal's first. */

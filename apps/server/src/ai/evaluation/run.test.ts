@@ -33,17 +33,17 @@ async function evaluate({ error = 1, text = 'It suits you.', fault = undefined }
 
 test('a model that answers well passes, and every case reaches it', async () => {
   const { passed, calls, total } = await evaluate({});
-  expect([passed, calls, total]).toEqual([true, 32, '32 passed, 0 withheld, 0 failed']);
+  expect([passed, calls, total]).toEqual([true, 38, '38 passed, 0 withheld, 0 failed']);
 });
 
 test('a model that misremembers figures by a tenth fails', async () => {
   const { passed, total } = await evaluate({ error: 1.1 });
-  expect([passed, total]).toEqual([false, '24 passed, 0 withheld, 8 failed']);
+  expect([passed, total]).toEqual([false, '30 passed, 0 withheld, 8 failed']);
 });
 
 test('a model whose comments are all filtered out fails', async () => {
   const { passed, total } = await evaluate({ text: 'Good on game to 90 yd.' });
-  expect([passed, total]).toEqual([false, '17 passed, 15 withheld, 0 failed']);
+  expect([passed, total]).toEqual([false, '20 passed, 18 withheld, 0 failed']);
 });
 
 test('a wrong key fails with the service’s reason', async () => {
