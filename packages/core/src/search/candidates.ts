@@ -8,7 +8,7 @@ import { defaultAccuracyYd } from '../range/accuracy';
 import { advisingSpeedFps, MAX_FLIGHT_TIME_S } from '../range/advised';
 import { neededSpeedFps } from '../range/game';
 import { peakWeightLb } from '../speed/estimate';
-import { arrowSpeed } from '../speed/speed';
+import { arrowSpeed, type Speed } from '../speed/speed';
 import { centreCutOf, spineConsensus, spineLoad, type SpineRange } from '../spine/consensus';
 import { idealSpine } from '../spine/ideal';
 import type { Bow, Build, Hunt } from '../types';
@@ -80,12 +80,10 @@ export function buildOf({ shaft, kit, lengthIn, point, insert }: Assembly, hunt:
 
 type Flight = Pick<Candidate, 'drift' | 'holdsToYd' | 'hasReserve' | 'slowByYd'>;
 
-/** By drag alone, which is close enough on the level to choose what to work out in full. */
-function flightOf(request: Request, odIn: number, totalGr: number): Flight {
+/** By its drag per foot, `k`, alone, which is close enough on the level to choose what to work out in full. */
+function flightOf(request: Request, k: number, totalGr: number, speed: Speed): Flight {
   const { bow, gameClass, maxRangeYd } = request;
-  const { fps, lowFps } = arrowSpeed(bow, totalGr);
-  const dragCoefficient = dragOf({ gameClass, head: 'fixed' });
-  const k = dragPerFt({ totalGr, odIn, dragCoefficient }, STANDARD_AIR);
+  const { fps, lowFps } = speed;
   const drift = k / fps;
   if (gameClass === 'none') {
     return { drift, holdsToYd: Infinity, hasReserve: true, slowByYd: 0 };
@@ -124,7 +122,9 @@ export function findCandidates(
   // The charts ask only about length and front weight, and a kit only about maker and bore.
   const ranges = new Map<number, Accepted | null>();
   const kits = new Map<string, Kit>();
-  const reached = new Set<Stage>(['length']);
+  // By the whole grain, since thousands of builds share a few hundred weights.
+  const speeds: Speed[] = [];
+  const reached: Partial<Record<Stage, true>> = { length: true };
 
   for (const shaft of shafts) {
     if (!suitsUse(shaft, bow, hunt)) continue;
@@ -134,11 +134,15 @@ export function findCandidates(
     const first = { shaft, kit, lengthIn: shortestIn, point: kit.points[0]!, insert: undefined };
     // One scratch build for each shaft, changed in place: there are thousands to try.
     const build = buildOf(first, hunt);
+    const oneGrainDrag = dragPerFt(
+      { totalGr: 1, odIn: shaft.odIn, dragCoefficient: dragOf(build) },
+      STANDARD_AIR,
+    );
     for (const extraIn of EXTRA_LENGTHS_IN) {
       const lengthIn = shortestIn + extraIn;
       if (lengthIn > longestShaftIn(shaft)) break;
       build.shaftLengthIn = lengthIn;
-      reached.add('chart');
+      reached.chart = true;
       for (const point of kit.points) {
         for (const insert of kit.inserts) {
           build.pointGr = point.weightGr;
@@ -147,19 +151,25 @@ export function findCandidates(
           if (!ranges.has(key)) ranges.set(key, acceptedSpines(bow, build));
           const range = ranges.get(key);
           if (!range) continue;
-          reached.add('spine');
+          reached.spine = true;
           if (shaft.spine < range.min || shaft.spine > range.max) continue;
-          reached.add('diameter');
+          reached.diameter = true;
           if (shaft.odIn > (hunt.diameterLimitIn ?? Infinity)) continue;
-          reached.add('weight');
+          reached.weight = true;
           const totalGr = partsWeightGr(build);
           if (totalGr < leastGr) continue;
-          reached.add('speed');
+          reached.speed = true;
           if (hunt.speedCapFps && arrowSpeed(bow, totalGr).fps > hunt.speedCapFps) continue;
-          reached.add('foc');
+          reached.foc = true;
           const { foc } = balanceOf(build);
           if (!filters.some((suits) => suits({ foc, point }))) continue;
-          const flight = flightOf(request, shaft.odIn, totalGr);
+          const gr = Math.round(totalGr);
+          const flight = flightOf(
+            request,
+            oneGrainDrag / gr,
+            gr,
+            (speeds[gr] ??= arrowSpeed(bow, gr)),
+          );
           candidates.push({
             shaft,
             kit,
@@ -178,5 +188,5 @@ export function findCandidates(
       }
     }
   }
-  return { candidates, stoppedAt: STAGES.filter((stage) => reached.has(stage)).pop()! };
+  return { candidates, stoppedAt: STAGES.filter((stage) => reached[stage]).pop()! };
 }
