@@ -80,7 +80,7 @@ test('a 45 lb longbow with no sight and no rated speed', async ({ page }) => {
     .click();
   await press(page, 'Save build');
   await expect(
-    text(page, /Nothing is wrong with the equipment.*legal minimums differ/),
+    text(page, /^This build works for deer at close range only, to 20 yd/),
   ).toBeVisible();
   await checkScreen(page, 'longbow-detail');
   await press(page, 'Pins');
