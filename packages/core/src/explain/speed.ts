@@ -162,6 +162,9 @@ function whyOursDiffers({ bow, speed }: Analysis, units: Units): string {
     return 'A figure from your own bow is better than one from its rating.';
   }
   const show = formatters(units);
+  if (ratedFps(bow) !== bow.iboFps) {
+    return `It takes every rating to be at ${show.drawWeight(RATING.drawWeightLb)} and ${show.arrowLength(RATING.drawLengthIn)}, and this bow’s is not.`;
+  }
   switch (speed.estimate.method) {
     case 'traditional':
       return 'It was made for compounds; ours is fitted to chronographed recurves and longbows.';
@@ -170,9 +173,7 @@ function whyOursDiffers({ bow, speed }: Analysis, units: Units): string {
     case 'draw-weight':
       return 'It credits a lighter bow with too much energy; ours lets the energy follow the draw weight.';
     case 'formula':
-      return ratedFps(bow) === bow.iboFps
-        ? `It takes off the same speed for every grain, which runs far too low above ${show.gpp(RULE_OF_THUMB_MAX_GPP)}; ours follows the bow’s energy from there.`
-        : `It takes every rating to be at ${show.drawWeight(RATING.drawWeightLb)} and ${show.arrowLength(RATING.drawLengthIn)}, and this bow’s is not.`;
+      return `It takes off the same speed for every grain, which runs far too low above ${show.gpp(RULE_OF_THUMB_MAX_GPP)}; ours follows the bow’s energy from there.`;
   }
 }
 
