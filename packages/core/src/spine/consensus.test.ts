@@ -141,3 +141,29 @@ test.each([
 test('between one chart’s end and the others’ start, the own charts’ nearest cells hold', () => {
   expect(rangeOf(compound(10), shaft(32))).toMatchObject({ fellBack: false, min: 340, max: 500 });
 });
+
+test('a gap inside a chart still counts as charted', () => {
+  // Easton's 79–84 lb row skips 33 in, and the other makers have run out.
+  expect(rangeOf(compound(80), shaft(33))).toMatchObject({ min: 150, max: 200, fellBack: false });
+});
+
+test('a chart that lists a 340 passes a 350, which is the same size', () => {
+  expect(rangeOf(compound(40), targetShaft(34)).max).toBe(350);
+});
+
+test('a range that ends at 350 always holds a 340', () => {
+  const ranges = [];
+  for (let lb = 30; lb <= 90; lb += 2) {
+    for (let lengthIn = 26; lengthIn <= 34; lengthIn++) {
+      for (const bow of [recurve(lb), compound(lb)]) {
+        ranges.push(rangeOf(bow, shaft(lengthIn)), rangeOf(bow, targetShaft(lengthIn)));
+      }
+    }
+  }
+  const stiffEnds = ranges.filter((range) => range?.max === 350).map(({ min }) => min);
+  expect(Math.max(...stiffEnds)).toBe(340);
+});
+
+test('one chart that has run out is enough to fault a very weak shaft', () => {
+  expect(spineOf(compound(70), arrow(20, { shaftSpine: 2500 })).weakBy).toBeGreaterThan(1);
+});

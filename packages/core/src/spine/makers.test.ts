@@ -202,3 +202,18 @@ test('the charts read a rating carried to 70 lb and 30 in', () => {
   const bow = { ...compound(60, 325), ratedAt: { drawWeightLb: 70, drawLengthIn: 27 } };
   expect(votesOf(bow, shaft(27)).Easton.lb).toBe(70);
 });
+
+test('each kind of bow reads its own charts', () => {
+  const chartsOf = (bow, build) => Object.values(votesOf(bow, build)).map(({ chart }) => chart);
+  expect(chartsOf(recurve(45), shaft(29))).toEqual([
+    'eastonHuntingRecurve',
+    'goldTipRecurve',
+    'victoryRecurve',
+    'blackEagleRecurve',
+    'carbonExpressTraditional',
+  ]);
+  expect(chartsOf(compound(50), { ...shaft(28), gameClass: 'none' })).toEqual([
+    'eastonTargetCompound',
+    'skylonCompound',
+  ]);
+});

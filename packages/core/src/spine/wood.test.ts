@@ -1,4 +1,5 @@
 import { compound, longbow, recurve, shaft, spineOf } from '../../test/spine-cases';
+import { woodPounds } from './wood';
 
 const wood = (lengthIn, pointGr, rating) => ({ ...shaft(lengthIn, pointGr, 0), ...rating });
 const idealLb = (bow, arrow) => spineOf(bow, { ...arrow, shaftMaterial: 'wood' }).wood.idealLb;
@@ -60,4 +61,8 @@ describe('where 60# is ideal', () => {
 test('no wood is in range on a compound, and the carbon charts are not read for it', () => {
   const check = spineOf(compound(70), wood(29, 100, { woodSpineLb: 40 }));
   expect(check).toMatchObject({ verdict: 'unknown', range: null, ideal: null, weakBy: 0 });
+});
+
+test('a wood shaft that bends half an inch is 52#', () => {
+  expect(woodPounds(500)).toBe(52);
 });
