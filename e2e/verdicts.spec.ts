@@ -39,7 +39,7 @@ const ANSWERS = {
   'Wrong parts': { chip: 'Parts do not fit', words: [/insert and nock do not fit/] },
   'Long cut': { chip: 'Longer than it is sold', words: [/comes at 32 in/] },
   Mistyped: { chip: 'Check the speed reading' },
-  Sluggish: { words: [/reading/] },
+  Sluggish: { words: [/reading looks wrong/] },
   Cedar: { ...CLOSE, tiles: ['Spine: OK, 50–55#'] },
 };
 
@@ -101,6 +101,12 @@ test('setups that are easy to misjudge get their right answers on screen', async
     await expect(starting(page, 'Deer: 20 yd, Close range only')).toBeVisible();
     await checkScreen(page, 'verdict-close-effectiveness');
     await back(page);
+    await back(page);
+  });
+
+  await test.step('a heavier arrow is no fix for a bow that its marks show to be slow', async () => {
+    await openBuild(page, 'Marked');
+    await expect(starting(page, 'Use a \\d+ gr')).toBeHidden();
     await back(page);
   });
 

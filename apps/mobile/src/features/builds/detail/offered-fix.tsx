@@ -1,4 +1,4 @@
-import { describeFix, suggestFixes, type FindingCode } from '@archery/core';
+import { describeFix, suggestFixes, type Analysis, type FindingCode } from '@archery/core';
 import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
@@ -6,16 +6,25 @@ import { Panel } from '@/ui/layout';
 import { Suggestion } from '../editor/suggestion';
 import type { BuildProps } from '../with-build';
 
+const ENERGY_PROBLEMS: FindingCode[] = ['fails-game', 'too-close', 'close-range', 'short-of-range'];
+
 /** The best cure for the verdict's problem, if there is one. It opens as a variant, already made. */
 export function OfferedFix({
   build,
   bow,
   sight,
+  analysis,
   problem,
-}: BuildProps & { problem: FindingCode }): ReactElement | null {
+}: BuildProps & { analysis: Analysis; problem: FindingCode }): ReactElement | null {
   const units = useUnits();
   const fixes = useMemo(() => suggestFixes(bow, build, sight), [bow, build, sight]);
-  const index = fixes.findIndex(({ analysis }) => !analysis.findings.includes(problem));
+  // Marks do not carry over to another weight, so a heavier arrow would only seem to cure a slow bow.
+  const keepsWeight =
+    analysis.speed.beforeMarksFps !== undefined && ENERGY_PROBLEMS.includes(problem);
+  const index = fixes.findIndex(
+    ({ analysis: { findings, totalGr } }) =>
+      !findings.includes(problem) && (!keepsWeight || totalGr === analysis.totalGr),
+  );
   const fix = fixes[index];
   if (!fix) return null;
   return (
