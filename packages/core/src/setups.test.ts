@@ -86,6 +86,10 @@ test('marks that fit a slower arrow set its energy', () => {
   expect(speedForKe(calculate(setup))).toBeGreaterThan(235);
   expectWithin(speedForKe(marked), 206, 2);
   expect(marked).toMatchObject({ status: 'not-recommended', advisedRangeYd: null });
+  expect(marked.lethalRangeYd.deer).toBeNull();
+
+  const sightless = { sightToPegIn: 30, peepHeightIn: 3.5, marks, kind: 'none' };
+  expect(calculate({ ...setup, sight: sightless }).ke).toBe(calculate(setup).ke);
 });
 
 test.each([
