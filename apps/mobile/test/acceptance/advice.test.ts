@@ -4,7 +4,7 @@ import { aiResults, finishedAdviceSchema } from '@/db/ai-results';
 import { builds, removeBuild } from '@/db/library';
 import { profile } from '@/db/profile';
 import { commit } from '@/db/store';
-import { wholeLibrary } from '@/features/backup/backup';
+import { wholeLibrary } from '@/shared/backup/backup';
 import { failure, seedPro, withAdvice } from '../support/advice';
 import { aBuild, fill, launch, press, screen } from '../support/app';
 import { setOnline } from '../support/pro';

@@ -1,6 +1,6 @@
 import { drafts } from '@/db/drafts';
 import { bows, builds } from '@/db/library';
-import { readBackup } from '@/features/backup/read-backup';
+import { readBackup } from '@/shared/backup/read-backup';
 import { aBow, aBuild, fill, launch, press, screen, seed, waitFor } from '../support/app';
 import { BOW, fileText, numberedBuild } from '../support/backups';
 

@@ -11,23 +11,18 @@ import {
   type Units,
 } from '@archery/core';
 import type { ReactElement } from 'react';
-import { Conditions } from '@/features/flight/conditions';
-import { withFlight, type SightedProps } from '@/features/flight/flight';
-import {
-  AimingNotice,
-  FlightScreen,
-  OutOfReach,
-  Unreadable,
-} from '@/features/flight/flight-screen';
-import { advisedFor, RangeAdvice } from '@/features/flight/practice';
-import { useShot } from '@/features/flight/shot-form';
+import { Conditions } from '@/shared/flight/conditions';
+import { withFlight, type SightedProps } from '@/shared/flight/flight';
+import { AimingNotice, FlightScreen, OutOfReach, Unreadable } from '@/shared/flight/flight-screen';
+import { advisedFor, RangeAdvice } from '@/shared/flight/practice';
+import { useShot } from '@/shared/flight/shot-form';
 import { Curve, Marker } from '@/ui/chart';
 import { NumberField } from '@/ui/form/fields';
 import { useForm } from '@/ui/form/use-form';
 import { Grid, Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { Note } from '@/ui/text';
-import { figureOf, Tile } from '@/ui/tile';
+import { figureOf, Tile } from '@/shared/explain/tile';
 import { HeightChart, heightPoint } from './trajectory-chart';
 
 export const ClearanceScreen = withFlight(function ClearanceTool({ flight }): ReactElement {

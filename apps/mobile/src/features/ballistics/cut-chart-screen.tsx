@@ -1,22 +1,17 @@
 import { aimAt, explainAim, formatters, type Shot } from '@archery/core';
 import { useState, type ReactElement } from 'react';
-import { Conditions } from '@/features/flight/conditions';
-import { rangeColumn } from '@/features/flight/distances';
-import { openTool, withFlight, type SightedProps } from '@/features/flight/flight';
-import {
-  AimingNotice,
-  aimingBasis,
-  FlightScreen,
-  Unreadable,
-} from '@/features/flight/flight-screen';
-import { useShot } from '@/features/flight/shot-form';
+import { Conditions } from '@/shared/flight/conditions';
+import { rangeColumn } from '@/shared/flight/distances';
+import { openTool, withFlight, type SightedProps } from '@/shared/flight/flight';
+import { AimingNotice, aimingBasis, FlightScreen, Unreadable } from '@/shared/flight/flight-screen';
+import { useShot } from '@/shared/flight/shot-form';
 import { Button } from '@/ui/button';
 import { CAUTION_MARK, DataTable } from '@/ui/data-table';
-import { ExplainButton } from '@/ui/explain-button';
+import { ExplainButton } from '@/shared/explain/explain-button';
 import { Choice } from '@/ui/form/choice';
 import { Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
-import { cutTable } from './cut-table';
+import { cutTable } from '@/shared/flight/cut-table';
 
 const ANGLES_DEG = [0, 10, 20, 30, 45];
 const EXAMPLE_DEG = 30;

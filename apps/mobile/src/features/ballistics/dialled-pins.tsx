@@ -1,8 +1,8 @@
 import { aimAt, endOfTravelYd, format, instructionFor, unitLabel, type Shot } from '@archery/core';
 import type { ReactElement } from 'react';
-import { distanceNumber } from '@/features/flight/distances';
-import type { SightedProps } from '@/features/flight/flight';
-import { practiceCaution } from '@/features/flight/practice';
+import { distanceNumber } from '@/shared/flight/distances';
+import type { SightedProps } from '@/shared/flight/flight';
+import { practiceCaution } from '@/shared/flight/practice';
 import { DataTable } from '@/ui/data-table';
 import { Panel } from '@/ui/layout';
 

@@ -7,11 +7,11 @@ import {
   type Shot,
 } from '@archery/core';
 import { memo, type ReactElement } from 'react';
-import type { SightedProps } from '@/features/flight/flight';
-import { aimingBasis } from '@/features/flight/flight-screen';
+import type { SightedProps } from '@/shared/flight/flight';
+import { aimingBasis } from '@/shared/flight/flight-screen';
 import { Grid, Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
-import { figureOf, Tile } from '@/ui/tile';
+import { figureOf, Tile } from '@/shared/explain/tile';
 import { useSettled, useTrailing } from '@/ui/use-settled';
 import { TrajectoryChart } from './trajectory-chart';
 import { TrajectoryTable } from './trajectory-table';

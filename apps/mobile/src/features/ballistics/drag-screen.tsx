@@ -12,16 +12,16 @@ import {
 import type { ReactElement } from 'react';
 import { builds } from '@/db/library';
 import { touched } from '@/db/records';
-import { AirFields } from '@/features/flight/conditions';
-import { withFlight } from '@/features/flight/flight';
-import { FlightScreen, Unreadable } from '@/features/flight/flight-screen';
+import { AirFields } from '@/shared/flight/conditions';
+import { withFlight } from '@/shared/flight/flight';
+import { FlightScreen, Unreadable } from '@/shared/flight/flight-screen';
 import { Button } from '@/ui/button';
 import { NumberField } from '@/ui/form/fields';
 import { useForm } from '@/ui/form/use-form';
 import { Grid, Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
-import { saveOrToast } from '@/ui/save';
-import { Tile } from '@/ui/tile';
+import { saveOrToast } from '@/forms/save-or-toast';
+import { Tile } from '@/shared/explain/tile';
 import { toastDone } from '@/ui/toast';
 
 const READING_YD = field('Distance', 'distance', 0, 100);

@@ -12,11 +12,11 @@ import {
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';
-import { pinName } from '@/features/flight/aim-tiles';
-import { distanceNumber } from '@/features/flight/distances';
-import type { Flight, SightedProps } from '@/features/flight/flight';
-import { advisedFor, RangeAdvice } from '@/features/flight/practice';
-import { ExplanationSheet } from '@/ui/explanation-sheet';
+import { pinName } from '@/shared/flight/aim-tiles';
+import { distanceNumber } from '@/shared/flight/distances';
+import type { Flight, SightedProps } from '@/shared/flight/flight';
+import { advisedFor, RangeAdvice } from '@/shared/flight/practice';
+import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
 import { Icon } from '@/ui/icon';
 import { Note } from '@/ui/text';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';

@@ -1,11 +1,11 @@
 import { standAngleDeg, type Shot } from '@archery/core';
 import type { ReactElement } from 'react';
-import { Conditions } from '@/features/flight/conditions';
-import { withFlight } from '@/features/flight/flight';
-import { AimingNotice, aimingBasis, FlightScreen } from '@/features/flight/flight-screen';
-import { RangeControl } from '@/features/flight/range-control';
-import { SensorButton } from '@/features/flight/sensor-button';
-import { useShot, type ShotValues } from '@/features/flight/shot-form';
+import { Conditions } from '@/shared/flight/conditions';
+import { withFlight } from '@/shared/flight/flight';
+import { AimingNotice, aimingBasis, FlightScreen } from '@/shared/flight/flight-screen';
+import { RangeControl } from '@/shared/flight/range-control';
+import { SensorButton } from '@/shared/flight/sensor-button';
+import { useShot, type ShotValues } from '@/shared/flight/shot-form';
 import { Choice } from '@/ui/form/choice';
 import { Stepper } from '@/ui/form/stepper';
 import { Panel } from '@/ui/layout';

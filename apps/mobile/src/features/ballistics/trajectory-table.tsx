@@ -10,9 +10,9 @@ import {
   type TrajectoryRow,
 } from '@archery/core';
 import type { ReactElement } from 'react';
-import { distanceNumber, rangeColumn } from '@/features/flight/distances';
-import type { SightedProps } from '@/features/flight/flight';
-import { advisedFor, practiceCaution } from '@/features/flight/practice';
+import { distanceNumber, rangeColumn } from '@/shared/flight/distances';
+import type { SightedProps } from '@/shared/flight/flight';
+import { advisedFor, practiceCaution } from '@/shared/flight/practice';
 import { DataTable } from '@/ui/data-table';
 import { Note } from '@/ui/text';
 

@@ -8,10 +8,10 @@ import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { confirm } from '@/ui/confirm';
 import { EmptyState } from '@/ui/empty-state';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { Screen, screenContent } from '@/ui/screen';
 import { BowInUseSheet } from './bow-in-use-sheet';
-import { bowSummary } from './bow-summary';
+import { bowSummary } from '@/shared/bows/bow-summary';
 
 export function BowsScreen(): ReactElement {
   const units = useUnits();

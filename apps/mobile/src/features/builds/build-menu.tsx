@@ -4,7 +4,7 @@ import { copyOf, putCopy, removeBuild } from '@/db/library';
 import type { BuildRecord } from '@/db/records';
 import { Answers } from '@/ui/confirm';
 import { ListRow } from '@/ui/list-row';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { Sheet } from '@/ui/sheet';
 import { toastDone } from '@/ui/toast';
 

@@ -15,13 +15,13 @@ import {
   type Group,
 } from '@archery/core';
 import type { ReactElement } from 'react';
-import type { FlightProps } from '@/features/flight/flight';
-import { OutOfReach, Unreadable } from '@/features/flight/flight-screen';
-import { advisedFor, RangeAdvice } from '@/features/flight/practice';
-import { RangeControl } from '@/features/flight/range-control';
-import { useShot } from '@/features/flight/shot-form';
+import type { FlightProps } from '@/shared/flight/flight';
+import { OutOfReach, Unreadable } from '@/shared/flight/flight-screen';
+import { advisedFor, RangeAdvice } from '@/shared/flight/practice';
+import { RangeControl } from '@/shared/flight/range-control';
+import { useShot } from '@/shared/flight/shot-form';
 import { Grid, Panel } from '@/ui/layout';
-import { figureOf, Tile } from '@/ui/tile';
+import { figureOf, Tile } from '@/shared/explain/tile';
 import { SpreadDrawing } from './spread-drawing';
 
 export function AccuracyResults({

@@ -12,15 +12,15 @@ import {
 } from '@archery/core';
 import type { ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
-import { withFlight } from '@/features/flight/flight';
-import { FlightScreen } from '@/features/flight/flight-screen';
+import { withFlight } from '@/shared/flight/flight';
+import { FlightScreen } from '@/shared/flight/flight-screen';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/form/choice';
 import { NumberField } from '@/ui/form/fields';
 import { RestoredNotice, SaveBar } from '@/ui/form/save-bar';
 import { useEditor } from '@/ui/form/use-editor';
 import { Grid, Panel } from '@/ui/layout';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { goBack } from '@/ui/screen';
 import { Note } from '@/ui/text';
 import { toastDone } from '@/ui/toast';

@@ -14,13 +14,13 @@ import {
   type Game,
 } from '@archery/core';
 import type { ReactElement } from 'react';
-import { openTool, withFlight, type FlightProps } from '@/features/flight/flight';
-import { FlightScreen } from '@/features/flight/flight-screen';
+import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
+import { FlightScreen } from '@/shared/flight/flight-screen';
 import { Grid, Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Notice } from '@/ui/notice';
 import { Heading, Note } from '@/ui/text';
-import { Tile } from '@/ui/tile';
+import { Tile } from '@/shared/explain/tile';
 import { LimitBars } from './limit-bars';
 import { ThresholdChart } from './threshold-chart';
 

@@ -1,13 +1,13 @@
 import type { Units } from '@archery/core';
 import { useState, type ReactElement } from 'react';
 import { profile } from '@/db/profile';
-import { ArrowDrawing } from '@/features/builds/arrow-drawing';
+import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { Screen } from '@/ui/screen';
-import { Disclaimer } from './disclaimer';
-import { UnitsChoice } from './units-choice';
+import { Disclaimer } from '@/shared/legal/disclaimer';
+import { UnitsChoice } from '@/shared/units/units-choice';
 
 export function OnboardingScreen(): ReactElement {
   const [acceptedAt, setAcceptedAt] = useState<string>();

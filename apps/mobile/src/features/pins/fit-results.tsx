@@ -13,15 +13,15 @@ import {
 } from '@archery/core';
 import type { ReactElement } from 'react';
 import { Path } from 'react-native-svg';
-import { distanceNumber, rangeColumn, roundDistancesYd } from '@/features/flight/distances';
-import type { FlightProps } from '@/features/flight/flight';
+import { distanceNumber, rangeColumn, roundDistancesYd } from '@/shared/flight/distances';
+import type { FlightProps } from '@/shared/flight/flight';
 import { Chart, Level, Marker, pathThrough, spanOf, type Point } from '@/ui/chart';
 import { DataTable } from '@/ui/data-table';
 import { Grid, Panel } from '@/ui/layout';
 import { useAppTheme } from '@/ui/theme';
-import { figureOf, Tile } from '@/ui/tile';
+import { figureOf, Tile } from '@/shared/explain/tile';
 import { FittedSpeedOffer } from './fitted-speed-offer';
-import { markScale, markText } from './mark-units';
+import { markScale, markText } from '@/shared/flight/mark-units';
 
 interface Props extends FlightProps {
   /** As typed, which may not be saved yet. */

@@ -10,11 +10,11 @@ import {
 import type { ReactElement } from 'react';
 import { bows } from '@/db/library';
 import { touched } from '@/db/records';
-import type { FlightProps } from '@/features/flight/flight';
+import type { FlightProps } from '@/shared/flight/flight';
 import { Button } from '@/ui/button';
 import { confirm } from '@/ui/confirm';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { toastDone } from '@/ui/toast';
 
 const SAME_FPS = 1;

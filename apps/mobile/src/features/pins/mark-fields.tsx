@@ -1,7 +1,7 @@
 import { FIELDS, MAX_MARKS, type MarkUnit } from '@archery/core';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { nextRoundYd } from '@/features/flight/distances';
+import { nextRoundYd } from '@/shared/flight/distances';
 import { Button, IconButton } from '@/ui/button';
 import { Checkbox } from '@/ui/form/checkbox';
 import { Choice } from '@/ui/form/choice';

@@ -10,8 +10,8 @@ import {
   type Sight,
   type Units,
 } from '@archery/core';
-import { roundDistancesYd } from '@/features/flight/distances';
-import { markScale } from './mark-units';
+import { roundDistancesYd } from '@/shared/flight/distances';
+import { markScale } from '@/shared/flight/mark-units';
 import { geometryOf, geometryPatch, type Geometry } from './sight-form';
 
 export const READING = field('Mark', 'coefficient', -1000, 1000);

@@ -8,8 +8,8 @@ import {
 } from '@archery/core';
 import { useDeferredValue, useMemo, type ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
-import { openTool, withFlight } from '@/features/flight/flight';
-import { FlightScreen } from '@/features/flight/flight-screen';
+import { openTool, withFlight } from '@/shared/flight/flight';
+import { FlightScreen } from '@/shared/flight/flight-screen';
 import { Button } from '@/ui/button';
 import type { Form } from '@/ui/form/use-form';
 import { RestoredNotice, SaveBar } from '@/ui/form/save-bar';

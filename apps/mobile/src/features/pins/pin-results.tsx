@@ -12,15 +12,15 @@ import {
   type Pin,
 } from '@archery/core';
 import { memo, type ReactElement } from 'react';
-import { distanceNumber, rangeColumn, roundDistancesYd } from '@/features/flight/distances';
-import type { SightedProps } from '@/features/flight/flight';
-import { aimingBasis } from '@/features/flight/flight-screen';
-import { practiceCaution } from '@/features/flight/practice';
+import { distanceNumber, rangeColumn, roundDistancesYd } from '@/shared/flight/distances';
+import type { SightedProps } from '@/shared/flight/flight';
+import { aimingBasis } from '@/shared/flight/flight-screen';
+import { practiceCaution } from '@/shared/flight/practice';
 import { DataTable, type Column } from '@/ui/data-table';
-import { ExplainButton } from '@/ui/explain-button';
+import { ExplainButton } from '@/shared/explain/explain-button';
 import { Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
-import { figureOf, Tile } from '@/ui/tile';
+import { figureOf, Tile } from '@/shared/explain/tile';
 import { PinsDrawing } from './pins-drawing';
 
 /** How far past the last pin, or the point-on, holds are still worth listing. */

@@ -1,16 +1,16 @@
 import { memo, useDeferredValue, useMemo, type ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
-import { AimTiles } from '@/features/flight/aim-tiles';
-import { Conditions } from '@/features/flight/conditions';
+import { AimTiles } from '@/shared/flight/aim-tiles';
+import { Conditions } from '@/shared/flight/conditions';
 import {
   flightOf,
   openTool,
   withFlight,
   type FlightProps,
   type SightedProps,
-} from '@/features/flight/flight';
-import { AimingNotice, FlightScreen, Unreadable } from '@/features/flight/flight-screen';
-import { useShot } from '@/features/flight/shot-form';
+} from '@/shared/flight/flight';
+import { AimingNotice, FlightScreen, Unreadable } from '@/shared/flight/flight-screen';
+import { useShot } from '@/shared/flight/shot-form';
 import { Stepper } from '@/ui/form/stepper';
 import { useLiveForm } from '@/ui/form/use-live-form';
 import { Panel } from '@/ui/layout';

@@ -11,8 +11,8 @@ import {
 } from '@archery/core';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { AirFields } from '@/features/flight/conditions';
-import { nextRoundYd } from '@/features/flight/distances';
+import { AirFields } from '@/shared/flight/conditions';
+import { nextRoundYd } from '@/shared/flight/distances';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/form/choice';
 import { NumberField } from '@/ui/form/fields';

@@ -2,11 +2,11 @@ import { profileRequestSchema } from '@archery/contract';
 import { useState, type ReactElement } from 'react';
 import type { ValidationError } from 'yup';
 import { contact, formerAddress, type Contact } from '@/db/contact';
-import { requestSync } from '@/services/sync';
+import { requestSync } from '@/services/sync/sync';
 import { Checkbox } from '@/ui/form/checkbox';
 import { TextField } from '@/ui/form/text-field';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 
 function hintFor({ email, unsent }: Contact): string {
   if (unsent) return 'Saved on this device. We’ll get it when you are online.';

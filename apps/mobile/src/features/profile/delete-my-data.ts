@@ -1,5 +1,5 @@
 import { writeFailureText } from '@/db/write-failure';
-import { sendDeletions, wipeDevice } from '@/services/install-record';
+import { sendDeletions, wipeDevice } from '@/services/sync/install-record';
 import { confirm } from '@/ui/confirm';
 import { toastDone, toastError, toastNote } from '@/ui/toast';
 

@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 import { profile, useUnits } from '@/db/profile';
-import { AdviceConsentSwitch } from '@/features/ai/consent';
-import { BackupPanel } from '@/features/backup/backup-panel';
-import { Disclaimer } from '@/features/onboarding/disclaimer';
-import { UnitsChoice } from '@/features/onboarding/units-choice';
+import { AdviceConsentSwitch } from '@/shared/ai/consent';
+import { BackupPanel } from '@/shared/backup/backup-panel';
+import { Disclaimer } from '@/shared/legal/disclaimer';
+import { UnitsChoice } from '@/shared/units/units-choice';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { Screen } from '@/ui/screen';
 import { ContactPanel } from './contact-panel';
 import { deleteMyData } from './delete-my-data';
-import { LegalLinks } from './legal-links';
+import { LegalLinks } from '@/shared/legal/legal-links';
 import { SubscriptionPanel } from './subscription-panel';
 
 export function ProfileScreen(): ReactElement {

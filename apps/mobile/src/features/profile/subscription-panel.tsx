@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import { entitlementCache, useIsPro } from '@/db/entitlement';
-import { manageSubscription } from '@/features/pro/billing-actions';
-import { openPaywall } from '@/features/pro/pro-gate';
-import { RestoreButton } from '@/features/pro/restore-button';
-import { standingOf } from '@/features/pro/subscription-status';
+import { manageSubscription } from '@/shared/pro/billing-actions';
+import { openPaywall } from '@/shared/pro/pro-gate';
+import { RestoreButton } from '@/shared/pro/restore-button';
+import { standingOf } from '@/shared/pro/subscription-status';
 import { Button } from '@/ui/button';
 import { Panel, Row } from '@/ui/layout';
 import { Tag } from '@/ui/notice';

@@ -5,7 +5,7 @@ import { drafts } from '@/db/drafts';
 import { messageOf } from '@/db/storage-error';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
-import { saveOrToast } from '@/ui/save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { Screen } from '@/ui/screen';
 import { UiProvider } from '@/ui/ui-provider';
 import { FaultDetail } from './fault-detail';

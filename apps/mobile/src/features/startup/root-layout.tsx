@@ -3,7 +3,7 @@ import { useFonts } from 'expo-font';
 import { SplashScreen, Stack } from 'expo-router';
 import type { ReactElement } from 'react';
 import { profile } from '@/db/profile';
-import { useBackendSync } from '@/services/sync';
+import { useBackendSync } from '@/services/sync/sync';
 import { UiProvider } from '@/ui/ui-provider';
 import { StorageGate } from './storage-gate';
 

@@ -1,7 +1,7 @@
 import { reloadAppAsync } from 'expo';
 import type { ReactElement } from 'react';
 import type { StorageError, StorageReason } from '@/db/storage-error';
-import { RescuePanel } from '@/features/backup/rescue-panel';
+import { RescuePanel } from '@/shared/backup/rescue-panel';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { Screen } from '@/ui/screen';

@@ -1,12 +1,12 @@
 import { explainFit, explainPins, isPracticeOnly, unitLabel } from '@archery/core';
 import { memo, type ReactElement } from 'react';
-import { rangeColumn } from '@/features/flight/distances';
-import type { SightedProps } from '@/features/flight/flight';
-import { practiceText } from '@/features/flight/practice';
+import { rangeColumn } from '@/shared/flight/distances';
+import type { SightedProps } from '@/shared/flight/flight';
+import { practiceText } from '@/shared/flight/practice';
 import { CAUTION_MARK, DataTable } from '@/ui/data-table';
-import { ExplainButton } from '@/ui/explain-button';
+import { ExplainButton } from '@/shared/explain/explain-button';
 import { Panel } from '@/ui/layout';
-import { MARKS_PER_ROW, marksTable } from './marks-table';
+import { MARKS_PER_ROW, marksTable } from '@/shared/tape/marks-table';
 
 export const MarksPanels = memo(function MarksPanels({
   flight,

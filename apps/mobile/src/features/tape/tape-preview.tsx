@@ -2,7 +2,7 @@ import { Fragment, type ReactElement } from 'react';
 import { Line, Rect } from 'react-native-svg';
 import { Drawing, DrawingText } from '@/ui/drawing';
 import { useAppTheme } from '@/ui/theme';
-import type { PointerSide, TapeLayout } from './tape-layout';
+import type { PointerSide, TapeLayout } from '@/shared/tape/tape-layout';
 
 const DP_PER_MM = 8;
 const END_DP = 14;

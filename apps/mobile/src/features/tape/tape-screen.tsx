@@ -1,10 +1,10 @@
 import { format, type Units } from '@archery/core';
 import { useMemo, type ReactElement } from 'react';
-import { Conditions } from '@/features/flight/conditions';
-import { openTool, withFlight, type SightedProps } from '@/features/flight/flight';
-import { AimingNotice, aimingBasis, FlightScreen } from '@/features/flight/flight-screen';
-import { useShot } from '@/features/flight/shot-form';
-import { MM_PER_IN } from '@/features/pins/mark-units';
+import { Conditions } from '@/shared/flight/conditions';
+import { openTool, withFlight, type SightedProps } from '@/shared/flight/flight';
+import { AimingNotice, aimingBasis, FlightScreen } from '@/shared/flight/flight-screen';
+import { useShot } from '@/shared/flight/shot-form';
+import { MM_PER_IN } from '@/shared/flight/mark-units';
 import { PAPERS, type Paper } from '@/services/pdf/paper';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/form/choice';
@@ -12,9 +12,9 @@ import { NumberField } from '@/ui/form/fields';
 import { useForm, type Form } from '@/ui/form/use-form';
 import { Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
-import { PdfButtons } from '@/ui/pdf-buttons';
+import { PdfButtons } from '@/shared/pdf/pdf-buttons';
 import { MarksPanels } from './marks-panels';
-import { tapeLayout } from './tape-layout';
+import { tapeLayout } from '@/shared/tape/tape-layout';
 import {
   rulerField,
   rulerLengthIn,
@@ -22,7 +22,7 @@ import {
   usualOptions,
   validateOptions,
   type TapeOptions,
-} from './tape-options';
+} from '@/shared/tape/tape-options';
 import { TapePreview } from './tape-preview';
 
 const PAPER_OPTIONS = Object.entries(PAPERS).map(([value, { label }]) => ({
@@ -51,7 +51,7 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
   }
   const readable = form.problems.length === 0;
   const write = async (): Promise<Uint8Array> => {
-    const { writeTapePdf } = await import('@/features/pdf-writers');
+    const { writeTapePdf } = await import('@/shared/pdf/writers');
     return writeTapePdf({ flight, sighted, hunt: shot ?? {}, options, rulerUnits: shown.units });
   };
   const hasTape = kind !== 'none';

@@ -1,6 +1,6 @@
 import { useEffect, useRef } from 'react';
 import type { Change } from '@/db/store';
-import { saveOrToast } from '../save';
+import { saveOrToast } from '@/forms/save-or-toast';
 import { useLatest } from '../use-latest';
 import { useForm, type Form, type Validate } from './use-form';
 

@@ -1,1 +1,1 @@
-export { RecommendationScreen as default } from '@/features/ai/recommender/recommendation-screen';
+export { RecommendationScreen as default } from '@/features/recommender/recommendation-screen';

@@ -1,1 +1,1 @@
-export { RecommenderScreen as default } from '@/features/ai/recommender/recommender-screen';
+export { RecommenderScreen as default } from '@/features/recommender/recommender-screen';

@@ -3,8 +3,8 @@ import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { Panel } from '@/ui/layout';
-import { Suggestion } from '../editor/suggestion';
-import type { BuildProps } from '../with-build';
+import { Suggestion } from '@/shared/builds/suggestion';
+import type { BuildProps } from '@/shared/builds/with-build';
 
 const ENERGY_PROBLEMS: FindingCode[] = ['fails-game', 'too-close', 'close-range', 'short-of-range'];
 

@@ -14,7 +14,7 @@ import { useUnits } from '@/db/profile';
 import { Grid } from '@/ui/layout';
 import { Heading, Note } from '@/ui/text';
 import { SPACE, useAppTheme } from '@/ui/theme';
-import { Tile } from '@/ui/tile';
+import { Tile } from '@/shared/explain/tile';
 
 interface Props {
   analysis: Analysis;

@@ -1,6 +1,6 @@
 import { useCallback, type ReactElement } from 'react';
 import { Checkbox } from '@/ui/form/checkbox';
-import { typicalParts, type BuildForm } from './build-values';
+import { typicalParts, type BuildForm } from '@/shared/build-form/build-values';
 
 /** Takes the typical parts off, or puts them where parts are missing. The archer's own stay. */
 export function BareShaftOption({ form: { values, update } }: { form: BuildForm }): ReactElement {

@@ -8,7 +8,7 @@ import {
 } from '@archery/core';
 import type { ReactElement } from 'react';
 import { Checkbox } from '@/ui/form/checkbox';
-import type { BuildForm } from './build-values';
+import type { BuildForm } from '@/shared/build-form/build-values';
 
 interface Props {
   form: BuildForm;

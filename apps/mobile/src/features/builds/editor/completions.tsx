@@ -3,8 +3,8 @@ import { memo, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
-import { applyChanges, type BuildForm } from './build-values';
-import { Suggestion } from './suggestion';
+import { applyChanges, type BuildForm } from '@/shared/build-form/build-values';
+import { Suggestion } from '@/shared/builds/suggestion';
 
 interface Props {
   analysis: Analysis | undefined;

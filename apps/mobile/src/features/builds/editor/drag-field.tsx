@@ -1,7 +1,7 @@
 import { DRAG_PRESETS, dragOf } from '@archery/core';
 import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { Choice } from '@/ui/form/choice';
-import type { BuildForm } from './build-values';
+import type { BuildForm } from '@/shared/build-form/build-values';
 
 const PRESETS: { value: number; label: string; hint: string; targetHint?: string }[] = [
   { value: DRAG_PRESETS.low, label: 'Low', hint: 'Small vanes' },

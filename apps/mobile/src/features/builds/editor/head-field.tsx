@@ -1,7 +1,7 @@
 import type { Head } from '@archery/core';
 import type { ReactElement } from 'react';
 import { ChoiceField } from '@/ui/form/fields';
-import { mustChooseHead, type BuildForm } from './build-values';
+import { mustChooseHead, type BuildForm } from '@/shared/build-form/build-values';
 import type { BuildRecord } from '@/db/records';
 
 const HEADS: { value: Head | undefined; label: string }[] = [

@@ -11,8 +11,8 @@ import { StyleSheet, View } from 'react-native';
 import { FigureRow, type LabelledFigure } from '@/ui/figure-row';
 import { Tag } from '@/ui/notice';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
-import { STATUS_TONES } from '../status';
-import type { BuildForm } from './build-values';
+import { STATUS_TONES } from '@/shared/builds/status';
+import type { BuildForm } from '@/shared/build-form/build-values';
 
 const SHOWN: [TileId, string][] = [
   ['weight', 'Weight'],

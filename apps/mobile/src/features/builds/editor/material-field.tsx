@@ -2,7 +2,7 @@ import { shaftOf, type ShaftFields, type ShaftMaterial } from '@archery/core';
 import { useRef, type ReactElement } from 'react';
 import type { BuildRecord } from '@/db/records';
 import { Choice } from '@/ui/form/choice';
-import { applyChanges, TYPICAL_OD_IN, type BuildForm } from './build-values';
+import { applyChanges, TYPICAL_OD_IN, type BuildForm } from '@/shared/build-form/build-values';
 
 const MATERIALS: { value: ShaftMaterial; label: string }[] = [
   { value: 'carbon', label: 'Carbon' },

@@ -2,7 +2,7 @@ import { format, FIELDS, type Build } from '@archery/core';
 import type { ReactElement } from 'react';
 import { Disclosure } from '@/ui/disclosure';
 import { NumberField } from '@/ui/form/fields';
-import { forgetSource, type BuildForm } from './build-values';
+import { forgetSource, type BuildForm } from '@/shared/build-form/build-values';
 
 const HINTS = {
   weighedGr: 'The finished arrow on a scale. It overrides the sum of the parts.',

@@ -11,8 +11,13 @@ import { useState, type ReactElement } from 'react';
 import { IconButton } from '@/ui/button';
 import { NumberField } from '@/ui/form/fields';
 import { Grid } from '@/ui/layout';
-import { PickerSheet } from '@/ui/picker-sheet';
-import { applyChanges, forgetSource, typicalParts, type BuildForm } from './build-values';
+import { PickerSheet } from '@/ui/form/picker-sheet';
+import {
+  applyChanges,
+  forgetSource,
+  typicalParts,
+  type BuildForm,
+} from '@/shared/build-form/build-values';
 
 const FIT_NOTES: Record<PartFit, string | false> = {
   fits: false,

@@ -13,7 +13,7 @@ import type { ReactElement } from 'react';
 import type { BuildRecord } from '@/db/records';
 import { NumberField } from '@/ui/form/fields';
 import { Grid } from '@/ui/layout';
-import { applyChanges, forgetSource, type BuildForm } from './build-values';
+import { applyChanges, forgetSource, type BuildForm } from '@/shared/build-form/build-values';
 import { Clearances } from './clearances';
 import { MaterialField } from './material-field';
 import { ShaftPicker } from './shaft-picker';

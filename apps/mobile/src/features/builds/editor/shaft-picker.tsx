@@ -12,10 +12,10 @@ import {
 } from '@archery/core';
 import { memo, useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
-import { ShaftLookup } from '@/features/ai/lookup/shaft-lookup';
+import { ShaftLookup } from '@/shared/lookup/shaft-lookup';
 import { Button } from '@/ui/button';
-import { PickerSheet } from '@/ui/picker-sheet';
-import { applyChanges, type BuildForm } from './build-values';
+import { PickerSheet } from '@/ui/form/picker-sheet';
+import { applyChanges, type BuildForm } from '@/shared/build-form/build-values';
 
 const USES: Record<Shaft['use'], string> = {
   hunting: 'hunting',

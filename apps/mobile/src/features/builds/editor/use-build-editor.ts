@@ -9,7 +9,7 @@ import {
   lacksHead,
   startingHead,
   validateEdit,
-} from './build-values';
+} from '@/shared/build-form/build-values';
 
 interface Options {
   route: string;

@@ -8,8 +8,8 @@ import { sights } from '@/db/sights';
 import { Card } from '@/ui/card';
 import { FigureRow, type LabelledFigure } from '@/ui/figure-row';
 import { Tag } from '@/ui/notice';
-import { figureOf } from '@/ui/tile';
-import { STATUS_TONES } from '../status';
+import { figureOf } from '@/shared/explain/tile';
+import { STATUS_TONES } from '@/shared/builds/status';
 
 interface Props {
   build: BuildRecord;

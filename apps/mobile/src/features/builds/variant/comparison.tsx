@@ -13,7 +13,7 @@ import { useUnits } from '@/db/profile';
 import { FigureRow } from '@/ui/figure-row';
 import { Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
-import { Verdict } from '../verdict';
+import { Verdict } from '@/shared/builds/verdict';
 import { ComparisonTable } from './comparison-table';
 import { flightRows, tileRows } from './comparisons';
 

@@ -5,9 +5,9 @@ import type { BuildRecord } from '@/db/records';
 import { NumberField } from '@/ui/form/fields';
 import type { Editor } from '@/ui/form/use-editor';
 import { Panel } from '@/ui/layout';
-import { applyChanges } from '../editor/build-values';
-import { Suggestion } from '../editor/suggestion';
-import type { BuildProps } from '../with-build';
+import { applyChanges } from '@/shared/build-form/build-values';
+import { Suggestion } from '@/shared/builds/suggestion';
+import type { BuildProps } from '@/shared/builds/with-build';
 
 /** What a fix does to the form. A typed shaft's old weight is cleared, so the form asks for it. */
 function changesOf({ changes, needsWeight }: Fix): Partial<Build> {

@@ -1,1 +1,1 @@
-export { BuildPlanScreen as default } from '@/features/ai/build-advice/advice-screens';
+export { BuildPlanScreen as default } from '@/features/advice/advice-screens';

@@ -1,1 +1,1 @@
-export { SanityCheckScreen as default } from '@/features/ai/build-advice/advice-screens';
+export { SanityCheckScreen as default } from '@/features/advice/advice-screens';

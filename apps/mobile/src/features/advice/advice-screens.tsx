@@ -1,0 +1,81 @@
+import { analyzeBuild, isUnfitToShoot } from '@archery/core';
+import type { Analysis, BuildAdviceKind } from '@archery/core';
+import { dequal } from 'dequal';
+import type { ReactElement } from 'react';
+import type { Answered } from '@/db/ai-results';
+import { Findings, Verdict } from '@/shared/builds/verdict';
+import { withBuild, type BuildProps } from '@/shared/builds/with-build';
+import { Notice } from '@/ui/notice';
+import { Screen } from '@/ui/screen';
+import { Note } from '@/ui/text';
+import { AskButton } from '@/shared/ai/ai-controls';
+import { Progress } from '@/shared/ai/progress';
+import { AdviceDisclaimer } from '@/shared/ai/source-note';
+import { ADVICE_WORDS } from '@/shared/advice/kinds';
+import { SavedAdvice } from './saved-advice';
+import { useBuildAdvice } from '@/shared/advice/use-build-advice';
+
+function staleText({ answer }: Answered<BuildAdviceKind>, { findings }: Analysis): string {
+  const gone = answer.findings.filter(({ code }) => !findings.includes(code));
+  const titles = gone.map(({ title }) => title).join('; ');
+  return `The verdict above is current. The advice below is for the build as it was.${titles && ` No longer found: ${titles}.`}`;
+}
+
+/** Advice that did not know of a danger would have the arrow shot. */
+function missesDanger({ answer }: Answered<BuildAdviceKind>, analysis: Analysis): boolean {
+  const codes = answer.findings.map(({ code }) => code);
+  return isUnfitToShoot(analysis) && !dequal(codes, analysis.findings);
+}
+
+function AdviceScreen({ kind, ...props }: BuildProps & { kind: BuildAdviceKind }): ReactElement {
+  const { bow, build, sight } = props;
+  const { title, note, doing } = ADVICE_WORDS[kind];
+  const { result, isStale, askNow } = useBuildAdvice(kind, props);
+  const answered = result?.answered;
+  // The verdict and findings are worked out here and now, whatever any answer says.
+  const analysis = analyzeBuild(bow, build, sight);
+  const isHidden = !!answered && missesDanger(answered, analysis);
+  const isCurrent = !!answered && !isStale && !isHidden;
+
+  // It leads the screen, unless there is current advice to read first.
+  const request = (
+    <>
+      <Progress result={result} doing={doing} onRetry={askNow} />
+      {(!result || result.status === 'done') && (
+        <AskButton
+          kind={isCurrent ? 'outlined' : 'filled'}
+          label={result ? 'Ask again' : `Get a ${title.toLowerCase()}`}
+          icon={result ? 'refresh' : 'creation'}
+          onPress={askNow}
+        />
+      )}
+    </>
+  );
+  return (
+    <Screen title={title} subtitle={build.name}>
+      <Verdict analysis={analysis} />
+      <Findings afterVerdict analysis={analysis} />
+      {!result && <Note>{note}</Note>}
+      {answered && !isCurrent && (
+        <Notice
+          tone="caution"
+          title={isStale ? 'This build has changed since' : 'This advice is out of date'}
+          text={
+            isHidden
+              ? 'The saved advice is hidden, since it did not know of these findings.'
+              : staleText(answered, analysis)
+          }
+        />
+      )}
+      {!isCurrent && request}
+      {answered && !isHidden && (
+        <SavedAdvice result={result} answered={answered} analysis={analysis} />
+      )}
+      {isCurrent && request}
+      <AdviceDisclaimer />
+    </Screen>
+  );
+}
+
+export const SanityCheckScreen = withBuild((props) => <AdviceScreen kind="sanity" {...props} />);
+export const BuildPlanScreen = withBuild((props) => <AdviceScreen kind="plan" {...props} />);

@@ -1,0 +1,75 @@
+import { withShowableComments } from '@archery/core';
+import type { Analysis, BuildAdviceKind, Remark } from '@archery/core';
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Text } from 'react-native-paper';
+import type { AiResult, Answered } from '@/db/ai-results';
+import { Icon, type IconName } from '@/ui/icon';
+import { Panel } from '@/ui/layout';
+import { Note } from '@/ui/text';
+import { SPACE, useAppTheme } from '@/ui/theme';
+import { Comment } from '@/shared/ai/comment';
+import { ReportButton } from '@/shared/ai/report-button';
+import { SourceLine } from '@/shared/ai/source-note';
+import { StepList } from './step-list';
+
+interface RemarksProps {
+  heading: string;
+  icon: IconName;
+  remarks: Remark[];
+}
+
+function Remarks({ heading, icon, remarks }: RemarksProps): ReactElement | null {
+  const { colors } = useAppTheme();
+  if (remarks.length === 0) return null;
+  return (
+    <Panel title={heading}>
+      {remarks.map(({ title, text }) => (
+        <View key={title} accessible style={styles.remark}>
+          <Icon name={icon} size={20} color={colors.primary} />
+          <View style={styles.words}>
+            <Text variant="labelLarge">{title}</Text>
+            <Note>{text}</Note>
+          </View>
+        </View>
+      ))}
+    </Panel>
+  );
+}
+
+interface Props {
+  result: AiResult<BuildAdviceKind>;
+  answered: Answered<BuildAdviceKind>;
+  /** Of the build as it is now, which decides what a model may be heard to say. */
+  analysis: Analysis;
+}
+
+export function SavedAdvice({ result, answered, analysis }: Props): ReactElement {
+  const { request, answer } = answered;
+  const { passes, comments, insights, steps } = withShowableComments(
+    answer,
+    analysis,
+    request.units,
+  );
+  return (
+    <>
+      <SourceLine answered={answered} />
+      <Remarks heading="Checks passed" icon="check" remarks={passes} />
+      {comments.length > 0 && (
+        <Panel>
+          {comments.map((comment, index) => (
+            <Comment key={index} {...comment} />
+          ))}
+        </Panel>
+      )}
+      <Remarks heading="Tuning insights" icon="tune-variant" remarks={insights} />
+      <StepList result={result} steps={steps} />
+      <ReportButton kind={result.kind} answered={answered} />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  remark: { flexDirection: 'row', gap: SPACE.md },
+  words: { flex: 1 },
+});

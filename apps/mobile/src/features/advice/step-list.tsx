@@ -1,0 +1,51 @@
+import type { AdviceStep, BuildAdviceKind } from '@archery/core';
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import type { AiResult } from '@/db/ai-results';
+import { Checkbox } from '@/ui/form/checkbox';
+import { Panel } from '@/ui/layout';
+import { saveOrToast } from '@/forms/save-or-toast';
+import { Note } from '@/ui/text';
+import { SPACE } from '@/ui/theme';
+import { Comment } from '@/shared/ai/comment';
+import { SpecList } from '@/shared/ai/spec-list';
+import { tick } from '@/shared/ai/ticks';
+import { ADVICE_WORDS } from '@/shared/advice/kinds';
+import { progressText } from '@/shared/advice/use-build-advice';
+
+/** Lines a step's text up with the label beside its box. */
+const INDENT_DP = 40;
+
+interface Props {
+  result: AiResult<BuildAdviceKind>;
+  steps: AdviceStep[];
+}
+
+/** A step folds away once it is ticked, which brings the next one up. */
+export function StepList({ result, steps }: Props): ReactElement {
+  return (
+    <Panel title={ADVICE_WORDS[result.kind].stepsTitle} note={progressText(result)}>
+      {steps.map(({ id, title, text, parts, comment }, index) => {
+        const isDone = result.ticked?.includes(id) ?? false;
+        return (
+          <View key={id}>
+            <Checkbox
+              label={`${index + 1}. ${title}`}
+              value={isDone}
+              onChange={(done) => saveOrToast([tick(result.id, id, done)])}
+            />
+            {isDone ? null : (
+              <View style={styles.detail}>
+                <Note>{text}</Note>
+                {parts && <SpecList lines={parts} />}
+                {comment ? <Comment text={comment} /> : null}
+              </View>
+            )}
+          </View>
+        );
+      })}
+    </Panel>
+  );
+}
+
+const styles = StyleSheet.create({ detail: { gap: SPACE.sm, paddingLeft: INDENT_DP } });

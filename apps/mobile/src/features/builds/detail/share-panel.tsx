@@ -1,0 +1,37 @@
+import type { ReactElement } from 'react';
+import { useUnits } from '@/db/profile';
+import type { BuildProps } from '@/shared/builds/with-build';
+import { SHARE_VERB } from '@/services/files/share-file';
+import { Panel } from '@/ui/layout';
+import { PdfButtons } from '@/shared/pdf/pdf-buttons';
+import { Note } from '@/ui/text';
+import { backupFile, oneBuild, today } from '@/shared/backup/backup';
+import { SendButton } from '@/shared/backup/send-button';
+
+export function SharePanel({ build, bow, sight }: BuildProps): ReactElement {
+  const units = useUnits();
+  return (
+    <Panel title="Share">
+      <Note>A build sheet for your bow technician, with the parts, results and warnings.</Note>
+      <PdfButtons
+        name={`${build.name} build sheet`}
+        write={async () =>
+          (await import('@/shared/pdf/writers')).writeBuildSheet(
+            { build, bow, sight },
+            units,
+            today(),
+          )
+        }
+      />
+      <Note>
+        A file with this build, its bow, sight and notes. Another archer imports it from Profile.
+      </Note>
+      <SendButton
+        kind="tonal"
+        icon="file-export-outline"
+        label={`${SHARE_VERB} build file`}
+        write={() => backupFile(`${build.name} build`, oneBuild(bow, build, sight))}
+      />
+    </Panel>
+  );
+}

@@ -1,0 +1,89 @@
+import { cardName, catalogueNames, formatters, partsList, shaftOf } from '@archery/core';
+import { dequal } from 'dequal';
+import { router } from 'expo-router';
+import { useState, type ReactElement } from 'react';
+import { Text } from 'react-native-paper';
+import { builds } from '@/db/library';
+import { useUnits } from '@/db/profile';
+import { newStamps } from '@/db/records';
+import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
+import { Findings, Verdict } from '@/shared/builds/verdict';
+import { Button } from '@/ui/button';
+import { FigureRow } from '@/ui/figure-row';
+import { Panel } from '@/ui/layout';
+import { saveOrToast } from '@/forms/save-or-toast';
+import { figureOf } from '@/shared/explain/tile';
+import { toastDone } from '@/ui/toast';
+import { Comment } from '@/shared/ai/comment';
+import { buildSpecs } from '@/shared/ai/requests';
+import { SpecList } from '@/shared/ai/spec-list';
+import type { SoundCard } from './sound-cards';
+
+interface Props {
+  card: SoundCard;
+  bowId: string;
+}
+
+function SaveButton({ card, bowId }: Props): ReactElement {
+  const { build, partNames } = card;
+  const [saving, setSaving] = useState(false);
+  const saved = [...builds.useAll().values()].find(
+    (one) =>
+      one.bowId === bowId &&
+      one.shaftId === build.shaftId &&
+      dequal(buildSpecs({ ...one, partNames: build.partNames }), build),
+  );
+  if (saved) {
+    const open = (): void => router.push(`/builds/${saved.id}`);
+    return <Button kind="tonal" icon="check" label="Open saved build" onPress={open} />;
+  }
+
+  async function save(): Promise<void> {
+    setSaving(true);
+    const name = `${cardName(card)}: ${shaftOf(build)!.name}`;
+    const record = {
+      ...build,
+      ...newStamps(),
+      name,
+      bowId,
+      partNames: catalogueNames(build, partNames),
+    };
+    if (await saveOrToast([builds.put(record)])) toastDone('Saved to Builds');
+    setSaving(false);
+  }
+  return <Button label="Save as build" loading={saving} onPress={save} />;
+}
+
+/** Every figure here is the app's own, from the card's parts. */
+export function RecommendedBuild({ card, bowId }: Props): ReactElement {
+  const units = useUnits();
+  const { build, analysis } = card;
+  const { foc } = analysis.balance;
+  const isGreen = analysis.status === 'good';
+  const speedLabel = analysis.speed.source === 'measured' ? 'Speed' : 'Speed, estimated';
+  return (
+    <Panel title={cardName(card)} note={shaftOf(build)!.name}>
+      {!isGreen && <Verdict analysis={analysis} />}
+      <FigureRow
+        figures={[
+          { label: 'Total weight', ...figureOf('weight', analysis.totalGr, units) },
+          { label: speedLabel, ...figureOf('speed', analysis.speed.fps, units) },
+          build.gameClass === 'none'
+            ? { label: 'Diameter', ...figureOf('diameter', build.odIn, units) }
+            : { label: 'Energy', ...figureOf('energy', analysis.ke, units) },
+        ]}
+      />
+      <ArrowDrawing
+        foc={{ percent: foc, label: `${formatters(units).percent(foc)} FOC, estimated` }}
+      />
+      {card.comment ? (
+        <Comment text={card.comment} />
+      ) : (
+        <Text variant="bodyMedium">{card.reason}</Text>
+      )}
+      <SpecList lines={partsList(build, card.partNames, units)} />
+      <Findings analysis={analysis} afterVerdict={!isGreen} />
+      <SaveButton card={card} bowId={bowId} />
+    </Panel>
+  );
+}

@@ -1,0 +1,99 @@
+import {
+  SHAPES,
+  tidyInput,
+  validateHunt,
+  type Hunt,
+  type Problem,
+  type Units,
+} from '@archery/core';
+import { router } from 'expo-router';
+import type { ReactElement } from 'react';
+import { aiResultId, aiResults, type AiResult } from '@/db/ai-results';
+import { bows } from '@/db/library';
+import { useUnits } from '@/db/profile';
+import { newestFirst } from '@/db/records';
+import { BowPicker } from '@/shared/build-form/bow-picker';
+import { newBuild } from '@/shared/build-form/build-values';
+import { HuntFields } from '@/shared/build-form/hunt-fields';
+import { useForm } from '@/ui/form/use-form';
+import { Panel } from '@/ui/layout';
+import { ListRow } from '@/ui/list-row';
+import { Notice } from '@/ui/notice';
+import { Screen } from '@/ui/screen';
+import { AskButton } from '@/shared/ai/ai-controls';
+import { ask, useAiResult } from '@/shared/ai/ask';
+import { bowSpecs } from '@/shared/ai/requests';
+import { AdviceDisclaimer } from '@/shared/ai/source-note';
+import { huntSummary } from './hunt-summary';
+
+interface Values extends Hunt {
+  bowId: string;
+}
+
+const storedFor = (bowId: string) =>
+  aiResults.all().get(aiResultId('recommend', bowId)) as AiResult<'recommend'> | undefined;
+
+/** The last request's bow and hunt, or else those of a new build. */
+function startingValues(units: Units): Values {
+  const newest = newestFirst(bows.all());
+  const bow = newest.find(({ id }) => storedFor(id)) ?? newest[0];
+  const last = storedFor(bow?.id ?? '')?.request ?? newBuild(bow, units);
+  const hunt = tidyInput(SHAPES.hunt, last) as Hunt;
+  if (hunt.gameClass === 'none') hunt.discipline ??= 'outdoor';
+  return { bowId: bow?.id ?? '', ...hunt };
+}
+
+function validate(values: Values, units: Units): readonly Problem[] {
+  if (!bows.all().has(values.bowId)) return [{ field: 'bowId', message: 'Choose a bow.' }];
+  return validateHunt(values, units);
+}
+
+export function RecommenderScreen(): ReactElement {
+  const units = useUnits();
+  const form = useForm(startingValues(units), validate);
+  const { bowId, ...hunt } = form.values;
+  const stored = useAiResult('recommend', bowId);
+  const openResults = (): void => router.push(`/recommend/${bowId}`);
+
+  async function recommend(): Promise<void> {
+    // Saving nothing still shows the first problem beside its field.
+    if (!(await form.save(() => []))) return;
+    const bow = bowSpecs(bows.all().get(bowId)!);
+    if (await ask('recommend', bowId, { bow, ...hunt, units })) openResults();
+  }
+
+  const blocker = form.blocked && form.problems[0];
+  return (
+    <Screen
+      title="AI recommender"
+      subtitle="Real shafts and parts, checked for your bow"
+      footer={
+        <>
+          {blocker ? <Notice tone="danger" text={blocker.message} /> : null}
+          <AskButton
+            icon="creation"
+            label="Recommend builds"
+            disabled={stored?.status === 'pending'}
+            onPress={recommend}
+          />
+        </>
+      }
+    >
+      <BowPicker bowId={bowId} set={form.set} />
+      {stored && (
+        <Panel>
+          <ListRow
+            icon="history"
+            title="Last request"
+            note={huntSummary(stored.request, units)}
+            onPress={openResults}
+          />
+        </Panel>
+      )}
+      <Panel>
+        <HuntFields form={form} />
+      </Panel>
+      <AdviceDisclaimer />
+    </Screen>
+  );
+}

@@ -1,0 +1,33 @@
+import {
+  analyzeBuild,
+  CARD_PROBLEM_LABELS,
+  cardProblems,
+  withShowableComment,
+} from '@archery/core';
+import type { Analysis, Bow, RecommendedCard } from '@archery/core';
+import type { Answered } from '@/db/ai-results';
+import { buildSpecs } from '@/shared/ai/requests';
+
+export interface SoundCard extends RecommendedCard {
+  analysis: Analysis;
+}
+
+/** Works every card out again for the bow as it is now. `dropped` says why the others failed. */
+export function soundCards(
+  { request, answer }: Answered<'recommend'>,
+  bow: Bow,
+): { cards: SoundCard[]; dropped: string[] } {
+  const cards: SoundCard[] = [];
+  const dropped: string[] = [];
+  for (const card of answer.cards) {
+    const [problem] = cardProblems({ ...request, bow }, card.build, card.totalGr);
+    if (problem) {
+      dropped.push(CARD_PROBLEM_LABELS[problem]);
+      continue;
+    }
+    const build = buildSpecs(card.build);
+    const analysis = analyzeBuild(bow, build);
+    cards.push(withShowableComment({ ...card, build, analysis }, analysis, request.units));
+  }
+  return { cards, dropped };
+}

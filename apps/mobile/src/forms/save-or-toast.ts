@@ -1,0 +1,14 @@
+import { commit, type Change } from '@/db/store';
+import { writeFailureText } from '@/db/write-failure';
+import { toastError } from '@/ui/toast';
+
+/** Stores changes made outside a form, and says so if that fails. Resolves to whether it worked. */
+export async function saveOrToast(changes: Change[]): Promise<boolean> {
+  try {
+    await commit(changes);
+    return true;
+  } catch (error) {
+    toastError(writeFailureText(error));
+    return false;
+  }
+}

@@ -1,0 +1,46 @@
+import { useEffect } from 'react';
+import { AppState } from 'react-native';
+import { create } from 'zustand';
+import { billing } from '../billing';
+import { useConnectivity, watchConnectivity } from '../connectivity';
+import { sendContact, sendDeletions } from './install-record';
+
+const RETRY_MS = 60_000;
+
+const useRequests = create(() => 0);
+
+/** Has the app catch up with the backend as soon as it can. */
+export function requestSync(): void {
+  useRequests.setState((count) => count + 1);
+}
+
+/**
+ * Catches up with the backend at launch, on coming back to the app or online, and a minute after
+ * a failure. Nothing waits for it. Before onboarding it only finishes deleting old data.
+ */
+export function useBackendSync(isOnboarded: boolean): void {
+  const { online } = useConnectivity();
+  const requests = useRequests();
+
+  useEffect(watchConnectivity, []);
+  useEffect(() => (isOnboarded ? billing().watch() : undefined), [isOnboarded]);
+  useEffect(() => {
+    const listener = AppState.addEventListener(
+      'change',
+      (now) => now === 'active' && requestSync(),
+    );
+    return () => listener.remove();
+  }, []);
+
+  useEffect(() => {
+    if (!online) return;
+    // In this order, or a late deletion would withdraw an address that was entered again since.
+    const jobs = [sendDeletions().then(sendContact), isOnboarded && billing().getEntitlement()];
+    const retry = setTimeout(requestSync, RETRY_MS);
+    Promise.all(jobs).then(
+      () => clearTimeout(retry),
+      () => undefined,
+    );
+    return () => clearTimeout(retry);
+  }, [online, isOnboarded, requests]);
+}

@@ -1,0 +1,35 @@
+import type { ReactElement } from 'react';
+import { aiConsent } from '@/db/ai-results';
+import { confirm } from '@/ui/confirm';
+import { Checkbox } from '@/ui/form/checkbox';
+import { saveOrToast } from '@/forms/save-or-toast';
+
+/** Resolves to whether the user allows a request, asking them if they have yet to. */
+export async function askConsent(): Promise<boolean> {
+  if (aiConsent.get().givenAt) return true;
+  const agreed = await confirm({
+    title: 'Send specs for advice?',
+    message:
+      'Advice sends your bow, arrow and hunt figures, or the name that you look up, to our server. ' +
+      'It may pass them to Anthropic, whose AI model writes part of the answer.\n\n' +
+      'Your builds’ names, your notes and your e-mail address are not part of it. ' +
+      'You can withdraw this in Profile.',
+    action: 'Allow',
+    cancel: 'Not now',
+  });
+  return agreed && saveOrToast([aiConsent.change({ givenAt: new Date().toISOString() })]);
+}
+
+export function AdviceConsentSwitch(): ReactElement {
+  const isGiven = aiConsent.useValue().givenAt !== undefined;
+  return (
+    <Checkbox
+      label="Allow specs to be sent for AI advice"
+      hint="While this is off, the app asks before it sends any. Saved advice stays."
+      value={isGiven}
+      onChange={(allow) =>
+        allow ? askConsent() : saveOrToast([aiConsent.change({ givenAt: undefined })])
+      }
+    />
+  );
+}

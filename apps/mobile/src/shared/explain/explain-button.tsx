@@ -1,0 +1,21 @@
+import type { Explanation } from '@archery/core';
+import { useState, type ReactElement } from 'react';
+import { Button } from '@/ui/button';
+import { ExplanationSheet } from './explanation-sheet';
+
+/** Opens the explanation of figures that are not in a Tile. */
+export function ExplainButton({
+  label,
+  explain,
+}: {
+  label: string;
+  explain: () => Explanation;
+}): ReactElement {
+  const [open, setOpen] = useState(false);
+  return (
+    <>
+      <Button kind="text" icon="information-outline" label={label} onPress={() => setOpen(true)} />
+      {open && <ExplanationSheet explanation={explain()} onClose={() => setOpen(false)} />}
+    </>
+  );
+}

@@ -1,0 +1,40 @@
+import type { Explanation } from '@archery/core';
+import { useIsFocused } from 'expo-router';
+import type { PropsWithChildren, ReactElement } from 'react';
+import { Divider, Text } from 'react-native-paper';
+import { ProGate } from '@/shared/pro/pro-gate';
+import { WorkedMaths } from './worked-maths';
+import { Sheet } from '@/ui/sheet';
+
+interface Props {
+  explanation: Explanation;
+  onClose: () => void;
+}
+
+/** `children` follow the plain words, as the makers' votes do for spine. */
+export function ExplanationSheet({
+  explanation,
+  onClose,
+  children,
+}: PropsWithChildren<Props>): ReactElement | null {
+  // Steps aside for the paywall, and is there again, unlocked, on the way back.
+  if (!useIsFocused()) return null;
+  return (
+    <Sheet title={explanation.title} onClose={onClose}>
+      {explanation.paragraphs.map((paragraph) => (
+        <Text key={paragraph} variant="bodyLarge">
+          {paragraph}
+        </Text>
+      ))}
+      {children}
+      <Divider />
+      <ProGate
+        title="Show the maths"
+        note="The formula, worked with your numbers."
+        icon="function-variant"
+      >
+        <WorkedMaths {...explanation} />
+      </ProGate>
+    </Sheet>
+  );
+}

@@ -1,0 +1,96 @@
+import {
+  formatNumber,
+  unitLabel,
+  type Explanation,
+  type Quantity,
+  type Units,
+} from '@archery/core';
+import { memo, useState, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Text, TouchableRipple } from 'react-native-paper';
+import { ExplanationSheet } from './explanation-sheet';
+import { Gauge, type GaugeProps } from '@/ui/gauge';
+import { Icon } from '@/ui/icon';
+import { TONE_ICONS } from '@/ui/notice';
+import { Figure, Note } from '@/ui/text';
+import { RADIUS, SPACE, useAppTheme, type Tone } from '@/ui/theme';
+
+export interface TileProps {
+  label: string;
+  value: string;
+  unit?: string;
+  note?: string;
+  /** Whether the note is good news. */
+  tone?: Tone;
+  gauge?: GaugeProps;
+  /** Called only once the tile is opened. */
+  explain: () => Explanation;
+  /** Shown in the sheet after the explanation. */
+  detail?: ReactNode;
+}
+
+/** The `value` and `unit` of a Tile or Figure. */
+export function figureOf(
+  quantity: Quantity,
+  value: number,
+  units: Units,
+): { value: string; unit: string } {
+  return { value: formatNumber(quantity, value, units), unit: unitLabel(quantity, units) };
+}
+
+const TileLabel = memo(function TileLabel({ label }: { label: string }): ReactElement {
+  const { colors } = useAppTheme();
+  return (
+    <View style={styles.top}>
+      <Text variant="labelLarge" style={[styles.label, { color: colors.onSurfaceVariant }]}>
+        {label}
+      </Text>
+      <Icon name="information-outline" size={18} color={colors.primary} />
+    </View>
+  );
+});
+
+/** A number that opens its explanation. Lay several out in a Grid. */
+export function Tile(props: TileProps): ReactElement {
+  const { label, value, unit, note, tone, gauge, explain, detail } = props;
+  const { colors, tones } = useAppTheme();
+  const [open, setOpen] = useState(false);
+  return (
+    <>
+      <TouchableRipple
+        borderless
+        role="button"
+        aria-label={`${label}: ${value}${unit ? ` ${unit}` : ''}${note ? `, ${note}` : ''}`}
+        accessibilityHint="Explains this number"
+        onPress={() => setOpen(true)}
+        style={[styles.touch, { backgroundColor: colors.surface }]}
+      >
+        <View style={styles.tile}>
+          <TileLabel label={label} />
+          <Figure value={value} unit={unit} />
+          {gauge && <Gauge {...gauge} />}
+          {note ? (
+            <View style={styles.top}>
+              {tone && <Icon name={TONE_ICONS[tone]} size={16} color={tones[tone].ink} />}
+              <Note small style={styles.label}>
+                {note}
+              </Note>
+            </View>
+          ) : null}
+        </View>
+      </TouchableRipple>
+      {open && (
+        <ExplanationSheet explanation={explain()} onClose={() => setOpen(false)}>
+          {detail}
+        </ExplanationSheet>
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  touch: { flexGrow: 1, borderRadius: RADIUS.panel },
+  tile: { padding: SPACE.md, gap: 2 },
+  top: { flexDirection: 'row', gap: SPACE.xs },
+  label: { flex: 1 },
+});

@@ -1,0 +1,52 @@
+import {
+  aimAt,
+  explainAim,
+  formatters,
+  holdText,
+  unitLabel,
+  type PinHold,
+  type Shot,
+} from '@archery/core';
+import type { ReactElement } from 'react';
+import { Grid } from '@/ui/layout';
+import { Tile } from '@/shared/explain/tile';
+import { distanceNumber } from './distances';
+import type { Flight, SightedProps } from './flight';
+import { OutOfReach } from './flight-screen';
+import { advisedFor, RangeAdvice } from './practice';
+
+/** What the archer holds on the target: "30 yd pin", or the arrow's point. */
+export function pinName({ kind, units }: Flight, { pinYd }: PinHold): string {
+  return kind === 'none' ? 'Arrow’s point' : `${formatters(units).distance(pinYd)} pin`;
+}
+
+/** The angle-corrected yardage beside the horizontal distance, and the pin and hold. */
+export function AimTiles({ flight, sighted, shot }: SightedProps & { shot: Shot }): ReactElement {
+  const { units } = flight;
+  const aim = aimAt(sighted, shot);
+  if (!aim) return <OutOfReach />;
+  const explain = () => explainAim(sighted, shot, aim, units);
+  const [holdSize = '', ...holdWords] = holdText(aim.holdIn, units).split(' ');
+  const deadOn = holdWords.length === 1;
+  return (
+    <>
+      <Grid>
+        <Tile
+          label="Aim as"
+          value={aim.aimYd === null ? 'No match' : distanceNumber(aim.aimYd, units, 1)}
+          unit={aim.aimYd === null ? undefined : unitLabel('distance', units)}
+          note={`${formatters(units).distance(aim.horizontalYd, 1)} horizontal`}
+          explain={explain}
+        />
+        <Tile
+          label="Hold"
+          value={deadOn ? 'Dead on' : holdSize}
+          unit={deadOn ? undefined : holdWords.join(' ')}
+          note={pinName(flight, aim)}
+          explain={explain}
+        />
+      </Grid>
+      <RangeAdvice flight={flight} advised={advisedFor(flight, shot)} rangeYd={shot.rangeYd} />
+    </>
+  );
+}

@@ -1,0 +1,62 @@
+import {
+  analyzeBuild,
+  DEFAULT_SIGHT,
+  setUpSight,
+  type Analysis,
+  type Sight,
+  type SightedBow,
+  type SightSetUp,
+  type Units,
+} from '@archery/core';
+import { router } from 'expo-router';
+import { useMemo, type ComponentType, type ReactElement } from 'react';
+import { useUnits } from '@/db/profile';
+import type { BowRecord, BuildRecord } from '@/db/records';
+import { withBuild } from '@/shared/builds/with-build';
+
+/** A build with its sight set up: what every screen about its flight starts from. */
+export interface Flight extends SightSetUp {
+  build: BuildRecord;
+  bow: BowRecord;
+  sight: Sight;
+  analysis: Analysis;
+  units: Units;
+}
+
+export interface FlightProps {
+  flight: Flight;
+}
+
+/** For the parts of a screen that need the arrow to reach its first pin. */
+export interface SightedProps extends FlightProps {
+  sighted: SightedBow;
+}
+
+export function flightOf(bow: BowRecord, build: BuildRecord, sight: Sight, units: Units): Flight {
+  const analysis = analyzeBuild(bow, build, sight);
+  return {
+    ...setUpSight(bow, build, analysis.bowArrow, sight, analysis.calibration),
+    build,
+    bow,
+    sight,
+    analysis,
+    units,
+  };
+}
+
+export function withFlight(Screen: ComponentType<FlightProps>): ComponentType {
+  return withBuild(function FlightRoute({ build, bow, sight }): ReactElement {
+    const units = useUnits();
+    const flight = useMemo(
+      () => flightOf(bow, build, sight ?? DEFAULT_SIGHT, units),
+      [bow, build, sight, units],
+    );
+    return <Screen flight={flight} />;
+  });
+}
+
+type Tool = 'shot' | 'cuts' | 'clearance' | 'drag' | 'pins' | 'marks' | 'tape' | 'accuracy';
+
+export function openTool({ build }: Flight, tool: Tool): void {
+  router.push(`/builds/${encodeURIComponent(build.id)}/${tool}`);
+}

@@ -1,0 +1,109 @@
+import { AI_SCHEMAS, MAX_QUERY_LENGTH } from '@archery/contract';
+import type { Found, LookupSubject } from '@archery/core';
+import { useState, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { aiResults } from '@/db/ai-results';
+import { useIsPro } from '@/db/entitlement';
+import { schemaProblems } from '@/db/records';
+import { useIsOnline } from '@/services/connectivity';
+import { IconButton } from '@/ui/button';
+import { TextField } from '@/ui/form/text-field';
+import { saveOrToast } from '@/forms/save-or-toast';
+import { Heading } from '@/ui/text';
+import { SPACE } from '@/ui/theme';
+import { AskButton, AskRow } from '@/shared/ai/ai-controls';
+import { ask, useAiResult } from '@/shared/ai/ask';
+import { Progress } from '@/shared/ai/progress';
+import { LookupMatches } from './lookup-matches';
+
+const WORDS: Record<LookupSubject, { note: string; label: string; example: string }> = {
+  bow: {
+    note: 'Type a bow’s name to get its specs.',
+    label: 'Bow to look up',
+    example: 'Elite Ritual 30',
+  },
+  arrow: {
+    note: 'Get the specs of a shaft by name.',
+    label: 'Shaft to look up',
+    example: 'Easton Axis 340',
+  },
+};
+
+interface Props<Match> {
+  subject: LookupSubject;
+  /** Shows one match, and the button that confirms it, which then calls `close`. */
+  children: (match: Match, close: () => void, isFromAi: boolean) => ReactNode;
+}
+
+/** A row that opens into a lookup. It is inline, since iOS cannot ask for consent over a sheet. */
+export function LookupPanel<Match extends Found>({
+  subject,
+  children,
+}: Props<Match>): ReactElement {
+  const { note, label, example } = WORDS[subject];
+  const result = useAiResult('lookup', subject);
+  const isPro = useIsPro();
+  const online = useIsOnline();
+  const [open, setOpen] = useState(result !== undefined && result.status !== 'done');
+  const [query, setQuery] = useState(result?.request.query ?? '');
+  const [error, setError] = useState<string>();
+
+  if (!open || !isPro) {
+    return <AskRow title="AI lookup" note={note} icon="creation" onPress={() => setOpen(true)} />;
+  }
+
+  function lookUp(): void {
+    const request = { query: query.trim(), subject };
+    const [problem] = schemaProblems(AI_SCHEMAS.lookup.request, request);
+    setError(problem?.message);
+    if (!problem && online) void ask('lookup', subject, request);
+  }
+
+  function close(): void {
+    setOpen(false);
+    setQuery('');
+    if (result && result.status !== 'pending') void saveOrToast([aiResults.remove(result.id)]);
+  }
+
+  const answered = result?.status === 'done' ? result.answered : undefined;
+  return (
+    <>
+      <View style={styles.header}>
+        <Heading style={styles.title}>AI lookup</Heading>
+        <IconButton icon="close" label="Close lookup" onPress={close} />
+      </View>
+      <TextField
+        label={label}
+        placeholder={`Such as ${example}`}
+        value={query}
+        error={error}
+        maxLength={MAX_QUERY_LENGTH}
+        autoFocus={!result}
+        autoCorrect={false}
+        returnKeyType="search"
+        onChangeText={setQuery}
+        onSubmitEditing={lookUp}
+      />
+      {result?.status !== 'failed' && (
+        <AskButton
+          kind="tonal"
+          icon="creation"
+          label="Look up"
+          disabled={result?.status === 'pending'}
+          onPress={lookUp}
+        />
+      )}
+      <Progress result={result} doing="Looking it up" onRetry={lookUp} />
+      {answered && (
+        <LookupMatches key={answered.at} answered={answered}>
+          {(match) => children(match as Match, close, answered.answer.source === 'ai')}
+        </LookupMatches>
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  header: { flexDirection: 'row', alignItems: 'center', marginVertical: -SPACE.sm },
+  title: { flex: 1 },
+});

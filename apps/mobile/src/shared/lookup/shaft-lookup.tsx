@@ -1,0 +1,82 @@
+import { formatters, shaftById, shaftFields } from '@archery/core';
+import type { FoundArrow, ShaftFields, ShaftSize } from '@archery/core';
+import { memo, useState, type ReactElement } from 'react';
+import { useUnits } from '@/db/profile';
+import { Button } from '@/ui/button';
+import { Choice } from '@/ui/form/choice';
+import { SpecList } from '@/shared/ai/spec-list';
+import { LookupPanel } from './lookup-panel';
+
+/** Every key is present. One that is undefined clears the last shaft's figure. */
+type LookedUpShaft = Partial<ShaftFields>;
+
+function fieldsOf({ material }: FoundArrow, size: ShaftSize): LookedUpShaft {
+  const listed = shaftById(size.shaftId ?? '');
+  if (listed) return shaftFields(listed);
+  return {
+    shaftId: undefined,
+    shaftMaterial: material,
+    shaftSpine: size.spine,
+    sizeCode: undefined,
+    woodSpineLb: undefined,
+    shaftGpi: size.gpi,
+    odIn: size.odIn ?? undefined,
+    idIn: size.idIn ?? undefined,
+    assumed: [],
+  };
+}
+
+interface SizesProps {
+  arrow: FoundArrow;
+  onPick: (size: ShaftSize) => void;
+}
+
+/** No size is chosen for the archer: the spine decides whether the arrow is safe. */
+function Sizes({ arrow: { sizes }, onPick }: SizesProps): ReactElement {
+  const show = formatters(useUnits());
+  const [size, setSize] = useState(sizes.length === 1 ? sizes[0] : undefined);
+  const diameter = (inches: number | null) => (inches === null ? null : show.diameter(inches));
+  const options = sizes.map((value) => ({ value, label: String(value.spine) }));
+  return (
+    <>
+      {sizes.length > 1 && (
+        <Choice label="Which spine?" options={options} value={size} onChange={setSize} />
+      )}
+      {size && (
+        <>
+          <SpecList
+            labelDp={110}
+            lines={[
+              { label: 'Spine', text: String(size.spine) },
+              { label: 'Shaft weight', text: show.gpi(size.gpi) },
+              { label: 'Outer diameter', text: diameter(size.odIn) },
+              { label: 'Inner diameter', text: diameter(size.idIn) },
+            ]}
+          />
+          <Button label="Use these specs" onPress={() => onPick(size)} />
+        </>
+      )}
+    </>
+  );
+}
+
+/** Goes inside a Panel. */
+export const ShaftLookup = memo(function ShaftLookup({
+  onConfirm,
+}: {
+  onConfirm: (shaft: LookedUpShaft) => void;
+}): ReactElement {
+  return (
+    <LookupPanel<FoundArrow> subject="arrow">
+      {(arrow, close) => (
+        <Sizes
+          arrow={arrow}
+          onPick={(size) => {
+            onConfirm(fieldsOf(arrow, size));
+            close();
+          }}
+        />
+      )}
+    </LookupPanel>
+  );
+});

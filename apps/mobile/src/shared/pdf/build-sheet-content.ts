@@ -1,0 +1,181 @@
+import {
+  aimName,
+  analyzeBuild,
+  centreCutOf,
+  chipLabel,
+  describeFindings,
+  isCurrentReading,
+  FIELDS,
+  format,
+  formatters,
+  GAME_NAMES,
+  materialOf,
+  pointName,
+  present,
+  resultTiles,
+  shaftOf,
+  shaftSizeText,
+  spineVotes,
+  verdictSentence,
+  withUnit,
+  type Analysis,
+  type FieldName,
+  type Units,
+} from '@archery/core';
+import type { BowRecord, BuildRecord } from '@/db/records';
+import type { SightRecord } from '@/db/sights';
+import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
+import { CUTS } from '@/shared/bows/centre-cut-field';
+import type { BuildProps } from '@/shared/builds/with-build';
+import { advisedText } from '@/shared/flight/practice';
+
+interface Line {
+  label: string;
+  value: string;
+  note?: string;
+}
+
+export interface Section {
+  title: string;
+  lines: Line[];
+}
+
+interface SheetContent {
+  status: string;
+  verdict: string;
+  warnings: { title: string; text: string }[];
+  /** What the archer entered, and what follows from it. */
+  inputs: Section[];
+  results: Section[];
+}
+
+/** The lines for those of `names` that have a value. */
+function figures<Name extends FieldName>(
+  record: Partial<Record<Name, number>>,
+  names: Name[],
+  units: Units,
+  noteOf?: (name: Name) => string | false | undefined,
+): Line[] {
+  return names.flatMap((name) => {
+    const { label, quantity } = FIELDS[name];
+    const value = record[name];
+    if (value === undefined) return [];
+    return [{ label, value: format(quantity, value, units), note: noteOf?.(name) || undefined }];
+  });
+}
+
+function bowSection(bow: BowRecord, units: Units): Section {
+  const show = formatters(units);
+  return {
+    title: 'Bow',
+    lines: [
+      { label: 'Type', value: BOW_TYPE_LABELS[bow.type] },
+      ...figures(
+        bow,
+        ['drawWeightLb', 'drawLengthIn', 'iboFps', 'letOffPct', 'stringAddGr'],
+        units,
+        (name) => name === 'drawWeightLb' && bow.markedAt28 && 'As marked on the limbs, at 28 in',
+      ),
+      ...present([
+        bow.type !== 'compound' && {
+          label: 'Shot off',
+          value: CUTS.find(({ value }) => value === centreCutOf(bow))!.label,
+        },
+        bow.ratedAt && {
+          label: 'Rated at',
+          value: `${show.drawWeight(bow.ratedAt.drawWeightLb)}, ${show.arrowLength(bow.ratedAt.drawLengthIn)}`,
+        },
+      ]),
+      ...(bow.chronograph ?? []).map((reading) => ({
+        label: reading.fitted ? 'Fitted to marks' : 'Chronograph',
+        value: `${show.speed(reading.speedFps)} at ${show.weight(reading.totalGr)}`,
+        note: isCurrentReading(bow, reading) ? undefined : 'Taken at other settings',
+      })),
+    ],
+  };
+}
+
+function arrowSection(build: BuildRecord, units: Units): Section {
+  const shaft = shaftOf(build);
+  const assumed: string[] = build.assumed ?? [];
+  return {
+    title: 'Arrow',
+    lines: [
+      {
+        label: 'Shaft',
+        value: present([materialOf(build), shaftSizeText(build)]).join(', '),
+        note: shaft?.name,
+      },
+      ...figures(
+        build,
+        [
+          ...(['shaftGpi', 'shaftLengthIn', 'odIn', 'idIn'] as const),
+          ...(['pointGr', 'insertGr', 'outsertGr', 'nockGr', 'wrapGr'] as const),
+          ...(['fletchCount', 'fletchGrEach', 'balancePointIn', 'weighedGr'] as const),
+        ],
+        units,
+        (name) => (assumed.includes(name) ? 'Assumed' : build.partNames?.[name]),
+      ),
+    ],
+  };
+}
+
+function sightSection(sight: SightRecord, units: Units): Section {
+  const show = formatters(units);
+  return {
+    title: 'Sight',
+    lines: [
+      ...figures(
+        sight,
+        ['sightToPegIn', 'peepHeightIn'],
+        units,
+        (name) => name === 'peepHeightIn' && sight.peepHeightAssumed && 'Assumed',
+      ),
+      { label: 'Pins', value: sight.pinsYd.map((yd) => show.distance(yd)).join(', ') },
+    ],
+  };
+}
+
+function resultSections(analysis: Analysis, units: Units): Section[] {
+  const { build, advised } = analysis;
+  const show = formatters(units);
+  const tiles = resultTiles(analysis, units).map((tile) => ({
+    label: tile.label,
+    value: tile.unit ? withUnit(tile.quantity, tile.text, units) : tile.text,
+    note: present([tile.estimated && 'Estimated', tile.note]).join('. '),
+  }));
+  const target = build.gameClass === 'none';
+  const use = present<Line>([
+    { label: 'For', value: GAME_NAMES[build.gameClass] },
+    { label: target && build.discipline ? 'Discipline' : 'Goal', value: aimName(build) },
+    !target && { label: 'Head', value: build.head ? pointName(build) : 'not stated' },
+    ...(target ? figures(build, ['speedCapFps', 'diameterLimitIn'], units) : []),
+    { label: FIELDS.maxRangeYd.label, value: show.distance(build.maxRangeYd) },
+    advised && { label: 'Advised range', value: advisedText(advised, units) },
+  ]);
+  const votes = spineVotes(analysis, units).map(({ maker, spine, onChart }) => ({
+    label: maker,
+    value: spine,
+    note: onChart ? undefined : 'Off its chart: the nearest cell',
+  }));
+  return [
+    { title: 'Results', lines: tiles },
+    { title: 'Use', lines: use },
+    { title: 'Spine by maker’s chart', lines: votes },
+  ].filter(({ lines }) => lines.length > 0);
+}
+
+export function sheetContent({ build, bow, sight }: BuildProps, units: Units): SheetContent {
+  const analysis = analyzeBuild(bow, build, sight);
+  return {
+    status: chipLabel(analysis),
+    verdict: verdictSentence(analysis, units),
+    warnings: describeFindings(analysis, units),
+    inputs: present([
+      bowSection(bow, units),
+      arrowSection(build, units),
+      sight && sight.kind !== 'none' && sightSection(sight, units),
+    ]),
+    results: resultSections(analysis, units),
+  };
+}

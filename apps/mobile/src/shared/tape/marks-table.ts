@@ -1,0 +1,48 @@
+import { fromDisplay, levelYd, tapeMarks, unitLabel, type SightedBow } from '@archery/core';
+import { distanceNumber } from '@/shared/flight/distances';
+import type { Flight } from '@/shared/flight/flight';
+import { markScale, markText } from '@/shared/flight/mark-units';
+
+export const MARKS_PER_ROW = 5;
+const CLOSE = { first: 2, last: 10 };
+
+export interface MarksTable {
+  /** What the marks are measured in, and from. */
+  caption: string;
+  /** From 10 on: a row's distance, and the marks for it and the next four. */
+  rows: { distance: number; marks: { yd: number; text: string }[] }[];
+  /** These run backwards, so each also has the farther distance with the same setting. */
+  close: { distance: number; yd: number; mark: string; sameAs: string }[];
+}
+
+/** The tape as figures, for the screen and the PDF alike. */
+export function marksTable({ sight, calibration, units }: Flight, sighted: SightedBow): MarksTable {
+  const fitted = Boolean(calibration?.fit);
+  const scale = markScale(fitted ? sight : {}, units);
+  const marks = tapeMarks(sighted, fromDisplay('distance', 1, units));
+  const rows = [];
+  for (let distance = CLOSE.last; distance <= marks.length; distance += MARKS_PER_ROW) {
+    const row = marks.slice(distance - 1, distance - 1 + MARKS_PER_ROW);
+    rows.push({
+      distance,
+      marks: row.map(({ yd, markIn }) => ({ yd, text: markText(markIn, scale) })),
+    });
+  }
+  const close = marks.slice(CLOSE.first - 1, CLOSE.last).map(({ yd, markIn }, index) => {
+    const farYd = levelYd(sighted, (markIn - sighted.originIn) / sighted.sightToPegIn);
+    const sameAs = farYd !== null && farYd > yd + 0.5 ? distanceNumber(farYd, units, 1) : '–';
+    return { distance: CLOSE.first + index, yd, mark: markText(markIn, scale), sameAs };
+  });
+  const unit =
+    scale.unit === 'scale'
+      ? 'On your sight’s scale'
+      : scale.unit === 'mm'
+        ? 'In millimetres'
+        : 'In inches';
+  const zero = `${distanceNumber(sighted.pins[0].yd, units)} ${unitLabel('distance', units)}`;
+  return {
+    caption: fitted ? `${unit}, as you measured your marks.` : `${unit} below the ${zero} mark.`,
+    rows,
+    close,
+  };
+}

@@ -1,0 +1,89 @@
+import {
+  endOfTravelYd,
+  fromDisplay,
+  isPracticeOnly,
+  splitTape,
+  tapeMarks,
+  type SightedBow,
+} from '@archery/core';
+import type { Flight } from '@/shared/flight/flight';
+import { MM_PER_IN } from '@/shared/flight/mark-units';
+
+/** Longer than any sight's travel, and short enough for the page. */
+const LONGEST_MM = 160;
+/** Ticks any closer would print as a blot, and numbers over each other. */
+const LEAST_TICK_GAP_MM = 0.28;
+const LEAST_LABEL_GAP_MM = 1.75;
+
+export interface Tick {
+  /** In whole yards or metres. */
+  distance: number;
+  /** Below the first tick. */
+  offsetMm: number;
+  /** As a share of the tape's width. */
+  length: number;
+  labelled: boolean;
+}
+
+export interface TapeLayout {
+  ticks: Tick[];
+  lengthMm: number;
+  /** Where the distances that are for practice only begin, if any are on the tape. */
+  practiceFromMm: number | undefined;
+}
+
+export type PointerSide = 'left' | 'right';
+
+/** The ticks of the tape, from where the marks stop running backwards to the end of the travel. */
+export function tapeLayout(
+  { sight, kind, analysis, units }: Flight,
+  sighted: SightedBow,
+): TapeLayout {
+  const stepYd = fromDisplay('distance', 1, units);
+  const endYd = (kind === 'fixed' ? null : endOfTravelYd(sighted, sight)) ?? Infinity;
+  const { main } = splitTape(tapeMarks(sighted, stepYd));
+  const marks = main
+    .map(({ yd, markIn }) => ({
+      yd,
+      distance: Math.round(yd / stepYd),
+      atMm: (markIn - main[0]!.markIn) * MM_PER_IN,
+    }))
+    .filter(({ yd, atMm }) => yd <= endYd && atMm <= LONGEST_MM);
+
+  const drawn = thinOut(marks, [10, 5, 1], LEAST_TICK_GAP_MM);
+  const labelled = thinOut(drawn, [10, 5], LEAST_LABEL_GAP_MM);
+  const topMm = drawn[0]?.atMm ?? 0;
+  const ticks = drawn.map((mark) => ({
+    distance: mark.distance,
+    offsetMm: mark.atMm - topMm,
+    length: mark.distance % 10 === 0 ? 0.45 : mark.distance % 5 === 0 ? 0.36 : 0.22,
+    labelled: labelled.includes(mark),
+  }));
+  const firstPractice = drawn.findIndex(({ yd }) => isPracticeOnly(analysis.advised, yd));
+  // The shading starts halfway between the last advised tick and the next.
+  const practiceFromMm =
+    firstPractice < 0
+      ? undefined
+      : firstPractice === 0
+        ? -Infinity
+        : (ticks[firstPractice - 1]!.offsetMm + ticks[firstPractice]!.offsetMm) / 2;
+  return { ticks, lengthMm: ticks.at(-1)?.offsetMm ?? 0, practiceFromMm };
+}
+
+/** Keeps the multiples of each number in turn, farthest first, that leave `gapMm` to those kept. */
+function thinOut<T extends { distance: number; atMm: number }>(
+  marks: T[],
+  multiples: number[],
+  gapMm: number,
+): T[] {
+  const kept: T[] = [];
+  for (const multiple of multiples) {
+    for (const mark of [...marks].reverse()) {
+      if (mark.distance % multiple !== 0 || kept.includes(mark)) continue;
+      // Single ticks stop at the first that is crowded: every other one would be miscounted.
+      if (kept.some(({ atMm }) => Math.abs(atMm - mark.atMm) < gapMm)) break;
+      kept.push(mark);
+    }
+  }
+  return marks.filter((mark) => kept.includes(mark));
+}
