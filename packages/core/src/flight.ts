@@ -6,7 +6,7 @@ export { arrivalAt } from './ballistics/launch';
 export * from './ballistics/measured-drag';
 export { flightModel, MAX_RANGE_YD, type Conditions } from './ballistics/model';
 export { trajectoryTable } from './ballistics/trajectory';
-export type { TrajectoryRow, TrajectoryTableInput } from './ballistics/trajectory';
+export type { TrajectoryRow } from './ballistics/trajectory';
 export * from './range/accuracy';
 export * from './range/advised';
 export * from './range/close-range';

@@ -7,6 +7,7 @@ export * from './input/fields';
 export * from './input/json';
 export * from './input/parse';
 export * from './input/shaft';
+export * from './input/shape';
 export * from './input/shapes';
 export * from './input/validate';
 
@@ -15,6 +16,10 @@ export { aimOf, type BuildAim } from './analysis/bands';
 export { FINDING_LABELS, STATUS_LABELS, type FindingCode, type Status } from './analysis/findings';
 export * from './arrow/bare-shaft';
 export * from './arrow/change';
+export * from './edits/bow';
+export * from './edits/build';
+export * from './edits/shaft';
+export * from './edits/typical';
 export * from './arrow/fit';
 export {
   isClearanceConfirmed,

@@ -74,8 +74,10 @@ export interface CheckedLengths {
   shaftLengthIn: number;
 }
 
+export type PartField = 'pointGr' | 'insertGr' | 'outsertGr' | 'nockGr' | 'fletchGrEach' | 'wrapGr';
+
 /** The catalogue's name for each part that was picked and not retyped, under the field it fills. */
-export type PartNames = Partial<Record<keyof Build, string>>;
+export type PartNames = Partial<Record<PartField, string>>;
 
 export interface Build extends Hunt {
   /** Carbon when absent. */
@@ -185,6 +187,15 @@ export interface Setup {
   build: Build;
   sight?: Sight;
   shot?: Shot;
+}
+
+export interface TrajectoryTableInput {
+  speedFps: number;
+  totalGr: number;
+  odIn: number;
+  dragCoefficient: number;
+  peepHeightIn: number;
+  zeroYd: number;
 }
 
 export const DEFAULT_SIGHT: Sight = {

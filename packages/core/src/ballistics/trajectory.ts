@@ -1,6 +1,6 @@
 import { assertValid, validateTable } from '../input/validate';
+import type { TrajectoryTableInput } from '../types';
 import { STANDARD_AIR } from './air';
-import type { Projectile } from './drag';
 import { KE_DIVISOR, MOMENTUM_DIVISOR } from './energy';
 import { Flight } from './solver';
 import { launchSlopeFor } from './launch';
@@ -101,11 +101,6 @@ function cubicTerm(change: number, startRate: number, endRate: number, h: number
 
 function squareTerm(startRate: number, endRate: number, cubic: number, h: number): number {
   return (endRate - startRate) / (2 * h) - 1.5 * cubic * h;
-}
-
-export interface TrajectoryTableInput extends Projectile {
-  peepHeightIn: number;
-  zeroYd: number;
 }
 
 /** Each yard to 100, on level ground in sea-level air. Empty if the zero is out of reach. */

@@ -1,5 +1,5 @@
 import { parseNumber } from './parse';
-import type { Shape } from './shapes';
+import type { Shape } from './shape';
 import { InputError, joinPath } from './validate';
 
 /** Room for 10,000 builds, indented, each with its bow, sight marks and notes. */

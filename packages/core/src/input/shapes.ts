@@ -10,58 +10,32 @@ import {
   RANGING_METHODS,
   SHAFT_MATERIALS,
   SIGHT_KINDS,
+  type Air,
+  type Bow,
+  type BowSettings,
+  type Build,
+  type CheckedLengths,
+  type ChronographReading,
+  type Group,
+  type Hunt,
+  type MarkedWith,
+  type PartNames,
+  type Setup,
+  type Shot,
+  type Sight,
+  type SightMark,
+  type TrajectoryTableInput,
 } from '../types';
-import { FIELDS, MAX_MARKS, MAX_PINS, MAX_READINGS, type Field } from './fields';
+import { FIELDS, MAX_MARKS, MAX_PINS, MAX_READINGS } from './fields';
+import { choice, flag, list, may, need, optional, record, text, type Members } from './shape';
 
-/** What an input holds. Validation, reading files and the API's schemas each walk these. */
-export type Shape = { label: string; required: boolean } & (
-  | { kind: 'number'; field: Field }
-  | { kind: 'choice'; choices: readonly string[] }
-  | { kind: 'flag' }
-  | { kind: 'text' }
-  | { kind: 'list'; item: Shape; min: number; max: number }
-  | { kind: 'record'; keys: string[]; shapes: Shape[] }
-);
-
-const optional = (shape: Shape): Shape => ({ ...shape, required: false });
-const need = (field: Field): Shape => ({
-  kind: 'number',
-  label: field.label,
-  required: true,
-  field,
-});
-const may = (field: Field): Shape => optional(need(field));
-const flag = (label: string): Shape => ({ kind: 'flag', label, required: false });
-const text = (label: string): Shape => ({ kind: 'text', label, required: false });
-const choice = (label: string, choices: readonly string[]): Shape => ({
-  kind: 'choice',
-  label,
-  required: true,
-  choices,
-});
-const list = (label: string, item: Shape, min: number, max: number): Shape => ({
-  kind: 'list',
-  label,
-  required: min > 0,
-  item,
-  min,
-  max,
-});
-const record = (label: string, members: Record<string, Shape>): Shape => ({
-  kind: 'record',
-  label,
-  required: true,
-  keys: Object.keys(members),
-  shapes: Object.values(members),
-});
-
-const bowSettings = {
+const bowSettings: Members<BowSettings> = {
   drawWeightLb: need(FIELDS.drawWeightLb),
-  markedAt28: flag('Marked at 28 in'),
+  markedAt28: optional(flag('Marked at 28 in')),
   drawLengthIn: need(FIELDS.drawLengthIn),
   stringAddGr: may(FIELDS.stringAddGr),
 };
-const hunt = {
+const hunt: Members<Hunt> = {
   gameClass: choice('Game', GAME_CLASSES),
   maxRangeYd: need(FIELDS.maxRangeYd),
   goal: choice('Goal', GOALS),
@@ -69,24 +43,27 @@ const hunt = {
   speedCapFps: may(FIELDS.speedCapFps),
   diameterLimitIn: may(FIELDS.diameterLimitIn),
 };
-const checkedLengths = {
+const checkedLengths: Members<CheckedLengths> = {
   drawLengthIn: need(FIELDS.drawLengthIn),
   shaftLengthIn: need(FIELDS.shaftLengthIn),
 };
-const air = { altitudeFt: may(FIELDS.altitudeFt), temperatureF: may(FIELDS.temperatureF) };
+const air: Members<Air> = {
+  altitudeFt: may(FIELDS.altitudeFt),
+  temperatureF: may(FIELDS.temperatureF),
+};
 
-const reading = record('Chronograph reading', {
+const reading = record<ChronographReading>('Chronograph reading', {
   totalGr: need(FIELDS.totalGr),
   speedFps: need(FIELDS.speedFps),
-  takenAt: optional(record('Bow settings', bowSettings)),
-  fitted: flag('Fitted'),
+  takenAt: optional(record<BowSettings>('Bow settings', bowSettings)),
+  fitted: optional(flag('Fitted')),
 });
 
-const bow = record('Bow', {
+const bow = record<Bow>('Bow', {
   type: choice('Bow type', BOW_TYPES),
   iboFps: may(FIELDS.iboFps),
   ratedAt: optional(
-    record('Rated at', {
+    record<NonNullable<Bow['ratedAt']>>('Rated at', {
       drawWeightLb: need(FIELDS.ratedWeightLb),
       drawLengthIn: need(FIELDS.ratedLengthIn),
     }),
@@ -94,12 +71,12 @@ const bow = record('Bow', {
   centreCut: optional(choice('Centre cut', CENTRE_CUTS)),
   ...bowSettings,
   letOffPct: may(FIELDS.letOffPct),
-  chronograph: list('Chronograph readings', reading, 0, MAX_READINGS),
+  chronograph: optional(list('Chronograph readings', reading, 0, MAX_READINGS)),
 });
 
-const partName = text('A part’s name');
+const partName = optional(text('A part’s name'));
 
-const build = record('Build', {
+const build = record<Build>('Build', {
   shaftMaterial: optional(choice('Shaft material', SHAFT_MATERIALS)),
   shaftSpine: may(FIELDS.shaftSpine),
   woodSpineLb: may(FIELDS.woodSpineLb),
@@ -120,13 +97,15 @@ const build = record('Build', {
   dragCoefficient: may(FIELDS.dragCoefficient),
   head: optional(choice('Head', HEADS)),
   ...hunt,
-  bareShaft: flag('Bare shaft'),
-  restClearance: optional(record('Rest clearance', checkedLengths)),
-  handClearance: optional(record('Hand clearance', checkedLengths)),
-  assumed: list('Assumed figures', choice('Assumed figure', ASSUMABLE), 0, ASSUMABLE.length),
-  shaftId: text('Catalogue shaft'),
+  bareShaft: optional(flag('Bare shaft')),
+  restClearance: optional(record<CheckedLengths>('Rest clearance', checkedLengths)),
+  handClearance: optional(record<CheckedLengths>('Hand clearance', checkedLengths)),
+  assumed: optional(
+    list('Assumed figures', choice('Assumed figure', ASSUMABLE), 0, ASSUMABLE.length),
+  ),
+  shaftId: optional(text('Catalogue shaft')),
   partNames: optional(
-    record('Part names', {
+    record<PartNames>('Part names', {
       pointGr: partName,
       insertGr: partName,
       outsertGr: partName,
@@ -137,9 +116,12 @@ const build = record('Build', {
   ),
 });
 
-const mark = record('Sight mark', { yd: need(FIELDS.markYd), markIn: need(FIELDS.markIn) });
+const mark = record<SightMark>('Sight mark', {
+  yd: need(FIELDS.markYd),
+  markIn: need(FIELDS.markIn),
+});
 
-const group = record('Group', {
+const group = record<Group>('Group', {
   sizeIn: need(FIELDS.groupSizeIn),
   atYd: need(FIELDS.groupYd),
   arrows: may(FIELDS.groupArrows),
@@ -147,7 +129,7 @@ const group = record('Group', {
   windMph: may(FIELDS.windMph),
 });
 
-const markedWith = record('Marked with', {
+const markedWith = record<MarkedWith>('Marked with', {
   iboFps: may(FIELDS.iboFps),
   drawWeightLb: need(FIELDS.drawWeightLb),
   drawLengthIn: need(FIELDS.drawLengthIn),
@@ -157,15 +139,15 @@ const markedWith = record('Marked with', {
   dragCoefficient: need(FIELDS.dragCoefficient),
 });
 
-const sight = record('Sight', {
+const sight = record<Sight>('Sight', {
   sightToPegIn: need(FIELDS.sightToPegIn),
   peepHeightIn: need(FIELDS.peepHeightIn),
-  peepHeightAssumed: flag('Peep height assumed'),
+  peepHeightAssumed: optional(flag('Peep height assumed')),
   pinsYd: list('Pins', need(FIELDS.pinYd), 1, MAX_PINS),
   kind: optional(choice('Sight type', SIGHT_KINDS)),
   indicatorYd: may(FIELDS.pinYd),
   travelIn: may(FIELDS.travelIn),
-  marks: list('Sight marks', mark, 0, MAX_MARKS),
+  marks: optional(list('Sight marks', mark, 0, MAX_MARKS)),
   markedWith: optional(markedWith),
   markUnit: optional(choice('Mark unit', MARK_UNITS)),
   scaleStepIn: may(FIELDS.scaleStepIn),
@@ -173,7 +155,7 @@ const sight = record('Sight', {
   ...air,
 });
 
-const shot = record('Shot', {
+const shot = record<Shot>('Shot', {
   rangeYd: need(FIELDS.rangeYd),
   angleDeg: may(FIELDS.angleDeg),
   crosswindMph: may(FIELDS.crosswindMph),
@@ -181,7 +163,7 @@ const shot = record('Shot', {
 });
 
 /** Wider than the forms: an estimate or a fit can pass them, and a script may want no drag. */
-const table = record('Trajectory table', {
+const table = record<TrajectoryTableInput>('Trajectory table', {
   speedFps: need({ ...FIELDS.speedFps, label: 'Speed', max: 600 }),
   totalGr: need(FIELDS.totalGr),
   odIn: need(FIELDS.odIn),
@@ -193,9 +175,9 @@ const table = record('Trajectory table', {
 export const SHAPES = {
   bow,
   build,
-  hunt: record('Hunt', hunt),
+  hunt: record<Hunt>('Hunt', hunt),
   sight,
   shot,
   table,
-  setup: record('Setup', { bow, build, sight: optional(sight), shot: optional(shot) }),
+  setup: record<Setup>('Setup', { bow, build, sight: optional(sight), shot: optional(shot) }),
 };

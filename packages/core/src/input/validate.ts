@@ -3,7 +3,8 @@ import { aluminiumSize } from '../spine/shaft';
 import type { Bow, Build, Hunt, Setup, Sight } from '../types';
 import { format, type Units } from '../units';
 import { FIELDS, rangeText, valueError } from './fields';
-import { SHAPES, type Shape } from './shapes';
+import type { Shape } from './shape';
+import { SHAPES } from './shapes';
 
 /** `field` is a path into the input: `odIn`, `pinsYd[2]`, `chronograph[0].speedFps`. */
 export interface Problem {

@@ -21,6 +21,7 @@ import {
   type Analysis,
   type FieldName,
   type Units,
+  type PartField,
 } from '@archery/core';
 import type { BowRecord, BuildRecord } from '@/db/records';
 import type { SightRecord } from '@/db/sights';
@@ -114,7 +115,7 @@ function arrowSection(build: BuildRecord, units: Units): Section {
           ...(['fletchCount', 'fletchGrEach', 'balancePointIn', 'weighedGr'] as const),
         ],
         units,
-        (name) => (assumed.includes(name) ? 'Assumed' : build.partNames?.[name]),
+        (name) => (assumed.includes(name) ? 'Assumed' : build.partNames?.[name as PartField]),
       ),
     ],
   };

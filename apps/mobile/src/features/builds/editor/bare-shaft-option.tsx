@@ -10,7 +10,7 @@ export function BareShaftOption({ form: { values, update } }: { form: BuildForm 
         build.bareShaft = bare;
         const typical = typicalParts(build);
         for (const key of Object.keys(typical) as (keyof typeof typical)[]) {
-          if (build.partNames?.[key]) continue;
+          if (key !== 'fletchCount' && build.partNames?.[key]) continue;
           if (build[key] === (bare ? typical[key] : 0)) build[key] = bare ? 0 : typical[key];
         }
       }),

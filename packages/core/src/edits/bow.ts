@@ -1,0 +1,49 @@
+import { bowSettings } from '../speed/speed';
+import type { Bow, BowType, ChronographReading } from '../types';
+
+/** What describes a bow only while it is of its present type. */
+export type TypeFigures = Pick<
+  Bow,
+  'chronograph' | 'ratedAt' | 'centreCut' | 'letOffPct' | 'markedAt28'
+>;
+
+/** To give back to `withBowType` later. */
+export function typeFigures(bow: Bow): TypeFigures {
+  const { chronograph, ratedAt, centreCut, letOffPct, markedAt28 } = bow;
+  return { chronograph, ratedAt, centreCut, letOffPct, markedAt28 };
+}
+
+/**
+ * The bow as another type, with the figures that it had `earlier` as that type. Without them it has
+ * no readings, rating point or cut of the old type's, and nothing that the new type lacks.
+ */
+export function withBowType<T extends Bow>(bow: T, type: BowType, earlier?: TypeFigures): T {
+  if (type === bow.type) return bow;
+  const fresh: TypeFigures = {
+    chronograph: undefined,
+    ratedAt: undefined,
+    centreCut: type === 'longbow' ? 'outside' : undefined,
+    letOffPct: undefined,
+    markedAt28: type === 'compound' ? undefined : bow.markedAt28,
+  };
+  return { ...bow, ...fresh, ...earlier, type };
+}
+
+/** A rating that was looked up is not the one that the old rating point described. */
+export function withRating<T extends Bow>(bow: T, iboFps: number | undefined): T {
+  return iboFps === bow.iboFps ? bow : { ...bow, iboFps, ratedAt: undefined };
+}
+
+/** A speed that is typed again is a new reading, on the bow as it is now. */
+export function retypedReading({ totalGr, speedFps }: ChronographReading): ChronographReading {
+  return { totalGr, speedFps };
+}
+
+/** Ties each reading with no settings of its own to the bow's, so that it lapses if they change. */
+export function withReadingSettings<T extends Bow>(bow: T): T {
+  const chronograph = bow.chronograph?.map((reading) => ({
+    ...reading,
+    takenAt: reading.takenAt ?? bowSettings(bow),
+  }));
+  return { ...bow, chronograph };
+}

@@ -1,0 +1,38 @@
+import { shaftOf, type ShaftFields } from '../catalogue/shafts';
+import type { Build, ShaftMaterial } from '../types';
+import { withChanges } from './build';
+import { TYPICAL_OD_IN } from './typical';
+
+/** The figures that belong to a build's shaft, to give back to `withMaterial` later. */
+export function shaftFigures(build: Build): Partial<ShaftFields> {
+  const { shaftId, shaftSpine, sizeCode, woodSpineLb, shaftGpi, odIn, idIn } = build;
+  const assumed = build.assumed?.filter((key) => key === 'odIn' || key === 'idIn') ?? [];
+  return { shaftId, shaftSpine, sizeCode, woodSpineLb, shaftGpi, odIn, idIn, assumed };
+}
+
+/** Typed figures stay if the material has them. Those of a picked shaft or a code go with it. */
+function figuresAs(material: ShaftMaterial, build: Build): Partial<ShaftFields> {
+  const typed = shaftOf(build) || build.sizeCode ? {} : shaftFigures(build);
+  const own = (key: 'odIn' | 'idIn') => (typed.assumed?.includes(key) ? undefined : typed[key]);
+  const isWood = material === 'wood';
+  return {
+    shaftId: undefined,
+    shaftSpine: isWood ? undefined : typed.shaftSpine,
+    sizeCode: undefined,
+    woodSpineLb: undefined,
+    shaftGpi: typed.shaftGpi,
+    odIn: own('odIn') ?? TYPICAL_OD_IN[material],
+    idIn: isWood ? undefined : own('idIn'),
+    assumed: own('odIn') === undefined ? ['odIn'] : [],
+  };
+}
+
+/** The build in another material, with the figures that it had `earlier` in that one, if any. */
+export function withMaterial<T extends Build>(
+  build: T,
+  shaftMaterial: ShaftMaterial,
+  earlier?: Partial<ShaftFields>,
+): T {
+  if (shaftMaterial === (build.shaftMaterial ?? 'carbon')) return build;
+  return withChanges(build, { ...(earlier ?? figuresAs(shaftMaterial, build)), shaftMaterial });
+}

@@ -1,0 +1,69 @@
+import type { Field } from './fields';
+
+/** What an input holds. Validation, reading files and the API's schemas each walk these. */
+export type Shape = { label: string; required: boolean } & (
+  | { kind: 'number'; field: Field }
+  | { kind: 'choice'; choices: readonly string[] }
+  | { kind: 'flag' }
+  | { kind: 'text' }
+  | { kind: 'list'; item: Shape; min: number; max: number }
+  | { kind: 'record'; keys: string[]; shapes: Shape[] }
+);
+
+declare const holds: unique symbol;
+
+/** The shape of exactly `T`, neither wider nor narrower. Only the compiler sees `holds`. */
+export type ShapeOf<T> = Shape & { [holds]?: (value: T) => T };
+
+/** A shape for every field of `T`, of the field's kind, and optional if the field is. */
+export type Members<T> = { [Key in keyof Required<T>]: ShapeOf<T[Key]> };
+
+export function optional<T>(shape: ShapeOf<T>): ShapeOf<NoInfer<T> | undefined> {
+  return { ...(shape as Shape), required: false };
+}
+
+export function need(field: Field): ShapeOf<number> {
+  return { kind: 'number', label: field.label, required: true, field };
+}
+
+export const may = (field: Field): ShapeOf<number | undefined> => optional(need(field));
+
+export const flag = (label: string): ShapeOf<boolean> => ({ kind: 'flag', label, required: true });
+
+export const text = (label: string): ShapeOf<string> => ({ kind: 'text', label, required: true });
+
+export function choice<T extends string>(
+  label: string,
+  choices: readonly T[],
+): ShapeOf<NoInfer<T>> {
+  return { kind: 'choice', label, required: true, choices };
+}
+
+export function list<T>(
+  label: string,
+  item: ShapeOf<T>,
+  min: number,
+  max: number,
+): ShapeOf<NoInfer<T>[]> {
+  return { kind: 'list', label, required: true, item, min, max };
+}
+
+export function record<T>(label: string, members: Members<NoInfer<T>>): ShapeOf<T> {
+  const shapes = Object.values(members) as Shape[];
+  return { kind: 'record', label, required: true, keys: Object.keys(members), shapes };
+}
+
+/** The record `base`, followed by the fields that `T` adds to it. */
+export function extend<T extends Base, Base>(
+  base: ShapeOf<Base>,
+  members: Members<Omit<T, keyof Base>>,
+): ShapeOf<T> {
+  if (base.kind !== 'record') throw new TypeError(`${base.label} is not a record.`);
+  return {
+    kind: 'record',
+    label: base.label,
+    required: true,
+    keys: [...base.keys, ...Object.keys(members)],
+    shapes: [...base.shapes, ...(Object.values(members) as Shape[])],
+  };
+}
