@@ -1,3 +1,4 @@
+import type { Units } from '@archery/core';
 import type { Change } from './store';
 import { defineTable } from './table';
 
@@ -6,10 +7,10 @@ export interface Draft {
   /** The editor's route, which reopens it. */
   id: string;
   title: string;
-  /** Only what differs from the stored record; null is a field that was cleared. */
+  /** What differs from the stored record, and the defaults of a new one. Null is a blank. */
   changed: Record<string, unknown>;
-  /** Text that is not yet a good number, by field. */
-  unread: Record<string, { text: string; message: string }>;
+  /** Text that is not yet a good number, by field. Older drafts do not name its units. */
+  unread: Record<string, { text: string; message: string; units?: Units }>;
 }
 
 export const drafts = defineTable<Draft>('drafts');

@@ -1,11 +1,29 @@
-import { memo, useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
+import {
+  memo,
+  useEffect,
+  useImperativeHandle,
+  useRef,
+  useState,
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+} from 'react';
 import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 import { Text } from 'react-native-paper';
+import { useScrollTo } from '../keyboard';
 import { RADIUS, SPACE, TOUCH_DP, useAppTheme } from '../theme';
 import { FieldMessage } from './field-message';
+import { UnitButton, type UnitSwitch } from './unit-button';
+
+export interface TextFieldHandle {
+  /** Takes the focus, and scrolls the label, box and error into view. */
+  reveal: () => void;
+}
 
 export interface TextFieldProps extends Omit<TextInputProps, 'style' | 'onFocus' | 'onBlur'> {
+  ref?: Ref<TextFieldHandle>;
   label: string;
+  unit?: UnitSwitch;
   hint?: string;
   error?: string;
   onBlur?: () => void;
@@ -26,16 +44,25 @@ const Label = memo(function Label({ text }: { text: string }): ReactElement {
 
 /** The label sits above the box, where it can wrap; Paper's floating label is cut short by large text. */
 export const TextField = memo(function TextField(props: TextFieldProps): ReactElement {
-  const { label, hint, error, onBlur, action, focusRequest, ...input } = props;
+  const { label, hint, error, onBlur, action, unit, ref: handle, focusRequest, ...input } = props;
   const { colors } = useAppTheme();
   const [focused, setFocused] = useState(false);
   const ref = useRef<TextInput>(null);
   useEffect(() => {
     if (focusRequest) ref.current?.focus();
   }, [focusRequest]);
+  const whole = useRef<View>(null);
+  const scrollTo = useScrollTo();
+  useImperativeHandle(handle, () => ({
+    reveal() {
+      ref.current?.focus();
+      scrollTo(whole.current);
+    },
+  }));
+  const buttons = (action ? 1 : 0) + (unit ? 1 : 0);
   const borderColor = error ? colors.error : focused ? colors.primary : colors.outline;
   return (
-    <View style={styles.field}>
+    <View ref={whole} collapsable={false} style={styles.field}>
       <Label text={label} />
       <View>
         <TextInput
@@ -53,12 +80,17 @@ export const TextField = memo(function TextField(props: TextFieldProps): ReactEl
             styles.input,
             { borderColor, color: colors.onSurface, backgroundColor: colors.surface },
             (focused || Boolean(error)) && styles.strong,
-            Boolean(action) && styles.beforeAction,
+            buttons > 0 && { paddingRight: buttons * TOUCH_DP },
             input.multiline && styles.multiline,
           ]}
           {...input}
         />
-        {action ? <View style={styles.action}>{action}</View> : null}
+        {buttons > 0 && (
+          <View style={styles.buttons}>
+            {unit && <UnitButton field={label} {...unit} />}
+            {action}
+          </View>
+        )}
       </View>
       <FieldMessage error={error} hint={hint} />
     </View>
@@ -77,7 +109,13 @@ const styles = StyleSheet.create({
     outlineStyle: 'solid',
   },
   strong: { borderWidth: 2, paddingHorizontal: SPACE.md - 1 },
-  beforeAction: { paddingRight: TOUCH_DP },
-  action: { position: 'absolute', top: 0, right: 0, bottom: 0, justifyContent: 'center' },
+  buttons: {
+    position: 'absolute',
+    top: 0,
+    right: 0,
+    bottom: 0,
+    flexDirection: 'row',
+    alignItems: 'center',
+  },
   multiline: { minHeight: 2 * TOUCH_DP, paddingVertical: SPACE.sm, textAlignVertical: 'top' },
 });

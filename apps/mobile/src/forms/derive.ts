@@ -1,0 +1,43 @@
+import type { Units } from '@archery/core';
+import { rootOf } from './paths';
+import type { FormState } from './state';
+
+export interface Result<R> {
+  /** From the last good values; undefined until there have been any. */
+  value: R | undefined;
+  /** A field is unfinished, so `value` is of other figures: keep its place, but give no verdict. */
+  stale: boolean;
+}
+
+export type Derived<T, R> = (state: FormState<T>) => Result<R>;
+
+type Inputs<T> = { only: readonly (keyof T)[] } | { except: readonly (keyof T)[] };
+
+/** A selector that runs `compute` once for each good change to `inputs`, however many read it. */
+export function derive<T extends object, R>(
+  inputs: Inputs<T>,
+  compute: (values: T, units: Units) => R,
+): Derived<T, R> {
+  const counts = (key: string): boolean =>
+    'only' in inputs
+      ? inputs.only.includes(key as keyof T)
+      : !inputs.except.includes(key as keyof T);
+  const differ = (a: T, b: T): boolean =>
+    a !== b &&
+    Object.keys({ ...a, ...b }).some(
+      (key) => counts(key) && !Object.is(a[key as keyof T], b[key as keyof T]),
+    );
+
+  let from: { values: T; units: Units } | undefined;
+  let result: Result<R> = { value: undefined, stale: true };
+  return ({ values, units, problems }) => {
+    const stale = problems.some(({ field }) => counts(rootOf(field)));
+    if (!stale) {
+      if (from?.units !== units || differ(from.values, values))
+        result = { value: compute(values, units), stale };
+      from = { values, units };
+    }
+    if (result.stale !== stale) result = { ...result, stale };
+    return result;
+  };
+}

@@ -1,0 +1,58 @@
+import { dequal } from 'dequal';
+import { produce } from 'immer';
+import type { Draft } from '@/db/drafts';
+import { putAt } from './paths';
+import { checked, type FormState, type Typed } from './state';
+
+export type Edits = Pick<Draft, 'changed' | 'unread'>;
+
+/** The fields that opened on a guess, which could be another guess next time. */
+export type Defaults<T> = 'all' | readonly (keyof T)[];
+
+/** A value as JSON keeps it, where a blank and a half-typed number are both null. */
+const asStored = (value: unknown): unknown => JSON.parse(JSON.stringify(value ?? null));
+
+/** Null would count as 0 in a sum. */
+function withoutNulls(value: unknown): unknown {
+  if (value === null || typeof value !== 'object') return value ?? undefined;
+  if (Array.isArray(value)) return value.map(withoutNulls);
+  return Object.fromEntries(Object.entries(value).map(([key, item]) => [key, withoutNulls(item)]));
+}
+
+const keysIn = <T extends object>({ initial, values }: FormState<T>): (keyof T)[] =>
+  Object.keys({ ...initial, ...values }) as (keyof T)[];
+
+const isChanged = <T>({ initial, values }: FormState<T>, key: keyof T): boolean =>
+  values[key] !== initial[key] && !dequal(asStored(values[key]), asStored(initial[key]));
+
+export function hasEdits<T extends object>(state: FormState<T>): boolean {
+  return (
+    Object.values(state.typed).some(({ message }) => message) ||
+    keysIn(state).some((key) => isChanged(state, key))
+  );
+}
+
+export function editsOf<T extends object>(
+  state: FormState<T>,
+  defaults: Defaults<T> = [],
+): Edits | undefined {
+  if (!hasEdits(state)) return undefined;
+  const changed = keysIn(state)
+    .filter((key) => defaults === 'all' || defaults.includes(key) || isChanged(state, key))
+    .map((key) => [key, asStored(state.values[key])]);
+  const unread = Object.entries(state.typed).flatMap(([name, { text, message, units }]) =>
+    message ? [[name, { text, message, units }]] : [],
+  );
+  return { changed: Object.fromEntries(changed), unread: Object.fromEntries(unread) };
+}
+
+export function withEdits<T>(state: FormState<T>, { changed, unread }: Edits): FormState<T> {
+  const typed: Record<string, Typed> = {};
+  const values = produce({ ...state.initial, ...(withoutNulls(changed) as T) }, (draft) => {
+    for (const [name, entry] of Object.entries(unread)) {
+      typed[name] = { units: state.units, ...entry, value: NaN };
+      putAt(draft, name, NaN);
+    }
+  });
+  return checked({ ...state, values, typed, restored: true });
+}

@@ -1,0 +1,26 @@
+import { FIELDS, unitLabel, type Field, type Units } from '@archery/core';
+import { fieldUnits } from '@/db/field-units';
+import { useUnits } from '@/db/profile';
+import { saveOrToast } from './save-or-toast';
+
+const NAMES = new Map(Object.entries(FIELDS).map(([name, field]) => [field, name]));
+
+/** A choice holds under the setting that it was made in, so a new setting changes every field. */
+const keyOf = (field: Field, setting: Units): string =>
+  `${setting}.${NAMES.get(field) ?? field.label}`;
+
+/** The units that a tap would change the field to, if it has a second unit. */
+export function otherUnits({ quantity }: Field, units: Units): Units | undefined {
+  return (['imperial', 'all-metric'] as const).find(
+    (other) => unitLabel(quantity, other) !== unitLabel(quantity, units),
+  );
+}
+
+export function useFieldUnits(field: Field): Units {
+  const setting = useUnits();
+  return fieldUnits.useValue()[keyOf(field, setting)] ?? setting;
+}
+
+export function rememberUnits(field: Field, setting: Units, chosen: Units): Promise<boolean> {
+  return saveOrToast([fieldUnits.change({ [keyOf(field, setting)]: chosen })]);
+}

@@ -1,0 +1,125 @@
+import { useRef, type ReactElement, type RefObject } from 'react';
+import { View } from 'react-native';
+import { Checkbox } from '@/ui/form/checkbox';
+import { Choice } from '@/ui/form/choice';
+import { FieldMessage } from '@/ui/form/field-message';
+import { TextField, type TextFieldHandle, type TextFieldProps } from '@/ui/form/text-field';
+import { useScrollTo } from '@/ui/keyboard';
+import type { Form } from './form';
+import { putAt, valueAt, type Path, type ValueAt } from './paths';
+import { edited, type FormState } from './state';
+import { useFormState, type Selector } from './use-form';
+import { useReveal } from './use-reveal';
+
+/** Fixed words, or words that follow the form. */
+export type Words<T> = string | Selector<T, string | undefined>;
+
+export function wordsOf<T>(words: Words<T> | undefined, state: FormState<T>): string | undefined {
+  return typeof words === 'function' ? words(state) : words;
+}
+
+export interface BoxProps<T> extends Omit<TextFieldProps, 'label' | 'hint' | 'placeholder'> {
+  form: Form<T>;
+  hint?: Words<NoInfer<T>>;
+  placeholder?: Words<NoInfer<T>>;
+}
+
+/** What every text box takes from its form, beside its text. */
+export function useBox<T>(
+  { form, hint, placeholder }: BoxProps<T>,
+  name: string,
+): Partial<TextFieldProps> {
+  const ref = useRef<TextFieldHandle>(null);
+  useReveal(form, name, () => ref.current?.reveal());
+  const words = useFormState(form, (state) => ({
+    error: state.errors[name],
+    hint: wordsOf(hint, state),
+    placeholder: wordsOf(placeholder, state),
+  }));
+  const leave = (): void => form.leave(name);
+  return { ...words, ref, onBlur: leave, onSubmitEditing: leave };
+}
+
+export function StringField<T>(
+  props: BoxProps<T> & { name: Path<NoInfer<T>, string>; label: string },
+): ReactElement {
+  const { form, name, hint, placeholder, ...input } = props;
+  return (
+    <TextField
+      {...useBox({ form, hint, placeholder }, name)}
+      value={useFormState(form, ({ values }) => (valueAt(values, name) ?? '') as string)}
+      onChangeText={(text) =>
+        form.apply((state) => edited(state, (values) => putAt(values, name, text), name))
+      }
+      {...input}
+    />
+  );
+}
+
+interface PickProps<T, Name, V> {
+  form: Form<T>;
+  name: Name;
+  label: string;
+  hint?: Words<NoInfer<T>>;
+  /** Takes the place of setting the value, where more follows from the choice. */
+  onChoose?: (values: NoInfer<T>, chosen: V) => void;
+}
+
+function choose<T, V>({ form, name, onChoose }: PickProps<T, string, V>, chosen: V): void {
+  form.update((values) => (onChoose ? onChoose(values, chosen) : putAt(values, name, chosen)));
+}
+
+function useRevealedView<T>(form: Form<T>, name: string): RefObject<View | null> {
+  const ref = useRef<View>(null);
+  const scrollTo = useScrollTo();
+  useReveal(form, name, () => scrollTo(ref.current));
+  return ref;
+}
+
+type Option<T, Name> = NoInfer<Exclude<ValueAt<T, Name>, undefined>>;
+
+interface ChoiceProps<T, Name> extends PickProps<T, Name, Option<T, Name>> {
+  options: readonly { value: Option<T, Name>; label: string }[];
+  /** The option to tick, where a blank value stands for one. */
+  shown?: Selector<NoInfer<T>, Option<T, Name> | undefined>;
+}
+
+export function ChoiceField<T, Name extends Path<T>>(props: ChoiceProps<T, Name>): ReactElement {
+  const { form, name, label, options, hint, shown } = props;
+  const selected = useFormState(form, (state) => ({
+    value: shown ? shown(state) : (valueAt(state.values, name) as Option<T, Name>),
+    error: state.errors[name],
+    hint: wordsOf(hint, state),
+  }));
+  return (
+    <View ref={useRevealedView(form, name)} collapsable={false}>
+      <Choice {...{ label, options, ...selected }} onChange={(chosen) => choose(props, chosen)} />
+    </View>
+  );
+}
+
+export function CheckField<T>(
+  props: PickProps<T, Path<NoInfer<T>, boolean>, boolean>,
+): ReactElement {
+  const { form, name, label, hint } = props;
+  const selected = useFormState(form, (state) => ({
+    value: valueAt(state.values, name) as boolean | undefined,
+    hint: wordsOf(hint, state),
+  }));
+  return <Checkbox label={label} {...selected} onChange={(chosen) => choose(props, chosen)} />;
+}
+
+/** The error of a control that is not one of these fields. */
+export function FieldError<T>(props: {
+  form: Form<T>;
+  name: Path<NoInfer<T>>;
+}): ReactElement | null {
+  const { form, name } = props;
+  const error = useFormState(form, ({ errors }) => errors[name]);
+  const ref = useRevealedView(form, name);
+  return error ? (
+    <View ref={ref} collapsable={false}>
+      <FieldMessage error={error} />
+    </View>
+  ) : null;
+}

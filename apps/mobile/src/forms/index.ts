@@ -1,0 +1,11 @@
+export { derive, type Derived, type Result } from './derive';
+export { CheckField, ChoiceField, FieldError, StringField } from './fields';
+export { createForm, type Form } from './form';
+export { NumberField } from './number-field';
+export { keysOf } from './paths';
+export { RestoredNotice, SaveBar } from './save-bar';
+export type { FormState, Validate } from './state';
+export { Stepper, useSteps } from './stepper';
+export { useEditor, type Editor } from './use-editor';
+export { useDerived, useForm, useFormState, useValue, Watch } from './use-form';
+export { useLiveForm } from './use-live-form';

@@ -1,0 +1,37 @@
+import { dequal } from 'dequal';
+import { produce } from 'immer';
+import { putAt, rootOf, valueAt } from './paths';
+import { checked, type FormState } from './state';
+
+const changedKeys = <T extends object>(a: T, b: T): (keyof T & string)[] =>
+  (Object.keys({ ...a, ...b }) as (keyof T & string)[]).filter((key) => !dequal(a[key], b[key]));
+
+/** As many of the edits as can be stored: a bad field keeps its stored value. */
+export function goodValues<T extends object>(state: FormState<T>): T {
+  const { initial, values, problems, rules, units } = state;
+  if (problems.length === 0) return values;
+  const isGood = (candidate: T): boolean => !rules.validate?.(candidate, units).length;
+  const without = (names: string[]): T =>
+    produce(values, (draft) => names.forEach((name) => putAt(draft, name, valueAt(initial, name))));
+
+  const bad = problems.map(({ field }) => field).filter(Boolean);
+  const readable = without(bad);
+  if (isGood(readable)) return readable;
+  // A rule between two fields can blame the one that was not touched, so try each edit in turn.
+  return changedKeys(initial, readable).reduce((good, key) => {
+    const candidate = { ...good, [key]: readable[key] };
+    return isGood(candidate) ? candidate : good;
+  }, initial);
+}
+
+/** Takes in what was stored elsewhere, field by field, but never from under the archer's fingers. */
+export function followed<T extends object>(state: FormState<T>, stored: T): FormState<T> {
+  const values = { ...state.values };
+  for (const key of changedKeys(state.initial, stored)) {
+    const inHand = key === rootOf(state.typing ?? '') && !dequal(values[key], state.initial[key]);
+    if (!inHand) values[key] = stored[key];
+  }
+  return checked({ ...state, initial: stored, values });
+}
+
+export const isSame = <T extends object>(a: T, b: T): boolean => changedKeys(a, b).length === 0;

@@ -1,0 +1,81 @@
+import { FIELDS, fieldText, unitLabel, type Field, type FieldName } from '@archery/core';
+import type { ReactElement } from 'react';
+import { Platform, type TextInputProps } from 'react-native';
+import { TextField } from '@/ui/form/text-field';
+import { useLatest } from '@/ui/use-latest';
+import { otherUnits, rememberUnits, useFieldUnits } from './field-units';
+import { useBox, type BoxProps } from './fields';
+import { keysOf, valueAt, type Path } from './paths';
+import { typedIn, unitSwitched } from './state';
+import { useFormState } from './use-form';
+
+const PUNCTUATED: Field['quantity'][] = ['arrowLength', 'sightLength', 'woodSpine'];
+
+/** The decimal pad has no minus sign or dash, nor the space and slash of "28 1/2". */
+function keypadFor({ quantity, min }: Field): TextInputProps['keyboardType'] {
+  if (min >= 0 && !PUNCTUATED.includes(quantity)) return 'decimal-pad';
+  return Platform.select({
+    ios: 'numbers-and-punctuation',
+    android: 'phone-pad',
+    default: 'default',
+  });
+}
+
+/** `field` defaults to the core's that is named like the path's last key, where there is one. */
+type Named<Name> =
+  | { name: Name & (FieldName | `${string}.${FieldName}`); field?: Field }
+  | { name: Name; field: Field };
+
+type Props<T> = BoxProps<T> &
+  Named<Path<NoInfer<T>, number>> & {
+    label?: string;
+    /** Changes what typing here makes untrue, such as a picked part's name. */
+    onType?: (values: NoInfer<T>, name: string) => void;
+    /** What a blank stands for, in the stored unit: a placeholder that follows the field's unit. */
+    fallback?: number;
+    /** For a box too narrow for the unit's button. */
+    fixedUnit?: boolean;
+  };
+
+/** A number in the archer's units. Screen readers call it "Draw weight (lb)". */
+export function NumberField<T>(props: Props<T>): ReactElement {
+  const { form, name, field: given, label: words, hint, placeholder, ...rest } = props;
+  const { onType, fallback, fixedUnit, ...input } = rest;
+  const field = given ?? FIELDS[keysOf(name).at(-1) as FieldName];
+  const chosen = useFieldUnits(field);
+  const { text, units } = useFormState(form, (state) => {
+    const typed = state.typed[name];
+    const value = valueAt(state.values, name) as number | undefined;
+    const units = typed?.units ?? (fixedUnit ? state.units : chosen);
+    const text = typed?.text ?? fieldText(field, Number.isFinite(value) ? value : undefined, units);
+    return { text, units };
+  });
+  const box = useBox({ form, hint, placeholder }, name);
+
+  const other = fixedUnit ? undefined : otherUnits(field, units);
+  const switchUnit = useLatest(async () => {
+    if (other && (await rememberUnits(field, form.getState().units, other)))
+      form.apply((state) => unitSwitched(state, { name, field, units: other, onType }));
+  });
+  const label = words ?? field.label;
+  const unit = unitLabel(field.quantity, units);
+  const withUnit = unit ? `${label} (${unit})` : label;
+  return (
+    <TextField
+      {...box}
+      label={other ? label : withUnit}
+      aria-label={withUnit}
+      value={text}
+      placeholder={box.placeholder ?? (fieldText(field, fallback, units) || undefined)}
+      onChangeText={(typed) =>
+        form.apply((state) => typedIn(state, { name, field, text: typed, units, onType }))
+      }
+      unit={other && { shown: unit, other: unitLabel(field.quantity, other), onPress: switchUnit }}
+      keyboardType={keypadFor(field)}
+      autoCorrect={false}
+      autoComplete="off"
+      selectTextOnFocus
+      {...input}
+    />
+  );
+}

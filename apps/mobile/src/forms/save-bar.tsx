@@ -1,0 +1,74 @@
+import { useNavigation } from 'expo-router';
+import { usePreventRemove } from 'expo-router/react-navigation';
+import type { PropsWithChildren, ReactElement } from 'react';
+import { Button } from '@/ui/button';
+import { confirm } from '@/ui/confirm';
+import { useBrowserBack } from '@/ui/form/use-browser-back';
+import { Row } from '@/ui/layout';
+import { Notice } from '@/ui/notice';
+import { hasEdits } from './draft';
+import type { Form } from './form';
+import type { FormState } from './state';
+import type { Editor } from './use-editor';
+import { useFormState } from './use-form';
+
+const DISCARD_QUESTION = {
+  title: 'Discard your changes?',
+  message: 'They have not been saved.',
+  action: 'Discard changes',
+  cancel: 'Keep editing',
+  destructive: true,
+};
+
+function AskBeforeLeaving({ form }: { form: Editor<object> }): null {
+  const edited = useFormState(form, hasEdits);
+  const navigation = useNavigation();
+  useBrowserBack(form.route, edited);
+  usePreventRemove(edited, async ({ data }) => {
+    // Leaving follows a save at once, before this has rendered again.
+    if (hasEdits(form.getState())) {
+      if (!(await confirm(DISCARD_QUESTION))) return;
+      await form.discard();
+    }
+    navigation.dispatch(data.action);
+  });
+  return null;
+}
+
+/** A failed write, or a problem that no field on the screen shows. */
+function whyNotSaved({ blocked, errors, failure }: FormState<object>): string | undefined {
+  const unseen = blocked && !blocked.revealed && errors[blocked.name];
+  return unseen ? `Not saved. ${unseen}` : failure;
+}
+
+interface Props {
+  form: Form<object> | Editor<object>;
+  label: string;
+  onSave: () => void;
+}
+
+/** A form's footer: other buttons (`children`) and Save. An editor's also asks before leaving. */
+export function SaveBar(props: PropsWithChildren<Props>): ReactElement {
+  const { form, label, onSave, children } = props;
+  const reason = useFormState(form, whyNotSaved);
+  const saving = useFormState(form, (state) => state.saving);
+  return (
+    <>
+      {'route' in form && <AskBeforeLeaving form={form} />}
+      {reason ? <Notice tone="danger" text={reason} /> : null}
+      <Row>
+        {children}
+        <Button grow label={label} loading={saving} onPress={onSave} />
+      </Row>
+    </>
+  );
+}
+
+export function RestoredNotice({ form }: { form: Editor<object> }): ReactElement | null {
+  if (!useFormState(form, ({ restored }) => restored)) return null;
+  return (
+    <Notice tone="info" text="These are the changes that you had not saved.">
+      <Button kind="outlined" label="Start over" onPress={form.discard} />
+    </Notice>
+  );
+}

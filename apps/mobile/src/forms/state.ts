@@ -1,0 +1,183 @@
+import { parseField, type Field, type Problem, type Units } from '@archery/core';
+import { produce } from 'immer';
+import { putAt, valueAt } from './paths';
+
+/** What was typed into a number field, and what it was read as: NaN, with a message, if bad. */
+export interface Typed {
+  text: string;
+  /** The units that the field showed, which the text keeps for as long as it stands. */
+  units: Units;
+  value: number | undefined;
+  message?: string;
+}
+
+export type Validate<T> = (values: T, units: Units) => readonly Problem[];
+
+export interface Rules<T> {
+  validate?(values: T, units: Units): readonly Problem[];
+  /** Runs after each edit, to change in place whatever follows from it. */
+  adjust?(values: T, before: T): void;
+}
+
+export interface FormState<T> {
+  rules: Rules<T>;
+  units: Units;
+  /** As opened, or as last saved. */
+  initial: T;
+  /**
+   * In stored units and at full precision, changed only where the archer types, so that opening
+   * and saving a form in other units rounds nothing. A half-typed number is NaN.
+   */
+  values: T;
+  typed: Record<string, Typed>;
+  /** At most one to a field. */
+  problems: readonly Problem[];
+  /** The problems that are on show, by field. */
+  errors: Record<string, string>;
+  /** The field that is being typed in. */
+  typing?: string;
+  /** Blank fields are wrong only once they have been left, or have stopped a save. */
+  finished: readonly string[];
+  /** The field that stopped the last save, and whether it has come into view. */
+  blocked?: { name: string; revealed: boolean };
+  saving: boolean;
+  /** Why the last write failed. */
+  failure?: string;
+  /** The form opened on changes that were never saved. */
+  restored: boolean;
+}
+
+const keepEntries = <V>(
+  all: Record<string, V>,
+  test: (entry: V, name: string) => boolean,
+): Record<string, V> =>
+  Object.fromEntries(Object.entries(all).filter(([name, entry]) => test(entry, name)));
+
+/** A keystroke can clear an error, but never raises one: "34" is on its way to "340". */
+function withErrors<T>(state: FormState<T>): FormState<T> {
+  const { problems, typing, finished, values, errors: shown } = state;
+  const isDue = (name: string): boolean =>
+    typing === undefined
+      ? finished.includes(name) || (valueAt(values, name) ?? '') !== ''
+      : name !== typing && name in shown;
+  const errors = problems
+    .filter(({ field }) => isDue(field))
+    .map(({ field, message }) => [field, message]);
+  return { ...state, errors: Object.fromEntries(errors) };
+}
+
+/** Brings all that follows from the values up to date. */
+export function checked<T>(state: FormState<T>): FormState<T> {
+  const { rules, values, units } = state;
+  // Typed text stands until something else, such as a picked part, sets the value.
+  const typed = keepEntries(state.typed, ({ value }, name) =>
+    Object.is(value, valueAt(values, name)),
+  );
+  const unread = Object.entries(typed).flatMap(([field, { message }]) =>
+    message ? [{ field, message }] : [],
+  );
+  // The typed text's problem comes last and wins: it says more than the NaN in its place.
+  const all = [...(rules.validate?.(values, units) ?? []), ...unread];
+  const problems = [...new Map(all.map((problem) => [problem.field, problem])).values()];
+  return withErrors({ ...state, typed, problems });
+}
+
+export function opened<T>(initial: T, units: Units, rules: Rules<T> = {}): FormState<T> {
+  return checked({
+    rules,
+    units,
+    initial,
+    values: initial,
+    typed: {},
+    problems: [],
+    errors: {},
+    finished: [],
+    saving: false,
+    restored: false,
+  });
+}
+
+/** `typing` names the field, if the edit is a keystroke. */
+export function edited<T>(
+  state: FormState<T>,
+  edit: (values: T) => void,
+  typing?: string,
+): FormState<T> {
+  const values = produce(state.values, (draft) => {
+    edit(draft as T);
+    state.rules.adjust?.(draft as T, state.values);
+  });
+  return checked({ ...state, values, typing, blocked: undefined });
+}
+
+export interface Keystroke<T> {
+  name: string;
+  field: Field;
+  text: string;
+  units: Units;
+  /** Changes what typing here makes untrue, such as a picked part's name. */
+  onType?: (values: T, name: string) => void;
+}
+
+export function typedIn<T>(state: FormState<T>, keystroke: Keystroke<T>): FormState<T> {
+  const { name, field, text, units, onType } = keystroke;
+  const { value: read, message } = parseField(field, text, units);
+  const value = message ? NaN : read;
+  const typed = { ...state.typed, [name]: { text, units, value, message } };
+  function edit(values: T): void {
+    putAt(values, name, value);
+    onType?.(values, name);
+  }
+  return edited({ ...state, typed }, edit, name);
+}
+
+export function left<T>(state: FormState<T>, name: string): FormState<T> {
+  const typing = state.typing === name ? undefined : state.typing;
+  return withErrors({ ...state, typing, finished: [...new Set([...state.finished, name])] });
+}
+
+/** Good numbers are shown converted. Refused text has no number to convert, and stays as typed. */
+export function withUnits<T>(state: FormState<T>, units: Units): FormState<T> {
+  return checked({ ...state, units, typed: keepEntries(state.typed, ({ message }) => !!message) });
+}
+
+/** After a tap on a field's unit, text that the old unit refused is read in the new one. */
+export function unitSwitched<T>(state: FormState<T>, to: Omit<Keystroke<T>, 'text'>): FormState<T> {
+  const typed = state.typed[to.name];
+  const reread = typed?.message ? typedIn(state, { ...to, text: typed.text }) : state;
+  return withUnits({ ...reread, typing: undefined }, state.units);
+}
+
+/** Takes an item out of a list. What was typed in later items moves up with them. */
+export function removed<T>(state: FormState<T>, list: string, index: number): FormState<T> {
+  function renamed(name: string): string[] {
+    if (!name.startsWith(`${list}[`)) return [name];
+    const at = parseInt(name.slice(list.length + 1), 10);
+    if (at === index) return [];
+    return [at < index ? name : name.replace(`${list}[${at}]`, `${list}[${at - 1}]`)];
+  }
+  const typed = Object.entries(state.typed).flatMap(([name, entry]) =>
+    renamed(name).map((moved) => [moved, entry]),
+  );
+  return edited(
+    { ...state, typed: Object.fromEntries(typed), finished: state.finished.flatMap(renamed) },
+    (values) => (valueAt(values, list) as unknown[]).splice(index, 1),
+  );
+}
+
+/** Save was pressed: every problem shows, and the first one's field is asked for. */
+export function submitted<T>(state: FormState<T>): FormState<T> {
+  const { problems } = checked(state);
+  const names = problems.map(({ field }) => field);
+  return withErrors({
+    ...state,
+    problems,
+    typing: undefined,
+    finished: [...new Set([...state.finished, ...names])],
+    blocked: names[0] === undefined ? undefined : { name: names[0], revealed: false },
+  });
+}
+
+export function replaced<T>(state: FormState<T>, values: T): FormState<T> {
+  return checked({ ...opened(state.initial, state.units), rules: state.rules, values });
+}

@@ -1,0 +1,78 @@
+import { FIELDS, fromDisplay, toDisplay, type FieldName, type Units } from '@archery/core';
+import type { ReactElement } from 'react';
+import { StepperRow } from '@/ui/form/stepper-row';
+import { useFieldUnits } from './field-units';
+import type { Form } from './form';
+import { NumberField } from './number-field';
+import { putAt, valueAt, type Path } from './paths';
+import { edited, type FormState } from './state';
+import { useFormState } from './use-form';
+
+type Name<T> = Path<NoInfer<T>, number> & FieldName;
+
+interface Scale {
+  min: number;
+  max: number;
+  /** In the field's unit; the nearest limit to zero while the field holds no number. */
+  value: number;
+}
+
+/** A number field as whole steps of its unit. */
+export interface Steps extends Scale {
+  set: (shown: number) => void;
+  step: (by: 1 | -1) => void;
+}
+
+function scaleOf<T>({ values }: FormState<T>, name: FieldName, units: Units): Scale {
+  const { quantity, ...limits } = FIELDS[name];
+  const shown = (stored: number): number => Number(toDisplay(quantity, stored, units).toFixed(6));
+  const [min, max] = [Math.ceil(shown(limits.min)), Math.floor(shown(limits.max))];
+  const value = shown((valueAt(values, name) as number | undefined) || 0);
+  return { min, max, value: Math.min(max, Math.max(min, value)) };
+}
+
+function movesOf<T>(form: Form<T>, name: FieldName, units: Units): Omit<Steps, keyof Scale> {
+  function set(to: number): void {
+    const { min, max } = scaleOf(form.getState(), name, units);
+    const shown = Math.min(max, Math.max(min, Math.round(to))) + 0;
+    const stored = fromDisplay(FIELDS[name].quantity, shown, units);
+    form.apply((state) => edited(state, (values) => putAt(values, name, stored)));
+  }
+  function step(by: 1 | -1): void {
+    const { value } = scaleOf(form.getState(), name, units);
+    set((by > 0 ? Math.floor(value) : Math.ceil(value)) + by);
+  }
+  return { set, step };
+}
+
+export function useSteps<T>(form: Form<T>, name: Name<T>): Steps {
+  const units = useFieldUnits(FIELDS[name]);
+  const scale = useFormState(form, (state) => scaleOf(state, name, units));
+  return { ...scale, ...movesOf(form, name, units) };
+}
+
+interface Props<T> {
+  form: Form<T>;
+  name: Name<T>;
+  label?: string;
+}
+
+/** A number to type, or to step with buttons large enough for gloves. */
+export function Stepper<T>({ form, name, label: given }: Props<T>): ReactElement {
+  const field = FIELDS[name as FieldName];
+  const label = given ?? field.label;
+  const { step } = movesOf(form, name, useFieldUnits(field));
+  const error = useFormState(form, ({ errors }) => errors[name]);
+  return (
+    <StepperRow label={label} error={error} onStep={step}>
+      <NumberField<T>
+        form={form}
+        name={name}
+        field={field}
+        label={label}
+        error={undefined}
+        aria-invalid={Boolean(error)}
+      />
+    </StepperRow>
+  );
+}

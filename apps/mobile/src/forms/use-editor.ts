@@ -1,0 +1,79 @@
+import { dequal } from 'dequal';
+import { useEffect } from 'react';
+import { drafts } from '@/db/drafts';
+import { commit } from '@/db/store';
+import { editsOf, withEdits, type Defaults } from './draft';
+import type { Form } from './form';
+import { useExtendedForm, type Options } from './use-form';
+
+const DRAFT_EVERY_MS = 250;
+
+interface DraftOptions<T> {
+  /** The editor's own route, under which its draft is kept. */
+  route: string;
+  /** Names the draft in the list of unsaved edits. */
+  title: string;
+  /** `all` for a new record. */
+  defaults?: Defaults<T>;
+}
+
+export interface Editor<T> extends Form<T> {
+  route: string;
+  /** Drops the changes, and with them the question on leaving. */
+  discard(): Promise<void>;
+  /** Writes a draft as the form changes, until the function that this returns is called. */
+  keepDrafts(): () => void;
+}
+
+export function asEditor<T extends object>(form: Form<T>, options: DraftOptions<T>): Editor<T> {
+  const { route, title, defaults } = options;
+  const stored = drafts.all().get(route);
+  if (stored) form.apply((state) => withEdits(state, stored));
+
+  let written = stored;
+  async function write(): Promise<void> {
+    const state = form.getState();
+    const edits = editsOf(state, defaults);
+    const draft = edits && { id: route, title, ...edits };
+    // A draft that was queued behind a save would outlive it.
+    if (state.saving || dequal(draft, written)) return;
+    written = draft;
+    // A draft is a safety net: if it cannot be written, the form still holds the edit, and Save says why.
+    await commit([draft ? drafts.put(draft) : drafts.remove(route)]).catch(() => undefined);
+  }
+
+  return {
+    ...form,
+    route,
+    async save(changes) {
+      const saved = await form.save((values) => [...changes(values), drafts.remove(route)]);
+      if (saved) written = undefined;
+      return saved;
+    },
+    discard() {
+      form.reset(form.getState().initial);
+      return write();
+    },
+    keepDrafts() {
+      let timer: ReturnType<typeof setTimeout> | undefined;
+      function flush(): void {
+        clearTimeout(timer);
+        timer = undefined;
+        void write();
+      }
+      // Later keys do not put the timer back, or steady typing would never be drafted.
+      const stop = form.subscribe(() => (timer ??= setTimeout(flush, DRAFT_EVERY_MS)));
+      return () => {
+        stop();
+        if (timer !== undefined) flush();
+      };
+    },
+  };
+}
+
+/** A form that fills a screen: its changes outlive the app being killed, and leaving asks first. */
+export function useEditor<T extends object>(options: Options<T> & DraftOptions<T>): Editor<T> {
+  const editor = useExtendedForm(options, (form) => asEditor(form, options));
+  useEffect(() => editor.keepDrafts(), [editor]);
+  return editor;
+}

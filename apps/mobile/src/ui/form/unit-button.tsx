@@ -1,0 +1,48 @@
+import { memo, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import { Text, TouchableRipple } from 'react-native-paper';
+import { RADIUS, TOUCH_DP, useAppTheme } from '../theme';
+
+export interface UnitSwitch {
+  shown: string;
+  other: string;
+  onPress: () => void;
+}
+
+/** A field's unit, at the end of its box. A tap changes it. */
+export const UnitButton = memo(function UnitButton(
+  props: UnitSwitch & { field: string },
+): ReactElement {
+  const { shown, other, field, onPress } = props;
+  const { colors } = useAppTheme();
+  return (
+    <TouchableRipple
+      borderless
+      role="button"
+      aria-label={`Change ${shown} to ${other}`}
+      accessibilityHint={`The unit of ${field}`}
+      onPress={onPress}
+      style={styles.button}
+    >
+      <Text
+        variant="labelLarge"
+        numberOfLines={1}
+        maxFontSizeMultiplier={1.25}
+        style={[styles.unit, { color: colors.primary }]}
+      >
+        {shown}
+      </Text>
+    </TouchableRipple>
+  );
+});
+
+const styles = StyleSheet.create({
+  button: {
+    width: TOUCH_DP,
+    minHeight: TOUCH_DP,
+    borderRadius: RADIUS.field,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  unit: { textDecorationLine: 'underline' },
+});
