@@ -3,7 +3,7 @@ import { check } from '../../test/flight-cases';
 import { chipLabel, describeFindings, describeVerdict } from '../explain/findings';
 import { resultTiles } from '../explain/tiles';
 import { shortfallText } from '../range/explain';
-import { analyzeBuild } from './analyze';
+import { advisedOn, analyzeBuild } from './analyze';
 import { shortfall } from './shortfall';
 
 const analyze = (bow, build) => analyzeBuild({ ...BOW, ...bow }, { ...BUILD, ...build });
@@ -303,4 +303,14 @@ test('a harder setup never clears a weak shaft, even past the end of the charts'
     if (harder.spine.verdict === 'unknown') pastTheEnd++;
   });
   expect(pastTheEnd).toBeGreaterThan(10);
+});
+
+test('a red build has no range on any shot, and no note about one', () => {
+  const red = analyze({}, { shaftSpine: 500, maxRangeYd: 60 });
+  expect(advisedOn(red, undefined, { angleDeg: -20 }).yd).toBeNull();
+  expect(red.findings).toEqual(['weak-spine']);
+});
+
+test('energy that holds as far as we search holds to a longest shot of 100 yd', () => {
+  expect(analyze({}, { maxRangeYd: 100 })).toMatchObject({ status: 'good', lethal: { yd: 100 } });
 });
