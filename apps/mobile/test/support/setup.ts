@@ -1,3 +1,4 @@
+import './renders';
 import { configure } from '@testing-library/react-native';
 import './disk';
 

@@ -1,0 +1,48 @@
+// React tells its DevTools hook of each commit, if the hook is there when the renderer loads.
+
+/** React's tags for function, class, forwardRef and plain memo components. */
+const COMPONENT_TAGS = [0, 1, 11, 15];
+const HOST_TEXT = 6;
+const PERFORMED_WORK = 1;
+
+let onCommit;
+globalThis.__REACT_DEVTOOLS_GLOBAL_HOOK__ = {
+  supportsFiber: true,
+  inject: () => 1,
+  onCommitFiberRoot: (_, root) => onCommit?.(root.current),
+};
+
+function childrenOf(fiber) {
+  const children = [];
+  for (let child = fiber.child; child; child = child.sibling) children.push(child);
+  return children;
+}
+
+const nameOf = ({ type }) => type.displayName || type.name || type.render?.name || 'Anonymous';
+
+const textOf = (fiber) =>
+  fiber.tag === HOST_TEXT ? fiber.memoizedProps : childrenOf(fiber).map(textOf).join('');
+
+function rendered(fiber) {
+  const before = fiber.alternate;
+  const own =
+    COMPONENT_TAGS.includes(fiber.tag) && (!before || fiber.flags & PERFORMED_WORK)
+      ? [{ name: nameOf(fiber), changed: !before || textOf(before) !== textOf(fiber) }]
+      : [];
+  return before?.child === fiber.child ? own : [...own, ...childrenOf(fiber).flatMap(rendered)];
+}
+
+/**
+ * Every component that renders during `action`, the libraries' too, once for each time. One has
+ * `changed` if the text that it shows has.
+ */
+export async function rendersDuring(action) {
+  const renders = [];
+  onCommit = (root) => renders.push(...rendered(root));
+  try {
+    await action();
+  } finally {
+    onCommit = undefined;
+  }
+  return renders;
+}
