@@ -115,6 +115,33 @@ function toPrint(quantity: Quantity, value: number, units: Units, places: number
   return Math.min(shown, printedMinimum - 10 ** -places);
 }
 
+/** A figure as it is shown, for whatever must agree with the digits that the archer reads. */
+export interface Printed {
+  text: string;
+  /** The value of those digits, in the shown unit. None for a word, or an open end like "100+". */
+  rounded?: number;
+  decimals?: number;
+}
+
+export function printed(
+  quantity: Quantity,
+  value: number,
+  units: Units,
+  decimals?: number,
+): Required<Printed> {
+  let places = decimals ?? QUANTITIES[quantity][units].decimals;
+  const shown = toPrint(quantity, value, units, places);
+  let digits = Math.abs(shown).toFixed(places);
+  const size = Number(digits);
+  if (decimals === undefined && TRIMMED.has(quantity)) {
+    while (places > 0 && Math.round(size * 10 ** places) % 10 === 0) places--;
+    digits = String(size);
+  }
+  return shown < 0 && size !== 0
+    ? { text: `−${digits}`, rounded: -size, decimals: places }
+    : { text: digits, rounded: size, decimals: places };
+}
+
 /** The number alone, for a table cell or a tile that shows its unit apart. */
 export function formatNumber(
   quantity: Quantity,
@@ -122,12 +149,7 @@ export function formatNumber(
   units: Units,
   decimals?: number,
 ): string {
-  const places = decimals ?? QUANTITIES[quantity][units].decimals;
-  const shown = toPrint(quantity, value, units, places);
-  const fixed = Math.abs(shown).toFixed(places);
-  const rounded = Number(fixed);
-  const digits = decimals === undefined && TRIMMED.has(quantity) ? String(rounded) : fixed;
-  return shown < 0 && rounded !== 0 ? `−${digits}` : digits;
+  return printed(quantity, value, units, decimals).text;
 }
 
 export function withUnit(quantity: Quantity, digits: string, units: Units): string {
@@ -147,8 +169,8 @@ export function formatChange(
   decimals?: number,
 ): string {
   const { scale, offset } = QUANTITIES[quantity][units];
-  const digits = formatNumber(quantity, change - offset / scale, units, decimals);
-  return withUnit(quantity, Number(digits) > 0 ? `+${digits}` : digits, units);
+  const { text, rounded } = printed(quantity, change - offset / scale, units, decimals);
+  return withUnit(quantity, rounded > 0 ? `+${text}` : text, units);
 }
 
 export type Formatters = Record<Quantity, (value: number, decimals?: number) => string>;

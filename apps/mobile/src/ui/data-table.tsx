@@ -10,15 +10,22 @@ export interface Column {
   widthDp?: number;
 }
 
-export interface TableRow {
-  /** The first names the row. A cell that ends in `CAUTION_MARK` is tinted, and one of two lines set smaller. */
-  cells: string[];
+/** One with `caution` is tinted, and ends in `CAUTION_MARK`. One of two lines is set smaller. */
+type Cell = string | { text: string; caution: boolean };
+
+interface TableRow {
+  /** The first names the row. */
+  cells: Cell[];
   /** Tints the row, under a heading with these words. */
   caution?: string;
 }
 
 export const CAUTION_MARK = '*';
 const COLUMN_DP = 52;
+
+const isCaution = (cell: Cell): boolean => typeof cell !== 'string' && cell.caution;
+const textOf = (cell: Cell = ''): string =>
+  typeof cell === 'string' ? cell : cell.text + (cell.caution ? CAUTION_MARK : '');
 
 interface Props {
   label: string;
@@ -40,7 +47,7 @@ export function DataTable({ label, columns, rows }: Props): ReactElement {
   const rule = { borderColor: colors.outlineVariant };
   const spoken = ({ cells, caution }: TableRow): string =>
     [
-      ...columns.map(({ title, unit = '' }, i) => `${title} ${cells[i]} ${unit}`.trim()),
+      ...columns.map(({ title, unit = '' }, i) => `${title} ${textOf(cells[i])} ${unit}`.trim()),
       ...(caution ? [caution] : []),
     ].join(', ');
 
@@ -78,11 +85,11 @@ export function DataTable({ label, columns, rows }: Props): ReactElement {
                   key={column}
                   style={[
                     cellStyles[column],
-                    cell.endsWith(CAUTION_MARK) && tint,
-                    cell.includes('\n') && styles.worded,
+                    isCaution(cell) && tint,
+                    textOf(cell).includes('\n') && styles.worded,
                   ]}
                 >
-                  {cell}
+                  {textOf(cell)}
                 </Text>
               ))}
             </View>

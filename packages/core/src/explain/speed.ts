@@ -15,7 +15,15 @@ import {
 } from '../speed/estimate';
 import type { QuestionedReading } from '../speed/questioned';
 import type { SpeedSource } from '../speed/speed';
-import { formatNumber, formatters, toDisplay, withUnit, type Quantity, type Units } from '../units';
+import {
+  formatNumber,
+  printed,
+  formatters,
+  toDisplay,
+  withUnit,
+  type Quantity,
+  type Units,
+} from '../units';
 import { explanation, step, type Explanation, type Step, type Working } from './explanation';
 
 const SOURCES: Record<SpeedSource, string> = {
@@ -43,7 +51,7 @@ function formulaWorking({ bow, totalGr }: Analysis, formula: FormulaSpeed, units
   const show = formatters(units);
   // The rule's round numbers need more digits once they are converted.
   const exactly = (quantity: Quantity, value: number): string =>
-    withUnit(quantity, String(Number(formatNumber(quantity, value, units, 3))), units);
+    withUnit(quantity, String(printed(quantity, value, units, 3).rounded), units);
   const perInch = `${exactly('speed', 10)} per ${exactly('arrowLength', 1)}`;
   const perGrains = `${exactly('speed', 1)} per ${exactly('weight', 3)}`;
   const weightGr = anchor.totalGr;

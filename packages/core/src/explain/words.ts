@@ -1,7 +1,7 @@
 import { aimOf, type BuildAim } from '../analysis/bands';
 import type { SpineRange } from '../spine/consensus';
 import type { Discipline, GameClass, Goal, Hunt } from '../types';
-import { formatNumber, unitOf, toDisplay, withUnit, type Quantity, type Units } from '../units';
+import { printed, unitOf, toDisplay, withUnit, type Quantity, type Units } from '../units';
 
 /** As they read inside a sentence. */
 export const GAME_NAMES: Record<GameClass, string> = {
@@ -48,7 +48,7 @@ export function spineRangeText({ min, max }: SpineRange): string {
 }
 
 export function bandText(quantity: Quantity, min: number, max: number, units: Units): string {
-  const [low, high] = [min, max].map((value) => Number(formatNumber(quantity, value, units)));
+  const [low, high] = [min, max].map((value) => printed(quantity, value, units).rounded);
   return withUnit(quantity, `${low}–${high}`, units);
 }
 

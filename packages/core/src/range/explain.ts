@@ -6,7 +6,15 @@ import { energyTerms } from '../explain/energy';
 import { explanation, present, step, type Explanation } from '../explain/explanation';
 import { formatRounded, listed } from '../explain/words';
 import type { Air, Game } from '../types';
-import { formatNumber, formatters, toDisplay, unitOf, withUnit, type Units } from '../units';
+import {
+  formatters,
+  printed,
+  toDisplay,
+  unitOf,
+  withUnit,
+  type Printed,
+  type Units,
+} from '../units';
 import type { AccuracyRange } from './accuracy';
 import { MAX_FLIGHT_TIME_S, MIN_ADVISED_YD, type AdvisedRange, type Rig } from './advised';
 import { CLOSE_RANGE_KE, CLOSE_RANGE_MIN_LB, CLOSE_RANGE_YD } from './close-range';
@@ -14,20 +22,20 @@ import { GAME_LIMITS, neededSpeedFps, speedForKeFps, speedForMomentumFps } from 
 import type { LethalRange } from './lethal';
 
 /** A limit's number, rounded down so that it never reads as farther than it is: "37", "100+". */
-export function rangeLimitNumber(yd: number, units: Units): string {
+export function printedRangeLimit(yd: number, units: Units): Printed {
   const whole = Math.floor(toDisplay('distance', yd, units) + 1e-6);
-  return yd >= MAX_RANGE_YD ? `${whole}+` : String(whole);
+  return yd >= MAX_RANGE_YD ? { text: `${whole}+` } : { text: String(whole), rounded: whole };
 }
 
 export function rangeLimitText(yd: number, units: Units): string {
-  return withUnit('distance', rangeLimitNumber(yd, units), units);
+  return withUnit('distance', printedRangeLimit(yd, units).text, units);
 }
 
 /** By how much an arrow misses each threshold at the bow: the difference of the figures as printed. */
 export function shortByText({ totalGr, speedFps }: Projectile, game: Game, units: Units): string {
   const gap = (quantity: 'energy' | 'momentum', value: number, minimum: number) => {
-    const printed = (of: number): number => Number(formatNumber(quantity, of, units));
-    const digits = (printed(minimum) - printed(value)).toFixed(unitOf(quantity, units).decimals);
+    const shown = (of: number): number => printed(quantity, of, units).rounded;
+    const digits = (shown(minimum) - shown(value)).toFixed(unitOf(quantity, units).decimals);
     return value < minimum && `${withUnit(quantity, digits, units)} of ${quantity}`;
   };
   const { minKe, minMomentum } = GAME_LIMITS[game];

@@ -8,7 +8,7 @@ import {
 } from '../ballistics/explain';
 import { explanation, step, type Explanation, type Step } from '../explain/explanation';
 import type { Shot } from '../types';
-import { formatters, type Units } from '../units';
+import { formatters, printed, withUnit, type Units } from '../units';
 import type { Aim } from './aim';
 import { POINT_LENGTH_IN } from './bare-bow';
 import { CLEARANCE_MARGIN_IN, type Arc, type Clearance } from './clearance';
@@ -16,10 +16,20 @@ import { shotConditions, type SightedBow } from './sight-in';
 
 const HOLD_FORMULA = 'hold = range × tan(launch needed − the pin’s launch)';
 
-/** "4.2 in high", "3.0 in low", or "dead on" for what would round to nothing. */
+/** A hold's size as printed, and its side: none for what would round to nothing. */
+export function printedHold(
+  holdIn: number,
+  units: Units,
+  decimals?: number,
+): { size: string; side: 'high' | 'low' | null } {
+  const { text, rounded } = printed('drop', Math.abs(holdIn), units, decimals);
+  return { size: text, side: rounded === 0 ? null : holdIn > 0 ? 'high' : 'low' };
+}
+
+/** "4.2 in high", "3.0 in low" or "dead on". */
 export function holdText(holdIn: number, units: Units, decimals?: number): string {
-  const size = formatters(units).drop(Math.abs(holdIn), decimals);
-  return parseFloat(size) === 0 ? 'dead on' : `${size} ${holdIn > 0 ? 'high' : 'low'}`;
+  const { size, side } = printedHold(holdIn, units, decimals);
+  return side ? `${withUnit('drop', size, units)} ${side}` : 'dead on';
 }
 
 function launchStep(bow: SightedBow, shot: Shot, launchSlope: number, units: Units): Step {
@@ -42,7 +52,7 @@ export function explainAim(bow: SightedBow, shot: Shot, aim: Aim, units: Units):
     paragraphs: [
       aim.aimYd === null
         ? `No level distance has the setting that this shot needs, because settings turn round close in. Aim as for ${show.distance(pin.yd)} and hold ${hold}.`
-        : `This shot needs the same sight setting as ${show.distance(aim.aimYd, 1)} on the level ground where you sighted in. Aiming as for ${show.distance(pin.yd)}, that is a hold ${hold === 'dead on' ? hold : `of ${hold}`}.`,
+        : `This shot needs the same sight setting as ${show.distance(aim.aimYd, 1)} on the level ground where you sighted in. Aiming as for ${show.distance(pin.yd)}, that is a hold ${printedHold(aim.holdIn, units).side ? `of ${hold}` : hold}.`,
       sloped &&
         `Uphill or down, less of gravity pulls the arrow off the line of sight, so it hits high unless you aim short. A rangefinder’s horizontal distance, ${show.distance(aim.horizontalYd, 1)}, is close for mild shots. It ignores the peep’s height and that an arrow slows more going uphill, so we follow the whole flight instead.`,
       'Thin or warm air slows the arrow less, so it hits a little higher than where you sighted in.',

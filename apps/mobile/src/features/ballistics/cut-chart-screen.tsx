@@ -83,7 +83,7 @@ function Cuts({
         rows={rows.map(({ range, cuts }) => ({
           cells: [
             range,
-            ...cuts.map(({ text, practiceOnly }) => (practiceOnly ? text + CAUTION_MARK : text)),
+            ...cuts.map(({ text, practiceOnly }) => ({ text, caution: practiceOnly })),
           ],
         }))}
       />

@@ -5,6 +5,7 @@ import {
   holdText,
   instructionFor,
   present,
+  printedHold,
   unitLabel,
   type Instruction,
   type Shot,
@@ -28,21 +29,23 @@ interface Words {
   then: string;
 }
 
+const SIDES = { high: 'High', low: 'Low' };
+
 function wordsFor(flight: Flight, instruction: Instruction): Words {
   const { kind, units } = flight;
   const { dialYd, pinYd, holdIn, stop } = instruction;
   const unit = unitLabel('distance', units);
-  const hold = holdText(holdIn, units, Math.abs(holdIn) < 10 && units === 'imperial' ? 1 : 0);
+  const decimals = Math.abs(holdIn) < 10 && units === 'imperial' ? 1 : 0;
   if (kind === 'none') {
-    const deadOn = hold === holdText(0, units);
-    const [figure = '', holdUnit = ''] = deadOn ? ['0', unitLabel('drop', units)] : hold.split(' ');
+    const { size, side } = printedHold(holdIn, units, decimals);
     return {
       verb: 'Hold the point',
-      figure,
-      unit: holdUnit,
-      then: deadOn ? 'Dead on' : holdIn > 0 ? 'High' : 'Low',
+      figure: side ? size : '0',
+      unit: unitLabel('drop', units),
+      then: side ? SIDES[side] : 'Dead on',
     };
   }
+  const hold = holdText(holdIn, units, decimals);
   if (dialYd === null) {
     const pin = distanceNumber(pinYd, units);
     return { verb: 'Use the pin for', figure: pin, unit, then: `Hold ${hold}` };

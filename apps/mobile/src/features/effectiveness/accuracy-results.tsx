@@ -8,7 +8,7 @@ import {
   GAME_LIMITS,
   hitShare,
   MAX_FLIGHT_TIME_S,
-  rangeLimitNumber,
+  printedRangeLimit,
   spreadAt,
   unitLabel,
   type Game,
@@ -43,7 +43,7 @@ export function AccuracyResults({
       {atLimit && (
         <Tile
           label="Accuracy range"
-          value={rangeLimitNumber(range.yd, units)}
+          value={printedRangeLimit(range.yd, units).text}
           unit={unitLabel('distance', units)}
           note={accuracyReason(range, units)}
           explain={() => explainAccuracy(game, group, atLimit, units)}

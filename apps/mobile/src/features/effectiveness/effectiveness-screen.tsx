@@ -7,7 +7,7 @@ import {
   GAMES,
   impactCurve,
   lethalRangeFor,
-  rangeLimitNumber,
+  printedRangeLimit,
   shortfallText,
   unitLabel,
   type AdvisedRange,
@@ -78,7 +78,7 @@ function Advised({ flight, advised }: FlightProps & { advised: AdvisedRange }): 
     <>
       <Tile
         label={`Advised range for ${GAME_LIMITS[game].label.toLowerCase()}`}
-        value={yd === null ? 'None' : rangeLimitNumber(yd, units)}
+        value={yd === null ? 'None' : printedRangeLimit(yd, units).text}
         unit={yd === null ? undefined : unitLabel('distance', units)}
         note={advisedReason(advised, units)}
         explain={() => explainAdvisedRange(analysis.rig, advised, units)}
@@ -114,7 +114,7 @@ function LethalTile({ flight, game }: FlightProps & { game: Game }): ReactElemen
     yd === null
       ? none
       : {
-          value: rangeLimitNumber(yd, units),
+          value: printedRangeLimit(yd, units).text,
           unit: unitLabel('distance', units),
           note: closeRange
             ? 'Close range only: broadside, with a fixed blade'

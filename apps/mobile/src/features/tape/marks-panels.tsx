@@ -16,8 +16,7 @@ export const MarksPanels = memo(function MarksPanels({
   const { advised } = analysis;
   const { caption, rows, close } = marksTable(flight, sighted);
   const places = Array.from({ length: MARKS_PER_ROW }, (_, place) => place);
-  const flagged = (text: string, yd: number): string =>
-    isPracticeOnly(advised, yd) ? text + CAUTION_MARK : text;
+  const flagged = (text: string, yd: number) => ({ text, caution: isPracticeOnly(advised, yd) });
   const legend = advised ? `\n${CAUTION_MARK} ${practiceText(advised, units)}.` : '';
   return (
     <>

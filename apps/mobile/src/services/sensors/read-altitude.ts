@@ -4,7 +4,7 @@ import {
   getCurrentPositionAsync,
   requestForegroundPermissionsAsync,
 } from 'expo-location';
-import type { Reading } from './reading';
+import type { SensorResult } from './sensor';
 
 const GIVE_UP_MS = 20_000;
 /** A fix is no better than this, and the rounded figure says less about where the archer is. */
@@ -17,7 +17,7 @@ const NO_FIX = {
 };
 
 /** Asks for permission now and not before. The coordinates never leave this function. */
-export async function readAltitudeFt(): Promise<Reading> {
+export async function readAltitudeFt(): Promise<SensorResult> {
   let timer: ReturnType<typeof setTimeout> | undefined;
   try {
     if (!(await requestForegroundPermissionsAsync()).granted) return DENIED;

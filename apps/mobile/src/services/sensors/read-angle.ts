@@ -1,5 +1,5 @@
 import { FIELDS } from '@archery/core';
-import type { Reading } from './reading';
+import type { SensorResult } from './sensor';
 import { watchTilt } from './tilt';
 
 /** Time to raise the phone after the tap, before its angle counts. */
@@ -20,7 +20,7 @@ const pause = (ms: number): Promise<void> => new Promise((resolve) => setTimeout
  * The angle once the archer has aimed the phone's long edge and held it still. It finishes by
  * itself, since a second tap would tilt the phone.
  */
-export async function readAngleDeg(): Promise<Reading> {
+export async function readAngleDeg(): Promise<SensorResult> {
   // A browser reports only changes, so the latest angle is sampled instead of counting reports.
   let latestDeg: number | undefined;
   const stop = await watchTilt((angleDeg) => (latestDeg = angleDeg)).catch(
@@ -47,7 +47,7 @@ export async function readAngleDeg(): Promise<Reading> {
   }
 }
 
-function withinLimits(angleDeg: number): Reading {
+function withinLimits(angleDeg: number): SensorResult {
   const { max } = FIELDS.angleDeg;
   return Math.abs(angleDeg) <= max
     ? { value: angleDeg }

@@ -1,6 +1,6 @@
 import { Accelerometer } from 'expo-sensors';
 import { Platform } from 'react-native';
-import { DEGREES_PER_RADIAN, type WatchTilt } from './reading';
+import { DEGREES_PER_RADIAN, type WatchTilt } from './sensor';
 
 const INTERVAL_MS = 50;
 

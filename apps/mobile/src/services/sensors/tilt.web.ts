@@ -1,4 +1,4 @@
-import { DEGREES_PER_RADIAN, type WatchTilt } from './reading';
+import { DEGREES_PER_RADIAN, type WatchTilt } from './sensor';
 
 /** Safari asks first, and only in answer to a tap. */
 interface MayAsk {

@@ -2,7 +2,7 @@ import {
   aimAt,
   explainAim,
   formatters,
-  holdText,
+  printedHold,
   unitLabel,
   type PinHold,
   type Shot,
@@ -26,8 +26,7 @@ export function AimTiles({ flight, sighted, shot }: SightedProps & { shot: Shot 
   const aim = aimAt(sighted, shot);
   if (!aim) return <OutOfReach />;
   const explain = () => explainAim(sighted, shot, aim, units);
-  const [holdSize = '', ...holdWords] = holdText(aim.holdIn, units).split(' ');
-  const deadOn = holdWords.length === 1;
+  const { size, side } = printedHold(aim.holdIn, units);
   return (
     <>
       <Grid>
@@ -40,8 +39,8 @@ export function AimTiles({ flight, sighted, shot }: SightedProps & { shot: Shot 
         />
         <Tile
           label="Hold"
-          value={deadOn ? 'Dead on' : holdSize}
-          unit={deadOn ? undefined : holdWords.join(' ')}
+          value={side ? size : 'Dead on'}
+          unit={side ? `${unitLabel('drop', units)} ${side}` : undefined}
           note={pinName(flight, aim)}
           explain={explain}
         />

@@ -13,7 +13,7 @@ import { SPACE } from '@/ui/theme';
 import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
 import { BuildMenu } from '../build-menu';
 import { BuildCard } from './build-card';
-import { searchBuilds } from './search-builds';
+import { filterBuilds } from './filter-builds';
 import { UnsavedEdits } from './unsaved-edits';
 
 export function BuildsScreen(): ReactElement {
@@ -22,7 +22,7 @@ export function BuildsScreen(): ReactElement {
   const [query, setQuery] = useState('');
   const [menuFor, setMenuFor] = useState<BuildRecord>();
   const sorted = useMemo(() => newestFirst(allBuilds), [allBuilds]);
-  const found = useMemo(() => searchBuilds(sorted, allBows, query), [sorted, allBows, query]);
+  const found = useMemo(() => filterBuilds(sorted, allBows, query), [sorted, allBows, query]);
 
   const newBuild = (): void =>
     router.push(allBows.size > 0 ? '/builds/new' : '/bows/new?then=build');

@@ -1,14 +1,15 @@
 import {
   COMPARISON_WIND_MPH,
-  formatNumber,
   formatters,
-  rangeLimitNumber,
+  printed,
+  printedRangeLimit,
   resultTiles,
   unitLabel,
   type AdvisedRange,
   type Analysis,
   type BeforeAfter,
   type FlightChange,
+  type Printed,
   type Quantity,
   type Tile,
   type Units,
@@ -18,25 +19,36 @@ import type { Compared } from './comparison-table';
 const NO_FIGURE = '–';
 
 /** The difference between two figures as printed, so that a row always adds up. */
-export function printedChange(before: string, after: string): string {
-  const change = Number(after.replace('−', '-')) - Number(before.replace('−', '-'));
-  if (Number.isNaN(change)) return NO_FIGURE;
-  const decimals = Math.max(...[before, after].map((text) => text.split('.')[1]?.length ?? 0));
-  return change === 0 ? '0' : `${change > 0 ? '+' : '−'}${Math.abs(change).toFixed(decimals)}`;
+function printedChange(before: Printed, after: Printed, unchanged = '0'): string {
+  if (before.rounded === undefined || after.rounded === undefined) return NO_FIGURE;
+  const change = after.rounded - before.rounded;
+  if (change === 0) return unchanged;
+  const decimals = Math.max(before.decimals ?? 0, after.decimals ?? 0);
+  return `${change > 0 ? '+' : '−'}${Math.abs(change).toFixed(decimals)}`;
 }
 
-function compared(name: string, unit: string, before: string, after: string): Compared {
+/** The spine tile shows a verdict, not its number. */
+function printedTile({ id, text, quantity, value }: Tile, units: Units): Printed {
+  return id === 'spine' ? { text } : printed(quantity, value, units);
+}
+
+/** "+12.5", or "±0", to stand in place of a result's value. */
+export function tileChange(before: Tile, after: Tile, units: Units): string {
+  return printedChange(printedTile(before, units), printedTile(after, units), '±0');
+}
+
+function compared(name: string, unit: string, before: Printed, after: Printed): Compared {
   return {
     label: unit ? `${name} (${unit})` : name,
-    before,
-    after,
+    before: before.text,
+    after: after.text,
     change: printedChange(before, after),
   };
 }
 
 export function tileRows(before: Tile[], after: Analysis, units: Units): Compared[] {
-  return resultTiles(after, units).map(({ label, unit, text }, index) =>
-    compared(label, unit, before[index]!.text, text),
+  return resultTiles(after, units).map((tile, index) =>
+    compared(tile.label, tile.unit, printedTile(before[index]!, units), printedTile(tile, units)),
   );
 }
 
@@ -50,11 +62,11 @@ export function flightRows({ rows, advised }: FlightChange, units: Units): Compa
     compared(
       name,
       unitLabel(quantity, units),
-      formatNumber(quantity, before, units),
-      formatNumber(quantity, after, units),
+      printed(quantity, before, units),
+      printed(quantity, after, units),
     );
-  const range = (of: AdvisedRange | null): string =>
-    of?.yd == null ? 'None' : rangeLimitNumber(of.yd, units);
+  const range = (of: AdvisedRange | null): Printed =>
+    of?.yd == null ? { text: 'None' } : printedRangeLimit(of.yd, units);
   const farthest = rows.at(-1);
   return [
     ...(advised.before || advised.after

@@ -20,7 +20,7 @@ import { SHAFT_FIELDS, ShaftFields } from '../editor/shaft-fields';
 import { useBuildEditor } from '../editor/use-build-editor';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { Comparison } from './comparison';
-import { printedChange } from './comparisons';
+import { tileChange } from './comparisons';
 import { Fixes } from './fixes';
 
 export const TryChangeScreen = withBuild(function TryChange({
@@ -42,11 +42,11 @@ export const TryChangeScreen = withBuild(function TryChange({
   const hasProblem = (fields: string[]): boolean =>
     form.problems.some(({ field }) => fields.includes(field));
 
-  function change({ id, text, unit }: Tile): { value: string; unit?: string } {
+  function change(now: Tile): { value: string; unit?: string } {
+    const { id, text, unit } = now;
     if (id === 'spine') return { value: text };
     const was = beforeTiles.find((tile) => tile.id === id)!;
-    const value = printedChange(was.text, text);
-    return { value: value === '0' ? '±0' : value, unit };
+    return { value: tileChange(was, now, form.units), unit };
   }
 
   async function save(): Promise<void> {

@@ -1,5 +1,5 @@
 /** A value, or why there is none and what to do instead. */
-export type Reading =
+export type SensorResult =
   { value: number; message?: undefined } | { value?: undefined; message: string };
 
 /** Starts reporting the angle of the phone's long edge above level, and returns how to stop. */

@@ -8,7 +8,7 @@ const plain = (text: string): string =>
     .toLowerCase();
 
 /** The builds whose name, bow, shaft or notes hold every word typed, whatever the case or accents. */
-export function searchBuilds(
+export function filterBuilds(
   builds: BuildRecord[],
   bows: ReadonlyMap<string, BowRecord>,
   query: string,
