@@ -2,7 +2,8 @@ import { mkdtempSync, rmSync, truncateSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { Writable } from 'node:stream';
-import { calculate, MAX_JSON_BYTES } from '@archery/core';
+import { calculate } from '@archery/core';
+import { MAX_JSON_BYTES } from '@archery/core/input';
 import SETUP from '../../docs/example-setup.json';
 import { calc } from './calc';
 

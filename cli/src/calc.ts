@@ -1,16 +1,14 @@
 import { createReadStream } from 'node:fs';
 import type { Writable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
+import { calculate, InputError, type Setup } from '@archery/core';
 import {
-  calculate,
-  InputError,
   MAX_JSON_BYTES,
   parseJson,
   SHAPES,
   tidyInput,
   TOO_LARGE_MESSAGE,
-  type Setup,
-} from '@archery/core';
+} from '@archery/core/input';
 
 async function readText(file: string): Promise<string> {
   const chunks: Buffer[] = [];

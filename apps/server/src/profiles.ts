@@ -1,5 +1,5 @@
 import type { ProfileRequest } from '@archery/contract';
-import { present } from '@archery/core';
+import { present } from '@archery/core/words';
 import { stringify } from 'csv-stringify/sync';
 import { and, desc, inArray, isNotNull, ne, sql } from 'drizzle-orm';
 import type { Queries } from './db/database';

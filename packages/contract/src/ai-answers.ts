@@ -1,14 +1,15 @@
 import {
   ADVICE_SOURCES,
-  ARCHETYPES,
-  BOW_TYPES,
   CONFIDENCES,
-  FIELDS,
-  GOALS,
   MOST_LOOKUP_MATCHES,
-  STATUS_LABELS,
-} from '@archery/core';
-import type { BuildAdvice, Field, Found, LookupAnswer, Recommendation } from '@archery/core';
+  type BuildAdvice,
+  type Found,
+  type LookupAnswer,
+  type Recommendation,
+} from '@archery/core/advice';
+import { ARCHETYPES } from '@archery/core/analysis';
+import { BOW_TYPES, FIELDS, GOALS, type Field } from '@archery/core/input';
+import { STATUS_LABELS } from '@archery/core/words';
 import { array, lazy, mixed, number, object, tuple, type ISchema, type Schema } from 'yup';
 import { partNamesSchema } from './ai-requests';
 import { figure } from './ai-values';

@@ -1,18 +1,18 @@
+import type { Bow, Build, PartNames, Sight } from '@archery/core';
+import { LOOKUP_SUBJECTS } from '@archery/core/advice';
+import { PART_FIELDS } from '@archery/core/equipment';
 import {
   DISCIPLINES,
   FIELDS,
   GAME_CLASSES,
   GOALS,
-  LOOKUP_SUBJECTS,
   MAX_TEXT_LENGTH,
-  PART_FIELDS,
   SHAPES,
-  UNIT_SETTINGS,
   validateBow,
   validateBuild,
   validateSight,
-} from '@archery/core';
-import type { Bow, Build, PartNames, Sight } from '@archery/core';
+} from '@archery/core/input';
+import { UNIT_SETTINGS } from '@archery/core/units';
 import { object, string, type Schema } from 'yup';
 import { coreInput, figure } from './ai-values';
 import { choice, requestBody, text } from './validation';

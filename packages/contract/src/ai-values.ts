@@ -1,11 +1,5 @@
-import {
-  InputError,
-  tidyInput,
-  valueError,
-  type Field,
-  type Problem,
-  type Shape,
-} from '@archery/core';
+import { InputError } from '@archery/core';
+import { tidyInput, valueError, type Field, type Problem, type Shape } from '@archery/core/input';
 import { mixed, number, ValidationError, type MixedSchema, type NumberSchema } from 'yup';
 
 /** A bow, build or sight by the core's own rules. Casting drops every other key, such as a name. */

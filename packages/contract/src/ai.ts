@@ -5,7 +5,7 @@ import type {
   LookupRequest,
   Recommendation,
   RecommendRequest,
-} from '@archery/core';
+} from '@archery/core/advice';
 import type { AnyObjectSchema, InferType, Schema } from 'yup';
 import { buildAdviceSchema, lookupAnswerSchema, recommendationSchema } from './ai-answers';
 import {

@@ -1,7 +1,8 @@
 import fc from 'fast-check';
+import { calculate, InputError } from '.';
 import { anyBow, anyBuild, BOW, BUILD, RECURVE } from '../test/build-cases';
 import { anyConditions, between, check, expectWithin, SIGHT } from '../test/flight-cases';
-import { calculate, InputError, validateBuild } from '.';
+import { validateBuild } from './input/validate';
 
 const SETUP = {
   bow: { ...BOW, chronograph: [{ totalGr: 450, speedFps: 280 }] },

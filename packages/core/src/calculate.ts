@@ -1,13 +1,16 @@
 import { analyzeBuild } from './analysis/analyze';
 import type { FindingCode, Status } from './analysis/findings';
 import { airOf } from './ballistics/air';
+import { DEFAULT_SIGHT, type Game, type Setup, type Sight } from './base/types';
 import { readShaft, type PrintedBuild } from './input/shaft';
-import { assertValid, validateSetup } from './input/validate';
+import { assertValid, InputError, validateSetup } from './input/validate';
 import { lethalRangeFor } from './range/close-range';
+import type { Calibration } from './sight/calibrate';
+import type { Fit } from './sight/fit';
 import { solveFlight, type FlightResults } from './sight/solve';
 import type { SpeedSource } from './speed/speed';
-import type { SpineVerdict } from './spine/consensus';
-import { DEFAULT_SIGHT, type Game, type Setup, type Sight } from './types';
+import type { SpineVerdict } from './spine';
+import { marksProblemMessage } from './words/phrases/problems';
 
 export interface Results extends FlightResults {
   totalGr: number;
@@ -38,6 +41,14 @@ type SetupInput = Omit<Setup, 'build' | 'sight'> & {
   build: PrintedBuild;
   sight?: Omit<Sight, 'pinsYd'> & Partial<Sight>;
 };
+
+/** The app falls back on the build's own figures; a script is told that its marks are impossible. */
+export function fitOf(calibration: Calibration | undefined): Fit | undefined {
+  if (!calibration?.problem) return calibration?.fit;
+  const field = calibration.suspect === null ? 'marks' : `marks[${calibration.suspect}]`;
+  const message = marksProblemMessage(calibration.problem);
+  throw new InputError({ field: `sight.${field}`, message });
+}
 
 /** Every result for one setup, unrounded. Bad input throws an `InputError` that names the field. */
 export function calculate(input: SetupInput): Results {
@@ -75,6 +86,6 @@ export function calculate(input: SetupInput): Results {
     advisedRangeYd: analysis.advised?.yd ?? null,
     status: analysis.status,
     findings: analysis.findings,
-    ...solveFlight(rig.arrow, sight, shot, analysis.calibration),
+    ...solveFlight(rig.arrow, sight, shot, fitOf(analysis.calibration)),
   };
 }

@@ -1,15 +1,10 @@
+import { calculate } from '.';
 import { expectWithin } from '../test/flight-cases';
-import {
-  allParts,
-  allShafts,
-  analyzeBuild,
-  builtInAdvice,
-  calculate,
-  describeVerdict,
-  PART_FIELDS,
-  shaftById,
-  shaftFields,
-} from '.';
+import { analyzeBuild } from './analysis/analyze';
+import { allParts, PART_FIELDS } from './catalogue/parts';
+import { allShafts, shaftById, shaftFields } from './catalogue/shafts';
+import { builtInAdvice } from './words/advice/build-advice';
+import { describeVerdict } from './words/findings/findings';
 
 // Ordinary setups, each as a technician would judge it.
 

@@ -1,13 +1,6 @@
 import fc from 'fast-check';
-import {
-  BOW_TYPES,
-  CENTRE_CUTS,
-  DISCIPLINES,
-  GAME_CLASSES,
-  GOALS,
-  HEADS,
-  validateBuild,
-} from '../src';
+import { BOW_TYPES, CENTRE_CUTS, DISCIPLINES, GAME_CLASSES, GOALS, HEADS } from '../src/base/types';
+import { validateBuild } from '../src/input/validate';
 import { between } from './flight-cases';
 
 export const BOW = { type: 'compound', iboFps: 340, drawWeightLb: 70, drawLengthIn: 29 };

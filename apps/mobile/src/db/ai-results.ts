@@ -1,6 +1,6 @@
 import { AI_SCHEMAS, text, timestamp } from '@archery/contract';
 import type { AiAnswers, AiKind, AiRequests } from '@archery/contract';
-import { BUILD_ADVICE_KINDS } from '@archery/core';
+import { BUILD_ADVICE_KINDS } from '@archery/core/advice';
 import { array, object } from 'yup';
 import type { Stamps } from './records';
 import { defineSetting, defineTable } from './table';

@@ -1,4 +1,4 @@
-import type { Units } from '@archery/core';
+import type { Units } from '@archery/core/units';
 import type { Change } from './store';
 import { defineTable } from './table';
 

@@ -1,4 +1,4 @@
-import type { Units } from '@archery/core';
+import type { Units } from '@archery/core/units';
 import { defineSetting } from './table';
 
 export interface Profile {

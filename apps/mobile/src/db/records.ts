@@ -1,11 +1,6 @@
-import {
-  validateBow,
-  validateBuild,
-  type Bow,
-  type Build,
-  type Problem,
-  type Units,
-} from '@archery/core';
+import type { Bow, Build } from '@archery/core';
+import { validateBow, validateBuild, type Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { randomUUID } from 'expo-crypto';
 import { object, string, ValidationError, type Schema } from 'yup';
 

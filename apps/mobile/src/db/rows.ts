@@ -1,4 +1,4 @@
-import { validateBow, validateBuild, validateSight, type Problem } from '@archery/core';
+import { validateBow, validateBuild, validateSight, type Problem } from '@archery/core/input';
 import type { Sql } from './connection';
 import { messageOf, StorageError } from './storage-error';
 

@@ -1,4 +1,4 @@
-import type { Units } from '@archery/core';
+import type { Units } from '@archery/core/units';
 import { rootOf } from './paths';
 import type { FormState } from './state';
 

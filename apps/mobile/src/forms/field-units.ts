@@ -1,4 +1,5 @@
-import { FIELDS, unitLabel, type Field, type Units } from '@archery/core';
+import { FIELDS, type Field } from '@archery/core/input';
+import { unitLabel, type Units } from '@archery/core/units';
 import { fieldUnits } from '@/db/field-units';
 import { useUnits } from '@/db/profile';
 import { saveOrToast } from './save-or-toast';

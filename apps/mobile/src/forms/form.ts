@@ -1,4 +1,5 @@
-import type { Field, Units } from '@archery/core';
+import type { Field } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { createStore } from 'zustand';
 import { commit, type Change } from '@/db/store';
 import { writeFailureText } from '@/db/write-failure';

@@ -1,4 +1,5 @@
-import { FIELDS, fieldText, unitLabel, type Field, type FieldName } from '@archery/core';
+import { FIELDS, fieldText, type Field, type FieldName } from '@archery/core/input';
+import { unitLabel } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { Platform, type TextInputProps } from 'react-native';
 import { TextField } from '@/ui/form/text-field';

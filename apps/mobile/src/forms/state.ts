@@ -1,4 +1,5 @@
-import { parseField, type Field, type Problem, type Units } from '@archery/core';
+import { parseField, type Field, type Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { produce } from 'immer';
 import { putAt, valueAt } from './paths';
 

@@ -1,4 +1,5 @@
-import { FIELDS, fromDisplay, toDisplay, type FieldName, type Units } from '@archery/core';
+import { FIELDS, type FieldName } from '@archery/core/input';
+import { fromDisplay, toDisplay, type Units } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { StepperRow } from '@/ui/form/stepper-row';
 import { useFieldUnits } from './field-units';

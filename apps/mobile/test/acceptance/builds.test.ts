@@ -1,4 +1,4 @@
-import { DEFAULT_SIGHT } from '@archery/core';
+import { DEFAULT_SIGHT } from '@archery/core/input';
 import { sights } from '@/db/sights';
 import { bows, builds } from '@/db/library';
 import { fireEvent } from 'expo-router/testing-library';

@@ -1,4 +1,3 @@
-import * as core from '@archery/core';
 import { act } from '@testing-library/react-native';
 import { reloadAppAsync } from 'expo';
 import { drafts } from '@/db/drafts';
@@ -101,7 +100,7 @@ test('a file that is no database at all says how to start again', async () => {
 
 describe('a crash', () => {
   const analysis = require('../../../../packages/core/src/analysis/analyze');
-  const { analyzeBuild } = core;
+  const { analyzeBuild } = analysis;
   const failWhen = (isBad) => {
     jest.spyOn(console, 'error').mockImplementation(() => {});
     return jest.spyOn(analysis, 'analyzeBuild').mockImplementation((bow, build, ...rest) => {

@@ -1,6 +1,13 @@
 import { MAX_COMMENT_LENGTH, MAX_TITLE_LENGTH, text } from '@archery/contract';
-import { analyzeRequest, builtInAdvice, takesComments, withShowableComments } from '@archery/core';
-import type { BuildAdvice, BuildAdviceKind, BuildAdviceRequest } from '@archery/core';
+import {
+  analyzeRequest,
+  builtInAdvice,
+  takesComments,
+  withShowableComments,
+  type BuildAdvice,
+  type BuildAdviceKind,
+  type BuildAdviceRequest,
+} from '@archery/core/advice';
 import { array, object } from 'yup';
 import { archerFacts, arrowFacts } from './facts';
 import { BUILD_ADVICE_PROMPTS } from './prompts';

@@ -1,13 +1,8 @@
-import {
-  aimName,
-  chipLabel,
-  formatters,
-  GAME_NAMES,
-  partsList,
-  rangeLimitText,
-  resultTiles,
-} from '@archery/core';
-import type { Analysis, Bow, Hunt, PartNames, Units } from '@archery/core';
+import type { Bow, Hunt, PartNames } from '@archery/core';
+import { partsList } from '@archery/core/advice';
+import type { Analysis } from '@archery/core/analysis';
+import { formatters, type Units } from '@archery/core/units';
+import { aimName, chipLabel, GAME_NAMES, rangeLimitText, resultTiles } from '@archery/core/words';
 
 // What the model is told. Each string is the core's own, so none of it is a user's text.
 

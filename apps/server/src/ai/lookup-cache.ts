@@ -1,4 +1,4 @@
-import type { LookupAnswer, LookupRequest } from '@archery/core';
+import type { LookupAnswer, LookupRequest } from '@archery/core/advice';
 import { and, eq, gt } from 'drizzle-orm';
 import type { Queries } from '../db/database';
 import { digest } from '../digest';

@@ -1,5 +1,6 @@
 import { AI_SCHEMAS, text } from '@archery/contract';
-import { BOW_TYPES, mentions, type LookupAnswer, type LookupRequest } from '@archery/core';
+import { mentions, type LookupAnswer, type LookupRequest } from '@archery/core/advice';
+import { BOW_TYPES } from '@archery/core/input';
 import { array, number, object, type InferType } from 'yup';
 import { LOOKUP_PROMPT } from './prompts';
 import { readReply, type Ask } from './question';

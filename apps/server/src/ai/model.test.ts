@@ -1,4 +1,5 @@
-import { cardProblems, recommendBuilds } from '@archery/core';
+import { recommendBuilds } from '@archery/core';
+import { cardProblems } from '@archery/core/analysis';
 import { A_BOW_REPLY, BOW, BUILD, REQUESTS, subscriber } from '../../test/advice';
 import { never, openTestDatabase } from '../../test/harness';
 import { apiError, message, MODEL_KEY, NOT_KNOWN, startModel } from '../../test/model';

@@ -1,12 +1,13 @@
 import { MAX_COMMENT_LENGTH, text } from '@archery/contract';
 import {
   builtInRecommendation,
-  cardName,
   recommendedCard,
-  searchBuilds,
   withShowableComment,
-} from '@archery/core';
-import type { Recommendation, RecommendRequest } from '@archery/core';
+  type Recommendation,
+  type RecommendRequest,
+} from '@archery/core/advice';
+import { searchBuilds } from '@archery/core/analysis';
+import { cardName } from '@archery/core/words';
 import { array, object } from 'yup';
 import { archerFacts, arrowFacts } from './facts';
 import { RECOMMEND_PROMPT } from './prompts';

@@ -1,4 +1,4 @@
-import type { LookupAnswer } from '@archery/core';
+import type { LookupAnswer } from '@archery/core/advice';
 import { lt, sql } from 'drizzle-orm';
 import { json, pgTable, timestamp, uuid } from 'drizzle-orm/pg-core';
 import type { Queries } from '../db/database';

@@ -1,8 +1,8 @@
 import { anyBow, anyBuild, BARE, BOW, BUILD, RECURVE } from '../../test/build-cases';
 import { check } from '../../test/flight-cases';
-import { chipLabel, describeFindings, describeVerdict } from '../explain/findings';
-import { resultTiles } from '../explain/tiles';
-import { shortfallText } from '../range/explain';
+import { shortfallText } from '../words/explain/range';
+import { resultTiles } from '../words/explain/tiles';
+import { chipLabel, describeFindings, describeVerdict } from '../words/findings/findings';
 import { advisedOn, analyzeBuild } from './analyze';
 import { shortfall } from './shortfall';
 

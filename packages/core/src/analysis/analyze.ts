@@ -1,10 +1,10 @@
 import { airOf } from '../ballistics/air';
 import type { Conditions } from '../ballistics/model';
+import type { Bow, Build, Shot, Sight } from '../base/types';
 import { advisedRange, withheld, type AdvisedRange } from '../range/advised';
 import { lethalRangeFor } from '../range/close-range';
 import type { LethalRange } from '../range/lethal';
 import { shotConditions } from '../sight/sight-in';
-import type { Bow, Build, Shot, Sight } from '../types';
 import { figuresOf, type Figures } from './figures';
 import { findingCodes, statusOf, type FindingCode, type Status } from './findings';
 import { matchScore, type Score } from './score';

@@ -1,4 +1,4 @@
-import type { BowType, Discipline, Goal, Hunt } from '../types';
+import type { BowType, Discipline, Goal, Hunt } from '../base/types';
 
 export interface Band {
   min: number;

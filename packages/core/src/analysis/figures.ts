@@ -5,14 +5,14 @@ import { dragOf, type Projectile } from '../ballistics/drag';
 import { kineticEnergy, momentum } from '../ballistics/energy';
 import { arrivalAt } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
-import type { Rig } from '../range/advised';
+import type { Bow, Build, Sight } from '../base/types';
+import type { Rig } from '../range/rig';
 import type { Calibration } from '../sight/calibrate';
 import { fittedSpeedErrorFps } from '../sight/fit-quality';
 import { freshCalibration } from '../sight/set-up';
 import { peakWeightLb } from '../speed/estimate';
 import { arrowSpeed, slowedByMarks, type Speed } from '../speed/speed';
-import { checkSpine, spineLoad, type SpineCheck } from '../spine/consensus';
-import type { Bow, Build, Sight } from '../types';
+import { checkSpine, spineLoad, type SpineCheck } from '../spine';
 
 /** A build's numbers, before any judgement of them. Energy and momentum are at the bow. */
 export interface Figures {

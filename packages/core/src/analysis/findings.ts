@@ -1,31 +1,23 @@
 import { missingParts } from '../arrow/bare-shaft';
 import { exceededStockIn, misfitParts } from '../arrow/fit';
+import { materialOf } from '../arrow/material';
 import {
   isClearanceConfirmed,
   isHandClearanceConfirmed,
   isHeadNearHand,
   isShortShaft,
-  MIN_GPP,
-  MIN_TRADITIONAL_HUNTING_GPP,
 } from '../arrow/safety';
 import { partsWeightGr } from '../arrow/weight';
+import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP } from '../base/minimums';
+import type { Game } from '../base/types';
 import type { AdvisedRange } from '../range/advised';
 import type { LethalRange } from '../range/lethal';
-import { materialOf } from '../spine/shaft';
-import type { Game } from '../types';
 import { aimOf, focBand } from './bands';
 import type { Figures } from './figures';
 import { spineFinding } from './spine-margins';
 
 /** The status chip, whatever the score: red, not for this game, amber and green. */
 export type Status = 'unsafe' | 'not-recommended' | 'check' | 'good';
-
-export const STATUS_LABELS: Record<Status, string> = {
-  unsafe: 'See a technician before shooting',
-  'not-recommended': 'Not recommended for this game',
-  check: 'Needs a check',
-  good: 'Good match',
-};
 
 /** The status that each finding forces, the most pressing first; a `good` one is only a note. */
 export const FINDING_STATUS = {
@@ -58,36 +50,6 @@ export const FINDING_STATUS = {
 } as const satisfies Record<string, Status>;
 
 export type FindingCode = keyof typeof FINDING_STATUS;
-
-/** Short enough for a chip. */
-export const FINDING_LABELS: Record<FindingCode, string> = {
-  'wood-on-compound': 'Wood shaft on a compound',
-  'too-light': 'Arrow too light',
-  'weak-spine': 'Spine too weak',
-  'short-shaft': 'Shaft may be too short',
-  'head-at-hand': 'Broadhead may reach your hand',
-  'fails-game': STATUS_LABELS['not-recommended'],
-  unfinished: 'Unfinished arrow',
-  'odd-reading': 'Check the speed reading',
-  'odd-weight': 'Check the weight',
-  'misfit-parts': 'Parts do not fit',
-  'over-stock-length': 'Longer than it is sold',
-  'unknown-spine': 'Spine: insufficient data',
-  'too-close': 'Too close to call',
-  'close-range': 'Close range only',
-  'slightly-weak': 'A little weak: tune it',
-  'light-for-traditional': 'Light arrow for this bow',
-  'light-for-mechanical': 'Light bow for a mechanical',
-  'short-of-range': 'Runs out of energy early',
-  'light-bow': 'Check the legal minimum',
-  'over-speed-cap': 'Over the speed cap',
-  'over-diameter': 'Over the diameter limit',
-  'stiff-spine': 'Stiff spine',
-  'tail-heavy': 'Low FOC',
-  'stiff-note': 'Stiffer than the charts',
-  'foc-off-goal': 'FOC outside its band',
-  'past-advised-range': 'Longest shot is past the advised range',
-};
 
 /** Where the law may set a minimum draw weight. */
 export const legalDrawWeightLb = (game: Game): number => (game === 'deer' ? 40 : 50);

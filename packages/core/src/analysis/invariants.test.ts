@@ -1,13 +1,14 @@
 import fc from 'fast-check';
 import { anyBow, anyBuild, ordinarySetup } from '../../test/build-cases';
 import { between, check } from '../../test/flight-cases';
+import { BOW_TYPES } from '../base/types';
+import { UNIT_SETTINGS } from '../base/units';
 import { calculate } from '../calculate';
-import { chipLabel, describeFindings, verdictSentence } from '../explain/findings';
-import { explainTile, resultTiles } from '../explain/tiles';
-import { BOW_TYPES } from '../types';
-import { UNIT_SETTINGS } from '../units';
+import { explainTile, resultTiles } from '../words/explain/tiles';
+import { chipLabel, describeFindings, verdictSentence } from '../words/findings/findings';
+import { STATUS_LABELS } from '../words/phrases/labels';
 import { analyzeBuild } from './analyze';
-import { FINDING_STATUS, STATUS_LABELS } from './findings';
+import { FINDING_STATUS } from './findings';
 
 describe.each(BOW_TYPES)('on a %s', (type) => {
   const wild = fc.record({ bow: anyBow.map((bow) => ({ ...bow, type })), build: anyBuild });

@@ -1,5 +1,5 @@
 import { BOW, BUILD, RECURVE } from '../../test/build-cases';
-import { scoreLines } from '../explain/score';
+import { scoreLines } from '../words/explain/score';
 import { analyzeBuild } from './analyze';
 
 // The figures are those of the tables in docs/theory.md.

@@ -1,7 +1,7 @@
 import { kineticEnergy, momentum } from '../ballistics/energy';
-import { GAME_LIMITS } from '../range/game';
+import { GAME_LIMITS } from '../base/minimums';
 import type { LethalRange } from '../range/lethal';
-import { checkSpine, spineLoad, type SpineCheck } from '../spine/consensus';
+import { checkSpine, spineLoad, type SpineCheck } from '../spine';
 import { aimOf, flatnessBandFps, focBand, gppBand, type Band, type BuildAim } from './bands';
 import type { Figures } from './figures';
 import { stiffMargin } from './spine-margins';
@@ -16,14 +16,6 @@ const SCORE_WEIGHTS: Record<BuildAim, Record<ScoreFactor, number>> = {
   outdoor: { spine: 40, foc: 20, gpp: 15, lethality: 0, flatness: 25 },
   field: { spine: 35, foc: 15, gpp: 15, lethality: 0, flatness: 35 },
   '3d': { spine: 30, foc: 10, gpp: 10, lethality: 0, flatness: 50 },
-};
-
-export const SCORE_FACTOR_LABELS: Record<ScoreFactor, string> = {
-  spine: 'Spine',
-  foc: 'FOC',
-  gpp: 'Grains per pound',
-  lethality: 'Energy at your longest shot',
-  flatness: 'Flatness',
 };
 
 export interface ScorePart {

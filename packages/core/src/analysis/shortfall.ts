@@ -1,11 +1,11 @@
-import { MIN_GPP } from '../arrow/safety';
+import { MIN_GPP } from '../base/minimums';
+import { GAMES, type Bow, type Game } from '../base/types';
 import { FIELDS } from '../input/fields';
 import { advisingSpeedFps, MIN_ADVISED_YD } from '../range/advised';
 import { lethalRangeFor } from '../range/close-range';
 import type { Rig } from '../range/rig';
 import { peakWeightLb } from '../speed/estimate';
 import { arrowSpeed, bowSettings } from '../speed/speed';
-import { GAMES, type Bow, type Game } from '../types';
 import type { Figures } from './figures';
 
 /** What would give an advised range to a build that has too little energy for its game. */

@@ -1,6 +1,6 @@
-import type { SpineCheck } from '../spine/consensus';
-import { materialOf } from '../spine/shaft';
-import type { Bow, Build } from '../types';
+import { materialOf } from '../arrow/material';
+import type { Bow, Build } from '../base/types';
+import type { SpineCheck } from '../spine';
 
 export type SpineFinding =
   'weak-spine' | 'slightly-weak' | 'unknown-spine' | 'stiff-spine' | 'stiff-note';

@@ -1,4 +1,4 @@
-import type { Build } from '../types';
+import type { Build } from '../base/types';
 import { partsWeightGr } from './weight';
 
 export interface PlacedPart {

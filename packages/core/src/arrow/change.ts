@@ -1,4 +1,4 @@
-import type { Build } from '../types';
+import type { Build } from '../base/types';
 import { estimatedBalanceIn } from './balance';
 import { partsWeightGr } from './weight';
 

@@ -1,6 +1,6 @@
+import type { Build } from '../base/types';
 import { allParts, PART_FIELDS, partFit, type Part } from '../catalogue/parts';
 import { shaftOf } from '../catalogue/shafts';
-import type { Build } from '../types';
 
 /** The build's named parts that are made for another size of shaft. */
 export function misfitParts(build: Build): Part[] {

@@ -1,8 +1,4 @@
-import type { Bow, Build, CheckedLengths } from '../types';
-
-/** Hoyt's and Martin's minimum. Under it a shot strains the bow as a dry fire does. */
-export const MIN_GPP = 5;
-export const MIN_TRADITIONAL_HUNTING_GPP = 8;
+import type { Bow, Build, CheckedLengths } from '../base/types';
 
 /** Draw length is measured to this far past the grip's pivot, above which the rest sits. */
 const PIVOT_TO_DRAW_LENGTH_IN = 1.75;

@@ -1,4 +1,4 @@
-import type { Build } from '../types';
+import type { Build } from '../base/types';
 
 /** Point, insert and outsert: everything that loads the front of the shaft. */
 function frontWeightGr(build: Build): number {

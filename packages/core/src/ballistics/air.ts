@@ -1,4 +1,4 @@
-import type { Air } from '../types';
+import type { Air } from '../base/types';
 
 export const STANDARD_AIR = { altitudeFt: 0, temperatureF: 59 } as const satisfies Air;
 

@@ -1,4 +1,4 @@
-import type { Air, Build } from '../types';
+import type { Air, Build } from '../base/types';
 import { airDensityLbFt3 } from './air';
 
 /**

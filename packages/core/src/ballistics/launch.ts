@@ -1,5 +1,5 @@
-import { Flight } from './solver';
 import { GRAVITY_FPS2, type FlightModel } from './model';
+import { FlyingArrow } from './solver';
 
 /** A last correction this small leaves an error far under 0.01 in at 100 yd. */
 const SLOPE_TOLERANCE = 2e-5;
@@ -29,7 +29,7 @@ export function launchSlopeFor(model: FlightModel, rangeYd: number, guess?: numb
   let lastSlope = 0;
   let lastYFt = 0;
   for (let round = 0; round < MAX_ROUNDS; round++) {
-    const flight = new Flight(model, slope);
+    const flight = new FlyingArrow(model, slope);
     if (!flight.flyTo(xFt)) return null;
     if (round > 0) riseFt = (flight.yFt - lastYFt) / (slope - lastSlope);
     // Aiming higher has stopped raising the hit, so the longest shot falls short.
@@ -44,14 +44,18 @@ export function launchSlopeFor(model: FlightModel, rangeYd: number, guess?: numb
 }
 
 /** The arrow as it arrives, when aimed to hit at `rangeYd`; null if that is out of reach. */
-export function arrivalAt(model: FlightModel, rangeYd: number): Flight | null {
+export function arrivalAt(model: FlightModel, rangeYd: number): FlyingArrow | null {
   const slope = rangeYd === 0 ? 0 : launchSlopeFor(model, rangeYd);
   return slope === null ? null : flightTo(model, slope, rangeYd);
 }
 
 /** The arrow as it passes `rangeYd`, hit or miss; null if it never gets there. */
-export function flightTo(model: FlightModel, launchSlope: number, rangeYd: number): Flight | null {
-  const flight = new Flight(model, launchSlope);
+export function flightTo(
+  model: FlightModel,
+  launchSlope: number,
+  rangeYd: number,
+): FlyingArrow | null {
+  const flight = new FlyingArrow(model, launchSlope);
   return flight.flyTo(rangeYd * 3) ? flight : null;
 }
 
@@ -66,7 +70,7 @@ export function crossingYd(
   which: 'near' | 'far',
 ): number | null {
   if (launchSlope <= 0) return null;
-  const flight = new Flight(model, launchSlope);
+  const flight = new FlyingArrow(model, launchSlope);
   const side = which === 'far' ? 1 : -1;
   for (let round = 0; round < MAX_ROUNDS; round++) {
     const bend = flight.bendPerFt();

@@ -1,5 +1,5 @@
+import type { Air } from '../base/types';
 import { FIELDS } from '../input/fields';
-import type { Air } from '../types';
 import { dragPerFt, type Projectile } from './drag';
 
 /** How far a chronograph's reading may be out: our assumption. */
@@ -19,6 +19,9 @@ export interface MeasuredDrag {
   error: number;
 }
 
+export type DragProblem =
+  { kind: 'notFarther' | 'notSlower' } | { kind: 'outOfRange'; dragCoefficient: number };
+
 /**
  * Two chronographs at one height: what gravity takes on the way up it gives back on the way down,
  * which leaves v₂ = v₁·e^(−k·d).
@@ -28,11 +31,9 @@ export function measureDrag(
   near: SpeedReading,
   far: SpeedReading,
   air: Air,
-): { drag: MeasuredDrag; message?: undefined } | { drag?: undefined; message: string } {
-  if (far.yd <= near.yd) return { message: 'The far reading must be farther than the near one.' };
-  if (far.speedFps >= near.speedFps) {
-    return { message: 'The far speed must be lower than the near one: an arrow only slows down.' };
-  }
+): { drag: MeasuredDrag; problem?: undefined } | { drag?: undefined; problem: DragProblem } {
+  if (far.yd <= near.yd) return { problem: { kind: 'notFarther' } };
+  if (far.speedFps >= near.speedFps) return { problem: { kind: 'notSlower' } };
   const betweenFt = 3 * (far.yd - near.yd);
   const measuredPerFt = Math.log(near.speedFps / far.speedFps) / betweenFt;
   const perCoefficient = dragPerFt({ ...arrow, dragCoefficient: 1 }, air);
@@ -40,11 +41,7 @@ export function measureDrag(
 
   const { min, max } = FIELDS.dragCoefficient;
   if (dragCoefficient < min || dragCoefficient > max) {
-    return {
-      message:
-        `These readings give a drag coefficient of ${dragCoefficient.toFixed(2)}, and arrows lie ` +
-        `between ${min} and ${max}. Check both speeds and distances, or move the readings farther apart.`,
-    };
+    return { problem: { kind: 'outOfRange', dragCoefficient } };
   }
   const ratioError = READING_ERROR_FPS * Math.hypot(1 / near.speedFps, 1 / far.speedFps);
   const error = ratioError / betweenFt / perCoefficient;

@@ -1,4 +1,4 @@
-import type { Air } from '../types';
+import type { Air } from '../base/types';
 import { dragPerFt, type Projectile } from './drag';
 
 export const GRAVITY_FPS2 = 32.174;

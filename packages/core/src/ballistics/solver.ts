@@ -17,7 +17,7 @@ const STEEPEST_FALL = 50;
  * Drag slows the arrow's speed over the ground and its sideways speed through the air alike, so
  * their ratio w never changes, and the crosswind needs no equation of its own.
  */
-export class Flight {
+export class FlyingArrow {
   xFt = 0;
   yFt: number;
   slope: number;

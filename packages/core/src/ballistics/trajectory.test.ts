@@ -10,6 +10,7 @@ import {
 } from '../../test/flight-cases';
 import { referenceFlight, referenceLiftRad } from '../../test/reference-solver';
 import { solveFlight } from '../sight/solve';
+import { dragProblemMessage } from '../words/phrases/problems';
 import { airDensityLbFt3 } from './air';
 import { launchSlopeFor } from './launch';
 import { measureDrag } from './measured-drag';
@@ -161,7 +162,7 @@ describe('drag from two readings', () => {
     [at(0, 270), at(20, 280), /only slows down/],
     [at(0, 280), at(20, 180), /between 0.5 and 5/],
   ])('refuses %j and %j', (near, far, message) => {
-    expect(measureDrag(ARROW, near, far, {}).message).toMatch(message);
+    expect(dragProblemMessage(measureDrag(ARROW, near, far, {}).problem)).toMatch(message);
   });
 });
 

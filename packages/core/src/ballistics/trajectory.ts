@@ -1,10 +1,10 @@
+import type { TrajectoryTableInput } from '../base/types';
 import { assertValid, validateTable } from '../input/validate';
-import type { TrajectoryTableInput } from '../types';
 import { STANDARD_AIR } from './air';
 import { KE_DIVISOR, MOMENTUM_DIVISOR } from './energy';
-import { Flight } from './solver';
 import { launchSlopeFor } from './launch';
 import { flightModel, MAX_RANGE_YD, type FlightModel } from './model';
+import { FlyingArrow } from './solver';
 
 /** A launch, and the level distance at which it hits. */
 export interface Zero {
@@ -35,7 +35,7 @@ export function trajectoryRows(
   stepYd = 1,
 ): TrajectoryRow[] {
   const rows: TrajectoryRow[] = [];
-  const flight = new Flight(model, zero.launchSlope);
+  const flight = new FlyingArrow(model, zero.launchSlope);
   const lastRow = Math.floor(MAX_RANGE_YD / stepYd);
   const stepFt = stepYd * 3;
   const endFt = lastRow * stepFt;
@@ -81,7 +81,7 @@ export function trajectoryRows(
   return rows;
 }
 
-function knotAt(flight: Flight) {
+function knotAt(flight: FlyingArrow) {
   return {
     xFt: flight.xFt,
     dropIn: -12 * flight.yFt,

@@ -1,5 +1,5 @@
 import rows from '../data/bows.json';
-import type { BowType } from '../types';
+import type { BowType } from '../base/types';
 import { lazy, matcher, type Match } from './match';
 
 export interface BowModel {

@@ -1,5 +1,5 @@
 import makersParts from '../data/parts.json';
-import type { Build } from '../types';
+import type { Build } from '../base/types';
 import { lazy, matcher, slug, type Match } from './match';
 
 export type PartKind = 'point' | 'insert' | 'outsert' | 'nock' | 'fletching' | 'wrap';

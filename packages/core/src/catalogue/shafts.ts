@@ -1,5 +1,5 @@
 import models from '../data/shafts.json';
-import type { Build } from '../types';
+import type { Build } from '../base/types';
 import { lazy, matcher, slug, type Match } from './match';
 
 export interface Shaft {

@@ -1,4 +1,4 @@
-import { aluminiumSize } from '../spine/shaft';
+import { aluminiumSize } from './aluminium';
 import type { ShaftFields } from './shafts';
 
 /** What a size code fills in on a build. It names no model, and stands in for the spine. */

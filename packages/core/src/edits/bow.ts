@@ -1,5 +1,5 @@
+import type { Bow, BowType, ChronographReading } from '../base/types';
 import { bowSettings } from '../speed/speed';
-import type { Bow, BowType, ChronographReading } from '../types';
 
 /** What describes a bow only while it is of its present type. */
 export type TypeFigures = Pick<

@@ -1,6 +1,6 @@
+import type { Build, GameClass, Hunt, PartField, Sight } from '../base/types';
 import { PART_FIELDS, type Part } from '../catalogue/parts';
 import { sizeCodeFields } from '../catalogue/size-code';
-import type { Build, GameClass, Hunt, PartField, Sight } from '../types';
 
 /** The build with a picked shaft's figures, or other `changes`, and with picked parts. */
 export function withChanges<T extends Build>(

@@ -1,5 +1,5 @@
+import type { Build, ShaftMaterial } from '../base/types';
 import { shaftOf, type ShaftFields } from '../catalogue/shafts';
-import type { Build, ShaftMaterial } from '../types';
 import { withChanges } from './build';
 import { TYPICAL_OD_IN } from './typical';
 

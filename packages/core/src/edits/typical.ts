@@ -1,4 +1,4 @@
-import type { Bow, Build, Head, ShaftMaterial } from '../types';
+import type { Bow, Build, Head, ShaftMaterial } from '../base/types';
 
 const TYPICAL_FIELDS = ['pointGr', 'insertGr', 'nockGr', 'fletchCount', 'fletchGrEach'] as const;
 

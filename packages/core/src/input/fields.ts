@@ -1,4 +1,4 @@
-import { toDisplay, unitOf, withUnit, type Quantity, type Units } from '../units';
+import { toDisplay, unitOf, withUnit, type Quantity, type Units } from '../base/units';
 
 /** Limits are inclusive and in the stored, imperial unit. */
 export interface Field {

@@ -1,5 +1,5 @@
 import { between, check } from '../../test/flight-cases';
-import { format, formatChange, UNIT_SETTINGS } from '../units';
+import { format, formatChange, UNIT_SETTINGS } from '../base/units';
 import { FIELDS, rangeText } from './fields';
 import { fieldText, parseField } from './parse';
 

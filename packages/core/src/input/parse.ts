@@ -1,12 +1,12 @@
 import {
   fromDisplay,
   toDisplay,
+  UNIT_SETTINGS,
   unitLabel,
   unitOf,
-  UNIT_SETTINGS,
   type Quantity,
   type Units,
-} from '../units';
+} from '../base/units';
 import { FIELDS, valueError, WOOD_POUNDS_MESSAGE, type Field } from './fields';
 
 /** A blank field has neither a value nor a message. */

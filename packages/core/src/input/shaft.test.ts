@@ -1,7 +1,8 @@
 import { BUILD } from '../../test/build-cases';
 import { calculate } from '../calculate';
+import { shaftSizeText } from '../words/phrases/shaft';
 import { tidyInput } from './json';
-import { readShaft, shaftSizeText } from './shaft';
+import { readShaft } from './shaft';
 import { SHAPES } from './shapes';
 import { validateBuild } from './validate';
 

@@ -1,8 +1,6 @@
-import { materialOf } from '../spine/shaft';
-import type { Build } from '../types';
-import { FIELDS } from './fields';
+import { materialOf } from '../arrow/material';
+import type { Build } from '../base/types';
 import { tidyInput } from './json';
-import { fieldText } from './parse';
 import { SHAPES } from './shapes';
 
 type ShaftSize = Pick<Build, 'shaftSpine' | 'woodSpineLb' | 'sizeCode'>;
@@ -20,20 +18,4 @@ export function readShaft<T extends PrintedBuild>(build: T, path = ''): T & Buil
   const { woodSpineLb, sizeCode } = tidyInput(SHAPES.build, printed, path) as ShaftSize;
   const read = { ...build, woodSpineLb, sizeCode };
   return { ...read, shaftMaterial: materialOf(read) };
-}
-
-/** "50–55#", or "52#". */
-export function woodSpineText(woodSpineLb: number): string {
-  return `${fieldText(FIELDS.woodSpineLb, woodSpineLb, 'imperial')}#`;
-}
-
-/** The size as an archer says it: "50–55#", "2117" or "340 spine". */
-export function shaftSizeText({
-  shaftSpine,
-  woodSpineLb,
-  sizeCode,
-}: ShaftSize): string | undefined {
-  if (woodSpineLb) return woodSpineText(woodSpineLb);
-  if (sizeCode) return String(sizeCode);
-  return shaftSpine ? `${shaftSpine} spine` : undefined;
 }

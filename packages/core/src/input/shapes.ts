@@ -25,7 +25,7 @@ import {
   type Sight,
   type SightMark,
   type TrajectoryTableInput,
-} from '../types';
+} from '../base/types';
 import { FIELDS, MAX_MARKS, MAX_PINS, MAX_READINGS } from './fields';
 import { choice, flag, list, may, need, optional, record, text, type Members } from './shape';
 

@@ -1,7 +1,7 @@
 import { totalWeightGr } from '../arrow/weight';
-import { aluminiumSize } from '../spine/shaft';
-import type { Bow, Build, Hunt, Setup, Sight } from '../types';
-import { format, type Units } from '../units';
+import type { Bow, Build, Hunt, Setup, Sight } from '../base/types';
+import { format, type Units } from '../base/units';
+import { aluminiumSize } from '../catalogue/aluminium';
 import { FIELDS, rangeText, valueError } from './fields';
 import type { Shape } from './shape';
 import { SHAPES } from './shapes';

@@ -1,8 +1,8 @@
 import type { Projectile } from '../ballistics/drag';
 import { flightModel, type Conditions, type FlightModel } from '../ballistics/model';
-import type { BowType, Game, Group } from '../types';
+import { GAME_LIMITS } from '../base/minimums';
+import type { BowType, Game, Group } from '../base/types';
 import { farthestPassingYd } from './boundary';
-import { GAME_LIMITS } from './game';
 import { hitShare, spreadAt } from './spread';
 
 const REQUIRED_HIT_SHARE = 0.9;

@@ -2,7 +2,7 @@ import { STANDARD_AIR } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
 import { arrivalAt } from '../ballistics/launch';
 import { flightModel, type Conditions } from '../ballistics/model';
-import { DEFAULT_SIGHT, type Game, type Group } from '../types';
+import { DEFAULT_SIGHT, type Game, type Group } from '../base/types';
 import { accuracyRange, type AccuracyRange } from './accuracy';
 import { farthestPassingYd } from './boundary';
 import { lethalRangeFor } from './close-range';

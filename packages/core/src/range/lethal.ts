@@ -3,7 +3,7 @@ import type { Projectile } from '../ballistics/drag';
 import { kineticEnergy, momentum } from '../ballistics/energy';
 import { arrivalAt } from '../ballistics/launch';
 import { flightModel, MAX_RANGE_YD, type Conditions } from '../ballistics/model';
-import type { Game } from '../types';
+import type { Game } from '../base/types';
 import { farthestPassingYd } from './boundary';
 import { speedForKeFps, speedForMomentumFps } from './game';
 

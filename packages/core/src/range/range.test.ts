@@ -11,9 +11,9 @@ import {
 import { referenceFlight, referenceLiftRad } from '../../test/reference-solver';
 import { flightTo, launchSlopeFor } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
+import { rangeLimitText } from '../words/explain/range';
 import { accuracyRange } from './accuracy';
 import { advisedRange, isPracticeOnly } from './advised';
-import { rangeLimitText } from './explain';
 import { lethalRange } from './lethal';
 import { groupSigmas, hitShare } from './spread';
 

@@ -1,5 +1,5 @@
 import type { Projectile } from '../ballistics/drag';
-import type { BowType, GameClass, Head } from '../types';
+import type { BowType, GameClass, Head } from '../base/types';
 
 /** What flight and range need to know of a bow and its arrow. */
 export interface Rig {

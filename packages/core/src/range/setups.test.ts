@@ -1,7 +1,11 @@
+import { calculate } from '..';
 import { BUILD, ordinarySetup } from '../../test/build-cases';
 import { check, expectWithin } from '../../test/flight-cases';
-import { advisedReason, analyzeBuild, calculate, DEFAULT_SIGHT, dragOf } from '..';
-import { explainSpeed } from '../explain/speed';
+import { analyzeBuild } from '../analysis/analyze';
+import { dragOf } from '../ballistics/drag';
+import { DEFAULT_SIGHT } from '../base/types';
+import { advisedReason } from '../words/explain/range';
+import { explainSpeed } from '../words/explain/speed';
 
 const compound = (drawWeightLb, drawLengthIn, iboFps, more) => ({
   type: 'compound',

@@ -1,6 +1,6 @@
 import { arrivalAt } from '../ballistics/launch';
 import type { FlightModel } from '../ballistics/model';
-import type { Group } from '../types';
+import type { Group } from '../base/types';
 
 export const DEFAULT_GROUP_ARROWS = 5;
 

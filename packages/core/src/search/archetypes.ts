@@ -1,7 +1,7 @@
 import { aimOf, focBand, gppBand } from '../analysis/bands';
+import { GOALS, type Discipline, type Goal, type Hunt } from '../base/types';
 import { peakWeightLb } from '../speed/estimate';
-import { GOALS, type Discipline, type Goal, type Hunt } from '../types';
-import type { Candidate, Request } from './candidates';
+import type { BuildRequest, Candidate } from './candidates';
 import { COMMON_HEAD_GR } from './kit';
 import { shortestCutIn } from './rules';
 
@@ -102,7 +102,7 @@ export function wideEnough(candidates: Candidate[], { discipline }: Hunt): Candi
   return candidates.filter(({ shaft }) => shaft.odIn >= leastIn);
 }
 
-function idealWeightGr(archetype: Archetype, request: Request): number {
+function idealWeightGr(archetype: Archetype, request: BuildRequest): number {
   const { bow } = request;
   const { min, max } = gppBand(bow.type, huntOf(request, archetype));
   const share = isGoal(archetype) ? 1 / 3 : BAND_SHARE[archetype];
@@ -110,7 +110,7 @@ function idealWeightGr(archetype: Archetype, request: Request): number {
   return Math.max(weightGr, isGoal(archetype) ? LEAST_IDEAL_GR[archetype] : 0);
 }
 
-function costPerInchWide({ discipline, goal, maxRangeYd }: Hunt, request: Request): number {
+function costPerInchWide({ discipline, goal, maxRangeYd }: Hunt, request: BuildRequest): number {
   // Off the fingers, 3D is shot too slowly for a wide shaft's drag.
   if (discipline === '3d' && request.bow.type !== 'compound') return 0;
   if (discipline) return COST_PER_INCH_WIDE[discipline];
@@ -120,7 +120,7 @@ function costPerInchWide({ discipline, goal, maxRangeYd }: Hunt, request: Reques
 /** How far a sound build is from the archetype's ideal; the lowest wins. */
 export function archetypeCost(
   archetype: Archetype,
-  request: Request,
+  request: BuildRequest,
 ): (candidate: Candidate) => number {
   const { bow } = request;
   const hunt = huntOf(request, archetype);
@@ -154,7 +154,7 @@ export function archetypeCost(
 /** Whether a candidate can be this archetype's card with no finding about its FOC. */
 export function archetypeFilter(
   archetype: Archetype,
-  request: Request,
+  request: BuildRequest,
 ): (candidate: Pick<Candidate, 'foc' | 'point'>) => boolean {
   const { min, max } = focBand(aimOf(huntOf(request, archetype)));
   const isCommon =

@@ -2,6 +2,7 @@ import { balanceOf } from '../arrow/balance';
 import { partsWeightGr } from '../arrow/weight';
 import { STANDARD_AIR } from '../ballistics/air';
 import { dragOf, dragPerFt } from '../ballistics/drag';
+import type { Bow, Build, Hunt } from '../base/types';
 import type { Part } from '../catalogue/parts';
 import { shaftFields, type Shaft } from '../catalogue/shafts';
 import { defaultAccuracyYd } from '../range/accuracy';
@@ -9,14 +10,12 @@ import { advisingSpeedFps, MAX_FLIGHT_TIME_S } from '../range/advised';
 import { neededSpeedFps } from '../range/game';
 import { peakWeightLb } from '../speed/estimate';
 import { arrowSpeed, type Speed } from '../speed/speed';
-import { centreCutOf, spineConsensus, spineLoad, type SpineRange } from '../spine/consensus';
-import { idealSpine } from '../spine/ideal';
-import type { Bow, Build, Hunt } from '../types';
+import { centreCutOf, idealSpine, spineConsensus, spineLoad, type SpineRange } from '../spine';
 import { archetypeFilter, archetypesFor, huntOf } from './archetypes';
 import { FLETCH_COUNT, kitFor, type Kit } from './kit';
 import { longestShaftIn, minCardGpp, shortestCutIn } from './rules';
 
-export interface Request extends Hunt {
+export interface BuildRequest extends Hunt {
   bow: Bow;
 }
 
@@ -78,10 +77,10 @@ export function buildOf({ shaft, kit, lengthIn, point, insert }: Assembly, hunt:
   };
 }
 
-type Flight = Pick<Candidate, 'drift' | 'holdsToYd' | 'hasReserve' | 'slowByYd'>;
+type Downrange = Pick<Candidate, 'drift' | 'holdsToYd' | 'hasReserve' | 'slowByYd'>;
 
 /** By its drag per foot, `k`, alone, which is close enough on the level to choose what to work out in full. */
-function flightOf(request: Request, k: number, totalGr: number, speed: Speed): Flight {
+function flightOf(request: BuildRequest, k: number, totalGr: number, speed: Speed): Downrange {
   const { bow, gameClass, maxRangeYd } = request;
   const { fps, lowFps } = speed;
   const drift = k / fps;
@@ -109,7 +108,7 @@ function acceptedSpines(bow: Bow, build: Build): Accepted | null {
 }
 
 export function findCandidates(
-  request: Request,
+  request: BuildRequest,
   shafts: Shaft[],
 ): { candidates: Candidate[]; stoppedAt: Stage } {
   const { bow } = request;

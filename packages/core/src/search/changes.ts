@@ -1,18 +1,19 @@
 import type { Analysis } from '../analysis/analyze';
 import { misfitParts } from '../arrow/fit';
-import { MIN_GPP } from '../arrow/safety';
+import { materialOf } from '../arrow/material';
+import { MIN_GPP } from '../base/minimums';
+import type { Build } from '../base/types';
+import { aluminiumSize } from '../catalogue/aluminium';
 import { PART_FIELDS, type Part } from '../catalogue/parts';
 import { allShafts, shaftFields, shaftOf, type Shaft } from '../catalogue/shafts';
 import { arrowSpeed } from '../speed/speed';
-import { checkSpine, spineConsensus, spineLoad } from '../spine/consensus';
-import { aluminiumSize, materialOf } from '../spine/shaft';
-import type { Build } from '../types';
+import { checkSpine, spineConsensus, spineLoad } from '../spine';
 import { suitsUse } from './candidates';
 import { COMMON_HEAD_GR, genericParts, insertsFor, nockFor, pointsFor } from './kit';
 import { longestShaftIn, shortestCutIn } from './rules';
 
 /** One thing that an archer could do to an arrow. */
-export interface Change {
+export interface Alteration {
   kind: 'point' | 'insert' | 'wrap' | 'fit' | 'head' | 'shaft' | 'length';
   changes: Partial<Build>;
   /** The parts that it puts on. */
@@ -34,14 +35,14 @@ const LENGTH_STEPS_IN = [-2, -1, -0.5, 0.5, 1, 2];
 const HIGHEST_WELCOME_FOC = 20;
 const MOST_OTHER_MODELS = 6;
 
-function putOn(kind: Change['kind'], parts: Part[]): Change {
+function putOn(kind: Alteration['kind'], parts: Part[]): Alteration {
   const weights = parts.map((part) => [PART_FIELDS[part.kind], part.weightGr]);
   return { kind, parts, changes: Object.fromEntries(weights) };
 }
 
 const boreOf = (build: Build) => ({ ...build, maker: shaftOf(build)?.maker });
 
-function partChanges({ bow, build, balance, findings }: Analysis): Change[] {
+function partChanges({ bow, build, balance, findings }: Analysis): Alteration[] {
   // An archer who already shoots a heavy head has a source of them.
   const goal = build.pointGr > COMMON_HEAD_GR ? 'penetration' : build.goal;
   const lightestGr = balance.foc > HIGHEST_WELCOME_FOC ? 0 : build.pointGr;
@@ -50,11 +51,11 @@ function partChanges({ bow, build, balance, findings }: Analysis): Change[] {
   const wraps = findings.includes('over-speed-cap') && !build.wrapGr ? genericParts('wrap') : [];
   return [...points.filter(({ weightGr }) => weightGr > lightestGr), ...inserts, ...wraps]
     .filter(({ kind, weightGr }) => weightGr !== build[PART_FIELDS[kind]])
-    .map((part) => putOn(part.kind as Change['kind'], [part]));
+    .map((part) => putOn(part.kind as Alteration['kind'], [part]));
 }
 
 /** Each part that is made for another bore gives way to the nearest in weight that fits. */
-function fitChanges({ build }: Analysis): Change[] {
+function fitChanges({ build }: Analysis): Alteration[] {
   const parts = misfitParts(build).map(({ kind, weightGr }) => {
     if (kind === 'nock') return nockFor(boreOf(build));
     const offGr = (part: Part): number => Math.abs(part.weightGr - weightGr);
@@ -64,7 +65,7 @@ function fitChanges({ build }: Analysis): Change[] {
   return parts.length > 0 ? [putOn('fit', parts)] : [];
 }
 
-function headChanges({ build }: Analysis): Change[] {
+function headChanges({ build }: Analysis): Alteration[] {
   if (build.gameClass === 'none' || build.head === 'fixed') return [];
   return [{ kind: 'head', parts: [], changes: { head: 'fixed' } }];
 }
@@ -73,11 +74,11 @@ function headChanges({ build }: Analysis): Change[] {
 const newCutIn = ({ bow, build }: Analysis): number =>
   Math.max(build.shaftLengthIn, shortestCutIn(bow));
 
-function listedShaft(shaft: Shaft, shaftLengthIn: number): Change {
+function listedShaft(shaft: Shaft, shaftLengthIn: number): Alteration {
   return { kind: 'shaft', shaft, parts: [], changes: { ...shaftFields(shaft), shaftLengthIn } };
 }
 
-function typedSizes(build: Build): Pick<Change, 'changes' | 'needsWeight'>[] {
+function typedSizes(build: Build): Pick<Alteration, 'changes' | 'needsWeight'>[] {
   if (materialOf(build) === 'wood') {
     return WOOD_GROUPS_LB.map((woodSpineLb) => ({
       changes: { woodSpineLb, shaftSpine: undefined },
@@ -93,7 +94,7 @@ function typedSizes(build: Build): Pick<Change, 'changes' | 'needsWeight'>[] {
   });
 }
 
-function sizeChanges(analysis: Analysis): Change[] {
+function sizeChanges(analysis: Analysis): Alteration[] {
   const { bow, build } = analysis;
   const own = shaftOf(build);
   const shaftLengthIn = newCutIn(analysis);
@@ -118,7 +119,7 @@ function sizeChanges(analysis: Analysis): Change[] {
     }));
 }
 
-function lengthChanges({ bow, build }: Analysis): Change[] {
+function lengthChanges({ bow, build }: Analysis): Alteration[] {
   const own = shaftOf(build);
   const shortestIn = shortestCutIn(bow);
   const longestIn = own
@@ -132,14 +133,14 @@ function lengthChanges({ bow, build }: Analysis): Change[] {
 }
 
 /** Everything worth trying that keeps the archer's model of shaft. */
-export function ownModelChanges(analysis: Analysis): Change[] {
+export function ownModelChanges(analysis: Analysis): Alteration[] {
   return [partChanges, fitChanges, headChanges, sizeChanges, lengthChanges].flatMap((changes) =>
     changes(analysis),
   );
 }
 
 /** The catalogue's shafts of the right spine that are most like the archer's, a few of them. */
-export function otherModelChanges(analysis: Analysis): Change[] {
+export function otherModelChanges(analysis: Analysis): Alteration[] {
   const { bow, build, totalGr } = analysis;
   const own = shaftOf(build);
   const shaftLengthIn = newCutIn(analysis);

@@ -1,11 +1,11 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
 import { missingParts } from '../arrow/bare-shaft';
 import { changeParts } from '../arrow/change';
+import { present } from '../base/present';
+import type { Bow, Build } from '../base/types';
 import { PART_FIELDS, type Part } from '../catalogue/parts';
 import { shaftOf } from '../catalogue/shafts';
-import { present } from '../explain/explanation';
 import { validateBuild } from '../input/validate';
-import type { Bow, Build } from '../types';
 import { isSafeToSuggest, troubleOf } from './compare';
 import { FLETCH_COUNT, kitFor } from './kit';
 

@@ -1,10 +1,10 @@
 import { anyBow, anyBuild, BARE, BOW, BUILD } from '../../test/build-cases';
 import { check } from '../../test/flight-cases';
 import { calculate } from '../calculate';
+import { aluminiumSize } from '../catalogue/aluminium';
 import { allParts } from '../catalogue/parts';
 import { shaftById, shaftFields } from '../catalogue/shafts';
-import { describeFix } from '../explain/search';
-import { aluminiumSize } from '../spine/shaft';
+import { describeFix } from '../words/findings/search';
 import { completeBareShaft } from './complete';
 import { suggestFixes } from './fixes';
 

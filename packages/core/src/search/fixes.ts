@@ -1,13 +1,13 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
 import { FINDING_STATUS, type FindingCode } from '../analysis/findings';
 import { changeParts } from '../arrow/change';
+import type { Bow, Build, Sight } from '../base/types';
 import { PART_FIELDS } from '../catalogue/parts';
 import { validateBuild } from '../input/validate';
-import type { Bow, Build, Sight } from '../types';
-import { otherModelChanges, ownModelChanges, type Change } from './changes';
+import { otherModelChanges, ownModelChanges, type Alteration } from './changes';
 import { isSafeToSuggest, STATUS_RANK, troubleOf } from './compare';
 
-export type Fix = Change & {
+export type Fix = Alteration & {
   fixes: FindingCode;
   /** Of the changed build, which is its `build`. With `needsWeight`, at the old shaft's weight. */
   analysis: Analysis;
@@ -56,18 +56,18 @@ function cures(code: FindingCode, before: Analysis, after: Analysis): boolean {
 const SAME_PARTS_IN = 0.003;
 
 interface Trial {
-  change: Change;
+  change: Alteration;
   after: Analysis;
   trouble: number;
   upheaval: number;
 }
 
-function changed(build: Build, { changes, parts }: Change): Build {
+function changed(build: Build, { changes, parts }: Alteration): Build {
   const names = Object.fromEntries(parts.map(({ kind, name }) => [PART_FIELDS[kind], name]));
   return changeParts(build, { ...changes, partNames: { ...build.partNames, ...names } });
 }
 
-function trialsOf(changes: Change[], before: Analysis, air: Sight | undefined): Trial[] {
+function trialsOf(changes: Alteration[], before: Analysis, air: Sight | undefined): Trial[] {
   return changes.flatMap((change) => {
     const build = changed(before.build, change);
     if (validateBuild(build).length > 0) return [];

@@ -1,3 +1,4 @@
+import type { Bow, Discipline, Hunt } from '../base/types';
 import {
   allParts,
   partFit,
@@ -6,8 +7,7 @@ import {
   type Part,
   type PartKind,
 } from '../catalogue/parts';
-import { centreCutOf } from '../spine/consensus';
-import type { Bow, Discipline, Hunt } from '../types';
+import { centreCutOf } from '../spine';
 
 /** The parts that we would put on one shaft. */
 export interface Kit {

@@ -1,7 +1,7 @@
 import { defaultAccuracyYd } from '../range/accuracy';
 import { MIN_ADVISED_YD } from '../range/advised';
 import { CLOSE_RANGE_YD, standingAtBow } from '../range/close-range';
-import type { Candidate, Request } from './candidates';
+import type { BuildRequest, Candidate } from './candidates';
 
 /** Gravity lends an arrow less than this share of its range, so no lethal build is passed over. */
 const ESTIMATE_SLACK = 0.02;
@@ -19,7 +19,10 @@ export interface Reach {
 }
 
 /** Sorts candidates by how far they keep their energy. */
-export function reachOf(candidates: Candidate[], { bow, gameClass, maxRangeYd }: Request): Reach {
+export function reachOf(
+  candidates: Candidate[],
+  { bow, gameClass, maxRangeYd }: BuildRequest,
+): Reach {
   const leastYd = gameClass === 'tough' ? MIN_ADVISED_YD : CLOSE_RANGE_YD;
   const neededYd = Math.max(maxRangeYd, leastYd);
   const farthestYd = candidates.reduce((most, { holdsToYd }) => Math.max(most, holdsToYd), 0);

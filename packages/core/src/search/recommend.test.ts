@@ -2,13 +2,13 @@ import fc from 'fast-check';
 import { BOW, RECURVE } from '../../test/build-cases';
 import { calculate } from '../calculate';
 import { allShafts, shaftFields } from '../catalogue/shafts';
-import models from '../data/shafts.json';
-import { cardName, describeNoBuilds } from '../explain/search';
+import { cardName, describeNoBuilds } from '../words/findings/search';
 import { archetypeCost, archetypeFilter } from './archetypes';
 import { findCandidates } from './candidates';
 import { kitFor } from './kit';
 import { recommendBuilds, searchBuilds } from './recommend';
 import { cardProblems } from './rules';
+import models from '../data/shafts.json';
 
 const whole = (min, max) => fc.noBias(fc.integer({ min, max }));
 const halves = (min, max) => whole(2 * min, 2 * max).map((count) => count / 2);

@@ -1,9 +1,9 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
 import type { FindingCode } from '../analysis/findings';
+import type { Build } from '../base/types';
 import type { Part } from '../catalogue/parts';
 import { allShafts, type Shaft } from '../catalogue/shafts';
 import { assertValid, validateBow, validateHunt } from '../input/validate';
-import type { Build } from '../types';
 import {
   archetypeCost,
   archetypeFilter,
@@ -15,12 +15,15 @@ import {
   type Archetype,
   type Choice,
 } from './archetypes';
-import { buildOf, findCandidates, type Candidate, type Request, type Stage } from './candidates';
+import {
+  buildOf,
+  findCandidates,
+  type BuildRequest,
+  type Candidate,
+  type Stage,
+} from './candidates';
 import { reachOf } from './reach';
 import { brokenRules } from './rules';
-
-export { ARCHETYPES, type Archetype } from './archetypes';
-export type { Request as BuildRequest } from './candidates';
 
 export interface Card {
   /** Unique within a search: "balanced-2". */
@@ -37,7 +40,7 @@ export interface Card {
 }
 
 export interface BuildSearch {
-  request: Request;
+  request: BuildRequest;
   /**
    * Up to three archetypes, the goal's first, each with its best card first. Any one card from
    * each makes a set that really differs.
@@ -59,7 +62,7 @@ interface Ranked extends Choice {
   analysis?: Analysis;
 }
 
-function analyze(choice: Ranked, request: Request): Analysis {
+function analyze(choice: Ranked, request: BuildRequest): Analysis {
   const { archetype, candidate } = choice;
   return (choice.analysis ??= analyzeBuild(
     request.bow,
@@ -67,7 +70,7 @@ function analyze(choice: Ranked, request: Request): Analysis {
   ));
 }
 
-function ranked(candidates: Candidate[], archetype: Archetype, request: Request): Ranked[] {
+function ranked(candidates: Candidate[], archetype: Archetype, request: BuildRequest): Ranked[] {
   const costOf = archetypeCost(archetype, request);
   return candidates
     .filter(archetypeFilter(archetype, request))
@@ -82,7 +85,7 @@ function differs(choice: Choice, other: Choice): boolean {
 }
 
 /** The cards among these candidates, none with a finding but those `allowed`. */
-function choose(candidates: Candidate[], request: Request, allowed: FindingCode[]): Ranked[] {
+function choose(candidates: Candidate[], request: BuildRequest, allowed: FindingCode[]): Ranked[] {
   const isSound = (choice: Ranked): boolean => {
     const analysis = analyze(choice, request);
     return (
@@ -116,7 +119,7 @@ function choose(candidates: Candidate[], request: Request, allowed: FindingCode[
   return chosen;
 }
 
-function cardOf(choice: Ranked, index: number, request: Request): Card {
+function cardOf(choice: Ranked, index: number, request: BuildRequest): Card {
   const { archetype, candidate } = choice;
   const { shaft, point, insert, kit } = candidate;
   const analysis = analyze(choice, request);
@@ -134,7 +137,7 @@ function cardOf(choice: Ranked, index: number, request: Request): Card {
 }
 
 /** Searches real shafts, lengths and parts for safe, sound builds. Bad input throws. */
-export function searchBuilds(request: Request, shafts = allShafts()): BuildSearch {
+export function searchBuilds(request: BuildRequest, shafts = allShafts()): BuildSearch {
   assertValid(validateHunt(request));
   assertValid(validateBow(request.bow), 'bow');
   const found = findCandidates(request, shafts);
@@ -164,6 +167,6 @@ export function searchBuilds(request: Request, shafts = allShafts()): BuildSearc
 }
 
 /** The best build of each archetype that has one: up to three, the goal's first. */
-export function recommendBuilds(request: Request): Build[] {
+export function recommendBuilds(request: BuildRequest): Build[] {
   return searchBuilds(request).archetypes.map(({ cards }) => cards[0]!.build);
 }

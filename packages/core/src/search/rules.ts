@@ -1,30 +1,28 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
 import { aimOf, focBand, gppBand } from '../analysis/bands';
 import { ROUNDING, type FindingCode } from '../analysis/findings';
-import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP, shortestSuggestedShaftIn } from '../arrow/safety';
+import { shortestSuggestedShaftIn } from '../arrow/safety';
 import { partsWeightGr } from '../arrow/weight';
+import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP } from '../base/minimums';
+import { present } from '../base/present';
+import type { Bow, Build, Hunt } from '../base/types';
 import { shaftOf, type Shaft } from '../catalogue/shafts';
-import { present } from '../explain/explanation';
 import { FIELDS } from '../input/fields';
 import { validateBow, validateBuild } from '../input/validate';
-import type { Bow, Build, Hunt } from '../types';
 
-export const CARD_PROBLEM_LABELS = {
-  invalid: 'A figure is missing or out of range',
-  'other-hunt': 'It is for another game or range',
-  'unknown-shaft': 'The shaft is not in the catalogue as described',
-  weights: 'Its weights don’t add up',
-  unfinished: 'It lacks a point, nock or fletching',
-  spine: 'The spine is not right for the bow',
-  'too-light': 'It is too light for the bow',
-  'too-short': 'The shaft is too short for the draw',
-  'too-long': 'The shaft is longer than it is sold',
-  foc: 'Its FOC is too low',
-  'not-lethal': 'It lacks the energy at the range asked',
-  'over-limit': 'It is over the speed cap or diameter limit',
-};
-
-export type CardProblem = keyof typeof CARD_PROBLEM_LABELS;
+export type CardProblem =
+  | 'invalid'
+  | 'other-hunt'
+  | 'unknown-shaft'
+  | 'weights'
+  | 'unfinished'
+  | 'spine'
+  | 'too-light'
+  | 'too-short'
+  | 'too-long'
+  | 'foc'
+  | 'not-lethal'
+  | 'over-limit';
 
 const UNKNOWN_STOCK_LENGTH_IN = 30;
 const WEIGHT_TOLERANCE_GR = 1;

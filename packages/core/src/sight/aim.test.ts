@@ -8,9 +8,9 @@ import {
   SIGHT,
 } from '../../test/flight-cases';
 import { referenceFlight, referenceLiftRad, referenceMarkIn } from '../../test/reference-solver';
+import { compareFlight } from '../analysis/compare-flight';
 import { aimAt, standAngleDeg } from './aim';
 import { sightInBareBow } from './bare-bow';
-import { compareFlight } from './change';
 import { arcTo, clearance } from './clearance';
 import { cutChart } from './cut-chart';
 import { sightIn } from './sight-in';

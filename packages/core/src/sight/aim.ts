@@ -1,6 +1,6 @@
 import { crossingYd, flightTo, launchSlopeFor } from '../ballistics/launch';
 import { RADIANS_PER_DEGREE } from '../ballistics/model';
-import type { Shot } from '../types';
+import type { Shot } from '../base/types';
 import { levelYd, shotModel, type Pin, type SightedBow } from './sight-in';
 
 export interface PinHold {

@@ -2,7 +2,7 @@ import { airOf } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
 import { crossingYd } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
-import type { Sight } from '../types';
+import type { Sight } from '../base/types';
 import type { SightedBow } from './sight-in';
 
 /** How far a point is taken to reach past the shaft. */

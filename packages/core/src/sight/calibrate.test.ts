@@ -9,15 +9,18 @@ import {
   SIGHT,
 } from '../../test/flight-cases';
 import { referenceMarkIn } from '../../test/reference-solver';
+import { fitOf } from '../calculate';
+import { staleMarksMessage } from '../words/phrases/problems';
 import { calibrate } from './calibrate';
 import { tapeErrorYd } from './fit-quality';
 import { setUpSight } from './set-up';
 import { sightIn } from './sight-in';
 import { solveFlight } from './solve';
-import { markedWith, staleMarksMessage } from './staleness';
+import { markedWith } from './staleness';
 import { splitTape, tapeMarks } from './tape';
 
-const solveMarked = (arrow, sight) => solveFlight(arrow, sight, undefined, calibrate(arrow, sight));
+const solveMarked = (arrow, sight) =>
+  solveFlight(arrow, sight, undefined, fitOf(calibrate(arrow, sight)));
 
 const ORIGIN_IN = 1.25;
 const WRONG_BY = [

@@ -2,9 +2,8 @@ import { airOf } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
 import { launchSlopeFor } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
+import type { Sight, SightMark } from '../base/types';
 import { FIELDS } from '../input/fields';
-import type { Sight, SightMark } from '../types';
-import { format, type Units } from '../units';
 import { fitMarks, predictMark, type Fit } from './fit';
 import { dot, varianceAlong } from './least-squares';
 
@@ -107,26 +106,4 @@ function diagnose(estimate: Projectile, sight: Sight, marks: SightMark[]): Marks
   const speedRatio2 = (bottom.expectedIn - top.expectedIn) / (bottom.markIn - top.markIn);
   if (speedRatio2 > 0 && speedRatio2 < 0.8 ** 2) return { kind: 'tooWide' };
   return { kind: speedRatio2 > 1.2 ** 2 ? 'tooNarrow' : 'disagree' };
-}
-
-export function marksProblemMessage(problem: MarksProblem, units: Units = 'imperial'): string {
-  const distance = (yd: number) => format('distance', yd, units);
-  const check = 'Check the marks’ unit, the peep-to-pin distance and the bow’s speed.';
-  switch (problem.kind) {
-    case 'tooFew':
-      return 'Enter marks at two or more different distances.';
-    case 'outOfReach':
-      return `This arrow cannot reach ${distance(problem.yd)}. Check that mark and the bow’s speed.`;
-    case 'outOfOrder':
-      return (
-        `The ${distance(problem.farYd)} mark must be lower on the sight than the ` +
-        `${distance(problem.nearYd)} mark. Check both, and that they are measured downwards.`
-      );
-    case 'tooWide':
-      return `These marks are too far apart for this bow and arrow. ${check}`;
-    case 'tooNarrow':
-      return `These marks are too close together for this bow and arrow. ${check}`;
-    case 'disagree':
-      return 'No arrow’s path runs through all of these marks. Check each, or shoot them in again.';
-  }
 }

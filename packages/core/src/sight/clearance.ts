@@ -1,6 +1,6 @@
-import { Flight } from '../ballistics/solver';
 import { flightTo, launchSlopeFor } from '../ballistics/launch';
-import type { Shot } from '../types';
+import { FlyingArrow } from '../ballistics/solver';
+import type { Shot } from '../base/types';
 import { shotModel, type SightedBow } from './sight-in';
 
 /** Our allowance for blades, vanes, the arrow's flex and the archer's aim. */
@@ -24,7 +24,7 @@ export function arcTo(bow: SightedBow, shot: Shot): Arc | null {
   const model = shotModel(bow, shot);
   const launchSlope = launchSlopeFor(model, shot.rangeYd);
   if (launchSlope === null) return null;
-  const flight = new Flight(model, launchSlope);
+  const flight = new FlyingArrow(model, launchSlope);
   const points = Array.from({ length: ARC_STEPS + 1 }, (_, step) => {
     const yd = (shot.rangeYd * step) / ARC_STEPS;
     flight.flyTo(yd * 3);

@@ -1,5 +1,5 @@
 import { launchSlopeFor } from '../ballistics/launch';
-import type { Air } from '../types';
+import type { Air } from '../base/types';
 import { aimYardage, pinHold, type PinHold } from './aim';
 import { levelYd, shotModel, type SightedBow } from './sight-in';
 

@@ -2,7 +2,7 @@ import { airOf } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
 import { launchSlopeFor } from '../ballistics/launch';
 import { flightModel, type FlightModel } from '../ballistics/model';
-import type { Sight, SightMark } from '../types';
+import type { Sight, SightMark } from '../base/types';
 import { dot, solveWithPrior, varianceAlong, type Matrix, type Vector } from './least-squares';
 
 /** What the fit believes before it sees a mark, as standard deviations. */

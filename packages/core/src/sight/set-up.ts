@@ -1,5 +1,5 @@
 import type { Projectile } from '../ballistics/drag';
-import type { Bow, BowType, Build, Sight, SightKind } from '../types';
+import type { Bow, BowType, Build, Sight, SightKind } from '../base/types';
 import { sightInBareBow } from './bare-bow';
 import { calibrate, type Calibration } from './calibrate';
 import { sightIn, type SightedBow } from './sight-in';

@@ -2,7 +2,7 @@ import { airOf } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
 import { crossingYd, launchSlopeFor } from '../ballistics/launch';
 import { flightModel, type Conditions, type FlightModel } from '../ballistics/model';
-import type { Air, Sight } from '../types';
+import type { Air, Sight } from '../base/types';
 import type { Fit } from './fit';
 
 export interface Pin {

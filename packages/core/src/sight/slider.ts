@@ -1,4 +1,4 @@
-import type { Sight, SightKind } from '../types';
+import type { Sight, SightKind } from '../base/types';
 import { pinHold, type Aim, type PinHold } from './aim';
 import { levelYd, type Pin, type SightedBow } from './sight-in';
 

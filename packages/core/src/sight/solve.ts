@@ -2,10 +2,9 @@ import type { Projectile } from '../ballistics/drag';
 import { launchSlopeFor } from '../ballistics/launch';
 import { flightModel, type Conditions } from '../ballistics/model';
 import { trajectoryRows, type TrajectoryRow } from '../ballistics/trajectory';
-import { InputError } from '../input/validate';
-import type { Shot, Sight, SightMark } from '../types';
+import type { Shot, Sight, SightMark } from '../base/types';
 import { aimYardage } from './aim';
-import { marksProblemMessage, type Calibration } from './calibrate';
+import type { Fit } from './fit';
 import { shotConditions, shotModel, sightIn, type SightedBow } from './sight-in';
 import { tapeMarks } from './tape';
 
@@ -43,19 +42,14 @@ export interface FlightResults {
   tape?: SightMark[];
 }
 
-/** The flight's part of `calculate`. Throws if the sight's marks are impossible. */
+/** The flight's part of `calculate`. With a `fit` to the sight's marks, it has a tape. */
 export function solveFlight(
   estimate: Projectile,
   sight: Sight,
   shot?: Shot,
-  calibration?: Calibration,
+  fit?: Fit,
 ): FlightResults {
-  if (calibration?.problem) {
-    const field = calibration.suspect === null ? 'marks' : `marks[${calibration.suspect}]`;
-    const message = marksProblemMessage(calibration.problem);
-    throw new InputError({ field: `sight.${field}`, message });
-  }
-  const bow = sightIn(estimate, sight, calibration?.fit);
+  const bow = sightIn(estimate, sight, fit);
   if (!bow) return { trajectory: [], pins: [], aimYd: null };
 
   const launchSlope = shot ? launchSlopeFor(shotModel(bow, shot), shot.rangeYd) : null;
@@ -64,6 +58,6 @@ export function solveFlight(
     pins: bow.pins.map(({ yd, offsetIn }) => ({ yd, offsetIn })),
     aimYd: shot && launchSlope !== null ? aimYardage(bow, launchSlope, shot.rangeYd) : null,
   };
-  if (calibration) results.tape = tapeMarks(bow);
+  if (fit) results.tape = tapeMarks(bow);
   return results;
 }

@@ -1,7 +1,5 @@
 import type { Projectile } from '../ballistics/drag';
-import { FIELDS } from '../input/fields';
-import type { Bow, MarkedWith, Sight } from '../types';
-import { format, type Units } from '../units';
+import type { Bow, MarkedWith, Sight } from '../base/types';
 
 /** Smaller changes than these are within what a scale or a tape measure can tell. */
 const TOLERANCES: Record<keyof MarkedWith, number> = {
@@ -35,13 +33,4 @@ export function staleChanges(bow: Bow, arrow: Projectile, sight: Sight): StaleCh
   return (Object.keys(TOLERANCES) as (keyof MarkedWith)[])
     .map((field) => ({ field, then: marked[field] ?? 0, now: current[field] ?? 0 }))
     .filter(({ field, then, now }) => Math.abs(now - then) > TOLERANCES[field]);
-}
-
-export function staleMarksMessage(changes: StaleChange[], units: Units): string {
-  const phrases = changes.map(({ field, then, now }) => {
-    const { label, quantity } = FIELDS[field];
-    const show = (value: number) => format(quantity, value, units);
-    return `${label.toLowerCase()} went from ${show(then)} to ${show(now)}`;
-  });
-  return `Since you shot your marks, ${phrases.join(' and ')}. Aiming is back on the build’s own figures.`;
 }

@@ -1,6 +1,6 @@
 import { launchSlopeFor } from '../ballistics/launch';
 import { MAX_RANGE_YD } from '../ballistics/model';
-import type { SightMark } from '../types';
+import type { SightMark } from '../base/types';
 import type { SightedBow } from './sight-in';
 
 /** The mark for each whole `stepYd` up to 100 yd, or as far as the arrow reaches. */

@@ -1,5 +1,5 @@
 import { KE_DIVISOR } from '../ballistics/energy';
-import type { Bow, BowSettings, BowType } from '../types';
+import type { Bow, BowSettings, BowType } from '../base/types';
 
 export const SPEED_FLOOR_FPS = 100;
 

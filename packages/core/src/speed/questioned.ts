@@ -1,4 +1,4 @@
-import type { Bow, ChronographReading } from '../types';
+import type { Bow, ChronographReading } from '../base/types';
 import { estimatedFps, speedFromAnchor, VIRTUAL_MASS_GR } from './estimate';
 
 // Our judgement of when a reading is too far out to pass without a second look.

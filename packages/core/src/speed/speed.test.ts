@@ -1,9 +1,9 @@
 import { anyBow, BOW, RECURVE } from '../../test/build-cases';
 import { between, check, expectWithin } from '../../test/flight-cases';
-import readings from '../data/measured-speeds.json';
-import fc from 'fast-check';
 import { estimateSpeed, peakWeightLb, ratedFps, ruleOfThumbFps } from './estimate';
 import { arrowSpeed, bowSettings, isCurrentReading, slowedByMarks } from './speed';
+import readings from '../data/measured-speeds.json';
+import fc from 'fast-check';
 
 const nineWeights = readings.filter(({ series }) => series === 'nine60');
 const withReadings = (...chronograph) => ({ ...BOW, chronograph });

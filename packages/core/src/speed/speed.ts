@@ -1,4 +1,4 @@
-import type { Bow, BowSettings, BowType, ChronographReading } from '../types';
+import type { Bow, BowSettings, BowType, ChronographReading } from '../base/types';
 import {
   estimatedFps,
   estimateSpeed,

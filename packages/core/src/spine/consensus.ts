@@ -1,16 +1,17 @@
+import { materialOf, type ShaftRating } from '../arrow/material';
+import type { Bow, Build, CentreCut } from '../base/types';
 import { peakWeightLb, ratedFps } from '../speed/estimate';
-import type { Bow, Build, CentreCut } from '../types';
 import { readChart, type Cell } from './chart';
+import { deflectionOf } from './deflection';
 import { idealSpine } from './ideal';
 import { ladderStep, spineAtStep } from './ladder';
-import { MAKERS, type ChartUse, type Reading, type SpineLoad } from './makers';
-import { deflectionOf, materialOf, type ShaftRating } from './shaft';
+import { MAKERS, type ChartLookup, type ChartUse, type SpineLoad } from './makers';
 import { woodDeflection, woodRange, type WoodRange } from './wood';
 
 export type SpineVerdict = 'weak' | 'ok' | 'stiff' | 'unknown';
 
 export interface Vote {
-  reading: Reading;
+  reading: ChartLookup;
   cell: Cell;
 }
 

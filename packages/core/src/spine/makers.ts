@@ -1,4 +1,4 @@
-import type { BowType, CentreCut } from '../types';
+import type { BowType, CentreCut } from '../base/types';
 import type { ChartId, ChartPlace } from './chart';
 
 /** All that the charts ask about a bow and arrow. */
@@ -19,7 +19,7 @@ export interface SpineLoad {
 }
 
 /** Where a maker's own rules put a setup on its chart, and the pounds that they added. */
-export interface Reading extends ChartPlace {
+export interface ChartLookup extends ChartPlace {
   chart: ChartId;
   /** For the bow: its speed class, or its riser's cut on a recurve chart. */
   bowLb: number;
@@ -27,7 +27,7 @@ export interface Reading extends ChartPlace {
   frontLb: number;
 }
 
-type Maker = (load: SpineLoad) => Reading | undefined;
+type Maker = (load: SpineLoad) => ChartLookup | undefined;
 
 /** Easton's rule, used also where a maker has none. */
 export const LB_PER_25_GR = 3;
@@ -53,7 +53,13 @@ function band(value: number, upperLimits: number[]): number {
   return index;
 }
 
-function read(load: SpineLoad, chart: ChartId, bowLb: number, frontLb: number, panel = 0): Reading {
+function read(
+  load: SpineLoad,
+  chart: ChartId,
+  bowLb: number,
+  frontLb: number,
+  panel = 0,
+): ChartLookup {
   const lb = load.drawWeightLb + bowLb + frontLb;
   return { chart, panel, lb, lengthIn: Math.round(load.lengthIn), bowLb, frontLb };
 }

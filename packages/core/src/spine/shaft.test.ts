@@ -1,6 +1,8 @@
 import { compound, shaft, spineOf } from '../../test/spine-cases';
+import { materialOf } from '../arrow/material';
+import { aluminiumSize, tubeFigures } from '../catalogue/aluminium';
 import { allShafts } from '../catalogue/shafts';
-import { aluminiumSize, deflectionOf, materialOf, tubeFigures } from './shaft';
+import { deflectionOf } from './deflection';
 
 test('a plain tube is within 8% of Easton’s deflections and 7% of its weights', () => {
   const coded = allShafts().filter(

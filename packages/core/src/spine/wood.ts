@@ -1,4 +1,4 @@
-import type { CentreCut } from '../types';
+import type { CentreCut } from '../base/types';
 import type { SpineLoad } from './makers';
 
 /** The rule for wood, and its sources, are in docs/theory.md. */

@@ -1,5 +1,5 @@
-import { analyzeBuild, isUnfitToShoot } from '@archery/core';
-import type { Analysis, BuildAdviceKind } from '@archery/core';
+import { isUnfitToShoot, type BuildAdviceKind } from '@archery/core/advice';
+import { analyzeBuild, type Analysis } from '@archery/core/analysis';
 import { dequal } from 'dequal';
 import type { ReactElement } from 'react';
 import type { Answered } from '@/db/ai-results';

@@ -1,5 +1,5 @@
-import { withShowableComments } from '@archery/core';
-import type { Analysis, BuildAdviceKind, Remark } from '@archery/core';
+import { withShowableComments, type BuildAdviceKind, type Remark } from '@archery/core/advice';
+import type { Analysis } from '@archery/core/analysis';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';

@@ -1,4 +1,4 @@
-import type { AdviceStep, BuildAdviceKind } from '@archery/core';
+import type { AdviceStep, BuildAdviceKind } from '@archery/core/advice';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { AiResult } from '@/db/ai-results';

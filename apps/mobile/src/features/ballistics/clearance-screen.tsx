@@ -1,15 +1,13 @@
+import type { Shot } from '@archery/core';
 import {
   arcTo,
   clearance,
   CLEARANCE_MARGIN_IN,
-  explainClearance,
-  formatters,
-  present,
   type ArcPoint,
   type Clearance,
-  type Shot,
-  type Units,
-} from '@archery/core';
+} from '@archery/core/flight';
+import { formatters, type Units } from '@archery/core/units';
+import { explainClearance, present } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { Conditions } from '@/shared/flight/conditions';
 import { withFlight, type SightedProps } from '@/shared/flight/flight';

@@ -1,4 +1,7 @@
-import { aimAt, explainAim, formatters, type Shot } from '@archery/core';
+import type { Shot } from '@archery/core';
+import { aimAt } from '@archery/core/flight';
+import { formatters } from '@archery/core/units';
+import { explainAim } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { Conditions } from '@/shared/flight/conditions';
 import { rangeColumn } from '@/shared/flight/distances';

@@ -1,4 +1,6 @@
-import { aimAt, endOfTravelYd, format, instructionFor, unitLabel, type Shot } from '@archery/core';
+import type { Shot } from '@archery/core';
+import { aimAt, endOfTravelYd, instructionFor } from '@archery/core/flight';
+import { format, unitLabel } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { distanceNumber } from '@/shared/flight/distances';
 import type { SightedProps } from '@/shared/flight/flight';

@@ -1,11 +1,7 @@
-import {
-  arcTo,
-  explainTrajectory,
-  formatters,
-  shotConditions,
-  zeroedTrajectory,
-  type Shot,
-} from '@archery/core';
+import type { Shot } from '@archery/core';
+import { arcTo, shotConditions, zeroedTrajectory } from '@archery/core/flight';
+import { formatters } from '@archery/core/units';
+import { explainTrajectory } from '@archery/core/words';
 import { memo, type ReactElement } from 'react';
 import type { SightedProps } from '@/shared/flight/flight';
 import { aimingBasis } from '@/shared/flight/flight-screen';

@@ -1,14 +1,8 @@
-import {
-  airOf,
-  DRAG_PRESETS,
-  explainMeasuredDrag,
-  field,
-  FIELDS,
-  formatters,
-  measureDrag,
-  type Air,
-  type MeasuredDrag,
-} from '@archery/core';
+import type { Air } from '@archery/core';
+import { airOf, DRAG_PRESETS, measureDrag, type MeasuredDrag } from '@archery/core/flight';
+import { field, FIELDS } from '@archery/core/input';
+import { formatters } from '@archery/core/units';
+import { dragProblemMessage, explainMeasuredDrag } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { builds } from '@/db/library';
 import { touched } from '@/db/records';
@@ -87,7 +81,7 @@ export const DragScreen = withFlight(function DragTool({ flight }): ReactElement
         </Grid>
       </Panel>
       {problem && <Unreadable message={problem.message} />}
-      {result?.message ? <Notice tone="caution" text={result.message} /> : null}
+      {result?.problem && <Notice tone="caution" text={dragProblemMessage(result.problem)} />}
       {drag && (
         <Tile
           label="Drag coefficient"

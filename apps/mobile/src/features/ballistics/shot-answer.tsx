@@ -1,15 +1,7 @@
-import {
-  aimAt,
-  explainAim,
-  formatters,
-  holdText,
-  instructionFor,
-  present,
-  printedHold,
-  unitLabel,
-  type Instruction,
-  type Shot,
-} from '@archery/core';
+import type { Shot } from '@archery/core';
+import { aimAt, instructionFor, type Instruction } from '@archery/core/flight';
+import { formatters, unitLabel } from '@archery/core/units';
+import { explainAim, holdText, present, printedHold } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';

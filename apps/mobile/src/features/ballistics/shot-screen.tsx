@@ -1,4 +1,5 @@
-import { standAngleDeg, type Shot } from '@archery/core';
+import type { Shot } from '@archery/core';
+import { standAngleDeg } from '@archery/core/flight';
 import type { ReactElement } from 'react';
 import { Conditions } from '@/shared/flight/conditions';
 import { withFlight } from '@/shared/flight/flight';

@@ -1,12 +1,6 @@
-import {
-  formatters,
-  MAX_RANGE_YD,
-  toDisplay,
-  unitLabel,
-  type Arc,
-  type TrajectoryRow,
-  type Units,
-} from '@archery/core';
+import type { TrajectoryRow } from '@archery/core';
+import { MAX_RANGE_YD, type Arc } from '@archery/core/flight';
+import { formatters, toDisplay, unitLabel, type Units } from '@archery/core/units';
 import type { ReactElement, ReactNode } from 'react';
 import { Chart, Curve, Level, Marker, spanOf, type Plot, type Point } from '@/ui/chart';
 

@@ -1,14 +1,12 @@
+import type { TrajectoryRow } from '@archery/core';
+import { MAX_RANGE_YD, zeroedTrajectory, type Conditions } from '@archery/core/flight';
 import {
   formatNumber,
   formatters,
   fromDisplay,
-  MAX_RANGE_YD,
   unitLabel,
-  zeroedTrajectory,
-  type Conditions,
   type Quantity,
-  type TrajectoryRow,
-} from '@archery/core';
+} from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { distanceNumber, rangeColumn } from '@/shared/flight/distances';
 import type { SightedProps } from '@/shared/flight/flight';

@@ -1,11 +1,6 @@
-import {
-  BOW_TYPES,
-  bowSettings,
-  centreCutOf,
-  formatters,
-  type Problem,
-  type Units,
-} from '@archery/core';
+import { bowSettings, centreCutOf } from '@archery/core/analysis';
+import { BOW_TYPES, type Problem } from '@archery/core/input';
+import { formatters, type Units } from '@archery/core/units';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useCallback, useState, type ReactElement } from 'react';
 import { bows } from '@/db/library';

@@ -1,14 +1,8 @@
-import {
-  arrowSpeed,
-  ESTIMATE_MARGIN_FPS,
-  formatters,
-  isCurrentReading,
-  MAX_READINGS,
-  present,
-  questionedText,
-  validateBow,
-  type ChronographReading,
-} from '@archery/core';
+import type { ChronographReading } from '@archery/core';
+import { arrowSpeed, ESTIMATE_MARGIN_FPS, isCurrentReading } from '@archery/core/analysis';
+import { MAX_READINGS, validateBow } from '@archery/core/input';
+import { formatters } from '@archery/core/units';
+import { present, questionedText } from '@archery/core/words';
 import { Fragment, type ReactElement } from 'react';
 import type { BowRecord } from '@/db/records';
 import { Button } from '@/ui/button';

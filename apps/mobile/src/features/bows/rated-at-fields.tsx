@@ -1,4 +1,5 @@
-import { FIELDS, formatters } from '@archery/core';
+import { FIELDS } from '@archery/core/input';
+import { formatters } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import type { BowRecord } from '@/db/records';
 import { Checkbox } from '@/ui/form/checkbox';

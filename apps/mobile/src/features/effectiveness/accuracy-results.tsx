@@ -1,19 +1,15 @@
+import type { Game, Group } from '@archery/core';
 import {
   accuracyModel,
   accuracyRange,
-  accuracyReason,
   airOf,
-  explainAccuracy,
-  formatters,
-  GAME_LIMITS,
   hitShare,
   MAX_FLIGHT_TIME_S,
-  printedRangeLimit,
   spreadAt,
-  unitLabel,
-  type Game,
-  type Group,
-} from '@archery/core';
+} from '@archery/core/flight';
+import { GAME_LIMITS } from '@archery/core/input';
+import { formatters, unitLabel } from '@archery/core/units';
+import { accuracyReason, explainAccuracy, printedRangeLimit } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import type { FlightProps } from '@/shared/flight/flight';
 import { OutOfReach, Unreadable } from '@/shared/flight/flight-screen';

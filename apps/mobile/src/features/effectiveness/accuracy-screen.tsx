@@ -1,15 +1,8 @@
-import {
-  accuracyAssumptions,
-  DEFAULT_GROUP_ARROWS,
-  FIELDS,
-  fromDisplay,
-  validateSight,
-  DEFAULT_SIGHT,
-  type Group,
-  type Problem,
-  type RangingMethod,
-  type Units,
-} from '@archery/core';
+import type { Group, RangingMethod } from '@archery/core';
+import { DEFAULT_GROUP_ARROWS } from '@archery/core/flight';
+import { DEFAULT_SIGHT, FIELDS, validateSight, type Problem } from '@archery/core/input';
+import { fromDisplay, type Units } from '@archery/core/units';
+import { accuracyAssumptions } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
 import { withFlight } from '@/shared/flight/flight';

@@ -1,18 +1,15 @@
+import type { Game } from '@archery/core';
+import { airOf, impactCurve, lethalRangeFor, type AdvisedRange } from '@archery/core/flight';
+import { GAMES } from '@archery/core/input';
+import { unitLabel } from '@archery/core/units';
 import {
   advisedReason,
-  airOf,
   explainAdvisedRange,
   explainLethalRange,
-  GAME_LIMITS,
-  GAMES,
-  impactCurve,
-  lethalRangeFor,
+  GAME_LABELS,
   printedRangeLimit,
   shortfallText,
-  unitLabel,
-  type AdvisedRange,
-  type Game,
-} from '@archery/core';
+} from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
@@ -77,7 +74,7 @@ function Advised({ flight, advised }: FlightProps & { advised: AdvisedRange }): 
   return (
     <>
       <Tile
-        label={`Advised range for ${GAME_LIMITS[game].label.toLowerCase()}`}
+        label={`Advised range for ${GAME_LABELS[game].toLowerCase()}`}
         value={yd === null ? 'None' : printedRangeLimit(yd, units).text}
         unit={yd === null ? undefined : unitLabel('distance', units)}
         note={advisedReason(advised, units)}
@@ -122,7 +119,7 @@ function LethalTile({ flight, game }: FlightProps & { game: Game }): ReactElemen
         };
   return (
     <Tile
-      label={GAME_LIMITS[game].label}
+      label={GAME_LABELS[game]}
       {...figure}
       explain={() => explainLethalRange(arrow, game, lethal, airOf(sight), units)}
     />

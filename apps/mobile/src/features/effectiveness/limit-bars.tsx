@@ -1,11 +1,6 @@
-import {
-  formatters,
-  MAX_FLIGHT_TIME_S,
-  MAX_RANGE_YD,
-  rangeLimitText,
-  type AdvisedRange,
-  type Units,
-} from '@archery/core';
+import { MAX_FLIGHT_TIME_S, MAX_RANGE_YD, type AdvisedRange } from '@archery/core/flight';
+import { formatters, type Units } from '@archery/core/units';
+import { rangeLimitText } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';

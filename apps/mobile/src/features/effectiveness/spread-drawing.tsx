@@ -1,4 +1,5 @@
-import { formatters, type Spread, type Units } from '@archery/core';
+import type { Spread } from '@archery/core/flight';
+import { formatters, type Units } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { Circle, Ellipse, Path } from 'react-native-svg';
 import { Drawing } from '@/ui/drawing';

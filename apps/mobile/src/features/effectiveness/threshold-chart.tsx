@@ -1,15 +1,8 @@
-import {
-  format,
-  GAME_LIMITS,
-  GAMES,
-  MAX_RANGE_YD,
-  toDisplay,
-  unitLabel,
-  type AdvisedRange,
-  type GameClass,
-  type Impact,
-  type Units,
-} from '@archery/core';
+import type { GameClass } from '@archery/core';
+import { MAX_RANGE_YD, type AdvisedRange, type Impact } from '@archery/core/flight';
+import { GAME_LIMITS, GAMES } from '@archery/core/input';
+import { format, toDisplay, unitLabel, type Units } from '@archery/core/units';
+import { GAME_LABELS } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { Rect } from 'react-native-svg';
 import { Chart, Curve, Level, spanOf, type Point } from '@/ui/chart';
@@ -81,7 +74,7 @@ export function ThresholdChart({ measure, curve, gameClass, advised, units }: Pr
                 key={game}
                 plot={plot}
                 value={levels[index]!}
-                label={GAME_LIMITS[game].label}
+                label={GAME_LABELS[game]}
                 labelAt={clearEnd(levels[index]!)}
                 strong={game === gameClass}
               />

@@ -1,4 +1,4 @@
-import type { Units } from '@archery/core';
+import type { Units } from '@archery/core/units';
 import { useState, type ReactElement } from 'react';
 import { profile } from '@/db/profile';
 import { ArrowDrawing } from '@/shared/builds/arrow-drawing';

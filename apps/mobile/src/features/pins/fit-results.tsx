@@ -1,16 +1,7 @@
-import {
-  explainFit,
-  fittedSpeedErrorFps,
-  formatters,
-  holdText,
-  present,
-  tapeErrorYd,
-  toDisplay,
-  travelAsYd,
-  unitLabel,
-  type Fit,
-  type Sight,
-} from '@archery/core';
+import type { Sight } from '@archery/core';
+import { fittedSpeedErrorFps, tapeErrorYd, travelAsYd, type Fit } from '@archery/core/flight';
+import { formatters, toDisplay, unitLabel } from '@archery/core/units';
+import { explainFit, holdText, present } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { Path } from 'react-native-svg';
 import { distanceNumber, rangeColumn, roundDistancesYd } from '@/shared/flight/distances';

@@ -1,12 +1,7 @@
-import {
-  arrowSpeed,
-  bowSettings,
-  FITTED_MARGIN_FPS,
-  fittedSpeedErrorFps,
-  formatters,
-  validateBow,
-  type Fit,
-} from '@archery/core';
+import { arrowSpeed, bowSettings, FITTED_MARGIN_FPS } from '@archery/core/analysis';
+import { fittedSpeedErrorFps, type Fit } from '@archery/core/flight';
+import { validateBow } from '@archery/core/input';
+import { formatters } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { bows } from '@/db/library';
 import { touched } from '@/db/records';

@@ -1,4 +1,5 @@
-import { FIELDS, MAX_MARKS, type MarkUnit } from '@archery/core';
+import type { MarkUnit } from '@archery/core';
+import { FIELDS, MAX_MARKS } from '@archery/core/input';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { nextRoundYd } from '@/shared/flight/distances';

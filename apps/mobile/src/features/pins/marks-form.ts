@@ -1,15 +1,14 @@
+import type { MarkUnit, Sight } from '@archery/core';
 import {
+  DEFAULT_SIGHT,
   field,
   FIELDS,
-  present,
   validateSight,
   valueError,
-  DEFAULT_SIGHT,
-  type MarkUnit,
   type Problem,
-  type Sight,
-  type Units,
-} from '@archery/core';
+} from '@archery/core/input';
+import type { Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
 import { roundDistancesYd } from '@/shared/flight/distances';
 import { markScale } from '@/shared/flight/mark-units';
 import { geometryOf, geometryPatch, type Geometry } from './sight-form';

@@ -1,11 +1,6 @@
-import {
-  calibrate,
-  markedWith,
-  marksProblemMessage,
-  staleMarksMessage,
-  format,
-  type Calibration,
-} from '@archery/core';
+import { calibrate, markedWith, type Calibration } from '@archery/core/flight';
+import { format } from '@archery/core/units';
+import { marksProblemMessage, staleMarksMessage } from '@archery/core/words';
 import { useDeferredValue, useMemo, type ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
 import { openTool, withFlight } from '@/shared/flight/flight';

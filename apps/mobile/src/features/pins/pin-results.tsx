@@ -1,16 +1,6 @@
-import {
-  aimAt,
-  endOfTravelYd,
-  explainPins,
-  explainPointOn,
-  formatNumber,
-  formatters,
-  holdText,
-  sightIn,
-  unitLabel,
-  type Aim,
-  type Pin,
-} from '@archery/core';
+import { aimAt, endOfTravelYd, sightIn, type Aim, type Pin } from '@archery/core/flight';
+import { formatNumber, formatters, unitLabel } from '@archery/core/units';
+import { explainPins, explainPointOn, holdText } from '@archery/core/words';
 import { memo, type ReactElement } from 'react';
 import { distanceNumber, rangeColumn, roundDistancesYd } from '@/shared/flight/distances';
 import type { SightedProps } from '@/shared/flight/flight';

@@ -1,4 +1,5 @@
-import { format, type Pin, type Units } from '@archery/core';
+import type { Pin } from '@archery/core/flight';
+import { format, type Units } from '@archery/core/units';
 import { Fragment, type ReactElement } from 'react';
 import { Circle, Path } from 'react-native-svg';
 import { Drawing, DrawingText } from '@/ui/drawing';

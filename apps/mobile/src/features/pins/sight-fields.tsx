@@ -1,14 +1,7 @@
-import {
-  DEFAULT_SIGHT,
-  FIELDS,
-  fieldText,
-  format,
-  MAX_PINS,
-  sightKindOf,
-  STANDARD_AIR,
-  type BowType,
-  type SightKind,
-} from '@archery/core';
+import type { BowType, SightKind } from '@archery/core';
+import { sightKindOf, STANDARD_AIR } from '@archery/core/flight';
+import { DEFAULT_SIGHT, FIELDS, fieldText, MAX_PINS } from '@archery/core/input';
+import { format } from '@archery/core/units';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { AirFields } from '@/shared/flight/conditions';

@@ -1,4 +1,6 @@
-import { DEFAULT_SIGHT, validateSight, type Problem, type Sight, type Units } from '@archery/core';
+import type { Sight } from '@archery/core';
+import { DEFAULT_SIGHT, validateSight, type Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 
 /** In a form, a blank peep height is the assumed one. */
 export interface Geometry {

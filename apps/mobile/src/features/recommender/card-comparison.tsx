@@ -1,5 +1,7 @@
-import { calculate, formatNumber, formatters, isPracticeOnly, unitLabel } from '@archery/core';
-import type { Archetype } from '@archery/core';
+import { calculate } from '@archery/core';
+import type { Archetype } from '@archery/core/analysis';
+import { isPracticeOnly } from '@archery/core/flight';
+import { formatNumber, formatters, unitLabel } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { DataTable } from '@/ui/data-table';

@@ -1,4 +1,6 @@
-import { aimName, formatters, GAME_NAMES, type Hunt, type Units } from '@archery/core';
+import type { Hunt } from '@archery/core';
+import { formatters, type Units } from '@archery/core/units';
+import { aimName, GAME_NAMES } from '@archery/core/words';
 
 export function huntSummary(hunt: Hunt, units: Units): string {
   const { gameClass, discipline, maxRangeYd, speedCapFps, diameterLimitIn } = hunt;

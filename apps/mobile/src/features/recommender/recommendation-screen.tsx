@@ -1,4 +1,5 @@
-import { describeReach, fromDisplay, rangeLimitText, toDisplay } from '@archery/core';
+import { fromDisplay, toDisplay } from '@archery/core/units';
+import { describeReach, rangeLimitText } from '@archery/core/words';
 import { dequal } from 'dequal';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';

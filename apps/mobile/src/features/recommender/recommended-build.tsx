@@ -1,4 +1,7 @@
-import { cardName, catalogueNames, formatters, partsList, shaftOf } from '@archery/core';
+import { catalogueNames, partsList } from '@archery/core/advice';
+import { shaftOf } from '@archery/core/equipment';
+import { formatters } from '@archery/core/units';
+import { cardName } from '@archery/core/words';
 import { dequal } from 'dequal';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';

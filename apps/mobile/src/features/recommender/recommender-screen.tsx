@@ -1,11 +1,6 @@
-import {
-  SHAPES,
-  tidyInput,
-  validateHunt,
-  type Hunt,
-  type Problem,
-  type Units,
-} from '@archery/core';
+import type { Hunt } from '@archery/core';
+import { SHAPES, tidyInput, validateHunt, type Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { aiResultId, aiResults, type AiResult } from '@/db/ai-results';

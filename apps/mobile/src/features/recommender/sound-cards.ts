@@ -1,10 +1,7 @@
-import {
-  analyzeBuild,
-  CARD_PROBLEM_LABELS,
-  cardProblems,
-  withShowableComment,
-} from '@archery/core';
-import type { Analysis, Bow, RecommendedCard } from '@archery/core';
+import type { Bow } from '@archery/core';
+import { withShowableComment, type RecommendedCard } from '@archery/core/advice';
+import { analyzeBuild, cardProblems, type Analysis } from '@archery/core/analysis';
+import { CARD_PROBLEM_LABELS } from '@archery/core/words';
 import type { Answered } from '@/db/ai-results';
 import { buildSpecs } from '@/shared/ai/requests';
 

@@ -1,4 +1,6 @@
-import { explainFit, explainPins, isPracticeOnly, unitLabel } from '@archery/core';
+import { isPracticeOnly } from '@archery/core/flight';
+import { unitLabel } from '@archery/core/units';
+import { explainFit, explainPins } from '@archery/core/words';
 import { memo, type ReactElement } from 'react';
 import { rangeColumn } from '@/shared/flight/distances';
 import type { SightedProps } from '@/shared/flight/flight';

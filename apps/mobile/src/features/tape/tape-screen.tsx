@@ -1,4 +1,4 @@
-import { format, type Units } from '@archery/core';
+import { format, type Units } from '@archery/core/units';
 import { useMemo, type ReactElement } from 'react';
 import { Conditions } from '@/shared/flight/conditions';
 import { openTool, withFlight, type SightedProps } from '@/shared/flight/flight';

@@ -1,4 +1,5 @@
-import { builtInAdvice, builtInRecommendation, lookUpCatalogue, searchBuilds } from '@archery/core';
+import { builtInAdvice, builtInRecommendation, lookUpCatalogue } from '@archery/core/advice';
+import { searchBuilds } from '@archery/core/analysis';
 import type { AiService } from './ai-service';
 
 /** For development and tests: the answers of a server that has no model. */

@@ -1,4 +1,4 @@
-import { MAX_JSON_BYTES, TOO_LARGE_MESSAGE } from '@archery/core';
+import { MAX_JSON_BYTES, TOO_LARGE_MESSAGE } from '@archery/core/input';
 import { getDocumentAsync } from 'expo-document-picker';
 import { discardPicked, readPicked } from './picked';
 

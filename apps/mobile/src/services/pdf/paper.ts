@@ -1,4 +1,4 @@
-import type { Units } from '@archery/core';
+import type { Units } from '@archery/core/units';
 
 export const PAPERS = {
   letter: { label: 'Letter', widthMm: 215.9, heightMm: 279.4 },

@@ -1,4 +1,5 @@
-import { FIELDS, fromDisplay, valueError } from '@archery/core';
+import { FIELDS, valueError } from '@archery/core/input';
+import { fromDisplay } from '@archery/core/units';
 import {
   Accuracy,
   getCurrentPositionAsync,

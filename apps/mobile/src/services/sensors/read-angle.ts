@@ -1,4 +1,4 @@
-import { FIELDS } from '@archery/core';
+import { FIELDS } from '@archery/core/input';
 import type { SensorResult } from './sensor';
 import { watchTilt } from './tilt';
 

@@ -1,4 +1,4 @@
-import { BUILD_ADVICE_KINDS, type BuildAdviceKind } from '@archery/core';
+import { BUILD_ADVICE_KINDS, type BuildAdviceKind } from '@archery/core/advice';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import type { AiResult } from '@/db/ai-results';

@@ -1,4 +1,4 @@
-import type { BuildAdviceKind } from '@archery/core';
+import type { BuildAdviceKind } from '@archery/core/advice';
 import type { IconName } from '@/ui/icon';
 
 interface Wording {

@@ -1,4 +1,4 @@
-import type { BuildAdviceKind } from '@archery/core';
+import type { BuildAdviceKind } from '@archery/core/advice';
 import type { AiResult } from '@/db/ai-results';
 import { useUnits } from '@/db/profile';
 import type { BuildProps } from '@/shared/builds/with-build';

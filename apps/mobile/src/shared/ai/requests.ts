@@ -1,5 +1,7 @@
-import { catalogueNames, DEFAULT_SIGHT, SHAPES, tidyInput } from '@archery/core';
-import type { Bow, Build, BuildAdviceRequest, Sight, Units } from '@archery/core';
+import type { Bow, Build, Sight } from '@archery/core';
+import { catalogueNames, type BuildAdviceRequest } from '@archery/core/advice';
+import { DEFAULT_SIGHT, SHAPES, tidyInput } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { dequal } from 'dequal';
 import type { BuildProps } from '@/shared/builds/with-build';
 

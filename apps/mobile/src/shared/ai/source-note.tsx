@@ -1,4 +1,4 @@
-import { present } from '@archery/core';
+import { present } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import type { Answered } from '@/db/ai-results';
 import { dayText } from '@/ui/day-text';

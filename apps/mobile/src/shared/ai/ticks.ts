@@ -1,4 +1,4 @@
-import type { BuildAdviceKind } from '@archery/core';
+import type { BuildAdviceKind } from '@archery/core/advice';
 import { dequal } from 'dequal';
 import { aiResults, type AiResult, type Answered } from '@/db/ai-results';
 import { touched } from '@/db/records';

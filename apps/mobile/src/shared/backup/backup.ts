@@ -1,4 +1,5 @@
-import { MAX_JSON_BYTES, TOO_LARGE_MESSAGE, type Units } from '@archery/core';
+import { MAX_JSON_BYTES, TOO_LARGE_MESSAGE } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { aiResults, finishedAdvice, type AiResult } from '@/db/ai-results';
 import { contact } from '@/db/contact';
 import { bows, builds } from '@/db/library';

@@ -1,4 +1,4 @@
-import { present } from '@archery/core';
+import { present } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';

@@ -1,4 +1,5 @@
-import { InputError, type Shape } from '@archery/core';
+import { InputError } from '@archery/core';
+import type { Shape } from '@archery/core/input';
 
 // What the readers share: shapes for the core's `tidyInput`, and the values that it has none for.
 

@@ -1,4 +1,5 @@
-import { readShaft, SHAPES, UNIT_SETTINGS, validateSight } from '@archery/core';
+import { readShaft, SHAPES, validateSight } from '@archery/core/input';
+import { UNIT_SETTINGS } from '@archery/core/units';
 import fc from 'fast-check';
 import { contact } from '@/db/contact';
 import { bows, builds } from '@/db/library';

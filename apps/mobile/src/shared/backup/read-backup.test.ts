@@ -1,4 +1,4 @@
-import { MAX_JSON_BYTES } from '@archery/core';
+import { MAX_JSON_BYTES } from '@archery/core/input';
 import {
   BOW,
   fileText,

@@ -1,5 +1,6 @@
 import { profileRequestSchema } from '@archery/contract';
-import { parseJson, tidyInput, UNIT_SETTINGS, type Units } from '@archery/core';
+import { parseJson, tidyInput } from '@archery/core/input';
+import { UNIT_SETTINGS, type Units } from '@archery/core/units';
 import { APP, FORMAT, type Backup } from './backup';
 import { AS_GIVEN, isRecord, oneOf, readTime, recordShape, refuse } from './loose-json';
 import { readLists } from './read-lists';

@@ -1,4 +1,5 @@
-import { InputError, present } from '@archery/core';
+import { InputError } from '@archery/core';
+import { present } from '@archery/core/words';
 import { MAX_NAME_LENGTH, type BuildRecord } from '@/db/records';
 import type { ListName, Lists } from './backup';
 import { isRecord, refuse, type Fields } from './loose-json';

@@ -1,14 +1,12 @@
+import type { Bow, Build, Sight } from '@archery/core';
 import {
   assertValid,
   readShaft,
   SHAPES,
   tidyInput,
   validateSight,
-  type Bow,
-  type Build,
   type Shape,
-  type Sight,
-} from '@archery/core';
+} from '@archery/core/input';
 import { finishedAdviceSchema, type AiResult } from '@/db/ai-results';
 import { bowProblems, buildProblems, type BowRecord, type BuildRecord } from '@/db/records';
 import type { SightRecord } from '@/db/sights';

@@ -1,4 +1,4 @@
-import { builtInAdvice } from '@archery/core';
+import { builtInAdvice } from '@archery/core/advice';
 import { aiResults } from '@/db/ai-results';
 import { bows, builds } from '@/db/library';
 import { sights } from '@/db/sights';

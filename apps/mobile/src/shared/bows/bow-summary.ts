@@ -1,11 +1,7 @@
-import {
-  centreCutOf,
-  formatters,
-  present,
-  type Bow,
-  type BowType,
-  type Units,
-} from '@archery/core';
+import type { Bow, BowType } from '@archery/core';
+import { centreCutOf } from '@archery/core/analysis';
+import { formatters, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
 
 export const BOW_TYPE_LABELS: Record<BowType, string> = {
   compound: 'Compound',

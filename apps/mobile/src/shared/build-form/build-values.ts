@@ -1,16 +1,7 @@
-import {
-  changeParts,
-  fromDisplay,
-  PART_FIELDS,
-  shaftOf,
-  shaftSizeText,
-  type Bow,
-  type Build,
-  type Head,
-  type Part,
-  type ShaftMaterial,
-  type Units,
-} from '@archery/core';
+import type { Bow, Build, Head, ShaftMaterial } from '@archery/core';
+import { changeParts, PART_FIELDS, shaftOf, type Part } from '@archery/core/equipment';
+import { fromDisplay, type Units } from '@archery/core/units';
+import { shaftSizeText } from '@archery/core/words';
 import { bows } from '@/db/library';
 import { buildProblems, newStamps, type BowRecord, type BuildRecord } from '@/db/records';
 import type { Form, Validate } from '@/ui/form/use-form';

@@ -1,11 +1,7 @@
-import {
-  DISCIPLINE_LABELS,
-  DISCIPLINES,
-  formatters,
-  type GameClass,
-  type Goal,
-  type Hunt,
-} from '@archery/core';
+import type { GameClass, Goal, Hunt } from '@archery/core';
+import { DISCIPLINES } from '@archery/core/input';
+import { formatters } from '@archery/core/units';
+import { DISCIPLINE_LABELS } from '@archery/core/words';
 import { useCallback, type ReactElement } from 'react';
 import { Choice } from '@/ui/form/choice';
 import { ChoiceField, NumberField } from '@/ui/form/fields';

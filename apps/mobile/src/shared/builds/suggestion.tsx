@@ -1,4 +1,6 @@
-import { chipLabel, formatters, type Analysis, type Units } from '@archery/core';
+import type { Analysis } from '@archery/core/analysis';
+import { formatters, type Units } from '@archery/core/units';
+import { chipLabel } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { ListRow } from '@/ui/list-row';

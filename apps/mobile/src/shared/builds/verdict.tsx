@@ -1,4 +1,5 @@
-import { describeFindings, describeVerdict, verdictFinding, type Analysis } from '@archery/core';
+import type { Analysis } from '@archery/core/analysis';
+import { describeFindings, describeVerdict, verdictFinding } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { Notice } from '@/ui/notice';

@@ -1,4 +1,4 @@
-import type { Explanation } from '@archery/core';
+import type { Explanation } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { Button } from '@/ui/button';
 import { ExplanationSheet } from './explanation-sheet';

@@ -1,4 +1,4 @@
-import type { Explanation } from '@archery/core';
+import type { Explanation } from '@archery/core/words';
 import { useIsFocused } from 'expo-router';
 import type { PropsWithChildren, ReactElement } from 'react';
 import { Divider, Text } from 'react-native-paper';

@@ -1,10 +1,5 @@
-import {
-  formatNumber,
-  unitLabel,
-  type Explanation,
-  type Quantity,
-  type Units,
-} from '@archery/core';
+import { formatNumber, unitLabel, type Quantity, type Units } from '@archery/core/units';
+import type { Explanation } from '@archery/core/words';
 import { memo, useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';

@@ -1,4 +1,4 @@
-import type { Explanation } from '@archery/core';
+import type { Explanation } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';

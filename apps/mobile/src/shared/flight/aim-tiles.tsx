@@ -1,12 +1,7 @@
-import {
-  aimAt,
-  explainAim,
-  formatters,
-  printedHold,
-  unitLabel,
-  type PinHold,
-  type Shot,
-} from '@archery/core';
+import type { Shot } from '@archery/core';
+import { aimAt, type PinHold } from '@archery/core/flight';
+import { formatters, unitLabel } from '@archery/core/units';
+import { explainAim, printedHold } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { Grid } from '@/ui/layout';
 import { Tile } from '@/shared/explain/tile';

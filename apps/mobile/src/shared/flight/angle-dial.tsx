@@ -1,4 +1,4 @@
-import { FIELDS } from '@archery/core';
+import { FIELDS } from '@archery/core/input';
 import { memo, type ReactElement } from 'react';
 import { Circle, G, Line, Path } from 'react-native-svg';
 import { Drawing, DrawingText } from '@/ui/drawing';

@@ -1,4 +1,7 @@
-import { airOf, FIELDS, fieldText, formatters, type Air, type Units } from '@archery/core';
+import type { Air } from '@archery/core';
+import { airOf } from '@archery/core/flight';
+import { FIELDS, fieldText } from '@archery/core/input';
+import { formatters, type Units } from '@archery/core/units';
 import { useState, type ReactElement } from 'react';
 import { Button } from '@/ui/button';
 import { NumberField } from '@/ui/form/fields';

@@ -1,12 +1,7 @@
-import {
-  cutChart,
-  holdText,
-  unitLabel,
-  isPracticeOnly,
-  type Air,
-  type Cut,
-  type SightedBow,
-} from '@archery/core';
+import type { Air } from '@archery/core';
+import { cutChart, isPracticeOnly, type Cut, type SightedBow } from '@archery/core/flight';
+import { unitLabel } from '@archery/core/units';
+import { holdText } from '@archery/core/words';
 import { distanceNumber, roundDistancesYd } from './distances';
 import type { Flight } from './flight';
 import { advisedFor } from './practice';

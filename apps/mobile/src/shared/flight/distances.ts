@@ -1,11 +1,5 @@
-import {
-  formatNumber,
-  fromDisplay,
-  MAX_RANGE_YD,
-  toDisplay,
-  unitLabel,
-  type Units,
-} from '@archery/core';
+import { MAX_RANGE_YD } from '@archery/core/flight';
+import { formatNumber, fromDisplay, toDisplay, unitLabel, type Units } from '@archery/core/units';
 import type { Column } from '@/ui/data-table';
 
 /** Round distances in the archer's unit, from `first` in steps of `step`, as yards. */

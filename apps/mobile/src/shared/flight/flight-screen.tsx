@@ -3,7 +3,7 @@ import {
   marksProblemMessage,
   staleMarksMessage,
   STATUS_LABELS,
-} from '@archery/core';
+} from '@archery/core/words';
 import { Stack } from 'expo-router';
 import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { Button } from '@/ui/button';

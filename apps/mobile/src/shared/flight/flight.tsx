@@ -1,13 +1,8 @@
-import {
-  analyzeBuild,
-  DEFAULT_SIGHT,
-  setUpSight,
-  type Analysis,
-  type Sight,
-  type SightedBow,
-  type SightSetUp,
-  type Units,
-} from '@archery/core';
+import type { Sight } from '@archery/core';
+import { analyzeBuild, type Analysis } from '@archery/core/analysis';
+import { setUpSight, type SightedBow, type SightSetUp } from '@archery/core/flight';
+import { DEFAULT_SIGHT } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { router } from 'expo-router';
 import { useMemo, type ComponentType, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';

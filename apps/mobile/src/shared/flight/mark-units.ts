@@ -1,4 +1,5 @@
-import { formatNumber, type MarkUnit, type Sight, type Units } from '@archery/core';
+import type { MarkUnit, Sight } from '@archery/core';
+import { formatNumber, type Units } from '@archery/core/units';
 
 export const MM_PER_IN = 25.4;
 

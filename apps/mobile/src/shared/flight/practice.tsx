@@ -1,12 +1,7 @@
-import {
-  advisedOn,
-  advisedReason,
-  isPracticeOnly,
-  rangeLimitText,
-  type AdvisedRange,
-  type Conditions,
-  type Units,
-} from '@archery/core';
+import { advisedOn } from '@archery/core/analysis';
+import { isPracticeOnly, type AdvisedRange, type Conditions } from '@archery/core/flight';
+import type { Units } from '@archery/core/units';
+import { advisedReason, rangeLimitText } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { Notice } from '@/ui/notice';
 import type { Flight, FlightProps } from './flight';

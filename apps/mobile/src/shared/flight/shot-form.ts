@@ -1,12 +1,7 @@
-import {
-  FIELDS,
-  fromDisplay,
-  present,
-  valueError,
-  type Problem,
-  type Shot,
-  type Units,
-} from '@archery/core';
+import type { Shot } from '@archery/core';
+import { FIELDS, valueError, type Problem } from '@archery/core/input';
+import { fromDisplay, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
 import { useMemo } from 'react';
 import { useUnits } from '@/db/profile';
 import { defineSetting } from '@/db/table';

@@ -1,4 +1,4 @@
-import type { Confidence, Found } from '@archery/core';
+import type { Confidence, Found } from '@archery/core/advice';
 import { Fragment, useState, type ReactElement, type ReactNode } from 'react';
 import type { Answered } from '@/db/ai-results';
 import { Choice } from '@/ui/form/choice';

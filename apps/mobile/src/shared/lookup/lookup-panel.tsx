@@ -1,5 +1,5 @@
 import { AI_SCHEMAS, MAX_QUERY_LENGTH } from '@archery/contract';
-import type { Found, LookupSubject } from '@archery/core';
+import type { Found, LookupSubject } from '@archery/core/advice';
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { aiResults } from '@/db/ai-results';

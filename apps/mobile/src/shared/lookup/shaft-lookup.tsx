@@ -1,5 +1,6 @@
-import { formatters, shaftById, shaftFields } from '@archery/core';
-import type { FoundArrow, ShaftFields, ShaftSize } from '@archery/core';
+import type { FoundArrow, ShaftSize } from '@archery/core/advice';
+import { shaftById, shaftFields, type ShaftFields } from '@archery/core/equipment';
+import { formatters } from '@archery/core/units';
 import { memo, useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { Button } from '@/ui/button';

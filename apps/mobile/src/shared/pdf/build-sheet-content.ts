@@ -1,28 +1,19 @@
+import { pointName } from '@archery/core/advice';
+import { analyzeBuild, centreCutOf, isCurrentReading, type Analysis } from '@archery/core/analysis';
+import { materialOf, shaftOf } from '@archery/core/equipment';
+import { FIELDS, type FieldName, type PartField } from '@archery/core/input';
+import { format, formatters, withUnit, type Units } from '@archery/core/units';
 import {
   aimName,
-  analyzeBuild,
-  centreCutOf,
   chipLabel,
   describeFindings,
-  isCurrentReading,
-  FIELDS,
-  format,
-  formatters,
   GAME_NAMES,
-  materialOf,
-  pointName,
   present,
   resultTiles,
-  shaftOf,
   shaftSizeText,
   spineVotes,
   verdictSentence,
-  withUnit,
-  type Analysis,
-  type FieldName,
-  type Units,
-  type PartField,
-} from '@archery/core';
+} from '@archery/core/words';
 import type { BowRecord, BuildRecord } from '@/db/records';
 import type { SightRecord } from '@/db/sights';
 import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';

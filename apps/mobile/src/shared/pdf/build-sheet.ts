@@ -1,4 +1,4 @@
-import type { Units } from '@archery/core';
+import type { Units } from '@archery/core/units';
 import type { BuildProps } from '@/shared/builds/with-build';
 import { writePdf } from '@/services/pdf/document';
 import type { Page, TextStyle } from '@/services/pdf/page';

@@ -1,4 +1,6 @@
-import { formatters, present, STATUS_LABELS, type AdvisedRange } from '@archery/core';
+import type { AdvisedRange } from '@archery/core/flight';
+import { formatters } from '@archery/core/units';
+import { present, STATUS_LABELS } from '@archery/core/words';
 import type { Flight } from '@/shared/flight/flight';
 import { aimingBasis, unsafeText } from '@/shared/flight/flight-screen';
 import { practiceText } from '@/shared/flight/practice';

@@ -1,14 +1,7 @@
-import {
-  aimAt,
-  formatNumber,
-  formatters,
-  fromDisplay,
-  holdText,
-  isPracticeOnly,
-  unitLabel,
-  type Air,
-  type SightedBow,
-} from '@archery/core';
+import type { Air } from '@archery/core';
+import { aimAt, isPracticeOnly, type SightedBow } from '@archery/core/flight';
+import { formatNumber, formatters, fromDisplay, unitLabel } from '@archery/core/units';
+import { holdText } from '@archery/core/words';
 import { cutTable } from '@/shared/flight/cut-table';
 import { airText } from '@/shared/flight/conditions';
 import { distanceNumber, roundDistancesYd } from '@/shared/flight/distances';

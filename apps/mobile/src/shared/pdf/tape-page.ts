@@ -1,4 +1,6 @@
-import { format, formatters, isPracticeOnly, present, unitLabel, type Units } from '@archery/core';
+import { isPracticeOnly } from '@archery/core/flight';
+import { format, formatters, unitLabel, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
 import { airText } from '@/shared/flight/conditions';
 import { MM_PER_IN } from '@/shared/flight/mark-units';
 import { PT_PER_MM, type Page } from '@/services/pdf/page';

@@ -1,4 +1,5 @@
-import { airOf, type Conditions, type SightedBow, type Units } from '@archery/core';
+import { airOf, type Conditions, type SightedBow } from '@archery/core/flight';
+import type { Units } from '@archery/core/units';
 import type { Flight } from '@/shared/flight/flight';
 import { writePdf } from '@/services/pdf/document';
 import { drawRangeCard } from './range-card-page';

@@ -1,4 +1,5 @@
-import { fromDisplay, levelYd, tapeMarks, unitLabel, type SightedBow } from '@archery/core';
+import { levelYd, tapeMarks, type SightedBow } from '@archery/core/flight';
+import { fromDisplay, unitLabel } from '@archery/core/units';
 import { distanceNumber } from '@/shared/flight/distances';
 import type { Flight } from '@/shared/flight/flight';
 import { markScale, markText } from '@/shared/flight/mark-units';

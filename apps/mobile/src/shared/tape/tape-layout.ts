@@ -1,11 +1,11 @@
 import {
   endOfTravelYd,
-  fromDisplay,
   isPracticeOnly,
   splitTape,
   tapeMarks,
   type SightedBow,
-} from '@archery/core';
+} from '@archery/core/flight';
+import { fromDisplay } from '@archery/core/units';
 import type { Flight } from '@/shared/flight/flight';
 import { MM_PER_IN } from '@/shared/flight/mark-units';
 

@@ -1,4 +1,5 @@
-import { field, valueError, type Field, type Problem, type Units } from '@archery/core';
+import { field, valueError, type Field, type Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { MM_PER_IN } from '@/shared/flight/mark-units';
 import { usualPaper, type Paper } from '@/services/pdf/paper';
 import type { PointerSide } from './tape-layout';

@@ -1,4 +1,4 @@
-import { unitLabel, type Quantity, type Units } from '@archery/core';
+import { unitLabel, type Quantity, type Units } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { Checkbox } from '@/ui/form/checkbox';
 import { Choice } from '@/ui/form/choice';

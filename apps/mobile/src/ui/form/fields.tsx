@@ -1,11 +1,5 @@
-import {
-  FIELDS,
-  fieldText,
-  parseField,
-  unitLabel,
-  type Field,
-  type FieldName,
-} from '@archery/core';
+import { FIELDS, fieldText, parseField, type Field, type FieldName } from '@archery/core/input';
+import { unitLabel } from '@archery/core/units';
 import type { Draft } from 'immer';
 import { useCallback, type ReactElement } from 'react';
 import { Platform, type TextInputProps } from 'react-native';

@@ -1,4 +1,4 @@
-import type { Problem } from '@archery/core';
+import type { Problem } from '@archery/core/input';
 import { produce } from 'immer';
 
 /** What was typed into a number field, and what it was read as: NaN, with a message, if bad. */

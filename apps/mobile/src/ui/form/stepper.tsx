@@ -1,4 +1,5 @@
-import { FIELDS, fromDisplay, toDisplay, type FieldName } from '@archery/core';
+import { FIELDS, type FieldName } from '@archery/core/input';
+import { fromDisplay, toDisplay } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';

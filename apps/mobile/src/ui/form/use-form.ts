@@ -1,4 +1,5 @@
-import type { Problem, Units } from '@archery/core';
+import type { Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { produce, type Draft } from 'immer';
 import { useMemo, useRef, useState } from 'react';
 import { useUnits } from '@/db/profile';

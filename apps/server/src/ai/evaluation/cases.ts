@@ -1,4 +1,5 @@
-import type { Bow, Hunt, LookupRequest } from '@archery/core';
+import type { Bow, Hunt } from '@archery/core';
+import type { LookupRequest } from '@archery/core/advice';
 
 /** The model is asked about these directly, and its figures are held to the catalogue's. */
 export const KNOWN_PRODUCTS: LookupRequest[] = [

@@ -1,5 +1,11 @@
-import { lookUpCatalogue, recommendBuilds } from '@archery/core';
-import type { BuildAdvice, LookupAnswer, LookupRequest, RecommendRequest } from '@archery/core';
+import { recommendBuilds } from '@archery/core';
+import {
+  lookUpCatalogue,
+  type BuildAdvice,
+  type LookupAnswer,
+  type LookupRequest,
+  type RecommendRequest,
+} from '@archery/core/advice';
 import { adviseOnBuild } from '../build-advice';
 import { lookUpWithModel } from '../lookup';
 import type { Ask } from '../question';

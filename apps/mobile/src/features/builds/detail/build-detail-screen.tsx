@@ -1,12 +1,8 @@
-import {
-  analyzeBuild,
-  formatters,
-  missingParts,
-  pointName,
-  present,
-  shaftName,
-  verdictFinding,
-} from '@archery/core';
+import { pointName } from '@archery/core/advice';
+import { analyzeBuild } from '@archery/core/analysis';
+import { missingParts } from '@archery/core/equipment';
+import { formatters } from '@archery/core/units';
+import { present, shaftName, verdictFinding } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { Text } from 'react-native-paper';

@@ -1,4 +1,6 @@
-import { describeFix, suggestFixes, type Analysis, type FindingCode } from '@archery/core';
+import type { FindingCode } from '@archery/core';
+import { suggestFixes, type Analysis } from '@archery/core/analysis';
+import { describeFix } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';

@@ -1,12 +1,12 @@
+import type { Analysis } from '@archery/core/analysis';
 import {
   explainTile,
   present,
   resultTiles,
   scoreLines,
   spineVotes,
-  type Analysis,
   type TileId,
-} from '@archery/core';
+} from '@archery/core/words';
 import type { ComponentType, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';

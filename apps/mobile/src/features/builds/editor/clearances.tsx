@@ -1,11 +1,11 @@
+import type { Bow } from '@archery/core';
 import {
-  formatters,
   isClearanceConfirmed,
   isHandClearanceConfirmed,
   isHeadNearHand,
   isShortShaft,
-  type Bow,
-} from '@archery/core';
+} from '@archery/core/equipment';
+import { formatters } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { Checkbox } from '@/ui/form/checkbox';
 import type { BuildForm } from '@/shared/build-form/build-values';

@@ -1,4 +1,6 @@
-import { completeBareShaft, describePart, missingParts, type Analysis } from '@archery/core';
+import { completeBareShaft, type Analysis } from '@archery/core/analysis';
+import { missingParts } from '@archery/core/equipment';
+import { describePart } from '@archery/core/words';
 import { memo, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { Panel } from '@/ui/layout';

@@ -1,4 +1,4 @@
-import { DRAG_PRESETS, dragOf } from '@archery/core';
+import { DRAG_PRESETS, dragOf } from '@archery/core/flight';
 import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { Choice } from '@/ui/form/choice';
 import type { BuildForm } from '@/shared/build-form/build-values';

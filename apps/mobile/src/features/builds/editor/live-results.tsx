@@ -1,11 +1,5 @@
-import {
-  chipLabel,
-  resultTiles,
-  shaftSizeText,
-  type Analysis,
-  type Tile,
-  type TileId,
-} from '@archery/core';
+import type { Analysis } from '@archery/core/analysis';
+import { chipLabel, resultTiles, shaftSizeText, type Tile, type TileId } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { FigureRow, type LabelledFigure } from '@/ui/figure-row';

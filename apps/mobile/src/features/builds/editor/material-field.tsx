@@ -1,4 +1,5 @@
-import { shaftOf, type ShaftFields, type ShaftMaterial } from '@archery/core';
+import type { ShaftMaterial } from '@archery/core';
+import { shaftOf, type ShaftFields } from '@archery/core/equipment';
 import { useRef, type ReactElement } from 'react';
 import type { BuildRecord } from '@/db/records';
 import { Choice } from '@/ui/form/choice';

@@ -1,4 +1,6 @@
-import { format, FIELDS, type Build } from '@archery/core';
+import type { Build } from '@archery/core';
+import { FIELDS } from '@archery/core/input';
+import { format } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { Disclosure } from '@/ui/disclosure';
 import { NumberField } from '@/ui/form/fields';

@@ -1,12 +1,6 @@
-import {
-  bareShaftHints,
-  formatters,
-  PART_FIELDS,
-  present,
-  searchParts,
-  type PartFit,
-  type PartKind,
-} from '@archery/core';
+import { PART_FIELDS, searchParts, type PartFit, type PartKind } from '@archery/core/equipment';
+import { formatters } from '@archery/core/units';
+import { bareShaftHints, present } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { IconButton } from '@/ui/button';
 import { NumberField } from '@/ui/form/fields';

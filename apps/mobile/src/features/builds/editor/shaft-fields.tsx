@@ -1,14 +1,13 @@
+import type { Bow } from '@archery/core';
 import {
   aluminiumSize,
-  formatRounded,
-  formatters,
-  isSizeCode,
   shaftOf,
   shortestSuggestedShaftIn,
   sizeCodeFields,
-  SPINE_FIELD_HELP,
-  type Bow,
-} from '@archery/core';
+} from '@archery/core/equipment';
+import { isSizeCode } from '@archery/core/input';
+import { formatters } from '@archery/core/units';
+import { formatRounded, SPINE_FIELD_HELP } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import type { BuildRecord } from '@/db/records';
 import { NumberField } from '@/ui/form/fields';

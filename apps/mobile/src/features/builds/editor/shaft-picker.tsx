@@ -1,15 +1,14 @@
 import {
   aluminiumSize,
-  formatters,
-  isSizeCode,
-  present,
   searchShafts,
   shaftFields,
   sizeCodeFields,
   type Shaft,
   type ShaftFields,
-  type Units,
-} from '@archery/core';
+} from '@archery/core/equipment';
+import { isSizeCode } from '@archery/core/input';
+import { formatters, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
 import { memo, useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { ShaftLookup } from '@/shared/lookup/shaft-lookup';

@@ -1,4 +1,5 @@
-import { analyzeBuild, type Analysis, type Sight } from '@archery/core';
+import type { Sight } from '@archery/core';
+import { analyzeBuild, type Analysis } from '@archery/core/analysis';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { bows } from '@/db/library';
 import type { BowRecord, BuildRecord } from '@/db/records';

@@ -1,4 +1,5 @@
-import { analyzeBuild, chipLabel } from '@archery/core';
+import { analyzeBuild } from '@archery/core/analysis';
+import { chipLabel } from '@archery/core/words';
 import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { bows } from '@/db/library';

@@ -1,4 +1,4 @@
-import { shaftName } from '@archery/core';
+import { shaftName } from '@archery/core/words';
 import type { BowRecord, BuildRecord } from '@/db/records';
 
 const plain = (text: string): string =>

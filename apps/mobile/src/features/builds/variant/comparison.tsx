@@ -1,13 +1,9 @@
-import {
-  compareFlight,
-  DEFAULT_SIGHT,
-  format,
-  holdText,
-  isPracticeOnly,
-  type Analysis,
-  type Sight,
-  type Tile,
-} from '@archery/core';
+import type { Sight } from '@archery/core';
+import { compareFlight, type Analysis } from '@archery/core/analysis';
+import { isPracticeOnly } from '@archery/core/flight';
+import { DEFAULT_SIGHT } from '@archery/core/input';
+import { format } from '@archery/core/units';
+import { holdText, type Tile } from '@archery/core/words';
 import { memo, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { FigureRow } from '@/ui/figure-row';

@@ -1,19 +1,19 @@
 import {
   COMPARISON_WIND_MPH,
-  formatters,
-  printed,
-  printedRangeLimit,
-  resultTiles,
-  unitLabel,
-  type AdvisedRange,
   type Analysis,
   type BeforeAfter,
   type FlightChange,
+} from '@archery/core/analysis';
+import type { AdvisedRange } from '@archery/core/flight';
+import {
+  formatters,
+  printed,
+  unitLabel,
   type Printed,
   type Quantity,
-  type Tile,
   type Units,
-} from '@archery/core';
+} from '@archery/core/units';
+import { printedRangeLimit, resultTiles, type Tile } from '@archery/core/words';
 import type { Compared } from './comparison-table';
 
 const NO_FIGURE = '–';

@@ -1,4 +1,7 @@
-import { describeFix, PART_FIELDS, suggestFixes, type Build, type Fix } from '@archery/core';
+import type { Build } from '@archery/core';
+import { suggestFixes, type Fix } from '@archery/core/analysis';
+import { PART_FIELDS } from '@archery/core/equipment';
+import { describeFix } from '@archery/core/words';
 import { useLocalSearchParams } from 'expo-router';
 import { useEffect, useMemo, useRef, type ReactElement } from 'react';
 import type { BuildRecord } from '@/db/records';

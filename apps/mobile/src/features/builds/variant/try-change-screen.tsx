@@ -1,4 +1,5 @@
-import { analyzeBuild, resultTiles, type Tile } from '@archery/core';
+import { analyzeBuild } from '@archery/core/analysis';
+import { resultTiles, type Tile } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useDeferredValue, useMemo, type ReactElement } from 'react';
 import { copyOf, putCopy } from '@/db/library';

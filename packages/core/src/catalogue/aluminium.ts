@@ -1,0 +1,52 @@
+import { shaftsByCode } from './shafts';
+
+export interface TubeFigures {
+  shaftSpine: number;
+  shaftGpi: number;
+  odIn: number;
+  idIn: number;
+}
+
+const ALUMINIUM_MODULUS_PSI = 10.4e6;
+const ALUMINIUM_GR_PER_IN3 = 0.101 * 7000;
+/** Carbon and aluminium are rated with this weight hung at the middle of this span. */
+const TEST_LOAD_LB = 1.94;
+const TEST_SPAN_IN = 28;
+
+const rounded = (value: number, places: number): number =>
+  Math.round(value * 10 ** places) / 10 ** places;
+
+/** A size code is the outer diameter in 64ths of an inch, then the wall in thousandths. */
+export function tubeFigures(sizeCode: number): TubeFigures {
+  const odIn = Math.floor(sizeCode / 100) / 64;
+  const idIn = odIn - (2 * (sizeCode % 100)) / 1000;
+  const areaMomentIn4 = (Math.PI / 64) * (odIn ** 4 - idIn ** 4);
+  const sagIn = (TEST_LOAD_LB * TEST_SPAN_IN ** 3) / (48 * ALUMINIUM_MODULUS_PSI * areaMomentIn4);
+  return {
+    shaftSpine: Math.round(sagIn * 1000),
+    shaftGpi: rounded((Math.PI / 4) * (odIn ** 2 - idIn ** 2) * ALUMINIUM_GR_PER_IN3, 1),
+    odIn: rounded(odIn, 3),
+    idIn: rounded(idIn, 3),
+  };
+}
+
+const sizes = new Map<number, TubeFigures & { listed: boolean }>();
+
+/** An aluminium size's figures: the catalogue's where it is `listed`, and else the plain tube's. */
+export function aluminiumSize(sizeCode: number): TubeFigures & { listed: boolean } {
+  let size = sizes.get(sizeCode);
+  if (!size) {
+    const shaft = shaftsByCode(sizeCode).find(({ material }) => material === 'aluminium');
+    size = shaft
+      ? {
+          shaftSpine: shaft.spine,
+          shaftGpi: shaft.gpi,
+          odIn: shaft.odIn,
+          idIn: shaft.idIn,
+          listed: true,
+        }
+      : { ...tubeFigures(sizeCode), listed: false };
+    sizes.set(sizeCode, size);
+  }
+  return size;
+}

@@ -1,0 +1,21 @@
+// Speed, spine, the verdict on a build, and the search for better ones.
+export { advisedOn, analyzeBuild, type Analysis } from '../analysis/analyze';
+export {
+  compareFlight,
+  COMPARISON_WIND_MPH,
+  type BeforeAfter,
+  type FlightChange,
+} from '../analysis/compare-flight';
+export { ARCHETYPES, type Archetype } from '../search/archetypes';
+export { completeBareShaft } from '../search/complete';
+export { suggestFixes, type Fix } from '../search/fixes';
+export { searchBuilds } from '../search/recommend';
+export { cardProblems } from '../search/rules';
+export {
+  arrowSpeed,
+  bowSettings,
+  ESTIMATE_MARGIN_FPS,
+  FITTED_MARGIN_FPS,
+  isCurrentReading,
+} from '../speed/speed';
+export { centreCutOf } from '../spine';

@@ -1,0 +1,28 @@
+// The catalogue, an arrow’s own figures, and what an edit does to a bow or build.
+export { missingParts } from '../arrow/bare-shaft';
+export { changeParts } from '../arrow/change';
+export { materialOf } from '../arrow/material';
+export {
+  isClearanceConfirmed,
+  isHandClearanceConfirmed,
+  isHeadNearHand,
+  isShortShaft,
+  shortestSuggestedShaftIn,
+} from '../arrow/safety';
+export { aluminiumSize } from '../catalogue/aluminium';
+export {
+  PART_FIELDS,
+  searchParts,
+  type Part,
+  type PartFit,
+  type PartKind,
+} from '../catalogue/parts';
+export {
+  searchShafts,
+  shaftById,
+  shaftFields,
+  shaftOf,
+  type Shaft,
+  type ShaftFields,
+} from '../catalogue/shafts';
+export { sizeCodeFields } from '../catalogue/size-code';

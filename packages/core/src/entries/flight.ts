@@ -1,0 +1,29 @@
+// Trajectory, aiming, sight marks and range.
+export { airOf, STANDARD_AIR } from '../ballistics/air';
+export { DRAG_PRESETS, dragOf } from '../ballistics/drag';
+export { measureDrag, type MeasuredDrag } from '../ballistics/measured-drag';
+export { MAX_RANGE_YD, type Conditions } from '../ballistics/model';
+export { accuracyModel, accuracyRange } from '../range/accuracy';
+export { isPracticeOnly, MAX_FLIGHT_TIME_S, type AdvisedRange } from '../range/advised';
+export { lethalRangeFor } from '../range/close-range';
+export { impactCurve, type Impact } from '../range/lethal';
+export { DEFAULT_GROUP_ARROWS, hitShare, spreadAt, type Spread } from '../range/spread';
+export { aimAt, standAngleDeg, type Aim, type PinHold } from '../sight/aim';
+export { calibrate, type Calibration } from '../sight/calibrate';
+export {
+  arcTo,
+  clearance,
+  CLEARANCE_MARGIN_IN,
+  type Arc,
+  type ArcPoint,
+  type Clearance,
+} from '../sight/clearance';
+export { cutChart, type Cut } from '../sight/cut-chart';
+export type { Fit } from '../sight/fit';
+export { fittedSpeedErrorFps, tapeErrorYd, travelAsYd } from '../sight/fit-quality';
+export { setUpSight, sightKindOf, type SightSetUp } from '../sight/set-up';
+export { levelYd, shotConditions, sightIn, type Pin, type SightedBow } from '../sight/sight-in';
+export { endOfTravelYd, instructionFor, type Instruction } from '../sight/slider';
+export { zeroedTrajectory } from '../sight/solve';
+export { markedWith } from '../sight/staleness';
+export { splitTape, tapeMarks } from '../sight/tape';

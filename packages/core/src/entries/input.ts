@@ -1,0 +1,36 @@
+// Each input’s choices, limits and shape, and how it is read and checked.
+export { GAME_LIMITS } from '../base/minimums';
+export {
+  BOW_TYPES,
+  DEFAULT_SIGHT,
+  DISCIPLINES,
+  GAME_CLASSES,
+  GAMES,
+  GOALS,
+  type PartField,
+} from '../base/types';
+export {
+  field,
+  FIELDS,
+  isSizeCode,
+  MAX_MARKS,
+  MAX_PINS,
+  MAX_READINGS,
+  valueError,
+  type Field,
+  type FieldName,
+} from '../input/fields';
+export { MAX_JSON_BYTES, parseJson, tidyInput, TOO_LARGE_MESSAGE } from '../input/json';
+export { fieldText, parseField } from '../input/parse';
+export { readShaft } from '../input/shaft';
+export type { Shape } from '../input/shape';
+export { SHAPES } from '../input/shapes';
+export {
+  assertValid,
+  MAX_TEXT_LENGTH,
+  validateBow,
+  validateBuild,
+  validateHunt,
+  validateSight,
+  type Problem,
+} from '../input/validate';

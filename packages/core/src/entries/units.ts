@@ -1,0 +1,15 @@
+// Converting and printing quantities.
+export {
+  format,
+  formatNumber,
+  formatters,
+  fromDisplay,
+  printed,
+  toDisplay,
+  UNIT_SETTINGS,
+  unitLabel,
+  withUnit,
+  type Printed,
+  type Quantity,
+  type Units,
+} from '../base/units';

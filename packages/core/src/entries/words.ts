@@ -1,0 +1,49 @@
+// Labels, sentences and explanations for the numbers.
+export { present } from '../base/present';
+export { accuracyAssumptions, explainAccuracy } from '../words/explain/accuracy';
+export {
+  explainAim,
+  explainClearance,
+  explainPins,
+  explainPointOn,
+  holdText,
+  printedHold,
+} from '../words/explain/aim';
+export type { Explanation } from '../words/explain/explanation';
+export { explainFit } from '../words/explain/fit';
+export {
+  accuracyReason,
+  advisedReason,
+  explainAdvisedRange,
+  explainLethalRange,
+  printedRangeLimit,
+  rangeLimitText,
+  shortfallText,
+} from '../words/explain/range';
+export { scoreLines } from '../words/explain/score';
+export { questionedText } from '../words/explain/speed';
+export { SPINE_FIELD_HELP, spineVotes } from '../words/explain/spine';
+export { explainTile, resultTiles, type Tile, type TileId } from '../words/explain/tiles';
+export { explainMeasuredDrag, explainTrajectory } from '../words/explain/trajectory';
+export {
+  chipLabel,
+  describeFindings,
+  describeVerdict,
+  verdictFinding,
+  verdictSentence,
+} from '../words/findings/findings';
+export { cardName, describeFix, describePart, describeReach } from '../words/findings/search';
+export { bareShaftHints } from '../words/phrases/bare-shaft';
+export {
+  CARD_PROBLEM_LABELS,
+  DISCIPLINE_LABELS,
+  GAME_LABELS,
+  STATUS_LABELS,
+} from '../words/phrases/labels';
+export { aimName, formatRounded, GAME_NAMES } from '../words/phrases/names';
+export {
+  dragProblemMessage,
+  marksProblemMessage,
+  staleMarksMessage,
+} from '../words/phrases/problems';
+export { shaftName, shaftSizeText } from '../words/phrases/shaft';

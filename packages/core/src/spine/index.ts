@@ -1,0 +1,10 @@
+// The spine model's face: nothing outside this folder imports its other files.
+export { centreCutOf, checkSpine, spineConsensus, spineLoad } from './consensus';
+export type { SpineCheck, SpineConsensus, SpineRange, SpineVerdict, Vote } from './consensus';
+export { idealSpine } from './ideal';
+export { ladderStep, spineAtStep } from './ladder';
+
+// For showing the working.
+export { chartInfo, type Standing } from './chart';
+export { CUT_LB, LB_PER_25_GR, POINT_LENGTH_IN } from './makers';
+export { WOOD_RULE, woodPounds, type WoodRange } from './wood';

@@ -1,0 +1,47 @@
+import { allShafts } from '../../catalogue/shafts';
+import { lookUpCatalogue } from './lookup';
+
+test('a bow comes with its maker’s figures', () => {
+  expect(lookUpCatalogue({ query: 'Elite Echelon 37' })).toEqual({
+    ...{ found: 'bow', name: 'Elite Echelon 37', type: 'compound', iboFps: 333, letOffPct: 90 },
+    ...{ drawWeightLb: [50, 70], drawLengthIn: [26.5, 31] },
+    ...{ source: 'built-in', confidence: 'high', others: [] },
+  });
+});
+
+test('a shaft comes in every size, or in the one asked for', () => {
+  const sizes = (query) => lookUpCatalogue({ query }).sizes.map(({ spine, gpi }) => [spine, gpi]);
+  expect(sizes('Black Eagle Carnivore').map(([spine]) => spine)).toEqual([250, 300, 350, 400]);
+  expect(sizes('Black Eagle Carnivore 350')).toEqual([[350, 7.5]]);
+});
+
+test('a diameter that the app only assumes is not given as the maker’s', () => {
+  const [size] = lookUpCatalogue({ query: 'Black Eagle Carnivore 350' }).sizes;
+  expect([size.odIn, size.idIn]).toEqual([0.291, null]);
+});
+
+test.each([
+  ['elite echelom 39', 'Elite Echelon 39', 'medium'],
+  ['carnivore 350', 'Black Eagle Carnivore', 'medium'],
+  ['echelon', 'Elite Echelon 37', 'low'],
+])('%j finds the %s with %s confidence', (query, name, confidence) => {
+  expect(lookUpCatalogue({ query })).toMatchObject({ name, confidence });
+});
+
+test.each([
+  { query: 'Elite Echelon 38' },
+  { query: 'Black Eagle Carnivore 340' },
+  { query: 'Quenwick Stormhollow' },
+  { query: 'Elite Echelon 37', subject: 'arrow' },
+  { query: 'Black Eagle Carnivore', subject: 'bow' },
+])('%j is not found', (request) => {
+  expect(lookUpCatalogue(request)).toEqual({ found: 'nothing', source: 'built-in', others: [] });
+});
+
+test('every shaft in the catalogue is the first match for its own name', () => {
+  const missed = allShafts().filter(({ id, name }) => {
+    const { sizes, confidence } = lookUpCatalogue({ query: name, subject: 'arrow' });
+    return confidence !== 'high' || !sizes.some(({ shaftId }) => shaftId === id);
+  });
+  expect(missed.map(({ name }) => name)).toEqual([]);
+});

@@ -1,0 +1,44 @@
+import type { Analysis } from '../../analysis/analyze';
+import type { FindingCode } from '../../analysis/findings';
+import { isHeadNearHand, isShortShaft } from '../../arrow/safety';
+import { present } from '../../base/present';
+import { formatters, type Units } from '../../base/units';
+import { aimName, GAME_NAMES, listed } from '../phrases/names';
+import { acceptedSpineText, spineText } from '../phrases/shaft';
+import type { Remark } from './types';
+
+/** What was checked and found in order, on a build that is fit to shoot. */
+export function passedChecks(analysis: Analysis, units: Units): Remark[] {
+  const { bow, build, spine, gpp, balance, lethal, findings } = analysis;
+  const show = formatters(units);
+  const lacks = (...codes: FindingCode[]) => !codes.some((code) => findings.includes(code));
+  const confirmed = present([
+    isShortShaft(bow, build) && 'it reaches past the rest',
+    isHeadNearHand(bow, build) && 'the broadhead clears your hand',
+  ]);
+  return present([
+    spine.verdict === 'ok' && {
+      title: 'Spine',
+      text: `Your ${spineText(build)} is within the ${acceptedSpineText(spine)} that ${spine.wood ? 'suits this bow' : 'the charts give'}.`,
+    },
+    lacks('light-for-traditional') && {
+      title: 'Weight',
+      text: `At ${show.gpp(gpp)} it is heavy enough for the bow.`,
+    },
+    lacks('over-stock-length') && {
+      title: 'Length',
+      text: confirmed.length
+        ? `You confirmed that ${listed(confirmed)}.`
+        : `${show.arrowLength(build.shaftLengthIn)} is long enough for a draw of ${show.arrowLength(bow.drawLengthIn)}.`,
+    },
+    lacks('tail-heavy', 'foc-off-goal') && {
+      title: 'Balance',
+      text: `${show.percent(balance.foc)} FOC suits ${aimName(build)}.`,
+    },
+    lethal !== null &&
+      lacks('fails-game', 'too-close', 'close-range', 'short-of-range') && {
+        title: 'Energy',
+        text: `It meets the thresholds for ${GAME_NAMES[build.gameClass]} throughout the advised range.`,
+      },
+  ]);
+}

@@ -1,0 +1,131 @@
+import type { Analysis } from '../../analysis/analyze';
+import { ROUNDING } from '../../analysis/findings';
+import { estimatedBalanceIn } from '../../arrow/balance';
+import { materialOf } from '../../arrow/material';
+import { shortestSuggestedShaftIn } from '../../arrow/safety';
+import { partsWeightGr } from '../../arrow/weight';
+import { present } from '../../base/present';
+import type { Build, PartNames } from '../../base/types';
+import { formatters, type Units } from '../../base/units';
+import { formatRounded } from '../phrases/names';
+import { chronographStep, rangeStep } from './next-steps';
+import { partsList } from './parts-list';
+import type { AdviceStep } from './types';
+
+/** Our judgement of how closely a set should match, and of where each test reads best. */
+const MATCHED_SET_GR = 5;
+const PAPER_YD = 2;
+const TUNING_YD = { first: 10, last: 20 };
+
+const hasInsert = ({ insertGr, outsertGr }: Build): boolean => insertGr > 0 || !!outsertGr;
+
+export function partsStep(
+  { build }: Analysis,
+  names: PartNames | undefined,
+  units: Units,
+): AdviceStep {
+  return {
+    id: 'parts',
+    title: 'Gather the parts',
+    text: `These make one arrow. Buy nocks and ${hasInsert(build) ? 'inserts' : 'points'} in the shaft’s own size, and a spare shaft to shoot bare.`,
+    parts: partsList(build, names, units),
+  };
+}
+
+function cutStep({ bow, build }: Analysis, units: Units): AdviceStep {
+  const show = formatters(units);
+  const shortestIn = shortestSuggestedShaftIn(bow);
+  const length =
+    build.shaftLengthIn < shortestIn - ROUNDING
+      ? `The build is shorter than we suggest for your draw. Cut to no less than ${formatRounded('up', 'arrowLength', shortestIn, units)}, and enter that length in the build first, since it changes the spine.`
+      : `Cut to ${show.arrowLength(build.shaftLengthIn)}, from the nock groove to the end of the shaft.`;
+  const clearance =
+    bow.type === 'compound'
+      ? `reaches ${show.arrowLength(1)} past the rest`
+      : 'keeps the point ahead of the bow and your hand';
+  const tool = {
+    carbon: 'Use a high-speed arrow saw, never a pipe cutter, with a dust mask and eye protection.',
+    aluminium: 'Use an arrow saw, with eye protection, and deburr the end.',
+    wood: 'Use a fine saw, and leave enough for the point’s taper.',
+  }[materialOf(build)];
+  return {
+    id: 'cut',
+    title: 'Cut and square the shafts',
+    text: `${length} Before you cut, have a technician confirm that this ${clearance} at full draw. ${tool}`,
+  };
+}
+
+function glueStep({ build }: Analysis): AdviceStep {
+  const hasSeat = hasInsert(build);
+  const method =
+    materialOf(build) === 'wood'
+      ? 'Seal the shafts, cut the tapers, and glue each point on straight.'
+      : `Clean inside each shaft and let it dry. Use the glue that the shaft’s maker names, and seat each ${hasSeat ? 'insert' : 'point'} fully.`;
+  return {
+    id: 'glue',
+    title: `Glue the ${hasSeat ? 'inserts' : 'points'}`,
+    text: `${method} Spin each arrow to check for wobble, and let the glue cure fully before you shoot.`,
+  };
+}
+
+function fletchStep({ build }: Analysis): AdviceStep {
+  return {
+    id: 'fletch',
+    title: 'Nock and fletch',
+    text: `Fit the nocks${build.wrapGr ? ' and wraps' : ''}, then glue ${build.fletchCount} vanes or feathers to each shaft, all with the same offset. Leave one shaft bare. Turn the nocks so that the fletching clears the bow.`,
+  };
+}
+
+function weighStep({ build }: Analysis, units: Units): AdviceStep {
+  const show = formatters(units);
+  return {
+    id: 'weigh',
+    title: 'Weigh and balance',
+    text: `Expect about ${show.weight(partsWeightGr(build))}, plus glue, balancing near ${show.arrowLength(estimatedBalanceIn(build), 1)} from the nock groove. Keep the set within ${show.weight(MATCHED_SET_GR)}. Enter what you measure in the build, and read its verdict again before you shoot.`,
+  };
+}
+
+function tuningSteps({ bow, build }: Analysis, units: Units): AdviceStep[] {
+  const hunting = build.gameClass !== 'none';
+  const show = formatters(units);
+  const compound = bow.type === 'compound';
+  const [first, last] = [TUNING_YD.first, TUNING_YD.last].map((yd) => show.distance(yd, 0));
+  return present([
+    {
+      id: 'paper',
+      title: 'Paper tune',
+      text: `Shoot a fletched arrow through paper from about ${show.distance(PAPER_YD, 0)}, with a target well behind it. For a tail-high tear lower the nocking point, and for tail-low raise it. ${
+        compound
+          ? 'For a sideways tear, move the rest a hair at a time, whichever way shrinks it.'
+          : 'For a right-handed archer, tail-left is weak and tail-right is stiff; reverse that if left-handed.'
+      }`,
+    },
+    {
+      id: 'bare-shaft',
+      title: 'Bare-shaft tune',
+      text: `${hunting ? 'With field points only, shoot' : 'Shoot'} the bare shaft beside fletched arrows from ${first}, and from ${last} once they are close. If it hits high, raise the nocking point; if low, lower it. ${
+        compound
+          ? 'If it hits to one side, check your grip, then move the rest a hair at a time.'
+          : 'For a right-handed archer, left is stiff and right is weak; reverse that if left-handed.'
+      }${hunting ? ' Never put a broadhead on a bare shaft.' : ''}`,
+    },
+    hunting && {
+      id: 'broadhead',
+      title: 'Broadhead tune',
+      text: `Fit broadheads of the field points’ weight with a wrench, and spin-test each. Check that the blades clear the bow and your hand at full draw. Shoot ${build.head === 'mechanical' ? 'the maker’s practice head and a field point' : 'both'} at a broadhead target from ${last}, and make tiny changes to the ${compound ? 'rest' : 'nocking point or point weight'} until they group together.`,
+    },
+  ]);
+}
+
+/** From bare shafts to a verified arrow, for a build that is fit to shoot. */
+export function workSteps(analysis: Analysis, units: Units): AdviceStep[] {
+  return present([
+    cutStep(analysis, units),
+    glueStep(analysis),
+    fletchStep(analysis),
+    weighStep(analysis, units),
+    ...tuningSteps(analysis, units),
+    chronographStep(analysis, units),
+    rangeStep(analysis),
+  ]);
+}

@@ -1,0 +1,116 @@
+import type { Bow, BowType, Build, PartNames, Sight } from '../../base/types';
+import type { Units } from '../../base/units';
+import type { Archetype } from '../../search/archetypes';
+import type { BuildRequest } from '../../search/candidates';
+import type { Finding } from '../findings/findings';
+import type { PartLine } from './parts-list';
+
+// A model's words are only ever in fields named `comment` or `comments`. The rest is the core's.
+
+export const ADVICE_SOURCES = ['built-in', 'ai'] as const;
+type AdviceSource = (typeof ADVICE_SOURCES)[number];
+
+export const LOOKUP_SUBJECTS = ['bow', 'arrow'] as const;
+export type LookupSubject = (typeof LOOKUP_SUBJECTS)[number];
+
+export const CONFIDENCES = ['high', 'medium', 'low'] as const;
+export type Confidence = (typeof CONFIDENCES)[number];
+
+export interface LookupRequest {
+  query: string;
+  /** Either, when absent. */
+  subject?: LookupSubject;
+}
+
+/** Null is a figure that the source does not give. */
+export interface FoundBow {
+  found: 'bow';
+  name: string;
+  confidence: Confidence;
+  type: BowType;
+  iboFps: number | null;
+  /** The least and most that it is sold in. */
+  drawWeightLb: [number, number] | null;
+  drawLengthIn: [number, number] | null;
+  letOffPct: number | null;
+}
+
+export interface ShaftSize {
+  spine: number;
+  gpi: number;
+  odIn: number | null;
+  idIn: number | null;
+  /** Set when it is the catalogue's. */
+  shaftId?: string;
+}
+
+export interface FoundArrow {
+  found: 'arrow';
+  name: string;
+  confidence: Confidence;
+  material: 'carbon' | 'aluminium';
+  sizes: ShaftSize[];
+}
+
+export type Found = FoundBow | FoundArrow;
+
+/** The best match, with the next best in `others`. The built-in source is the catalogue. */
+export type LookupAnswer = (Found | { found: 'nothing' }) & {
+  source: AdviceSource;
+  others: Found[];
+};
+
+export interface RecommendRequest extends BuildRequest {
+  units: Units;
+}
+
+export interface RecommendedCard {
+  /** Where it is absent, the build's goal stands for it. */
+  archetype?: Archetype;
+  build: Build;
+  totalGr: number;
+  partNames: PartNames;
+  reason: string;
+  comment?: string;
+}
+
+export interface Recommendation {
+  source: AdviceSource;
+  cards: RecommendedCard[];
+  /** Why there are no cards. */
+  none?: string;
+  /** Where no arrow holds its energy to the range asked, a shorter range that one does hold. */
+  reachYd?: number;
+}
+
+export const BUILD_ADVICE_KINDS = ['sanity', 'plan'] as const;
+export type BuildAdviceKind = (typeof BUILD_ADVICE_KINDS)[number];
+
+export interface BuildAdviceRequest {
+  bow: Bow;
+  build: Build;
+  sight?: Sight;
+  partNames?: PartNames;
+  units: Units;
+}
+
+export interface Remark {
+  title: string;
+  text: string;
+}
+
+export interface AdviceStep extends Remark {
+  id: string;
+  parts?: PartLine[];
+  comment?: string;
+}
+
+export interface BuildAdvice {
+  source: AdviceSource;
+  findings: Finding[];
+  /** The checks that found nothing, and how the build answers to tuning. A plan has neither. */
+  passes: Remark[];
+  insights: Remark[];
+  steps: AdviceStep[];
+  comments: Remark[];
+}

@@ -1,0 +1,80 @@
+import fc from 'fast-check';
+import { anyArrow, anyConditions, ARROW, between, check, SIGHT } from '../../../test/flight-cases';
+import { UNIT_SETTINGS } from '../../base/units';
+import { accuracyModel } from '../../range/accuracy';
+import { advisedRange } from '../../range/advised';
+import { lethalRange } from '../../range/lethal';
+import { spreadAt } from '../../range/spread';
+import { aimAt } from '../../sight/aim';
+import { sightInBareBow } from '../../sight/bare-bow';
+import { arcTo, clearance } from '../../sight/clearance';
+import { sightIn } from '../../sight/sight-in';
+import { zeroedTrajectory } from '../../sight/solve';
+import { explainAccuracy } from './accuracy';
+import { explainAim, explainClearance, explainPins, explainPointOn } from './aim';
+import { explainAdvisedRange, explainLethalRange } from './range';
+import { explainTrajectory } from './trajectory';
+
+const wordsOf = ({ title, paragraphs, formula, steps }) =>
+  [title, ...paragraphs, ...formula, ...steps.flatMap(Object.values)].join('\n');
+
+function explainAll(arrow, shot, units) {
+  const rig = { arrow, speedMarginFps: 20, bowType: 'compound', gameClass: 'elk' };
+  const group = { sizeIn: 4, atYd: 30, windMph: 5 };
+  const bow = sightIn(arrow, SIGHT);
+  const bare = sightInBareBow(arrow, SIGHT, 29);
+  const aim = bow && aimAt(bow, shot);
+  const [row] = bow ? zeroedTrajectory(arrow, bow, shot, shot.rangeYd) : [];
+  const spread = spreadAt(accuracyModel(arrow, group, {}, 3.5), group, shot.rangeYd);
+  const branch = aim && clearance(bow, shot, { yd: 4, heightIn: 6 });
+  return [
+    explainLethalRange(arrow, 'elk', lethalRange(arrow, 'elk'), {}, units),
+    explainAdvisedRange(rig, advisedRange(rig, group, shot), units),
+    spread && explainAccuracy('elk', group, spread, units),
+    bow && explainPins(bow, units),
+    bare && explainPointOn(bare, units),
+    row && explainTrajectory(arrow, arrow, bow.pins[0], shot, row, units),
+    aim && explainAim(bow, shot, aim, units),
+    aim && explainClearance(bow, shot, arcTo(bow, shot), branch, units),
+  ].filter(Boolean);
+}
+
+test('over the whole valid range, every explanation has its steps and no hole in them', () => {
+  const anyUnits = fc.constantFrom(...UNIT_SETTINGS);
+  check(
+    200,
+    anyArrow,
+    anyConditions,
+    between(5, 100),
+    anyUnits,
+    (arrow, conditions, rangeYd, units) => {
+      for (const explanation of explainAll(arrow, { rangeYd, ...conditions }, units)) {
+        expect(explanation.steps.length).toBeGreaterThan(1);
+        expect(wordsOf(explanation)).not.toMatch(/NaN|Infinity|undefined|null/);
+      }
+    },
+  );
+});
+
+test('a metric archer’s explanations have no imperial units', () => {
+  const shot = { rangeYd: 50, angleDeg: 20, crosswindMph: 5, altitudeFt: 3000, temperatureF: 40 };
+  const all = explainAll(ARROW, shot, 'all-metric');
+  expect(all).toHaveLength(8);
+  expect(all.map(wordsOf).join('\n')).not.toMatch(
+    /\b(yd|ft|fps|mph|gr|grains|450,?800)\b|°F|\.\d+ in\b/,
+  );
+  // 55 ft-lbf is 74.57 J, and 450 gr is 0.02916 kg.
+  expect(all[0].paragraphs[0]).toMatch('at least 74.6 J');
+  expect(all[0].steps[0]).toMatchObject({
+    working: '√(74.57 J × 2 ÷ 0.02916 kg)',
+    result: '71.5 m/s',
+  });
+});
+
+test('the aim’s steps give the reference figures for 80 yd at 35°', () => {
+  const bow = sightIn(ARROW, SIGHT);
+  const shot = { rangeYd: 80, angleDeg: 35 };
+  const { steps } = explainAim(bow, shot, aimAt(bow, shot), 'imperial');
+  const results = Object.fromEntries(steps.map(({ label, result }) => [label, result]));
+  expect(results).toMatchObject({ 'Aim distance': '68.4 yd', 'Horizontal distance': '65.5 yd' });
+});

@@ -1,0 +1,97 @@
+import { legalDrawWeightLb, MIN_MECHANICAL_LB, problemsIn } from '../../analysis/findings';
+import { shortfall, type Shortfall } from '../../analysis/shortfall';
+import { GAME_LIMITS } from '../../base/minimums';
+import { present } from '../../base/present';
+import type { Game } from '../../base/types';
+import type { Formatters, Units } from '../../base/units';
+import { MIN_ADVISED_YD } from '../../range/advised';
+import { CLOSE_RANGE_KE, CLOSE_RANGE_YD } from '../../range/close-range';
+import { neededSpeedText, rangeLimitText, shortByText } from '../explain/range';
+import { questionedText } from '../explain/speed';
+import { formatRounded, GAME_NAMES, listed } from '../phrases/names';
+import type { Writer } from './wording';
+
+function remedies(gap: Shortfall, show: Formatters, units: Units): string[] {
+  const ways = present([
+    gap.passingGr !== undefined && `an arrow of about ${show.weight(gap.passingGr)}`,
+    gap.passingDrawWeightLb !== undefined &&
+      `a draw weight of about ${show.drawWeight(gap.passingDrawWeightLb)}`,
+  ]);
+  return present([
+    gap.fixedBladePasses &&
+      `With a fixed blade it would pass to ${rangeLimitText(CLOSE_RANGE_YD, units)}, broadside.`,
+    ways.length > 0 &&
+      `${gap.fixedBladePasses ? 'Otherwise it' : 'It'} would take ${listed(ways, 'or')} to pass.`,
+  ]);
+}
+
+const failsGame: Writer = (analysis, show, units) => {
+  const { arrow } = analysis.rig;
+  const game = analysis.build.gameClass as Game;
+  const gap = shortfall(analysis, game);
+  const ways = remedies(gap, show, units).join(' ');
+  const shortBy = shortByText(arrow, game, units);
+  return {
+    sentence: `This build hits too lightly for ${GAME_NAMES[game]}.`,
+    text: present([
+      `${shortBy[0]!.toUpperCase()}${shortBy.slice(1)}.`,
+      ways ||
+        `It would take a stronger bow, since this arrow needs ${neededSpeedText(arrow, game, units)}.`,
+      problemsIn(analysis.findings).every(
+        (code) => code === 'fails-game' || code === 'light-bow',
+      ) && 'Nothing is wrong with the equipment.',
+      gap.passesFor && `It does pass for ${GAME_NAMES[gap.passesFor]}.`,
+      'These thresholds are rules of thumb, and legal minimums differ: check your own.',
+    ]).join(' '),
+  };
+};
+
+const tooClose: Writer = (analysis, show, units) => {
+  const { build, speed, advised } = analysis;
+  const game = build.gameClass as Game;
+  const doubt = speed.uncertaintyFps > 0;
+  return {
+    sentence: `Too close to call for ${GAME_NAMES[game]}${doubt ? ': chronograph it' : ''}.`,
+    text: present([
+      advised?.lethal.tooClose
+        ? `At ${show.speed(speed.fps)} it has the ${show.energy(CLOSE_RANGE_KE[game])} that a fixed blade needs at close range.`
+        : `At ${show.speed(speed.fps)} it only just meets the thresholds, and cannot be trusted to hold them to ${show.distance(MIN_ADVISED_YD)}.`,
+      doubt && `That speed could be ${show.speed(speed.uncertaintyFps)} too high.`,
+      ...(advised?.yd === null ? remedies(shortfall(analysis, game), show, units) : []),
+    ]).join(' '),
+  };
+};
+
+/** The words for findings about speed, energy and the game. */
+export const GAME_WRITERS = {
+  'fails-game': failsGame,
+  'odd-reading': ({ speed }, _, units) => ({
+    sentence: 'A speed reading looks wrong.',
+    text: `${questionedText(speed.questioned[0]!, units)} Check its speed and arrow weight: every energy and range figure rests on it.`,
+  }),
+  'too-close': tooClose,
+  'close-range': ({ build }, show, units) => {
+    const game = build.gameClass as Game;
+    const { minKe, minMomentum } = GAME_LIMITS[game];
+    return {
+      sentence: `This build works for ${GAME_NAMES[game]} at close range only, to ${rangeLimitText(CLOSE_RANGE_YD, units)}.`,
+      text: `It does not carry the usual ${show.energy(minKe)} and ${show.momentum(minMomentum)} that far, but it has the ${show.energy(CLOSE_RANGE_KE[game])} that a sharp fixed blade needs. Take broadside shots only.`,
+    };
+  },
+  'light-for-mechanical': ({ peakWeightLb }, show, units) => ({
+    sentence: 'This bow is light for a mechanical head, so use a fixed blade.',
+    text: `Opening the blades costs energy that a bow under ${show.drawWeight(MIN_MECHANICAL_LB)} cannot spare, and yours draws ${formatRounded('down', 'drawWeight', peakWeightLb, units)}.`,
+  }),
+  'short-of-range': ({ build, advised }, show, units) => ({
+    sentence: `This build runs out of energy for ${GAME_NAMES[build.gameClass]} at ${rangeLimitText(advised?.lethal.yd ?? 0, units)}.`,
+    text: `That is short of your longest shot of ${show.distance(build.maxRangeYd)}: shorten that, or use a heavier arrow. It is an energy limit, not a distance to shoot.`,
+  }),
+  'light-bow': ({ build, peakWeightLb }, show, units) => ({
+    sentence: `Check that this bow is legal for ${GAME_NAMES[build.gameClass]} where you hunt.`,
+    text: `It draws ${formatRounded('down', 'drawWeight', peakWeightLb, units)}, and the law may ask for ${show.drawWeight(legalDrawWeightLb(build.gameClass as Game))} or more.`,
+  }),
+  'past-advised-range': ({ build, advised }, show, units) => ({
+    sentence: 'Your longest shot is past the advised range.',
+    text: `Your longest shot of ${show.distance(build.maxRangeYd)} is past the advised ${rangeLimitText(advised?.yd ?? 0, units)}: keep anything farther for practice. Effectiveness shows what sets the limit.`,
+  }),
+} satisfies Record<string, Writer>;

@@ -1,0 +1,46 @@
+import type { Analysis } from '../../analysis/analyze';
+import { centreCutOf } from '../../spine';
+import { acceptedSpineText, idealSpineText, spineText } from '../phrases/shaft';
+import type { Writer } from './wording';
+
+function against({ build, spine }: Analysis): string {
+  const unit = spine.wood ? '' : build.sizeCode ? ` (${spine.deflection} spine)` : ' spine';
+  const shaft = `This shaft is ${spineText(build)}${unit}`;
+  if (!spine.range)
+    return `${shaft}, and the charts already ask for ${spine.weakerThanLast} or stiffer where they end.`;
+  const asker = spine.wood ? 'this setup calls' : 'the charts ask';
+  return `${shaft}, and ${asker} for ${acceptedSpineText(spine)}.`;
+}
+
+function stiffening({ bow }: Analysis): string {
+  if (bow.type === 'compound') return 'take a turn off the limbs';
+  return centreCutOf(bow) === 'past' ? 'stiffen the plunger' : 'build out the side plate';
+}
+
+/** The words for findings about a shaft's stiffness. */
+export const SPINE_WRITERS = {
+  'weak-spine': (analysis) => ({
+    sentence: 'Don’t shoot this: the shaft is too weak for this bow.',
+    text: `${against(analysis)} Use a stiffer one: a shaft this weak flexes too far to fly straight, and can break on release.`,
+  }),
+  'slightly-weak': (analysis) => ({
+    sentence: 'The shaft is a little weak, so tune it.',
+    text: `${against(analysis)} Shoot a bare shaft beside fletched ones. If it shows weak, fit a lighter point, ${stiffening(analysis)}, or go a size stiffer.`,
+  }),
+  'unknown-spine': (analysis) => ({
+    sentence: 'We cannot tell whether this shaft is stiff enough.',
+    text: analysis.spine.wood
+      ? `Enter the shaft’s rating in pounds, or consult a technician. This setup calls for ${acceptedSpineText(analysis.spine)}, ideally ${idealSpineText(analysis.spine)}.`
+      : analysis.spine.weakerThanLast
+        ? `${against(analysis)} Go stiffer, and consult a technician.`
+        : 'No maker’s spine chart covers this setup: consult a technician.',
+  }),
+  'stiff-spine': (analysis) => ({
+    sentence: 'The shaft is stiff for this bow.',
+    text: `${against(analysis)} Try a heavier point, a longer shaft or a weaker size. A stiff shaft is safe, but ${analysis.bow.type === 'compound' ? 'can be harder to tune' : 'off the fingers it flies to one side'}.`,
+  }),
+  'stiff-note': (analysis) => ({
+    sentence: 'The shaft is stiffer than the charts ask.',
+    text: `${against(analysis)} A compound shoots a stiff shaft well, so it needs no change.`,
+  }),
+} satisfies Record<string, Writer>;

@@ -1,0 +1,51 @@
+import type { DragProblem } from '../../ballistics/measured-drag';
+import { format, type Units } from '../../base/units';
+import { FIELDS } from '../../input/fields';
+import type { MarksProblem } from '../../sight/calibrate';
+import type { StaleChange } from '../../sight/staleness';
+
+export function marksProblemMessage(problem: MarksProblem, units: Units = 'imperial'): string {
+  const distance = (yd: number) => format('distance', yd, units);
+  const check = 'Check the marks’ unit, the peep-to-pin distance and the bow’s speed.';
+  switch (problem.kind) {
+    case 'tooFew':
+      return 'Enter marks at two or more different distances.';
+    case 'outOfReach':
+      return `This arrow cannot reach ${distance(problem.yd)}. Check that mark and the bow’s speed.`;
+    case 'outOfOrder':
+      return (
+        `The ${distance(problem.farYd)} mark must be lower on the sight than the ` +
+        `${distance(problem.nearYd)} mark. Check both, and that they are measured downwards.`
+      );
+    case 'tooWide':
+      return `These marks are too far apart for this bow and arrow. ${check}`;
+    case 'tooNarrow':
+      return `These marks are too close together for this bow and arrow. ${check}`;
+    case 'disagree':
+      return 'No arrow’s path runs through all of these marks. Check each, or shoot them in again.';
+  }
+}
+
+export function staleMarksMessage(changes: StaleChange[], units: Units): string {
+  const phrases = changes.map(({ field, then, now }) => {
+    const { label, quantity } = FIELDS[field];
+    const show = (value: number) => format(quantity, value, units);
+    return `${label.toLowerCase()} went from ${show(then)} to ${show(now)}`;
+  });
+  return `Since you shot your marks, ${phrases.join(' and ')}. Aiming is back on the build’s own figures.`;
+}
+
+export function dragProblemMessage(problem: DragProblem): string {
+  const { min, max } = FIELDS.dragCoefficient;
+  switch (problem.kind) {
+    case 'notFarther':
+      return 'The far reading must be farther than the near one.';
+    case 'notSlower':
+      return 'The far speed must be lower than the near one: an arrow only slows down.';
+    case 'outOfRange':
+      return (
+        `These readings give a drag coefficient of ${problem.dragCoefficient.toFixed(2)}, and arrows lie ` +
+        `between ${min} and ${max}. Check both speeds and distances, or move the readings farther apart.`
+      );
+  }
+}

@@ -1,0 +1,57 @@
+import { materialOf, type ShaftRating } from '../../arrow/material';
+import { present } from '../../base/present';
+import type { Build } from '../../base/types';
+import { shaftOf } from '../../catalogue/shafts';
+import { FIELDS } from '../../input/fields';
+import { fieldText } from '../../input/parse';
+import { woodPounds, type SpineCheck } from '../../spine';
+import { spineRangeText } from './names';
+
+/** "50–55#", or "52#". */
+export function woodSpineText(woodSpineLb: number): string {
+  return `${fieldText(FIELDS.woodSpineLb, woodSpineLb, 'imperial')}#`;
+}
+
+function printedSize({ woodSpineLb, sizeCode }: ShaftRating): string | undefined {
+  if (woodSpineLb) return woodSpineText(woodSpineLb);
+  return sizeCode ? String(sizeCode) : undefined;
+}
+
+/** The size as it was entered: "50–55#", "2117" or "340 spine". */
+export function shaftSizeText(shaft: ShaftRating): string | undefined {
+  return printedSize(shaft) ?? (shaft.shaftSpine ? `${shaft.shaftSpine} spine` : undefined);
+}
+
+/** The size as it is set beside the accepted range, so wood's is always in pounds. */
+export function spineText(shaft: ShaftRating): string {
+  const { shaftSpine } = shaft;
+  const printed = printedSize(shaft);
+  if (printed || !shaftSpine) return printed ?? 'unrated';
+  return materialOf(shaft) === 'wood'
+    ? woodSpineText(Math.round(woodPounds(shaftSpine)))
+    : String(shaftSpine);
+}
+
+/** As the archer would ask for it: "Easton 5MM Axis 340", "340 spine" or "Wood, 50–55#". */
+export function shaftName(build: Build): string | undefined {
+  const material = { carbon: undefined, aluminium: 'Aluminium', wood: 'Wood' }[materialOf(build)];
+  return (
+    shaftOf(build)?.name ?? (present([material, shaftSizeText(build)]).join(', ') || undefined)
+  );
+}
+
+/** "250–350", or for wood "47–63#": the whole pounds that pass. */
+export function acceptedSpineText({ range, wood }: SpineCheck): string | undefined {
+  if (wood) return `${Math.ceil(wood.minLb)}–${Math.floor(wood.maxLb)}#`;
+  return range ? spineRangeText(range) : undefined;
+}
+
+/**
+ * "295", or for wood "55#". The fit is no finer than the nearest 5, and where it strays outside the
+ * range it is held to the nearer end, so that the figure shown is never one that would be faulted.
+ */
+export function idealSpineText({ ideal, range, wood }: SpineCheck): string | undefined {
+  if (wood) return `${Math.round(wood.idealLb)}#`;
+  if (ideal === null || !range) return undefined;
+  return String(Math.max(range.min, Math.min(Math.round(ideal / 5) * 5, range.max)));
+}
