@@ -1,20 +1,27 @@
 import { defineConfig } from '@playwright/test';
-import { executablePath, PHONE } from './e2e/support/chromium.mjs';
+import { executablePath, headlessShellPath, PHONE } from './e2e/support/chromium.mjs';
 
 const port = Number(process.env.E2E_PORT ?? 4791);
+const launching = (path) => ({
+  launchOptions: { executablePath: path, args: ['--disable-quic', '--disable-gpu'] },
+});
 
 export default defineConfig({
   testDir: 'e2e',
   timeout: 180_000,
   expect: { timeout: 20_000 },
   forbidOnly: true,
+  fullyParallel: true,
   reporter: 'list',
   use: {
     baseURL: `http://127.0.0.1:${port}`,
     ...PHONE,
     actionTimeout: 30_000,
-    launchOptions: { executablePath, args: ['--disable-quic'] },
   },
+  projects: [
+    { name: 'shell', grepInvert: /@browser/, use: launching(headlessShellPath ?? executablePath) },
+    { name: 'browser', grep: /@browser/, use: launching(executablePath) },
+  ],
   webServer: {
     command: `node bin/archery-ballistics.mjs --port ${port} --data test-results/server`,
     port,

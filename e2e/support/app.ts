@@ -1,5 +1,5 @@
-import AxeBuilder from '@axe-core/playwright';
 import { test as base, expect } from '@playwright/test';
+import { seriousViolations } from './axe';
 
 export { expect };
 
@@ -52,11 +52,7 @@ export async function checkScreen(page, name) {
     await page.emulateMedia({ colorScheme });
     await expect(page.getByRole('heading').first()).toHaveCSS('color', INK[colorScheme]);
     await settle(page);
-    const { violations } = await new AxeBuilder({ page }).analyze();
-    const serious = violations
-      .filter(({ impact }) => impact === 'serious' || impact === 'critical')
-      .map(({ id, nodes }) => `${id}: ${nodes[0].html.slice(0, 200)} ${nodes[0].failureSummary}`);
-    expect(serious, `${name}, ${colorScheme}`).toEqual([]);
+    expect(await seriousViolations(page), `${name}, ${colorScheme}`).toEqual([]);
     await picture(colorScheme);
   }
   await page.setViewportSize({ width: 320, height: process.env.SCREENSHOTS ? 1800 : 568 });

@@ -1,14 +1,17 @@
 import { existsSync } from 'node:fs';
 import { delimiter, join } from 'node:path';
 
-const NAMES = ['chromium', 'chromium-browser', 'google-chrome'];
+const onPath = (...names) =>
+  (process.env.PATH ?? '')
+    .split(delimiter)
+    .flatMap((folder) => names.map((name) => join(folder, name)))
+    .find(existsSync);
 
 // Without one of these, Playwright uses the browser from `npx playwright install chromium`.
 export const executablePath =
-  process.env.CHROMIUM_PATH ??
-  (process.env.PATH ?? '')
-    .split(delimiter)
-    .flatMap((folder) => NAMES.map((name) => join(folder, name)))
-    .find(existsSync);
+  process.env.CHROMIUM_PATH ?? onPath('chromium', 'chromium-browser', 'google-chrome');
+
+/** The same engine without the toolbars, which the whole browser draws for every test's window. */
+export const headlessShellPath = process.env.CHROMIUM_PATH ?? onPath('chromium-headless-shell');
 
 export const PHONE = { viewport: { width: 390, height: 844 }, hasTouch: true };
