@@ -2,6 +2,8 @@
 module.exports = {
   testEnvironment: 'node',
   testTimeout: 60_000,
+  // Looking up a global through Jest's sandbox is slow, and the solver calls Math in its inner loop.
+  sandboxInjectedGlobals: ['Math'],
   roots: ['packages', 'apps/server', 'cli'].map((folder) => `<rootDir>/${folder}`),
   testMatch: ['**/*.test.ts'],
   transform: {

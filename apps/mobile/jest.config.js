@@ -1,17 +1,24 @@
 const { transform, transformIgnorePatterns } = require('jest-expo/jest-preset');
 
-const [, babelOptions] = transform['\\.[jt]sx?$'];
+const [, { caller, ...babelOptions }] = transform['\\.[jt]sx?$'];
+const babel = {
+  ...babelOptions,
+  // The preset looks for Babel's configuration in the folder that Jest is run from.
+  root: __dirname,
+  // The syntax that a phone is given, which takes far less rewriting than the default.
+  caller: { ...caller, engine: 'hermes' },
+};
 const [expoPackages, ...others] = transformIgnorePatterns;
 const ESM_ONLY = 'standard-navigation|@op-engineering|immer|burnt';
 
 module.exports = {
   testTimeout: 120_000,
+  sandboxInjectedGlobals: ['Math'],
   preset: 'jest-expo',
   resolver: 'react-native-worklets/jest/resolver',
   moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1' },
   setupFilesAfterEnv: ['<rootDir>/test/support/setup.ts'],
   testMatch: ['**/*.test.{ts,tsx}'],
-  // The preset looks for Babel's configuration in the folder that Jest is run from.
-  transform: { '\\.[jt]sx?$': ['babel-jest', { ...babelOptions, root: __dirname }] },
+  transform: { '\\.[jt]sx?$': ['<rootDir>/jest-transform.js', babel] },
   transformIgnorePatterns: [expoPackages.replace('(?!(', `(?!(${ESM_ONLY}|`), ...others],
 };
