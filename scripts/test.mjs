@@ -1,23 +1,59 @@
-import { expo } from './expo.mjs';
+import { availableParallelism } from 'node:os';
 import { install } from './install.mjs';
-import { run, whenChanged } from './run.mjs';
-import { installTestTools } from './test-tools.mjs';
 
 await install();
-installTestTools();
-await whenChanged(['package-lock.json'], 'node_modules/.sqlite-built', () =>
-  run('npm rebuild better-sqlite3'),
-);
+const { runStages } = await import('./stages.mjs');
 
-run('npx prettier --check .');
-run('npm run lint');
-run('npm run types');
-run('node scripts/build.mjs');
-run('npm run jest');
-run('npm run jest:app');
-// Hermes's compiler has no build for Linux on Arm.
-const bytecode = process.platform === 'linux' && process.arch === 'arm64' ? '--no-bytecode' : '';
-expo(`export --platform ios --platform android --output-dir ../../dist/native ${bytecode}`);
-run('npx playwright test');
-run('node --test --test-reporter=spec test/release/native.test.mjs');
-run('node --test --test-reporter=spec test/release/package.test.mjs');
+const cores = availableParallelism();
+// Each further worker compiles and warms up the same code again, so only long stages get several.
+const shareOfCores = (parts) => Math.ceil(cores / parts);
+const JEST_SUMMARY = /^Test Suites: /m;
+const NODE_TEST_SUMMARY = /^ℹ tests \d/m;
+
+const tools = { title: 'Chromium and Poppler', command: 'node scripts/test-tools.mjs' };
+const sqlite = { title: 'SQLite for the tests', command: 'node scripts/build-sqlite.mjs' };
+const build = { title: 'Web app and command', command: 'node scripts/build.mjs' };
+
+// The long stages start first, and the short ones fill the gaps at the end.
+const stages = [
+  tools,
+  build,
+  sqlite,
+  {
+    title: 'iOS and Android bundles',
+    command: `node scripts/export-native.mjs --max-workers ${shareOfCores(4)}`,
+  },
+  {
+    title: 'App tests',
+    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(4)}`,
+    needs: [tools, sqlite],
+    summary: JEST_SUMMARY,
+  },
+  {
+    title: 'Core, server and command tests',
+    command: `npm run -s jest -- --maxWorkers ${shareOfCores(4)}`,
+    summary: JEST_SUMMARY,
+  },
+  {
+    title: 'Browser tests',
+    command: `npx playwright test --workers ${shareOfCores(2)}`,
+    needs: [tools, build],
+    summary: /^ {2}\d+ (passed|skipped)/m,
+  },
+  {
+    title: 'Installed package tests',
+    command: 'node --test --test-reporter=spec test/release/package.test.mjs',
+    needs: [build, sqlite],
+    summary: NODE_TEST_SUMMARY,
+  },
+  { title: 'ESLint', command: 'npm run lint' },
+  { title: 'Types', command: 'npm run types' },
+  {
+    title: 'Native project tests',
+    command: 'node --test --test-reporter=spec test/release/native.test.mjs',
+    summary: NODE_TEST_SUMMARY,
+  },
+  { title: 'Prettier', command: 'npx prettier --check .' },
+];
+
+if (!(await runStages(stages, cores))) process.exitCode = 1;
