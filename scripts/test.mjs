@@ -53,6 +53,7 @@ const stages = [
     command: 'node --test --test-reporter=spec test/release/native.test.mjs',
     summary: NODE_TEST_SUMMARY,
   },
+  { title: 'Unused code', command: 'npm run unused' },
   { title: 'Prettier', command: 'npx prettier --check .' },
 ];
 
