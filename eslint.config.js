@@ -1,4 +1,6 @@
+const { readdirSync } = require('node:fs');
 const { builtinModules } = require('node:module');
+const { join } = require('node:path');
 const { defineConfig, globalIgnores } = require('eslint/config');
 const expo = require('eslint-config-expo/flat');
 const globals = require('globals');
@@ -31,6 +33,37 @@ function onlyImports(folder, allowed) {
   };
 }
 
+/** Holds `zones`, whose paths start at the workspace's `src`, however an import is spelt. */
+function layers(workspace, zones, ignores = []) {
+  const basePath = join(__dirname, workspace, 'src');
+  return {
+    files: [`${workspace}/src/**`],
+    ignores: [...TESTS, ...ignores],
+    rules: { 'import/no-restricted-paths': ['error', { basePath, zones }] },
+  };
+}
+
+/** From the bottom up. Those in one row do not import each other either. */
+const APP_LAYERS = [['db', 'ui'], ['services'], ['forms'], ['shared'], ['features'], ['app']];
+
+const APP_ZONES = [
+  ...APP_LAYERS.flatMap((row, level) =>
+    row.map((layer) => ({
+      target: layer,
+      from: APP_LAYERS.slice(level)
+        .flat()
+        .filter((other) => other !== layer),
+      message: `Layers import only those below them: ${APP_LAYERS.map((names) => names.join(', ')).join(' < ')}.`,
+    })),
+  ).filter(({ from }) => from.length > 0),
+  ...readdirSync(join(__dirname, 'apps/mobile/src/features')).map((feature) => ({
+    target: `features/${feature}`,
+    from: 'features',
+    except: [feature],
+    message: 'A feature stands alone. Move what two of them need to shared/.',
+  })),
+];
+
 module.exports = defineConfig(
   globalIgnores(['**/dist/', '**/.expo/', 'test-results/', '.data/']),
   expo,
@@ -60,6 +93,13 @@ module.exports = defineConfig(
   onlyImports('apps/mobile', ['core', 'contract']),
   onlyImports('apps/server', ['core', 'contract']),
   onlyImports('cli', ['core', 'server']),
+  {
+    files: ['apps/mobile/**'],
+    settings: {
+      'import/resolver': { typescript: { project: join(__dirname, 'apps/mobile/tsconfig.json') } },
+    },
+  },
+  layers('apps/mobile', APP_ZONES, ['apps/mobile/src/ui/form/use-{editor,form,live-form}.ts']),
   {
     files: ['packages/core/src/**'],
     ignores: TESTS,

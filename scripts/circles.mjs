@@ -1,0 +1,72 @@
+// Fails if a folder imports, at any remove, something that imports it. Type imports count.
+import { readdirSync, readFileSync } from 'node:fs';
+import { join, posix, sep } from 'node:path';
+import ts from 'typescript';
+
+const SOURCES = ['packages/core', 'packages/contract', 'apps/mobile', 'apps/server', 'cli'].map(
+  (workspace) => `${workspace}/src`,
+);
+const ENDINGS = ['', '.ts', '.tsx', '.js', '/index.ts', '/index.tsx'];
+
+/** Every import from one file under `root` to another, as [from, to]. Tests may import anything. */
+function importsUnder(root) {
+  const files = readdirSync(root, { recursive: true })
+    .map((file) => file.replaceAll(sep, '/'))
+    .filter((file) => /(?<!\.test)\.(tsx?|js)$/.test(file));
+  const known = new Set(files);
+  return files.flatMap((from) =>
+    ts
+      .preProcessFile(readFileSync(join(root, from), 'utf8'), true, true)
+      .importedFiles.filter(({ fileName }) => /^(\.|@\/)/.test(fileName))
+      .map(({ fileName }) =>
+        fileName.startsWith('@/') ? fileName.slice(2) : posix.join(from, '..', fileName),
+      )
+      .flatMap((path) => ENDINGS.map((ending) => posix.normalize(path + ending)))
+      .filter((to) => known.has(to))
+      .map((to) => [from, to]),
+  );
+}
+
+/** The entries of the deepest folder that holds both: a/b/x.ts and a/y.ts give a/b/ and a/y.ts. */
+function siblings(...paths) {
+  const [from, to] = paths.map((path) => path.split(/(?<=\/)/));
+  const depth = from.findIndex((part, index) => part !== to[index]);
+  // A browser's twin stands in for its namesake.
+  return [from, to].map((parts) =>
+    parts
+      .slice(0, depth + 1)
+      .join('')
+      .replace('.web.', '.'),
+  );
+}
+
+/** The shortest chain of imports that leads from `start` back to it. */
+function circleThrough(start, graph) {
+  const chains = new Map([[start, []]]);
+  for (const [node, chain] of chains) {
+    for (const [next, cause] of graph.get(node) ?? []) {
+      if (next === start) return [...chain, cause];
+      if (!chains.has(next)) chains.set(next, [...chain, cause]);
+    }
+  }
+  return undefined;
+}
+
+function circlesUnder(root) {
+  const graph = new Map();
+  for (const files of importsUnder(root)) {
+    const [from, to] = siblings(...files);
+    graph.set(from, (graph.get(from) ?? new Map()).set(to, files.join(' imports ')));
+  }
+  const circles = [...graph.keys()]
+    .filter((node) => node.endsWith('/'))
+    .flatMap((folder) => circleThrough(folder, graph)?.sort().join('\n  ') ?? []);
+  return [...new Set(circles)];
+}
+
+for (const root of process.argv.length > 2 ? process.argv.slice(2) : SOURCES) {
+  for (const circle of circlesUnder(root)) {
+    console.error(`Folders under ${root} import in a circle:\n  ${circle}`);
+    process.exitCode = 1;
+  }
+}
