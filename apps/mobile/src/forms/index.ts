@@ -1,4 +1,5 @@
 export { derive, type Derived, type Result } from './derive';
+export { readable } from './draft';
 export { CheckField, ChoiceField, FieldError, StringField } from './fields';
 export { createForm, type Form } from './form';
 export { NumberField } from './number-field';

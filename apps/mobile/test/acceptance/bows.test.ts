@@ -1,3 +1,5 @@
+import { act, fireEvent } from 'expo-router/testing-library';
+import { drafts } from '@/db/drafts';
 import { bows, builds } from '@/db/library';
 import { aBow, aBuild, fill, launch, press, screen, seed } from '../support/app';
 
@@ -96,4 +98,90 @@ test('a reading does not follow a change of type, and a slip does not lose it', 
   expect(screen.queryByLabelText('Measured speed (fps)')).toBeNull();
   await press('Compound', 'radio');
   expect(screen.getByLabelText('Measured speed (fps)')).toHaveDisplayValue('280');
+});
+
+const READING = { totalGr: 419.5, speedFps: 280 };
+const field = (label) => screen.getByLabelText(label);
+const wait = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));
+
+test('another type and back keeps the let-off and readings, saved or just typed', async () => {
+  await seed({ bow: aBow({ letOffPct: 80, chronograph: [READING] }) });
+  await launch('/bows/bow-1');
+  await fill('Let-off (%)', '85');
+  await fill('Measured speed (fps)', '283');
+  await press('Recurve', 'radio');
+  await press('Longbow', 'radio');
+  await wait(300);
+  await launch('/bows/bow-1');
+  await press('Compound', 'radio');
+  await press('Save bow');
+  expect(stored()).toMatchObject([{ letOffPct: 85, chronograph: [{ speedFps: 283 }] }]);
+  expect(stored()[0]).not.toHaveProperty('earlier');
+});
+
+test('another type and back is no edit', async () => {
+  await seed({ bow: aBow({ letOffPct: 80, chronograph: [READING] }) });
+  await launch('/bows/bow-1');
+  await press('Longbow', 'radio');
+  await wait(300);
+  expect(drafts.all().size).toBe(1);
+  await press('Compound', 'radio');
+  await wait(300);
+  expect(drafts.all().size).toBe(0);
+});
+
+test('saving as another type asks before it deletes readings', async () => {
+  await seed({ bow: aBow({ chronograph: [READING] }) });
+  await launch('/bows/bow-1');
+  await press('Longbow', 'radio');
+  await press('Measured at my draw', 'radio');
+  await press('Save bow');
+  await press('Keep editing');
+  expect(stored()).toMatchObject([{ type: 'compound', chronograph: [READING] }]);
+
+  await press('Save bow');
+  await press('Save and delete it');
+  expect(stored()).toMatchObject([{ type: 'longbow', chronograph: undefined }]);
+});
+
+test('a first bow that is continued from its draft still leads on to the arrow', async () => {
+  await seed({ bow: null });
+  await launch('/bows/new?then=build');
+  await fill('Bow name', 'First');
+  await fill('Draw weight (lb)', '60');
+  await fill('Draw length (in)', '28');
+  await fill('Rated speed (fps)', '330');
+  await wait(300);
+  await launch();
+  await press(/^Continue editing/);
+  await press('Save and add an arrow');
+  expect(await screen.findByRole('heading', { name: 'New build' })).toBeOnTheScreen();
+  expect(drafts.all().size).toBe(0);
+});
+
+test('a metric archer enters 36 lb and 71 cm with digits alone, and the units are remembered', async () => {
+  await seed({ units: 'metric' });
+  await launch('/bows/bow-1');
+  await fill('Draw weight (lb)', '36');
+  await fill('Draw length (in)', '71');
+  expect(screen.getByText('Draw length must be from 20 to 34 in.')).toBeOnTheScreen();
+  await press('Change in to cm');
+  expect(field('Draw length (cm)')).toHaveDisplayValue('71');
+  await press('Save bow');
+  expect(stored()).toMatchObject([{ drawWeightLb: 36, drawLengthIn: expect.closeTo(71 / 2.54) }]);
+
+  await launch('/bows/bow-1');
+  expect(field('Draw length (cm)')).toHaveDisplayValue('71');
+  await press('Change lb to kg');
+  expect(field('Draw weight (kg)')).toHaveDisplayValue('16.33');
+});
+
+test('a number is not called wrong while it is being typed, and then only once', async () => {
+  await seed();
+  await launch('/bows/bow-1');
+  await fill('Rated speed (fps)', '330');
+  await act(async () => fireEvent.changeText(field('Rated speed (fps)'), '34'));
+  expect(screen.queryByText(/must be from/)).toBeNull();
+  await press('Save bow');
+  expect(screen.getAllByText(/must be from/)).toHaveLength(1);
 });

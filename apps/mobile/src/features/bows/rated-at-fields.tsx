@@ -1,17 +1,17 @@
 import { FIELDS } from '@archery/core/input';
 import { formatters } from '@archery/core/units';
 import type { ReactElement } from 'react';
-import type { BowRecord } from '@/db/records';
+import { useUnits } from '@/db/profile';
+import { NumberField, useFormState } from '@/forms';
 import { Checkbox } from '@/ui/form/checkbox';
-import { NumberField } from '@/ui/form/fields';
-import type { Form } from '@/ui/form/use-form';
 import { Grid } from '@/ui/layout';
+import type { BowForm } from './bow-values';
 
 const USUAL = { drawWeightLb: 70, drawLengthIn: 30 };
 
-export function RatedAtFields({ form }: { form: Form<BowRecord> }): ReactElement {
-  const show = formatters(form.units);
-  const isOther = Boolean(form.values.ratedAt);
+export function RatedAtFields({ form }: { form: BowForm }): ReactElement {
+  const show = formatters(useUnits());
+  const isOther = useFormState(form, ({ values }) => Boolean(values.ratedAt));
   return (
     <>
       <Checkbox

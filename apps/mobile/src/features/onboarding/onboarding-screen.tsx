@@ -1,11 +1,14 @@
 import type { Units } from '@archery/core/units';
 import { useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { profile } from '@/db/profile';
 import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
 import { Screen } from '@/ui/screen';
+import { Note } from '@/ui/text';
+import { TOUCH_DP } from '@/ui/theme';
 import { Disclaimer } from '@/shared/legal/disclaimer';
 import { UnitsChoice } from '@/shared/units/units-choice';
 
@@ -35,8 +38,15 @@ export function OnboardingScreen(): ReactElement {
     <Screen
       kind="first"
       title="How do you measure?"
-      subtitle="You can change this in Profile at any time"
-      footer={<Button label="Get started" onPress={finish} />}
+      footer={
+        <>
+          <Button label="Get started" onPress={finish} />
+          {/* It stands where "I understand" was, so that a double tap presses nothing. */}
+          <View style={styles.underThumb}>
+            <Note>You can change this in Profile at any time</Note>
+          </View>
+        </>
+      }
     >
       <Panel>
         <UnitsChoice units={units} onChange={setUnits} />
@@ -44,3 +54,7 @@ export function OnboardingScreen(): ReactElement {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  underThumb: { minHeight: TOUCH_DP, alignItems: 'center', justifyContent: 'center' },
+});

@@ -1,8 +1,7 @@
 import type { CentreCut } from '@archery/core';
 import type { ReactElement } from 'react';
 import type { BowRecord } from '@/db/records';
-import { ChoiceField } from '@/ui/form/fields';
-import type { Form } from '@/ui/form/use-form';
+import { ChoiceField, type Form } from '@/forms';
 
 export const CUTS: { value: CentreCut; label: string; hint: string }[] = [
   {
@@ -23,14 +22,16 @@ export const CUTS: { value: CentreCut; label: string; hint: string }[] = [
 ];
 
 export function CentreCutField({ form }: { form: Form<BowRecord> }): ReactElement {
-  const chosen = CUTS.find(({ value }) => value === form.values.centreCut);
   return (
     <ChoiceField
       form={form}
       name="centreCut"
       label="Shot off"
       options={CUTS}
-      hint={chosen?.hint ?? 'It decides how stiff a shaft the bow needs.'}
+      hint={({ values }) =>
+        CUTS.find(({ value }) => value === values.centreCut)?.hint ??
+        'It decides how stiff a shaft the bow needs.'
+      }
     />
   );
 }

@@ -1,7 +1,6 @@
-import type { FoundBow } from '@archery/core/advice';
-import { format, formatNumber, formatters, type Quantity, type Units } from '@archery/core/units';
-import { present } from '@archery/core/words';
-import { memo, useState, type ReactElement } from 'react';
+import { format, formatNumber, formatters, present } from '@archery/core';
+import type { FoundBow, Quantity, Units } from '@archery/core';
+import { useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import type { BowRecord } from '@/db/records';
 import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
@@ -12,7 +11,7 @@ import { SpecList } from '@/shared/ai/spec-list';
 import { LookupPanel } from './lookup-panel';
 
 /** A figure that is not known is undefined, so that it clears another bow's. */
-type LookedUpBow = Pick<BowRecord, 'name' | 'source' | 'type' | 'iboFps' | 'letOffPct'>;
+export type LookedUpBow = Pick<BowRecord, 'name' | 'source' | 'type' | 'iboFps' | 'letOffPct'>;
 
 function soldIn({ drawWeightLb: lb, drawLengthIn: inches }: FoundBow, units: Units) {
   const span = (quantity: Quantity, [least, most]: [number, number]): string =>
@@ -35,11 +34,7 @@ function BowSpecs({ bow }: { bow: FoundBow }): ReactElement {
 }
 
 /** Draw weight and length are never filled in: only the archer knows how their bow is set. */
-export const BowLookup = memo(function BowLookup({
-  onConfirm,
-}: {
-  onConfirm: (bow: LookedUpBow) => void;
-}): ReactElement {
+export function BowLookup({ onConfirm }: { onConfirm: (bow: LookedUpBow) => void }): ReactElement {
   const units = useUnits();
   const [used, setUsed] = useState<FoundBow>();
   const ranges = used ? present(Object.values(soldIn(used, units))).join(' and ') : '';
@@ -80,4 +75,4 @@ export const BowLookup = memo(function BowLookup({
       )}
     </Panel>
   );
-});
+}

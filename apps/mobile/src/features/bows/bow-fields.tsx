@@ -1,0 +1,68 @@
+import { BOW_TYPES, formatters } from '@archery/core';
+import type { ReactElement } from 'react';
+import { useUnits } from '@/db/profile';
+import { MAX_NAME_LENGTH } from '@/db/records';
+import { ChoiceField, NumberField, StringField, useValue } from '@/forms';
+import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
+import { CentreCutField } from '@/shared/bows/centre-cut-field';
+import { Grid, Panel } from '@/ui/layout';
+import { chooseType, type BowForm } from './bow-values';
+import { RatedAtFields } from './rated-at-fields';
+
+const TYPES = BOW_TYPES.map((value) => ({ value, label: BOW_TYPE_LABELS[value] }));
+
+export function BowFields({ form, isNew }: { form: BowForm; isNew: boolean }): ReactElement {
+  const compound = useValue(form, 'type') === 'compound';
+  const units = useUnits();
+  return (
+    <Panel>
+      <StringField form={form} name="name" label="Bow name" maxLength={MAX_NAME_LENGTH} />
+      <ChoiceField
+        form={form}
+        name="type"
+        label="Type"
+        options={TYPES}
+        onChoose={(bow, type) => chooseType(bow, type, isNew)}
+      />
+      <Grid>
+        <NumberField
+          form={form}
+          name="drawWeightLb"
+          hint={compound ? 'The peak, as set now' : undefined}
+        />
+        <NumberField form={form} name="drawLengthIn" />
+      </Grid>
+      {!compound && (
+        <ChoiceField
+          form={form}
+          name="markedAt28"
+          label="That weight is"
+          options={[
+            { value: true, label: `The limbs’ marking at ${formatters(units).arrowLength(28)}` },
+            { value: false, label: 'Measured at my draw' },
+          ]}
+        />
+      )}
+      {!compound && <CentreCutField form={form} />}
+      <NumberField
+        form={form}
+        name="iboFps"
+        hint={
+          compound
+            ? `The maker’s IBO or ATA speed.${units === 'imperial' ? '' : ' Tap the unit to change between m/s and fps.'}`
+            : 'Optional. Few recurves and longbows have one.'
+        }
+      />
+      {compound && <RatedAtFields form={form} />}
+      <Grid>
+        <NumberField
+          form={form}
+          name="stringAddGr"
+          label="On the string"
+          hint="Optional: peep, loop and silencers"
+        />
+        {compound && <NumberField form={form} name="letOffPct" hint="Optional" />}
+      </Grid>
+    </Panel>
+  );
+}
