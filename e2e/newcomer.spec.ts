@@ -1,4 +1,14 @@
-import { button, checkScreen, expect, field, fill, press, test, text } from './support/app';
+import {
+  button,
+  checkScreen,
+  expect,
+  field,
+  fill,
+  onboard,
+  press,
+  test,
+  text,
+} from './support/app';
 import { BOW } from './support/library';
 
 test('a newcomer gets every free result, and a reload keeps it', async ({ page }) => {
@@ -59,4 +69,30 @@ test('a newcomer gets every free result, and a reload keeps it', async ({ page }
   await checkScreen(page, 'bows');
   await press(page, 'Delete Hunting bow');
   await checkScreen(page, 'bow-in-use');
+});
+
+test('a double tap on "I understand" does not skip the units', async ({ page }) => {
+  await page.goto('/');
+  await button(page, 'I understand').dblclick({ delay: 60 });
+  await press(page, 'Metric', 'radio');
+  await press(page, 'Get started');
+  await press(page, 'New build');
+  await expect(field(page, 'Rated speed (m/s)')).toBeVisible();
+});
+
+test('on a small phone, Save brings an error into view and shows it once', async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await onboard(page);
+  await press(page, 'New build');
+  await press(page, 'Recurve', 'radio');
+  await fill(page, { 'Bow name': 'Mine', 'Draw weight (lb)': '36', 'Draw length (in)': '71' });
+  await button(page, 'Add a reading').scrollIntoViewIfNeeded();
+  await press(page, 'Save and add an arrow');
+  await expect(text(page, 'Draw length must be from 20 to 34 in.')).toBeInViewport({ ratio: 1 });
+
+  await press(page, 'Change in to cm');
+  await button(page, 'Add a reading').scrollIntoViewIfNeeded();
+  await press(page, 'Save and add an arrow');
+  await expect(text(page, 'Say where the draw weight was measured.')).toBeInViewport({ ratio: 1 });
+  await checkScreen(page, 'bow-errors');
 });

@@ -1,3 +1,4 @@
+import { rendersDuring } from '../support/renders';
 import { act, fireEvent } from 'expo-router/testing-library';
 import { drafts } from '@/db/drafts';
 import { bows, builds } from '@/db/library';
@@ -184,4 +185,18 @@ test('a number is not called wrong while it is being typed, and then only once',
   expect(screen.queryByText(/must be from/)).toBeNull();
   await press('Save bow');
   expect(screen.getAllByText(/must be from/)).toHaveLength(1);
+});
+
+test.each([
+  ['Bow name', 'Hunting bo'],
+  ['Let-off (%)', '8'],
+  ['Measured speed (fps)', '281'],
+])('a keystroke in %s renders at most 15 components', async (label, text) => {
+  await seed({ bow: aBow({ chronograph: [READING] }) });
+  await launch('/bows/bow-1');
+  const renders = await rendersDuring(() =>
+    act(async () => fireEvent.changeText(field(label), text)),
+  );
+  expect(renders.map(({ name }) => name)).toContain('TextField');
+  expect(renders.length).toBeLessThanOrEqual(15);
 });

@@ -26,3 +26,11 @@ export {
   type ShaftFields,
 } from '../catalogue/shafts';
 export { sizeCodeFields } from '../catalogue/size-code';
+export {
+  retypedReading,
+  typeFigures,
+  withBowType,
+  withRating,
+  withReadingSettings,
+  type TypeFigures,
+} from '../edits/bow';

@@ -1,4 +1,5 @@
-import { BOW_TYPES, formatters } from '@archery/core';
+import { BOW_TYPES } from '@archery/core/input';
+import { formatters } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { MAX_NAME_LENGTH } from '@/db/records';

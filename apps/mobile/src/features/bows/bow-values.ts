@@ -1,14 +1,14 @@
+import type { BowType } from '@archery/core';
+import { centreCutOf } from '@archery/core/analysis';
 import {
-  centreCutOf,
   typeFigures,
   withBowType,
   withRating,
   withReadingSettings,
-  type BowType,
-  type Problem,
   type TypeFigures,
-  type Units,
-} from '@archery/core';
+} from '@archery/core/equipment';
+import type { Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
 import { dequal } from 'dequal';
 import { bowProblems, newStamps, touched, type BowRecord } from '@/db/records';
 import { readable, type Form } from '@/forms';

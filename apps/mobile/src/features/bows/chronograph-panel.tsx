@@ -1,16 +1,9 @@
-import {
-  arrowSpeed,
-  ESTIMATE_MARGIN_FPS,
-  formatters,
-  isCurrentReading,
-  MAX_READINGS,
-  present,
-  questionedText,
-  retypedReading,
-  type Bow,
-  type ChronographReading,
-  type Units,
-} from '@archery/core';
+import type { Bow, ChronographReading } from '@archery/core';
+import { arrowSpeed, ESTIMATE_MARGIN_FPS, isCurrentReading } from '@archery/core/analysis';
+import { retypedReading } from '@archery/core/equipment';
+import { MAX_READINGS } from '@archery/core/input';
+import { formatters, type Units } from '@archery/core/units';
+import { present, questionedText } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { derive, NumberField, useFormState, useValue, Watch, type Derived } from '@/forms';

@@ -1,5 +1,6 @@
-import { format, formatNumber, formatters, present } from '@archery/core';
-import type { FoundBow, Quantity, Units } from '@archery/core';
+import type { FoundBow } from '@archery/core/advice';
+import { format, formatNumber, formatters, type Quantity, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import type { BowRecord } from '@/db/records';
