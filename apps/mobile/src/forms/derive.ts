@@ -17,6 +17,8 @@ type Inputs<T> = { only: readonly (keyof T)[] } | { except: readonly (keyof T)[]
 export function derive<T extends object, R>(
   inputs: Inputs<T>,
   compute: (values: T, units: Units) => R,
+  /** Stands as the last good value until there is one. */
+  first?: R,
 ): Derived<T, R> {
   const counts = (key: string): boolean =>
     'only' in inputs
@@ -29,7 +31,7 @@ export function derive<T extends object, R>(
     );
 
   let from: { values: T; units: Units } | undefined;
-  let result: Result<R> = { value: undefined, stale: true };
+  let result: Result<R> = { value: first, stale: true };
   return ({ values, units, problems }) => {
     const stale = problems.some(({ field }) => counts(rootOf(field)));
     if (!stale) {

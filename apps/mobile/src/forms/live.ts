@@ -1,7 +1,7 @@
 import { dequal } from 'dequal';
 import { produce } from 'immer';
 import { putAt, rootOf, valueAt } from './paths';
-import { checked, type FormState } from './state';
+import { checked, replaced, type FormState } from './state';
 
 const changedKeys = <T extends object>(a: T, b: T): (keyof T & string)[] =>
   (Object.keys({ ...a, ...b }) as (keyof T & string)[]).filter((key) => !dequal(a[key], b[key]));
@@ -22,6 +22,11 @@ export function goodValues<T extends object>(state: FormState<T>): T {
     const candidate = { ...good, [key]: readable[key] };
     return isGood(candidate) ? candidate : good;
   }, initial);
+}
+
+/** Puts each bad field back to its stored value. */
+export function withoutBadValues<T extends object>(state: FormState<T>): FormState<T> {
+  return replaced(state, goodValues(state));
 }
 
 /** Takes in what was stored elsewhere, field by field, but never from under the archer's fingers. */

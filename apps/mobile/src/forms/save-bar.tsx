@@ -45,11 +45,12 @@ interface Props {
   form: Form<object> | Editor<object>;
   label: string;
   onSave: () => void;
+  disabled?: boolean;
 }
 
 /** A form's footer: other buttons (`children`) and Save. An editor's also asks before leaving. */
 export function SaveBar(props: PropsWithChildren<Props>): ReactElement {
-  const { form, label, onSave, children } = props;
+  const { form, label, onSave, disabled, children } = props;
   const reason = useFormState(form, whyNotSaved);
   const saving = useFormState(form, (state) => state.saving);
   return (
@@ -58,7 +59,7 @@ export function SaveBar(props: PropsWithChildren<Props>): ReactElement {
       {reason ? <Notice tone="danger" text={reason} /> : null}
       <Row>
         {children}
-        <Button grow label={label} loading={saving} onPress={onSave} />
+        <Button grow label={label} loading={saving} disabled={disabled} onPress={onSave} />
       </Row>
     </>
   );

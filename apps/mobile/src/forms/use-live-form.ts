@@ -1,5 +1,5 @@
 import { useEffect, useLayoutEffect, useRef } from 'react';
-import type { Change } from '@/db/store';
+import { useTables, type Change } from '@/db/store';
 import { saveOrToast } from './save-or-toast';
 import { toastError } from '@/ui/toast';
 import type { Form } from './form';
@@ -10,7 +10,8 @@ import { useForm } from './use-form';
 const SAVE_DELAY_MS = 300;
 
 interface Options<T> extends Rules<T> {
-  stored: T;
+  /** Reads the values from the database's copy, without a hook: a save renders nothing. */
+  read: () => T;
   changeFor: (values: T) => Change;
 }
 
@@ -18,36 +19,39 @@ interface Options<T> extends Rules<T> {
  * A form with no Save button. Its good fields are stored as soon as the archer pauses or leaves,
  * and what another screen stores replaces them.
  */
-export function useLiveForm<T extends object>({
-  stored,
-  changeFor,
-  ...rules
-}: Options<T>): Form<T> {
-  const form = useForm({ initial: stored, ...rules });
-  const latest = useRef({ stored, changeFor });
-  // Writes that the store has yet to show, oldest first.
-  const sent = useRef<T[]>([]);
-
+export function useLiveForm<T extends object>({ read, changeFor, ...rules }: Options<T>): Form<T> {
+  const form = useForm({ initial: read, ...rules });
+  const latest = useRef({ read, changeFor });
   useLayoutEffect(() => {
-    const isNews = !isSame(latest.current.stored, stored);
-    latest.current = { stored, changeFor };
-    if (!isNews) return;
-    const echo = sent.current.findIndex((values) => isSame(values, stored));
-    sent.current = echo < 0 ? [] : sent.current.slice(echo + 1);
-    if (sent.current.length === 0) form.apply((state) => followed(state, stored));
+    latest.current = { read, changeFor };
   });
 
   useEffect(() => {
+    let stored = form.getState().initial;
+    // Writes that the store has yet to show, oldest first.
+    let sent: T[] = [];
+
+    function follow(): void {
+      const now = latest.current.read();
+      if (isSame(stored, now)) return;
+      stored = now;
+      const echo = sent.findIndex((values) => isSame(values, now));
+      sent = echo < 0 ? [] : sent.slice(echo + 1);
+      if (sent.length === 0) form.apply((state) => followed(state, now));
+    }
+
     async function save(): Promise<void> {
       const good = goodValues(form.getState());
       if (isSame(good, form.getState().initial)) return;
-      sent.current.push(good);
+      sent.push(good);
       form.apply((state) => ({ ...state, initial: good }));
       if (await saveOrToast([latest.current.changeFor(good)])) return;
-      sent.current = sent.current.filter((values) => values !== good);
-      form.apply((state) => ({ ...state, initial: latest.current.stored }));
+      sent = sent.filter((values) => values !== good);
+      form.apply((state) => ({ ...state, initial: stored }));
     }
 
+    follow();
+    const stopFollowing = useTables.subscribe(follow);
     let timer: ReturnType<typeof setTimeout> | undefined;
     let seen = form.getState().values;
     const stop = form.subscribe(() => {
@@ -58,6 +62,7 @@ export function useLiveForm<T extends object>({
     });
     return () => {
       stop();
+      stopFollowing();
       clearTimeout(timer);
       void save();
       const [problem] = form.getState().problems;

@@ -1,19 +1,21 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { NumberField } from '@/forms';
 import { AimTiles } from '@/shared/flight/aim-tiles';
 import { AngleDial } from '@/shared/flight/angle-dial';
 import { Conditions } from '@/shared/flight/conditions';
 import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
-import { AimingNotice, FlightScreen, Unreadable } from '@/shared/flight/flight-screen';
+import { AimingNotice, FlightScreen } from '@/shared/flight/flight-screen';
 import { RangeSlider } from '@/shared/flight/range-control';
-import { useShot } from '@/shared/flight/shot-form';
+import { useShotForm } from '@/shared/flight/shot-form';
 import { Button } from '@/ui/button';
-import { NumberField } from '@/ui/form/fields';
 import { Grid, Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Downrange } from './downrange';
 
 export const BallisticsScreen = withFlight(function Ballistics({ flight }): ReactElement {
+  const { sighted } = flight;
+  const form = useShotForm();
   return (
     <FlightScreen
       flight={flight}
@@ -27,18 +29,6 @@ export const BallisticsScreen = withFlight(function Ballistics({ flight }): Reac
       }
     >
       <AimingNotice flight={flight} />
-      <ShotAndResults flight={flight} />
-      <Tools flight={flight} />
-    </FlightScreen>
-  );
-});
-
-/** Apart from the screen, so that a turn of the dial redraws no more than it must. */
-function ShotAndResults({ flight }: FlightProps): ReactElement {
-  const { sighted } = flight;
-  const { form, shot } = useShot();
-  return (
-    <>
       <Panel>
         <View>
           <Grid>
@@ -50,12 +40,12 @@ function ShotAndResults({ flight }: FlightProps): ReactElement {
         </View>
         <Conditions flight={flight} form={form} />
       </Panel>
-      {!shot && <Unreadable message={form.problems[0]?.message} />}
-      {sighted && shot && <AimTiles flight={flight} sighted={sighted} shot={shot} />}
-      {sighted && shot && <Downrange flight={flight} sighted={sighted} shot={shot} />}
-    </>
+      {sighted && <AimTiles flight={flight} sighted={sighted} form={form} />}
+      {sighted && <Downrange flight={flight} sighted={sighted} form={form} />}
+      <Tools flight={flight} />
+    </FlightScreen>
   );
-}
+});
 
 function Tools({ flight }: FlightProps): ReactElement {
   return (

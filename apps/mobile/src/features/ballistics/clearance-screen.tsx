@@ -1,4 +1,3 @@
-import type { Shot } from '@archery/core';
 import {
   arcTo,
   clearance,
@@ -8,28 +7,34 @@ import {
 } from '@archery/core/flight';
 import { formatters, type Units } from '@archery/core/units';
 import { explainClearance, present } from '@archery/core/words';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
+import { derive, NumberField, useDerived, useForm, type Form } from '@/forms';
 import { Conditions } from '@/shared/flight/conditions';
 import { withFlight, type SightedProps } from '@/shared/flight/flight';
-import { AimingNotice, FlightScreen, OutOfReach, Unreadable } from '@/shared/flight/flight-screen';
-import { advisedFor, RangeAdvice } from '@/shared/flight/practice';
-import { useShot } from '@/shared/flight/shot-form';
+import { AimingNotice, FlightScreen, OutOfReach } from '@/shared/flight/flight-screen';
+import { advisedFor, RangeAdvice, UNFINISHED } from '@/shared/flight/practice';
+import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
 import { Curve, Marker } from '@/ui/chart';
-import { NumberField } from '@/ui/form/fields';
-import { useForm } from '@/ui/form/use-form';
+import { Faded } from '@/ui/faded';
 import { Grid, Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { Note } from '@/ui/text';
 import { figureOf, Tile } from '@/shared/explain/tile';
 import { HeightChart, heightPoint } from './trajectory-chart';
 
+interface BranchValues {
+  branchYd?: number;
+  branchHeightIn?: number;
+}
+
+function branchOf({ branchYd: yd, branchHeightIn: heightIn }: BranchValues): ArcPoint | undefined {
+  return yd === undefined || heightIn === undefined ? undefined : { yd, heightIn };
+}
+
 export const ClearanceScreen = withFlight(function ClearanceTool({ flight }): ReactElement {
   const { sighted } = flight;
-  const { form, shot } = useShot();
-  const branchForm = useForm<{ branchYd?: number; branchHeightIn?: number }>({});
-  const { branchYd: yd, branchHeightIn: heightIn } = branchForm.values;
-  const [problem] = [...form.problems, ...branchForm.problems];
-  const branch = yd !== undefined && heightIn !== undefined ? { yd, heightIn } : undefined;
+  const form = useShotForm();
+  const branchForm = useForm<BranchValues>({ initial: {} });
   return (
     <FlightScreen flight={flight} title="Clearance">
       <AimingNotice flight={flight} />
@@ -44,10 +49,8 @@ export const ClearanceScreen = withFlight(function ClearanceTool({ flight }): Re
         </Grid>
         <Note small>Height is above your line of sight to the target, and negative below it.</Note>
       </Panel>
-      {problem || !shot ? (
-        <Unreadable message={problem?.message} />
-      ) : (
-        sighted && <ArcAndBranch flight={flight} sighted={sighted} shot={shot} branch={branch} />
+      {sighted && (
+        <ArcAndBranch flight={flight} sighted={sighted} form={form} branchForm={branchForm} />
       )}
       <Panel>
         <Conditions flight={flight} form={form} />
@@ -56,13 +59,18 @@ export const ClearanceScreen = withFlight(function ClearanceTool({ flight }): Re
   );
 });
 
-function ArcAndBranch({
-  flight,
-  sighted,
-  shot,
-  branch,
-}: SightedProps & { shot: Shot; branch?: ArcPoint }): ReactElement {
+interface Props extends SightedProps {
+  form: ShotForm;
+  branchForm: Form<BranchValues>;
+}
+
+function ArcAndBranch({ flight, sighted, form, branchForm }: Props): ReactElement | null {
   const { units } = flight;
+  const [derivedBranch] = useState(() => derive({ except: [] }, branchOf));
+  const { value: branch, stale: branchStale } = useDerived(branchForm, derivedBranch);
+  const { value: shot, stale: shotStale } = useDerived(form, form.shot);
+  if (!shot) return null;
+  const stale = shotStale || branchStale;
   const arc = arcTo(sighted, shot);
   if (!arc) return <OutOfReach />;
   const result = branch ? clearance(sighted, shot, branch) : null;
@@ -72,28 +80,35 @@ function ArcAndBranch({
   const where = `At ${formatters(units).distance(arc.peak.yd, 0)}, above the line of sight`;
   return (
     <>
-      {branch && <Verdict result={result} units={units} />}
-      <Panel note={marked ? 'The dot is the branch.' : undefined}>
-        <HeightChart
-          label="The arrow’s arc to the target."
-          units={units}
-          points={present([...path, marked])}
-        >
-          {(plot) => (
-            <>
-              <Curve plot={plot} points={path} />
-              {marked && <Marker plot={plot} at={marked} />}
-            </>
-          )}
-        </HeightChart>
-      </Panel>
-      <Tile
-        label="Top of the arc"
-        {...figureOf('drop', arc.peak.heightIn, units)}
-        note={where}
-        explain={() => explainClearance(sighted, shot, arc, result, units)}
-      />
-      {result?.verdict !== 'tooClose' && (
+      {branch &&
+        (stale ? (
+          <Notice tone="info" title={UNFINISHED} />
+        ) : (
+          <Verdict result={result} units={units} />
+        ))}
+      <Faded stale={stale}>
+        <Panel note={marked ? 'The dot is the branch.' : undefined}>
+          <HeightChart
+            label="The arrow’s arc to the target."
+            units={units}
+            points={present([...path, marked])}
+          >
+            {(plot) => (
+              <>
+                <Curve plot={plot} points={path} />
+                {marked && <Marker plot={plot} at={marked} />}
+              </>
+            )}
+          </HeightChart>
+        </Panel>
+        <Tile
+          label="Top of the arc"
+          {...figureOf('drop', arc.peak.heightIn, units)}
+          note={where}
+          explain={() => explainClearance(sighted, shot, arc, result, units)}
+        />
+      </Faded>
+      {!stale && result?.verdict !== 'tooClose' && (
         <RangeAdvice flight={flight} advised={advisedFor(flight, shot)} rangeYd={shot.rangeYd} />
       )}
     </>

@@ -3,11 +3,12 @@ import { aimAt } from '@archery/core/flight';
 import { formatters } from '@archery/core/units';
 import { explainAim } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
+import { Results } from '@/forms';
 import { Conditions } from '@/shared/flight/conditions';
 import { rangeColumn } from '@/shared/flight/distances';
 import { openTool, withFlight, type SightedProps } from '@/shared/flight/flight';
-import { AimingNotice, aimingBasis, FlightScreen, Unreadable } from '@/shared/flight/flight-screen';
-import { useShot } from '@/shared/flight/shot-form';
+import { AimingNotice, aimingBasis, FlightScreen } from '@/shared/flight/flight-screen';
+import { useShotForm } from '@/shared/flight/shot-form';
 import { Button } from '@/ui/button';
 import { CAUTION_MARK, DataTable } from '@/ui/data-table';
 import { ExplainButton } from '@/shared/explain/explain-button';
@@ -25,7 +26,7 @@ const DIRECTIONS = [
 
 export const CutChartScreen = withFlight(function CutChart({ flight }): ReactElement {
   const { sighted } = flight;
-  const { form, shot } = useShot();
+  const form = useShotForm();
   const [sign, setSign] = useState(-1);
   return (
     <FlightScreen
@@ -45,10 +46,10 @@ export const CutChartScreen = withFlight(function CutChart({ flight }): ReactEle
         <Choice label="Direction" value={sign} options={DIRECTIONS} onChange={setSign} />
         <Conditions flight={flight} form={form} />
       </Panel>
-      {shot ? (
-        sighted && <Cuts flight={flight} sighted={sighted} shot={shot} sign={sign} />
-      ) : (
-        <Unreadable message={form.problems[0]?.message} />
+      {sighted && (
+        <Results form={form} of={form.shot}>
+          {(shot) => <Cuts flight={flight} sighted={sighted} shot={shot} sign={sign} />}
+        </Results>
       )}
     </FlightScreen>
   );

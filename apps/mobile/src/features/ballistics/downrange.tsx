@@ -2,24 +2,29 @@ import type { Shot } from '@archery/core';
 import { arcTo, shotConditions, zeroedTrajectory } from '@archery/core/flight';
 import { formatters } from '@archery/core/units';
 import { explainTrajectory } from '@archery/core/words';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
+import { Results } from '@/forms';
 import type { SightedProps } from '@/shared/flight/flight';
 import { aimingBasis } from '@/shared/flight/flight-screen';
+import type { ShotForm } from '@/shared/flight/shot-form';
 import { Grid, Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
 import { figureOf, Tile } from '@/shared/explain/tile';
-import { useSettled, useTrailing } from '@/ui/use-settled';
 import { TrajectoryChart } from './trajectory-chart';
 import { TrajectoryTable } from './trajectory-table';
 
 type Props = SightedProps & { shot: Shot };
 
 /** The flight on the first pin. The chart follows a drag as time allows, and the figures once it rests. */
-export function Downrange({ shot, ...props }: Props): ReactElement {
+export function Downrange({ form, ...props }: SightedProps & { form: ShotForm }): ReactElement {
   return (
     <>
-      <Path {...props} shot={useTrailing(shot)} />
-      <Figures {...props} shot={useSettled(shot)} />
+      <Results form={form} of={form.shot} pace="trailing">
+        {(shot) => <Path {...props} shot={shot} />}
+      </Results>
+      <Results form={form} of={form.shot} pace="settled">
+        {(shot) => <Figures {...props} shot={shot} />}
+      </Results>
     </>
   );
 }
@@ -29,7 +34,7 @@ function aimedWith({ flight: { kind, units }, sighted }: SightedProps): string {
   return `the ${held} on the target`;
 }
 
-const Path = memo(function Path(props: Props): ReactElement {
+function Path(props: Props): ReactElement {
   const { flight, sighted, shot } = props;
   const { analysis, units } = flight;
   const { arrow } = analysis.rig;
@@ -47,9 +52,9 @@ const Path = memo(function Path(props: Props): ReactElement {
       >{`Solid: with ${aimedWith(props)}. Dotted: aimed to hit. ${aimingBasis(flight)}`}</Note>
     </Panel>
   );
-});
+}
 
-const Figures = memo(function Figures(props: Props): ReactElement {
+function Figures(props: Props): ReactElement {
   const { flight, sighted, shot } = props;
   const { analysis, units } = flight;
   const { arrow } = analysis.rig;
@@ -87,4 +92,4 @@ const Figures = memo(function Figures(props: Props): ReactElement {
       </Panel>
     </>
   );
-});
+}

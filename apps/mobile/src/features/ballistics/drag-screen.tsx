@@ -1,67 +1,79 @@
-import type { Air } from '@archery/core';
-import { airOf, DRAG_PRESETS, measureDrag, type MeasuredDrag } from '@archery/core/flight';
-import { field, FIELDS } from '@archery/core/input';
-import { formatters } from '@archery/core/units';
+import { airOf, DRAG_PRESETS, type MeasuredDrag } from '@archery/core/flight';
+import { FIELDS } from '@archery/core/input';
+import { formatters, type Units } from '@archery/core/units';
 import { dragProblemMessage, explainMeasuredDrag } from '@archery/core/words';
-import type { ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { builds } from '@/db/library';
 import { touched } from '@/db/records';
+import {
+  derive,
+  NumberField,
+  RestoredNotice,
+  Results,
+  SaveBar,
+  useEditor,
+  Watch,
+  type FormState,
+} from '@/forms';
 import { AirFields } from '@/shared/flight/conditions';
 import { withFlight } from '@/shared/flight/flight';
-import { FlightScreen, Unreadable } from '@/shared/flight/flight-screen';
-import { Button } from '@/ui/button';
-import { NumberField } from '@/ui/form/fields';
-import { useForm } from '@/ui/form/use-form';
+import { FlightScreen } from '@/shared/flight/flight-screen';
 import { Grid, Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
-import { saveOrToast } from '@/forms/save-or-toast';
 import { Tile } from '@/shared/explain/tile';
 import { toastDone } from '@/ui/toast';
-
-const READING_YD = field('Distance', 'distance', 0, 100);
-/** With a wider ± than this, the readings know less than the presets do. */
-const ROUGHEST_ERROR = 0.4;
-
-interface Readings extends Air {
-  nearYd?: number;
-  nearFps?: number;
-  farYd?: number;
-  farFps?: number;
-}
+import {
+  measured,
+  READING_YD,
+  ROUGHEST_ERROR,
+  validateDrag,
+  type DragValues,
+  type Measured,
+} from './drag-form';
 
 export const DragScreen = withFlight(function DragTool({ flight }): ReactElement {
   const { build, sight, units } = flight;
   const { arrow } = flight.analysis.rig;
-  const form = useForm<Readings>({});
-  const { nearYd = 0, nearFps, farYd, farFps } = form.values;
-  const air = airOf(form.values, sight);
-  const [problem] = form.problems;
-  const result =
-    !problem && nearFps && farFps && farYd !== undefined
-      ? measureDrag(arrow, { yd: nearYd, speedFps: nearFps }, { yd: farYd, speedFps: farFps }, air)
-      : undefined;
-  const drag = result?.drag;
   const show = formatters(units);
+  const form = useEditor<DragValues>({
+    route: `/builds/${build.id}/drag`,
+    title: `Drag readings for ${build.name}`,
+    initial: {},
+    validate: validateDrag,
+  });
+  const result = useMemo(
+    () => derive({ except: [] }, (values: DragValues) => measured(values, flight)),
+    [flight],
+  );
 
-  async function save({ dragCoefficient }: MeasuredDrag): Promise<void> {
-    if (await saveOrToast([builds.put(touched({ ...build, dragCoefficient }))]))
-      toastDone('Drag saved');
+  function usable(state: FormState<DragValues>): MeasuredDrag | undefined {
+    const { value, stale } = result(state);
+    const drag = stale ? undefined : value?.drag;
+    return drag && drag.error <= ROUGHEST_ERROR && drag.dragCoefficient !== arrow.dragCoefficient
+      ? drag
+      : undefined;
   }
 
-  const usable =
-    drag && drag.error <= ROUGHEST_ERROR && drag.dragCoefficient !== arrow.dragCoefficient;
+  async function save(): Promise<void> {
+    const drag = usable(form.getState());
+    if (!drag) return;
+    const saved = touched({ ...build, dragCoefficient: drag.dragCoefficient });
+    if (await form.save(() => [builds.put(saved)])) toastDone('Drag saved');
+  }
+
   return (
     <FlightScreen
       flight={flight}
       title="Measure drag"
       footer={
-        <Button
-          label="Use for this build"
-          disabled={!usable}
-          onPress={() => drag && void save(drag)}
-        />
+        <Watch form={form} select={(state) => !usable(state)}>
+          {(disabled) => (
+            <SaveBar form={form} label="Use for this build" disabled={disabled} onSave={save} />
+          )}
+        </Watch>
       }
     >
+      <RestoredNotice form={form} />
       <Panel
         note={`Shoot this arrow through a chronograph at the bow, and again well downrange with the chronograph shielded. The build now uses a drag coefficient of ${show.coefficient(arrow.dragCoefficient)}.`}
       >
@@ -80,8 +92,21 @@ export const DragScreen = withFlight(function DragTool({ flight }): ReactElement
           <NumberField form={form} name="farFps" field={FIELDS.speedFps} label="Far speed" />
         </Grid>
       </Panel>
-      {problem && <Unreadable message={problem.message} />}
-      {result?.problem && <Notice tone="caution" text={dragProblemMessage(result.problem)} />}
+      <Results form={form} of={result}>
+        {(value) => <DragResult {...value} units={units} />}
+      </Results>
+      <Panel title="Where you measured" note="Blank means the same as where you sighted in.">
+        <AirFields form={form} fallback={airOf(sight)} />
+      </Panel>
+    </FlightScreen>
+  );
+});
+
+function DragResult({ air, drag, problem, units }: Measured & { units: Units }): ReactElement {
+  const show = formatters(units);
+  return (
+    <>
+      {problem && <Notice tone="caution" text={dragProblemMessage(problem)} />}
       {drag && (
         <Tile
           label="Drag coefficient"
@@ -102,9 +127,6 @@ export const DragScreen = withFlight(function DragTool({ flight }): ReactElement
           text="That is too rough to use. Take the far reading from farther away."
         />
       )}
-      <Panel title="Where you measured" note="Blank means the same as where you sighted in.">
-        <AirFields form={form} fallback={airOf(sight)} />
-      </Panel>
-    </FlightScreen>
+    </>
   );
-});
+}

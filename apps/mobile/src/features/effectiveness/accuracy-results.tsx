@@ -10,73 +10,111 @@ import {
 import { GAME_LIMITS } from '@archery/core/input';
 import { formatters, unitLabel } from '@archery/core/units';
 import { accuracyReason, explainAccuracy, printedRangeLimit } from '@archery/core/words';
-import type { ReactElement } from 'react';
-import type { FlightProps } from '@/shared/flight/flight';
-import { OutOfReach, Unreadable } from '@/shared/flight/flight-screen';
+import { useMemo, type PropsWithChildren, type ReactElement } from 'react';
+import { derive, useDerived, type Derived, type Form } from '@/forms';
+import type { Flight, FlightProps } from '@/shared/flight/flight';
+import { OutOfReach } from '@/shared/flight/flight-screen';
 import { advisedFor, RangeAdvice } from '@/shared/flight/practice';
 import { RangeControl } from '@/shared/flight/range-control';
-import { useShot } from '@/shared/flight/shot-form';
+import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
+import { Faded } from '@/ui/faded';
 import { Grid, Panel } from '@/ui/layout';
 import { figureOf, Tile } from '@/shared/explain/tile';
 import { SpreadDrawing } from './spread-drawing';
 
-export function AccuracyResults({
-  flight,
-  game,
-  group,
-}: FlightProps & { game: Game; group: Group }): ReactElement {
-  const { sight, units } = flight;
+interface Props extends FlightProps {
+  game: Game;
+  form: Form<Partial<Group>>;
+}
+
+function accuracyOf(flight: Flight, game: Game, group: Group) {
+  const { sight } = flight;
   const { arrow, bowType } = flight.analysis.rig;
-  const show = formatters(units);
-  const { form, shot } = useShot();
-  const zoneIn = GAME_LIMITS[game].vitalZoneIn;
   const range = accuracyRange(arrow, bowType, game, group, airOf(sight), sight.peepHeightIn);
   const model = accuracyModel(arrow, group, airOf(sight), sight.peepHeightIn);
   const atLimit = spreadAt(model, group, Math.max(1, range.yd));
+  const advised = advisedFor({ ...flight, sight: { ...sight, group } }, {});
+  return { group, range, model, atLimit, advised };
+}
+
+export function AccuracyResults(props: Props): ReactElement {
+  const { flight, game } = props;
+  const shotForm = useShotForm();
+  const accuracy = useMemo(
+    () =>
+      derive({ except: [] }, (group: Partial<Group>) => accuracyOf(flight, game, group as Group)),
+    [flight, game],
+  );
+  return (
+    <Figures {...props} accuracy={accuracy} shotForm={shotForm}>
+      <RangeControl form={shotForm} />
+    </Figures>
+  );
+}
+
+interface FiguresProps extends Props {
+  accuracy: Derived<Partial<Group>, ReturnType<typeof accuracyOf>>;
+  shotForm: ShotForm;
+}
+
+/** `children` set the range at which the spread is drawn. */
+function Figures(props: PropsWithChildren<FiguresProps>): ReactElement | null {
+  const { flight, game, form, accuracy, shotForm, children } = props;
+  const { units } = flight;
+  const { value, stale: groupStale } = useDerived(form, accuracy);
+  const { value: shot, stale: shotStale } = useDerived(shotForm, shotForm.shot);
+  if (!value) return null;
+  const { group, range, model, atLimit, advised } = value;
+  const stale = groupStale || shotStale;
+  const show = formatters(units);
+  const zoneIn = GAME_LIMITS[game].vitalZoneIn;
   const spread = shot && spreadAt(model, group, shot.rangeYd);
   return (
     <>
       {atLimit && (
-        <Tile
-          label="Accuracy range"
-          value={printedRangeLimit(range.yd, units).text}
-          unit={unitLabel('distance', units)}
-          note={accuracyReason(range, units)}
-          explain={() => explainAccuracy(game, group, atLimit, units)}
-        />
+        <Faded stale={groupStale}>
+          <Tile
+            label="Accuracy range"
+            value={printedRangeLimit(range.yd, units).text}
+            unit={unitLabel('distance', units)}
+            note={accuracyReason(range, units)}
+            explain={() => explainAccuracy(game, group, atLimit, units)}
+          />
+        </Faded>
       )}
       <Panel
         title="Your spread"
         note={`The circle is the ${show.drop(zoneIn, 0)} vital zone. The outline holds 9 in 10 of your arrows.`}
       >
-        <RangeControl form={form} />
-        {!shot && <Unreadable message={form.problems[0]?.message} />}
+        {children}
         {spread === null && <OutOfReach />}
-        {spread && <SpreadDrawing spread={spread} zoneIn={zoneIn} units={units} />}
+        {spread && (
+          <Faded stale={stale}>
+            <SpreadDrawing spread={spread} zoneIn={zoneIn} units={units} />
+          </Faded>
+        )}
       </Panel>
       {spread && (
         <>
-          <Grid>
-            <Tile
-              label="In the vitals"
-              value={String(Math.floor(100 * hitShare(spread, zoneIn)))}
-              unit="%"
-              explain={() => explainAccuracy(game, group, spread, units)}
-            />
-            <Tile
-              label="Time of flight"
-              {...figureOf('time', spread.timeS, units)}
-              note={
-                spread.timeS > MAX_FLIGHT_TIME_S ? 'Long enough for an animal to move' : undefined
-              }
-              explain={() => explainAccuracy(game, group, spread, units)}
-            />
-          </Grid>
-          <RangeAdvice
-            flight={flight}
-            advised={advisedFor({ ...flight, sight: { ...sight, group } }, {})}
-            rangeYd={spread.yd}
-          />
+          <Faded stale={stale}>
+            <Grid>
+              <Tile
+                label="In the vitals"
+                value={String(Math.floor(100 * hitShare(spread, zoneIn)))}
+                unit="%"
+                explain={() => explainAccuracy(game, group, spread, units)}
+              />
+              <Tile
+                label="Time of flight"
+                {...figureOf('time', spread.timeS, units)}
+                note={
+                  spread.timeS > MAX_FLIGHT_TIME_S ? 'Long enough for an animal to move' : undefined
+                }
+                explain={() => explainAccuracy(game, group, spread, units)}
+              />
+            </Grid>
+          </Faded>
+          <RangeAdvice flight={flight} advised={advised} stale={stale} rangeYd={spread.yd} />
         </>
       )}
     </>

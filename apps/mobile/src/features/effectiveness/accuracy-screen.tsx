@@ -5,13 +5,10 @@ import { fromDisplay, type Units } from '@archery/core/units';
 import { accuracyAssumptions } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
+import { ChoiceField, NumberField, RestoredNotice, SaveBar, useEditor } from '@/forms';
 import { withFlight } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
 import { Button } from '@/ui/button';
-import { Choice } from '@/ui/form/choice';
-import { NumberField } from '@/ui/form/fields';
-import { RestoredNotice, SaveBar } from '@/ui/form/save-bar';
-import { useEditor } from '@/ui/form/use-editor';
 import { Grid, Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
 import { goBack } from '@/ui/screen';
@@ -39,21 +36,22 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
     route: `/builds/${build.id}/accuracy`,
     title: `Group for ${build.name}`,
     initial: sight.group ?? { atYd: fromDisplay('distance', USUAL_GROUP_DISTANCE, units) },
+    defaults: ['atYd'],
     validate,
   });
-  const group = form.problems.length === 0 ? (form.values as Group) : undefined;
   // A target build has no game of its own, so its spread is drawn on the smallest zone.
   const game = build.gameClass === 'none' ? 'deer' : build.gameClass;
 
   async function save(): Promise<void> {
-    if (!(await form.save(() => [patchSight(build.id, sight, { group })]))) return;
+    if (!(await form.save((group) => [patchSight(build.id, sight, { group: group as Group })])))
+      return;
     toastDone('Group saved');
     goBack();
   }
 
   async function forget(): Promise<void> {
     if (!(await saveOrToast([patchSight(build.id, sight, { group: undefined })]))) return;
-    form.discard();
+    await form.discard();
     goBack();
   }
 
@@ -79,14 +77,15 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
           />
           <NumberField form={form} name="windMph" label="Wind" placeholder="0" />
         </Grid>
-        <Choice
+        <ChoiceField
+          form={form}
+          name="ranging"
           label="How you judge the range"
-          value={form.values.ranging ?? 'rangefinder'}
           options={RANGING}
-          onChange={(value) => form.set('ranging', value)}
+          shown={({ values }) => values.ranging ?? 'rangefinder'}
         />
       </Panel>
-      {group && <AccuracyResults flight={flight} game={game} group={group} />}
+      <AccuracyResults flight={flight} game={game} form={form} />
       <Panel title="What this assumes">
         {accuracyAssumptions(game, units).map((assumption) => (
           <Note key={assumption}>{assumption}</Note>

@@ -1,16 +1,20 @@
-import type { MarkUnit } from '@archery/core';
+import type { MarkUnit, Sight } from '@archery/core';
 import { FIELDS, MAX_MARKS } from '@archery/core/input';
-import type { ReactElement } from 'react';
+import { Fragment, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { nextRoundYd } from '@/shared/flight/distances';
+import { CheckField, ChoiceField, FieldError, NumberField, useFormState, type Form } from '@/forms';
 import { Button, IconButton } from '@/ui/button';
-import { Checkbox } from '@/ui/form/checkbox';
-import { Choice } from '@/ui/form/choice';
-import { NumberField } from '@/ui/form/fields';
-import type { Form } from '@/ui/form/use-form';
 import { Grid } from '@/ui/layout';
 import { SPACE } from '@/ui/theme';
-import { READING, SCALE_LENGTH, SCALE_NUMBERS, type MarksValues } from './marks-form';
+import {
+  addRow,
+  chooseMarkUnit,
+  READING,
+  retypeMark,
+  SCALE_LENGTH,
+  SCALE_NUMBERS,
+  type MarksValues,
+} from './marks-form';
 
 const UNITS: { value: MarkUnit; label: string }[] = [
   { value: 'in', label: 'Inches' },
@@ -18,36 +22,31 @@ const UNITS: { value: MarkUnit; label: string }[] = [
   { value: 'scale', label: 'Sight’s scale' },
 ];
 
-export function removeRow(form: Form<MarksValues>, index: number): void {
-  form.update((values) => void values.rows.splice(index, 1));
-}
-
-export function MarkFields({ form }: { form: Form<MarksValues> }): ReactElement {
-  const { rows, markUnit, scaleReversed } = form.values;
+export function MarkFields({
+  form,
+  saved,
+}: {
+  form: Form<MarksValues>;
+  saved: Sight;
+}): ReactElement {
+  const { count, markUnit } = useFormState(form, ({ values }) => ({
+    count: values.rows.length,
+    markUnit: values.markUnit,
+  }));
   const onScale = markUnit === 'scale';
-  const add = (): void =>
-    form.update(
-      (values) => void values.rows.push({ yd: nextRoundYd(rows.at(-1)?.yd || 10, form.units) }),
-    );
   return (
     <>
-      <Choice
+      <ChoiceField
+        form={form}
+        name="markUnit"
         label="Marks are in"
-        value={markUnit}
         options={UNITS}
         hint={
           onScale
             ? 'Measure between two numbers far apart on the scale, with calipers if you can. From 20 to 70 is 50 numbers apart.'
             : 'Measure down to each mark from any fixed spot, such as the top of the scale.'
         }
-        onChange={(value) =>
-          form.update((values) => {
-            values.markUnit = value;
-            // A mistyped field must not go on blocking Save once it is hidden.
-            values.scaleNumbers ||= undefined;
-            values.scaleLengthIn ||= undefined;
-          })
-        }
+        onChoose={(values, unit) => chooseMarkUnit(values, unit, saved)}
       />
       {onScale && (
         <>
@@ -55,44 +54,52 @@ export function MarkFields({ form }: { form: Form<MarksValues> }): ReactElement 
             <NumberField form={form} name="scaleNumbers" field={SCALE_NUMBERS} />
             <NumberField form={form} name="scaleLengthIn" field={SCALE_LENGTH} />
           </Grid>
-          <Checkbox
+          <CheckField
+            form={form}
+            name="scaleReversed"
             label="The numbers get smaller for longer shots"
-            value={scaleReversed}
-            onChange={(value) => form.set('scaleReversed', value)}
           />
         </>
       )}
-      {rows.map((_, index) => (
-        <View key={index} style={styles.row}>
-          <View style={styles.fields}>
-            <Grid columnDp={90}>
-              <NumberField
-                form={form}
-                name={`rows[${index}].yd`}
-                field={FIELDS.markYd}
-                label={`Range ${index + 1}`}
-              />
-              <NumberField
-                form={form}
-                name={`rows[${index}].reading`}
-                field={READING}
-                label={`Mark ${index + 1}${onScale ? '' : ` (${markUnit})`}`}
-              />
-            </Grid>
+      {Array.from({ length: count }, (_, index) => (
+        <Fragment key={index}>
+          <View style={styles.row}>
+            <View style={styles.fields}>
+              <Grid columnDp={90}>
+                <NumberField
+                  form={form}
+                  name={`rows[${index}].yd`}
+                  field={FIELDS.markYd}
+                  fixedUnit
+                  errorElsewhere
+                  label={`Range ${index + 1}`}
+                />
+                <NumberField
+                  form={form}
+                  name={`rows[${index}].reading`}
+                  field={READING}
+                  errorElsewhere
+                  onType={(values) => retypeMark(values, index)}
+                  label={`Mark ${index + 1}${onScale ? '' : ` (${markUnit})`}`}
+                />
+              </Grid>
+            </View>
+            <IconButton
+              icon="close"
+              label={`Remove mark ${index + 1}`}
+              onPress={() => form.removeAt('rows', index)}
+            />
           </View>
-          <IconButton
-            icon="close"
-            label={`Remove mark ${index + 1}`}
-            onPress={() => removeRow(form, index)}
-          />
-        </View>
+          <FieldError form={form} name={`rows[${index}].yd`} />
+          <FieldError form={form} name={`rows[${index}].reading`} />
+        </Fragment>
       ))}
       <Button
         kind="tonal"
         icon="plus"
         label="Add mark"
-        disabled={rows.length >= MAX_MARKS}
-        onPress={add}
+        disabled={count >= MAX_MARKS}
+        onPress={() => form.update((values) => addRow(values, form.getState().units))}
       />
     </>
   );

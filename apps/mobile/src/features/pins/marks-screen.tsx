@@ -1,22 +1,30 @@
 import { calibrate, markedWith, type Calibration } from '@archery/core/flight';
 import { format } from '@archery/core/units';
 import { marksProblemMessage, staleMarksMessage } from '@archery/core/words';
-import { useDeferredValue, useMemo, type ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
+import {
+  derive,
+  RestoredNotice,
+  Results,
+  SaveBar,
+  useEditor,
+  useFormState,
+  Watch,
+  type Form,
+} from '@/forms';
 import { openTool, withFlight } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
 import { Button } from '@/ui/button';
-import type { Form } from '@/ui/form/use-form';
-import { RestoredNotice, SaveBar } from '@/ui/form/save-bar';
-import { useEditor } from '@/ui/form/use-editor';
 import { Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { toastDone } from '@/ui/toast';
 import { FitResults } from './fit-results';
-import { MarkFields, removeRow } from './mark-fields';
+import { MarkFields } from './mark-fields';
 import {
   blankRows,
   filledRows,
+  GUESSED,
   keepsASavedMark,
   marksPatch,
   marksValuesOf,
@@ -33,15 +41,22 @@ export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
     route: `/builds/${build.id}/marks`,
     title: `Sight marks for ${build.name}`,
     initial: marksValuesOf(sight, units),
+    defaults: GUESSED,
     validate: validateMarks,
   });
-  const values = useDeferredValue(form.problems.length === 0 ? form.values : undefined);
-  const typed = useMemo(() => {
-    const marked = values && { ...sight, ...marksPatch(values, units) };
-    return marked && { sight: marked, calibration: calibrate(arrow, marked) };
-  }, [values, sight, arrow, units]);
+  const fitted = useMemo(
+    () =>
+      derive({ except: [] }, (values: MarksValues) => {
+        const marked = { ...sight, ...marksPatch(values, units) };
+        return { values, marked, calibration: calibrate(arrow, marked) };
+      }),
+    [sight, arrow, units],
+  );
   // Editing one mark does not freshen the others: they stay stale until confirmed or all replaced.
-  const stillStale = stale.length > 0 && keepsASavedMark(form.values, sight, units);
+  const stillStale = useFormState(
+    form,
+    ({ values }) => stale.length > 0 && keepsASavedMark(values, sight, units),
+  );
 
   function save(fresh = !stillStale): Promise<boolean> {
     const shotWith = fresh ? markedWith(bow, arrow) : sight.markedWith;
@@ -50,7 +65,6 @@ export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
     ]);
   }
 
-  const fit = form.problems.length === 0 && !stillStale ? typed?.calibration.fit : undefined;
   return (
     <FlightScreen
       flight={flight}
@@ -61,14 +75,19 @@ export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
           label="Save marks"
           onSave={async () => (await save()) && toastDone('Marks saved')}
         >
-          {fit && (
-            <Button
-              grow
-              kind="tonal"
-              label="Make the tape"
-              onPress={async () => (await save()) && openTool(flight, 'tape')}
-            />
-          )}
+          <Watch form={form} select={(state) => Boolean(fitted(state).value?.calibration.fit)}>
+            {(fits) =>
+              fits &&
+              !stillStale && (
+                <Button
+                  grow
+                  kind="tonal"
+                  label="Make the tape"
+                  onPress={async () => (await save()) && openTool(flight, 'tape')}
+                />
+              )
+            }
+          </Watch>
         </SaveBar>
       }
     >
@@ -91,19 +110,25 @@ export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
         title="2. Shoot in your marks"
         note="Two or more, on level ground in still air. The farther apart they are, the better the tape."
       >
-        <MarkFields form={form} />
+        <MarkFields form={form} saved={sight} />
       </Panel>
-      {values && typed && !stillStale && (
-        <Objection form={form} values={values} calibration={typed.calibration} />
-      )}
-      {fit && typed && (
-        <FitResults
-          flight={flight}
-          sight={typed.sight}
-          fit={fit}
-          disputed={typed.calibration.suspect !== null}
-          saveMarks={save}
-        />
+      {!stillStale && (
+        <Results form={form} of={fitted}>
+          {({ values, marked, calibration }) => (
+            <>
+              <Objection form={form} values={values} calibration={calibration} />
+              {calibration.fit && (
+                <FitResults
+                  flight={flight}
+                  sight={marked}
+                  fit={calibration.fit}
+                  disputed={calibration.suspect !== null}
+                  saveMarks={save}
+                />
+              )}
+            </>
+          )}
+        </Results>
       )}
     </FlightScreen>
   );
@@ -122,21 +147,26 @@ function Objection({
   values,
   calibration: { suspect, problem },
 }: ObjectionProps): ReactElement | null {
+  const { units } = form.getState();
   const row = suspect === null ? undefined : filledRows(values)[suspect];
   if (row) {
-    const name = `the ${format('distance', row.yd, form.units)} mark`;
+    const name = `the ${format('distance', row.yd, units)} mark`;
     return (
       <Notice
         tone="caution"
         title={`Check ${name}`}
         text="It disagrees with the others, which fit each other well. Shoot it in again, or drop it."
       >
-        <Button kind="outlined" label={`Drop ${name}`} onPress={() => removeRow(form, row.index)} />
+        <Button
+          kind="outlined"
+          label={`Drop ${name}`}
+          onPress={() => form.removeAt('rows', row.index)}
+        />
       </Notice>
     );
   }
   if (!problem) return null;
-  const text = marksProblemMessage(problem, form.units);
+  const text = marksProblemMessage(problem, units);
   return problem.kind === 'tooFew' ? (
     <Notice tone="info" text={text} />
   ) : (

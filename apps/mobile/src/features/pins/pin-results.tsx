@@ -1,7 +1,7 @@
 import { aimAt, endOfTravelYd, sightIn, type Aim, type Pin } from '@archery/core/flight';
 import { formatNumber, formatters, unitLabel } from '@archery/core/units';
 import { explainPins, explainPointOn, holdText } from '@archery/core/words';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { distanceNumber, rangeColumn, roundDistancesYd } from '@/shared/flight/distances';
 import type { SightedProps } from '@/shared/flight/flight';
 import { aimingBasis } from '@/shared/flight/flight-screen';
@@ -17,7 +17,7 @@ import { PinsDrawing } from './pins-drawing';
 const PAST_LAST_PIN_YD = 15;
 const AT_LEAST_TO_YD = 40;
 
-export const PinResults = memo(function PinResults(props: SightedProps): ReactElement {
+export function PinResults(props: SightedProps): ReactElement {
   const { flight, sighted } = props;
   const { kind, units } = flight;
   if (kind === 'none') {
@@ -54,7 +54,7 @@ export const PinResults = memo(function PinResults(props: SightedProps): ReactEl
       </Panel>
     </>
   );
-});
+}
 
 function PinGaps({ flight, sighted }: SightedProps): ReactElement {
   const { kind, sight, analysis, calibration, units } = flight;

@@ -1,84 +1,116 @@
-import { memo, useDeferredValue, useMemo, type ReactElement } from 'react';
-import { patchSight } from '@/db/sights';
+import { useMemo, type ReactElement } from 'react';
+import { patchSight, sights } from '@/db/sights';
+import {
+  derive,
+  isSame,
+  Results,
+  Stepper,
+  useDerived,
+  useFormState,
+  useLiveForm,
+  Watch,
+  type Derived,
+  type Form,
+} from '@/forms';
 import { AimTiles } from '@/shared/flight/aim-tiles';
 import { Conditions } from '@/shared/flight/conditions';
 import {
   flightOf,
   openTool,
   withFlight,
+  type Flight,
   type FlightProps,
-  type SightedProps,
 } from '@/shared/flight/flight';
-import { AimingNotice, FlightScreen, Unreadable } from '@/shared/flight/flight-screen';
-import { useShot } from '@/shared/flight/shot-form';
-import { Stepper } from '@/ui/form/stepper';
-import { useLiveForm } from '@/ui/form/use-live-form';
+import { AimingNotice, FlightScreen } from '@/shared/flight/flight-screen';
+import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
 import { Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { PinResults } from './pin-results';
 import { SightFields, SightedInPanel } from './sight-fields';
-import { sightPatch, sightValuesOf, validateSightValues } from './sight-form';
+import { sightPatch, sightValuesOf, validateSightValues, type SightValues } from './sight-form';
 
-export const PinsScreen = withFlight(function Pins({ flight: saved }): ReactElement {
-  const { bow, build, sight, units } = saved;
-  const form = useLiveForm(sightValuesOf(sight), validateSightValues, (values) =>
-    patchSight(build.id, sight, sightPatch(values)),
-  );
-  const readable = form.problems.length === 0;
-  const typed = useMemo(
-    () =>
-      readable ? flightOf(bow, build, { ...sight, ...sightPatch(form.values) }, units) : undefined,
-    [readable, bow, build, sight, form.values, units],
-  );
-  const flight = useDeferredValue(typed);
+interface Props extends FlightProps {
+  form: Form<SightValues>;
+  /** The flight as typed, which is ahead of the stored `flight`. */
+  typed: Derived<SightValues, Flight>;
+}
+
+export const PinsScreen = withFlight(function Pins({ flight }): ReactElement {
+  const { bow, build, sight } = flight;
+  const form = useLiveForm({
+    read: () => sightValuesOf(sights.all().get(build.id) ?? sight),
+    validate: validateSightValues,
+    changeFor: (values) => patchSight(build.id, sight, sightPatch(values)),
+  });
+  const typed = useMemo(() => typedFlight(flight), [flight]);
+  const props = { flight, form, typed };
   return (
-    <FlightScreen flight={saved} title="Pins">
-      <AimingNotice flight={flight ?? saved} />
-      <SightFields form={form} saved={sightValuesOf(sight)} bowType={bow.type} />
-      {!readable && <Unreadable message={form.problems[0]?.message} />}
-      {readable && flight?.sighted && (
-        <>
-          <PinResults flight={flight} sighted={flight.sighted} />
-          <SlopeAim flight={flight} sighted={flight.sighted} />
-        </>
-      )}
-      <Tools flight={flight ?? saved} />
+    <FlightScreen flight={flight} title="Pins">
+      <TypedNotice {...props} />
+      <SightFields form={form} bowType={bow.type} />
+      <Watch form={form} select={(state) => Boolean(typed(state).value?.sighted)}>
+        {(reaches) => reaches && <Aiming {...props} />}
+      </Watch>
+      <Tools {...props} />
       <SightedInPanel form={form} />
     </FlightScreen>
   );
 });
 
-const SlopeAim = memo(function SlopeAim({ flight, sighted }: SightedProps): ReactElement {
-  const { form, shot } = useShot();
+/** Starts from `stored`, so that there are figures to keep in place whatever is half typed. */
+function typedFlight(stored: Flight): Derived<SightValues, Flight> {
+  const { bow, build, sight } = stored;
+  const storedValues = sightValuesOf(sight);
+  return derive(
+    { except: [] },
+    (values: SightValues, units) =>
+      isSame(values, storedValues)
+        ? stored
+        : flightOf(bow, build, { ...sight, ...sightPatch(values) }, units),
+    stored,
+  );
+}
+
+function TypedNotice({ flight, form, typed }: Props): ReactElement {
+  return <AimingNotice flight={useDerived(form, typed).value ?? flight} />;
+}
+
+function Aiming(props: Props): ReactElement {
+  const { flight, form, typed } = props;
+  const shotForm = useShotForm();
   return (
     <>
+      <Results form={form} of={typed}>
+        {(shown) => shown.sighted && <PinResults flight={shown} sighted={shown.sighted} />}
+      </Results>
       <Panel title="On a slope" note="Uphill is positive, and downhill negative.">
-        <Stepper form={form} name="rangeYd" />
-        <Stepper form={form} name="angleDeg" />
-        <Conditions flight={flight} form={form} />
+        <Stepper form={shotForm} name="rangeYd" />
+        <Stepper form={shotForm} name="angleDeg" />
+        <Conditions flight={flight} form={shotForm} />
       </Panel>
-      {shot ? (
-        <AimTiles flight={flight} sighted={sighted} shot={shot} />
-      ) : (
-        <Unreadable message={form.problems[0]?.message} />
-      )}
+      <TypedAim {...props} shotForm={shotForm} />
     </>
   );
-});
+}
 
-const Tools = memo(function Tools({ flight }: FlightProps): ReactElement {
-  const sightless = flight.kind === 'none';
+function TypedAim({ form, typed, shotForm }: Props & { shotForm: ShotForm }): ReactElement | null {
+  const { value: flight, stale } = useDerived(form, typed);
+  if (!flight?.sighted) return null;
+  return <AimTiles flight={flight} sighted={flight.sighted} form={shotForm} sightStale={stale} />;
+}
+
+function Tools({ flight, form, typed }: Props): ReactElement {
+  const { sightless, fitted } = useFormState(form, (state) => {
+    const { kind, calibration } = typed(state).value ?? flight;
+    return { sightless: kind === 'none', fitted: Boolean(calibration?.fit) };
+  });
   return (
     <Panel title="Field tools">
       {!sightless && (
         <ListRow
           icon="ruler"
           title="Sight marks"
-          note={
-            flight.calibration?.fit
-              ? 'In use for aiming'
-              : 'Fit the flight to marks that you shot in'
-          }
+          note={fitted ? 'In use for aiming' : 'Fit the flight to marks that you shot in'}
           onPress={() => openTool(flight, 'marks')}
         />
       )}
@@ -96,4 +128,4 @@ const Tools = memo(function Tools({ flight }: FlightProps): ReactElement {
       />
     </Panel>
   );
-});
+}

@@ -1,20 +1,18 @@
 import type { BowType, SightKind } from '@archery/core';
 import { sightKindOf, STANDARD_AIR } from '@archery/core/flight';
-import { DEFAULT_SIGHT, FIELDS, fieldText, MAX_PINS } from '@archery/core/input';
+import { DEFAULT_SIGHT, FIELDS, MAX_PINS } from '@archery/core/input';
 import { format } from '@archery/core/units';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { FieldError, NumberField, useFormState, type Form } from '@/forms';
 import { AirFields } from '@/shared/flight/conditions';
-import { nextRoundYd } from '@/shared/flight/distances';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/form/choice';
-import { NumberField } from '@/ui/form/fields';
-import type { Form } from '@/ui/form/use-form';
 import { Grid, Panel, Row } from '@/ui/layout';
 import { Sheet } from '@/ui/sheet';
 import { SPACE } from '@/ui/theme';
 import { MeasuringGuide } from './measuring-guide';
-import type { Geometry, SightValues } from './sight-form';
+import { addPin, withKind, type Geometry, type SightValues } from './sight-form';
 
 const PIN_FIELD_DP = 77;
 
@@ -29,12 +27,8 @@ interface Props {
   form: Form<SightValues>;
 }
 
-export function SightFields({
-  form,
-  saved,
-  bowType,
-}: Props & { saved: SightValues; bowType: BowType }): ReactElement {
-  const kind = sightKindOf(form.values, bowType);
+export function SightFields({ form, bowType }: Props & { bowType: BowType }): ReactElement {
+  const kind = useFormState(form, ({ values }) => sightKindOf(values, bowType));
   const [guide, setGuide] = useState(false);
   return (
     <Panel>
@@ -42,10 +36,7 @@ export function SightFields({
         label="Your sight"
         value={kind}
         options={KINDS.filter(({ value }) => value !== 'none' || bowType !== 'compound')}
-        // A mistyped field must not go on blocking the results once it is hidden.
-        onChange={(value) =>
-          form.reset({ ...(form.problems.length > 0 ? saved : form.values), kind: value })
-        }
+        onChange={(value) => form.apply((state) => withKind(state, value))}
       />
       {kind === 'slider' && (
         <NumberField
@@ -82,40 +73,45 @@ export function SightFields({
 }
 
 function PinFields({ form }: Props): ReactElement {
-  const { pinsYd } = form.values;
   const { fontScale } = useWindowDimensions();
-  const lastYd = pinsYd.at(-1) || 0;
-  const add = (): void =>
-    form.update((values) => void values.pinsYd.push(nextRoundYd(lastYd, form.units)));
+  const { names, full } = useFormState(form, ({ values: { pinsYd } }) => ({
+    names: pinsYd.map((_, index) => `pinsYd[${index}]` as const),
+    full: pinsYd.length >= MAX_PINS || (pinsYd.at(-1) || 0) >= FIELDS.pinYd.max,
+  }));
   return (
     <>
       <View style={styles.pins}>
-        {pinsYd.map((_, index) => (
-          <View key={index} style={{ width: PIN_FIELD_DP * fontScale }}>
+        {names.map((name, index) => (
+          <View key={name} style={{ width: PIN_FIELD_DP * fontScale }}>
             <NumberField
               form={form}
-              name={`pinsYd[${index}]`}
+              name={name}
+              fixedUnit
+              errorElsewhere
               field={FIELDS.pinYd}
               label={`Pin ${index + 1}`}
             />
           </View>
         ))}
       </View>
+      {names.map((name) => (
+        <FieldError key={name} form={form} name={name} />
+      ))}
       <Row>
         <Button
           grow
           kind="tonal"
           icon="plus"
           label="Add pin"
-          disabled={pinsYd.length >= MAX_PINS || lastYd >= FIELDS.pinYd.max}
-          onPress={add}
+          disabled={full}
+          onPress={() => form.update((values) => addPin(values, form.getState().units))}
         />
-        {pinsYd.length > 1 && (
+        {names.length > 1 && (
           <Button
             grow
             kind="text"
             label="Remove last"
-            onPress={() => form.update((values) => void values.pinsYd.pop())}
+            onPress={() => form.removeAt('pinsYd', names.length - 1)}
           />
         )}
       </Row>
@@ -124,24 +120,28 @@ function PinFields({ form }: Props): ReactElement {
 }
 
 function IndicatorChoice({ form }: Props): ReactElement {
-  const { pinsYd, indicatorYd = NaN } = form.values;
-  const distances = [...new Set(pinsYd.filter(Number.isFinite))];
+  const choice = useFormState(form, ({ values: { pinsYd, indicatorYd = NaN }, units }) => {
+    const distances = [...new Set(pinsYd.filter(Number.isFinite))];
+    return {
+      value: distances.includes(indicatorYd) ? indicatorYd : distances.at(-1),
+      options: distances.map((yd) => ({ value: yd, label: format('distance', yd, units) })),
+    };
+  });
   return (
     <Choice
       label="Indicator pin"
       hint="The pin that hits at the distance you dial."
-      value={distances.includes(indicatorYd) ? indicatorYd : distances.at(-1)}
-      options={distances.map((yd) => ({ value: yd, label: format('distance', yd, form.units) }))}
+      {...choice}
       onChange={(yd) => form.set('indicatorYd', yd)}
     />
   );
 }
 
-export function GeometryFields<T extends Geometry>({
+export function GeometryFields({
   form,
   sightless,
 }: {
-  form: Form<T>;
+  form: Form<Geometry>;
   sightless?: boolean;
 }): ReactElement {
   return (
@@ -151,8 +151,10 @@ export function GeometryFields<T extends Geometry>({
         form={form}
         name="peepHeightIn"
         label={sightless ? 'Eye above the arrow' : undefined}
-        placeholder={fieldText(FIELDS.peepHeightIn, DEFAULT_SIGHT.peepHeightIn, form.units)}
-        hint={form.values.peepHeightIn === undefined ? 'Assumed until measured' : undefined}
+        fallback={DEFAULT_SIGHT.peepHeightIn}
+        hint={({ values }) =>
+          values.peepHeightIn === undefined ? 'Assumed until measured' : undefined
+        }
       />
     </Grid>
   );

@@ -1,6 +1,8 @@
-import type { Sight } from '@archery/core';
+import type { Sight, SightKind } from '@archery/core';
 import { DEFAULT_SIGHT, validateSight, type Problem } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
+import { edited, withoutBadValues, type FormState } from '@/forms';
+import { nextRoundYd } from '@/shared/flight/distances';
 
 /** In a form, a blank peep height is the assumed one. */
 export interface Geometry {
@@ -43,4 +45,13 @@ export function sightPatch(values: SightValues): Sight {
 
 export function validateSightValues(values: SightValues, units: Units): readonly Problem[] {
   return validateSight(sightPatch(values), units);
+}
+
+/** A mistyped field must not go on blocking the results once it is hidden. */
+export function withKind(state: FormState<SightValues>, kind: SightKind): FormState<SightValues> {
+  return edited(withoutBadValues(state), (values) => void (values.kind = kind));
+}
+
+export function addPin({ pinsYd }: SightValues, units: Units): void {
+  pinsYd.push(nextRoundYd(pinsYd.at(-1) || 0, units));
 }

@@ -1,10 +1,11 @@
 import { profileRequestSchema } from '@archery/contract';
-import { useState, type ReactElement } from 'react';
+import type { Problem } from '@archery/core/input';
+import { useEffect, type ReactElement } from 'react';
 import type { ValidationError } from 'yup';
 import { contact, formerAddress, type Contact } from '@/db/contact';
+import { followed, StringField, useForm } from '@/forms';
 import { requestSync } from '@/services/sync/sync';
 import { Checkbox } from '@/ui/form/checkbox';
-import { TextField } from '@/ui/form/text-field';
 import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
 
@@ -24,38 +25,50 @@ async function store(email: string | null, marketingOptIn: boolean): Promise<voi
   if (await saveOrToast(changes)) requestSync();
 }
 
+interface Values {
+  email: string;
+  /** As last asked for, which a bad address keeps from being stored. */
+  marketingOptIn: boolean;
+}
+
+function validate(values: Values): Problem[] {
+  try {
+    profileRequestSchema.validateSync(values);
+    return [];
+  } catch (problem) {
+    return [{ field: 'email', message: (problem as ValidationError).message }];
+  }
+}
+
 /** Saves as the archer leaves the field or ticks the box. */
 export function ContactPanel(): ReactElement {
   const saved = contact.useValue();
-  const [edited, setEdited] = useState<string>();
-  const typed = edited ?? saved.email ?? '';
-  const [error, setError] = useState<string>();
+  const stored = saved.email ?? '';
+  const form = useForm<Values>({ initial: { email: stored, marketingOptIn: false }, validate });
+  useEffect(
+    () => form.apply((state) => followed(state, { ...state.initial, email: stored })),
+    [form, stored],
+  );
 
   function save(marketingOptIn: boolean): void {
-    try {
-      const { email } = profileRequestSchema.validateSync({ email: typed, marketingOptIn });
-      setError(undefined);
-      void store(email, marketingOptIn);
-    } catch (problem) {
-      setError((problem as ValidationError).message);
-      // Opting out never waits on a mistyped address.
-      if (!marketingOptIn) void store(saved.email, false);
-    }
+    form.set('marketingOptIn', marketingOptIn);
+    form.leave('email');
+    const { values, problems } = form.getState();
+    if (problems.length === 0)
+      void store(profileRequestSchema.validateSync(values).email, marketingOptIn);
+    // Opting out never waits on a mistyped address.
+    else if (!marketingOptIn) void store(saved.email, false);
   }
 
   return (
     <Panel title="Updates">
-      <TextField
+      <StringField
+        form={form}
+        name="email"
         label="E-mail"
-        value={typed}
-        onChangeText={(text) => {
-          setEdited(text);
-          setError(undefined);
-        }}
-        onBlur={() => save(saved.marketingOptIn && typed.trim() !== '')}
-        error={error}
-        hint={
-          typed.trim().toLowerCase() === (saved.email ?? '') ? hintFor(saved) : 'Not saved yet.'
+        onBlur={() => save(saved.marketingOptIn && form.getState().values.email.trim() !== '')}
+        hint={({ values }) =>
+          values.email.trim().toLowerCase() === stored ? hintFor(saved) : 'Not saved yet.'
         }
         inputMode="email"
         autoCapitalize="none"

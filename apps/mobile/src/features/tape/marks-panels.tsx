@@ -1,7 +1,7 @@
 import { isPracticeOnly } from '@archery/core/flight';
 import { unitLabel } from '@archery/core/units';
 import { explainFit, explainPins } from '@archery/core/words';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { rangeColumn } from '@/shared/flight/distances';
 import type { SightedProps } from '@/shared/flight/flight';
 import { practiceText } from '@/shared/flight/practice';
@@ -10,10 +10,7 @@ import { ExplainButton } from '@/shared/explain/explain-button';
 import { Panel } from '@/ui/layout';
 import { MARKS_PER_ROW, marksTable } from '@/shared/tape/marks-table';
 
-export const MarksPanels = memo(function MarksPanels({
-  flight,
-  sighted,
-}: SightedProps): ReactElement {
+export function MarksPanels({ flight, sighted }: SightedProps): ReactElement {
   const { analysis, sight, calibration, units } = flight;
   const { advised } = analysis;
   const { caption, rows, close } = marksTable(flight, sighted);
@@ -65,4 +62,4 @@ export const MarksPanels = memo(function MarksPanels({
       </Panel>
     </>
   );
-});
+}

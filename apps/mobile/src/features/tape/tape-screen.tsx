@@ -1,15 +1,21 @@
 import { format, type Units } from '@archery/core/units';
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
+import {
+  ChoiceField,
+  NumberField,
+  useForm,
+  useFormState,
+  useValue,
+  Watch,
+  type Form,
+} from '@/forms';
 import { Conditions } from '@/shared/flight/conditions';
 import { openTool, withFlight, type SightedProps } from '@/shared/flight/flight';
 import { AimingNotice, aimingBasis, FlightScreen } from '@/shared/flight/flight-screen';
-import { useShot } from '@/shared/flight/shot-form';
+import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
 import { MM_PER_IN } from '@/shared/flight/mark-units';
 import { PAPERS, type Paper } from '@/services/pdf/paper';
 import { Button } from '@/ui/button';
-import { Choice } from '@/ui/form/choice';
-import { NumberField } from '@/ui/form/fields';
-import { useForm, type Form } from '@/ui/form/use-form';
 import { Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { PdfButtons } from '@/shared/pdf/pdf-buttons';
@@ -36,10 +42,10 @@ const POINTER_OPTIONS = [
 
 export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElement {
   const { sighted, kind, calibration, stale, build } = shown;
-  const form = useForm(usualOptions(shown.units), validateOptions);
-  const { form: shotForm, shot } = useShot();
-  const options = form.values;
-  const flight = useMemo(() => ({ ...shown, units: options.units }), [shown, options.units]);
+  const form = useForm({ initial: () => usualOptions(shown.units), validate: validateOptions });
+  const shotForm = useShotForm();
+  const units = useValue(form, 'units');
+  const flight = { ...shown, units };
   const title = kind === 'none' ? 'Range card' : 'Tape and range card';
 
   if (!sighted || calibration?.problem) {
@@ -49,10 +55,11 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
       </FlightScreen>
     );
   }
-  const readable = form.problems.length === 0;
   const write = async (): Promise<Uint8Array> => {
+    const options = form.getState().values;
+    const hunt = shotForm.shot(shotForm.getState()).value ?? {};
     const { writeTapePdf } = await import('@/shared/pdf/writers');
-    return writeTapePdf({ flight, sighted, hunt: shot ?? {}, options, rulerUnits: shown.units });
+    return writeTapePdf({ flight, sighted, hunt, options, rulerUnits: shown.units });
   };
   const hasTape = kind !== 'none';
   return (
@@ -60,10 +67,11 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
       flight={shown}
       title={title}
       footer={
-        <PdfButtons
+        <SendButtons
+          form={form}
+          shotForm={shotForm}
           name={`${build.name} ${hasTape ? 'tape' : 'range card'}`}
           write={write}
-          disabled={!readable || !shot}
         />
       }
     >
@@ -83,10 +91,10 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
       )}
       {hasTape && (
         <Panel title="Your tape, enlarged" note={aimingBasis(flight)}>
-          <Preview flight={flight} sighted={sighted} options={options} />
+          <Preview flight={flight} sighted={sighted} form={form} />
         </Panel>
       )}
-      <OptionFields form={form} hasTape={hasTape} />
+      <OptionFields form={form} units={shown.units} hasTape={hasTape} />
       <Panel
         title="Range card"
         note={`${hasTape ? 'The tape is for the air where you sighted in. The card’s' : 'Its'} cuts and holds are for the hunt’s air.`}
@@ -98,57 +106,64 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
   );
 });
 
-function Preview({
-  flight,
-  sighted,
-  options,
-}: SightedProps & { options: TapeOptions }): ReactElement {
-  const layout = useMemo(() => tapeLayout(flight, sighted), [flight, sighted]);
+interface Props {
+  form: Form<TapeOptions>;
+}
+
+function SendButtons({
+  form,
+  shotForm,
+  ...pdf
+}: Props & { shotForm: ShotForm; name: string; write: () => Promise<Uint8Array> }): ReactElement {
+  const badOption = useFormState(form, ({ problems }) => problems.length > 0);
+  const badHunt = useFormState(shotForm, (state) => shotForm.shot(state).stale);
+  return <PdfButtons {...pdf} disabled={badOption || badHunt} />;
+}
+
+function Preview({ flight, sighted, form }: SightedProps & Props): ReactElement {
+  const layout = tapeLayout(flight, sighted);
   // A half-typed width must not take the drawing away from above its field.
-  const widthIn = options.widthIn || usualOptions(options.units).widthIn;
-  return <TapePreview layout={layout} widthMm={widthIn * MM_PER_IN} pointer={options.pointer} />;
+  const usualIn = usualOptions(flight.units).widthIn;
+  return (
+    <Watch
+      form={form}
+      select={({ values: { widthIn, pointer } }) => ({
+        widthMm: (widthIn || usualIn) * MM_PER_IN,
+        pointer,
+      })}
+    >
+      {(look) => <TapePreview layout={layout} {...look} />}
+    </Watch>
+  );
 }
 
 function OptionFields({
   form,
+  units,
   hasTape,
-}: {
-  form: Form<TapeOptions>;
-  hasTape: boolean;
-}): ReactElement {
-  const { units, paper, pointer } = form.values;
-  const metric: Units = form.units === 'imperial' ? 'metric' : form.units;
-  const ruler = format('sightTravel', rulerLengthIn(form.units), form.units, 0);
+}: Props & { units: Units; hasTape: boolean }): ReactElement {
+  const metric: Units = units === 'imperial' ? 'metric' : units;
+  const ruler = format('sightTravel', rulerLengthIn(units), units, 0);
   return (
     <Panel>
-      <Choice
+      <ChoiceField
+        form={form}
+        name="units"
         label="Distances in"
-        value={units}
         options={[
           { value: 'imperial', label: 'Yards' },
           { value: metric, label: 'Metres' },
         ]}
-        onChange={(value) => form.set('units', value)}
       />
-      <Choice
-        label="Paper"
-        value={paper}
-        options={PAPER_OPTIONS}
-        onChange={(value) => form.set('paper', value)}
-      />
+      <ChoiceField form={form} name="paper" label="Paper" options={PAPER_OPTIONS} />
       {hasTape && (
         <>
-          <Choice
-            label="Pointer side"
-            value={pointer}
-            options={POINTER_OPTIONS}
-            onChange={(value) => form.set('pointer', value)}
-          />
+          <ChoiceField form={form} name="pointer" label="Pointer side" options={POINTER_OPTIONS} />
           <NumberField form={form} name="widthIn" field={TAPE_WIDTH} />
           <NumberField
             form={form}
             name="rulerIn"
-            field={rulerField(form.units)}
+            field={rulerField(units)}
             hint={`Print at actual size. If the check ruler is not ${ruler} long, enter what it measures and print again.`}
           />
         </>

@@ -2,11 +2,11 @@ import { complaintSchema, MAX_REPORT_NOTE_LENGTH, REPORT_REASONS } from '@archer
 import type { AiKind, ReportRequest } from '@archery/contract';
 import { useState, type ReactElement } from 'react';
 import type { Answered } from '@/db/ai-results';
+import { schemaProblems } from '@/db/records';
+import { ChoiceField, StringField, useForm } from '@/forms';
 import { ai } from '@/services/ai';
 import { useIsOnline } from '@/services/connectivity';
 import { Button } from '@/ui/button';
-import { Choice } from '@/ui/form/choice';
-import { TextField } from '@/ui/form/text-field';
 import { Notice } from '@/ui/notice';
 import { Sheet } from '@/ui/sheet';
 import { Note } from '@/ui/text';
@@ -23,6 +23,16 @@ const LABELS: Record<Reason, string> = {
 };
 const REASONS = REPORT_REASONS.map((value) => ({ value, label: LABELS[value] }));
 
+interface Complaint {
+  reason?: Reason;
+  note: string;
+}
+
+const BLANK: Complaint = { note: '' };
+const TYPED = complaintSchema.pick(['reason', 'note']);
+const validate = ({ reason, note }: Complaint) =>
+  schemaProblems(TYPED, { reason, note: note.trim() });
+
 export function ReportButton({
   kind,
   answered,
@@ -32,22 +42,21 @@ export function ReportButton({
 }): ReactElement {
   const online = useIsOnline();
   // Kept out of the sheet, so that closing it loses nothing typed.
-  const [reason, setReason] = useState<Reason>();
-  const [note, setNote] = useState('');
+  const form = useForm({ initial: BLANK, validate });
   const [state, setState] = useState<{ open?: true; sending?: true; failure?: string }>({});
 
   async function send(): Promise<void> {
+    if (!form.check()) return;
     setState({ open: true, sending: true });
     try {
       const { request, answer } = answered;
       await ai().report({
-        ...complaintSchema.validateSync({ kind, reason, note }),
+        ...complaintSchema.validateSync({ kind, ...form.getState().values }),
         request,
         answer,
       });
       setState({});
-      setReason(undefined);
-      setNote('');
+      form.reset(BLANK);
       toastDone('Report sent. Thank you.');
     } catch (error) {
       setState({ open: true, failure: `Not sent. ${(error as Error).message}` });
@@ -64,19 +73,14 @@ export function ReportButton({
       />
       {state.open && (
         <Sheet title="Report this answer" onClose={() => setState({})}>
-          <Choice
-            label="What is wrong with it?"
-            options={REASONS}
-            value={reason}
-            onChange={setReason}
-          />
-          <TextField
+          <ChoiceField form={form} name="reason" label="What is wrong with it?" options={REASONS} />
+          <StringField
+            form={form}
+            name="note"
             label="Details"
             hint="Optional. We get this with the answer and the specs behind it."
             multiline
             maxLength={MAX_REPORT_NOTE_LENGTH}
-            value={note}
-            onChangeText={setNote}
           />
           {state.failure ? <Notice tone="danger" text={state.failure} /> : null}
           <Button label="Send report" disabled={!online} loading={state.sending} onPress={send} />

@@ -1,46 +1,73 @@
-import type { Shot } from '@archery/core';
 import { aimAt, type PinHold } from '@archery/core/flight';
 import { formatters, unitLabel } from '@archery/core/units';
 import { explainAim, printedHold } from '@archery/core/words';
 import type { ReactElement } from 'react';
+import { useDerived } from '@/forms';
+import { Faded } from '@/ui/faded';
 import { Grid } from '@/ui/layout';
 import { Tile } from '@/shared/explain/tile';
 import { distanceNumber } from './distances';
 import type { Flight, SightedProps } from './flight';
 import { OutOfReach } from './flight-screen';
 import { advisedFor, RangeAdvice } from './practice';
+import type { ShotForm } from './shot-form';
 
 /** What the archer holds on the target: "30 yd pin", or the arrow's point. */
 export function pinName({ kind, units }: Flight, { pinYd }: PinHold): string {
   return kind === 'none' ? 'Arrow’s point' : `${formatters(units).distance(pinYd)} pin`;
 }
 
+const BLANK = { value: '–', unit: undefined };
+
+interface Props extends SightedProps {
+  form: ShotForm;
+  /** A number of the sight's is half typed. */
+  sightStale?: boolean;
+}
+
 /** The angle-corrected yardage beside the horizontal distance, and the pin and hold. */
-export function AimTiles({ flight, sighted, shot }: SightedProps & { shot: Shot }): ReactElement {
+export function AimTiles({
+  flight,
+  sighted,
+  form,
+  sightStale = false,
+}: Props): ReactElement | null {
   const { units } = flight;
+  const { value: shot, stale: shotStale } = useDerived(form, form.shot);
+  if (!shot) return null;
+  const stale = shotStale || sightStale;
   const aim = aimAt(sighted, shot);
   if (!aim) return <OutOfReach />;
   const explain = () => explainAim(sighted, shot, aim, units);
   const { size, side } = printedHold(aim.holdIn, units);
   return (
     <>
-      <Grid>
-        <Tile
-          label="Aim as"
-          value={aim.aimYd === null ? 'No match' : distanceNumber(aim.aimYd, units, 1)}
-          unit={aim.aimYd === null ? undefined : unitLabel('distance', units)}
-          note={`${formatters(units).distance(aim.horizontalYd, 1)} horizontal`}
-          explain={explain}
-        />
-        <Tile
-          label="Hold"
-          value={side ? size : 'Dead on'}
-          unit={side ? `${unitLabel('drop', units)} ${side}` : undefined}
-          note={pinName(flight, aim)}
-          explain={explain}
-        />
-      </Grid>
-      <RangeAdvice flight={flight} advised={advisedFor(flight, shot)} rangeYd={shot.rangeYd} />
+      <Faded stale={stale}>
+        <Grid>
+          <Tile
+            label="Aim as"
+            value={aim.aimYd === null ? 'No match' : distanceNumber(aim.aimYd, units, 1)}
+            unit={aim.aimYd === null ? undefined : unitLabel('distance', units)}
+            note={`${formatters(units).distance(aim.horizontalYd, 1)} horizontal`}
+            explain={explain}
+            {...(stale && BLANK)}
+          />
+          <Tile
+            label="Hold"
+            value={side ? size : 'Dead on'}
+            unit={side ? `${unitLabel('drop', units)} ${side}` : undefined}
+            note={pinName(flight, aim)}
+            explain={explain}
+            {...(stale && BLANK)}
+          />
+        </Grid>
+      </Faded>
+      <RangeAdvice
+        flight={flight}
+        advised={advisedFor(flight, shot)}
+        rangeYd={shot.rangeYd}
+        stale={stale}
+      />
     </>
   );
 }

@@ -1,9 +1,9 @@
 import { FIELDS } from '@archery/core/input';
-import { memo, type ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { Circle, G, Line, Path } from 'react-native-svg';
+import { useSteps } from '@/forms';
 import { Drawing, DrawingText } from '@/ui/drawing';
 import { Scrubber } from '@/ui/form/scrubber';
-import { stepsOf } from '@/ui/form/stepper';
 import { useAppTheme } from '@/ui/theme';
 import type { ShotForm } from './shot-form';
 
@@ -24,7 +24,7 @@ function geometry(widthDp: number) {
   return { radiusDp, at, degAt };
 }
 
-const Scale = memo(function Scale({ widthDp }: { widthDp: number }): ReactElement {
+function Scale({ widthDp }: { widthDp: number }): ReactElement {
   const { colors } = useAppTheme();
   const { radiusDp, at } = geometry(widthDp);
   const degrees = Array.from({ length: (2 * LIMIT_DEG) / 5 + 1 }, (_, i) => 5 * i - LIMIT_DEG);
@@ -52,12 +52,57 @@ const Scale = memo(function Scale({ widthDp }: { widthDp: number }): ReactElemen
       </DrawingText>
     </>
   );
-});
+}
 
-/** Turned by a tap or a sideways drag. The arrow under the scale tilts as the shot does. */
-export function AngleDial({ form }: { form: ShotForm }): ReactElement {
+/** The arrow under the scale tilts as the shot does. */
+function Pointer({ form, widthDp }: { form: ShotForm; widthDp: number }): ReactElement {
   const { colors } = useAppTheme();
-  const { min, max, value, set, step } = stepsOf(form, 'angleDeg');
+  const { value } = useSteps(form, 'angleDeg');
+  const [knobX, knobY] = geometry(widthDp).at(value);
+  return (
+    <>
+      <G transform={`translate(${widthDp / 2} 86)`}>
+        <Line x1={-44} x2={44} stroke={colors.outline} strokeDasharray="4 4" />
+        <Path
+          d="M-34 0H34M26 -5L34 0L26 5M-36 -5L-31 0L-36 5M-29 -5L-24 0L-29 5"
+          transform={`rotate(${-value})`}
+          fill="none"
+          stroke={colors.primary}
+          strokeWidth={2.5}
+          strokeLinecap="round"
+          strokeLinejoin="round"
+        />
+      </G>
+      <Circle
+        cx={knobX}
+        cy={knobY}
+        r={12.5}
+        fill={colors.marker}
+        stroke={colors.surface}
+        strokeWidth={3}
+      />
+    </>
+  );
+}
+
+/** Turned by a tap or a sideways drag. */
+export function AngleDial({ form }: { form: ShotForm }): ReactElement {
+  return (
+    <Turnable form={form}>
+      <Drawing label="Shot angle" heightDp={HEIGHT_DP}>
+        {(widthDp) => (
+          <>
+            <Scale widthDp={widthDp} />
+            <Pointer form={form} widthDp={widthDp} />
+          </>
+        )}
+      </Drawing>
+    </Turnable>
+  );
+}
+
+function Turnable({ form, children }: PropsWithChildren<{ form: ShotForm }>): ReactElement {
+  const { min, max, value, set, step } = useSteps(form, 'angleDeg');
   return (
     <Scrubber
       label="Shot angle dial"
@@ -65,36 +110,7 @@ export function AngleDial({ form }: { form: ShotForm }): ReactElement {
       onPoint={(xDp, widthDp) => set(geometry(widthDp).degAt(xDp))}
       onStep={step}
     >
-      <Drawing label="Shot angle" heightDp={HEIGHT_DP}>
-        {(widthDp) => {
-          const [knobX, knobY] = geometry(widthDp).at(value);
-          return (
-            <>
-              <Scale widthDp={widthDp} />
-              <G transform={`translate(${widthDp / 2} 86)`}>
-                <Line x1={-44} x2={44} stroke={colors.outline} strokeDasharray="4 4" />
-                <Path
-                  d="M-34 0H34M26 -5L34 0L26 5M-36 -5L-31 0L-36 5M-29 -5L-24 0L-29 5"
-                  transform={`rotate(${-value})`}
-                  fill="none"
-                  stroke={colors.primary}
-                  strokeWidth={2.5}
-                  strokeLinecap="round"
-                  strokeLinejoin="round"
-                />
-              </G>
-              <Circle
-                cx={knobX}
-                cy={knobY}
-                r={12.5}
-                fill={colors.marker}
-                stroke={colors.surface}
-                strokeWidth={3}
-              />
-            </>
-          );
-        }}
-      </Drawing>
+      {children}
     </Scrubber>
   );
 }

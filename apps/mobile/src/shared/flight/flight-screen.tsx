@@ -87,11 +87,6 @@ export function OutOfReach(): ReactElement {
   );
 }
 
-/** Stands in for results while a field cannot be read, so that no stale answer shows. */
-export function Unreadable({ message }: { message: string | undefined }): ReactElement {
-  return <Notice tone="info" text={message} />;
-}
-
 /** What the aiming figures rest on. */
 export function aimingBasis({ calibration, analysis, sight }: Flight): string {
   if (calibration?.fit) return 'Fitted to your sight marks.';

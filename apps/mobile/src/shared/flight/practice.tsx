@@ -32,13 +32,18 @@ export function practiceCaution(
   return advised && isPracticeOnly(advised, yd) ? practiceText(advised, units) : undefined;
 }
 
+/** Stands in for a verdict while a number is half typed. */
+export const UNFINISHED = 'Finish the number first';
+
 interface Props extends FlightProps {
   advised: AdvisedRange | null;
   rangeYd: number;
+  /** A number is half typed, so this is not the archer's shot. */
+  stale?: boolean;
 }
 
 /** The same lines on a hunting build whichever side of the limit the shot is, so that the controls under it stay put. */
-export function RangeAdvice({ flight, advised, rangeYd }: Props): ReactElement | null {
+export function RangeAdvice({ flight, advised, rangeYd, stale }: Props): ReactElement | null {
   const { analysis, units } = flight;
   if (analysis.status === 'unsafe') return <Notice tone="danger" title="Don’t take this shot" />;
   if (analysis.findings.includes('unfinished')) {
@@ -54,6 +59,7 @@ export function RangeAdvice({ flight, advised, rangeYd }: Props): ReactElement |
       />
     );
   }
+  if (stale) return <Notice tone="info" title={UNFINISHED} />;
   const calm = rangeLimitText(advised.yd + advised.windCostYd, units);
   const wind =
     calm === rangeLimitText(advised.yd, units) ? undefined : `The wind cuts it from ${calm}.`;

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Stepper, useSteps } from '@/forms';
 import { Scrubber } from '@/ui/form/scrubber';
-import { Stepper, stepsOf } from '@/ui/form/stepper';
 import { TOUCH_DP, useAppTheme } from '@/ui/theme';
 import type { ShotForm } from './shot-form';
 
@@ -18,7 +18,7 @@ export function RangeControl({ form }: { form: ShotForm }): ReactElement {
 
 export function RangeSlider({ form }: { form: ShotForm }): ReactElement {
   const { colors } = useAppTheme();
-  const { min, max, value, set, step } = stepsOf(form, 'rangeYd');
+  const { min, max, value, set, step } = useSteps(form, 'rangeYd');
   const along = `${(100 * (value - min)) / (max - min)}%` as const;
   return (
     <Scrubber

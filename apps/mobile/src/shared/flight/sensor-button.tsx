@@ -1,4 +1,4 @@
-import { memo, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { Vibration } from 'react-native';
 import { readAltitudeFt } from '@/services/sensors/read-altitude';
 import { readAngleDeg } from '@/services/sensors/read-angle';
@@ -23,12 +23,11 @@ const SENSORS = {
 
 interface Props {
   name: keyof typeof SENSORS;
-  /** A form's own `set`. */
-  set: (name: string, value: number) => void;
+  onRead: (value: number) => void;
 }
 
 /** Fills a field from the phone's sensors, which are touched only after this is pressed. */
-export const SensorButton = memo(function SensorButton({ name, set }: Props): ReactElement {
+export function SensorButton({ name, onRead }: Props): ReactElement {
   const { label, icon, read, meanwhile } = SENSORS[name];
   const [reading, setReading] = useState(false);
   const [failure, setFailure] = useState<string>();
@@ -40,7 +39,7 @@ export const SensorButton = memo(function SensorButton({ name, set }: Props): Re
     setReading(false);
     setFailure(message);
     if (value === undefined) return;
-    set(name, value);
+    onRead(value);
     Vibration.vibrate();
   }
 
@@ -57,4 +56,4 @@ export const SensorButton = memo(function SensorButton({ name, set }: Props): Re
       {failure ? <Notice tone="caution" text={failure} /> : null}
     </>
   );
-});
+}

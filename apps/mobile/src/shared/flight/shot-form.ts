@@ -2,11 +2,10 @@ import type { Shot } from '@archery/core';
 import { FIELDS, valueError, type Problem } from '@archery/core/input';
 import { fromDisplay, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
-import { useMemo } from 'react';
-import { useUnits } from '@/db/profile';
+import { useState } from 'react';
+import { profile } from '@/db/profile';
 import { defineSetting } from '@/db/table';
-import type { Form } from '@/ui/form/use-form';
-import { useLiveForm } from '@/ui/form/use-live-form';
+import { derive, useLiveForm, type Derived, type Form } from '@/forms';
 
 /** The shot in hand. All screens and builds share it, and it is still there after a relaunch. */
 export interface ShotValues {
@@ -21,7 +20,9 @@ export interface ShotValues {
   temperatureF?: number;
 }
 
-export type ShotForm = Form<ShotValues>;
+export interface ShotForm extends Form<ShotValues> {
+  shot: Derived<ShotValues, Shot>;
+}
 
 const FIRST_RANGE = 30;
 const lastShot = defineSetting<ShotValues>('shot', { angleDeg: 0 });
@@ -31,19 +32,20 @@ function validate({ rangeYd }: ShotValues, units: Units): Problem[] {
   return present([message !== undefined && { field: 'rangeYd', message }]);
 }
 
-/** `shot` is undefined while a field cannot be read. */
-export function useShot(): { form: ShotForm; shot: Shot | undefined } {
-  const firstRangeYd = fromDisplay('distance', FIRST_RANGE, useUnits());
-  const stored = { rangeYd: firstRangeYd, ...lastShot.useValue() };
-  const form = useLiveForm<ShotValues>(stored, validate, lastShot.change);
-  const { rangeYd, angleDeg, windMph, altitudeFt, temperatureF } = form.values;
-  const readable = form.problems.length === 0;
-  const shot = useMemo(
-    () =>
-      readable && rangeYd !== undefined
-        ? { rangeYd, angleDeg, crosswindMph: windMph, altitudeFt, temperatureF }
-        : undefined,
-    [readable, rangeYd, angleDeg, windMph, altitudeFt, temperatureF],
-  );
-  return { form, shot };
+function read(): ShotValues {
+  return { rangeYd: fromDisplay('distance', FIRST_RANGE, profile.get().units), ...lastShot.get() };
+}
+
+/** Of values that the form has passed. */
+export function shotOf({ rangeYd, angleDeg, windMph, altitudeFt, temperatureF }: ShotValues): Shot {
+  return { rangeYd: rangeYd!, angleDeg, crosswindMph: windMph, altitudeFt, temperatureF };
+}
+
+export function useShotForm(): ShotForm {
+  const form = useLiveForm({ read, validate, changeFor: lastShot.change });
+  const [shotForm] = useState(() => ({
+    ...form,
+    shot: derive({ except: ['standHeightFt', 'fromStand'] }, shotOf),
+  }));
+  return shotForm;
 }

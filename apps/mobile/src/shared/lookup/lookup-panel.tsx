@@ -1,13 +1,13 @@
 import { AI_SCHEMAS, MAX_QUERY_LENGTH } from '@archery/contract';
 import type { Found, LookupSubject } from '@archery/core/advice';
-import { useState, type ReactElement, type ReactNode } from 'react';
+import { useCallback, useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { aiResults } from '@/db/ai-results';
 import { useIsPro } from '@/db/entitlement';
 import { schemaProblems } from '@/db/records';
+import { StringField, useForm } from '@/forms';
 import { useIsOnline } from '@/services/connectivity';
 import { IconButton } from '@/ui/button';
-import { TextField } from '@/ui/form/text-field';
 import { saveOrToast } from '@/forms/save-or-toast';
 import { Heading } from '@/ui/text';
 import { SPACE } from '@/ui/theme';
@@ -45,23 +45,25 @@ export function LookupPanel<Match extends Found>({
   const isPro = useIsPro();
   const online = useIsOnline();
   const [open, setOpen] = useState(result !== undefined && result.status !== 'done');
-  const [query, setQuery] = useState(result?.request.query ?? '');
-  const [error, setError] = useState<string>();
+  const validate = useCallback(
+    ({ query }: { query: string }) =>
+      schemaProblems(AI_SCHEMAS.lookup.request, { query: query.trim(), subject }),
+    [subject],
+  );
+  const form = useForm({ initial: { query: result?.request.query ?? '' }, validate });
 
   if (!open || !isPro) {
     return <AskRow title="AI lookup" note={note} icon="creation" onPress={() => setOpen(true)} />;
   }
 
   function lookUp(): void {
-    const request = { query: query.trim(), subject };
-    const [problem] = schemaProblems(AI_SCHEMAS.lookup.request, request);
-    setError(problem?.message);
-    if (!problem && online) void ask('lookup', subject, request);
+    const query = form.getState().values.query.trim();
+    if (form.check() && online) void ask('lookup', subject, { query, subject });
   }
 
   function close(): void {
     setOpen(false);
-    setQuery('');
+    form.reset({ query: '' });
     if (result && result.status !== 'pending') void saveOrToast([aiResults.remove(result.id)]);
   }
 
@@ -72,16 +74,17 @@ export function LookupPanel<Match extends Found>({
         <Heading style={styles.title}>AI lookup</Heading>
         <IconButton icon="close" label="Close lookup" onPress={close} />
       </View>
-      <TextField
+      <StringField
+        form={form}
+        name="query"
         label={label}
         placeholder={`Such as ${example}`}
-        value={query}
-        error={error}
         maxLength={MAX_QUERY_LENGTH}
         autoFocus={!result}
         autoCorrect={false}
         returnKeyType="search"
-        onChangeText={setQuery}
+        // Looking up is optional, so leaving the field blank is no error.
+        onBlur={undefined}
         onSubmitEditing={lookUp}
       />
       {result?.status !== 'failed' && (

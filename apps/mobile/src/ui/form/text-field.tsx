@@ -26,6 +26,8 @@ export interface TextFieldProps extends Omit<TextInputProps, 'style' | 'onFocus'
   unit?: UnitSwitch;
   hint?: string;
   error?: string;
+  /** The box is too narrow for its error's words, which its owner shows. */
+  errorElsewhere?: boolean;
   onBlur?: () => void;
   /** An icon button at the end of the box. */
   action?: ReactNode;
@@ -44,7 +46,18 @@ const Label = memo(function Label({ text }: { text: string }): ReactElement {
 
 /** The label sits above the box, where it can wrap; Paper's floating label is cut short by large text. */
 export const TextField = memo(function TextField(props: TextFieldProps): ReactElement {
-  const { label, hint, error, onBlur, action, unit, ref: handle, focusRequest, ...input } = props;
+  const {
+    label,
+    hint,
+    error,
+    errorElsewhere,
+    onBlur,
+    action,
+    unit,
+    ref: handle,
+    focusRequest,
+    ...input
+  } = props;
   const { colors } = useAppTheme();
   const [focused, setFocused] = useState(false);
   const ref = useRef<TextInput>(null);
@@ -92,7 +105,7 @@ export const TextField = memo(function TextField(props: TextFieldProps): ReactEl
           </View>
         )}
       </View>
-      <FieldMessage error={error} hint={hint} />
+      <FieldMessage error={errorElsewhere ? undefined : error} hint={hint} />
     </View>
   );
 });

@@ -1,0 +1,17 @@
+import type { PropsWithChildren, ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { SPACE } from './theme';
+
+/** While `stale`, figures keep their place, but are not to be gone by, opened or read out. */
+export function Faded({ stale, children }: PropsWithChildren<{ stale: boolean }>): ReactElement {
+  return (
+    <View aria-hidden={stale} collapsable={false} style={[styles.stack, stale && styles.stale]}>
+      {children}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  stack: { gap: SPACE.md },
+  stale: { opacity: 0.3, pointerEvents: 'none' },
+});
