@@ -3,8 +3,8 @@ import fc from 'fast-check';
 import { call, DAY, ENGINES, openTestDatabase, serve } from '../test/harness';
 import { createCounters } from './db/counters';
 import { migrate } from './db/migrate';
-import { sweep } from './db/sweep';
-import { optedInCsv } from './profiles';
+import { sweep } from './sweep';
+import { optedInCsv } from './db/profiles';
 
 const FREE = { isPro: false, expiresAt: null };
 

@@ -1,20 +1,21 @@
 import Fastify, { LogController, type FastifyInstance } from 'fastify';
+import type { Config, Env } from './base/config';
+import { ApiError } from './base/errors';
 import { createBilling } from './billing/billing';
 import { connectStores } from './billing/stores';
-import type { Config, Env } from './config';
 import { createCounters } from './db/counters';
 import type { Database } from './db/database';
-import { scheduleSweeps } from './db/sweep';
-import { ApiError, BODY_LIMIT_KB, sendError } from './errors';
 import { loggerOptions, logResponse, type LogStream } from './logging';
 import { aiRoutes } from './routes/ai';
 import { requireInstall } from './routes/guards';
 import { installRoutes } from './routes/install';
 import { legalRoutes } from './routes/legal';
 import { notificationRoutes } from './routes/notifications';
+import { BODY_LIMIT_KB, sendError } from './routes/send-error';
+import type { Services } from './routes/services';
 import { simulatedStoreRoutes } from './routes/simulated-store';
 import { statusRoutes } from './routes/status';
-import type { Services } from './services';
+import { scheduleSweeps } from './sweep';
 import { isScreenRequest, serveWebApp } from './web';
 
 interface AppOptions {

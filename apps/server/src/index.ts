@@ -2,11 +2,11 @@ import { existsSync } from 'node:fs';
 import type { AddressInfo } from 'node:net';
 import { reportLines } from './ai/reports';
 import { buildApp } from './app';
-import { readConfig, type Env } from './config';
+import { readConfig, type Env } from './base/config';
 import type { Queries } from './db/database';
 import { embeddedFolder, openDatabase } from './db/open';
 import type { LogStream } from './logging';
-import { optedInCsv } from './profiles';
+import { optedInCsv } from './db/profiles';
 
 export { evaluateAdvice } from './ai/evaluation/run';
 

@@ -1,6 +1,6 @@
 import type { FastifyReply, FastifyRequest, FastifyServerOptions } from 'fastify';
-import type { Config } from './config';
-import { ApiError } from './errors';
+import type { Config } from './base/config';
+import { ApiError } from './base/errors';
 
 export interface LogStream {
   write(line: string): void;

@@ -7,7 +7,7 @@ import { buffer } from 'node:stream/consumers';
 import { sql } from 'drizzle-orm';
 import pg from 'pg';
 import { buildApp } from '../src/app';
-import { readConfig } from '../src/config';
+import { readConfig } from '../src/base/config';
 import { openDatabase } from '../src/db/open';
 
 export const DAY = 86_400_000;

@@ -1,9 +1,9 @@
 import type { LookupAnswer, LookupRequest } from '@archery/core/advice';
 import { and, eq, gt } from 'drizzle-orm';
 import type { Queries } from '../db/database';
-import { digest } from '../digest';
-import { DAY_MS } from '../durations';
-import { lookups } from './tables';
+import { digest } from '../base/digest';
+import { DAY_MS } from '../base/durations';
+import { lookups } from '../db/schema';
 
 interface LookupCache {
   /** The stored answer, or else `ask`'s, which is stored. */

@@ -1,7 +1,7 @@
 import Anthropic, { APIError, APIUserAbortError } from '@anthropic-ai/sdk';
 import type { SchemaDescription, SchemaInnerTypeDescription, SchemaObjectDescription } from 'yup';
-import { MINUTE_MS } from '../durations';
-import { ApiError } from '../errors';
+import { MINUTE_MS } from '../base/durations';
+import { ApiError } from '../base/errors';
 import { readReply, TurnedAwayError, unreadable, type Question } from './question';
 import type { AiSettings } from './settings';
 

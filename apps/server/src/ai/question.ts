@@ -1,5 +1,5 @@
 import type { Schema } from 'yup';
-import { ApiError } from '../errors';
+import { ApiError } from '../base/errors';
 
 export interface Question<Reply> {
   /** Ours alone. Nothing that a user typed is ever put here. */

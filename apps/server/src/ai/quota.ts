@@ -1,6 +1,6 @@
 import type { Counters } from '../db/counters';
-import { DAY_MS, MINUTE_MS } from '../durations';
-import { ApiError } from '../errors';
+import { DAY_MS, MINUTE_MS } from '../base/durations';
+import { ApiError } from '../base/errors';
 import { TurnedAwayError } from './question';
 
 export interface Quota {

@@ -1,6 +1,6 @@
 import type { ReportRequest } from '@archery/contract';
 import type { Queries } from '../db/database';
-import { reports } from './tables';
+import { reports } from '../db/schema';
 
 export async function saveReport(
   db: Queries,

@@ -1,6 +1,6 @@
 import { AI_TIMEOUT_MS } from '@archery/contract';
 import { object, string, type InferType } from 'yup';
-import { httpUrl, wholeNumber } from '../config';
+import { httpUrl, wholeNumber } from '../base/config';
 
 /** Not the SDK's own names: a key that another program left in the environment is never spent. */
 export const aiSettingsSchema = object({

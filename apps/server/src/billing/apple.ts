@@ -12,7 +12,7 @@ import {
 } from '@apple/app-store-server-library';
 import { requestBody, termOf, text, type SubscriptionStatus } from '@archery/contract';
 import fetch, { type Response } from 'node-fetch';
-import { parseBody } from '../routes/parse-body';
+import { parseBody } from '../base/parse-body';
 import type { AppleSettings } from './settings';
 import { forgedNotification, invalidReceipt, type Store } from './store';
 

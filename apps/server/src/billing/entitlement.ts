@@ -1,6 +1,6 @@
 import { UNCONFIRMED_TRUST_MS, type Entitlement } from '@archery/contract';
 import type { Subscription } from '../db/schema';
-import { DAY_MS } from '../durations';
+import { DAY_MS } from '../base/durations';
 
 function isInGoodStanding({ status }: Subscription): boolean {
   return status === 'active' || status === 'grace';

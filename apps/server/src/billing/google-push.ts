@@ -2,8 +2,8 @@ import { requestBody, text } from '@archery/contract';
 import type { FastifyRequest } from 'fastify';
 import { OAuth2Client } from 'google-auth-library';
 import { object } from 'yup';
-import { ApiError } from '../errors';
-import { parseBody } from '../routes/parse-body';
+import { ApiError } from '../base/errors';
+import { parseBody } from '../base/parse-body';
 import type { GoogleSettings } from './settings';
 import { forgedNotification, type StoreNotification } from './store';
 

@@ -2,7 +2,7 @@ import type { StoreName } from '@archery/contract';
 import { and, desc, eq, inArray, lt, lte, notExists, notInArray, sql } from 'drizzle-orm';
 import type { Database, Queries } from '../db/database';
 import { installs, replacements, seats, subscriptions } from '../db/schema';
-import { digest } from '../digest';
+import { digest } from '../base/digest';
 import type { StoreState } from './store';
 
 const INSTALLS_PER_PURCHASE = 5;

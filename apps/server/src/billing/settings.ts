@@ -1,5 +1,5 @@
 import { object, string, type InferType } from 'yup';
-import { httpUrl, wholeNumber } from '../config';
+import { httpUrl, wholeNumber } from '../base/config';
 
 export const appleSettingsSchema = object({
   APPLE_BUNDLE_ID: string().required(),

@@ -1,6 +1,6 @@
 import type { SubscriptionStatus, Term } from '@archery/contract';
 import type { FastifyRequest } from 'fastify';
-import { ApiError } from '../errors';
+import { ApiError } from '../base/errors';
 
 /** A subscription as its store describes it now. */
 export interface StoreState {

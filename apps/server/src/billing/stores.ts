@@ -1,4 +1,4 @@
-import { readOptionalSettings, type Config, type Env } from '../config';
+import { readOptionalSettings, type Config, type Env } from '../base/config';
 import type { Queries } from '../db/database';
 import { appleSettingsSchema, googleSettingsSchema } from './settings';
 import { createSimulatedStore, type SimulatedStore } from './simulated';

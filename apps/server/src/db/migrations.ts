@@ -1,11 +1,11 @@
-import { AI_MIGRATION } from '../ai/tables';
+import generated from './generated/migrations.json';
 
-export interface Migration {
+interface Migration {
   name: string;
   statements: string[];
 }
 
-/** Applied in order. Once one is released, add another instead of editing it. */
+/** Applied in order. A released one never changes: the next is generated from the schema. */
 export const MIGRATIONS: Migration[] = [
   {
     name: 'installs-and-billing',
@@ -48,5 +48,21 @@ export const MIGRATIONS: Migration[] = [
       )`,
     ],
   },
-  AI_MIGRATION,
+  {
+    name: 'advice',
+    statements: [
+      `create table ai_lookups (
+      key uuid primary key,
+      answer json not null,
+      expires_at timestamptz not null
+    )`,
+      `create table ai_reports (
+      install_key uuid not null references installs on delete cascade,
+      report json not null,
+      reported_at timestamptz not null default now()
+    )`,
+      `create index on ai_reports (install_key)`,
+    ],
+  },
+  ...generated,
 ];

@@ -1,19 +1,37 @@
 import type { StoreName, SubscriptionStatus, Term } from '@archery/contract';
-import { boolean, integer, pgTable, text, timestamp, uuid } from 'drizzle-orm/pg-core';
+import type { LookupAnswer } from '@archery/core/advice';
+import { sql } from 'drizzle-orm';
+import {
+  boolean,
+  foreignKey,
+  index,
+  integer,
+  json,
+  pgTable,
+  primaryKey,
+  text,
+  timestamp,
+  uuid,
+} from 'drizzle-orm/pg-core';
 
-// Keys, defaults and indexes are declared in migrations.ts.
+// Migrations are generated from this file: see docs/operating.md. Keys and indexes carry the
+// names that PostgreSQL gave them, by which a later migration alters them.
 
 const WITH_ZONE = { withTimezone: true };
 
 /** A table that holds an install's data must reference this one with `on delete cascade`. */
-export const installs = pgTable('installs', {
-  /** A digest of the installId: a copy of the database holds nobody's credential. */
-  key: uuid().primaryKey(),
-  email: text(),
-  /** Set while the address is opted in. */
-  consentedAt: timestamp('consented_at', WITH_ZONE),
-  profileSavedAt: timestamp('profile_saved_at', WITH_ZONE),
-});
+export const installs = pgTable(
+  'installs',
+  {
+    /** A digest of the installId: a copy of the database holds nobody's credential. */
+    key: uuid().primaryKey(),
+    email: text(),
+    /** Set while the address is opted in. */
+    consentedAt: timestamp('consented_at', WITH_ZONE),
+    profileSavedAt: timestamp('profile_saved_at', WITH_ZONE),
+  },
+  ({ email }) => [index('installs_email_idx').on(email)],
+);
 
 /** The store's last word on each subscription. */
 export const subscriptions = pgTable('subscriptions', {
@@ -30,11 +48,30 @@ export const subscriptions = pgTable('subscriptions', {
 export type Subscription = typeof subscriptions.$inferSelect;
 
 /** The installs that each subscription serves. */
-export const seats = pgTable('seats', {
-  installKey: uuid('install_key').notNull(),
-  subscriptionId: uuid('subscription_id').notNull(),
-  claimedAt: timestamp('claimed_at', WITH_ZONE).notNull(),
-});
+export const seats = pgTable(
+  'seats',
+  {
+    installKey: uuid('install_key').notNull(),
+    subscriptionId: uuid('subscription_id').notNull(),
+    claimedAt: timestamp('claimed_at', WITH_ZONE)
+      .notNull()
+      .default(sql`clock_timestamp()`),
+  },
+  ({ installKey, subscriptionId }) => [
+    primaryKey({ name: 'seats_pkey', columns: [installKey, subscriptionId] }),
+    foreignKey({
+      name: 'seats_install_key_fkey',
+      columns: [installKey],
+      foreignColumns: [installs.key],
+    }).onDelete('cascade'),
+    foreignKey({
+      name: 'seats_subscription_id_fkey',
+      columns: [subscriptionId],
+      foreignColumns: [subscriptions.id],
+    }).onDelete('cascade'),
+    index('seats_subscription_id_idx').on(subscriptionId),
+  ],
+);
 
 /** Subscriptions retired by a change of plan. Their receipts never grant anything again. */
 export const replacements = pgTable('replacements', {
@@ -47,6 +84,7 @@ export const notifications = pgTable('notifications', {
   handledAt: timestamp('handled_at', WITH_ZONE).notNull(),
 });
 
+/** Its migration also sets a fill factor, which Drizzle cannot declare. */
 export const counters = pgTable('counters', {
   key: text().primaryKey(),
   count: integer().notNull(),
@@ -58,3 +96,29 @@ export const simulatedPurchases = pgTable('simulated_purchases', {
   term: text().$type<Term>().notNull(),
   expiresAt: timestamp('expires_at', WITH_ZONE).notNull(),
 });
+
+// `json` and not `jsonb` in these two, since that refuses some of the characters that a text can hold.
+
+/** The model's answers, under a digest of the question. */
+export const lookups = pgTable('ai_lookups', {
+  key: uuid().primaryKey(),
+  answer: json().$type<LookupAnswer>().notNull(),
+  expiresAt: timestamp('expires_at', WITH_ZONE).notNull(),
+});
+
+export const reports = pgTable(
+  'ai_reports',
+  {
+    installKey: uuid('install_key').notNull(),
+    report: json().$type<object>().notNull(),
+    reportedAt: timestamp('reported_at', WITH_ZONE).notNull().defaultNow(),
+  },
+  ({ installKey }) => [
+    foreignKey({
+      name: 'ai_reports_install_key_fkey',
+      columns: [installKey],
+      foreignColumns: [installs.key],
+    }).onDelete('cascade'),
+    index('ai_reports_install_key_idx').on(installKey),
+  ],
+);

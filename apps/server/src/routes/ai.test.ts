@@ -3,7 +3,7 @@ import { A_BOW_REPLY, adviceFor, BOW, BUILD, REQUESTS, subscriber } from '../../
 import { call, ENGINES, openTestDatabase, serve } from '../../test/harness';
 import { apiError, message, NOT_KNOWN, startModel } from '../../test/model';
 import { reportLines } from '../ai/reports';
-import { sweep } from '../db/sweep';
+import { sweep } from '../sweep';
 
 const KINDS = Object.keys(REQUESTS);
 const NO_COMMENT = { comments: [], tips: [] };

@@ -11,10 +11,10 @@ import { withinQuotas, type Quota } from '../ai/quota';
 import { recommend } from '../ai/recommend';
 import { saveReport } from '../ai/reports';
 import { aiSettingsSchema, type AiSettings } from '../ai/settings';
-import { readSettings } from '../config';
-import { ApiError } from '../errors';
-import type { Services } from '../services';
-import { parseBody } from './parse-body';
+import { readSettings } from '../base/config';
+import { ApiError } from '../base/errors';
+import type { Services } from './services';
+import { parseBody } from '../base/parse-body';
 
 const REPORTS_PER_DAY = 20;
 

@@ -1,9 +1,9 @@
 import { normalizeIP } from '@fastify/rate-limit';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
-import { digest } from '../digest';
-import { MINUTE_MS } from '../durations';
-import { ApiError } from '../errors';
-import type { Services } from '../services';
+import { digest } from '../base/digest';
+import { MINUTE_MS } from '../base/durations';
+import { ApiError } from '../base/errors';
+import type { Services } from './services';
 
 declare module 'fastify' {
   interface FastifyRequest {

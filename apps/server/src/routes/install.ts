@@ -1,9 +1,9 @@
 import { profileRequestSchema, purchaseRequestSchema } from '@archery/contract';
 import type { FastifyInstance } from 'fastify';
 import { deleteInstall } from '../billing/ledger';
-import { saveProfile } from '../profiles';
-import type { Services } from '../services';
-import { parseBody } from './parse-body';
+import { saveProfile } from '../db/profiles';
+import type { Services } from './services';
+import { parseBody } from '../base/parse-body';
 
 export function installRoutes(app: FastifyInstance, { billing, database }: Services): void {
   app.get('/entitlement', (request) => billing.entitlement(request.installKey));

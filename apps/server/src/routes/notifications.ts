@@ -1,5 +1,5 @@
 import type { FastifyInstance } from 'fastify';
-import type { Services } from '../services';
+import type { Services } from './services';
 import { limitAddress } from './guards';
 
 /** The stores' own routes, where a signature takes the place of the installId. */

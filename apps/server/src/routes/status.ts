@@ -1,6 +1,6 @@
 import { sql } from 'drizzle-orm';
 import type { FastifyInstance } from 'fastify';
-import type { Services } from '../services';
+import type { Services } from './services';
 
 export function statusRoutes(app: FastifyInstance, { database }: Services): void {
   app.get('/health', { logLevel: 'warn' }, async (_, reply) => {

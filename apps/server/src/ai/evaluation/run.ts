@@ -1,4 +1,4 @@
-import { readSettings, type Env } from '../../config';
+import { readSettings, type Env } from '../../base/config';
 import type { Ask } from '../question';
 import { aiSettingsSchema } from '../settings';
 import { CHECKS, type Outcome } from './checks';

@@ -2,8 +2,8 @@ import type { ProfileRequest } from '@archery/contract';
 import { present } from '@archery/core/words';
 import { stringify } from 'csv-stringify/sync';
 import { and, desc, inArray, isNotNull, ne, sql } from 'drizzle-orm';
-import type { Queries } from './db/database';
-import { installs } from './db/schema';
+import type { Queries } from './database';
+import { installs } from './schema';
 
 function timeOfConsent({ marketingOptIn, consentedAt }: ProfileRequest, now: Date): Date | null {
   if (!marketingOptIn) return null;

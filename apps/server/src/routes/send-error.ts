@@ -1,23 +1,7 @@
-import { ERROR_STATUS, type ErrorCode } from '@archery/contract';
+import { ERROR_STATUS } from '@archery/contract';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
-import { isDatabaseOutage } from './db/postgres';
-
-/** An error whose message is written for the caller, and so is safe to send and to log. */
-export class ApiError extends Error {
-  override readonly name = 'ApiError';
-  readonly code: ErrorCode;
-  readonly retryAfterMs: number | undefined;
-
-  constructor(
-    code: ErrorCode,
-    message: string,
-    options: { cause?: unknown; retryAfterMs?: number } = {},
-  ) {
-    super(message, { cause: options.cause });
-    this.code = code;
-    this.retryAfterMs = options.retryAfterMs;
-  }
-}
+import { ApiError } from '../base/errors';
+import { isDatabaseOutage } from '../db/postgres';
 
 export const BODY_LIMIT_KB = 64;
 

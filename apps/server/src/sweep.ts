@@ -1,10 +1,9 @@
 import { lt, sql } from 'drizzle-orm';
 import type { FastifyInstance } from 'fastify';
-import { sweepAi } from '../ai/tables';
-import { forgetUnclaimed } from '../billing/ledger';
-import { MINUTE_MS } from '../durations';
-import type { Database } from './database';
-import { counters, notifications } from './schema';
+import { forgetUnclaimed } from './billing/ledger';
+import { MINUTE_MS } from './base/durations';
+import type { Database } from './db/database';
+import { counters, lookups, notifications, reports } from './db/schema';
 
 /** Removes rows that have served their purpose. Any number of instances may do so at once. */
 export async function sweep(database: Database): Promise<void> {
@@ -15,7 +14,8 @@ export async function sweep(database: Database): Promise<void> {
     .delete(notifications)
     .where(lt(notifications.handledAt, sql`now() - interval '30 days'`));
   await forgetUnclaimed(database);
-  await sweepAi(database.db);
+  await database.db.delete(lookups).where(lt(lookups.expiresAt, sql`now()`));
+  await database.db.delete(reports).where(lt(reports.reportedAt, sql`now() - interval '90 days'`));
 }
 
 export function scheduleSweeps(app: FastifyInstance, database: Database): void {

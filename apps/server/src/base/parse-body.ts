@@ -1,6 +1,6 @@
 import type { FastifyRequest } from 'fastify';
 import { ValidationError, type AnyObjectSchema, type InferType } from 'yup';
-import { ApiError } from '../errors';
+import { ApiError } from './errors';
 
 /** The request's body as the schema casts it, without unknown fields; otherwise a 400. */
 export function parseBody<Schema extends AnyObjectSchema>(

@@ -1,0 +1,15 @@
+import type { Billing } from '../billing/billing';
+import type { Stores } from '../billing/stores';
+import type { Config, Env } from '../base/config';
+import type { Counters } from '../db/counters';
+import type { Database } from '../db/database';
+
+/** Everything that routes are built from. */
+export interface Services {
+  env: Env;
+  config: Config;
+  database: Database;
+  counters: Counters;
+  stores: Stores;
+  billing: Billing;
+}
