@@ -1,5 +1,4 @@
 import type { Units } from '@archery/core/units';
-import type { Change } from './store';
 import { defineTable } from './table';
 
 /** An editor's unsaved changes. */
@@ -14,7 +13,3 @@ export interface Draft {
 }
 
 export const drafts = defineTable<Draft>('drafts');
-
-export function removeDraftsOf(recordId: string): Change[] {
-  return [...drafts.all().keys()].filter((route) => route.includes(recordId)).map(drafts.remove);
-}

@@ -1,5 +1,3 @@
-import { aiResultId, aiResults } from './ai-results';
-import { removeDraftsOf } from './drafts';
 import { MAX_NAME_LENGTH, newStamps, type BowRecord, type BuildRecord } from './records';
 import { sights } from './sights';
 import type { Change } from './store';
@@ -22,12 +20,4 @@ export function copyOf(build: BuildRecord, suffix: string): BuildRecord {
 export function putCopy(copy: BuildRecord, original: BuildRecord): Change[] {
   const sight = copy.bowId === original.bowId ? sights.all().get(original.id) : undefined;
   return [builds.put(copy), ...(sight ? [sights.put({ ...sight, id: copy.id })] : [])];
-}
-
-export function removeBuild(id: string): Change[] {
-  return [builds.remove(id), ...removeDraftsOf(id)];
-}
-
-export function removeBow(id: string): Change[] {
-  return [bows.remove(id), aiResults.remove(aiResultId('recommend', id)), ...removeDraftsOf(id)];
 }

@@ -1,10 +1,7 @@
-import { validateBow, validateBuild, validateSight, type Problem } from '@archery/core/input';
 import type { Sql } from './connection';
+import { kindIn, type TableName } from './records/kinds';
+import type { Fields } from './records/read';
 import { messageOf, StorageError } from './storage-error';
-
-// Parents come before the tables that refer to them.
-export const TABLES = ['settings', 'bows', 'builds', 'sights', 'ai_results', 'drafts'] as const;
-export type TableName = (typeof TABLES)[number];
 
 /** A record to store or, without one, a row to delete. */
 export interface Write {
@@ -16,25 +13,13 @@ export interface Write {
 /** Each statement is a round trip to another thread. SQLite allows 32,766 parameters in one. */
 const ROWS_PER_STATEMENT = 500;
 
-const VALIDATORS: Partial<Record<TableName, (record: unknown) => readonly Problem[]>> = {
-  bows: validateBow,
-  builds: validateBuild,
-  sights: validateSight,
-};
-
-/** What lists and backups need of a bow or build, beside its figures. */
-const TEXTS = ['name', 'createdAt', 'updatedAt'];
-
 /** Both reading and writing pass through this, so the app never stores what it would not open. */
 function assertSound({ table, id, record }: Write): void {
   if (typeof record !== 'object' || record === null) throw new Error('It is not a record.');
-  const fields = record as Record<string, unknown>;
-  if (table !== 'settings' && fields.id !== id) throw new Error('It is stored under another id.');
-  if (table === 'bows' || table === 'builds') {
-    const missing = TEXTS.find((key) => typeof fields[key] !== 'string');
-    if (missing) throw new Error(`It has no ${missing}.`);
-  }
-  const problem = VALIDATORS[table]?.(record)[0];
+  const fields = record as Fields;
+  const { omitsId, problems } = kindIn(table);
+  if (!omitsId && fields.id !== id) throw new Error('It is stored under another id.');
+  const problem = problems?.(fields)[0];
   if (problem) throw new Error(problem.message);
 }
 

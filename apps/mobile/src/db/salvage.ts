@@ -1,5 +1,5 @@
 import { inspect, type Sql } from './connection';
-import type { TableName } from './rows';
+import type { TableName } from './records/kinds';
 
 /** Far more rows than a run of damaged pages would hold. */
 const MAX_MISSES = 2000;

@@ -1,13 +1,10 @@
 import type { Sight } from '@archery/core';
 import { touched } from './records';
+import type { SightRecord } from './records/sight';
 import type { Change } from './store';
 import { defineTable } from './table';
 
-/** A build's sight, under the build's id. A build without one uses `DEFAULT_SIGHT`. */
-export interface SightRecord extends Sight {
-  id: string;
-  updatedAt: string;
-}
+export type { SightRecord };
 
 export const sights = defineTable<SightRecord>('sights');
 

@@ -1,9 +1,9 @@
 import { create } from 'zustand';
-import { connect, transact, type Sql } from './connection';
+import { connect, transact } from './connection';
+import { deleteDependants } from './deletion';
 import { migrate } from './migrate';
-import { readRecords, TABLES, writeRows, type TableName, type Write } from './rows';
-
-const DELETED_WITH_BUILDS = ['sights', 'ai_results'] as const;
+import { KINDS, type TableName } from './records/kinds';
+import { readRecords, writeRows, type Write } from './rows';
 
 type Tables = Record<TableName, ReadonlyMap<string, unknown>>;
 
@@ -15,7 +15,7 @@ export interface Change {
 }
 
 const emptyTables = (): Tables =>
-  Object.fromEntries(TABLES.map((name) => [name, new Map()])) as unknown as Tables;
+  Object.fromEntries(KINDS.map(({ table }) => [table, new Map()])) as unknown as Tables;
 
 /** The committed contents of the database. Screens read this, and never wait for a query. */
 export const useTables = create<Tables>(emptyTables);
@@ -27,19 +27,15 @@ export async function openStore(): Promise<void> {
   const tables = emptyTables();
   await connect(async (sql) => {
     await migrate(sql);
-    for (const name of TABLES) tables[name] = await readRecords(sql, name);
+    for (const { table } of KINDS) tables[table] = await readRecords(sql, table);
   });
   publish(tables);
 }
 
-/** Forgets the records whose rows a foreign key has deleted. */
-async function prune(sql: Sql, table: TableName, records: Map<string, unknown>): Promise<void> {
-  const { rows } = await sql.execute(`SELECT id FROM ${table}`);
-  const left = new Set(rows.map(({ id }) => id));
-  for (const id of records.keys()) if (!left.has(id)) records.delete(id);
-}
-
-/** Stores all of `changes` or none. Screens see them only once they are on disk. */
+/**
+ * Stores all of `changes` or none. Screens see them only once they are on disk. A deletion takes with
+ * it whatever the kinds say.
+ */
 export function commit(changes: Change[]): Promise<void> {
   return transact(async (sql) => {
     const changed: Partial<Record<TableName, Map<string, unknown>>> = {};
@@ -56,17 +52,14 @@ export function commit(changes: Change[]): Promise<void> {
       writes.push({ table, id, record });
     }
     await writeRows(sql, writes);
-
-    if (writes.some(({ table, record }) => table === 'builds' && record === undefined)) {
-      for (const table of DELETED_WITH_BUILDS) await prune(sql, table, copyOf(table));
-    }
+    await deleteDependants(sql, writes, copyOf);
     return changed;
   }, publish);
 }
 
 export function wipeStore(): Promise<void> {
   return transact(async (sql) => {
-    for (const name of [...TABLES].reverse()) await sql.execute(`DELETE FROM ${name}`);
+    for (const { table } of [...KINDS].reverse()) await sql.execute(`DELETE FROM ${table}`);
     return emptyTables();
   }, publish);
 }

@@ -1,4 +1,4 @@
-import type { TableName } from './rows';
+import type { TableName } from './records/kinds';
 import { commit, useTables, type Change } from './store';
 
 export interface Table<T> {
@@ -11,7 +11,7 @@ export interface Table<T> {
   remove: (id: string) => Change;
 }
 
-/** A typed view of one table. */
+/** A typed view of one kind's table, for screens. */
 export function defineTable<T extends { id: string }>(table: TableName): Table<T> {
   type Records = ReadonlyMap<string, T>;
   return {

@@ -1,7 +1,8 @@
 import { toast } from 'burnt';
 import { act } from 'expo-router/testing-library';
-import { aiResults, finishedAdviceSchema } from '@/db/ai-results';
-import { builds, removeBuild } from '@/db/library';
+import { aiResults } from '@/db/ai-results';
+import { builds } from '@/db/library';
+import { AI_RESULT } from '@/db/records/ai-result';
 import { profile } from '@/db/profile';
 import { commit } from '@/db/store';
 import { wholeLibrary } from '@/shared/backup/backup';
@@ -70,7 +71,7 @@ test('a plan and its ticks reopen offline, and can be backed up', async () => {
   expect(screen.getByRole('button', { name: 'Ask again' })).toBeDisabled();
 
   const [stored] = JSON.parse(JSON.stringify(wholeLibrary().aiResults));
-  expect(finishedAdviceSchema.validateSync(stored, { stripUnknown: true })).toEqual(stored);
+  expect(AI_RESULT.travel.read(stored)).toEqual(stored);
 });
 
 describe('saved advice', () => {
@@ -178,7 +179,7 @@ test('an answer for a build that was deleted meanwhile is not stored', async () 
     plan: (answer) => new Promise((resolve) => (release = () => resolve([200, answer]))),
   });
   await open('Build plan');
-  await act(() => commit(removeBuild('build-1')));
+  await act(() => commit([builds.remove('build-1')]));
   await act(async () => release());
   expect([aiResults.all().size, toast.mock.calls]).toEqual([0, []]);
 });

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
 import { FlatList } from 'react-native';
-import { bows, buildsOnBow, removeBow } from '@/db/library';
+import { bows, buildsOnBow } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newestFirst, type BowRecord } from '@/db/records';
 import { Button } from '@/ui/button';
@@ -26,7 +26,7 @@ export function BowsScreen(): ReactElement {
       action: 'Delete bow',
       destructive: true,
     });
-    if (agreed) await saveOrToast(removeBow(bow.id));
+    if (agreed) await saveOrToast([bows.remove(bow.id)]);
   }
 
   return (

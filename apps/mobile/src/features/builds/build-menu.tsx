@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { copyOf, putCopy, removeBuild } from '@/db/library';
+import { builds, copyOf, putCopy } from '@/db/library';
 import type { BuildRecord } from '@/db/records';
 import { Answers } from '@/ui/confirm';
 import { ListRow } from '@/ui/list-row';
@@ -26,7 +26,7 @@ export function BuildMenu({
 
   async function remove(agreed: boolean): Promise<void> {
     onClose();
-    if (agreed && (await saveOrToast(removeBuild(build.id))) && router.canDismiss())
+    if (agreed && (await saveOrToast([builds.remove(build.id)])) && router.canDismiss())
       router.dismissAll();
   }
 

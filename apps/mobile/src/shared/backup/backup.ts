@@ -1,25 +1,14 @@
 import { MAX_JSON_BYTES, TOO_LARGE_MESSAGE } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
-import { aiResults, finishedAdvice, type AiResult } from '@/db/ai-results';
 import { contact } from '@/db/contact';
-import { bows, builds } from '@/db/library';
 import { profile } from '@/db/profile';
-import type { BowRecord, BuildRecord } from '@/db/records';
-import { sights, type SightRecord } from '@/db/sights';
+import { travellingKinds, type TableName, type TravellingKind } from '@/db/records/kinds';
 import { fileName, type OutgoingFile } from '@/services/files/outgoing-file';
+import { listsOf, portable, referencesOf, storedIn, type Lists } from './lists';
 
 export const APP = 'archery-ballistics';
 /** Raise it whenever an older app would misread or drop something. docs/data.md describes it. */
 export const FORMAT = 1;
-
-export interface Lists {
-  bows: BowRecord[];
-  builds: BuildRecord[];
-  sights: SightRecord[];
-  aiResults: AiResult[];
-}
-
-export type ListName = keyof Lists;
 
 export interface Backup extends Lists {
   savedAt?: string;
@@ -30,15 +19,31 @@ export interface Backup extends Lists {
 export function wholeLibrary(): Backup {
   return {
     profile: { units: profile.get().units, email: contact.get().email },
-    bows: [...bows.all().values()],
-    builds: [...builds.all().values()],
-    sights: [...sights.all().values()],
-    aiResults: [...aiResults.all().values()].flatMap(finishedAdvice),
+    ...listsOf((kind) => portable(kind, [...storedIn(kind.table).values()])),
   };
 }
 
-export function oneBuild(bow: BowRecord, build: BuildRecord, sight?: SightRecord): Backup {
-  return { bows: [bow], builds: [build], sights: sight ? [sight] : [], aiResults: [] };
+/** A build, the records that belong to it, and those that they need. */
+export function oneBuild(buildId: string): Backup {
+  const keyOf = (table: TableName, id: string): string => `${table} ${id}`;
+  const picked = new Set([keyOf('builds', buildId)]);
+  const kinds = travellingKinds().filter(({ travel }) => travel.inShares);
+  const eachReference = (kind: TravellingKind, visit: (from: string, to: string) => void): void =>
+    storedIn(kind.table).forEach((record) =>
+      referencesOf(kind, record).forEach(({ to, id }) =>
+        visit(keyOf(kind.table, record.id), keyOf(to, id)),
+      ),
+    );
+
+  // Down before up, or the bow would bring its other builds.
+  for (const kind of kinds) eachReference(kind, (from, to) => picked.has(to) && picked.add(from));
+  for (const kind of kinds.reverse()) {
+    eachReference(kind, (from, to) => picked.has(from) && picked.add(to));
+  }
+  return listsOf((kind) => {
+    const records = kind.travel.inShares ? [...storedIn(kind.table).values()] : [];
+    return portable(kind, records.filter(({ id }) => picked.has(keyOf(kind.table, id))));
+  });
 }
 
 /** JSON with one record to a line, which people can read and tools can compare. */

@@ -2,6 +2,7 @@ import { present } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
+import { travellingKinds } from '@/db/records/kinds';
 import { commit } from '@/db/store';
 import { writeFailureText } from '@/db/write-failure';
 import { Button } from '@/ui/button';
@@ -12,9 +13,8 @@ import { Sheet } from '@/ui/sheet';
 import { Heading, Note } from '@/ui/text';
 import { SPACE, useAppTheme } from '@/ui/theme';
 import { toastDone } from '@/ui/toast';
-import type { ListName } from './backup';
 import type { Merge, Outcome } from './merge';
-import { counted, firstNames, NOUNS, tally } from './words';
+import { counted, firstNames, tally } from './words';
 
 export interface Preview {
   fileName: string;
@@ -55,16 +55,17 @@ function Plan({ names, profile: { units, email } }: Merge): ReactElement {
   return (
     <>
       {GROUPS.map(({ outcome, ...group }) => {
-        const lists = Object.entries(names[outcome]) as [ListName, string[]][];
-        const lines =
-          outcome === 'same'
-            ? [[tally(names.same)]]
-            : lists.map(([list, all]) => [counted(NOUNS[list], all.length), firstNames(list, all)]);
-        return lists.length > 0 && <Group key={outcome} {...group} lines={lines} />;
+        const lines = travellingKinds().flatMap((kind) => {
+          const all = names[outcome][kind.travel.list];
+          return all ? [[counted(kind.travel.noun, all.length), firstNames(kind, all)]] : [];
+        });
+        const shown = outcome === 'same' ? [[tally(names.same)]] : lines;
+        return lines.length > 0 && <Group key={outcome} {...group} lines={shown} />;
       })}
       {settings.length > 0 && <Group icon="cog-outline" title="Sets" lines={settings} />}
-      {names.replaced.bows && (
-        <Notice tone="caution" text="Replacing a bow changes the results of every build on it." />
+      {travellingKinds().map(
+        ({ travel: { list, caution } }) =>
+          caution && names.replaced[list] && <Notice key={list} tone="caution" text={caution} />,
       )}
     </>
   );

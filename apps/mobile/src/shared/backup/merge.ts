@@ -1,25 +1,29 @@
-import { aiResults } from '@/db/ai-results';
 import { contact } from '@/db/contact';
-import { bows, builds } from '@/db/library';
+import { bows } from '@/db/library';
 import { profile } from '@/db/profile';
-import { sights } from '@/db/sights';
+import type { Dated } from '@/db/records/kind';
+import { travellingKinds, type TableName, type TravellingKind } from '@/db/records/kinds';
 import type { Change } from '@/db/store';
-import type { Table } from '@/db/table';
-import type { Backup, ListName } from './backup';
+import type { Backup } from './backup';
+import { storedIn, type Lists } from './lists';
+import { nameOf } from './words';
 
 /** What becomes of a record in the file, given this device's copy of it. */
 export type Outcome = 'added' | 'replaced' | 'kept' | 'same';
 
 type Profile = NonNullable<Backup['profile']>;
 
-interface Dated {
-  id: string;
-  updatedAt: string;
+/** A record in the file, beside this device's copy. */
+interface Pair {
+  kind: TravellingKind;
+  theirs: Dated;
+  ours: Dated | undefined;
+  outcome: Outcome;
 }
 
 export interface Merge {
-  /** The records' names. A sight or an AI result goes by its build's. */
-  names: Record<Outcome, Partial<Record<ListName, string[]>>>;
+  /** The records' names. One that has none goes by its owner's. */
+  names: Record<Outcome, Partial<Lists<string>>>;
   /** The settings that would change. */
   profile: Profile;
   /** For one `commit`. Empty when the file has nothing new. */
@@ -43,41 +47,40 @@ function newSettings({ units, email }: Profile = {}): Profile {
   };
 }
 
+function pairUp(backup: Backup): Pair[] {
+  return travellingKinds().flatMap((kind) =>
+    backup[kind.travel.list].map((theirs) => {
+      const ours = storedIn(kind.table).get(theirs.id);
+      return { kind, theirs, ours, outcome: outcomeOf(theirs, ours) };
+    }),
+  );
+}
+
+/** The archer knows a record by the name that it has on this device. */
+function namesOf(pairs: Pair[]): Merge['names'] {
+  const known = new Map(pairs.map(({ kind, ours, theirs }) => [`${kind.table} ${theirs.id}`, ours ?? theirs]));
+  const find = (table: TableName, id: string): Dated | undefined => known.get(`${table} ${id}`);
+  const names: Merge['names'] = { added: {}, replaced: {}, kept: {}, same: {} };
+  for (const { kind, ours, theirs, outcome } of pairs) {
+    (names[outcome][kind.travel.list] ??= []).push(nameOf(kind, ours ?? theirs, find));
+  }
+  return names;
+}
+
+/** Decided again as it is written, in case of a save since the preview. */
+const take = ({ kind: { table }, theirs }: Pair): Change => ({
+  table,
+  id: theirs.id,
+  next: (current) => (isTaken(outcomeOf(theirs, current as Dated | undefined)) ? theirs : current),
+});
+
 /** Works out an import without doing it. The later copy of each record wins; none is deleted. */
 export function planMerge(backup: Backup): Merge {
+  const pairs = pairUp(backup);
+  const changes = pairs.filter(({ outcome }) => isTaken(outcome)).map(take);
   const { units, email } = newSettings(backup.profile);
-  const names = { added: {}, replaced: {}, kept: {}, same: {} };
-  const merge: Merge = { names, profile: { units, email }, changes: [] };
-
-  function plan<T extends Dated>(
-    list: ListName,
-    table: Table<T>,
-    records: T[],
-    nameOf: (record: T) => string,
-  ): void {
-    for (const theirs of records) {
-      const ours = table.all().get(theirs.id);
-      const outcome = outcomeOf(theirs, ours);
-      (merge.names[outcome][list] ??= []).push(nameOf(ours ?? theirs));
-      if (!isTaken(outcome)) continue;
-      // Decided again as it is written, in case of a save since the preview.
-      merge.changes.push(
-        table.edit(theirs.id, (current) =>
-          isTaken(outcomeOf(theirs, current)) ? theirs : current,
-        ),
-      );
-    }
-  }
-
-  const buildNames = new Map(backup.builds.map(({ id, name }) => [id, name]));
-  const buildName = (id: string): string => builds.all().get(id)?.name ?? buildNames.get(id)!;
-  plan('bows', bows, backup.bows, ({ name }) => name);
-  plan('builds', builds, backup.builds, ({ name }) => name);
-  plan('sights', sights, backup.sights, ({ id }) => buildName(id));
-  plan('aiResults', aiResults, backup.aiResults, ({ buildId }) => buildName(buildId!));
-
-  if (units) merge.changes.push(profile.change({ units }));
+  if (units) changes.push(profile.change({ units }));
   // The opt-in stays behind: it was consent given by another install.
-  if (email) merge.changes.push(contact.change({ email }));
-  return merge;
+  if (email) changes.push(contact.change({ email }));
+  return { names: namesOf(pairs), profile: { units, email }, changes };
 }

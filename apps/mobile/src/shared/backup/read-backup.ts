@@ -1,21 +1,25 @@
 import { profileRequestSchema } from '@archery/contract';
-import { parseJson, tidyInput } from '@archery/core/input';
+import { choice, optional, parseJson, record, text, tidyInput } from '@archery/core/input';
+import type { Shape } from '@archery/core/input';
 import { UNIT_SETTINGS, type Units } from '@archery/core/units';
+import { travellingKinds } from '@/db/records/kinds';
+import { isRecord, readTime, refuse } from '@/db/records/read';
 import { APP, FORMAT, type Backup } from './backup';
-import { AS_GIVEN, isRecord, oneOf, readTime, recordShape, refuse } from './loose-json';
 import { readLists } from './read-lists';
 
-const PROFILE = recordShape({ units: oneOf(UNIT_SETTINGS), email: AS_GIVEN });
-const FILE = recordShape({
-  app: oneOf([APP]),
-  format: AS_GIVEN,
-  savedAt: AS_GIVEN,
-  profile: AS_GIVEN,
-  bows: AS_GIVEN,
-  builds: AS_GIVEN,
-  sights: AS_GIVEN,
-  aiResults: AS_GIVEN,
+const PROFILE = record<{ units?: Units; email?: string }>('Profile', {
+  units: optional(choice('Units', UNIT_SETTINGS)),
+  email: optional(text('E-mail')),
 });
+
+/** It only settles the spelling of the file's keys: a text's shape passes any value on as it is. */
+function fileShape(): Shape {
+  const keys = ['format', 'savedAt', 'profile', ...travellingKinds().map(({ travel }) => travel.list)];
+  return record<Record<string, string>>('File', {
+    app: choice<string>('App', [APP]),
+    ...Object.fromEntries(keys.map((key) => [key, text(key)])),
+  });
+}
 
 function readProfile(given: unknown): Backup['profile'] {
   const profile = tidyInput(PROFILE, given, 'profile') ?? {};
@@ -32,8 +36,8 @@ function readProfile(given: unknown): Backup['profile'] {
 }
 
 /** The whole file, checked. Throws an `InputError` that names the first bad record and why. */
-export function readBackup(text: string): Backup {
-  const file = tidyInput(FILE, parseJson(text));
+export function readBackup(json: string): Backup {
+  const file = tidyInput(fileShape(), parseJson(json));
   if (!isRecord(file) || file.app !== APP) {
     refuse('', 'This is not a backup or a shared build from Archery Ballistics.');
   }

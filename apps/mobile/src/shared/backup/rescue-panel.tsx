@@ -41,7 +41,7 @@ export function RescuePanel(): ReactElement {
   const [rescue, setRescue] = useState<Rescue | null>();
   useEffect(() => {
     rescueLibrary().then(
-      (found) => setRescue(found.bows.length + found.unreadable.length > 0 ? found : null),
+      (found) => setRescue(tally(found) || found.unreadable.length > 0 ? found : null),
       () => setRescue(null),
     );
   }, []);

@@ -1,7 +1,7 @@
-import { finishedAdvice, type AiResult } from '@/db/ai-results';
+import { travellingKinds } from '@/db/records/kinds';
 import { salvageRows } from '@/db/salvage';
 import type { Backup } from './backup';
-import { isRecord } from './loose-json';
+import { portable, type Lists } from './lists';
 import { readLists } from './read-lists';
 
 /** A restore ignores `unreadable`, from which a person may still copy figures. */
@@ -17,17 +17,13 @@ function parsedIfPossible(text: string): unknown {
   }
 }
 
-const adviceIn = (row: unknown): unknown[] =>
-  isRecord(row) ? finishedAdvice(row as unknown as AiResult) : [row];
-
 /** A backup of whatever is sound in a database that would not open. */
 export async function rescueLibrary(): Promise<Rescue> {
-  const found = {
-    bows: (await salvageRows('bows')).map(parsedIfPossible),
-    builds: (await salvageRows('builds')).map(parsedIfPossible),
-    sights: (await salvageRows('sights')).map(parsedIfPossible),
-    aiResults: (await salvageRows('ai_results')).map(parsedIfPossible).flatMap(adviceIn),
-  };
+  const found: Partial<Lists<unknown>> = {};
+  for (const kind of travellingKinds()) {
+    const rows = await salvageRows(kind.table);
+    found[kind.travel.list] = portable(kind, rows.map(parsedIfPossible));
+  }
   const unreadable: Rescue['unreadable'] = [];
   const lists = readLists(found, (problem, entry) => unreadable.push({ problem, entry }));
   return { ...lists, unreadable };

@@ -1,11 +1,21 @@
-import type { ListName } from './backup';
+import { kindIn, travellingKinds } from '@/db/records/kinds';
+import type { StoredKind, TableName, TravellingKind } from '@/db/records/kinds';
+import { fieldOf } from '@/db/records/read';
+import { referencesOf, type Lists } from './lists';
 
-export const NOUNS: Record<ListName, string> = {
-  bows: 'bow',
-  builds: 'build',
-  sights: 'sight',
-  aiResults: 'Pro report',
-};
+/** A record's own name, or else that of the first that it refers to. Empty if there is none. */
+export function nameOf(
+  kind: StoredKind,
+  record: unknown,
+  find: (table: TableName, id: string) => unknown,
+): string {
+  if (kind.travel?.nameField) {
+    const name = fieldOf(record, kind.travel.nameField);
+    return typeof name === 'string' ? name : '';
+  }
+  const [owner] = referencesOf(kind, record);
+  return owner ? nameOf(kindIn(owner.to), find(owner.to, owner.id), find) : '';
+}
 
 /** "1 bow", "1,200 builds". */
 export function counted(noun: string, count: number): string {
@@ -13,19 +23,19 @@ export function counted(noun: string, count: number): string {
 }
 
 /** "1 bow, 12 builds, 9 sights". */
-export function tally(lists: Partial<Record<ListName, unknown[]>>): string {
-  return (Object.keys(NOUNS) as ListName[])
-    .flatMap((list) => (lists[list]?.length ? counted(NOUNS[list], lists[list].length) : []))
+export function tally(lists: Partial<Lists<unknown>>): string {
+  return travellingKinds()
+    .flatMap(({ travel: { list, noun } }) => (lists[list]?.length ? counted(noun, lists[list].length) : []))
     .join(', ');
 }
 
 const NAMES_SHOWN = 3;
 
-/** The first few names. Records that have none of their own are given as their builds'. */
-export function firstNames(list: ListName, names: string[]): string {
+/** The first few names. Records that have none of their own are given as their owners'. */
+export function firstNames({ travel }: TravellingKind, names: string[]): string {
   const different = [...new Set(names)];
   const more = different.length - NAMES_SHOWN;
-  const lead = list === 'bows' || list === 'builds' ? '' : 'For ';
+  const lead = travel.nameField ? '' : 'For ';
   const rest = more > 0 ? ` and ${more.toLocaleString('en-US')} more` : '';
   return lead + different.slice(0, NAMES_SHOWN).join(', ') + rest;
 }

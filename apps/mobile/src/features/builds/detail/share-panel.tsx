@@ -30,7 +30,7 @@ export function SharePanel({ build, bow, sight }: BuildProps): ReactElement {
         kind="tonal"
         icon="file-export-outline"
         label={`${SHARE_VERB} build file`}
-        write={() => backupFile(`${build.name} build`, oneBuild(bow, build, sight))}
+        write={() => backupFile(`${build.name} build`, oneBuild(build.id))}
       />
     </Panel>
   );

@@ -1,36 +1,22 @@
 import { InputError } from '@archery/core';
-import type { Shape } from '@archery/core/input';
+import { tidyInput, type ShapeOf } from '@archery/core/input';
 
-// What the readers share: shapes for the core's `tidyInput`, and the values that it has none for.
+// What the readers of a file's entries share.
 
 export type Fields = Record<string, unknown>;
 
 export const isRecord = (value: unknown): value is Fields =>
   typeof value === 'object' && value !== null && !Array.isArray(value);
 
+export const fieldOf = (record: unknown, field: string): unknown =>
+  isRecord(record) ? record[field] : undefined;
+
 export function refuse(field: string, message: string): never {
   throw new InputError({ field, message });
 }
 
-/** Tidied no further than dropping a blank. */
-export const AS_GIVEN: Shape = { kind: 'text', label: '', required: false };
-
-export const oneOf = (choices: readonly string[]): Shape => ({
-  ...AS_GIVEN,
-  kind: 'choice',
-  choices,
-});
-
-/** A record with the members of `base`, and these. */
-export function recordShape(members: Record<string, Shape>, base?: Shape): Shape {
-  const { keys, shapes } = base?.kind === 'record' ? base : { keys: [], shapes: [] };
-  return {
-    ...AS_GIVEN,
-    kind: 'record',
-    keys: [...keys, ...Object.keys(members)],
-    shapes: [...shapes, ...Object.values(members)],
-  };
-}
+/** A file's figures are imperial, whatever the archer's units. */
+export const FILE_UNITS = 'imperial';
 
 const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/;
 const ZONED_TIME =
@@ -39,7 +25,7 @@ const ZONED_TIME =
 const trimmed = (value: unknown): string => (typeof value === 'string' ? value.trim() : '');
 
 /** An id becomes part of a screen's address, so it can be nothing but a UUID. */
-export function readId(record: Fields, key: string): string {
+function readId(record: Fields, key: string): string {
   const id = trimmed(record[key]).toLowerCase();
   return UUID.test(id) ? id : refuse(key, 'This must be a UUID.');
 }
@@ -49,4 +35,23 @@ export function readTime(record: Fields, key: string): string {
   const [, date, time, hours = '+00', minutes = '00'] = ZONED_TIME.exec(trimmed(record[key])) ?? [];
   const iso = date && new Date(`${date}T${time}${hours}:${minutes}`).toJSON();
   return iso || refuse(key, 'This must be a time with its zone, as in 2027-01-31T18:30Z.');
+}
+
+type FieldsOf<T> = readonly (keyof T & string)[];
+
+/**
+ * The fields of `shape` in `entry`, with its `id`, `updatedAt` and any other `ids` and `times` read
+ * strictly. The caller still has to validate the rest.
+ */
+export function tidyRecord<T>(
+  shape: ShapeOf<T>,
+  entry: Fields,
+  { ids = [], times = [] }: { ids?: FieldsOf<T>; times?: FieldsOf<T> } = {},
+): T {
+  const record = tidyInput(shape, entry) as Fields;
+  const isDue = (key: string): boolean =>
+    key in record || (shape.kind === 'record' && shape.shapes[shape.keys.indexOf(key)]!.required);
+  for (const key of ['id', ...ids].filter(isDue)) record[key] = readId(record, key);
+  for (const key of ['updatedAt', ...times].filter(isDue)) record[key] = readTime(record, key);
+  return record as T;
 }

@@ -1,0 +1,42 @@
+import type { Sql } from './connection';
+import { KINDS, type TableName } from './records/kinds';
+import { writeRows, type Write } from './rows';
+
+/**
+ * Deletes whatever goes with the records that `writes` deleted, on disk and from `recordsOf`'s
+ * copies. Kinds are in order, so one pass follows a chain of any length.
+ */
+export async function deleteDependants(
+  sql: Sql,
+  writes: Write[],
+  recordsOf: (table: TableName) => Map<string, unknown>,
+): Promise<void> {
+  const gone = writes.filter(({ record }) => record === undefined);
+  const goneFrom = (...tables: TableName[]): Write[] =>
+    gone.filter(({ table }) => tables.includes(table));
+
+  function forget(table: TableName, isGone: (id: string) => boolean): Write[] {
+    const records = recordsOf(table);
+    return [...records.keys()].filter(isGone).map((id) => {
+      const deletion = { table, id, record: undefined };
+      records.delete(id);
+      gone.push(deletion);
+      return deletion;
+    });
+  }
+
+  for (const { table, references, deletedWith } of KINDS) {
+    if (references?.some(({ to, onDelete }) => onDelete === 'cascade' && goneFrom(to).length > 0)) {
+      // The foreign key has already deleted the rows.
+      const { rows } = await sql.execute(`SELECT id FROM ${table}`);
+      const left = new Set(rows.map(({ id }) => id));
+      forget(table, (id) => !left.has(id));
+    }
+    const subjects = deletedWith ? goneFrom(...deletedWith.tables) : [];
+    if (deletedWith && subjects.length > 0) {
+      const isGone = (ownId: string): boolean =>
+        subjects.some(({ id }) => deletedWith.isAbout(ownId, id));
+      await writeRows(sql, forget(table, isGone));
+    }
+  }
+}

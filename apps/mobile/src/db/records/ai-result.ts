@@ -1,0 +1,76 @@
+import { AI_SCHEMAS, text, timestamp } from '@archery/contract';
+import type { AiAnswers, AiKind, AiRequests } from '@archery/contract';
+import { BUILD_ADVICE_KINDS } from '@archery/core/advice';
+import { array, object, type Schema } from 'yup';
+import type { Kind } from './kind';
+import { refuse } from './read';
+import type { Stamps } from './stamps';
+
+export interface Answered<Of extends AiKind = AiKind> {
+  request: AiRequests[Of];
+  answer: AiAnswers[Of];
+  at: string;
+}
+
+/** The latest request of one kind about one subject, and the last answer that it had. */
+export interface AiResult<Of extends AiKind = AiKind> extends Stamps {
+  kind: Of;
+  buildId?: string;
+  request: AiRequests[Of];
+  status: 'pending' | 'done' | 'failed';
+  failure?: string;
+  /** It outlasts a later request that fails. */
+  answered?: Answered<Of>;
+  /** The ids of the answer's steps that are done. */
+  ticked?: string[];
+}
+
+/** The subject is a build's id, a bow's for a recommendation, and "bow" or "arrow" for a lookup. */
+export function aiResultId(kind: AiKind, subject: string): string {
+  return `${kind}:${subject}`;
+}
+
+/** A sanity check or plan that has an answer: the only results that a backup holds. */
+const finishedAdviceSchema = object({
+  id: text()
+    .required()
+    .test(
+      'id',
+      'id must be the kind, a colon and the build’s id',
+      (id, { parent }) => id === aiResultId(parent.kind, parent.buildId),
+    ),
+  kind: text().oneOf(BUILD_ADVICE_KINDS).required(),
+  buildId: text().required(),
+  request: AI_SCHEMAS.plan.request,
+  status: text().oneOf(['done']).required(),
+  answered: object({ ...AI_SCHEMAS.plan, at: timestamp().required() }).required(),
+  ticked: array(text().required()),
+  createdAt: timestamp().required(),
+  updatedAt: timestamp().required(),
+} satisfies Record<Exclude<keyof AiResult, 'failure'>, Schema>);
+
+export const AI_RESULT = {
+  table: 'ai_results',
+  references: [{ field: 'buildId', to: 'builds', onDelete: 'cascade' }],
+  deletedWith: {
+    tables: ['bows'],
+    isAbout: (id, bowId): boolean => id === aiResultId('recommend', bowId),
+  },
+  travel: {
+    list: 'aiResults',
+    inShares: false,
+    portable: (result): AiResult | undefined =>
+      result.buildId && result.answered
+        ? { ...result, request: result.answered.request, status: 'done', failure: undefined }
+        : undefined,
+    read(entry): AiResult {
+      try {
+        return finishedAdviceSchema.validateSync(entry, { stripUnknown: true }) as AiResult;
+      } catch (error) {
+        // Not only a ValidationError: casting can fail first.
+        return refuse('', (error as Error).message);
+      }
+    },
+    noun: 'Pro report',
+  },
+} as const satisfies Kind<AiResult>;

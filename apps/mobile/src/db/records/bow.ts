@@ -1,0 +1,40 @@
+import type { Bow } from '@archery/core';
+import { assertValid, choice, extend, SHAPES, validateBow } from '@archery/core/input';
+import type { Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
+import { object, string } from 'yup';
+import type { Kind } from './kind';
+import { missingTexts, NAMED, nameSchema, type Named } from './named';
+import { schemaProblems } from './problems';
+import { FILE_UNITS, tidyRecord } from './read';
+
+const SOURCES = ['manual', 'ai'] as const;
+
+export interface BowRecord extends Bow, Named {
+  source: (typeof SOURCES)[number];
+}
+
+const SHAPE = extend<BowRecord, Bow>(SHAPES.bow, { ...NAMED, source: choice('Source', SOURCES) });
+
+const schema = object({ name: nameSchema, source: string().oneOf(SOURCES).required() });
+
+export function bowProblems(bow: unknown, units: Units): Problem[] {
+  return [...schemaProblems(schema, bow), ...validateBow(bow, units)];
+}
+
+export const BOW = {
+  table: 'bows',
+  problems: (bow): Problem[] => [...missingTexts(bow), ...validateBow(bow)],
+  travel: {
+    list: 'bows',
+    inShares: true,
+    read(entry): BowRecord {
+      const bow = tidyRecord(SHAPE, entry, { times: ['createdAt'] });
+      assertValid(bowProblems(bow, FILE_UNITS));
+      return bow;
+    },
+    noun: 'bow',
+    nameField: 'name',
+    caution: 'Replacing a bow changes the results of every build on it.',
+  },
+} as const satisfies Kind<BowRecord>;

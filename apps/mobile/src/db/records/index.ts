@@ -1,0 +1,5 @@
+export { bowProblems, type BowRecord } from './bow';
+export { buildProblems, MAX_NOTES_LENGTH, type BuildRecord } from './build';
+export { MAX_NAME_LENGTH } from './named';
+export { schemaProblems } from './problems';
+export { newestFirst, newStamps, touched } from './stamps';

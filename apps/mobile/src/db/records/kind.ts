@@ -1,0 +1,58 @@
+import type { Problem } from '@archery/core/input';
+import type { Fields } from './read';
+
+/** What a merge needs of a record. */
+export interface Dated {
+  id: string;
+  updatedAt: string;
+}
+
+/** The names in a descriptor. `KINDS` narrows them to those that exist. */
+interface Names {
+  table: string;
+  list: string;
+  field: string;
+}
+
+/** A field that holds another record's id. The table's migration makes it a foreign key. */
+interface Reference<Name extends Names> {
+  field: Name['field'];
+  to: Name['table'];
+  /** Deleting that record deletes this one, or is refused while this one exists. */
+  onDelete: 'cascade' | 'refuse';
+}
+
+/** How a kind travels in a file. */
+interface Travel<T, Name extends Names> {
+  /** Its key in the file. */
+  list: Name['list'];
+  /** Goes with a shared build that it refers to, or that refers to it. */
+  inShares: boolean;
+  /** What a file holds of a stored record, if not all of it. Nothing leaves it out. */
+  portable?(record: T): T | undefined;
+  /** An entry of a file as it would be stored. Throws an `InputError`. */
+  read(entry: Fields): T;
+  /** In the singular, for counts and errors. */
+  noun: string;
+  /** The field that names a record. Without one, it goes by the first record that it refers to. */
+  nameField?: Name['field'];
+  /** Shown before an import replaces one. */
+  caution?: string;
+}
+
+/** All that storage, backup, merge, rescue and deletion know of one kind of record. */
+export interface Kind<T, Name extends Names = Names & { field: keyof T }> {
+  table: Name['table'];
+  /** Its records do not repeat their row's id. */
+  omitsId?: boolean;
+  /** A record with any is never stored, and is damage if found. Asking more needs a migration. */
+  problems?: (record: Fields) => readonly Problem[];
+  references?: readonly Reference<Name>[];
+  /** For records whose id alone says what they are about, which no foreign key can follow. */
+  deletedWith?: {
+    tables: readonly Name['table'][];
+    isAbout: (ownId: string, deletedId: string) => boolean;
+  };
+  /** Without it, the kind never leaves the device. */
+  travel?: Travel<T, Name>;
+}

@@ -1,0 +1,35 @@
+import { AI_RESULT } from './ai-result';
+import { BOW } from './bow';
+import { BUILD } from './build';
+import type { Dated, Kind } from './kind';
+import { SIGHT } from './sight';
+
+const SETTING = { table: 'settings', omitsId: true } as const;
+
+const DRAFT = {
+  table: 'drafts',
+  deletedWith: {
+    tables: ['bows', 'builds'],
+    isAbout: (route: string, id: string): boolean => route.includes(id),
+  },
+} as const;
+
+/** A kind comes after those that it refers to or is deleted with. */
+const DECLARED = [SETTING, BOW, BUILD, SIGHT, AI_RESULT, DRAFT];
+
+type Declared = (typeof DECLARED)[number];
+export type TableName = Declared['table'];
+export type ListName = Extract<Declared, { travel: object }>['travel']['list'];
+
+export type StoredKind = Kind<Dated, { table: TableName; list: ListName; field: string }>;
+export type TravellingKind = StoredKind & Required<Pick<StoredKind, 'travel'>>;
+
+export const KINDS: readonly StoredKind[] = DECLARED;
+
+export function kindIn(table: TableName): StoredKind {
+  return KINDS.find((kind) => kind.table === table)!;
+}
+
+export function travellingKinds(): TravellingKind[] {
+  return KINDS.filter((kind): kind is TravellingKind => kind.travel !== undefined);
+}

@@ -1,0 +1,30 @@
+import { text, type Members, type Problem } from '@archery/core/input';
+import { string } from 'yup';
+import type { Fields } from './read';
+import type { Stamps } from './stamps';
+
+/** A record that the archer names, and sees in lists. */
+export interface Named extends Stamps {
+  name: string;
+}
+
+export const NAMED: Members<Named> = {
+  id: text('Id'),
+  createdAt: text('Created'),
+  updatedAt: text('Updated'),
+  name: text('Name'),
+};
+
+export const MAX_NAME_LENGTH = 80;
+
+export const nameSchema = string()
+  .matches(/\S/, 'Name is required.')
+  .required('Name is required.')
+  .max(MAX_NAME_LENGTH, 'Name must be at most ${max} characters.');
+
+/** The least that lists and backups need. It runs on every record at launch, so it does without yup. */
+export function missingTexts(record: Fields): Problem[] {
+  return Object.keys(NAMED)
+    .filter((field) => typeof record[field] !== 'string')
+    .map((field) => ({ field, message: `It has no ${field}.` }));
+}

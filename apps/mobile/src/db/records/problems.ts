@@ -1,0 +1,13 @@
+import type { Problem } from '@archery/core/input';
+import { ValidationError, type Schema } from 'yup';
+
+/** A yup schema's errors in the shape of the core's, which is what forms show. */
+export function schemaProblems(schema: Schema, value: unknown): Problem[] {
+  try {
+    schema.validateSync(value, { abortEarly: false, strict: true, disableStackTrace: true });
+    return [];
+  } catch (error) {
+    if (!ValidationError.isError(error)) throw error;
+    return error.inner.map(({ path = '', message }) => ({ field: path, message }));
+  }
+}

@@ -1,0 +1,24 @@
+import { randomUUID } from 'expo-crypto';
+
+export interface Stamps {
+  id: string;
+  createdAt: string;
+  updatedAt: string;
+}
+
+export function newStamps(): Stamps {
+  const now = new Date().toISOString();
+  return { id: randomUUID(), createdAt: now, updatedAt: now };
+}
+
+export function touched<T extends { updatedAt: string }>(record: T): T {
+  // Later than the last stamp, even one from a clock that ran ahead: a merge goes by it.
+  const ms = Math.max(Date.now(), Date.parse(record.updatedAt) + 1);
+  return { ...record, updatedAt: new Date(ms).toISOString() };
+}
+
+export function newestFirst<T extends Stamps>(records: ReadonlyMap<string, T>): T[] {
+  return [...records.values()]
+    .reverse()
+    .sort((a, b) => Number(a.updatedAt < b.updatedAt) - Number(a.updatedAt > b.updatedAt));
+}
