@@ -8,7 +8,7 @@ import {
   isShortShaft,
 } from '../arrow/safety';
 import { partsWeightGr } from '../arrow/weight';
-import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP } from '../base/minimums';
+import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP, ROUNDING } from '../base/minimums';
 import type { Game } from '../base/types';
 import type { AdvisedRange } from '../range/advised';
 import type { LethalRange } from '../range/lethal';
@@ -58,9 +58,6 @@ export const MIN_MECHANICAL_LB = 50;
 // Our judgement of when a figure is too far out to pass without a second look.
 const LOWEST_STABLE_FOC = 7;
 const ODD_WEIGHT_SHARE = 0.15;
-
-/** Keeps the sum of decimal weights, such as 349.99999999999994, from failing a limit of 350. */
-export const ROUNDING = 1e-9;
 
 const CODES = Object.keys(FINDING_STATUS) as FindingCode[];
 

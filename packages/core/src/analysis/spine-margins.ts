@@ -1,4 +1,5 @@
 import { materialOf } from '../arrow/material';
+import { ROUNDING } from '../base/minimums';
 import type { Bow, Build } from '../base/types';
 import type { SpineCheck } from '../spine';
 
@@ -20,9 +21,6 @@ export function stiffMargin(bow: Bow, { gameClass, discipline }: Build): number 
   if (bow.type !== 'compound') return 0;
   return gameClass === 'none' && (discipline === 'indoor' || discipline === '3d') ? Infinity : 0.25;
 }
-
-/** Exactly on a margin is within it, though 440 ÷ 400 − 1 comes to a hair over 0.1. */
-const ROUNDING = 1e-9;
 
 export function spineFinding(bow: Bow, build: Build, spine: SpineCheck): SpineFinding | undefined {
   if (spine.weakBy > weakMargin(bow, build) + ROUNDING) return 'weak-spine';

@@ -1,7 +1,7 @@
 import type { Build } from '../base/types';
 
 /** Point, insert and outsert: everything that loads the front of the shaft. */
-function frontWeightGr(build: Build): number {
+export function frontWeightGr(build: Build): number {
   return build.pointGr + build.insertGr + (build.outsertGr ?? 0);
 }
 

@@ -21,3 +21,6 @@ export const GAME_LIMITS: Record<Game, GameLimits> = {
   elk: { minKe: 55, minMomentum: 0.5, vitalZoneIn: 12 },
   tough: { minKe: 65, minMomentum: 0.65, vitalZoneIn: 12 },
 };
+
+/** Exactly on a limit is within it, though a sum of decimal weights comes to 349.99999999999994. */
+export const ROUNDING = 1e-9;

@@ -1,4 +1,4 @@
-import { GAME_LIMITS, MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP } from './minimums';
+import { GAME_LIMITS, MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP, ROUNDING } from './minimums';
 
 /** `metric` keeps the grains, pounds and inches that parts are sold in; `all-metric` does not. */
 export const UNIT_SETTINGS = ['imperial', 'metric', 'all-metric'] as const;
@@ -108,7 +108,7 @@ export function fromDisplay(quantity: Quantity, shown: number, units: Units): nu
 /** A figure that fails a minimum must not be rounded up to it: 4.996 gr/lb reads 4.99, not 5.00. */
 function toPrint(quantity: Quantity, value: number, units: Units, places: number): number {
   const shown = toDisplay(quantity, value, units);
-  const missed = MINIMUMS[quantity]?.find((minimum) => value < minimum - 1e-9);
+  const missed = MINIMUMS[quantity]?.find((minimum) => value < minimum - ROUNDING);
   if (missed === undefined) return shown;
   const printedMinimum = Number(toDisplay(quantity, missed, units).toFixed(places));
   return Math.min(shown, printedMinimum - 10 ** -places);

@@ -1,9 +1,9 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
 import { aimOf, focBand, gppBand } from '../analysis/bands';
-import { ROUNDING, type FindingCode } from '../analysis/findings';
+import type { FindingCode } from '../analysis/findings';
 import { shortestSuggestedShaftIn } from '../arrow/safety';
 import { partsWeightGr } from '../arrow/weight';
-import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP } from '../base/minimums';
+import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP, ROUNDING } from '../base/minimums';
 import { present } from '../base/present';
 import type { Bow, Build, Hunt } from '../base/types';
 import { shaftOf, type Shaft } from '../catalogue/shafts';

@@ -1,6 +1,6 @@
 import type { Analysis } from '../../analysis/analyze';
-import { ROUNDING } from '../../analysis/findings';
 import { shortestSuggestedShaftIn } from '../../arrow/safety';
+import { ROUNDING } from '../../base/minimums';
 import type { Units } from '../../base/units';
 import { FIELDS } from '../../input/fields';
 import { asInches, asSpine, asYards, numbersIn, plainWords, type Mention } from './mentions';

@@ -2,6 +2,7 @@ import { present } from '../../base/present';
 import type { Build, Head, PartNames } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
 import { allParts, PART_FIELDS, targetParts, type PartKind } from '../../catalogue/parts';
+import { capitalised } from '../phrases/names';
 import { shaftName } from '../phrases/shaft';
 
 export interface PartLine {
@@ -53,8 +54,7 @@ export function partsList(build: Build, names: PartNames | undefined, units: Uni
     text: `${show.arrowLength(build.shaftLengthIn)} at ${show.gpi(build.shaftGpi)}`,
     name: shaftName(build),
   };
-  const point = pointName(build);
-  const labels = { ...PART_LABELS, point: point[0]!.toUpperCase() + point.slice(1) };
+  const labels = { ...PART_LABELS, point: capitalised(pointName(build)) };
   const parts = PART_KINDS.map((kind) => {
     const field = PART_FIELDS[kind];
     const count = kind === 'fletching' ? build.fletchCount : 1;

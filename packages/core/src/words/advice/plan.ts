@@ -1,9 +1,9 @@
 import type { Analysis } from '../../analysis/analyze';
-import { ROUNDING } from '../../analysis/findings';
 import { estimatedBalanceIn } from '../../arrow/balance';
 import { materialOf } from '../../arrow/material';
 import { shortestSuggestedShaftIn } from '../../arrow/safety';
 import { partsWeightGr } from '../../arrow/weight';
+import { ROUNDING } from '../../base/minimums';
 import { present } from '../../base/present';
 import type { Build, PartNames } from '../../base/types';
 import { formatters, type Units } from '../../base/units';

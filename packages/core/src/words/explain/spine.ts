@@ -1,5 +1,6 @@
 import type { Analysis } from '../../analysis/analyze';
 import { materialOf } from '../../arrow/material';
+import { frontWeightGr } from '../../arrow/weight';
 import { present } from '../../base/present';
 import type { Bow, Build, CentreCut } from '../../base/types';
 import { formatChange, formatters, type Units } from '../../base/units';
@@ -186,7 +187,7 @@ function explainWood(analysis: Analysis, wood: WoodRange, units: Units): Explana
   const rule = WOOD_RULE;
   const pounds = (lb: number): string => `${Number(Math.abs(lb).toFixed(1))}#`;
   const change = (lb: number): string => `${lb < 0 ? '−' : '+'}${pounds(lb)}`;
-  const frontGr = build.pointGr + build.insertGr + (build.outsertGr ?? 0);
+  const frontGr = frontWeightGr(build);
   const [range, ideal] = [acceptedSpineText(spine)!, idealSpineText(spine)!];
   return explanation({
     title: 'Spine',

@@ -1,7 +1,7 @@
 import type { Analysis } from '../../analysis/analyze';
 import { aimOf, focBand, gppBand, type Band } from '../../analysis/bands';
-import { FINDING_STATUS, ROUNDING, type FindingCode } from '../../analysis/findings';
-import { GAME_LIMITS, MIN_GPP } from '../../base/minimums';
+import { FINDING_STATUS, type FindingCode } from '../../analysis/findings';
+import { GAME_LIMITS, MIN_GPP, ROUNDING } from '../../base/minimums';
 import { format, formatNumber, unitLabel, type Quantity, type Units } from '../../base/units';
 import { CLOSE_RANGE_KE } from '../../range/close-range';
 import { neededSpeedFps } from '../../range/game';

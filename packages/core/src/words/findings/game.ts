@@ -8,7 +8,7 @@ import { MIN_ADVISED_YD } from '../../range/advised';
 import { CLOSE_RANGE_KE, CLOSE_RANGE_YD } from '../../range/close-range';
 import { neededSpeedText, rangeLimitText, shortByText } from '../explain/range';
 import { questionedText } from '../explain/speed';
-import { formatRounded, GAME_NAMES, listed } from '../phrases/names';
+import { capitalised, formatRounded, GAME_NAMES, listed } from '../phrases/names';
 import type { Writer } from './wording';
 
 function remedies(gap: Shortfall, show: Formatters, units: Units): string[] {
@@ -34,7 +34,7 @@ const failsGame: Writer = (analysis, show, units) => {
   return {
     sentence: `This build hits too lightly for ${GAME_NAMES[game]}.`,
     text: present([
-      `${shortBy[0]!.toUpperCase()}${shortBy.slice(1)}.`,
+      `${capitalised(shortBy)}.`,
       ways ||
         `It would take a stronger bow, since this arrow needs ${neededSpeedText(arrow, game, units)}.`,
       problemsIn(analysis.findings).every(
