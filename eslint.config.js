@@ -43,6 +43,28 @@ function layers(workspace, zones, ignores = []) {
   };
 }
 
+const foldersIn = (path) =>
+  readdirSync(join(__dirname, path), { withFileTypes: true })
+    .filter((entry) => entry.isDirectory())
+    .map(({ name }) => name);
+
+const coreFoldersBut = (...names) =>
+  foldersIn('packages/core/src').filter((name) => !names.includes(name));
+
+const CORE_ZONES = [
+  {
+    target: coreFoldersBut('words', 'entries'),
+    from: ['words', 'entries'],
+    message: 'The numbers never import the words. Return a value or a code, and word it in words/.',
+  },
+  {
+    target: coreFoldersBut('spine'),
+    from: 'spine',
+    except: ['index.ts'],
+    message: 'The spine model is read through spine/index.ts.',
+  },
+];
+
 /** From the bottom up. Those in one row do not import each other either. */
 const APP_LAYERS = [['db', 'ui'], ['services'], ['forms'], ['shared'], ['features'], ['app']];
 
@@ -56,7 +78,7 @@ const APP_ZONES = [
       message: `Layers import only those below them: ${APP_LAYERS.map((names) => names.join(', ')).join(' < ')}.`,
     })),
   ).filter(({ from }) => from.length > 0),
-  ...readdirSync(join(__dirname, 'apps/mobile/src/features')).map((feature) => ({
+  ...foldersIn('apps/mobile/src/features').map((feature) => ({
     target: `features/${feature}`,
     from: 'features',
     except: [feature],
@@ -99,6 +121,7 @@ module.exports = defineConfig(
       'import/resolver': { typescript: { project: join(__dirname, 'apps/mobile/tsconfig.json') } },
     },
   },
+  layers('packages/core', CORE_ZONES),
   layers('apps/mobile', APP_ZONES, ['apps/mobile/src/ui/form/use-{editor,form,live-form}.ts']),
   {
     files: ['packages/core/src/**'],

@@ -9,6 +9,7 @@ import { ESLint } from 'eslint';
 
 const eslint = new ESLint();
 const APP = 'apps/mobile/src';
+const CORE = 'packages/core/src';
 
 async function refusals(folder, code) {
   const [{ messages }] = await eslint.lintText(code, { filePath: `${folder}/new-file.ts` });
@@ -16,6 +17,10 @@ async function refusals(folder, code) {
 }
 
 for (const [folder, path, reason] of [
+  [`${CORE}/range`, '../words/explain/tiles', /never import the words/],
+  [`${CORE}/search`, '../entries/words', /never import the words/],
+  [`${CORE}/words/explain`, '../../spine/makers', /through spine.index/],
+  [`${CORE}/words/explain`, '../../spine', /^$/],
   [`${APP}/ui`, '@/db/store', /only those below/],
   [`${APP}/ui`, '../services/backend', /only those below/],
   [`${APP}/db`, '@/ui/toast', /only those below/],

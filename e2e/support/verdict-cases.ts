@@ -47,7 +47,7 @@ const readings = (...speedsFps) => ({
 });
 
 /** Ordinary setups that are easy to misjudge, by the name that each has in the library. */
-export const SETUPS = {
+const SETUPS = {
   Youth: { bow: compound(30, 30, 340), build: arrow(500, 30, 125, 471) },
   'Rated 335': { bow: compound(60, 27, 335, { stringAddGr: 20 }), build: SIXTY_LB_ARROW },
   'Rated 330': { bow: compound(60, 27, 330, { stringAddGr: 20 }), build: SIXTY_LB_ARROW },

@@ -4,7 +4,7 @@ import { keychain } from 'expo-secure-store';
 import { entitlementCache } from '@/db/entitlement';
 import { nativeStore } from './native-store';
 
-export const DAY = 86_400_000;
+const DAY = 86_400_000;
 
 export const anEntitlement = (days = 30, subscription = {}) => ({
   isPro: true,

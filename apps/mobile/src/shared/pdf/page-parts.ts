@@ -47,7 +47,7 @@ export function drawHeader(
   return yMm + 4;
 }
 
-export interface Cell {
+interface Cell {
   text: string;
   practiceOnly?: boolean;
 }

@@ -15,7 +15,7 @@ const TELL: Record<PurchaseOutcome, () => void> = {
 };
 
 /** The stores' own messages are written for developers. */
-export function reasonFor(error: unknown): string {
+function reasonFor(error: unknown): string {
   return error instanceof BackendError ? error.message : 'The store didn’t complete the request';
 }
 

@@ -15,7 +15,7 @@ const LONGEST_MM = 160;
 const LEAST_TICK_GAP_MM = 0.28;
 const LEAST_LABEL_GAP_MM = 1.75;
 
-export interface Tick {
+interface Tick {
   /** In whole yards or metres. */
   distance: number;
   /** Below the first tick. */
