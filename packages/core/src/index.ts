@@ -1,6 +1,7 @@
 // What docs/calc.md keeps stable. The apps take everything else from ./entries.
 export type { Status, FindingCode } from './analysis/findings';
 export { trajectoryTable, type TrajectoryRow } from './ballistics/trajectory';
+/** @public */
 export type {
   Air,
   Bow,
@@ -26,7 +27,9 @@ export type {
   SightMark,
   TrajectoryTableInput,
 } from './base/types';
+/** @public */
 export { calculate, type Results } from './calculate';
 export { InputError } from './input/validate';
+/** @public */
 export type { BuildRequest } from './search/candidates';
 export { recommendBuilds } from './search/recommend';

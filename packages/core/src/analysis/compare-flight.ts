@@ -14,7 +14,7 @@ export interface BeforeAfter<T> {
   after: T;
 }
 
-export interface ChangeRow {
+interface ChangeRow {
   yd: number;
   /** Where the changed arrow hits with today's setting for this distance; positive is high. */
   impactIn: number;

@@ -9,8 +9,6 @@ import { lethalRangeFor } from './close-range';
 import type { LethalRange } from './lethal';
 import type { Rig } from './rig';
 
-export type { Rig };
-
 /** Our judgement of how long an animal can be trusted to stand still. */
 export const MAX_FLIGHT_TIME_S = 0.6;
 

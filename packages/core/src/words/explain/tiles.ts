@@ -34,7 +34,7 @@ export function explainTile(id: TileId, analysis: Analysis, units: Units): Expla
 }
 
 /** Places along a bar, from 0 at its left to 1 at its right. */
-export interface Gauge {
+interface Gauge {
   at: number;
   good?: { from: number; to: number };
 }

@@ -11,7 +11,7 @@ export const GAME_NAMES: Record<GameClass, string> = {
   none: 'target shooting',
 };
 
-export const GOAL_NAMES: Record<Goal, string> = {
+const GOAL_NAMES: Record<Goal, string> = {
   penetration: 'penetration',
   balanced: 'a balanced arrow',
   flat: 'a flat trajectory',

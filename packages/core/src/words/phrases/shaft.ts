@@ -8,7 +8,7 @@ import { woodPounds, type SpineCheck } from '../../spine';
 import { spineRangeText } from './names';
 
 /** "50–55#", or "52#". */
-export function woodSpineText(woodSpineLb: number): string {
+function woodSpineText(woodSpineLb: number): string {
   return `${fieldText(FIELDS.woodSpineLb, woodSpineLb, 'imperial')}#`;
 }
 
