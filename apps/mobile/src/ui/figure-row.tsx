@@ -1,11 +1,11 @@
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Figure, Note } from './text';
 import { SPACE } from './theme';
 
 export interface LabelledFigure {
   label: string;
-  value: string;
+  value: ReactNode;
   unit?: string;
 }
 

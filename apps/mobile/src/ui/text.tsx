@@ -1,4 +1,4 @@
-import { memo, type PropsWithChildren, type ReactElement } from 'react';
+import { memo, type PropsWithChildren, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, type TextStyle } from 'react-native';
 import { Text } from 'react-native-paper';
 import { useAppTheme } from './theme';
@@ -35,7 +35,7 @@ export const Note = memo(function Note({
 });
 
 interface FigureProps {
-  value: string;
+  value: ReactNode;
   unit?: string;
   size?: number;
 }

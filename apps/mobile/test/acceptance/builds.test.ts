@@ -2,7 +2,7 @@ import { DEFAULT_SIGHT } from '@archery/core/input';
 import { sights } from '@/db/sights';
 import { bows, builds } from '@/db/library';
 import { fireEvent } from 'expo-router/testing-library';
-import { aBow, aBuild, fill, launch, press, screen, seed } from '../support/app';
+import { aBow, aBuild, fill, launch, press, screen, seed, waitFor } from '../support/app';
 
 const tile = (name) => screen.getByRole('button', { name });
 const stored = () => [...builds.all().values()];
@@ -58,7 +58,7 @@ test.each([
     await press('Try a change');
     await fill('Point (gr)', '150');
 
-    expect(screen.getByLabelText(/^FOC.*change \+4\.\d$/)).toBeOnTheScreen();
+    expect(await screen.findByLabelText(/^FOC.*change \+4\.\d$/)).toBeOnTheScreen();
     // A third of a foot per second for each grain.
     expect(screen.getByLabelText(/^Speed.*change −1[67]$/)).toBeOnTheScreen();
 
@@ -90,7 +90,7 @@ test.each(['', '2', '28 1/', '28,,5', 'abc'])(
     expect(screen.getByText('Good match')).toBeOnTheScreen();
     await fill('Shaft length (in)', typed);
     expect(screen.queryByText(/Good match|This build|NaN/)).toBeNull();
-    expect(screen.getAllByText(/^Shaft length (is|must)/)).not.toHaveLength(0);
+    expect(screen.getByText(/^Shaft length (is|must)/)).toBeOnTheScreen();
     await press('Save build');
     expect(stored()).toEqual([aBuild()]);
   },
@@ -210,7 +210,7 @@ test('Try a change offers a stiffer size of the same shaft for a weak spine', as
   await launch('/builds/build-1/try');
   expect(screen.getByText('See a technician before shooting')).toBeOnTheScreen();
   await press(/Easton 5MM Axis (300|340)/);
-  expect(screen.getByLabelText(/^Spine: now Weak, variant OK/)).toBeOnTheScreen();
+  expect(await screen.findByLabelText(/^Spine: now Weak, variant OK/)).toBeOnTheScreen();
 });
 
 test('a bare shaft is offered the parts that complete it', async () => {
@@ -226,7 +226,7 @@ test('a bare shaft is offered the parts that complete it', async () => {
   await launch('/builds/build-1/edit');
   fireEvent.press((await screen.findAllByRole('button', { name: /Good match: / }))[0]);
   expect(await screen.findByText('Good match')).toBeOnTheScreen();
-  expect(screen.queryByText('Parts that complete it')).toBeNull();
+  await waitFor(() => expect(screen.queryByText('Parts that complete it')).toBeNull());
 });
 
 describe('on another bow', () => {

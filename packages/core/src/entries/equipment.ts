@@ -1,6 +1,6 @@
 // The catalogue, an arrow’s own figures, and what an edit does to a bow or build.
 export { missingParts } from '../arrow/bare-shaft';
-export { changeParts } from '../arrow/change';
+export { changeParts, type Measurement } from '../arrow/change';
 export { materialOf } from '../arrow/material';
 export {
   isClearanceConfirmed,
@@ -34,3 +34,13 @@ export {
   withReadingSettings,
   type TypeFigures,
 } from '../edits/bow';
+export { onAnotherBow, sightOnAnotherBow, typedOver, withChanges, withGame } from '../edits/build';
+export { shaftFigures, withMaterial } from '../edits/shaft';
+export {
+  startingHead,
+  TYPICAL_OD_IN,
+  typicalParts,
+  withBareShaft,
+  withTypicalInsert,
+  type TypicalParts,
+} from '../edits/typical';

@@ -7,18 +7,17 @@ import { aiResultId, aiResults, type AiResult } from '@/db/ai-results';
 import { bows } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newestFirst } from '@/db/records';
-import { BowPicker } from '@/shared/build-form/bow-picker';
-import { newBuild } from '@/shared/build-form/build-values';
-import { HuntFields } from '@/shared/build-form/hunt-fields';
-import { useForm } from '@/ui/form/use-form';
-import { Panel } from '@/ui/layout';
-import { ListRow } from '@/ui/list-row';
-import { Notice } from '@/ui/notice';
-import { Screen } from '@/ui/screen';
+import { useForm, useValue } from '@/forms';
 import { AskButton } from '@/shared/ai/ai-controls';
 import { ask, useAiResult } from '@/shared/ai/ask';
 import { bowSpecs } from '@/shared/ai/requests';
 import { AdviceDisclaimer } from '@/shared/ai/source-note';
+import { BowPicker } from '@/shared/build-form/bow-picker';
+import { newBuild } from '@/shared/build-form/build-values';
+import { HuntFields } from '@/shared/build-form/hunt-fields';
+import { Panel } from '@/ui/layout';
+import { ListRow } from '@/ui/list-row';
+import { Screen } from '@/ui/screen';
 import { huntSummary } from './hunt-summary';
 
 interface Values extends Hunt {
@@ -45,36 +44,32 @@ function validate(values: Values, units: Units): readonly Problem[] {
 
 export function RecommenderScreen(): ReactElement {
   const units = useUnits();
-  const form = useForm(startingValues(units), validate);
-  const { bowId, ...hunt } = form.values;
+  const form = useForm({ initial: () => startingValues(units), validate });
+  const bowId = useValue(form, 'bowId');
   const stored = useAiResult('recommend', bowId);
   const openResults = (): void => router.push(`/recommend/${bowId}`);
 
   async function recommend(): Promise<void> {
-    // Saving nothing still shows the first problem beside its field.
-    if (!(await form.save(() => []))) return;
+    if (!form.check()) return;
+    const hunt = tidyInput(SHAPES.hunt, form.getState().values) as Hunt;
     const bow = bowSpecs(bows.all().get(bowId)!);
     if (await ask('recommend', bowId, { bow, ...hunt, units })) openResults();
   }
 
-  const blocker = form.blocked && form.problems[0];
   return (
     <Screen
       title="AI recommender"
       subtitle="Real shafts and parts, checked for your bow"
       footer={
-        <>
-          {blocker ? <Notice tone="danger" text={blocker.message} /> : null}
-          <AskButton
-            icon="creation"
-            label="Recommend builds"
-            disabled={stored?.status === 'pending'}
-            onPress={recommend}
-          />
-        </>
+        <AskButton
+          icon="creation"
+          label="Recommend builds"
+          disabled={stored?.status === 'pending'}
+          onPress={recommend}
+        />
       }
     >
-      <BowPicker bowId={bowId} set={form.set} />
+      <BowPicker form={form} />
       {stored && (
         <Panel>
           <ListRow

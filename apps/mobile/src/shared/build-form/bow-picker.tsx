@@ -1,29 +1,17 @@
 import { router } from 'expo-router';
-import { memo, useEffect, useRef, useState, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { bows } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newestFirst } from '@/db/records';
+import { FieldError, useValue, type Form } from '@/forms';
 import { bowSummary } from '@/shared/bows/bow-summary';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Sheet } from '@/ui/sheet';
-import type { BuildForm } from './build-values';
 
-function chooseBow(set: BuildForm['set'], bowId: string): void {
-  set('bowId', bowId);
-  // That the arrow clears one bow's rest or grip says nothing of another's.
-  set('restClearance', undefined);
-  set('handClearance', undefined);
-}
-
-export const BowPicker = memo(function BowPicker({
-  bowId,
-  set,
-}: {
-  bowId: string;
-  set: BuildForm['set'];
-}): ReactElement {
+export function BowPicker({ form }: { form: Form<{ bowId: string }> }): ReactElement {
+  const bowId = useValue(form, 'bowId');
   const units = useUnits();
   const all = bows.useAll();
   const bow = all.get(bowId);
@@ -33,9 +21,9 @@ export const BowPicker = memo(function BowPicker({
   const known = useRef(all);
   useEffect(() => {
     const added = [...all.keys()].find((id) => !known.current.has(id));
-    if (added) chooseBow(set, added);
+    if (added) form.set('bowId', added);
     known.current = all;
-  }, [all, set]);
+  }, [all, form]);
 
   const closeThen = (action: () => void) => (): void => {
     setOpen(false);
@@ -49,6 +37,7 @@ export const BowPicker = memo(function BowPicker({
         note={bow && bowSummary(bow, units)}
         onPress={() => setOpen(true)}
       />
+      <FieldError form={form} name="bowId" />
       {open && (
         <Sheet title="Choose a bow" onClose={() => setOpen(false)}>
           {newestFirst(all).map((option) => (
@@ -58,7 +47,7 @@ export const BowPicker = memo(function BowPicker({
               title={option.name}
               note={bowSummary(option, units)}
               trailing={null}
-              onPress={closeThen(() => option.id !== bowId && chooseBow(set, option.id))}
+              onPress={closeThen(() => form.set('bowId', option.id))}
             />
           ))}
           <Button
@@ -71,4 +60,4 @@ export const BowPicker = memo(function BowPicker({
       )}
     </Panel>
   );
-});
+}

@@ -1,11 +1,10 @@
 import type { GameClass, Goal, Hunt } from '@archery/core';
+import { withGame } from '@archery/core/equipment';
 import { DISCIPLINES } from '@archery/core/input';
 import { formatters } from '@archery/core/units';
 import { DISCIPLINE_LABELS } from '@archery/core/words';
-import { useCallback, type ReactElement } from 'react';
-import { Choice } from '@/ui/form/choice';
-import { ChoiceField, NumberField } from '@/ui/form/fields';
-import type { Form } from '@/ui/form/use-form';
+import type { ReactElement } from 'react';
+import { ChoiceField, NumberField, useValue, type Form } from '@/forms';
 import { Grid } from '@/ui/layout';
 
 const GAMES: { value: GameClass; label: string }[] = [
@@ -23,34 +22,19 @@ const GOALS: { value: Goal; label: string }[] = [
 
 const DISCIPLINE_OPTIONS = DISCIPLINES.map((value) => ({ value, label: DISCIPLINE_LABELS[value] }));
 
-export const HUNT_FIELDS = ['maxRangeYd', 'speedCapFps', 'diameterLimitIn'];
-
-/** A field that the choice hides must not keep a value. */
-function chooseGame(hunt: Hunt, gameClass: GameClass): void {
-  if (gameClass === hunt.gameClass) return;
-  const isTarget = gameClass === 'none';
-  hunt.gameClass = gameClass;
-  hunt.discipline = isTarget ? 'outdoor' : undefined;
-  hunt.speedCapFps = undefined;
-  hunt.diameterLimitIn = undefined;
-  if (isTarget) hunt.goal = 'balanced';
-}
+export const HUNT_FIELDS = ['maxRangeYd', 'speedCapFps', 'diameterLimitIn'] as const;
 
 /** What an arrow is for: game and a goal, or a discipline and its limits. */
-export function HuntFields<T extends Hunt>({ form }: { form: Form<T> }): ReactElement {
-  const { values, update, units } = form;
-  const isTarget = values.gameClass === 'none';
-  const show = formatters(units);
+export function HuntFields({ form }: { form: Form<Hunt> }): ReactElement {
+  const isTarget = useValue(form, 'gameClass') === 'none';
   return (
     <>
-      <Choice
+      <ChoiceField
+        form={form}
+        name="gameClass"
         label="Game"
         options={GAMES}
-        value={values.gameClass}
-        onChange={useCallback(
-          (gameClass: GameClass) => update((hunt) => chooseGame(hunt as Hunt, gameClass)),
-          [update],
-        )}
+        onChoose={(hunt, game) => Object.assign(hunt, withGame(hunt, game))}
       />
       {isTarget ? (
         <ChoiceField
@@ -68,12 +52,14 @@ export function HuntFields<T extends Hunt>({ form }: { form: Form<T> }): ReactEl
           <NumberField
             form={form}
             name="speedCapFps"
-            hint={`Optional. IFAA’s is ${show.speed(300)}.`}
+            hint={({ units }) => `Optional. IFAA’s is ${formatters(units).speed(300)}.`}
           />
           <NumberField
             form={form}
             name="diameterLimitIn"
-            hint={`Optional. World Archery’s is ${show.diameter(9.3 / 25.4)}.`}
+            hint={({ units }) =>
+              `Optional. World Archery’s is ${formatters(units).diameter(9.3 / 25.4)}.`
+            }
           />
         </Grid>
       )}

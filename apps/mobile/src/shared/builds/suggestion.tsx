@@ -18,16 +18,27 @@ interface Props {
   /** Its figures are not known until the archer gives the new shaft's weight. */
   needsWeight?: boolean;
   taken?: boolean;
+  /** It was worked out for figures that are now being retyped. */
+  stale?: boolean;
   onPress: () => void;
 }
 
-export function Suggestion({ title, analysis, needsWeight, taken, onPress }: Props): ReactElement {
+export function Suggestion({
+  title,
+  analysis,
+  needsWeight,
+  taken,
+  stale,
+  onPress,
+}: Props): ReactElement {
   const units = useUnits();
+  const known = needsWeight ? 'Each size has its own weight per inch.' : outcome(analysis, units);
   return (
     <ListRow
       icon={taken ? 'check-circle' : 'plus-circle-outline'}
       title={title}
-      note={needsWeight ? 'Each size has its own weight per inch.' : outcome(analysis, units)}
+      note={stale ? '–' : known}
+      disabled={stale}
       trailing={null}
       onPress={onPress}
     />

@@ -1,11 +1,11 @@
 import type { FoundArrow, ShaftSize } from '@archery/core/advice';
 import { shaftById, shaftFields, type ShaftFields } from '@archery/core/equipment';
 import { formatters } from '@archery/core/units';
-import { memo, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
+import { SpecList } from '@/shared/ai/spec-list';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/form/choice';
-import { SpecList } from '@/shared/ai/spec-list';
 import { LookupPanel } from './lookup-panel';
 
 /** Every key is present. One that is undefined clears the last shaft's figure. */
@@ -62,7 +62,7 @@ function Sizes({ arrow: { sizes }, onPick }: SizesProps): ReactElement {
 }
 
 /** Goes inside a Panel. */
-export const ShaftLookup = memo(function ShaftLookup({
+export function ShaftLookup({
   onConfirm,
 }: {
   onConfirm: (shaft: LookedUpShaft) => void;
@@ -80,4 +80,4 @@ export const ShaftLookup = memo(function ShaftLookup({
       )}
     </LookupPanel>
   );
-});
+}

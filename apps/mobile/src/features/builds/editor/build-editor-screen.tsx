@@ -1,24 +1,29 @@
 import { router } from 'expo-router';
-import { useDeferredValue, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { bows, builds } from '@/db/library';
 import { profile } from '@/db/profile';
-import { MAX_NAME_LENGTH, MAX_NOTES_LENGTH, newestFirst, touched } from '@/db/records';
+import {
+  MAX_NAME_LENGTH,
+  MAX_NOTES_LENGTH,
+  newestFirst,
+  touched,
+  type BuildRecord,
+} from '@/db/records';
 import { patchSight } from '@/db/sights';
+import { CheckField, RestoredNotice, SaveBar, StringField, useValue } from '@/forms';
+import { BowPicker } from '@/shared/build-form/bow-picker';
+import { newBuild } from '@/shared/build-form/build-values';
+import { HuntFields } from '@/shared/build-form/hunt-fields';
+import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { confirm } from '@/ui/confirm';
-import { StringField } from '@/ui/form/fields';
-import { RestoredNotice, SaveBar } from '@/ui/form/save-bar';
 import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
-import { Verdict } from '@/shared/builds/verdict';
-import { withBuild, type BuildProps } from '@/shared/builds/with-build';
-import { BareShaftOption } from './bare-shaft-option';
-import { BowPicker } from '@/shared/build-form/bow-picker';
-import { defaultName, newBuild } from '@/shared/build-form/build-values';
+import { chooseBareShaft, defaultName, type BuildForm } from './build-edits';
 import { Completions } from './completions';
 import { DragField } from './drag-field';
 import { HeadField } from './head-field';
-import { HuntFields } from '@/shared/build-form/hunt-fields';
 import { LiveResults } from './live-results';
+import { LiveVerdict } from './live-verdict';
 import { MeasuredPanel } from './measured-panel';
 import { PartFields } from './part-fields';
 import { ShaftFields } from './shaft-fields';
@@ -33,63 +38,75 @@ const MOVE_QUESTION = {
   destructive: true,
 };
 
+function PartsPanel({ form, stored }: { form: BuildForm; stored?: BuildRecord }): ReactElement {
+  const areTypical = !useValue(form, 'bareShaft') && !stored;
+  return (
+    <Panel
+      title="Parts"
+      note={
+        areTypical ? 'These are typical weights. Change any that differ from yours.' : undefined
+      }
+    >
+      {(!stored || stored.bareShaft) && (
+        <CheckField
+          form={form}
+          name="bareShaft"
+          label="Bare shaft"
+          hint="Start from the shaft alone, with guidance at each part"
+          onChoose={chooseBareShaft}
+        />
+      )}
+      <PartFields form={form} />
+      <DragField form={form} />
+    </Panel>
+  );
+}
+
 function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElement {
-  const { form, bow, result } = useBuildEditor({
+  const { form, results, toBuild } = useBuildEditor({
     route: stored ? `/builds/${stored.id}/edit` : '/builds/new',
     title: stored?.name ?? 'a new build',
     initial: () => stored ?? newBuild(newestFirst(bows.all())[0], profile.get().units),
     existing: stored !== undefined,
     sight,
   });
-  const { values } = form;
-  // The search for parts waits until a keystroke has been drawn.
-  const settledAnalysis = useDeferredValue(values.bareShaft ? result?.analysis : undefined);
 
   async function save(): Promise<void> {
-    const losesShooting =
-      result && values.bowId !== stored?.bowId && (sight?.group || sight?.marks?.length);
+    if (!form.check()) return;
+    const { id, bowId } = form.getState().values;
+    const losesShooting = bowId !== stored?.bowId && (sight?.group || sight?.marks?.length);
     if (losesShooting && !(await confirm(MOVE_QUESTION))) return;
-    const sightChanges = losesShooting ? [patchSight(values.id, sight, NOT_SHOT_YET)] : [];
-    if (!(await form.save(() => [builds.put(touched(result!.build)), ...sightChanges]))) return;
+    const sightChanges = losesShooting ? [patchSight(id, sight, NOT_SHOT_YET)] : [];
+    if (!(await form.save((values) => [builds.put(touched(toBuild(values))), ...sightChanges])))
+      return;
     if (stored) goBack();
-    else router.replace(`/builds/${values.id}`);
+    else router.replace(`/builds/${id}`);
   }
 
   return (
     <Screen
       title={stored ? 'Edit build' : 'New build'}
-      pinned={<LiveResults form={form} analysis={result?.analysis} />}
+      pinned={<LiveResults form={form} results={results} />}
       footer={<SaveBar form={form} label="Save build" onSave={save} />}
     >
       <RestoredNotice form={form} />
-      <BowPicker bowId={values.bowId} set={form.set} />
+      <BowPicker form={form} />
       <Panel title="What it is for">
         <HuntFields form={form} />
         <HeadField form={form} before={stored} />
       </Panel>
       <Panel title="Shaft" note="Pick it from the catalogue, or type its figures.">
-        <ShaftFields form={form} bow={bow} />
+        <ShaftFields form={form} />
       </Panel>
-      <Panel
-        title="Parts"
-        note={
-          stored || values.bareShaft
-            ? undefined
-            : 'These are typical weights. Change any that differ from yours.'
-        }
-      >
-        {(!stored || stored.bareShaft) && <BareShaftOption form={form} />}
-        <PartFields form={form} />
-        <DragField form={form} />
-      </Panel>
-      <Completions analysis={settledAnalysis} update={form.update} />
-      <MeasuredPanel form={form} build={result?.build} />
+      <PartsPanel form={form} stored={stored} />
+      <Completions form={form} results={results} />
+      <MeasuredPanel form={form} results={results} />
       <Panel>
         <StringField
           form={form}
           name="name"
           label="Build name"
-          placeholder={defaultName(values)}
+          placeholder={({ values }) => defaultName(values)}
           maxLength={MAX_NAME_LENGTH}
         />
         <StringField
@@ -100,7 +117,7 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
           maxLength={MAX_NOTES_LENGTH}
         />
       </Panel>
-      {result && <Verdict analysis={result.analysis} />}
+      <LiveVerdict form={form} results={results} />
     </Screen>
   );
 }

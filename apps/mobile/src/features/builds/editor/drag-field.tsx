@@ -1,7 +1,7 @@
 import { DRAG_PRESETS, dragOf } from '@archery/core/flight';
-import { useCallback, useMemo, useState, type ReactElement } from 'react';
-import { Choice } from '@/ui/form/choice';
-import type { BuildForm } from '@/shared/build-form/build-values';
+import type { ReactElement } from 'react';
+import { ChoiceField, useFormState } from '@/forms';
+import type { BuildForm, BuildState } from './build-edits';
 
 const PRESETS: { value: number; label: string; hint: string; targetHint?: string }[] = [
   { value: DRAG_PRESETS.low, label: 'Low', hint: 'Small vanes' },
@@ -19,32 +19,30 @@ const PRESETS: { value: number; label: string; hint: string; targetHint?: string
   },
 ];
 
-export function DragField({ form: { values, set } }: { form: BuildForm }): ReactElement {
-  const value = dragOf(values);
+export function DragField({ form }: { form: BuildForm }): ReactElement {
   // Kept on offer after a preset is tapped, so that a slip does not lose the measurement.
-  const [opened] = useState(value);
-  const options = useMemo(
-    () =>
-      PRESETS.some((preset) => preset.value === opened)
-        ? PRESETS
-        : [
-            ...PRESETS,
-            {
-              value: opened,
-              label: 'Measured',
-              hint: `Drag coefficient ${opened.toFixed(2)}, from your two readings`,
-            },
-          ],
-    [opened],
-  );
-  const chosen = options.find((option) => option.value === value);
+  const opened = useFormState(form, ({ initial }) => dragOf(initial));
+  const measured = {
+    value: opened,
+    label: 'Measured',
+    hint: `Drag coefficient ${opened.toFixed(2)}, from your two readings`,
+  };
+  const options: typeof PRESETS = PRESETS.some(({ value }) => value === opened)
+    ? PRESETS
+    : [...PRESETS, measured];
+
+  function hint({ values }: BuildState): string | undefined {
+    const chosen = options.find(({ value }) => value === dragOf(values));
+    return (values.gameClass === 'none' && chosen?.targetHint) || chosen?.hint;
+  }
   return (
-    <Choice
+    <ChoiceField
+      form={form}
+      name="dragCoefficient"
       label="Drag"
       options={options}
-      value={value}
-      hint={(values.gameClass === 'none' && chosen?.targetHint) || chosen?.hint}
-      onChange={useCallback((drag: number) => set('dragCoefficient', drag), [set])}
+      shown={({ values }) => dragOf(values)}
+      hint={hint}
     />
   );
 }

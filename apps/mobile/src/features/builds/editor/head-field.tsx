@@ -1,8 +1,9 @@
 import type { Head } from '@archery/core';
 import type { ReactElement } from 'react';
-import { ChoiceField } from '@/ui/form/fields';
-import { mustChooseHead, type BuildForm } from '@/shared/build-form/build-values';
 import type { BuildRecord } from '@/db/records';
+import { FieldError, useValue } from '@/forms';
+import { Choice } from '@/ui/form/choice';
+import { mustChooseHead, type BuildForm } from './build-edits';
 
 const HEADS: { value: Head | undefined; label: string }[] = [
   { value: 'fixed', label: 'Fixed blade' },
@@ -17,14 +18,18 @@ interface Props {
 }
 
 export function HeadField({ form, before }: Props): ReactElement | null {
-  if (form.values.gameClass === 'none') return null;
+  const head = useValue(form, 'head');
+  if (useValue(form, 'gameClass') === 'none') return null;
   return (
-    <ChoiceField
-      form={form}
-      name="head"
-      label="Broadhead"
-      options={mustChooseHead(before) ? HEADS : WITH_NOT_STATED}
-      hint="Cut-on-contact heads are fixed. A fixed blade can pass at close range with less energy."
-    />
+    <>
+      <Choice
+        label="Broadhead"
+        options={mustChooseHead(before) ? HEADS : WITH_NOT_STATED}
+        value={head}
+        hint="Cut-on-contact heads are fixed. A fixed blade can pass at close range with less energy."
+        onChange={(chosen) => form.set('head', chosen)}
+      />
+      <FieldError form={form} name="head" />
+    </>
   );
 }

@@ -1,12 +1,15 @@
-import type { Analysis } from '@archery/core/analysis';
-import { chipLabel, resultTiles, shaftSizeText, type Tile, type TileId } from '@archery/core/words';
+import { FIELDS, type FieldName } from '@archery/core/input';
+import { shaftSizeText, type Tile, type TileId } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { FigureRow, type LabelledFigure } from '@/ui/figure-row';
+import { useFormState } from '@/forms';
+import { STATUS_TONES } from '@/shared/builds/status';
+import { FigureRow } from '@/ui/figure-row';
 import { Tag } from '@/ui/notice';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
-import { STATUS_TONES } from '@/shared/builds/status';
-import type { BuildForm } from '@/shared/build-form/build-values';
+import type { BuildState } from './build-edits';
+import { LiveText } from './live-text';
+import { current, NO_FIGURE, type Outcome, type ResultsProps } from './results';
 
 const SHOWN: [TileId, string][] = [
   ['weight', 'Weight'],
@@ -16,28 +19,47 @@ const SHOWN: [TileId, string][] = [
   ['score', 'Score'],
 ];
 
-interface Props {
-  form: BuildForm;
-  analysis: Analysis | undefined;
+interface Props extends ResultsProps {
   /** What to show of each result, if not its value. */
-  figure?: (tile: Tile) => Omit<LabelledFigure, 'label'>;
+  figure?: (tile: Tile) => string;
 }
 
-const ownValue: NonNullable<Props['figure']> = ({ text, unit }) => ({ value: text, unit });
+const tileOf = (outcome: Outcome | undefined, id: TileId): Tile | undefined =>
+  outcome?.tiles.find((tile) => tile.id === id);
 
-function nextStep({ values, problems }: BuildForm): string {
-  const hasNoShaft = values.shaftGpi === undefined && shaftSizeText(values) === undefined;
-  return hasNoShaft ? 'Start with your shaft.' : (problems[0]?.message ?? '');
+/** Names the field and no more: its error stands beside it, once the archer has left it. */
+function nextStep({ values, problems }: BuildState): string {
+  if (values.shaftGpi === undefined && shaftSizeText(values) === undefined)
+    return 'Start with your shaft.';
+  const field = problems[0]?.field ?? '';
+  const label = { bowId: 'Bow', head: 'Broadhead' }[field] ?? FIELDS[field as FieldName]?.label;
+  return `Waiting for the ${label?.toLowerCase() ?? 'figures'}`;
 }
 
-export function LiveResults({ form, analysis, figure = ownValue }: Props): ReactElement {
+function StatusTag({ form, results }: ResultsProps): ReactElement {
+  const tag = useFormState(form, (state) => {
+    const outcome = current(results(state));
+    return outcome
+      ? { tone: STATUS_TONES[outcome.analysis.status], label: outcome.chip }
+      : { tone: 'info' as const, label: nextStep(state) };
+  });
+  return <Tag {...tag} />;
+}
+
+export function LiveResults({ form, results, figure = ({ text }) => text }: Props): ReactElement {
   const { colors } = useAppTheme();
-  const tiles = analysis ? resultTiles(analysis, form.units) : [];
-  const figures = SHOWN.map(([id, label]) => {
-    const tile = tiles.find((candidate) => candidate.id === id);
-    return tile
-      ? { label: tile.estimated ? `${label} est.` : label, ...figure(tile) }
-      : { label, value: '–' };
+  const cells = useFormState(form, (state) =>
+    SHOWN.map(([id, label]) => {
+      const tile = tileOf(results(state).value, id);
+      return { id, label: tile?.estimated ? `${label} est.` : label, unit: tile?.unit };
+    }),
+  );
+  const figures = cells.map(({ id, ...cell }) => {
+    function select(state: BuildState): string {
+      const tile = tileOf(current(results(state)), id);
+      return tile ? figure(tile) : NO_FIGURE;
+    }
+    return { ...cell, value: <LiveText of={form} select={select} /> };
   });
   return (
     <View
@@ -46,11 +68,7 @@ export function LiveResults({ form, analysis, figure = ownValue }: Props): React
       style={[styles.results, { backgroundColor: colors.surface }]}
     >
       <FigureRow figures={figures} size={17} />
-      {analysis ? (
-        <Tag tone={STATUS_TONES[analysis.status]} label={chipLabel(analysis)} />
-      ) : (
-        <Tag tone="info" label={nextStep(form)} />
-      )}
+      <StatusTag form={form} results={results} />
     </View>
   );
 }

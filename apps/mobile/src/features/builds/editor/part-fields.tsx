@@ -1,17 +1,18 @@
-import { PART_FIELDS, searchParts, type PartFit, type PartKind } from '@archery/core/equipment';
+import {
+  PART_FIELDS,
+  searchParts,
+  typicalParts,
+  type PartFit,
+  type PartKind,
+} from '@archery/core/equipment';
 import { formatters } from '@archery/core/units';
 import { bareShaftHints, present } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
+import { NumberField, useValue } from '@/forms';
 import { IconButton } from '@/ui/button';
-import { NumberField } from '@/ui/form/fields';
-import { Grid } from '@/ui/layout';
 import { PickerSheet } from '@/ui/form/picker-sheet';
-import {
-  applyChanges,
-  forgetSource,
-  typicalParts,
-  type BuildForm,
-} from '@/shared/build-form/build-values';
+import { Grid } from '@/ui/layout';
+import { applyChanges, typeOver, type BuildForm, type BuildState } from './build-edits';
 
 const FIT_NOTES: Record<PartFit, string | false> = {
   fits: false,
@@ -28,14 +29,15 @@ function PartPicker({
   kind: PartKind;
   onClose: () => void;
 }): ReactElement {
+  const { values, units } = form.getState();
   return (
     <PickerSheet
       title={`Find ${kind}`}
       placeholder="Maker, name or weight"
-      search={(query) => searchParts(kind, query, form.values)}
+      search={(query) => searchParts(kind, query, values)}
       describe={({ item, fit }) => ({
         title: item.name,
-        note: present([formatters(form.units).weight(item.weightGr), FIT_NOTES[fit]]).join(' · '),
+        note: present([formatters(units).weight(item.weightGr), FIT_NOTES[fit]]).join(' · '),
       })}
       onPick={({ item }) => form.update((build) => applyChanges(build, {}, [item]))}
       onClose={onClose}
@@ -43,56 +45,62 @@ function PartPicker({
   );
 }
 
-export function PartFields({ form }: { form: BuildForm }): ReactElement {
-  const { values, units } = form;
-  const [picking, setPicking] = useState<PartKind>();
-  // Made once, so that a keystroke redraws only its own field.
-  const [findButtons] = useState(
-    () =>
-      new Map(
-        (Object.keys(PART_FIELDS) as PartKind[]).map((kind) => [
-          kind,
-          <IconButton
-            key={kind}
-            icon="magnify"
-            label={`Find ${kind}`}
-            onPress={() => setPicking(kind)}
-          />,
-        ]),
-      ),
-  );
-  const hints = values.bareShaft ? bareShaftHints(values, units) : undefined;
-  const guidance = (name: keyof NonNullable<typeof hints>): string | undefined =>
-    values[name] ? undefined : hints?.[name];
+function guidance(
+  { values, units }: BuildState,
+  name: keyof ReturnType<typeof bareShaftHints>,
+): string | undefined {
+  return values.bareShaft && !values[name] ? bareShaftHints(values, units)[name] : undefined;
+}
 
+function usualHint({ values }: BuildState, kind: PartKind): string | undefined {
   const glued = values.insertGr === 0 && typicalParts(values).insertGr === 0;
-  const pointHint = values.shaftMaterial === 'wood' ? 'Glue-on' : 'Glue-in';
+  const glue = values.shaftMaterial === 'wood' ? 'Glue-on' : 'Glue-in';
+  return {
+    point: glued ? glue : undefined,
+    insert: glued ? 'None needed' : undefined,
+    outsert: 'Or collar; optional',
+    nock: undefined,
+    fletching: 'Each vane or feather',
+    wrap: 'Optional',
+  }[kind];
+}
 
-  function part(kind: PartKind, label?: string, usual?: string): ReactElement {
+export function PartFields({ form }: { form: BuildForm }): ReactElement {
+  const bareShaft = useValue(form, 'bareShaft');
+  const [picking, setPicking] = useState<PartKind>();
+
+  function part(kind: PartKind, label?: string): ReactElement {
     const name = PART_FIELDS[kind];
-    const hint = values.partNames?.[name] ?? guidance(name) ?? usual;
     return (
       <NumberField
         form={form}
         name={name}
         label={label}
-        forget={forgetSource}
-        hint={hint}
-        action={findButtons.get(kind)}
+        onType={typeOver}
+        hint={(state) =>
+          state.values.partNames?.[name] ?? guidance(state, name) ?? usualHint(state, kind)
+        }
+        action={
+          <IconButton icon="magnify" label={`Find ${kind}`} onPress={() => setPicking(kind)} />
+        }
       />
     );
   }
 
   return (
     <>
-      <Grid columnDp={hints ? 260 : 120}>
-        {part('point', undefined, glued ? pointHint : undefined)}
-        {part('insert', undefined, glued ? 'None needed' : undefined)}
-        {part('outsert', 'Outsert', 'Or collar; optional')}
+      <Grid columnDp={bareShaft ? 260 : 150}>
+        {part('point')}
+        {part('insert')}
+        {part('outsert', 'Outsert')}
         {part('nock')}
-        <NumberField form={form} name="fletchCount" hint={guidance('fletchCount')} />
-        {part('fletching', 'Fletching', 'Each vane or feather')}
-        {part('wrap', 'Wrap', 'Optional')}
+        <NumberField
+          form={form}
+          name="fletchCount"
+          hint={(state) => guidance(state, 'fletchCount')}
+        />
+        {part('fletching', 'Fletching')}
+        {part('wrap', 'Wrap')}
       </Grid>
       {picking && <PartPicker form={form} kind={picking} onClose={() => setPicking(undefined)} />}
     </>

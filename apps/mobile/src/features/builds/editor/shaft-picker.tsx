@@ -2,6 +2,7 @@ import {
   aluminiumSize,
   searchShafts,
   shaftFields,
+  shaftOf,
   sizeCodeFields,
   type Shaft,
   type ShaftFields,
@@ -9,12 +10,13 @@ import {
 import { isSizeCode } from '@archery/core/input';
 import { formatters, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
-import { memo, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
+import { useFormState } from '@/forms';
 import { ShaftLookup } from '@/shared/lookup/shaft-lookup';
 import { Button } from '@/ui/button';
 import { PickerSheet } from '@/ui/form/picker-sheet';
-import { applyChanges, type BuildForm } from '@/shared/build-form/build-values';
+import { applyChanges, type BuildForm } from './build-edits';
 
 const USES: Record<Shaft['use'], string> = {
   hunting: 'hunting',
@@ -57,21 +59,18 @@ function search(query: string, units: Units): Option[] {
   return isSizeCode(code) ? [...found, anyMakers(code, units)] : found;
 }
 
-interface Props {
-  picked: Shaft | undefined;
-  update: BuildForm['update'];
-}
-
-export const ShaftPicker = memo(function ShaftPicker({ picked, update }: Props): ReactElement {
+export function ShaftPicker({ form }: { form: BuildForm }): ReactElement {
+  const picked = useFormState(form, ({ values }) => shaftOf(values)?.name);
   const units = useUnits();
   const [open, setOpen] = useState(false);
-  const fit = (shaft: Partial<ShaftFields>): void => update((build) => applyChanges(build, shaft));
+  const fit = (shaft: Partial<ShaftFields>): void =>
+    form.update((build) => applyChanges(build, shaft));
   return (
     <>
       <Button
         kind="tonal"
         icon="magnify"
-        label={picked?.name ?? 'Find your shaft'}
+        label={picked ?? 'Find your shaft'}
         onPress={() => setOpen(true)}
       />
       <ShaftLookup onConfirm={fit} />
@@ -87,4 +86,4 @@ export const ShaftPicker = memo(function ShaftPicker({ picked, update }: Props):
       )}
     </>
   );
-});
+}

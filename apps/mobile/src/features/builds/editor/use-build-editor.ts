@@ -1,16 +1,10 @@
 import type { Sight } from '@archery/core';
-import { analyzeBuild, type Analysis } from '@archery/core/analysis';
-import { useCallback, useEffect, useMemo, useState } from 'react';
+import { useMemo, useState } from 'react';
 import { bows } from '@/db/library';
-import type { BowRecord, BuildRecord } from '@/db/records';
-import { useEditor, type Editor } from '@/ui/form/use-editor';
-import {
-  editedBuild,
-  keepInsertTypical,
-  lacksHead,
-  startingHead,
-  validateEdit,
-} from '@/shared/build-form/build-values';
+import type { BuildRecord } from '@/db/records';
+import { useEditor, type Editor } from '@/forms';
+import { buildRules, editedBuild, type BuildValues } from './build-edits';
+import { deriveResults, type Results } from './results';
 
 interface Options {
   route: string;
@@ -21,11 +15,11 @@ interface Options {
   sight?: Sight;
 }
 
-export interface BuildEditor {
-  form: Editor<BuildRecord>;
-  bow: BowRecord | undefined;
-  /** Absent while any field is unfinished, so that no verdict outlives its figures. */
-  result: { build: BuildRecord; analysis: Analysis } | undefined;
+interface BuildEditor {
+  form: Editor<BuildValues>;
+  results: Results;
+  /** The record that good values are saved as. */
+  toBuild: (values: BuildValues) => BuildRecord;
 }
 
 export function useBuildEditor({
@@ -37,29 +31,11 @@ export function useBuildEditor({
 }: Options): BuildEditor {
   const [initial] = useState(makeInitial);
   const before = existing ? initial : undefined;
-  const validate = useMemo(() => validateEdit(before), [before]);
-  const editor = useEditor({ route, title, initial, validate });
-  const { values, problems, set, update } = editor;
-  const bow = bows.useOne(values.bowId);
-
-  // A stored build's insert is a real one, whatever the arrow is now for.
-  const updateNew = useCallback<typeof update>(
-    (edit) => update((build) => keepInsertTypical(build, edit)),
-    [update],
-  );
-  const form = existing ? editor : { ...editor, update: updateNew };
-
-  const head = lacksHead(values, before) ? startingHead(bow) : undefined;
-  useEffect(() => {
-    if (head) set('head', head);
-  }, [head, set]);
-
-  const result = useMemo(() => {
-    if (!bow || problems.length > 0) return undefined;
-    const build = editedBuild(values, before);
-    // A group shot with one bow must not lengthen another's advised range.
-    const ownSight = bow.id === before?.bowId ? sight : sight && { ...sight, group: undefined };
-    return { build, analysis: analyzeBuild(bow, build, ownSight) };
-  }, [bow, values, problems, before, sight]);
-  return { form, bow, result };
+  const all = bows.useAll();
+  const rules = useMemo(() => buildRules({ bows: all, before }), [all, before]);
+  const results = useMemo(() => deriveResults({ bows: all, before }, sight), [all, before, sight]);
+  // A new build opens on the newest bow, which may be another by the time its draft is continued.
+  const defaults = existing ? undefined : 'all';
+  const form = useEditor<BuildValues>({ route, title, initial, defaults, ...rules });
+  return { form, results, toBuild: (values) => editedBuild(values, before) };
 }

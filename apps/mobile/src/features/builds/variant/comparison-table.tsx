@@ -1,59 +1,100 @@
-import { memo, type ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Text } from 'react-native-paper';
+import { useStore } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
+import type { Result } from '@/forms';
 import { SPACE, useAppTheme } from '@/ui/theme';
+import { LiveText } from '../editor/live-text';
+import { NO_FIGURE } from '../editor/results';
+import type { Settled } from '../editor/use-settled';
+import type { Compared, SideBySide } from './comparisons';
 
-export interface Compared {
+type Column = Exclude<keyof Compared, 'label'>;
+
+interface RowProps {
+  compared: Settled<SideBySide>;
   label: string;
-  before: string;
-  after: string;
-  change: string;
 }
 
-const Cells = memo(function Cells({
+function cellOf({ value, stale }: Result<SideBySide>, label: string, column: Column): string {
+  const row = value?.rows.find((candidate) => candidate.label === label);
+  return row && (!stale || column === 'before') ? row[column] : NO_FIGURE;
+}
+
+function Cells({
   label,
-  before,
-  after,
-  change,
-  head,
-}: Compared & { head?: boolean }): ReactElement {
+  cell,
+}: {
+  label: string;
+  cell: (column: Column) => ReactNode;
+}): ReactElement {
   const { colors } = useAppTheme();
   // With large text the label takes a line of its own.
   const labelStyle = {
     flexGrow: 1,
     flexBasis: useWindowDimensions().fontScale > 1.2 ? ('100%' as const) : 84,
   };
-  const variant = head ? 'labelMedium' : 'bodyMedium';
+  const variant = label ? 'bodyMedium' : 'labelMedium';
   return (
-    <View
-      accessible={!head}
-      role={head ? undefined : 'group'}
-      aria-hidden={head}
-      aria-label={`${label}: now ${before}, variant ${after}, change ${change}`}
-      style={[styles.row, { borderColor: colors.outlineVariant }]}
-    >
+    <>
       <Text variant="bodySmall" style={[labelStyle, { color: colors.onSurfaceVariant }]}>
         {label}
       </Text>
       <Text variant={variant} style={styles.cell}>
-        {before}
+        {cell('before')}
       </Text>
       <Text variant={variant} style={styles.cell}>
-        {after}
+        {cell('after')}
       </Text>
       <Text variant={variant} style={[styles.cell, styles.change]}>
-        {change}
+        {cell('change')}
       </Text>
+    </>
+  );
+}
+
+/** Screen readers hear a row as one sentence. */
+function SpokenRow({ compared, label, children }: PropsWithChildren<RowProps>): ReactElement {
+  const { colors } = useAppTheme();
+  const sentence = useStore(compared, (result) => {
+    const cell = (column: Column): string => cellOf(result, label, column);
+    return `${label}: now ${cell('before')}, variant ${cell('after')}, change ${cell('change')}`;
+  });
+  return (
+    <View
+      accessible
+      role="group"
+      aria-label={sentence}
+      style={[styles.row, { borderColor: colors.outlineVariant }]}
+    >
+      {children}
     </View>
   );
-});
+}
 
-export function ComparisonTable({ rows }: { rows: Compared[] }): ReactElement {
+const HEADINGS: Record<Column, string> = { before: 'Now', after: 'Variant', change: 'Change' };
+
+export function ComparisonTable({ compared }: Pick<RowProps, 'compared'>): ReactElement {
+  const { colors } = useAppTheme();
+  const labels = useStore(
+    compared,
+    useShallow(({ value }) => value?.rows.map(({ label }) => label)),
+  );
   return (
     <View>
-      <Cells head label="" before="Now" after="Variant" change="Change" />
-      {rows.map((row) => (
-        <Cells key={row.label} {...row} />
+      <View aria-hidden style={[styles.row, { borderColor: colors.outlineVariant }]}>
+        <Cells label="" cell={(column) => HEADINGS[column]} />
+      </View>
+      {labels?.map((label) => (
+        <SpokenRow key={label} compared={compared} label={label}>
+          <Cells
+            label={label}
+            cell={(column) => (
+              <LiveText of={compared} select={(result) => cellOf(result, label, column)} />
+            )}
+          />
+        </SpokenRow>
       ))}
     </View>
   );

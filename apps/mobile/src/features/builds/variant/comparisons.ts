@@ -1,11 +1,15 @@
+import type { Sight } from '@archery/core';
 import {
+  compareFlight,
   COMPARISON_WIND_MPH,
   type Analysis,
   type BeforeAfter,
   type FlightChange,
 } from '@archery/core/analysis';
-import type { AdvisedRange } from '@archery/core/flight';
+import { isPracticeOnly, type AdvisedRange } from '@archery/core/flight';
+import { DEFAULT_SIGHT } from '@archery/core/input';
 import {
+  format,
   formatters,
   printed,
   unitLabel,
@@ -13,10 +17,24 @@ import {
   type Quantity,
   type Units,
 } from '@archery/core/units';
-import { printedRangeLimit, resultTiles, type Tile } from '@archery/core/words';
-import type { Compared } from './comparison-table';
+import { holdText, printedRangeLimit, resultTiles, type Tile } from '@archery/core/words';
+import { NO_FIGURE, type Outcome } from '../editor/results';
 
-const NO_FIGURE = '–';
+export interface Compared {
+  label: string;
+  before: string;
+  after: string;
+  change: string;
+}
+
+export interface SideBySide {
+  rows: Compared[];
+  /** Where the variant hits, by distance, on the original's sight setting. */
+  impacts: { label: string; value: string }[];
+  hunts: boolean;
+  /** How much slower the original's marks say that the bow is, if the variant cannot use them. */
+  lostFps: number;
+}
 
 /** The difference between two figures as printed, so that a row always adds up. */
 function printedChange(before: Printed, after: Printed, unchanged = '0'): string {
@@ -46,13 +64,13 @@ function compared(name: string, unit: string, before: Printed, after: Printed): 
   };
 }
 
-export function tileRows(before: Tile[], after: Analysis, units: Units): Compared[] {
-  return resultTiles(after, units).map((tile, index) =>
+function tileRows(before: Tile[], after: Tile[], units: Units): Compared[] {
+  return after.map((tile, index) =>
     compared(tile.label, tile.unit, printedTile(before[index]!, units), printedTile(tile, units)),
   );
 }
 
-export function flightRows({ rows, advised }: FlightChange, units: Units): Compared[] {
+function flightRows({ rows, advised }: FlightChange, units: Units): Compared[] {
   const show = formatters(units);
   const measured = (
     name: string,
@@ -92,4 +110,30 @@ export function flightRows({ rows, advised }: FlightChange, units: Units): Compa
         ]
       : []),
   ];
+}
+
+export function compare(
+  before: Analysis,
+  { analysis: after, tiles }: Outcome,
+  units: Units,
+  sight: Sight = DEFAULT_SIGHT,
+): SideBySide {
+  const flight = {
+    ...compareFlight(before, after, sight),
+    advised: { before: before.advised, after: after.advised },
+  };
+  const isSameBow = before.bow === after.bow;
+  const marksLapse = isSameBow && after.speed.beforeMarksFps === undefined;
+  return {
+    rows: [...tileRows(resultTiles(before, units), tiles, units), ...flightRows(flight, units)],
+    // A sight's settings say nothing of another bow.
+    impacts: (isSameBow ? flight.rows : []).map(({ yd, impactIn }) => ({
+      label:
+        format('distance', yd, units) +
+        (isPracticeOnly(after.advised, yd) ? ', practice only' : ''),
+      value: holdText(impactIn, units),
+    })),
+    hunts: after.advised !== null,
+    lostFps: marksLapse ? Math.round(before.bowArrow.speedFps - before.speed.fps) : 0,
+  };
 }

@@ -1,58 +1,71 @@
-import { analyzeBuild } from '@archery/core/analysis';
+import { analyzeBuild, suggestFixes } from '@archery/core/analysis';
 import { resultTiles, type Tile } from '@archery/core/words';
 import { router } from 'expo-router';
-import { useDeferredValue, useMemo, type ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { copyOf, putCopy } from '@/db/library';
+import { useUnits } from '@/db/profile';
 import { MAX_NAME_LENGTH, newStamps } from '@/db/records';
+import { RestoredNotice, SaveBar, StringField, useFormState } from '@/forms';
+import { BowPicker } from '@/shared/build-form/bow-picker';
+import { HUNT_FIELDS, HuntFields } from '@/shared/build-form/hunt-fields';
+import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { Button } from '@/ui/button';
-import { Disclosure } from '@/ui/disclosure';
-import { StringField } from '@/ui/form/fields';
-import { RestoredNotice, SaveBar } from '@/ui/form/save-bar';
 import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
-import { BowPicker } from '@/shared/build-form/bow-picker';
+import type { BuildForm } from '../editor/build-edits';
 import { DragField } from '../editor/drag-field';
+import { FoldedFields } from '../editor/folded-fields';
 import { HeadField } from '../editor/head-field';
-import { HUNT_FIELDS, HuntFields } from '@/shared/build-form/hunt-fields';
 import { LiveResults } from '../editor/live-results';
+import { LiveVerdict } from '../editor/live-verdict';
 import { MeasuredPanel } from '../editor/measured-panel';
 import { PartFields } from '../editor/part-fields';
 import { SHAFT_FIELDS, ShaftFields } from '../editor/shaft-fields';
 import { useBuildEditor } from '../editor/use-build-editor';
-import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { Comparison } from './comparison';
 import { tileChange } from './comparisons';
 import { Fixes } from './fixes';
+import { awaitsWeight, type Offer } from './take-fix';
+
+function ShaftPanel({ form, offer }: { form: BuildForm; offer: Offer }): ReactElement {
+  // The fix asks for its own weight, whose error need not open this as well.
+  const isAsked = useFormState(form, ({ values }) => awaitsWeight(values, offer));
+  const fields = SHAFT_FIELDS.filter((name) => !isAsked || name !== 'shaftGpi');
+  return (
+    <FoldedFields form={form} fields={fields} title="Shaft" note="Model, length and spine">
+      <ShaftFields form={form} />
+    </FoldedFields>
+  );
+}
 
 export const TryChangeScreen = withBuild(function TryChange({
   build,
-  bow: ownBow,
+  bow,
   sight,
 }: BuildProps): ReactElement {
-  const { form, bow, result } = useBuildEditor({
+  const { form, results, toBuild } = useBuildEditor({
     route: `/builds/${build.id}/try`,
     title: `a variant of ${build.name}`,
     initial: () => ({ ...copyOf(build, 'variant'), parentBuildId: build.id }),
     existing: true,
     sight,
   });
-  const before = useMemo(() => analyzeBuild(ownBow, build, sight), [ownBow, build, sight]);
-  const beforeTiles = useMemo(() => resultTiles(before, form.units), [before, form.units]);
-  // The changes at the top follow a keystroke at once; the full comparison, a frame later.
-  const compared = useDeferredValue(result?.analysis);
-  const hasProblem = (fields: string[]): boolean =>
-    form.problems.some(({ field }) => fields.includes(field));
+  const units = useUnits();
+  const before = useMemo(() => analyzeBuild(bow, build, sight), [bow, build, sight]);
+  const beforeTiles = useMemo(() => resultTiles(before, units), [before, units]);
+  const offer = useMemo(
+    () => ({ original: build, fixes: suggestFixes(bow, build, sight) }),
+    [bow, build, sight],
+  );
 
-  function change(now: Tile): { value: string; unit?: string } {
-    const { id, text, unit } = now;
-    if (id === 'spine') return { value: text };
-    const was = beforeTiles.find((tile) => tile.id === id)!;
-    return { value: tileChange(was, now, form.units), unit };
+  function change(now: Tile): string {
+    const was = beforeTiles.find(({ id }) => id === now.id)!;
+    return now.id === 'spine' ? now.text : tileChange(was, now, units);
   }
 
   async function save(): Promise<void> {
     const stamps = newStamps();
-    if (!(await form.save(() => putCopy({ ...result!.build, ...stamps }, build)))) return;
+    if (!(await form.save((values) => putCopy({ ...toBuild(values), ...stamps }, build)))) return;
     router.replace(`/builds/${stamps.id}`);
   }
 
@@ -65,7 +78,7 @@ export const TryChangeScreen = withBuild(function TryChange({
     <Screen
       title="Try a change"
       subtitle={`A variant of ${build.name}`}
-      pinned={<LiveResults form={form} analysis={result?.analysis} figure={change} />}
+      pinned={<LiveResults form={form} results={results} figure={change} />}
       footer={
         <SaveBar form={form} label="Save as new build" onSave={save}>
           <Button kind="outlined" label="Discard" onPress={discard} />
@@ -73,23 +86,20 @@ export const TryChangeScreen = withBuild(function TryChange({
       }
     >
       <RestoredNotice form={form} />
-      <Fixes build={build} bow={ownBow} sight={sight} form={form} />
+      <Fixes form={form} offer={offer} />
       <Panel title="Parts">
         <HeadField form={form} before={build} />
         <PartFields form={form} />
         <DragField form={form} />
       </Panel>
-      <Disclosure title="Shaft" note="Model, length and spine" needed={hasProblem(SHAFT_FIELDS)}>
-        <ShaftFields form={form} bow={bow} />
-      </Disclosure>
-      {result && compared && (
-        <Comparison before={before} beforeTiles={beforeTiles} after={compared} sight={sight} />
-      )}
-      <Disclosure title="What it is for" needed={hasProblem(HUNT_FIELDS)}>
+      <ShaftPanel form={form} offer={offer} />
+      <LiveVerdict form={form} results={results} />
+      <Comparison form={form} results={results} before={before} sight={sight} />
+      <FoldedFields form={form} fields={HUNT_FIELDS} title="What it is for">
         <HuntFields form={form} />
-      </Disclosure>
-      <MeasuredPanel form={form} build={result?.build} />
-      <BowPicker bowId={form.values.bowId} set={form.set} />
+      </FoldedFields>
+      <MeasuredPanel form={form} results={results} />
+      <BowPicker form={form} />
       <Panel>
         <StringField form={form} name="name" label="Variant name" maxLength={MAX_NAME_LENGTH} />
       </Panel>

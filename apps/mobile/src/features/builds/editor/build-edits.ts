@@ -1,0 +1,139 @@
+import type { Bow, Build, ShaftMaterial } from '@archery/core';
+import {
+  changeParts,
+  missingParts,
+  onAnotherBow,
+  shaftFigures,
+  shaftOf,
+  startingHead,
+  typedOver,
+  typicalParts,
+  withBareShaft,
+  withChanges,
+  withMaterial,
+  withTypicalInsert,
+  type Measurement,
+  type Part,
+  type ShaftFields,
+  type TypicalParts,
+} from '@archery/core/equipment';
+import type { Problem } from '@archery/core/input';
+import type { Units } from '@archery/core/units';
+import { shaftSizeText } from '@archery/core/words';
+import { buildProblems, type BuildRecord } from '@/db/records';
+import type { Form, FormState } from '@/forms';
+
+/** A build, and what its editor remembers of the edit. A draft keeps both; Save keeps the build. */
+export interface BuildValues extends BuildRecord {
+  /** Typed in this edit, and so of the parts as they are now, even if the figure is the old one. */
+  remeasured?: Measurement[];
+  /** Each material's figures come back with it, so that a slip loses nothing. */
+  otherShafts?: Partial<Record<ShaftMaterial, Partial<ShaftFields>>>;
+  /** The parts from before Bare shaft was ticked, until the archer starts on their own. */
+  unstripped?: TypicalParts;
+}
+
+export type BuildForm = Form<BuildValues>;
+export type BuildState = FormState<BuildValues>;
+
+/** What an edit is made against. */
+export interface EditContext {
+  bows: ReadonlyMap<string, Bow>;
+  /** The stored build, unless this one is new and its measurements are of the parts being typed. */
+  before?: BuildRecord;
+}
+
+/** Only a hunting build that was stored without a head may stay so. */
+export function mustChooseHead(before: Build | undefined): boolean {
+  return !before || before.gameClass === 'none' || before.head !== undefined;
+}
+
+function lacksHead(build: Build, before: Build | undefined): boolean {
+  return build.gameClass !== 'none' && !build.head && mustChooseHead(before);
+}
+
+export function defaultName(build: Build): string {
+  return shaftOf(build)?.name ?? `${shaftSizeText(build) ?? 'My'} arrow`;
+}
+
+/** The build that the form describes, with any measurements of `before` carried over to its parts. */
+export function editedBuild(values: BuildValues, before?: BuildRecord): BuildRecord {
+  const { remeasured, otherShafts, unstripped, ...typed } = values;
+  const build = before ? changeParts(before, typed, remeasured) : typed;
+  const head = build.gameClass === 'none' ? undefined : build.head;
+  return { ...build, head, name: build.name.trim() || defaultName(build) };
+}
+
+export function applyChanges(values: BuildValues, changes: Partial<Build>, parts?: Part[]): void {
+  Object.assign(values, withChanges(values, changes, parts));
+}
+
+export function typeOver(values: BuildValues, name: string): void {
+  Object.assign(values, typedOver(values, name as keyof Build));
+}
+
+export function typeMeasurement(values: BuildValues, name: Measurement): void {
+  typeOver(values, name);
+  if (!values.remeasured?.includes(name)) (values.remeasured ??= []).push(name);
+}
+
+export function chooseMaterial(values: BuildValues, material: ShaftMaterial): void {
+  const present = values.shaftMaterial ?? 'carbon';
+  if (material === present) return;
+  const figures = Object.entries(shaftFigures(values));
+  const left = values.otherShafts?.[material];
+  // A draft drops blank keys, and each must still clear this material's figure.
+  const earlier = left && {
+    ...Object.fromEntries(figures.map(([key]) => [key, undefined])),
+    ...left,
+  };
+  const readable = Object.fromEntries(figures.filter(([, value]) => !Number.isNaN(value)));
+  Object.assign(values, withMaterial(values, material, earlier));
+  values.otherShafts = { ...values.otherShafts, [present]: readable };
+}
+
+export function chooseBareShaft(values: BuildValues, bareShaft: boolean): void {
+  const { pointGr, insertGr, nockGr, fletchCount, fletchGrEach } = values;
+  const parts = { pointGr, insertGr, nockGr, fletchCount, fletchGrEach };
+  // What a finished arrow goes without, the archer has left off.
+  const earlier = values.unstripped ?? (missingParts(values).length === 0 ? parts : undefined);
+  Object.assign(values, withBareShaft(values, bareShaft, earlier));
+  values.unstripped = bareShaft ? parts : undefined;
+}
+
+function hasOtherFront(a: Build, b: Build): boolean {
+  return (
+    a.pointGr !== b.pointGr ||
+    a.insertGr !== b.insertGr ||
+    typicalParts(a).insertGr !== typicalParts(b).insertGr
+  );
+}
+
+export interface BuildRules {
+  validate: (values: BuildValues, units: Units) => Problem[];
+  adjust: (values: BuildValues, previous: BuildValues) => void;
+}
+
+export function buildRules({ bows, before }: EditContext): BuildRules {
+  return {
+    validate(values, units) {
+      // A restored draft can name a bow that has since been deleted.
+      if (!bows.has(values.bowId)) return [{ field: 'bowId', message: 'Choose a bow.' }];
+      // The typed figures first: carrying a measurement over a half-typed part gives NaN.
+      const problems = buildProblems(editedBuild(values), units);
+      if (lacksHead(values, before))
+        problems.push({ field: 'head', message: 'Choose a broadhead: fixed blade or mechanical.' });
+      const measured = before && (values.weighedGr ?? values.balancePointIn) !== undefined;
+      return problems.length === 0 && measured
+        ? buildProblems(editedBuild(values, before), units)
+        : problems;
+    },
+    adjust(values, previous) {
+      if (values.bowId !== previous.bowId) Object.assign(values, onAnotherBow(values));
+      // A stored build's insert is a real one, whatever the arrow is now for.
+      if (!before) values.insertGr = withTypicalInsert(previous, values).insertGr;
+      if (lacksHead(values, before)) values.head = startingHead(bows.get(values.bowId));
+      if (previous.bareShaft && hasOtherFront(values, previous)) delete values.unstripped;
+    },
+  };
+}

@@ -1,0 +1,43 @@
+import type { Sight } from '@archery/core';
+import { analyzeBuild, type Analysis } from '@archery/core/analysis';
+import { sightOnAnotherBow } from '@archery/core/equipment';
+import { chipLabel, describeVerdict, resultTiles, type Tile } from '@archery/core/words';
+import { derive, type Derived, type Result } from '@/forms';
+import { editedBuild, type BuildForm, type BuildValues, type EditContext } from './build-edits';
+
+export const NO_FIGURE = '–';
+
+export interface Outcome {
+  analysis: Analysis;
+  tiles: Tile[];
+  chip: string;
+  verdict: ReturnType<typeof describeVerdict>;
+}
+
+export type Results = Derived<BuildValues, Outcome | undefined>;
+
+export interface ResultsProps {
+  form: BuildForm;
+  results: Results;
+}
+
+/** The editor's one analysis, which follows its physical fields alone. */
+export function deriveResults({ bows, before }: EditContext, sight?: Sight): Results {
+  return derive({ except: ['name', 'notes', 'otherShafts', 'unstripped'] }, (values, units) => {
+    const bow = bows.get(values.bowId);
+    if (!bow) return undefined;
+    const ownSight = values.bowId === before?.bowId ? sight : sight && sightOnAnotherBow(sight);
+    const analysis = analyzeBuild(bow, editedBuild(values, before), ownSight);
+    return {
+      analysis,
+      tiles: resultTiles(analysis, units),
+      chip: chipLabel(analysis),
+      verdict: describeVerdict(analysis, units),
+    };
+  });
+}
+
+/** Nothing while a field is unfinished, so that no verdict outlives its figures. */
+export function current<R>({ value, stale }: Result<R>): R | undefined {
+  return stale ? undefined : value;
+}

@@ -1,0 +1,47 @@
+import { useEffect, useMemo } from 'react';
+import { createStore, type StoreApi } from 'zustand';
+import type { Result } from '@/forms';
+import type { Outcome, ResultsProps } from './results';
+
+const SETTLE_MS = 100;
+
+export type Settled<R> = StoreApi<Result<R>>;
+
+/**
+ * Work that is too slow for a keystroke, such as a search, done once that has been drawn. It is
+ * done anew whenever `compute` is another function.
+ */
+export function useSettled<R>(
+  { form, results }: ResultsProps,
+  compute: (outcome: Outcome) => R,
+): Settled<R> {
+  const { store, settle } = useMemo(() => {
+    const store = createStore<Result<R>>(() => ({ value: undefined, stale: true }));
+    let from: Outcome | undefined;
+    function settle(): void {
+      const { value: outcome, stale } = results(form.getState());
+      const was = store.getState();
+      if (outcome === from && stale === was.stale) return;
+      store.setState({ value: outcome === from ? was.value : outcome && compute(outcome), stale });
+      from = outcome;
+    }
+    settle();
+    return { store, settle };
+  }, [form, results, compute]);
+
+  useEffect(() => {
+    let timer: ReturnType<typeof setTimeout> | undefined;
+    function run(): void {
+      timer = undefined;
+      settle();
+    }
+    // The form may have changed since this was rendered.
+    settle();
+    const stop = form.subscribe(() => (timer ??= setTimeout(run, SETTLE_MS)));
+    return () => {
+      stop();
+      clearTimeout(timer);
+    };
+  }, [form, settle]);
+  return store;
+}
