@@ -194,6 +194,8 @@ test.each([
 ])('a keystroke in %s renders at most 15 components', async (label, text) => {
   await seed({ bow: aBow({ chronograph: [READING] }) });
   await launch('/bows/bow-1');
+  // A form's first edit also tells the navigator, once, to ask before leaving.
+  await fill('Bow name', 'Edited');
   const renders = await rendersDuring(() =>
     act(async () => fireEvent.changeText(field(label), text)),
   );
