@@ -126,7 +126,7 @@ function sizeCodeNote({ sizeCode }: Build, { deflection }: SpineCheck): string |
 function consensusSteps({ bow, spine }: Analysis, consensus: SpineConsensus, votes: MakerVote[]) {
   const size = (offset: number, end: 'stiff' | 'weak'): number =>
     spineAtStep(consensus.medianStep + offset, end);
-  const median = spineRangeText({ min: size(0, 'stiff'), max: size(0, 'weak') }).replace('–', '/');
+  const median = spineRangeText({ min: size(0, 'stiff'), max: size(0, 'weak') }, '/');
   return [
     ...votes.map(({ maker, reading, spine }) => step(maker, reading, spine)),
     step('Median', votes.map(({ spine }) => spine).join(', '), median),

@@ -38,8 +38,8 @@ export function listed(items: string[], conjunction = 'and'): string {
     : `${items.slice(0, -1).join(', ')} ${conjunction} ${items[items.length - 1]}`;
 }
 
-export function spineRangeText({ min, max }: SpineRange): string {
-  return min === max ? String(min) : `${min}–${max}`;
+export function spineRangeText({ min, max }: SpineRange, between = '–'): string {
+  return min === max ? String(min) : `${min}${between}${max}`;
 }
 
 export function bandText(quantity: Quantity, min: number, max: number, units: Units): string {
