@@ -25,7 +25,7 @@ const stages = [
   },
   {
     title: 'App tests',
-    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(4)}`,
+    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(2)}`,
     needs: [tools, sqlite],
     summary: JEST_SUMMARY,
   },
@@ -53,7 +53,13 @@ const stages = [
     command: 'node --test --test-reporter=spec test/release/native.test.mjs',
     summary: NODE_TEST_SUMMARY,
   },
+  {
+    title: 'Tests of the checks themselves',
+    command: 'node --test --test-reporter=spec test/layers.test.mjs test/stages.test.mjs',
+    summary: NODE_TEST_SUMMARY,
+  },
   { title: 'Unused code', command: 'npm run unused' },
+  { title: 'Import circles', command: 'npm run circles' },
   { title: 'Prettier', command: 'npx prettier --check .' },
 ];
 

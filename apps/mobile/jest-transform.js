@@ -8,7 +8,7 @@ const esbuild = require('esbuild');
 
 const LIBRARY = /[\\/]node_modules[\\/]/;
 /** Flow types, Reanimated's worklets, generated native components and hoisted mocks. */
-const NEEDS_BABEL = /@(no)?flow|worklet['"]|reanimated['"]|codegenNative|jest\.mock\(/;
+const NEEDS_BABEL = /@flow|worklet['"]|reanimated['"]|codegenNative|jest\.mock\(/;
 const LOADERS = { '.ts': 'ts', '.tsx': 'tsx' };
 const RECIPE = esbuild.version + readFileSync(__filename, 'utf8');
 
@@ -21,6 +21,7 @@ function compile(source, path, platform) {
     target: 'node20',
     jsx: 'automatic',
     supported: { 'dynamic-import': false },
+    logLevel: 'silent',
     define: { 'process.env.EXPO_OS': `"${platform}"`, 'process.env.EXPO_SERVER': 'false' },
     tsconfigRaw: { compilerOptions: { useDefineForClassFields: false } },
   });
@@ -33,13 +34,15 @@ exports.createTransformer = (babelOptions) => {
   return {
     canInstrument: true,
     getCacheKey: (source, path, options) =>
-      hash(
-        RECIPE,
-        isPlain(source, path) ? path + source : babel.getCacheKey(source, path, options),
-      ),
-    process: (source, path, options) =>
-      isPlain(source, path)
-        ? compile(source, path, babelOptions.caller.platform)
-        : babel.process(source, path, options),
+      isPlain(source, path) ? hash(RECIPE, path, source) : babel.getCacheKey(source, path, options),
+    process(source, path, options) {
+      if (!isPlain(source, path)) return babel.process(source, path, options);
+      try {
+        return compile(source, path, babelOptions.caller.platform);
+      } catch {
+        // Some files hold Flow types without saying so.
+        return babel.process(source, path, options);
+      }
+    },
   };
 };
