@@ -1,4 +1,5 @@
 // Everything that runs on Node. The app has its own configuration, without Node's ES modules.
+// `npm run jest` passes --liftoff-only, since optimising PGlite again for each file is wasted.
 module.exports = {
   testEnvironment: 'node',
   testTimeout: 60_000,

@@ -23,7 +23,8 @@ export default defineConfig({
     { name: 'browser', grep: /@browser/, use: launching(executablePath) },
   ],
   webServer: {
-    command: `node bin/archery-ballistics.mjs --port ${port} --data test-results/server`,
+    // Optimising PGlite’s WebAssembly takes longer than a test run gains from it.
+    command: `node --liftoff-only bin/archery-ballistics.mjs --port ${port} --data test-results/server`,
     port,
     timeout: 120_000,
     // Every browser here has the same address, and none may reach a real model or database.
