@@ -85,11 +85,19 @@ test('on a small phone, Save brings an error into view and shows it once', async
   await onboard(page);
   await press(page, 'New build');
   await press(page, 'Recurve', 'radio');
-  await fill(page, { 'Bow name': 'Mine', 'Draw weight (lb)': '36', 'Draw length (in)': '71' });
+  await fill(page, {
+    'Bow name': 'Mine',
+    'Draw weight (lb)': '36',
+    'Draw length (in)': '71',
+    'Rated speed (fps)': '34',
+  });
   await button(page, 'Add a reading').scrollIntoViewIfNeeded();
   await press(page, 'Save and add an arrow');
   await expect(text(page, 'Draw length must be from 20 to 34 in.')).toBeInViewport({ ratio: 1 });
 
+  await expect(field(page, 'Draw length (in)')).toBeFocused();
+
+  await fill(page, { 'Rated speed (fps)': '' });
   await press(page, 'Change in to cm');
   await button(page, 'Add a reading').scrollIntoViewIfNeeded();
   await press(page, 'Save and add an arrow');

@@ -36,9 +36,8 @@ function AskBeforeLeaving({ form }: { form: Editor<object> }): null {
 }
 
 /** A failed write, or a problem that no field on the screen shows. */
-function whyNotSaved({ blocked, errors, failure }: FormState<object>): string | undefined {
-  const unseen = blocked && !blocked.revealed && errors[blocked.name];
-  return unseen ? `Not saved. ${unseen}` : failure;
+function whyNotSaved({ unseen, problems, failure }: FormState<object>): string | undefined {
+  return unseen && problems[0] ? `Not saved. ${problems[0].message}` : failure;
 }
 
 interface Props {

@@ -39,14 +39,16 @@ export interface FormState<T> {
   typing?: string;
   /** Blank fields are wrong only once they have been left, or have stopped a save. */
   finished: readonly string[];
-  /** The field that stopped the last save, and whether it has come into view. */
-  blocked?: { name: string; revealed: boolean };
+  /** Problems stopped a save, and no field has brought one into view. */
+  unseen: boolean;
   saving: boolean;
   /** Why the last write failed. */
   failure?: string;
   /** The form opened on changes that were never saved. */
   restored: boolean;
 }
+
+const ENDS_IN_UNIT = /[a-z"'”’″′]\.?\s*$/i;
 
 const keepEntries = <V>(
   all: Record<string, V>,
@@ -93,6 +95,7 @@ export function opened<T>(initial: T, units: Units, rules: Rules<T> = {}): FormS
     problems: [],
     errors: {},
     finished: [],
+    unseen: false,
     saving: false,
     restored: false,
   });
@@ -108,7 +111,7 @@ export function edited<T>(
     edit(draft as T);
     state.rules.adjust?.(draft as T, state.values);
   });
-  return checked({ ...state, values, typing, blocked: undefined });
+  return checked({ ...state, values, typing, unseen: false });
 }
 
 export interface Keystroke<T> {
@@ -134,7 +137,12 @@ export function typedIn<T>(state: FormState<T>, keystroke: Keystroke<T>): FormSt
 
 export function left<T>(state: FormState<T>, name: string): FormState<T> {
   const typing = state.typing === name ? undefined : state.typing;
-  return withErrors({ ...state, typing, finished: [...new Set([...state.finished, name])] });
+  // "28 in" would stand beside a button that says "cm", so it gives way to the converted number.
+  const typed = keepEntries(
+    state.typed,
+    ({ text, message }, field) => field !== name || !!message || !ENDS_IN_UNIT.test(text),
+  );
+  return withErrors({ ...state, typed, typing, finished: [...new Set([...state.finished, name])] });
 }
 
 /** Good numbers are shown converted. Refused text has no number to convert, and stays as typed. */
@@ -166,7 +174,7 @@ export function removed<T>(state: FormState<T>, list: string, index: number): Fo
   );
 }
 
-/** Save was pressed: every problem shows, and the first one's field is asked for. */
+/** Save was pressed: every problem shows, and one of their fields is to come into view. */
 export function submitted<T>(state: FormState<T>): FormState<T> {
   const { problems } = checked(state);
   const names = problems.map(({ field }) => field);
@@ -175,7 +183,7 @@ export function submitted<T>(state: FormState<T>): FormState<T> {
     problems,
     typing: undefined,
     finished: [...new Set([...state.finished, ...names])],
-    blocked: names[0] === undefined ? undefined : { name: names[0], revealed: false },
+    unseen: names.length > 0,
   });
 }
 

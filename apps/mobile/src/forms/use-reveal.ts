@@ -2,12 +2,13 @@ import { useLayoutEffect } from 'react';
 import type { Form } from './form';
 import { useFormState } from './use-form';
 
-/** Runs `reveal` when this field has stopped a save, even if it is mounted only then. */
+/** Runs `reveal` if this is the screen's first field to have stopped a save. */
 export function useReveal<T>(form: Form<T>, name: string, reveal: () => void): void {
-  const wanted = useFormState(form, ({ blocked }) => blocked?.name === name && !blocked.revealed);
+  const wanted = useFormState(form, ({ unseen, errors }) => unseen && name in errors);
   useLayoutEffect(() => {
-    if (!wanted) return;
-    form.apply((state) => ({ ...state, blocked: { name, revealed: true } }));
+    // Effects run in the order of the screen, so the first field to get here is the highest.
+    if (!wanted || !form.getState().unseen) return;
+    form.apply((state) => ({ ...state, unseen: false }));
     reveal();
   });
 }
