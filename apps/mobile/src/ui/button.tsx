@@ -2,7 +2,6 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { ActivityIndicator, Text, TouchableRipple } from 'react-native-paper';
 import { Icon, type IconName } from './icon';
-import { memoControl } from './memo-control';
 import { SPACE, TOUCH_DP, useAppTheme } from './theme';
 
 export interface ButtonProps {
@@ -18,7 +17,7 @@ export interface ButtonProps {
 }
 
 /** Paper's own Button is 40 dp high and cuts its label to one line, which large text overflows. */
-export const Button = memoControl(function Button(props: ButtonProps): ReactElement {
+export function Button(props: ButtonProps): ReactElement {
   const { label, onPress, kind = 'filled', icon, destructive, loading, grow } = props;
   const { colors } = useAppTheme();
   const disabled = props.disabled || loading;
@@ -55,7 +54,7 @@ export const Button = memoControl(function Button(props: ButtonProps): ReactElem
       </View>
     </TouchableRipple>
   );
-});
+}
 
 export interface IconButtonProps {
   icon: IconName;
@@ -64,12 +63,7 @@ export interface IconButtonProps {
   disabled?: boolean;
 }
 
-export const IconButton = memoControl(function IconButton({
-  icon,
-  label,
-  onPress,
-  disabled,
-}: IconButtonProps): ReactElement {
+export function IconButton({ icon, label, onPress, disabled }: IconButtonProps): ReactElement {
   const { colors } = useAppTheme();
   return (
     <TouchableRipple
@@ -83,7 +77,7 @@ export const IconButton = memoControl(function IconButton({
       <Icon name={icon} color={colors.onSurface} />
     </TouchableRipple>
   );
-});
+}
 
 const styles = StyleSheet.create({
   button: {

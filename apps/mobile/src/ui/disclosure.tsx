@@ -1,4 +1,4 @@
-import { useMemo, useState, type PropsWithChildren, type ReactElement } from 'react';
+import { useState, type PropsWithChildren, type ReactElement } from 'react';
 import { Icon } from './icon';
 import { Panel } from './layout';
 import { ListRow } from './list-row';
@@ -22,17 +22,13 @@ export function Disclosure({
   const [open, setOpen] = useState(needed);
   if (needed && !open) setOpen(true);
 
-  const chevron = useMemo(
-    () => <Icon name={open ? 'chevron-up' : 'chevron-down'} color={colors.outline} />,
-    [open, colors],
-  );
   return (
     <Panel>
       <ListRow
         title={title}
         note={note}
         expanded={open}
-        trailing={chevron}
+        trailing={<Icon name={open ? 'chevron-up' : 'chevron-down'} color={colors.outline} />}
         onPress={() => setOpen(!open)}
       />
       {open && children}

@@ -2,7 +2,6 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';
 import { Icon, type IconName } from './icon';
-import { memoControl } from './memo-control';
 import { Note } from './text';
 import { RADIUS, SPACE, TOUCH_DP, useAppTheme } from './theme';
 
@@ -18,7 +17,7 @@ export interface ListRowProps {
 }
 
 /** A row that leads somewhere. Screen readers name it by its title and then read its note. */
-export const ListRow = memoControl(function ListRow({
+export function ListRow({
   title,
   onPress,
   note,
@@ -54,7 +53,7 @@ export const ListRow = memoControl(function ListRow({
       </View>
     </TouchableRipple>
   );
-});
+}
 
 const styles = StyleSheet.create({
   touch: { borderRadius: RADIUS.field },

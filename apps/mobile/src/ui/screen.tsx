@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { memo, type PropsWithChildren, type ReactElement, type ReactNode } from 'react';
+import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button';
@@ -31,7 +31,7 @@ export function goBack(): void {
   else router.replace('/');
 }
 
-const Header = memo(function Header(
+function Header(
   props: Pick<Props, 'title' | 'subtitle' | 'actions'> & { hasBack: boolean },
 ): ReactElement {
   const { title, subtitle, hasBack, actions } = props;
@@ -45,7 +45,7 @@ const Header = memo(function Header(
       {actions}
     </View>
   );
-});
+}
 
 export function Screen(props: PropsWithChildren<Props>): ReactElement {
   const {

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';
 import { Icon } from '../icon';
@@ -12,12 +12,7 @@ interface Props {
   hint?: string;
 }
 
-export const Checkbox = memo(function Checkbox({
-  label,
-  value = false,
-  onChange,
-  hint,
-}: Props): ReactElement {
+export function Checkbox({ label, value = false, onChange, hint }: Props): ReactElement {
   const { colors } = useAppTheme();
   return (
     <TouchableRipple
@@ -42,7 +37,7 @@ export const Checkbox = memo(function Checkbox({
       </View>
     </TouchableRipple>
   );
-});
+}
 
 const styles = StyleSheet.create({
   touch: { borderRadius: RADIUS.field },

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';
 import { Icon } from '../icon';
@@ -14,7 +14,8 @@ export interface ChoiceProps<T> {
   error?: string;
 }
 
-function Options<T>({
+/** One of a few. Unlike segmented buttons, the options wrap instead of cutting their labels. */
+export function Choice<T>({
   label,
   value,
   options,
@@ -59,9 +60,6 @@ function Options<T>({
     </View>
   );
 }
-
-/** One of a few. Unlike segmented buttons, the options wrap instead of cutting their labels. */
-export const Choice = memo(Options) as typeof Options;
 
 const styles = StyleSheet.create({
   choice: { gap: SPACE.xs },

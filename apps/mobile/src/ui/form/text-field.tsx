@@ -45,7 +45,7 @@ const Label = memo(function Label({ text }: { text: string }): ReactElement {
 });
 
 /** The label sits above the box, where it can wrap; Paper's floating label is cut short by large text. */
-export const TextField = memo(function TextField(props: TextFieldProps): ReactElement {
+export function TextField(props: TextFieldProps): ReactElement {
   const {
     label,
     hint,
@@ -108,7 +108,7 @@ export const TextField = memo(function TextField(props: TextFieldProps): ReactEl
       <FieldMessage error={errorElsewhere ? undefined : error} hint={hint} />
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   field: { gap: SPACE.xs },

@@ -3,6 +3,7 @@ import { View } from 'react-native';
 import { useFormState } from '@/forms';
 import { STATUS_TONES } from '@/shared/builds/status';
 import { Notice } from '@/ui/notice';
+import { RADIUS, useAppTheme } from '@/ui/theme';
 import { current, type ResultsProps } from './results';
 
 /** While a number is half typed it keeps its height, so that a field below it does not jump. */
@@ -12,11 +13,12 @@ export function LiveVerdict({ form, results }: ResultsProps): ReactElement | nul
     const outcome = current(results(state));
     return outcome && { tone: STATUS_TONES[outcome.analysis.status], ...outcome.verdict };
   });
+  const { fill } = useAppTheme().tones.info;
   const [heightDp, setHeightDp] = useState(0);
   if (!hasBeenGiven) return null;
   return (
     <View
-      style={!verdict && { minHeight: heightDp }}
+      style={!verdict && { minHeight: heightDp, backgroundColor: fill, borderRadius: RADIUS.panel }}
       onLayout={({ nativeEvent }) => setHeightDp(nativeEvent.layout.height)}
     >
       {verdict ? (
