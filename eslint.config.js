@@ -34,11 +34,11 @@ function onlyImports(folder, allowed) {
 }
 
 /** Holds `zones`, whose paths start at the workspace's `src`, however an import is spelt. */
-function layers(workspace, zones, ignores = []) {
+function layers(workspace, zones) {
   const basePath = join(__dirname, workspace, 'src');
   return {
     files: [`${workspace}/src/**`],
-    ignores: [...TESTS, ...ignores],
+    ignores: TESTS,
     rules: { 'import/no-restricted-paths': ['error', { basePath, zones }] },
   };
 }
@@ -122,7 +122,7 @@ module.exports = defineConfig(
     },
   },
   layers('packages/core', CORE_ZONES),
-  layers('apps/mobile', APP_ZONES, ['apps/mobile/src/ui/form/use-{editor,form,live-form}.ts']),
+  layers('apps/mobile', APP_ZONES),
   {
     files: ['packages/core/src/**'],
     ignores: TESTS,
