@@ -39,10 +39,10 @@ test('a target build has nothing marked as practice, and metric is in round metr
   expect(screen.queryByText(/Practice only|advised/)).toBeNull();
 });
 
-test('a range that cannot be read takes the results away, and says why', async () => {
+test('a range that cannot be read gives no aim, and says why once', async () => {
   await open('ballistics');
   await fill('Range (yd)', '140');
-  expect(screen.getAllByText('Range must be from 5 to 100 yd.')).not.toHaveLength(0);
+  expect(screen.getByText('Range must be from 5 to 100 yd.')).toBeOnTheScreen();
   expect(screen.queryByLabelText(/^Aim as|^Drop/)).toBeNull();
 });
 

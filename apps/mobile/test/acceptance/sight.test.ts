@@ -46,9 +46,7 @@ describe('pins', () => {
     await open('pins', { sight: { pinsYd: [20, 30] } });
     await fill('Pin 2 (yd)', '15');
     await wait();
-    expect(screen.getAllByText('Each pin must be farther than the one before.')).not.toHaveLength(
-      0,
-    );
+    expect(screen.getByText('Each pin must be farther than the one before.')).toBeOnTheScreen();
     expect(screen.queryByText('Pin gaps')).toBeNull();
     expect(savedSight().pinsYd).toEqual([20, 30]);
   });

@@ -1,0 +1,116 @@
+import { act, fireEvent } from 'expo-router/testing-library';
+import { profile } from '@/db/profile';
+import { sights } from '@/db/sights';
+import { fill, press, screen } from '../support/app';
+import { MEASURED, open, reopen, spoken, wait } from '../support/flight';
+import { rendersDuring } from '../support/renders';
+
+const PINS = { ...MEASURED, sight: { pinsYd: [20, 30, 40] } };
+const savedSight = () => sights.all().get('build-1');
+const textIn = (label) => screen.getByLabelText(label).props.value;
+const key = (label, text) => act(async () => fireEvent.changeText(screen.getByLabelText(label), text));
+const turnDial = () =>
+  act(async () =>
+    fireEvent(screen.getByLabelText('Shot angle dial'), 'accessibilityAction', {
+      nativeEvent: { actionName: 'increment' },
+    }),
+  );
+
+test.each([
+  ['pins', 'Pin 3 (yd)', '41'],
+  ['pins', 'Pin 3 (yd)', '4'],
+  ['pins', 'Peep-to-pin (in)', '31'],
+  ['pins', 'Range (yd)', '35'],
+  ['ballistics', 'Range (yd)', '35'],
+  ['ballistics', 'Range (yd)', '3'],
+  ['ballistics', 'dial', ''],
+])('COUNT %s %s %s', async (tool, label, text) => {
+  await open(tool, PINS);
+  await wait();
+  const show = (r) => { const c = {}; r.filter((x) => !x.changed).forEach(({name}) => (c[name] = (c[name] ?? 0) + 1)); return r.length + ' ' + JSON.stringify(c); };
+  const a = await rendersDuring(() => (label === 'dial' ? turnDial() : key(label, text)));
+  const b = await rendersDuring(() => wait());
+  process.stdout.write(`${tool} ${label} ${text}\n NOW ${show(a)}\n LATER ${show(b)}\n`);
+});
+
+test.each([
+  ['ballistics', 'Range (yd)', '3', /^Range 40 yd, Drop/],
+  ['pins', 'Pin 3 (yd)', '4', /^Range 40 yd, Gap/],
+  ['pins', 'Range (yd)', '3', /^Range 40 yd, Gap/],
+  ['shot', 'Range (yd)', '3', /^Pin 20 yd, Now hits/],
+  ['clearance', 'Range (yd)', '3', /^Top of the arc/],
+  ['accuracy', 'Group size (in)', '2x', /^In the vitals/],
+])('%s keeps its figures, and advises no shot, while %s is half typed', async (tool, label, text, figures) => {
+  const ADVICE = /^Within the advised|^Passes|^Dial$|^Dead on/;
+  await open(tool, { ...MEASURED, sight: { ...PINS.sight, kind: 'multiPin', group: { sizeIn: 2, atYd: 20 } } });
+  if (tool === 'clearance') {
+    await fill('Branch at (yd)', '15');
+    await fill('Its height (in)', '30');
+  }
+  const hiddenToo = { includeHiddenElements: true };
+  const before = await spoken(figures);
+  const good = textIn(label);
+  expect(screen.getAllByText(ADVICE)).not.toHaveLength(0);
+
+  await key(label, text);
+  await wait();
+  expect(screen.getByLabelText(figures, hiddenToo)).toBe(before);
+  expect(screen.queryByText(ADVICE, hiddenToo)).toBeNull();
+  expect(screen.queryByText(/must be/)).toBeNull();
+  expect(screen.getByText('Finish the number first')).toBeOnTheScreen();
+
+  await key(label, good);
+  expect(screen.getAllByText(ADVICE)).not.toHaveLength(0);
+});
+
+test('Back from Pins keeps every good field, and says which was not', async () => {
+  await open('', PINS);
+  await press(/^Pins/);
+  await fill('Pin 2 (yd)', '15');
+  await fill('Peep-to-pin (in)', '28');
+  await wait();
+  expect(savedSight()).toMatchObject({ pinsYd: [20, 30, 40], sightToPegIn: 28 });
+  expect(textIn('Pin 2 (yd)')).toBe('15');
+  await key('Altitude (ft)', '5000');
+  await press('Back');
+  await screen.findByText('Not saved. Each pin must be farther than the one before.');
+  await wait();
+  expect(savedSight()).toMatchObject({ pinsYd: [20, 30, 40], altitudeFt: 5000 });
+});
+
+test('marks that were just saved are converted by a switch to millimetres', async () => {
+  await open('marks', MEASURED);
+  await fill('Mark 1 (in)', '0');
+  await fill('Mark 3 (in)', '0.87');
+  await press('Save marks');
+  await press('Millimetres', 'radio');
+  expect(Number(textIn('Mark 3 (mm)'))).toBeCloseTo(22.1, 1);
+  await press('Save marks');
+  expect(savedSight()).toMatchObject({ markUnit: 'mm', marks: [{}, { markIn: expect.closeTo(0.87, 9) }] });
+});
+
+test('a marks draft stays in inches after a switch to metric, and its unreadable mark is not saved', async () => {
+  await open('marks', MEASURED);
+  await fill('Mark 2 (in)', '0.43');
+  await fill('Mark 3 (in)', '0.8x');
+  await wait();
+  await act(() => profile.update({ units: 'metric' }));
+  await reopen('marks');
+  expect([textIn('Mark 2 (in)'), textIn('Mark 3 (in)')]).toEqual(['0.43', '0.8x']);
+  await press('Save marks');
+  expect(savedSight()).toBeUndefined();
+  await fill('Mark 3 (in)', '0.87');
+  await press('Save marks');
+  expect(savedSight().marks).toEqual([
+    { yd: 40, markIn: 0.43 },
+    { yd: 60, markIn: 0.87 },
+  ]);
+});
+
+test('drag readings outlive a relaunch', async () => {
+  await open('drag', MEASURED);
+  await fill('Near speed (fps)', '280');
+  await wait();
+  await reopen('drag');
+  expect(textIn('Near speed (fps)')).toBe('280');
+});
