@@ -1,3 +1,4 @@
+import { toast } from 'burnt';
 import { act, fireEvent } from 'expo-router/testing-library';
 import { profile } from '@/db/profile';
 import { sights } from '@/db/sights';
@@ -16,21 +17,31 @@ const turnDial = () =>
     }),
   );
 
+/** What the libraries draw with: one table's cells would outnumber a screen's own components. */
+const PRIMITIVE = /^(View|Text|TextInput|.*ScrollView|Pressa.*|TouchableRipple|RNSVG.*|Svg|G|Line|Circle|Path|TSpan)$/;
+
 test.each([
   ['pins', 'Pin 3 (yd)', '41'],
   ['pins', 'Pin 3 (yd)', '4'],
   ['pins', 'Peep-to-pin (in)', '31'],
+  ['pins', 'Altitude (ft)', '5000'],
   ['pins', 'Range (yd)', '35'],
   ['ballistics', 'Range (yd)', '35'],
   ['ballistics', 'Range (yd)', '3'],
-  ['ballistics', 'dial', ''],
-])('COUNT %s %s %s', async (tool, label, text) => {
+  ['ballistics', 'Shot angle (°)', '20'],
+  ['ballistics', 'Shot angle dial', 'a turn'],
+])('on %s, %s given %s renders at most 15 components beside changed figures', async (tool, label, text) => {
   await open(tool, PINS);
   await wait();
-  const show = (r) => { const c = {}; r.filter((x) => !x.changed).forEach(({name}) => (c[name] = (c[name] ?? 0) + 1)); return r.length + ' ' + JSON.stringify(c); };
-  const a = await rendersDuring(() => (label === 'dial' ? turnDial() : key(label, text)));
-  const b = await rendersDuring(() => wait());
-  process.stdout.write(`${tool} ${label} ${text}\n NOW ${show(a)}\n LATER ${show(b)}\n`);
+  const renders = await rendersDuring(() => (text === 'a turn' ? turnDial() : key(label, text)));
+  const unchanged = renders.filter(({ name, changed }) => !changed && !PRIMITIVE.test(name)).map(({ name }) => name);
+  process.stdout.write(`${tool} ${label} ${text} ${unchanged.length} ${unchanged}\n`);
+  expect(unchanged).toContain('TextField');
+  expect(unchanged.slice(15)).toEqual([]);
+
+  // Storing the edit, a moment later, does not render the form again.
+  const later = (await rendersDuring(() => wait())).map(({ name }) => name);
+  expect(later.filter((name) => /^(FlightScreen|NumberField)$/.test(name))).toEqual([]);
 });
 
 test.each([
@@ -73,8 +84,8 @@ test('Back from Pins keeps every good field, and says which was not', async () =
   expect(textIn('Pin 2 (yd)')).toBe('15');
   await key('Altitude (ft)', '5000');
   await press('Back');
-  await screen.findByText('Not saved. Each pin must be farther than the one before.');
   await wait();
+  expect(toast.mock.lastCall[0].title).toBe('Not saved. Each pin must be farther than the one before.');
   expect(savedSight()).toMatchObject({ pinsYd: [20, 30, 40], altitudeFt: 5000 });
 });
 

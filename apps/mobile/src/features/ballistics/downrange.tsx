@@ -8,6 +8,7 @@ import type { SightedProps } from '@/shared/flight/flight';
 import { aimingBasis } from '@/shared/flight/flight-screen';
 import type { ShotForm } from '@/shared/flight/shot-form';
 import { Grid, Panel } from '@/ui/layout';
+import { Steady } from '@/ui/steady';
 import { Note } from '@/ui/text';
 import { figureOf, Tile } from '@/shared/explain/tile';
 import { TrajectoryChart } from './trajectory-chart';
@@ -20,7 +21,7 @@ export function Downrange({ form, ...props }: SightedProps & { form: ShotForm })
   return (
     <>
       <Results form={form} of={form.shot} pace="trailing">
-        {(shot) => <Path {...props} shot={shot} />}
+        {(shot) => <FlightPath {...props} shot={shot} />}
       </Results>
       <Results form={form} of={form.shot} pace="settled">
         {(shot) => <Figures {...props} shot={shot} />}
@@ -34,7 +35,7 @@ function aimedWith({ flight: { kind, units }, sighted }: SightedProps): string {
   return `the ${held} on the target`;
 }
 
-function Path(props: Props): ReactElement {
+function FlightPath(props: Props): ReactElement {
   const { flight, sighted, shot } = props;
   const { analysis, units } = flight;
   const { arrow } = analysis.rig;
@@ -84,12 +85,12 @@ function Figures(props: Props): ReactElement {
           <Tile label="Momentum" {...figureOf('momentum', row.momentum, units)} explain={explain} />
         </Grid>
       )}
-      <Panel
+      <Steady figures={{ flight, conditions }}>{() => (<Panel
         title="Trajectory table"
         note={`With ${aimedWith(props)}. Drop is below the line of sight.`}
       >
         <TrajectoryTable flight={flight} sighted={sighted} conditions={conditions} />
-      </Panel>
+      </Panel>)}</Steady>
     </>
   );
 }

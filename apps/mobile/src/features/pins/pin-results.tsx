@@ -9,6 +9,7 @@ import { practiceCaution } from '@/shared/flight/practice';
 import { DataTable, type Column } from '@/ui/data-table';
 import { ExplainButton } from '@/shared/explain/explain-button';
 import { Panel } from '@/ui/layout';
+import { Steady } from '@/ui/steady';
 import { Note } from '@/ui/text';
 import { figureOf, Tile } from '@/shared/explain/tile';
 import { PinsDrawing } from './pins-drawing';
@@ -20,6 +21,15 @@ const AT_LEAST_TO_YD = 40;
 export function PinResults(props: SightedProps): ReactElement {
   const { flight, sighted } = props;
   const { kind, units } = flight;
+  const holds = (
+    <Steady figures={holdTable(props)}>
+      {({ note, ...table }) => (
+        <Panel title={table.label} note={note}>
+          <DataTable {...table} />
+        </Panel>
+      )}
+    </Steady>
+  );
   if (kind === 'none') {
     const caution = practiceCaution(flight.analysis.advised, sighted.pins[0].yd, units);
     return (
@@ -30,28 +40,14 @@ export function PinResults(props: SightedProps): ReactElement {
           note={caution ? `${caution}. ${aimingBasis(flight)}` : aimingBasis(flight)}
           explain={() => explainPointOn(sighted, units)}
         />
-        <Panel
-          title="Gap table"
-          note="Where to hold the arrow’s point, and that gap as it looks at the point."
-        >
-          <HoldTable {...props} />
-        </Panel>
+        {holds}
       </>
     );
   }
   return (
     <>
       <PinGaps {...props} />
-      <Panel
-        title="Holdover"
-        note={
-          kind === 'fixed'
-            ? 'On level ground, with the nearest pin.'
-            : 'On level ground, with no time to dial.'
-        }
-      >
-        <HoldTable {...props} />
-      </Panel>
+      {holds}
     </>
   );
 }
@@ -106,7 +102,7 @@ function PinGaps({ flight, sighted }: SightedProps): ReactElement {
   );
 }
 
-function HoldTable({ flight, sighted }: SightedProps): ReactElement {
+function holdTable({ flight, sighted }: SightedProps) {
   const { kind, analysis, units } = flight;
   const lastYd = Math.max(AT_LEAST_TO_YD, sighted.pins.at(-1)!.yd + PAST_LAST_PIN_YD);
   const aims = roundDistancesYd(units, 5, 5, lastYd).flatMap(
@@ -129,14 +125,15 @@ function HoldTable({ flight, sighted }: SightedProps): ReactElement {
           ),
         ]
       : [distanceNumber(pinYd, units), holdText(holdIn, units)];
-  return (
-    <DataTable
-      label={sightless ? 'Gap table' : 'Holdover'}
-      columns={[rangeColumn(units), ...columns]}
-      rows={aims.map((aim) => ({
-        cells: [distanceNumber(aim.rangeYd, units), ...cells(aim)],
-        caution: practiceCaution(analysis.advised, aim.rangeYd, units),
-      }))}
-    />
-  );
+  return {
+    label: sightless ? 'Gap table' : 'Holdover',
+    note: sightless
+      ? 'Where to hold the arrow’s point, and that gap as it looks at the point.'
+      : `On level ground, with ${kind === 'fixed' ? 'the nearest pin' : 'no time to dial'}.`,
+    columns: [rangeColumn(units), ...columns],
+    rows: aims.map((aim) => ({
+      cells: [distanceNumber(aim.rangeYd, units), ...cells(aim)],
+      caution: practiceCaution(analysis.advised, aim.rangeYd, units),
+    })),
+  };
 }

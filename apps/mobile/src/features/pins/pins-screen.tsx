@@ -1,4 +1,5 @@
-import { useMemo, type ReactElement } from 'react';
+import { airOf } from '@archery/core/flight';
+import { memo, useMemo, type ReactElement } from 'react';
 import { patchSight, sights } from '@/db/sights';
 import {
   derive,
@@ -21,13 +22,14 @@ import {
   type Flight,
   type FlightProps,
 } from '@/shared/flight/flight';
-import { AimingNotice, FlightScreen } from '@/shared/flight/flight-screen';
+import { AimingNotice, FlightScreen, unsafeText, Warnings } from '@/shared/flight/flight-screen';
 import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
 import { Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
+import { Steady } from '@/ui/steady';
 import { PinResults } from './pin-results';
 import { SightFields, SightedInPanel } from './sight-fields';
-import { sightPatch, sightValuesOf, validateSightValues, type SightValues } from './sight-form';
+import { restOfSight, sightPatch, sightValuesOf, validateSightValues, type SightValues } from './sight-form';
 
 interface Props extends FlightProps {
   form: Form<SightValues>;
@@ -35,7 +37,19 @@ interface Props extends FlightProps {
   typed: Derived<SightValues, Flight>;
 }
 
-export const PinsScreen = withFlight(function Pins({ flight }): ReactElement {
+/** The form's own saves are no news to the screen, which has drawn them as they were typed. */
+function isSameBeyondForm({ flight: a }: FlightProps, { flight: b }: FlightProps): boolean {
+  return (
+    a.bow === b.bow &&
+    a.build === b.build &&
+    a.units === b.units &&
+    isSame(restOfSight(a.sight), restOfSight(b.sight))
+  );
+}
+
+export const PinsScreen = withFlight(memo(Pins, isSameBeyondForm));
+
+function Pins({ flight }: FlightProps): ReactElement {
   const { bow, build, sight } = flight;
   const form = useLiveForm({
     read: () => sightValuesOf(sights.all().get(build.id) ?? sight),
@@ -45,8 +59,7 @@ export const PinsScreen = withFlight(function Pins({ flight }): ReactElement {
   const typed = useMemo(() => typedFlight(flight), [flight]);
   const props = { flight, form, typed };
   return (
-    <FlightScreen flight={flight} title="Pins">
-      <TypedNotice {...props} />
+    <FlightScreen flight={flight} title="Pins" warnings={<TypedWarnings {...props} />}>
       <SightFields form={form} bowType={bow.type} />
       <Watch form={form} select={(state) => Boolean(typed(state).value?.sighted)}>
         {(reaches) => reaches && <Aiming {...props} />}
@@ -55,7 +68,7 @@ export const PinsScreen = withFlight(function Pins({ flight }): ReactElement {
       <SightedInPanel form={form} />
     </FlightScreen>
   );
-});
+}
 
 /** Starts from `stored`, so that there are figures to keep in place whatever is half typed. */
 function typedFlight(stored: Flight): Derived<SightValues, Flight> {
@@ -71,8 +84,20 @@ function typedFlight(stored: Flight): Derived<SightValues, Flight> {
   );
 }
 
-function TypedNotice({ flight, form, typed }: Props): ReactElement {
-  return <AimingNotice flight={useDerived(form, typed).value ?? flight} />;
+function TypedWarnings({ flight, form, typed }: Props): ReactElement {
+  const shown = useDerived(form, typed).value ?? flight;
+  const { kind, sighted, stale, calibration } = shown;
+  const causes = [flight, unsafeText(shown), kind, !sighted, stale, calibration?.problem];
+  return (
+    <Steady figures={causes}>
+      {() => (
+        <>
+          <Warnings flight={shown} />
+          <AimingNotice flight={shown} />
+        </>
+      )}
+    </Steady>
+  );
 }
 
 function Aiming(props: Props): ReactElement {
@@ -86,7 +111,9 @@ function Aiming(props: Props): ReactElement {
       <Panel title="On a slope" note="Uphill is positive, and downhill negative.">
         <Stepper form={shotForm} name="rangeYd" />
         <Stepper form={shotForm} name="angleDeg" />
-        <Conditions flight={flight} form={shotForm} />
+        <Watch form={form} select={(state) => airOf((typed(state).value ?? flight).sight)}>
+          {(air) => <Conditions flight={{ ...flight, sight: { ...flight.sight, ...air } }} form={shotForm} />}
+        </Watch>
       </Panel>
       <TypedAim {...props} shotForm={shotForm} />
     </>

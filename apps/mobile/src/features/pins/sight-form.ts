@@ -55,3 +55,9 @@ export function withKind(state: FormState<SightValues>, kind: SightKind): FormSt
 export function addPin({ pinsYd }: SightValues, units: Units): void {
   pinsYd.push(nextRoundYd(pinsYd.at(-1) || 0, units));
 }
+
+/** What the form does not hold, such as marks and a group, to compare two sights by. */
+export function restOfSight(sight: Sight): object {
+  const held = sightPatch(sightValuesOf(DEFAULT_SIGHT));
+  return { ...sight, ...held, id: undefined, updatedAt: undefined };
+}

@@ -1,10 +1,12 @@
-import { aimAt, type PinHold } from '@archery/core/flight';
+import { aimAt, type Aim, type PinHold } from '@archery/core/flight';
 import { formatters, unitLabel } from '@archery/core/units';
 import { explainAim, printedHold } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { useDerived } from '@/forms';
 import { Faded } from '@/ui/faded';
 import { Grid } from '@/ui/layout';
+import { Steady } from '@/ui/steady';
+import { useLatest } from '@/ui/use-latest';
 import { Tile } from '@/shared/explain/tile';
 import { distanceNumber } from './distances';
 import type { Flight, SightedProps } from './flight';
@@ -15,6 +17,25 @@ import type { ShotForm } from './shot-form';
 /** What the archer holds on the target: "30 yd pin", or the arrow's point. */
 export function pinName({ kind, units }: Flight, { pinYd }: PinHold): string {
   return kind === 'none' ? 'Arrow’s point' : `${formatters(units).distance(pinYd)} pin`;
+}
+
+function tilesOf(flight: Flight, aim: Aim) {
+  const { units } = flight;
+  const { size, side } = printedHold(aim.holdIn, units);
+  return [
+    {
+      label: 'Aim as',
+      value: aim.aimYd === null ? 'No match' : distanceNumber(aim.aimYd, units, 1),
+      unit: aim.aimYd === null ? undefined : unitLabel('distance', units),
+      note: `${formatters(units).distance(aim.horizontalYd, 1)} horizontal`,
+    },
+    {
+      label: 'Hold',
+      value: side ? size : 'Dead on',
+      unit: side ? `${unitLabel('drop', units)} ${side}` : undefined,
+      note: pinName(flight, aim),
+    },
+  ];
 }
 
 const BLANK = { value: '–', unit: undefined };
@@ -34,34 +55,24 @@ export function AimTiles({
 }: Props): ReactElement | null {
   const { units } = flight;
   const { value: shot, stale: shotStale } = useDerived(form, form.shot);
+  const aim = shot && aimAt(sighted, shot);
+  const explain = useLatest(() => explainAim(sighted, shot!, aim!, units));
   if (!shot) return null;
-  const stale = shotStale || sightStale;
-  const aim = aimAt(sighted, shot);
   if (!aim) return <OutOfReach />;
-  const explain = () => explainAim(sighted, shot, aim, units);
-  const { size, side } = printedHold(aim.holdIn, units);
+  const stale = shotStale || sightStale;
   return (
     <>
-      <Faded stale={stale}>
-        <Grid>
-          <Tile
-            label="Aim as"
-            value={aim.aimYd === null ? 'No match' : distanceNumber(aim.aimYd, units, 1)}
-            unit={aim.aimYd === null ? undefined : unitLabel('distance', units)}
-            note={`${formatters(units).distance(aim.horizontalYd, 1)} horizontal`}
-            explain={explain}
-            {...(stale && BLANK)}
-          />
-          <Tile
-            label="Hold"
-            value={side ? size : 'Dead on'}
-            unit={side ? `${unitLabel('drop', units)} ${side}` : undefined}
-            note={pinName(flight, aim)}
-            explain={explain}
-            {...(stale && BLANK)}
-          />
-        </Grid>
-      </Faded>
+      <Steady figures={{ tiles: tilesOf(flight, aim), stale }}>
+        {({ tiles }) => (
+          <Faded stale={stale}>
+            <Grid>
+              {tiles.map((tile) => (
+                <Tile key={tile.label} {...tile} {...(stale && BLANK)} explain={explain} />
+              ))}
+            </Grid>
+          </Faded>
+        )}
+      </Steady>
       <RangeAdvice
         flight={flight}
         advised={advisedFor(flight, shot)}

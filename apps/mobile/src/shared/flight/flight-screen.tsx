@@ -21,22 +21,10 @@ export function unsafeText({ analysis, units }: Flight): string | undefined {
   return `${reasons.map(({ title }) => title).join('. ')}. Don’t shoot this build as it is.`;
 }
 
-interface Props extends FlightProps {
-  title: string;
-  footer?: ReactNode;
-}
-
-/** Every screen about a build's flight, so that a red build's figures never stand without their warning. */
-export function FlightScreen({
-  flight,
-  title,
-  footer,
-  children,
-}: PropsWithChildren<Props>): ReactElement {
+export function Warnings({ flight }: FlightProps): ReactElement {
   const unsafe = unsafeText(flight);
   return (
-    <Screen title={title} subtitle={flight.build.name} footer={footer}>
-      <Stack.Screen options={STACK_OPTIONS} />
+    <>
       {unsafe ? <Notice tone="danger" title={STATUS_LABELS.unsafe} text={unsafe} /> : null}
       {flight.analysis.findings.includes('unfinished') && (
         <Notice
@@ -45,6 +33,29 @@ export function FlightScreen({
           text="These figures will change as its parts go on."
         />
       )}
+    </>
+  );
+}
+
+interface Props extends FlightProps {
+  title: string;
+  footer?: ReactNode;
+  /** The `Warnings` of a flight that is being edited, in place of those of `flight`. */
+  warnings?: ReactNode;
+}
+
+/** Every screen about a build's flight, so that a red build's figures never stand without their warning. */
+export function FlightScreen({
+  flight,
+  title,
+  footer,
+  warnings = <Warnings flight={flight} />,
+  children,
+}: PropsWithChildren<Props>): ReactElement {
+  return (
+    <Screen title={title} subtitle={flight.build.name} footer={footer}>
+      <Stack.Screen options={STACK_OPTIONS} />
+      {warnings}
       {children}
     </Screen>
   );
