@@ -9,7 +9,8 @@ import { rendersDuring } from '../support/renders';
 const PINS = { ...MEASURED, sight: { pinsYd: [20, 30, 40] } };
 const savedSight = () => sights.all().get('build-1');
 const textIn = (label) => screen.getByLabelText(label).props.value;
-const key = (label, text) => act(async () => fireEvent.changeText(screen.getByLabelText(label), text));
+const key = (label, text) =>
+  act(async () => fireEvent.changeText(screen.getByLabelText(label), text));
 const turnDial = () =>
   act(async () =>
     fireEvent(screen.getByLabelText('Shot angle dial'), 'accessibilityAction', {
@@ -18,7 +19,8 @@ const turnDial = () =>
   );
 
 /** What the libraries draw with: one table's cells would outnumber a screen's own components. */
-const PRIMITIVE = /^(View|Text|TextInput|.*ScrollView|Pressa.*|TouchableRipple|RNSVG.*|Svg|G|Line|Circle|Path|TSpan)$/;
+const PRIMITIVE =
+  /^(View|Text|TextInput|.*ScrollView|Pressa.*|TouchableRipple|RNSVG.*|Svg|G|Line|Circle|Path|TSpan)$/;
 
 test.each([
   ['pins', 'Pin 3 (yd)', '41'],
@@ -30,19 +32,23 @@ test.each([
   ['ballistics', 'Range (yd)', '3'],
   ['ballistics', 'Shot angle (°)', '20'],
   ['ballistics', 'Shot angle dial', 'a turn'],
-])('on %s, %s given %s renders at most 15 components beside changed figures', async (tool, label, text) => {
-  await open(tool, PINS);
-  await wait();
-  const renders = await rendersDuring(() => (text === 'a turn' ? turnDial() : key(label, text)));
-  const unchanged = renders.filter(({ name, changed }) => !changed && !PRIMITIVE.test(name)).map(({ name }) => name);
-  process.stdout.write(`${tool} ${label} ${text} ${unchanged.length} ${unchanged}\n`);
-  expect(unchanged).toContain('TextField');
-  expect(unchanged.slice(15)).toEqual([]);
+])(
+  'on %s, %s given %s renders at most 15 components beside changed figures',
+  async (tool, label, text) => {
+    await open(tool, PINS);
+    await wait();
+    const renders = await rendersDuring(() => (text === 'a turn' ? turnDial() : key(label, text)));
+    const unchanged = renders
+      .filter(({ name, changed }) => !changed && !PRIMITIVE.test(name))
+      .map(({ name }) => name);
+    expect(unchanged).toContain('TextField');
+    expect(unchanged.slice(15)).toEqual([]);
 
-  // Storing the edit, a moment later, does not render the form again.
-  const later = (await rendersDuring(() => wait())).map(({ name }) => name);
-  expect(later.filter((name) => /^(FlightScreen|NumberField)$/.test(name))).toEqual([]);
-});
+    // Storing the edit, a moment later, does not render the form again.
+    const later = (await rendersDuring(() => wait())).map(({ name }) => name);
+    expect(later.filter((name) => /^(FlightScreen|NumberField)$/.test(name))).toEqual([]);
+  },
+);
 
 test.each([
   ['ballistics', 'Range (yd)', '3', /^Range 40 yd, Drop/],
@@ -51,28 +57,34 @@ test.each([
   ['shot', 'Range (yd)', '3', /^Pin 20 yd, Now hits/],
   ['clearance', 'Range (yd)', '3', /^Top of the arc/],
   ['accuracy', 'Group size (in)', '2x', /^In the vitals/],
-])('%s keeps its figures, and advises no shot, while %s is half typed', async (tool, label, text, figures) => {
-  const ADVICE = /^Within the advised|^Passes|^Dial$|^Dead on/;
-  await open(tool, { ...MEASURED, sight: { ...PINS.sight, kind: 'multiPin', group: { sizeIn: 2, atYd: 20 } } });
-  if (tool === 'clearance') {
-    await fill('Branch at (yd)', '15');
-    await fill('Its height (in)', '30');
-  }
-  const hiddenToo = { includeHiddenElements: true };
-  const before = await spoken(figures);
-  const good = textIn(label);
-  expect(screen.getAllByText(ADVICE)).not.toHaveLength(0);
+])(
+  '%s keeps its figures, and advises no shot, while %s is half typed',
+  async (tool, label, text, figures) => {
+    const ADVICE = /^Within the advised|^Passes|^Dial$|^Dead on/;
+    await open(tool, {
+      ...MEASURED,
+      sight: { ...PINS.sight, kind: 'multiPin', group: { sizeIn: 2, atYd: 20 } },
+    });
+    if (tool === 'clearance') {
+      await fill('Branch at (yd)', '15');
+      await fill('Its height (in)', '30');
+    }
+    const hiddenToo = { includeHiddenElements: true };
+    const before = await spoken(figures);
+    const good = textIn(label);
+    expect(screen.getAllByText(ADVICE)).not.toHaveLength(0);
 
-  await key(label, text);
-  await wait();
-  expect(screen.getByLabelText(figures, hiddenToo)).toBe(before);
-  expect(screen.queryByText(ADVICE, hiddenToo)).toBeNull();
-  expect(screen.queryByText(/must be/)).toBeNull();
-  expect(screen.getByText('Finish the number first')).toBeOnTheScreen();
+    await key(label, text);
+    await wait();
+    expect(screen.getByLabelText(figures, hiddenToo)).toBe(before);
+    expect(screen.queryByText(ADVICE, hiddenToo)).toBeNull();
+    expect(screen.queryByText(/must be/)).toBeNull();
+    expect(screen.getByText('Finish the number first')).toBeOnTheScreen();
 
-  await key(label, good);
-  expect(screen.getAllByText(ADVICE)).not.toHaveLength(0);
-});
+    await key(label, good);
+    expect(screen.getAllByText(ADVICE)).not.toHaveLength(0);
+  },
+);
 
 test('Back from Pins keeps every good field, and says which was not', async () => {
   await open('', PINS);
@@ -85,7 +97,9 @@ test('Back from Pins keeps every good field, and says which was not', async () =
   await key('Altitude (ft)', '5000');
   await press('Back');
   await wait();
-  expect(toast.mock.lastCall[0].title).toBe('Not saved. Each pin must be farther than the one before.');
+  expect(toast.mock.lastCall[0].title).toBe(
+    'Not saved. Each pin must be farther than the one before.',
+  );
   expect(savedSight()).toMatchObject({ pinsYd: [20, 30, 40], altitudeFt: 5000 });
 });
 
@@ -97,7 +111,10 @@ test('marks that were just saved are converted by a switch to millimetres', asyn
   await press('Millimetres', 'radio');
   expect(Number(textIn('Mark 3 (mm)'))).toBeCloseTo(22.1, 1);
   await press('Save marks');
-  expect(savedSight()).toMatchObject({ markUnit: 'mm', marks: [{}, { markIn: expect.closeTo(0.87, 9) }] });
+  expect(savedSight()).toMatchObject({
+    markUnit: 'mm',
+    marks: [{}, { markIn: expect.closeTo(0.87, 9) }],
+  });
 });
 
 test('a marks draft stays in inches after a switch to metric, and its unreadable mark is not saved', async () => {

@@ -1,4 +1,3 @@
-import { airOf } from '@archery/core/flight';
 import { memo, useMemo, type ReactElement } from 'react';
 import { patchSight, sights } from '@/db/sights';
 import {
@@ -29,7 +28,13 @@ import { ListRow } from '@/ui/list-row';
 import { Steady } from '@/ui/steady';
 import { PinResults } from './pin-results';
 import { SightFields, SightedInPanel } from './sight-fields';
-import { restOfSight, sightPatch, sightValuesOf, validateSightValues, type SightValues } from './sight-form';
+import {
+  restOfSight,
+  sightPatch,
+  sightValuesOf,
+  validateSightValues,
+  type SightValues,
+} from './sight-form';
 
 interface Props extends FlightProps {
   form: Form<SightValues>;
@@ -111,9 +116,7 @@ function Aiming(props: Props): ReactElement {
       <Panel title="On a slope" note="Uphill is positive, and downhill negative.">
         <Stepper form={shotForm} name="rangeYd" />
         <Stepper form={shotForm} name="angleDeg" />
-        <Watch form={form} select={(state) => airOf((typed(state).value ?? flight).sight)}>
-          {(air) => <Conditions flight={{ ...flight, sight: { ...flight.sight, ...air } }} form={shotForm} />}
-        </Watch>
+        <Conditions flight={flight} form={shotForm} />
       </Panel>
       <TypedAim {...props} shotForm={shotForm} />
     </>

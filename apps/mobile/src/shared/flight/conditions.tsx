@@ -2,13 +2,14 @@ import type { Air } from '@archery/core';
 import { airOf } from '@archery/core/flight';
 import { formatters, type Units } from '@archery/core/units';
 import { useState, type ReactElement } from 'react';
+import { sights } from '@/db/sights';
 import { NumberField, Watch, type Form } from '@/forms';
 import { Button } from '@/ui/button';
 import { Grid } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Sheet } from '@/ui/sheet';
 import { Note } from '@/ui/text';
-import type { Flight, FlightProps } from './flight';
+import type { FlightProps } from './flight';
 import { SensorButton } from './sensor-button';
 import type { ShotForm, ShotValues } from './shot-form';
 
@@ -37,7 +38,7 @@ export function AirFields({
   );
 }
 
-function conditionsText(values: ShotValues, { sight, units }: Flight): string {
+function conditionsText(values: ShotValues, sight: Air, units: Units): string {
   const { windMph = 0, altitudeFt, temperatureF } = values;
   if ([windMph, altitudeFt, temperatureF].some(Number.isNaN)) return 'A value needs fixing';
   const wind = windMph ? `${formatters(units).wind(windMph)} crosswind` : 'No wind';
@@ -50,11 +51,13 @@ function conditionsText(values: ShotValues, { sight, units }: Flight): string {
 
 /** The hunt's wind and air. The row always says what they are, since they outlast the hunt. */
 export function Conditions({ flight, form }: FlightProps & { form: ShotForm }): ReactElement {
-  const { sight, units } = flight;
+  const { units } = flight;
+  // Pins edits the air that was sighted in without making its `flight` again.
+  const sight = sights.useOne(flight.build.id) ?? flight.sight;
   const [open, setOpen] = useState(false);
   return (
     <>
-      <Watch form={form} select={({ values }) => conditionsText(values, flight)}>
+      <Watch form={form} select={({ values }) => conditionsText(values, sight, units)}>
         {(note) => (
           <ListRow
             icon="weather-windy"

@@ -2,8 +2,9 @@ import { advisedOn } from '@archery/core/analysis';
 import { isPracticeOnly, type AdvisedRange, type Conditions } from '@archery/core/flight';
 import type { Units } from '@archery/core/units';
 import { advisedReason, rangeLimitText } from '@archery/core/words';
-import type { ReactElement } from 'react';
+import type { ComponentProps, ReactElement } from 'react';
 import { Notice } from '@/ui/notice';
+import { Steady } from '@/ui/steady';
 import type { Flight, FlightProps } from './flight';
 
 /** On a shot's own slope, and in its wind and air. Null for a target build. */
@@ -42,30 +43,34 @@ interface Props extends FlightProps {
   stale?: boolean;
 }
 
-/** The same lines on a hunting build whichever side of the limit the shot is, so that the controls under it stay put. */
-export function RangeAdvice({ flight, advised, rangeYd, stale }: Props): ReactElement | null {
+function adviceFor({
+  flight,
+  advised,
+  rangeYd,
+  stale,
+}: Props): ComponentProps<typeof Notice> | null {
   const { analysis, units } = flight;
-  if (analysis.status === 'unsafe') return <Notice tone="danger" title="Don’t take this shot" />;
-  if (analysis.findings.includes('unfinished')) {
-    return <Notice tone="caution" title="Don’t shoot this yet" />;
-  }
+  if (analysis.status === 'unsafe') return { tone: 'danger', title: 'Don’t take this shot' };
+  if (analysis.findings.includes('unfinished'))
+    return { tone: 'caution', title: 'Don’t shoot this yet' };
   if (!advised) return null;
   if (advised.yd === null) {
-    return (
-      <Notice
-        tone="caution"
-        title={practiceText(advised, units)}
-        text={advisedReason(advised, units)}
-      />
-    );
+    return {
+      tone: 'caution',
+      title: practiceText(advised, units),
+      text: advisedReason(advised, units),
+    };
   }
-  if (stale) return <Notice tone="info" title={UNFINISHED} />;
+  if (stale) return { tone: 'info', title: UNFINISHED };
   const calm = rangeLimitText(advised.yd + advised.windCostYd, units);
-  const wind =
+  const text =
     calm === rangeLimitText(advised.yd, units) ? undefined : `The wind cuts it from ${calm}.`;
-  return isPracticeOnly(advised, rangeYd) ? (
-    <Notice tone="caution" title={practiceText(advised, units)} text={wind} />
-  ) : (
-    <Notice tone="info" title={`Within the advised ${advisedText(advised, units)}`} text={wind} />
-  );
+  return isPracticeOnly(advised, rangeYd)
+    ? { tone: 'caution', title: practiceText(advised, units), text }
+    : { tone: 'info', title: `Within the advised ${advisedText(advised, units)}`, text };
+}
+
+/** The same lines on a hunting build whichever side of the limit the shot is, so that the controls under it stay put. */
+export function RangeAdvice(props: Props): ReactElement {
+  return <Steady figures={adviceFor(props)}>{(advice) => advice && <Notice {...advice} />}</Steady>;
 }
