@@ -3,6 +3,8 @@
 module.exports = {
   testEnvironment: 'node',
   testTimeout: 60_000,
+  // Each test file leaves memory behind in its worker, so a full one is replaced.
+  workerIdleMemoryLimit: '1500MB',
   // Looking up a global through Jest's sandbox is slow, and the solver calls Math in its inner loop.
   sandboxInjectedGlobals: ['Math'],
   roots: ['packages', 'apps/server', 'cli'].map((folder) => `<rootDir>/${folder}`),

@@ -20,7 +20,8 @@ export default defineConfig({
   },
   projects: [
     { name: 'shell', grepInvert: /@browser/, use: launching(headlessShellPath ?? executablePath) },
-    { name: 'browser', grep: /@browser/, use: launching(executablePath) },
+    // For what the shell lacks, such as the tilt sensor.
+    { name: 'browser', grep: /@browser/, use: { channel: 'chromium', ...launching(executablePath) } },
   ],
   webServer: {
     // Optimising PGlite’s WebAssembly takes longer than a test run gains from it.

@@ -124,7 +124,7 @@ test('the dial, the slider and the tools under Ballistics', async ({ page }) => 
   await checkScreen(page, 'drag');
 });
 
-test('a shot from the browser’s own sensors, which survives a reload', async ({
+test('a shot from the browser’s own sensors, which survives a reload @browser', async ({
   page,
   context,
 }) => {

@@ -13,6 +13,8 @@ const ESM_ONLY = 'standard-navigation|@op-engineering|immer|burnt';
 
 module.exports = {
   testTimeout: 120_000,
+  // Each test file leaves memory behind in its worker, so a full one is replaced.
+  workerIdleMemoryLimit: '1500MB',
   sandboxInjectedGlobals: ['Math'],
   preset: 'jest-expo',
   resolver: 'react-native-worklets/jest/resolver',
