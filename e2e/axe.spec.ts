@@ -1,7 +1,7 @@
 import { expect, test } from './support/app';
 import { seriousViolations } from './support/axe';
 
-test('the accessibility check finds faint text and a button with no name @browser', async ({ page }) => {
+test('the accessibility check finds faint text and a button with no name', async ({ page }) => {
   await page.setContent(
     '<html lang="en"><title>Faults</title><p style="color: #ddd">Faint</p><button></button>',
   );
