@@ -1,8 +1,8 @@
 module.exports = {
   // Poppler's, which the PDF tests call.
   ignoreBinaries: ['pdfinfo', 'pdftoppm', 'pdftotext'],
-  // Jest and Expo bring these, at the versions that they need.
-  ignoreDependencies: ['babel-jest', 'babel-preset-expo'],
+  // Expo brings this, at the version that it needs.
+  ignoreDependencies: ['babel-preset-expo'],
   // The documented types are for programs outside this repository.
   ignoreIssues: { 'packages/core/src/index.ts': ['types'] },
   workspaces: {
@@ -29,7 +29,7 @@ module.exports = {
       ],
     },
     'apps/mobile': {
-      entry: ['service-worker.js', 'jest-transform.js', 'src/**/*.test-d.tsx'],
+      entry: ['service-worker.js', 'src/**/*.test-d.tsx'],
       // burnt's toasts in a browser.
       ignoreDependencies: ['sonner'],
     },
