@@ -23,7 +23,16 @@ export {
 export { MAX_JSON_BYTES, parseJson, tidyInput, TOO_LARGE_MESSAGE } from '../input/json';
 export { fieldText, parseField } from '../input/parse';
 export { readShaft } from '../input/shaft';
-export { choice, extend, optional, record, text, type Members, type Shape, type ShapeOf } from '../input/shape';
+export {
+  choice,
+  extend,
+  optional,
+  record,
+  text,
+  type Members,
+  type Shape,
+  type ShapeOf,
+} from '../input/shape';
 export { SHAPES } from '../input/shapes';
 export {
   assertValid,

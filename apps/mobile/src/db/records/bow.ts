@@ -1,6 +1,12 @@
 import type { Bow } from '@archery/core';
-import { assertValid, choice, extend, SHAPES, validateBow } from '@archery/core/input';
-import type { Problem } from '@archery/core/input';
+import {
+  assertValid,
+  choice,
+  extend,
+  SHAPES,
+  validateBow,
+  type Problem,
+} from '@archery/core/input';
 import type { Units } from '@archery/core/units';
 import { object, string } from 'yup';
 import type { Kind } from './kind';

@@ -1,6 +1,14 @@
 import type { Build } from '@archery/core';
-import { assertValid, extend, optional, readShaft, SHAPES, text, validateBuild } from '@archery/core/input';
-import type { Problem } from '@archery/core/input';
+import {
+  assertValid,
+  extend,
+  optional,
+  readShaft,
+  SHAPES,
+  text,
+  validateBuild,
+  type Problem,
+} from '@archery/core/input';
 import type { Units } from '@archery/core/units';
 import { object, string } from 'yup';
 import type { Kind } from './kind';

@@ -1,6 +1,13 @@
 import { profileRequestSchema } from '@archery/contract';
-import { choice, optional, parseJson, record, text, tidyInput } from '@archery/core/input';
-import type { Shape } from '@archery/core/input';
+import {
+  choice,
+  optional,
+  parseJson,
+  record,
+  text,
+  tidyInput,
+  type Shape,
+} from '@archery/core/input';
 import { UNIT_SETTINGS, type Units } from '@archery/core/units';
 import { travellingKinds } from '@/db/records/kinds';
 import { isRecord, readTime, refuse } from '@/db/records/read';
@@ -14,7 +21,12 @@ const PROFILE = record<{ units?: Units; email?: string }>('Profile', {
 
 /** It only settles the spelling of the file's keys: a text's shape passes any value on as it is. */
 function fileShape(): Shape {
-  const keys = ['format', 'savedAt', 'profile', ...travellingKinds().map(({ travel }) => travel.list)];
+  const keys = [
+    'format',
+    'savedAt',
+    'profile',
+    ...travellingKinds().map(({ travel }) => travel.list),
+  ];
   return record<Record<string, string>>('File', {
     app: choice<string>('App', [APP]),
     ...Object.fromEntries(keys.map((key) => [key, text(key)])),
