@@ -179,9 +179,7 @@ test('pins, effectiveness and accuracy in metric', async ({ page }) => {
   await press(page, 'By eye', 'radio');
   await checkScreen(page, 'accuracy');
   await press(page, 'Save group');
-  await expect(
-    starting(page, 'Advised range for elk: 2\\d m, Past this, fewer than 9 in 10'),
-  ).toBeVisible();
+  await expect(starting(page, 'Advised range for elk: 2\\d m, The wind is why')).toBeVisible();
 });
 
 test('a longbow with no sight gets a point-on, gaps and a card', async ({ page }) => {
