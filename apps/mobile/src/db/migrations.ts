@@ -35,4 +35,8 @@ export const MIGRATIONS: Migration[] = [
         record TEXT NOT NULL CHECK (json_valid(record)))`,
     ],
   },
+  {
+    version: 2,
+    statements: [],
+  },
 ];

@@ -25,7 +25,7 @@ beforeEach(async () => {
 test('a backup goes to the share sheet, without the install id or the entitlement', async () => {
   await press('Back up');
   const text = await lastShared().text();
-  expect(JSON.parse(text)).toMatchObject({ format: 1, bows: [BOW], builds: [numberedBuild(1)] });
+  expect(JSON.parse(text)).toMatchObject({ format: 2, bows: [BOW], builds: [numberedBuild(1)] });
   expect(text).not.toContain(installId());
   expect(text).not.toMatch(/isPro|entitlement/);
 });

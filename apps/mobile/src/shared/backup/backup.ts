@@ -8,7 +8,7 @@ import { listsOf, portable, referencesOf, storedIn, type Lists } from './lists';
 
 export const APP = 'archery-ballistics';
 /** Raise it whenever an older app would misread or drop something. docs/data.md describes it. */
-export const FORMAT = 1;
+export const FORMAT = 2;
 
 export interface Backup extends Lists {
   savedAt?: string;
@@ -42,7 +42,10 @@ export function oneBuild(buildId: string): Backup {
   }
   return listsOf((kind) => {
     const records = kind.travel.inShares ? [...storedIn(kind.table).values()] : [];
-    return portable(kind, records.filter(({ id }) => picked.has(keyOf(kind.table, id))));
+    return portable(
+      kind,
+      records.filter(({ id }) => picked.has(keyOf(kind.table, id))),
+    );
   });
 }
 

@@ -56,7 +56,9 @@ export function readBackup(json: string): Backup {
   if (Number(file.format) > FORMAT) {
     refuse('', 'This file was made by a newer version of the app. Update the app to open it.');
   }
-  if (Number(file.format) !== FORMAT) refuse('format', `This must be ${FORMAT}.`);
+  const format = Number(file.format);
+  if (!Number.isInteger(format) || format < 1)
+    refuse('format', `This must be from 1 to ${FORMAT}.`);
   return {
     savedAt: file.savedAt === undefined ? undefined : readTime(file, 'savedAt'),
     profile: readProfile(file.profile),
