@@ -7,6 +7,23 @@ const SETTLE_MS = 100;
 
 export type Settled<R> = StoreApi<Result<R>>;
 
+function follow<R>(
+  { form, results }: ResultsProps,
+  compute: (outcome: Outcome) => R,
+): { store: Settled<R>; settle: () => void } {
+  const store = createStore<Result<R>>(() => ({ value: undefined, stale: true }));
+  let from: Outcome | undefined;
+  function settle(): void {
+    const { value: outcome, stale } = results(form.getState());
+    const was = store.getState();
+    if (outcome === from && stale === was.stale) return;
+    store.setState({ value: outcome === from ? was.value : outcome && compute(outcome), stale });
+    from = outcome;
+  }
+  settle();
+  return { store, settle };
+}
+
 /**
  * Work that is too slow for a keystroke, such as a search, done once that has been drawn. It is
  * done anew whenever `compute` is another function.
@@ -15,19 +32,10 @@ export function useSettled<R>(
   { form, results }: ResultsProps,
   compute: (outcome: Outcome) => R,
 ): Settled<R> {
-  const { store, settle } = useMemo(() => {
-    const store = createStore<Result<R>>(() => ({ value: undefined, stale: true }));
-    let from: Outcome | undefined;
-    function settle(): void {
-      const { value: outcome, stale } = results(form.getState());
-      const was = store.getState();
-      if (outcome === from && stale === was.stale) return;
-      store.setState({ value: outcome === from ? was.value : outcome && compute(outcome), stale });
-      from = outcome;
-    }
-    settle();
-    return { store, settle };
-  }, [form, results, compute]);
+  const { store, settle } = useMemo(
+    () => follow({ form, results }, compute),
+    [form, results, compute],
+  );
 
   useEffect(() => {
     let timer: ReturnType<typeof setTimeout> | undefined;
