@@ -1,18 +1,22 @@
-import { analyzeBuild } from './analysis/analyze';
+import { solve, type Shortening, type ShotSolution } from './analysis/solution';
+import { dragMeasuredOn } from './ballistics/drag';
+import type { TrajectoryRow } from './ballistics/trajectory';
+import { standingOf, type Standing } from './evidence/standing';
+import type { Instruction } from './sight/slider';
+import type { TapeTrust } from './sight/trust';
 import type { FindingCode, Status } from './analysis/findings';
 import { airOf } from './ballistics/air';
-import { DEFAULT_SIGHT, type Game, type Setup, type Sight } from './base/types';
+import { DEFAULT_SIGHT, type Game, type Setup, type Sight, type SightMark } from './base/types';
 import { readShaft, type PrintedBuild } from './input/shaft';
 import { assertValid, InputError, validateSetup } from './input/validate';
 import { lethalRangeFor } from './range/close-range';
 import type { Calibration } from './sight/calibrate';
 import type { Fit } from './sight/fit';
-import { solveFlight, type FlightResults } from './sight/solve';
 import type { SpeedSource } from './speed/speed';
 import type { SpineVerdict } from './spine';
 import { marksProblemMessage } from './words/phrases/problems';
 
-export interface Results extends FlightResults {
+export interface Results {
   totalGr: number;
   foc: number;
   focEstimated: boolean;
@@ -35,6 +39,27 @@ export interface Results extends FlightResults {
   advisedRangeYd: number | null;
   status: Status;
   findings: FindingCode[];
+  /** Why `advisedRangeYd` is less than on the level in still air; null if it is not. */
+  shortened: Shortening | null;
+  /** Each list ends where the arrow can go no farther. */
+  trajectory: TrajectoryRow[];
+  pins: { yd: number; offsetIn: number }[];
+  /** Null without a shot, out of reach, and where no level distance matches. */
+  aimYd: number | null;
+  /** The slope, and what to do with this kind of sight; null without a shot, or out of reach. */
+  aim: ({ angleDeg: number } & Omit<Instruction, 'pins'>) | null;
+  /** With marks that count. */
+  tape?: SightMark[];
+  tapeTrust?: TapeTrust;
+  /** How each measurement that was given stands today. */
+  measurements: {
+    readings?: Standing[];
+    drag?: Standing;
+    marks?: Standing;
+    group?: Standing;
+    /** `missIn` is for the shot; positive is high. */
+    printedTape?: Standing & { missIn: number | null };
+  };
 }
 
 type SetupInput = Omit<Setup, 'build' | 'sight'> & {
@@ -60,9 +85,14 @@ export function calculate(input: SetupInput): Results {
   assertValid(validateSetup(build === setup?.build ? setup : { ...setup, build }));
 
   const { bow } = setup;
-  const sight = setup.sight ?? DEFAULT_SIGHT;
+  // Scripts are promised a zero at the first pin on any bow, unless they name a kind of sight.
+  const sight = { ...(setup.sight ?? DEFAULT_SIGHT), kind: setup.sight?.kind ?? 'fixed' };
   const shot = setup.shot ?? undefined;
-  const analysis = analyzeBuild(bow, build, sight, shot);
+  const solution = solve({ ...setup, build, sight, shot });
+  const { analysis, sighted, printedTape } = solution;
+  const onShot = shot && solution.at(shot);
+  const fit = fitOf(analysis.calibration);
+  const dragTakenOn = dragMeasuredOn(build);
   const { balance, speed, spine, rig } = analysis;
   const air = airOf(sight);
   const lethalYd = (game: Game): number | null =>
@@ -86,6 +116,23 @@ export function calculate(input: SetupInput): Results {
     advisedRangeYd: analysis.advised?.yd ?? null,
     status: analysis.status,
     findings: analysis.findings,
-    ...solveFlight(rig.arrow, sight, shot, fitOf(analysis.calibration)),
+    shortened: onShot?.shortened ?? null,
+    trajectory: onShot ? onShot.trajectory : solution.trajectory(),
+    pins: sighted?.pins.map(({ yd, offsetIn }) => ({ yd, offsetIn })) ?? [],
+    aimYd: onShot?.aim?.aimYd ?? null,
+    aim: onShot ? aimOf(onShot) : null,
+    ...(fit && sighted && { tape: solution.tape, tapeTrust: solution.tapeTrust }),
+    measurements: {
+      readings: bow.chronograph?.map(({ takenAt }) => standingOf('reading', takenAt, { bow })),
+      drag: dragTakenOn && standingOf('drag', dragTakenOn, { bow, build }),
+      ...analysis.standings,
+      printedTape: printedTape && { ...printedTape.standing, missIn: onShot?.tapeMissIn ?? null },
+    },
   };
+}
+
+function aimOf({ shot, instruction }: ShotSolution): Results['aim'] {
+  if (!instruction) return null;
+  const { pinYd, holdIn, dialYd, stop } = instruction;
+  return { angleDeg: shot.angleDeg ?? 0, pinYd, holdIn, dialYd, stop };
 }

@@ -1,10 +1,10 @@
 import { flightTo, launchSlopeFor } from '../ballistics/launch';
-import { flightModel } from '../ballistics/model';
 import type { Sight } from '../base/types';
 import type { AdvisedRange } from '../range/advised';
-import { setUpSight } from '../sight/set-up';
+import { stampSight } from '../evidence/taken-on';
 import { shotModel, type SightedBow } from '../sight/sight-in';
-import { advisedOn, type Analysis } from './analyze';
+import type { Analysis } from './analyze';
+import { solve } from './solution';
 
 /** The crosswind in which drift is compared. */
 export const COMPARISON_WIND_MPH = 10;
@@ -29,23 +29,17 @@ export interface FlightChange {
   advised: BeforeAfter<AdvisedRange | null>;
 }
 
-/** What a change to a build does downrange. Marks correct both arrows by the same shares. */
+/** What a change to a build does downrange: each side is what that build shows once it is saved. */
 export function compareFlight(today: Analysis, changed: Analysis, sight: Sight): FlightChange {
-  const arrow = today.bowArrow;
-  const { kind, sighted } = setUpSight(today.bow, today.build, arrow, sight, today.calibration);
-  const speedFps = changed.bowArrow.speedFps * (today.speed.fps / arrow.speedFps);
-  const rig = { ...changed.rig, arrow: { ...changed.bowArrow, speedFps } };
-  const advised = { before: advisedOn(today, sight), after: advisedOn({ ...changed, rig }, sight) };
-  if (!sighted) return { rows: [], advised };
+  const { bow, build } = today;
+  const stamped = stampSight({ bow, build, sight });
+  const was = solve({ bow, build, sight: stamped });
+  const now = solve({ bow: changed.bow, build: changed.build, sight: stamped });
+  const advised = { before: was.analysis.advised, after: now.analysis.advised };
+  const { kind, sighted } = was;
+  const after = now.sighted;
+  if (!sighted || !after) return { rows: [], advised };
 
-  const changedArrow = {
-    ...changed.bowArrow,
-    speedFps: changed.bowArrow.speedFps * (sighted.arrow.speedFps / arrow.speedFps),
-    dragCoefficient:
-      changed.bowArrow.dragCoefficient * (sighted.arrow.dragCoefficient / arrow.dragCoefficient),
-  };
-  const level = flightModel(changedArrow, sighted.peepHeightIn, sighted.air);
-  const after = { ...sighted, arrow: changedArrow, level };
   const pinsYd = kind === 'none' ? sight.pinsYd : sighted.pins.map(({ yd }) => yd);
   const longestYd = today.build.maxRangeYd;
   const distancesYd = pinsYd.some((yd) => Math.abs(yd - longestYd) < 1)

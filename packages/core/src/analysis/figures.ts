@@ -5,11 +5,13 @@ import { dragOf, type Projectile } from '../ballistics/drag';
 import { kineticEnergy, momentum } from '../ballistics/energy';
 import { arrivalAt } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
-import type { Bow, Build, Sight } from '../base/types';
+import { standingOf, type Standing } from '../evidence/standing';
+import type { Bow, Build, Setup } from '../base/types';
 import type { Rig } from '../range/rig';
 import type { Calibration } from '../sight/calibrate';
 import { fittedSpeedErrorFps } from '../sight/fit-quality';
-import { freshCalibration } from '../sight/set-up';
+import { marksToday } from '../sight/carry';
+import type { Fit } from '../sight/fit';
 import { peakWeightLb } from '../speed/estimate';
 import { arrowSpeed, slowedByMarks, type Speed } from '../speed/speed';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine';
@@ -30,23 +32,30 @@ export interface Figures {
   rig: Rig;
   /** The arrow by the bow's own figure, from which every fit to marks starts. */
   bowArrow: Projectile;
-  /** Absent with no marks, or stale ones. */
+  /** For today's arrow, carried over if need be. Absent with no marks, or lapsed ones. */
   calibration: Calibration | undefined;
+  /** The fit to the marks as they were shot, before any carrying over. */
+  fitAsShot: Fit | undefined;
+  /** Each is absent if the sight has none. */
+  standings: { marks: Standing | undefined; group: Standing | undefined };
   /** The level shot at the build's `maxRangeYd`; null if that is out of reach. */
   longestShot: { speedFps: number; timeS: number; meanFps: number } | null;
 }
 
-export function figuresOf(bow: Bow, build: Build, sight?: Sight): Figures {
+export function figuresOf(setup: Setup): Figures {
+  const { bow, build, sight } = setup;
   const totalGr = totalWeightGr(build);
   const drawLb = peakWeightLb(bow.type, bow);
   const bowSpeed = arrowSpeed(bow, totalGr);
   const dragCoefficient = dragOf(build);
   const bowArrow = { speedFps: bowSpeed.fps, totalGr, odIn: build.odIn, dragCoefficient };
-  const calibration = sight && freshCalibration(bow, bowArrow, sight);
-  const fit = sight?.kind === 'none' ? undefined : calibration?.fit;
-  const speed = fit
-    ? slowedByMarks(bowSpeed, fit.arrow.speedFps, fittedSpeedErrorFps(fit))
-    : bowSpeed;
+  const marks = sight && marksToday({ bow, build, sight }, bowArrow);
+  const fit = marks?.calibration?.fit;
+  // Carrying over widens the tape's ±, but a bow that its marks showed to be slow stays slow.
+  const speed =
+    fit && marks.asShot
+      ? slowedByMarks(bowSpeed, fit.arrow.speedFps, fittedSpeedErrorFps(marks.asShot))
+      : bowSpeed;
   const arrow = speed === bowSpeed ? bowArrow : { ...bowArrow, speedFps: speed.fps };
   const arrival = arrivalAt(flightModel(arrow, 0, airOf(sight)), build.maxRangeYd);
   return {
@@ -69,7 +78,12 @@ export function figuresOf(bow: Bow, build: Build, sight?: Sight): Figures {
       head: build.head,
     },
     bowArrow,
-    calibration,
+    calibration: marks?.calibration,
+    fitAsShot: marks?.asShot,
+    standings: {
+      marks: marks?.standing,
+      group: sight?.group ? standingOf('group', sight.group.takenOn, setup) : undefined,
+    },
     longestShot: arrival && {
       speedFps: arrival.speedFps(),
       timeS: arrival.timeS,

@@ -5,7 +5,8 @@ import { advisingSpeedFps, MIN_ADVISED_YD } from '../range/advised';
 import { lethalRangeFor } from '../range/close-range';
 import type { Rig } from '../range/rig';
 import { peakWeightLb } from '../speed/estimate';
-import { arrowSpeed, bowSettings } from '../speed/speed';
+import { stampBow } from '../evidence/taken-on';
+import { arrowSpeed } from '../speed/speed';
 import type { Figures } from './figures';
 
 /** What would give an advised range to a build that has too little energy for its game. */
@@ -49,13 +50,10 @@ function passingGr(figures: Figures, game: Game): number | undefined {
 
 function passingDrawWeightLb(figures: Figures, game: Game): number | undefined {
   const { bow, totalGr } = figures;
-  const chronograph = bow.chronograph?.map((reading) => ({
-    ...reading,
-    takenAt: reading.takenAt ?? bowSettings(bow),
-  }));
+  const stamped = stampBow(bow);
   const mostLb = Math.min(bow.drawWeightLb + MOST_ADDED_LB, FIELDS.drawWeightLb.max);
   for (let lb = Math.ceil(bow.drawWeightLb); lb <= mostLb; lb++) {
-    const rig = changedRig(figures, { ...bow, chronograph, drawWeightLb: lb }, totalGr);
+    const rig = changedRig(figures, { ...stamped, drawWeightLb: lb }, totalGr);
     if (totalGr / rig.peakWeightLb < MIN_GPP) break;
     if (passes(rig, game)) return lb;
   }

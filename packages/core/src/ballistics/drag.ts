@@ -1,4 +1,4 @@
-import type { Air, Build } from '../base/types';
+import type { Air, Build, TakenOn } from '../base/types';
 import { airDensityLbFt3 } from './air';
 
 /**
@@ -7,12 +7,31 @@ import { airDensityLbFt3 } from './air';
  */
 export const DRAG_PRESETS = { low: 1.6, standard: 2, high: 2.6 } as const;
 
-/** The archer's own figure, or else high behind a hunter's fixed blade and standard otherwise. */
-export function dragOf(
-  build: Partial<Pick<Build, 'dragCoefficient' | 'head' | 'gameClass'>>,
-): number {
-  const hasBlades = build.head === 'fixed' && build.gameClass !== 'none';
-  return build.dragCoefficient ?? (hasBlades ? DRAG_PRESETS.high : DRAG_PRESETS.standard);
+type DragFigures = Partial<Pick<Build, 'dragCoefficient' | 'dragTakenOn' | 'head' | 'gameClass'>>;
+
+/** A head counts on a hunting build only. */
+export function headShot({ head, gameClass }: DragFigures): NonNullable<TakenOn['head']> {
+  return (gameClass !== 'none' && head) || 'unstated';
+}
+
+export function usualDrag(head: TakenOn['head']): number {
+  return head === 'fixed' ? DRAG_PRESETS.high : DRAG_PRESETS.standard;
+}
+
+/** What the build's drag was measured on; undefined once another figure has replaced it. */
+export function dragMeasuredOn({ dragCoefficient, dragTakenOn }: DragFigures): TakenOn | undefined {
+  return dragTakenOn && dragTakenOn.dragCoefficient === dragCoefficient ? dragTakenOn : undefined;
+}
+
+/**
+ * The archer's own figure, or else high behind a hunter's fixed blade and standard otherwise.
+ * A drag measured behind another head moves as those two do.
+ */
+export function dragOf(build: DragFigures): number {
+  const usual = usualDrag(headShot(build));
+  const measuredBehind = dragMeasuredOn(build)?.head;
+  const drag = build.dragCoefficient ?? usual;
+  return measuredBehind ? drag * (usual / usualDrag(measuredBehind)) : drag;
 }
 
 export interface Projectile {

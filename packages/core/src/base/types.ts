@@ -9,6 +9,8 @@ export const DISCIPLINES = ['indoor', 'outdoor', 'field', '3d'] as const;
 export const RANGING_METHODS = ['rangefinder', 'eye'] as const;
 export const SIGHT_KINDS = ['fixed', 'slider', 'multiPin', 'none'] as const;
 export const MARK_UNITS = ['in', 'mm', 'scale'] as const;
+export const ALTERATIONS = ['string', 'peep', 'rest', 'sightBar'] as const;
+export const HEADS_SHOT = [...HEADS, 'unstated'] as const;
 export const ASSUMABLE = ['odIn', 'idIn', 'weighedGr', 'balancePointIn'] as const;
 
 export type BowType = (typeof BOW_TYPES)[number];
@@ -37,11 +39,42 @@ export interface BowSettings {
   stringAddGr?: number;
 }
 
+/** Work on a bow that its figures cannot show: a new string, or a moved peep, rest or sight bar. */
+export type BowAlteration = (typeof ALTERATIONS)[number];
+/** How many times each was done. A count needs no clock. */
+export type Alterations = Partial<Record<BowAlteration, number>>;
+
+/**
+ * The bow, arrow and sight of a measurement's day. Only `takenOn` makes one and only `standingOf`
+ * judges one. A figure of the arrow or sight that is absent was not recorded, and is not compared.
+ */
+export interface TakenOn extends BowSettings {
+  bowSerial?: string;
+  bowType?: BowType;
+  /** Stands in for the serial where there is none. */
+  iboFps?: number;
+  alterations?: Alterations;
+  totalGr?: number;
+  /** The sum of the parts, which changes with the arrow and not with a weighing. */
+  partsGr?: number;
+  frontGr?: number;
+  shaftSpine?: number;
+  shaftGpi?: number;
+  shaftLengthIn?: number;
+  odIn?: number;
+  fletchCount?: number;
+  fletchGrEach?: number;
+  head?: (typeof HEADS_SHOT)[number];
+  dragCoefficient?: number;
+  sightToPegIn?: number;
+  peepHeightIn?: number;
+}
+
 export interface ChronographReading {
   totalGr: number;
   speedFps: number;
   /** The bow as it was set for this reading; absent means as it is now. */
-  takenAt?: BowSettings;
+  takenAt?: TakenOn;
   /** The speed was fitted to sight marks, not read from a chronograph. */
   fitted?: boolean;
 }
@@ -56,6 +89,9 @@ export interface Bow extends BowSettings {
   centreCut?: CentreCut;
   letOffPct?: number;
   chronograph?: ChronographReading[];
+  /** Any text that tells this bow from another with the same figures. Its copies keep it. */
+  serial?: string;
+  alterations?: Alterations;
 }
 
 export interface Hunt {
@@ -104,6 +140,8 @@ export interface Build extends Hunt {
   /** Overrides the sum of the parts. */
   weighedGr?: number;
   dragCoefficient?: number;
+  /** Of a measured drag, for as long as `dragCoefficient` is that figure. */
+  dragTakenOn?: TakenOn;
   /** Counts on a hunting build only. */
   head?: Head;
   /** The design started from the shaft alone, and parts may still be missing. */
@@ -130,15 +168,13 @@ export interface SightMark {
   markIn: number;
 }
 
-/** What a set of marks was shot with. They are stale once any of it changes. */
-export interface MarkedWith {
-  iboFps?: number;
-  drawWeightLb: number;
-  drawLengthIn: number;
-  stringAddGr?: number;
-  totalGr: number;
-  odIn: number;
+/** The flight that a tape on the sight was drawn from, in the air that it was drawn for. */
+export interface PrintedTape extends Air {
+  takenOn: TakenOn;
+  speedFps: number;
   dragCoefficient: number;
+  peepHeightIn: number;
+  sightToPegIn: number;
 }
 
 /** A group that the archer shot, and the conditions in which they expect to hunt. */
@@ -149,6 +185,8 @@ export interface Group {
   arrows?: number;
   ranging?: RangingMethod;
   windMph?: number;
+  /** Absent means the setup as it is now. */
+  takenOn?: TakenOn;
 }
 
 /** Its air is where the bow was sighted in, on level ground. */
@@ -167,7 +205,9 @@ export interface Sight extends Air {
   /** How far a slider can move down from home, where its pins hit as marked. */
   travelIn?: number;
   marks?: SightMark[];
-  markedWith?: MarkedWith;
+  /** Absent means the setup as it is now. */
+  markedWith?: TakenOn;
+  printedTape?: PrintedTape;
   /** How the archer reads marks. They are stored in inches whichever it is. */
   markUnit?: MarkUnit;
   /** Travel for each whole number of the sight's own scale; negative if they count upwards. */
@@ -179,6 +219,8 @@ export interface Shot extends Air {
   rangeYd: number;
   /** Uphill is positive. */
   angleDeg?: number;
+  /** The eye above the target. It sets the slope, in place of `angleDeg`. */
+  standHeightFt?: number;
   crosswindMph?: number;
 }
 

@@ -1,5 +1,5 @@
-import type { Bow, BowType, ChronographReading } from '../base/types';
-import { bowSettings } from '../speed/speed';
+import type { Bow, BowAlteration, BowType, ChronographReading } from '../base/types';
+import { stampBow } from '../evidence/taken-on';
 
 /** What describes a bow only while it is of its present type. */
 export type TypeFigures = Pick<
@@ -39,11 +39,14 @@ export function retypedReading({ totalGr, speedFps }: ChronographReading): Chron
   return { totalGr, speedFps };
 }
 
-/** Ties each reading with no settings of its own to the bow's, so that it lapses if they change. */
-export function withReadingSettings<T extends Bow>(bow: T): T {
-  const chronograph = bow.chronograph?.map((reading) => ({
-    ...reading,
-    takenAt: reading.takenAt ?? bowSettings(bow),
-  }));
-  return { ...bow, chronograph };
+/** The bow after work that its figures cannot show, which questions what was measured before. */
+export function altered<T extends Bow>(bow: T, done: readonly BowAlteration[]): T {
+  const alterations = { ...bow.alterations };
+  for (const key of done) alterations[key] = (alterations[key] ?? 0) + 1;
+  return { ...bow, alterations };
+}
+
+/** The record now stands for another bow, on which nothing measured so far counts. */
+export function asAnotherBow<T extends Bow>(bow: T, serial: string): T {
+  return { ...stampBow(bow), serial };
 }

@@ -13,7 +13,6 @@ export { searchBuilds } from '../search/recommend';
 export { cardProblems } from '../search/rules';
 export {
   arrowSpeed,
-  bowSettings,
   ESTIMATE_MARGIN_FPS,
   FITTED_MARGIN_FPS,
   isCurrentReading,

@@ -31,7 +31,8 @@ export {
   typeFigures,
   withBowType,
   withRating,
-  withReadingSettings,
+  altered,
+  asAnotherBow,
   type TypeFigures,
 } from '../edits/bow';
 export { onAnotherBow, sightOnAnotherBow, typedOver, withChanges, withGame } from '../edits/build';
@@ -44,3 +45,7 @@ export {
   withTypicalInsert,
   type TypicalParts,
 } from '../edits/typical';
+export { ALTERATIONS, type BowAlteration, type TakenOn } from '../base/types';
+export { forSharing } from '../edits/share';
+export { standingOf, type Standing } from '../evidence/standing';
+export { stampBow, stampSight, takenOn, withMeasuredDrag } from '../evidence/taken-on';

@@ -21,9 +21,11 @@ export {
 export { cutChart, type Cut } from '../sight/cut-chart';
 export type { Fit } from '../sight/fit';
 export { fittedSpeedErrorFps, tapeErrorYd, travelAsYd } from '../sight/fit-quality';
-export { setUpSight, sightKindOf, type SightSetUp } from '../sight/set-up';
+export { sightKindOf } from '../sight/set-up';
 export { levelYd, shotConditions, sightIn, type Pin, type SightedBow } from '../sight/sight-in';
 export { endOfTravelYd, instructionFor, type Instruction } from '../sight/slider';
 export { zeroedTrajectory } from '../sight/solve';
-export { markedWith } from '../sight/staleness';
+export { solve, type Shortening, type ShotSolution, type Solution } from '../analysis/solution';
+export type { TapeTrust } from '../sight/trust';
+export type { TapeOnSight } from '../sight/printed-tape';
 export { splitTape, tapeMarks } from '../sight/tape';

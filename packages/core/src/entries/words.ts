@@ -41,9 +41,13 @@ export {
   STATUS_LABELS,
 } from '../words/phrases/labels';
 export { aimName, formatRounded, GAME_NAMES } from '../words/phrases/names';
-export {
-  dragProblemMessage,
-  marksProblemMessage,
-  staleMarksMessage,
-} from '../words/phrases/problems';
+export { dragProblemMessage, marksProblemMessage } from '../words/phrases/problems';
 export { shaftName, shaftSizeText } from '../words/phrases/shaft';
+export {
+  ALTERATION_LABELS,
+  describeStanding,
+  describeShortening,
+  describeTapeMiss,
+  tapeRemarks,
+  type Remark,
+} from '../words/explain/evidence';

@@ -18,7 +18,10 @@ import {
   type ChronographReading,
   type Group,
   type Hunt,
-  type MarkedWith,
+  type PrintedTape,
+  type TakenOn,
+  type Alterations,
+  HEADS_SHOT,
   type PartNames,
   type Setup,
   type Shot,
@@ -52,10 +55,40 @@ const air: Members<Air> = {
   temperatureF: may(FIELDS.temperatureF),
 };
 
+const times = may({ ...FIELDS.fletchCount, label: 'Times altered', max: 1e6 });
+const alterations = optional(
+  record<Alterations>('Alterations', { string: times, peep: times, rest: times, sightBar: times }),
+);
+
+// Sums, fits and corrections can pass the limits of what is typed.
+const sumGr = may({ ...FIELDS.totalGr, min: 0, max: 10_000 });
+const anyDrag = { ...FIELDS.dragCoefficient, min: 0, max: 20 };
+
+const takenOn = record<TakenOn>('Taken on', {
+  ...bowSettings,
+  bowSerial: optional(text('Serial')),
+  bowType: optional(choice('Bow type', BOW_TYPES)),
+  iboFps: may(FIELDS.iboFps),
+  alterations,
+  totalGr: may(FIELDS.totalGr),
+  partsGr: sumGr,
+  frontGr: sumGr,
+  shaftSpine: may({ ...FIELDS.shaftSpine, min: 0, max: 10_000 }),
+  shaftGpi: may(FIELDS.shaftGpi),
+  shaftLengthIn: may(FIELDS.shaftLengthIn),
+  odIn: may(FIELDS.odIn),
+  fletchCount: may(FIELDS.fletchCount),
+  fletchGrEach: may(FIELDS.fletchGrEach),
+  head: optional(choice('Head', HEADS_SHOT)),
+  dragCoefficient: may(anyDrag),
+  sightToPegIn: may(FIELDS.sightToPegIn),
+  peepHeightIn: may(FIELDS.peepHeightIn),
+});
+
 const reading = record<ChronographReading>('Chronograph reading', {
   totalGr: need(FIELDS.totalGr),
   speedFps: need(FIELDS.speedFps),
-  takenAt: optional(record<BowSettings>('Bow settings', bowSettings)),
+  takenAt: optional(takenOn),
   fitted: optional(flag('Fitted')),
 });
 
@@ -72,6 +105,8 @@ const bow = record<Bow>('Bow', {
   ...bowSettings,
   letOffPct: may(FIELDS.letOffPct),
   chronograph: optional(list('Chronograph readings', reading, 0, MAX_READINGS)),
+  serial: optional(text('Serial')),
+  alterations,
 });
 
 const partName = optional(text('A part’s name'));
@@ -95,6 +130,7 @@ const build = record<Build>('Build', {
   balancePointIn: may(FIELDS.balancePointIn),
   weighedGr: may(FIELDS.weighedGr),
   dragCoefficient: may(FIELDS.dragCoefficient),
+  dragTakenOn: optional(takenOn),
   head: optional(choice('Head', HEADS)),
   ...hunt,
   bareShaft: optional(flag('Bare shaft')),
@@ -127,16 +163,16 @@ const group = record<Group>('Group', {
   arrows: may(FIELDS.groupArrows),
   ranging: optional(choice('Ranging', RANGING_METHODS)),
   windMph: may(FIELDS.windMph),
+  takenOn: optional(takenOn),
 });
 
-const markedWith = record<MarkedWith>('Marked with', {
-  iboFps: may(FIELDS.iboFps),
-  drawWeightLb: need(FIELDS.drawWeightLb),
-  drawLengthIn: need(FIELDS.drawLengthIn),
-  stringAddGr: may(FIELDS.stringAddGr),
-  totalGr: need(FIELDS.totalGr),
-  odIn: need(FIELDS.odIn),
-  dragCoefficient: need(FIELDS.dragCoefficient),
+const printedTape = record<PrintedTape>('Printed tape', {
+  takenOn,
+  speedFps: need({ ...FIELDS.speedFps, min: 50, max: 700 }),
+  dragCoefficient: need(anyDrag),
+  peepHeightIn: need({ ...FIELDS.peepHeightIn, min: -10, max: 20 }),
+  sightToPegIn: need(FIELDS.sightToPegIn),
+  ...air,
 });
 
 const sight = record<Sight>('Sight', {
@@ -148,7 +184,8 @@ const sight = record<Sight>('Sight', {
   indicatorYd: may(FIELDS.pinYd),
   travelIn: may(FIELDS.travelIn),
   marks: optional(list('Sight marks', mark, 0, MAX_MARKS)),
-  markedWith: optional(markedWith),
+  markedWith: optional(takenOn),
+  printedTape: optional(printedTape),
   markUnit: optional(choice('Mark unit', MARK_UNITS)),
   scaleStepIn: may(FIELDS.scaleStepIn),
   group: optional(group),
@@ -158,6 +195,7 @@ const sight = record<Sight>('Sight', {
 const shot = record<Shot>('Shot', {
   rangeYd: need(FIELDS.rangeYd),
   angleDeg: may(FIELDS.angleDeg),
+  standHeightFt: may(FIELDS.standHeightFt),
   crosswindMph: may(FIELDS.crosswindMph),
   ...air,
 });
@@ -179,5 +217,6 @@ export const SHAPES = {
   sight,
   shot,
   table,
+  takenOn,
   setup: record<Setup>('Setup', { bow, build, sight: optional(sight), shot: optional(shot) }),
 };

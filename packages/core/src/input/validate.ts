@@ -1,5 +1,5 @@
 import { totalWeightGr } from '../arrow/weight';
-import type { Bow, Build, Hunt, Setup, Sight } from '../base/types';
+import type { Bow, Build, Hunt, Setup, Shot, Sight } from '../base/types';
 import { format, type Units } from '../base/units';
 import { aluminiumSize } from '../catalogue/aluminium';
 import { FIELDS, rangeText, valueError } from './fields';
@@ -155,10 +155,17 @@ function sightRules({ pinsYd }: Sight): Problem[] {
   return index < 0 ? [] : one('Each pin must be farther than the one before.', `pinsYd[${index}]`);
 }
 
-function setupRules({ bow, build, sight }: Setup, units: Units): Problem[] {
+function shotRules({ rangeYd, standHeightFt }: Shot): readonly Problem[] {
+  return (standHeightFt ?? 0) < 3 * rangeYd
+    ? NONE
+    : one('The range must be more than the stand’s height.', 'standHeightFt');
+}
+
+function setupRules({ bow, build, sight, shot }: Setup, units: Units): Problem[] {
   return within('bow', bowRules(bow)).concat(
     within('build', buildRules(build, units)),
     sight ? within('sight', sightRules(sight)) : NONE,
+    shot ? within('shot', shotRules(shot)) : NONE,
   );
 }
 

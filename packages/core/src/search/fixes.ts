@@ -3,6 +3,7 @@ import { FINDING_STATUS, type FindingCode } from '../analysis/findings';
 import { changeParts } from '../arrow/change';
 import type { Bow, Build, Sight } from '../base/types';
 import { PART_FIELDS } from '../catalogue/parts';
+import { stampSight } from '../evidence/taken-on';
 import { validateBuild } from '../input/validate';
 import { otherModelChanges, ownModelChanges, type Alteration } from './changes';
 import { isSafeToSuggest, STATUS_RANK, troubleOf } from './compare';
@@ -87,7 +88,8 @@ const bestFirst = (a: Trial, b: Trial): number => a.trouble - b.trouble || a.uph
  * The single changes that cure the build's most pressing curable problem: at most one of each
  * kind, the best first. Empty if the build has none, or no single change will do.
  */
-export function suggestFixes(bow: Bow, build: Build, sight?: Sight): Fix[] {
+export function suggestFixes(bow: Bow, build: Build, own?: Sight): Fix[] {
+  const sight = own && stampSight({ bow, build, sight: own });
   // The archer's group costs the most to weigh and decides no fix, so it waits for the winners.
   const air = sight && { ...sight, group: undefined };
   const before = analyzeBuild(bow, build, air);

@@ -19,7 +19,7 @@ export type MarksProblem =
   | { kind: 'outOfReach'; yd: number }
   | { kind: 'outOfOrder'; nearYd: number; farYd: number };
 
-/** `suspect` is the index of the one mark that disagrees with the rest. */
+/** `suspect` is the index of the one mark that disagrees with the rest. The fit leaves it out. */
 export type Calibration = { suspect: number | null } & (
   { fit: Fit; problem?: undefined } | { fit?: undefined; problem: MarksProblem }
 );
@@ -32,9 +32,21 @@ export function calibrate(estimate: Projectile, sight: Sight): Calibration {
   }
   const fit = fitMarks(estimate, sight, marks);
   const suspect = findSuspect(estimate, sight, marks, fit);
-  return fit && isPlausible(fit, estimate)
-    ? { fit, suspect }
-    : { problem: diagnose(estimate, sight, marks), suspect };
+  if (!fit || !isPlausible(fit, estimate)) {
+    return { problem: diagnose(estimate, sight, marks), suspect };
+  }
+  return { fit: suspect === null ? fit : fitWithout(estimate, sight, marks, suspect), suspect };
+}
+
+/** The suspect has no say in the fit, but keeps its place among the residuals. */
+function fitWithout(estimate: Projectile, sight: Sight, marks: SightMark[], suspect: number): Fit {
+  const others = marks.filter((_, index) => index !== suspect);
+  const fit = fitMarks(estimate, sight, others)!;
+  const { yd, markIn } = marks[suspect]!;
+  const missIn = markIn - (predictMark(fit, sight.sightToPegIn, yd)?.markIn ?? markIn);
+  fit.residualsIn.splice(suspect, 0, missIn);
+  fit.surprises.splice(suspect, 0, Math.abs(missIn) / fit.noiseIn);
+  return fit;
 }
 
 function isPlausible({ arrow, noiseIn }: Fit, estimate: Projectile): boolean {

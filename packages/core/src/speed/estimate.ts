@@ -1,5 +1,8 @@
 import { KE_DIVISOR } from '../ballistics/energy';
-import type { Bow, BowSettings, BowType } from '../base/types';
+import { peakWeightLb, TYPICAL_BRACE_IN } from '../base/draw';
+import type { Bow, BowType } from '../base/types';
+
+export { peakWeightLb, TYPICAL_BRACE_IN };
 
 export const SPEED_FLOOR_FPS = 100;
 
@@ -11,7 +14,6 @@ export const RULE_OF_THUMB_MAX_GPP = 7;
 
 /** Fitted to the recurves and longbow in `data/measured-speeds.json`. */
 export const TRADITIONAL_FACTOR = 138;
-export const TYPICAL_BRACE_IN = 9;
 
 /** Where a rating is taken unless the bow says otherwise, with an arrow of 5 gr/lb. */
 export const RATING = { drawWeightLb: 70, drawLengthIn: 30 };
@@ -19,14 +21,6 @@ export const RATING = { drawWeightLb: 70, drawLengthIn: 30 };
 /** No compound gives its arrow more than this share of peak weight × (draw − `STROKE_LOSS_IN`). */
 export const MAX_ENERGY_SHARE = 0.85;
 export const STROKE_LOSS_IN = 7.75;
-
-/** The weight that the archer really draws. */
-export function peakWeightLb(type: BowType, settings: BowSettings): number {
-  const { drawWeightLb, drawLengthIn, markedAt28 } = settings;
-  return markedAt28 && type !== 'compound'
-    ? (drawWeightLb * (drawLengthIn - TYPICAL_BRACE_IN)) / (28 - TYPICAL_BRACE_IN)
-    : drawWeightLb;
-}
 
 /** The usual adjustment of a rated speed, before any floor. Undefined without a rating. */
 export function ruleOfThumbFps(bow: Bow, totalGr: number): number | undefined {

@@ -1,8 +1,9 @@
-import type { Bow, BowSettings, BowType, ChronographReading } from '../base/types';
+import type { Bow, BowType, ChronographReading } from '../base/types';
+import { standingOf } from '../evidence/standing';
+import { bowSettings } from '../evidence/taken-on';
 import {
   estimatedFps,
   estimateSpeed,
-  peakWeightLb,
   SPEED_FLOOR_FPS,
   speedFromAnchor,
   VIRTUAL_MASS_GR,
@@ -47,20 +48,9 @@ export interface Speed {
   measurement?: { readings: ChronographReading[]; anchor: Anchor };
 }
 
-/** To store as a new reading's `takenAt`. */
-export function bowSettings(bow: BowSettings): BowSettings {
-  const { drawWeightLb, markedAt28, drawLengthIn, stringAddGr } = bow;
-  return { drawWeightLb, markedAt28, drawLengthIn, stringAddGr };
-}
-
 /** Whether the bow is still set as it was for this reading. */
 export function isCurrentReading(bow: Bow, { takenAt }: ChronographReading): boolean {
-  return (
-    !takenAt ||
-    (peakWeightLb(bow.type, takenAt) === peakWeightLb(bow.type, bow) &&
-      takenAt.drawLengthIn === bow.drawLengthIn &&
-      (takenAt.stringAddGr ?? 0) === (bow.stringAddGr ?? 0))
-  );
+  return standingOf('reading', takenAt, { bow }).status === 'holds';
 }
 
 function scaledToToday(bow: Bow, reading: ChronographReading): ChronographReading {
@@ -106,7 +96,10 @@ function fitAnchor(readings: ChronographReading[], usualMassGr: number): Anchor 
 export function arrowSpeed(bow: Bow, totalGr: number): Speed {
   const estimate = estimateSpeed(bow, totalGr);
   const marginFps = ESTIMATE_MARGIN_FPS[bow.type];
-  if (!bow.chronograph?.length) {
+  const counted = bow.chronograph?.filter(
+    ({ takenAt }) => standingOf('reading', takenAt, { bow }).status !== 'lapsed',
+  );
+  if (!counted?.length) {
     const { rawFps } = estimate;
     const fps = Math.max(SPEED_FLOOR_FPS, rawFps);
     return {
@@ -119,7 +112,7 @@ export function arrowSpeed(bow: Bow, totalGr: number): Speed {
       estimate,
     };
   }
-  const [source, readings] = bestReadings(bow, bow.chronograph);
+  const [source, readings] = bestReadings(bow, counted);
   const anchor = fitAnchor(readings, VIRTUAL_MASS_GR[bow.type]);
   const rawFps = speedFromAnchor(anchor, totalGr);
   // The floor must not overrule a chronograph that read under it.

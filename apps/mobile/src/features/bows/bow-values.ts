@@ -4,7 +4,7 @@ import {
   typeFigures,
   withBowType,
   withRating,
-  withReadingSettings,
+  stampBow,
   type TypeFigures,
 } from '@archery/core/equipment';
 import type { Problem } from '@archery/core/input';
@@ -29,14 +29,14 @@ export function newBow(thenBuild: boolean): BowValues {
 
 export function valuesOf(stored: BowRecord): BowValues {
   // A reading with no settings of its own was taken on the bow as stored, whatever is typed now.
-  const tied = withReadingSettings(stored);
+  const tied = stampBow(stored);
   const bow =
     tied.type === 'compound' ? tied : { markedAt28: false, centreCut: centreCutOf(tied), ...tied };
   return { ...bow, earlier: { [bow.type]: typeFigures(bow) } };
 }
 
 export function recordOf({ earlier, thenBuild, ...bow }: BowValues): BowRecord {
-  return touched(withReadingSettings({ ...bow, name: bow.name.trim() }));
+  return touched(stampBow({ ...bow, name: bow.name.trim() }));
 }
 
 /** Each answer moves the result by several pounds, so none is assumed. */

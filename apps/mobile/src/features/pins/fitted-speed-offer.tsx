@@ -1,4 +1,5 @@
-import { arrowSpeed, bowSettings, FITTED_MARGIN_FPS } from '@archery/core/analysis';
+import { arrowSpeed, FITTED_MARGIN_FPS } from '@archery/core/analysis';
+import { takenOn } from '@archery/core/equipment';
 import { fittedSpeedErrorFps, type Fit } from '@archery/core/flight';
 import { validateBow } from '@archery/core/input';
 import { formatters } from '@archery/core/units';
@@ -28,7 +29,7 @@ export function FittedSpeedOffer({ flight, fit, saveMarks }: Props): ReactElemen
   const others = (bow.chronograph ?? []).filter(({ fitted }) => !fitted);
   const fittedBow = {
     ...bow,
-    chronograph: [...others, { totalGr, speedFps, fitted: true, takenAt: bowSettings(bow) }],
+    chronograph: [...others, { totalGr, speedFps, fitted: true, takenAt: takenOn({ bow }) }],
   };
 
   async function accept(): Promise<void> {

@@ -1,6 +1,7 @@
-import { calibrate, markedWith, type Calibration } from '@archery/core/flight';
+import { calibrate, type Calibration } from '@archery/core/flight';
+import { takenOn } from '@archery/core/equipment';
 import { format } from '@archery/core/units';
-import { marksProblemMessage, staleMarksMessage } from '@archery/core/words';
+import { describeStanding, marksProblemMessage } from '@archery/core/words';
 import { useMemo, type ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
 import {
@@ -35,7 +36,8 @@ import { MeasuringGuide } from './measuring-guide';
 import { GeometryFields } from './sight-fields';
 
 export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
-  const { bow, build, sight, stale, units } = flight;
+  const { bow, build, sight, marks, units } = flight;
+  const remark = marks && describeStanding('marks', marks, units);
   const arrow = flight.analysis.bowArrow;
   const form = useEditor<MarksValues>({
     route: `/builds/${build.id}/marks`,
@@ -55,14 +57,17 @@ export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
   // Editing one mark does not freshen the others: they stay stale until confirmed or all replaced.
   const stillStale = useFormState(
     form,
-    ({ values }) => stale.length > 0 && keepsASavedMark(values, sight, units),
+    ({ values }) => !!remark && keepsASavedMark(values, sight, units),
   );
 
   function save(fresh = !stillStale): Promise<boolean> {
-    const shotWith = fresh ? markedWith(bow, arrow) : sight.markedWith;
-    return form.save((good) => [
-      patchSight(build.id, sight, { ...marksPatch(good, units), markedWith: shotWith }),
-    ]);
+    return form.save((good) => {
+      const patch = marksPatch(good, units);
+      const today = takenOn({ bow, build, sight: { ...sight, ...patch } });
+      return [
+        patchSight(build.id, sight, { ...patch, markedWith: fresh ? today : sight.markedWith }),
+      ];
+    });
   }
 
   return (
@@ -92,8 +97,8 @@ export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
       }
     >
       <RestoredNotice form={form} />
-      {stillStale && (
-        <Notice tone="caution" title="These marks are stale" text={staleMarksMessage(stale, units)}>
+      {stillStale && remark && (
+        <Notice tone="caution" {...remark}>
           <Button
             kind="outlined"
             label="Clear them and shoot again"

@@ -91,8 +91,8 @@ function typedFlight(stored: Flight): Derived<SightValues, Flight> {
 
 function TypedWarnings({ flight, form, typed }: Props): ReactElement {
   const shown = useDerived(form, typed).value ?? flight;
-  const { kind, sighted, stale, calibration } = shown;
-  const causes = [flight, unsafeText(shown), kind, !sighted, stale, calibration?.problem];
+  const { kind, sighted, marks, calibration } = shown;
+  const causes = [flight, unsafeText(shown), kind, !sighted, marks, calibration?.problem];
   return (
     <Steady figures={causes}>
       {() => (

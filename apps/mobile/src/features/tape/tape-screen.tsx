@@ -41,7 +41,7 @@ const POINTER_OPTIONS = [
 ] as const;
 
 export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElement {
-  const { sighted, kind, calibration, stale, build } = shown;
+  const { sighted, kind, calibration, marks, build } = shown;
   const form = useForm({ initial: () => usualOptions(shown.units), validate: validateOptions });
   const shotForm = useShotForm();
   const units = useValue(form, 'units');
@@ -76,7 +76,7 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
       }
     >
       <AimingNotice flight={shown} />
-      {hasTape && !calibration && stale.length === 0 && (
+      {hasTape && !marks && (
         <Notice
           tone="caution"
           title="A starting tape"

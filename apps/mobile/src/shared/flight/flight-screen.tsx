@@ -1,7 +1,7 @@
 import {
   describeFindings,
   marksProblemMessage,
-  staleMarksMessage,
+  describeStanding,
   STATUS_LABELS,
 } from '@archery/core/words';
 import { Stack } from 'expo-router';
@@ -63,7 +63,7 @@ export function FlightScreen({
 
 /** Says why aiming is not going by the archer's marks, or cannot be worked out at all. */
 export function AimingNotice({ flight }: FlightProps): ReactElement | null {
-  const { kind, sighted, stale, calibration, units } = flight;
+  const { kind, sighted, marks, calibration, units } = flight;
   if (!sighted) {
     const text =
       kind === 'none'
@@ -72,15 +72,13 @@ export function AimingNotice({ flight }: FlightProps): ReactElement | null {
     return <Notice tone="caution" title="Out of reach" text={text} />;
   }
   const problem = calibration?.problem;
-  const text =
-    stale.length > 0
-      ? staleMarksMessage(stale, units)
-      : problem && marksProblemMessage(problem, units);
+  const remark = marks && describeStanding('marks', marks, units);
+  const text = problem ? marksProblemMessage(problem, units) : remark?.text;
   if (!text) return null;
   return (
     <Notice
       tone="caution"
-      title={problem ? 'Your marks are not in use' : 'Your marks are stale'}
+      title={problem || !remark ? 'Your marks are not in use' : remark.title}
       text={text}
     >
       <Button kind="outlined" label="Review marks" onPress={() => openTool(flight, 'marks')} />

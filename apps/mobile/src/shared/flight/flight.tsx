@@ -1,6 +1,5 @@
 import type { Sight } from '@archery/core';
-import { analyzeBuild, type Analysis } from '@archery/core/analysis';
-import { setUpSight, type SightedBow, type SightSetUp } from '@archery/core/flight';
+import { solve, type SightedBow, type Solution } from '@archery/core/flight';
 import { DEFAULT_SIGHT } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
 import { router } from 'expo-router';
@@ -10,11 +9,9 @@ import type { BowRecord, BuildRecord } from '@/db/records';
 import { withBuild } from '@/shared/builds/with-build';
 
 /** A build with its sight set up: what every screen about its flight starts from. */
-export interface Flight extends SightSetUp {
+export interface Flight extends Solution {
   build: BuildRecord;
   bow: BowRecord;
-  sight: Sight;
-  analysis: Analysis;
   units: Units;
 }
 
@@ -28,15 +25,8 @@ export interface SightedProps extends FlightProps {
 }
 
 export function flightOf(bow: BowRecord, build: BuildRecord, sight: Sight, units: Units): Flight {
-  const analysis = analyzeBuild(bow, build, sight);
-  return {
-    ...setUpSight(bow, build, analysis.bowArrow, sight, analysis.calibration),
-    build,
-    bow,
-    sight,
-    analysis,
-    units,
-  };
+  // A spread would work out every figure at once.
+  return Object.assign(solve({ bow, build, sight }), { build, bow, units });
 }
 
 export function withFlight(Screen: ComponentType<FlightProps>): ComponentType {

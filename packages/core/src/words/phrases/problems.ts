@@ -2,7 +2,6 @@ import type { DragProblem } from '../../ballistics/measured-drag';
 import { format, type Units } from '../../base/units';
 import { FIELDS } from '../../input/fields';
 import type { MarksProblem } from '../../sight/calibrate';
-import type { StaleChange } from '../../sight/staleness';
 
 export function marksProblemMessage(problem: MarksProblem, units: Units = 'imperial'): string {
   const distance = (yd: number) => format('distance', yd, units);
@@ -24,15 +23,6 @@ export function marksProblemMessage(problem: MarksProblem, units: Units = 'imper
     case 'disagree':
       return 'No arrow’s path runs through all of these marks. Check each, or shoot them in again.';
   }
-}
-
-export function staleMarksMessage(changes: StaleChange[], units: Units): string {
-  const phrases = changes.map(({ field, then, now }) => {
-    const { label, quantity } = FIELDS[field];
-    const show = (value: number) => format(quantity, value, units);
-    return `${label.toLowerCase()} went from ${show(then)} to ${show(now)}`;
-  });
-  return `Since you shot your marks, ${phrases.join(' and ')}. Aiming is back on the build’s own figures.`;
 }
 
 export function dragProblemMessage(problem: DragProblem): string {

@@ -65,9 +65,7 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
       }
     >
       <Verdict analysis={analysis} />
-      {problem && (
-        <OfferedFix build={build} bow={bow} sight={sight} analysis={analysis} problem={problem} />
-      )}
+      {problem && <OfferedFix build={build} bow={bow} sight={sight} problem={problem} />}
       <Panel>
         <Note>{parts.join(' · ')}</Note>
         <ArrowDrawing

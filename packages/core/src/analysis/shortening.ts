@@ -1,0 +1,64 @@
+import type { Setup } from '../base/types';
+import type { AdvisedRange } from '../range/advised';
+import { advisedOn, type Analysis, type ShotConditions } from './analyze';
+
+export type Cause = 'wind' | 'slope' | 'air';
+
+export interface Shortening {
+  /** The advised range on the level, with no more than the usual wind, in the sight's air. */
+  fromYd: number;
+  /** What shortens it, the most costly first. */
+  by: Cause[];
+}
+
+export interface RangeInConditions {
+  /** Null on a target build. */
+  readonly advised: AdvisedRange | null;
+  /** Null unless the conditions cost some of the range. */
+  readonly shortened: Shortening | null;
+}
+
+/** A range is shown in whole yards, so less than this is not worth a word. */
+const WORTH_SAYING_YD = 0.5;
+
+const WITHOUT: Record<Cause, ShotConditions> = {
+  wind: { crosswindMph: undefined },
+  slope: { angleDeg: undefined, standHeightFt: undefined },
+  air: { altitudeFt: undefined, temperatureF: undefined },
+};
+
+export function rangeIn(
+  { sight, shot: own }: Setup,
+  analysis: Analysis,
+  shot: ShotConditions,
+): RangeInConditions {
+  const on = (conditions?: ShotConditions): AdvisedRange | null =>
+    conditions === own ? analysis.advised : advisedOn(analysis, sight, conditions);
+  const isSet: Record<Cause, boolean> = {
+    wind: !!shot.crosswindMph,
+    slope: !!(shot.standHeightFt ?? shot.angleDeg),
+    air: typeof (shot.altitudeFt ?? shot.temperatureF) === 'number',
+  };
+  const causes = (Object.keys(WITHOUT) as Cause[]).filter((cause) => isSet[cause]);
+  const advised = on(causes.length > 0 || own ? shot : undefined);
+
+  function shorten(): Shortening | null {
+    const yd = advised?.yd ?? 0;
+    const fromYd = (causes.length > 0 && on()?.yd) || 0;
+    if (fromYd - yd < WORTH_SAYING_YD) return null;
+    if (causes.length === 1) return { fromYd, by: causes };
+    const costs = causes
+      .map((cause) => ({ cause, costYd: (on({ ...shot, ...WITHOUT[cause] })?.yd ?? 0) - yd }))
+      .sort((a, b) => b.costYd - a.costYd);
+    const by = costs.filter(({ costYd }, i) => i === 0 || costYd >= WORTH_SAYING_YD);
+    return { fromYd, by: by.map(({ cause }) => cause) };
+  }
+
+  let shortened: Shortening | null | undefined;
+  return {
+    advised,
+    get shortened() {
+      return shortened === undefined ? (shortened = shorten()) : shortened;
+    },
+  };
+}

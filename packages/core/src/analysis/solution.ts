@@ -1,0 +1,161 @@
+import type { TrajectoryRow } from '../ballistics/trajectory';
+import { DEFAULT_SIGHT } from '../base/types';
+import type { PrintedTape, Setup, Shot, Sight, SightKind, SightMark } from '../base/types';
+import type { Standing } from '../evidence/standing';
+import { isPracticeOnly, type AdvisedRange } from '../range/advised';
+import { aimAt, standAngleDeg, type Aim } from '../sight/aim';
+import type { Calibration } from '../sight/calibrate';
+import { tapeOnSight, tapeRecord, type TapeOnSight } from '../sight/printed-tape';
+import { setUpSight, sightKindOf } from '../sight/set-up';
+import type { SightedBow } from '../sight/sight-in';
+import { instructionFor, type Instruction } from '../sight/slider';
+import { zeroedTrajectory } from '../sight/solve';
+import { tapeMarks } from '../sight/tape';
+import { tapeTrust, type TapeTrust } from '../sight/trust';
+import { analyzeSetup, type Analysis, type ShotConditions } from './analyze';
+import { rangeIn, type RangeInConditions } from './shortening';
+
+export type { Shortening } from './shortening';
+
+/** Every figure of a setup. Each is worked out when it is first read, so never spread one. */
+export interface Solution {
+  readonly setup: Setup;
+  /** The setup's, or the default. */
+  readonly sight: Sight;
+  readonly kind: SightKind;
+  /** For the setup's own shot, or else on the level in still air. */
+  readonly analysis: Analysis;
+  /** Null if the arrow cannot reach the first pin, or has no point-on. */
+  readonly sighted: SightedBow | null;
+  /** How the sight's marks stand; undefined with none. */
+  readonly marks: Standing | undefined;
+  /** For today's arrow. Undefined with no marks, or lapsed ones. */
+  readonly calibration: Calibration | undefined;
+  /** Each yard. It never goes anywhere without `tapeTrust`. */
+  readonly tape: SightMark[];
+  /** Undefined unless the tape is fitted to marks. */
+  readonly tapeTrust: TapeTrust | undefined;
+  /** The tape last printed, on a sight that takes one. */
+  readonly printedTape: TapeOnSight | undefined;
+  /** To store as `sight.printedTape` when today's tape is printed. */
+  tapeRecord(): PrintedTape | undefined;
+  /** With the first pin on the target. */
+  trajectory(shot?: ShotConditions, stepYd?: number): TrajectoryRow[];
+  /** The advised range in some conditions, and why it is shorter. */
+  rangeIn(conditions: ShotConditions): RangeInConditions;
+  at(shot: Shot): ShotSolution;
+}
+
+export interface ShotSolution extends RangeInConditions {
+  /** With the slope that a stand's height gives it. */
+  readonly shot: Shot;
+  /** The range is less than the stand's height, so there is no such shot. */
+  readonly underStand: boolean;
+  readonly practiceOnly: boolean;
+  /** Null if the target is out of reach, as is `instruction`. */
+  readonly aim: Aim | null;
+  readonly instruction: Instruction | null;
+  readonly trajectory: TrajectoryRow[];
+  /** Where the instruction hits on the printed tape; positive is high. Null if not known. */
+  readonly tapeMissIn: number | null;
+}
+
+function once<T>(compute: () => T): () => T {
+  let result: [T] | undefined;
+  return () => (result ??= [compute()])[0];
+}
+
+/** The one way from a valid setup to its figures, for screens, paper, advice and scripts alike. */
+export function solve(setup: Setup): Solution {
+  const sight = setup.sight ?? DEFAULT_SIGHT;
+  const whole = { ...setup, sight };
+  const kind = sightKindOf(sight, setup.bow.type);
+  const analysis = once(() => analyzeSetup(setup));
+  const sighted = once(() => setUpSight(whole, analysis().bowArrow, analysis().calibration?.fit));
+  const tape = once(() => (sighted() ? tapeMarks(sighted()!) : []));
+  const trust = once(() => {
+    const { calibration, fitAsShot, standings } = analysis();
+    return calibration?.fit && tapeTrust(sight, calibration, fitAsShot!, standings.marks!);
+  });
+  const printed = once(() => {
+    const takesTape = kind === 'slider' || kind === 'multiPin';
+    const bow = takesTape && sight.printedTape && sighted();
+    return bow ? tapeOnSight(whole, sight.printedTape!, analysis().bowArrow, bow) : undefined;
+  });
+
+  const solution: Solution = {
+    setup,
+    sight,
+    kind,
+    get analysis() {
+      return analysis();
+    },
+    get sighted() {
+      return sighted();
+    },
+    get marks() {
+      return analysis().standings.marks;
+    },
+    get calibration() {
+      return analysis().calibration;
+    },
+    get tape() {
+      return tape();
+    },
+    get tapeTrust() {
+      return trust();
+    },
+    get printedTape() {
+      return printed();
+    },
+    tapeRecord: () => (sighted() ? tapeRecord(whole, sighted()!) : undefined),
+    trajectory: (shot, stepYd) =>
+      sighted() ? zeroedTrajectory(analysis().rig.arrow, sighted()!, shot, stepYd) : [],
+    rangeIn: (conditions) => rangeIn(setup, analysis(), conditions),
+    at: (shot) => solveShot(solution, shot),
+  };
+  return solution;
+}
+
+function solveShot(solution: Solution, given: Shot): ShotSolution {
+  const { standHeightFt, rangeYd } = given;
+  const standDeg =
+    typeof standHeightFt === 'number' ? standAngleDeg(standHeightFt, rangeYd) : undefined;
+  const underStand = standDeg === null;
+  const shot = standDeg === undefined ? given : { ...given, angleDeg: standDeg ?? 0 };
+  const range = once(() => solution.rangeIn(given));
+  const aim = once(() => (underStand ? null : solution.sighted && aimAt(solution.sighted, shot)));
+  const instruction = once(
+    () => aim() && instructionFor(solution.sighted!, solution.sight, solution.kind, aim()!),
+  );
+  const trajectory = once(() => (underStand ? [] : solution.trajectory(shot)));
+  const tapeMissIn = once(() => {
+    const aimYd = solution.printedTape && aim()?.aimYd;
+    return aimYd ? solution.printedTape!.missIn(shot, aimYd) : null;
+  });
+  return {
+    shot,
+    underStand,
+    get advised(): AdvisedRange | null {
+      return range().advised;
+    },
+    get shortened() {
+      return range().shortened;
+    },
+    get practiceOnly() {
+      return isPracticeOnly(range().advised, rangeYd);
+    },
+    get aim() {
+      return aim();
+    },
+    get instruction() {
+      return instruction();
+    },
+    get trajectory() {
+      return trajectory();
+    },
+    get tapeMissIn() {
+      return tapeMissIn();
+    },
+  };
+}

@@ -1,0 +1,52 @@
+import { ALTERATIONS, type TakenOn } from '../base/types';
+import { changesSince, type Change } from './changes';
+import type { Equipment } from './taken-on';
+
+export type Measured = 'reading' | 'weight' | 'drag' | 'marks' | 'group' | 'end' | 'tune' | 'tape';
+
+export interface Standing {
+  /** It holds as taken, carries over with a correction, or no longer counts. */
+  status: 'holds' | 'carried' | 'lapsed';
+  /** Those that bear on this measurement; if it has lapsed, those that ended it. */
+  changes: Change[];
+  /** The bow was worked on in a way that no correction can follow. */
+  questioned: boolean;
+}
+
+type What = Change['what'];
+
+const DRAW: What[] = ['drawWeightLb', 'drawLengthIn'];
+const ARROW: What[] = ['shaft', 'shaftLengthIn', 'frontGr', 'fletching'];
+const LAUNCH: What[] = [...DRAW, 'stringAddGr'];
+const FLIGHT: What[] = [...LAUNCH, ...ARROW, 'head', 'totalGr', 'odIn', 'dragCoefficient'];
+const AIM: What[] = [...FLIGHT, ...ALTERATIONS, 'sightToPegIn', 'peepHeightIn'];
+const NOT_SHOT: What[] = ['bow', ...DRAW, ...ARROW, 'head'];
+
+/** What ends each kind of measurement, and what else it carries over. It ignores the rest. */
+const RULES: Record<Measured, { lapses: What[]; carries: What[] }> = {
+  reading: { lapses: ['bow'], carries: LAUNCH },
+  weight: { lapses: [], carries: [...ARROW, 'totalGr'] },
+  drag: { lapses: [], carries: ['shaft', 'shaftLengthIn', 'odIn', 'fletching', 'head'] },
+  marks: { lapses: ['bow'], carries: AIM },
+  tape: { lapses: ['bow'], carries: AIM },
+  group: { lapses: NOT_SHOT, carries: [] },
+  // A carried end still shows the archer's scatter, but no longer where the sight hits.
+  end: { lapses: NOT_SHOT, carries: AIM },
+  tune: { lapses: ['bow', ...LAUNCH, ...ARROW, ...ALTERATIONS], carries: [] },
+};
+
+const HOLDS: Standing = { status: 'holds', changes: [], questioned: false };
+
+const isAlteration = ({ what }: Change): boolean => ALTERATIONS.some((key) => key === what);
+
+/** How a measurement stands on today's equipment. One that names none belongs to today's. */
+export function standingOf(kind: Measured, then: TakenOn | undefined, today: Equipment): Standing {
+  if (!then) return HOLDS;
+  const { lapses, carries } = RULES[kind];
+  const all = changesSince(then, today);
+  const ending = all.filter(({ what }) => lapses.includes(what));
+  const changes = ending.length > 0 ? ending : all.filter(({ what }) => carries.includes(what));
+  if (changes.length === 0) return HOLDS;
+  const status = ending.length > 0 ? 'lapsed' : 'carried';
+  return { status, changes, questioned: changes.some(isAlteration) };
+}

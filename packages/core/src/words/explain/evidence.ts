@@ -1,0 +1,204 @@
+import type { RangeInConditions } from '../../analysis/shortening';
+import type { Solution } from '../../analysis/solution';
+import type { BowAlteration } from '../../base/types';
+import { format, type Units } from '../../base/units';
+import type { Change, ChangedFigure, ChangedThing } from '../../evidence/changes';
+import type { Measured, Standing } from '../../evidence/standing';
+import { FIELDS, type Field } from '../../input/fields';
+import { NOTICEABLE_MISS_IN, type TapeOnSight } from '../../sight/printed-tape';
+import { marksProblemMessage } from '../phrases/problems';
+import { rangeLimitText } from './range';
+
+export interface Remark {
+  title: string;
+  text: string;
+}
+
+export const ALTERATION_LABELS: Record<BowAlteration, string> = {
+  string: 'New string',
+  peep: 'Moved the peep',
+  rest: 'Moved the rest',
+  sightBar: 'Moved the sight bar',
+};
+
+const THINGS: Record<ChangedThing, string> = {
+  bow: 'the bow is another one',
+  shaft: 'the shaft changed',
+  head: 'the head changed',
+  fletching: 'the fletching changed',
+  string: 'the string was replaced',
+  peep: 'the peep was moved',
+  rest: 'the rest was moved',
+  sightBar: 'the sight bar was moved',
+};
+
+const figureField = (what: ChangedFigure): Field =>
+  what === 'frontGr' ? { ...FIELDS.pointGr, label: 'Front weight' } : FIELDS[what];
+
+function listed(phrases: string[]): string {
+  return phrases.length > 1
+    ? `${phrases.slice(0, -1).join(', ')} and ${phrases[phrases.length - 1]}`
+    : phrases.join('');
+}
+
+/** Changes that another one in the list already accounts for. */
+const FOLLOWS_FROM: Partial<Record<Change['what'], Change['what']>> = {
+  frontGr: 'totalGr',
+  odIn: 'shaft',
+  dragCoefficient: 'head',
+};
+
+function changesText(changes: Change[], units: Units): string {
+  const told = changes.filter(({ what }) => !changes.some((by) => by.what === FOLLOWS_FROM[what]));
+  return listed(
+    told.map((change) => {
+      if (change.then === undefined) return THINGS[change.what];
+      const { label, quantity } = figureField(change.what);
+      const show = (value: number): string => format(quantity, value, units);
+      return `${label.toLowerCase()} went from ${show(change.then)} to ${show(change.now)}`;
+    }),
+  );
+}
+
+type Words = { since: string } & Partial<
+  Record<'carried' | 'lapsed' | 'questioned', [string, string]>
+>;
+
+const WORDS: Record<Measured, Words> = {
+  reading: {
+    since: 'this reading',
+    carried: ['Reading carried over', 'It is scaled to match, which makes it an estimate again.'],
+    lapsed: ['Reading not in use', 'Chronograph this bow.'],
+  },
+  weight: {
+    since: 'you weighed it',
+    carried: ['Weight carried over', 'The total has moved with the parts. Weigh it again.'],
+  },
+  drag: {
+    since: 'you measured the drag',
+    carried: ['Drag carried over', 'Measure it again to be sure.'],
+  },
+  marks: {
+    since: 'you shot your marks',
+    carried: [
+      'Carried over from your marks',
+      'They are corrected for that. Shoot one near and one far to confirm them.',
+    ],
+    questioned: [
+      'Check your marks',
+      'No figure can follow that. Shoot one near and one far before you trust them.',
+    ],
+    lapsed: ['Your marks are not in use', 'Aiming is back on the build’s own figures.'],
+  },
+  tape: {
+    since: 'you printed your tape',
+    carried: ['Your tape is out of date', 'Print a new one.'],
+    questioned: ['Check your tape', 'Shoot one near and one far before you trust it.'],
+    lapsed: ['Your tape is another bow’s', 'Print a new one.'],
+  },
+  group: {
+    since: 'you shot your group',
+    lapsed: [
+      'Shoot a new group',
+      'Until you do, the old one can shorten your range but not lengthen it.',
+    ],
+  },
+  end: {
+    since: 'this end',
+    carried: ['Shot before a change', 'It counts for your spread, but not for your sight.'],
+    lapsed: ['Shot with another setup', 'It no longer vouches for this one.'],
+  },
+  tune: {
+    since: 'you tuned it',
+    lapsed: ['Check your tune', 'Shoot bare shafts with your fletched arrows again.'],
+  },
+};
+
+/** What changed and what follows from it; undefined for a measurement that holds. */
+export function describeStanding(
+  kind: Measured,
+  standing: Standing,
+  units: Units,
+): Remark | undefined {
+  const { status, changes, questioned } = standing;
+  if (status === 'holds') return undefined;
+  const words = WORDS[kind];
+  const [title, upshot] =
+    (status === 'carried' && questioned && words.questioned) || words[status]!;
+  return { title, text: `Since ${words.since}, ${changesText(changes, units)}. ${upshot}` };
+}
+
+/**
+ * How far the printed tape is out, at the longest shot or for `shot`, whose miss is its solution's
+ * `tapeMissIn`. Undefined while the tape is good there.
+ */
+export function describeTapeMiss(
+  tape: TapeOnSight,
+  units: Units,
+  shot: { yd: number; missIn: number | null } = tape.longest,
+): Remark | undefined {
+  const { standing } = tape;
+  const said = describeStanding('tape', standing, units);
+  const { yd, missIn } = shot;
+  if (missIn === null) return tape.outdated ? said : undefined;
+  if (Math.abs(missIn) < NOTICEABLE_MISS_IN) return standing.questioned ? said : undefined;
+  const miss = `${format('drop', Math.abs(missIn), units)} ${missIn < 0 ? 'low' : 'high'}`;
+  return {
+    title: `Your printed tape hits ${miss} at ${format('distance', yd, units)}`,
+    text: said?.text ?? 'Your figures have been corrected since you printed it. Print a new one.',
+  };
+}
+
+const CAUSES = { wind: 'the wind', slope: 'the slope', air: 'the air' };
+
+/** Such as "Down from 50 yd because of the wind." Undefined if the conditions cost nothing. */
+export function describeShortening(
+  { shortened }: RangeInConditions,
+  units: Units,
+): string | undefined {
+  if (!shortened) return undefined;
+  const causes = listed(shortened.by.map((cause) => CAUSES[cause]));
+  return `Down from ${rangeLimitText(shortened.fromYd, units)} because of ${causes}.`;
+}
+
+/** All that must be said wherever a tape is shown or printed. `caution` ones call for action. */
+export function tapeRemarks(
+  { marks, calibration, tapeTrust: trust }: Solution,
+  units: Units,
+): (Remark & { caution: boolean })[] {
+  const distance = (yd: number): string => format('distance', yd, units);
+  const fine = (yd: number): string => format('distance', yd, units, 1);
+  const remarks: (Remark & { caution: boolean })[] = [];
+  const warn = (remark: Remark | undefined): unknown =>
+    remark && remarks.push({ ...remark, caution: true });
+  if (calibration?.problem) {
+    warn({
+      title: 'Your marks are not in use',
+      text: marksProblemMessage(calibration.problem, units),
+    });
+  } else if (marks) warn(describeStanding('marks', marks, units));
+  if (!trust) return remarks;
+
+  const { suspect, worstMiss, errorYd, atYd } = trust;
+  if (suspect) {
+    const by = suspect.missYd === null ? '' : ` by ${fine(suspect.missYd)}`;
+    warn({
+      title: `The ${distance(suspect.yd)} mark is left out`,
+      text: `It disagrees with the others${by}. Shoot it in again.`,
+    });
+  }
+  if (trust.rough && worstMiss) {
+    warn({
+      title: 'Your marks disagree',
+      text: `This tape misses the ${distance(worstMiss.yd)} mark by ${fine(worstMiss.missYd!)}. Shoot them in again, or add another.`,
+    });
+  }
+  if (errorYd !== null) {
+    remarks.push({
+      title: `±${fine(errorYd)} at ${distance(atYd)}`,
+      text: 'How far off the tape may be there, 9 times in 10.',
+      caution: false,
+    });
+  }
+  return remarks;
+}
