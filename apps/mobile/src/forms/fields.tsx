@@ -7,14 +7,14 @@ import { TextField, type TextFieldHandle, type TextFieldProps } from '@/ui/form/
 import { useScrollTo } from '@/ui/keyboard';
 import type { Form } from './form';
 import { putAt, valueAt, type Path, type ValueAt } from './paths';
-import { edited, type FormState } from './state';
+import { edited, entered, type FormState } from './state';
 import { useFormState, type Selector } from './use-form';
 import { useReveal } from './use-reveal';
 
 /** Fixed words, or words that follow the form. */
-export type Words<T> = string | Selector<T, string | undefined>;
+type Words<T> = string | Selector<T, string | undefined>;
 
-export function wordsOf<T>(words: Words<T> | undefined, state: FormState<T>): string | undefined {
+function wordsOf<T>(words: Words<T> | undefined, state: FormState<T>): string | undefined {
   return typeof words === 'function' ? words(state) : words;
 }
 
@@ -37,7 +37,13 @@ export function useBox<T>(
     placeholder: wordsOf(placeholder, state),
   }));
   const leave = (): void => form.leave(name);
-  return { ...words, ref, onBlur: leave, onSubmitEditing: leave };
+  return {
+    ...words,
+    ref,
+    onFocus: () => form.apply(entered),
+    onBlur: leave,
+    onSubmitEditing: leave,
+  };
 }
 
 export function StringField<T>(

@@ -3,7 +3,7 @@ import { usePreventRemove } from 'expo-router/react-navigation';
 import type { PropsWithChildren, ReactElement } from 'react';
 import { Button } from '@/ui/button';
 import { confirm } from '@/ui/confirm';
-import { useBrowserBack } from '@/ui/form/use-browser-back';
+import { useBrowserBack } from './use-browser-back';
 import { Row } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { hasEdits } from './draft';

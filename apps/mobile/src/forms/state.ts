@@ -12,8 +12,6 @@ export interface Typed {
   message?: string;
 }
 
-export type Validate<T> = (values: T, units: Units) => readonly Problem[];
-
 export interface Rules<T> {
   validate?(values: T, units: Units): readonly Problem[];
   /** Runs after each edit, to change in place whatever follows from it. */
@@ -35,6 +33,8 @@ export interface FormState<T> {
   problems: readonly Problem[];
   /** The problems that are on show, by field. */
   errors: Record<string, string>;
+  /** A text box has had the focus. */
+  visited: boolean;
   /** The field that is being typed in. */
   typing?: string;
   /** Blank fields are wrong only once they have been left, or have stopped a save. */
@@ -95,6 +95,7 @@ export function opened<T>(initial: T, units: Units, rules: Rules<T> = {}): FormS
     problems: [],
     errors: {},
     finished: [],
+    visited: false,
     unseen: false,
     saving: false,
     restored: false,
@@ -133,6 +134,10 @@ export function typedIn<T>(state: FormState<T>, keystroke: Keystroke<T>): FormSt
     onType?.(values, name);
   }
   return edited({ ...state, typed }, edit, name);
+}
+
+export function entered<T>(state: FormState<T>): FormState<T> {
+  return state.visited ? state : { ...state, visited: true };
 }
 
 export function left<T>(state: FormState<T>, name: string): FormState<T> {

@@ -1,6 +1,5 @@
 import {
   memo,
-  useEffect,
   useImperativeHandle,
   useRef,
   useState,
@@ -28,11 +27,10 @@ export interface TextFieldProps extends Omit<TextInputProps, 'style' | 'onFocus'
   error?: string;
   /** The box is too narrow for its error's words, which its owner shows. */
   errorElsewhere?: boolean;
+  onFocus?: () => void;
   onBlur?: () => void;
   /** An icon button at the end of the box. */
   action?: ReactNode;
-  /** Takes the focus whenever this changes to a number above 0. */
-  focusRequest?: number;
 }
 
 // The box carries the label for screen readers.
@@ -51,19 +49,16 @@ export function TextField(props: TextFieldProps): ReactElement {
     hint,
     error,
     errorElsewhere,
+    onFocus,
     onBlur,
     action,
     unit,
     ref: handle,
-    focusRequest,
     ...input
   } = props;
   const { colors } = useAppTheme();
   const [focused, setFocused] = useState(false);
   const ref = useRef<TextInput>(null);
-  useEffect(() => {
-    if (focusRequest) ref.current?.focus();
-  }, [focusRequest]);
   const whole = useRef<View>(null);
   const scrollTo = useScrollTo();
   useImperativeHandle(handle, () => ({
@@ -84,7 +79,10 @@ export function TextField(props: TextFieldProps): ReactElement {
           aria-invalid={Boolean(error)}
           accessibilityHint={error ?? hint}
           placeholderTextColor={colors.outline}
-          onFocus={() => setFocused(true)}
+          onFocus={() => {
+            setFocused(true);
+            onFocus?.();
+          }}
           onBlur={() => {
             setFocused(false);
             onBlur?.();
