@@ -22,10 +22,11 @@ const DISCARD_QUESTION = {
 
 function AskBeforeLeaving({ form }: { form: Editor<object> }): null {
   const edited = useFormState(form, hasEdits);
+  // Telling the navigator renders it, so that is done before the first key.
+  const visited = useFormState(form, (state) => state.visited);
   const navigation = useNavigation();
   useBrowserBack(form.route, edited);
-  usePreventRemove(edited, async ({ data }) => {
-    // Leaving follows a save at once, before this has rendered again.
+  usePreventRemove(edited || visited, async ({ data }) => {
     if (hasEdits(form.getState())) {
       if (!(await confirm(DISCARD_QUESTION))) return;
       await form.discard();

@@ -194,11 +194,20 @@ test.each([
 ])('a keystroke in %s renders at most 15 components', async (label, text) => {
   await seed({ bow: aBow({ chronograph: [READING] }) });
   await launch('/bows/bow-1');
-  // A form's first edit also tells the navigator, once, to ask before leaving.
-  await fill('Bow name', 'Edited');
+  await act(async () => fireEvent(field(label), 'focus'));
   const renders = await rendersDuring(() =>
     act(async () => fireEvent.changeText(field(label), text)),
   );
   expect(renders.map(({ name }) => name)).toContain('TextField');
   expect(renders.length).toBeLessThanOrEqual(15);
+});
+
+test('a form whose field was only tapped is left without a question', async () => {
+  await seed();
+  await launch('/builds/build-1');
+  await press(/^Hunting bow/);
+  await act(async () => fireEvent(field('Bow name'), 'focus'));
+  await press('Back');
+  expect(screen.queryByText('Discard your changes?')).toBeNull();
+  expect(screen.queryByLabelText('Bow name')).toBeNull();
 });
