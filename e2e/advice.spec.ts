@@ -81,7 +81,10 @@ test('recommend, save, sanity check, plan, and reopen offline', async ({ page })
   await checkScreen(page, 'plan-stale');
 });
 
-test('a subscriber loses signal halfway through a recommendation', async ({ page, context }) => {
+test('a subscriber loses signal halfway through a recommendation @browser', async ({
+  page,
+  context,
+}) => {
   await subscribe(page);
   const held = [];
   await page.route('**/v1/ai/recommend', (route) => held.push(route));
