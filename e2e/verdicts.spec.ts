@@ -75,7 +75,7 @@ async function advisedInWindYd(page, name) {
   await press(page, 'Done');
   await fill(page, { 'Range (yd)': '40' });
   const advice = text(page, /^Practice only past \d+ yd/).first();
-  await expect(text(page, 'The wind cuts it from 40 yd.')).toBeVisible();
+  await expect(text(page, 'Down from 40 yd because of the wind.')).toBeVisible();
   const yd = Number(/\d+/.exec(await advice.textContent()));
   if (name === 'Windy') await checkScreen(page, 'verdict-wind');
   for (let screens = 0; screens < 3; screens++) await back(page);

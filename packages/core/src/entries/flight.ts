@@ -26,6 +26,8 @@ export { levelYd, shotConditions, sightIn, type Pin, type SightedBow } from '../
 export { endOfTravelYd, instructionFor, type Instruction } from '../sight/slider';
 export { zeroedTrajectory } from '../sight/solve';
 export { solve, type Shortening, type ShotSolution, type Solution } from '../analysis/solution';
+export type { ShotConditions } from '../analysis/analyze';
+export type { RangeInConditions } from '../analysis/shortening';
 export type { TapeTrust } from '../sight/trust';
 export type { TapeOnSight } from '../sight/printed-tape';
 export { splitTape, tapeMarks } from '../sight/tape';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { NumberField } from '@/forms';
+import { NumberField, Watch } from '@/forms';
 import { AimTiles } from '@/shared/flight/aim-tiles';
 import { AngleDial } from '@/shared/flight/angle-dial';
 import { Conditions } from '@/shared/flight/conditions';
@@ -8,6 +8,7 @@ import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
 import { AimingNotice, FlightScreen } from '@/shared/flight/flight-screen';
 import { RangeSlider } from '@/shared/flight/range-control';
 import { useShotForm } from '@/shared/flight/shot-form';
+import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
 import { Button } from '@/ui/button';
 import { Grid, Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
@@ -33,11 +34,14 @@ export const BallisticsScreen = withFlight(function Ballistics({ flight }): Reac
         <View>
           <Grid>
             <NumberField form={form} name="rangeYd" />
-            <NumberField form={form} name="angleDeg" placeholder="0" />
+            <SlopeField form={form} />
           </Grid>
           <RangeSlider form={form} />
-          <AngleDial form={form} />
+          <Watch form={form} select={({ values }) => !values.fromStand}>
+            {(byAngle) => byAngle && <AngleDial form={form} />}
+          </Watch>
         </View>
+        <SlopeSource form={form} />
         <Conditions flight={flight} form={form} />
       </Panel>
       {sighted && <AimTiles flight={flight} sighted={sighted} form={form} />}

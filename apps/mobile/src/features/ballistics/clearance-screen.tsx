@@ -12,8 +12,9 @@ import { derive, NumberField, useDerived, useForm, type Form } from '@/forms';
 import { Conditions } from '@/shared/flight/conditions';
 import { withFlight, type SightedProps } from '@/shared/flight/flight';
 import { AimingNotice, FlightScreen, OutOfReach } from '@/shared/flight/flight-screen';
-import { advisedFor, RangeAdvice, UNFINISHED } from '@/shared/flight/practice';
+import { RangeAdvice, UNFINISHED } from '@/shared/flight/practice';
 import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
+import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
 import { Curve, Marker } from '@/ui/chart';
 import { Faded } from '@/ui/faded';
 import { Grid, Panel } from '@/ui/layout';
@@ -41,8 +42,9 @@ export const ClearanceScreen = withFlight(function ClearanceTool({ flight }): Re
       <Panel>
         <Grid>
           <NumberField form={form} name="rangeYd" />
-          <NumberField form={form} name="angleDeg" />
+          <SlopeField form={form} />
         </Grid>
+        <SlopeSource form={form} />
         <Grid>
           <NumberField form={branchForm} name="branchYd" label="Branch at" />
           <NumberField form={branchForm} name="branchHeightIn" label="Its height" />
@@ -68,11 +70,13 @@ function ArcAndBranch({ flight, sighted, form, branchForm }: Props): ReactElemen
   const { units } = flight;
   const [derivedBranch] = useState(() => derive({ except: [] }, branchOf));
   const { value: branch, stale: branchStale } = useDerived(branchForm, derivedBranch);
-  const { value: shot, stale: shotStale } = useDerived(form, form.shot);
-  if (!shot) return null;
+  const { value: typed, stale: shotStale } = useDerived(form, form.shot);
+  if (!typed) return null;
+  const at = flight.at(typed);
+  const { shot } = at;
   const stale = shotStale || branchStale;
-  const arc = arcTo(sighted, shot);
-  if (!arc) return <OutOfReach />;
+  const arc = !at.underStand && arcTo(sighted, shot);
+  if (!arc) return <OutOfReach at={at} />;
   const result = branch ? clearance(sighted, shot, branch) : null;
   const pointOf = ({ yd, heightIn }: ArcPoint) => heightPoint(yd, heightIn, units);
   const path = arc.points.map(pointOf);
@@ -109,7 +113,7 @@ function ArcAndBranch({ flight, sighted, form, branchForm }: Props): ReactElemen
         />
       </Faded>
       {!stale && result?.verdict !== 'tooClose' && (
-        <RangeAdvice flight={flight} advised={advisedFor(flight, shot)} rangeYd={shot.rangeYd} />
+        <RangeAdvice flight={flight} range={at} rangeYd={shot.rangeYd} />
       )}
     </>
   );

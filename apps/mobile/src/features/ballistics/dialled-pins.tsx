@@ -1,5 +1,5 @@
 import type { Shot } from '@archery/core';
-import { aimAt, endOfTravelYd, instructionFor } from '@archery/core/flight';
+import { endOfTravelYd } from '@archery/core/flight';
 import { format, unitLabel } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { distanceNumber } from '@/shared/flight/distances';
@@ -15,8 +15,8 @@ export function DialledPins({
   shot,
 }: SightedProps & { shot: Shot }): ReactElement | null {
   const { kind, sight, analysis, units } = flight;
-  const aim = kind === 'multiPin' && aimAt(sighted, shot);
-  if (!aim) return null;
+  const instruction = kind === 'multiPin' && flight.at(shot).instruction;
+  if (!instruction) return null;
   const endYd = endOfTravelYd(sighted, sight);
   const unit = unitLabel('distance', units);
   return (
@@ -30,7 +30,7 @@ export function DialledPins({
           { title: 'Pin', unit },
           { title: 'Now hits at', unit, widthDp: 110 },
         ]}
-        rows={instructionFor(sighted, sight, kind, aim).pins.map(({ yd, nowYd }) => ({
+        rows={instruction.pins.map(({ yd, nowYd }) => ({
           cells: [
             distanceNumber(yd, units),
             nowYd === null ? 'Out of reach' : distanceNumber(nowYd, units, 1),

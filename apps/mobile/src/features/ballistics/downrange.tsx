@@ -1,5 +1,4 @@
-import type { Shot } from '@archery/core';
-import { arcTo, shotConditions, zeroedTrajectory } from '@archery/core/flight';
+import { arcTo, shotConditions, type ShotSolution } from '@archery/core/flight';
 import { formatters } from '@archery/core/units';
 import { explainTrajectory } from '@archery/core/words';
 import type { ReactElement } from 'react';
@@ -14,17 +13,17 @@ import { figureOf, Tile } from '@/shared/explain/tile';
 import { TrajectoryChart } from './trajectory-chart';
 import { TrajectoryTable } from './trajectory-table';
 
-type Props = SightedProps & { shot: Shot };
+type Props = SightedProps & { at: ShotSolution };
 
 /** The flight on the first pin. The chart follows a drag as time allows, and the figures once it rests. */
 export function Downrange({ form, ...props }: SightedProps & { form: ShotForm }): ReactElement {
   return (
     <>
       <Results form={form} of={form.shot} pace="trailing">
-        {(shot) => <FlightPath {...props} shot={shot} />}
+        {(shot) => <FlightPath {...props} at={props.flight.at(shot)} />}
       </Results>
       <Results form={form} of={form.shot} pace="settled">
-        {(shot) => <Figures {...props} shot={shot} />}
+        {(shot) => <Figures {...props} at={props.flight.at(shot)} />}
       </Results>
     </>
   );
@@ -35,15 +34,16 @@ function aimedWith({ flight: { kind, units }, sighted }: SightedProps): string {
   return `the ${held} on the target`;
 }
 
-function FlightPath(props: Props): ReactElement {
-  const { flight, sighted, shot } = props;
-  const { analysis, units } = flight;
-  const { arrow } = analysis.rig;
+function FlightPath(props: Props): ReactElement | null {
+  const { flight, sighted, at } = props;
+  const { units } = flight;
+  const { shot } = at;
+  if (at.underStand) return null;
   return (
     <Panel>
       <TrajectoryChart
-        rows={zeroedTrajectory(arrow, sighted, shot)}
-        at={zeroedTrajectory(arrow, sighted, shot, shot.rangeYd)[0]}
+        rows={at.trajectory}
+        at={flight.trajectory(shot, shot.rangeYd)[0]}
         arc={arcTo(sighted, shot)}
         peepHeightIn={sighted.peepHeightIn}
         units={units}
@@ -55,12 +55,14 @@ function FlightPath(props: Props): ReactElement {
   );
 }
 
-function Figures(props: Props): ReactElement {
-  const { flight, sighted, shot } = props;
+function Figures(props: Props): ReactElement | null {
+  const { flight, sighted, at } = props;
+  const { shot } = at;
+  if (at.underStand) return null;
   const { analysis, units } = flight;
   const { arrow } = analysis.rig;
   const conditions = shotConditions(sighted.air, shot);
-  const [row] = zeroedTrajectory(arrow, sighted, shot, shot.rangeYd);
+  const [row] = flight.trajectory(shot, shot.rangeYd);
   const explain = () =>
     explainTrajectory(arrow, sighted.arrow, sighted.pins[0], conditions, row!, units);
   return (
@@ -85,12 +87,16 @@ function Figures(props: Props): ReactElement {
           <Tile label="Momentum" {...figureOf('momentum', row.momentum, units)} explain={explain} />
         </Grid>
       )}
-      <Steady figures={{ flight, conditions }}>{() => (<Panel
-        title="Trajectory table"
-        note={`With ${aimedWith(props)}. Drop is below the line of sight.`}
-      >
-        <TrajectoryTable flight={flight} sighted={sighted} conditions={conditions} />
-      </Panel>)}</Steady>
+      <Steady figures={{ setup: flight.setup, units, conditions }}>
+        {() => (
+          <Panel
+            title="Trajectory table"
+            note={`With ${aimedWith(props)}. Drop is below the line of sight.`}
+          >
+            <TrajectoryTable flight={flight} at={at} />
+          </Panel>
+        )}
+      </Steady>
     </>
   );
 }

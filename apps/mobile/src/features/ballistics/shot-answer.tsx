@@ -1,5 +1,4 @@
-import type { Shot } from '@archery/core';
-import { aimAt, instructionFor, type Instruction } from '@archery/core/flight';
+import type { Instruction, ShotSolution } from '@archery/core/flight';
 import { formatters, unitLabel } from '@archery/core/units';
 import { explainAim, holdText, present, printedHold } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
@@ -8,7 +7,9 @@ import { Text, TouchableRipple } from 'react-native-paper';
 import { pinName } from '@/shared/flight/aim-tiles';
 import { distanceNumber } from '@/shared/flight/distances';
 import type { Flight, SightedProps } from '@/shared/flight/flight';
-import { advisedFor, RangeAdvice } from '@/shared/flight/practice';
+import { RangeAdvice } from '@/shared/flight/practice';
+import { noAimText } from '@/shared/flight/slope-field';
+import { PrintedTapeNotice } from '@/shared/flight/tape-notices';
 import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
 import { Icon } from '@/ui/icon';
 import { Note } from '@/ui/text';
@@ -53,15 +54,18 @@ function wordsFor(flight: Flight, instruction: Instruction): Words {
 }
 
 /** What to dial or hold, to be read at arm's length. */
-export function ShotAnswer({ flight, sighted, shot }: SightedProps & { shot: Shot }): ReactElement {
-  const { sight, kind, units } = flight;
+export function ShotAnswer({
+  flight,
+  sighted,
+  at,
+}: SightedProps & { at: ShotSolution }): ReactElement {
+  const { units } = flight;
   const { colors } = useAppTheme();
   const [open, setOpen] = useState(false);
-  const aim = aimAt(sighted, shot);
-  if (!aim) return <NoAnswer text="Out of reach: this arrow cannot get that far on this slope." />;
+  const { shot, aim, instruction } = at;
+  if (!aim || !instruction) return <NoAnswer text={noAimText(at)} />;
 
   const show = formatters(units);
-  const instruction = instructionFor(sighted, sight, kind, aim);
   const { verb, figure, unit, then } = wordsFor(flight, instruction);
   const wind = shot.crosswindMph ? `${show.drop(Math.abs(aim.driftIn))} into the wind` : undefined;
   const detail = present([
@@ -106,7 +110,8 @@ export function ShotAnswer({ flight, sighted, shot }: SightedProps & { shot: Sho
           </Note>
         </View>
       </TouchableRipple>
-      <RangeAdvice flight={flight} advised={advisedFor(flight, shot)} rangeYd={shot.rangeYd} />
+      <RangeAdvice flight={flight} range={at} rangeYd={shot.rangeYd} />
+      <PrintedTapeNotice flight={flight} at={at} />
       {open && (
         <ExplanationSheet
           explanation={explainAim(sighted, shot, aim, units)}

@@ -1,5 +1,5 @@
 import type { TrajectoryRow } from '@archery/core';
-import { MAX_RANGE_YD, zeroedTrajectory, type Conditions } from '@archery/core/flight';
+import { MAX_RANGE_YD, type ShotSolution } from '@archery/core/flight';
 import {
   formatNumber,
   formatters,
@@ -9,8 +9,8 @@ import {
 } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { distanceNumber, rangeColumn } from '@/shared/flight/distances';
-import type { SightedProps } from '@/shared/flight/flight';
-import { advisedFor, practiceCaution } from '@/shared/flight/practice';
+import type { FlightProps } from '@/shared/flight/flight';
+import { practiceCaution } from '@/shared/flight/practice';
 import { DataTable } from '@/ui/data-table';
 import { Note } from '@/ui/text';
 
@@ -26,20 +26,11 @@ const COLUMNS: { key: keyof TrajectoryRow; title: string; quantity: Quantity; wi
     { key: 'driftIn', title: 'Drift', quantity: 'drop', widthDp: 52 },
   ];
 
-export function TrajectoryTable({
-  flight,
-  sighted,
-  conditions,
-}: SightedProps & { conditions: Conditions }): ReactElement {
-  const { analysis, units } = flight;
-  const rows = zeroedTrajectory(
-    analysis.rig.arrow,
-    sighted,
-    conditions,
-    fromDisplay('distance', 1, units),
-  );
-  const advised = advisedFor(flight, conditions);
-  const columns = COLUMNS.filter(({ key }) => key !== 'driftIn' || conditions.crosswindMph);
+export function TrajectoryTable({ flight, at }: FlightProps & { at: ShotSolution }): ReactElement {
+  const { units } = flight;
+  const { shot, advised } = at;
+  const rows = flight.trajectory(shot, fromDisplay('distance', 1, units));
+  const columns = COLUMNS.filter(({ key }) => key !== 'driftIn' || shot.crosswindMph);
   const lastYd = rows.at(-1)?.yd ?? 0;
   return (
     <>

@@ -12,9 +12,9 @@ import { formatters, unitLabel } from '@archery/core/units';
 import { accuracyReason, explainAccuracy, printedRangeLimit } from '@archery/core/words';
 import { useMemo, type PropsWithChildren, type ReactElement } from 'react';
 import { derive, useDerived, type Derived, type Form } from '@/forms';
-import type { Flight, FlightProps } from '@/shared/flight/flight';
+import { flightOf, type Flight, type FlightProps } from '@/shared/flight/flight';
 import { OutOfReach } from '@/shared/flight/flight-screen';
-import { advisedFor, RangeAdvice } from '@/shared/flight/practice';
+import { RangeAdvice } from '@/shared/flight/practice';
 import { RangeControl } from '@/shared/flight/range-control';
 import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
 import { Faded } from '@/ui/faded';
@@ -33,8 +33,10 @@ function accuracyOf(flight: Flight, game: Game, group: Group) {
   const range = accuracyRange(arrow, bowType, game, group, airOf(sight), sight.peepHeightIn);
   const model = accuracyModel(arrow, group, airOf(sight), sight.peepHeightIn);
   const atLimit = spreadAt(model, group, Math.max(1, range.yd));
-  const advised = advisedFor({ ...flight, sight: { ...sight, group } }, {});
-  return { group, range, model, atLimit, advised };
+  const { bow, build, units } = flight;
+  // What is typed is about this arrow, whatever the stored group was shot with.
+  const typed = flightOf(bow, build, { ...sight, group: { ...group, takenOn: undefined } }, units);
+  return { group, range, model, atLimit, typed };
 }
 
 export function AccuracyResults(props: Props): ReactElement {
@@ -64,7 +66,7 @@ function Figures(props: PropsWithChildren<FiguresProps>): ReactElement | null {
   const { value, stale: groupStale } = useDerived(form, accuracy);
   const { value: shot, stale: shotStale } = useDerived(shotForm, shotForm.shot);
   if (!value) return null;
-  const { group, range, model, atLimit, advised } = value;
+  const { group, range, model, atLimit, typed } = value;
   const stale = groupStale || shotStale;
   const show = formatters(units);
   const zoneIn = GAME_LIMITS[game].vitalZoneIn;
@@ -114,7 +116,12 @@ function Figures(props: PropsWithChildren<FiguresProps>): ReactElement | null {
               />
             </Grid>
           </Faded>
-          <RangeAdvice flight={flight} advised={advised} stale={stale} rangeYd={spread.yd} />
+          <RangeAdvice
+            flight={flight}
+            range={typed.rangeIn(shot!)}
+            stale={stale}
+            rangeYd={spread.yd}
+          />
         </>
       )}
     </>

@@ -23,6 +23,7 @@ import {
 } from '@/shared/flight/flight';
 import { AimingNotice, FlightScreen, unsafeText, Warnings } from '@/shared/flight/flight-screen';
 import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
+import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
 import { Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Steady } from '@/ui/steady';
@@ -113,9 +114,10 @@ function Aiming(props: Props): ReactElement {
       <Results form={form} of={typed}>
         {(shown) => shown.sighted && <PinResults flight={shown} sighted={shown.sighted} />}
       </Results>
-      <Panel title="On a slope" note="Uphill is positive, and downhill negative.">
+      <Panel title="On a slope" note="An angle uphill is positive, and downhill negative.">
         <Stepper form={shotForm} name="rangeYd" />
-        <Stepper form={shotForm} name="angleDeg" />
+        <SlopeField form={shotForm} steps />
+        <SlopeSource form={shotForm} />
         <Conditions flight={flight} form={shotForm} />
       </Panel>
       <TypedAim {...props} shotForm={shotForm} />

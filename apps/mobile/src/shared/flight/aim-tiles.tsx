@@ -1,4 +1,4 @@
-import { aimAt, type Aim, type PinHold } from '@archery/core/flight';
+import type { Aim, PinHold } from '@archery/core/flight';
 import { formatters, unitLabel } from '@archery/core/units';
 import { explainAim, printedHold } from '@archery/core/words';
 import type { ReactElement } from 'react';
@@ -11,8 +11,9 @@ import { Tile } from '@/shared/explain/tile';
 import { distanceNumber } from './distances';
 import type { Flight, SightedProps } from './flight';
 import { OutOfReach } from './flight-screen';
-import { advisedFor, RangeAdvice } from './practice';
+import { RangeAdvice } from './practice';
 import type { ShotForm } from './shot-form';
+import { PrintedTapeNotice } from './tape-notices';
 
 /** What the archer holds on the target: "30 yd pin", or the arrow's point. */
 export function pinName({ kind, units }: Flight, { pinYd }: PinHold): string {
@@ -55,10 +56,11 @@ export function AimTiles({
 }: Props): ReactElement | null {
   const { units } = flight;
   const { value: shot, stale: shotStale } = useDerived(form, form.shot);
-  const aim = shot && aimAt(sighted, shot);
-  const explain = useLatest(() => explainAim(sighted, shot!, aim!, units));
-  if (!shot) return null;
-  if (!aim) return <OutOfReach />;
+  const at = shot && flight.at(shot);
+  const aim = at?.aim;
+  const explain = useLatest(() => explainAim(sighted, at!.shot, aim!, units));
+  if (!at) return null;
+  if (!aim) return <OutOfReach at={at} />;
   const stale = shotStale || sightStale;
   return (
     <>
@@ -73,12 +75,8 @@ export function AimTiles({
           </Faded>
         )}
       </Steady>
-      <RangeAdvice
-        flight={flight}
-        advised={advisedFor(flight, shot)}
-        rangeYd={shot.rangeYd}
-        stale={stale}
-      />
+      <RangeAdvice flight={flight} range={at} rangeYd={at.shot.rangeYd} stale={stale} />
+      {!stale && <PrintedTapeNotice flight={flight} at={at} />}
     </>
   );
 }

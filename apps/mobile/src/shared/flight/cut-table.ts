@@ -4,7 +4,6 @@ import { unitLabel } from '@archery/core/units';
 import { holdText } from '@archery/core/words';
 import { distanceNumber, roundDistancesYd } from './distances';
 import type { Flight } from './flight';
-import { advisedFor } from './practice';
 
 export interface CutTable {
   rows: { range: string; cuts: { text: string; practiceOnly: boolean }[] }[];
@@ -21,7 +20,9 @@ export function cutTable(
 ): CutTable {
   const { kind, units } = flight;
   const rangesYd = roundDistancesYd(units, 10, 5);
-  const advised = anglesDeg.map((angleDeg) => advisedFor(flight, { ...air, angleDeg }));
+  const advised = anglesDeg.map(
+    (angleDeg) => flight.rangeIn({ ...air, angleDeg, standHeightFt: undefined }).advised,
+  );
   const textOf = (cut: Cut | null): string => {
     if (!cut) return '–';
     if (cut.dialYd !== null) return distanceNumber(cut.dialYd, units, 1);

@@ -1,3 +1,4 @@
+import type { ShotSolution } from '@archery/core/flight';
 import {
   describeFindings,
   marksProblemMessage,
@@ -10,6 +11,7 @@ import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { openTool, type Flight, type FlightProps } from './flight';
+import { noAimText } from './slope-field';
 
 // iOS would otherwise take a drag along a slider for a swipe back.
 const STACK_OPTIONS = { fullScreenGestureEnabled: false };
@@ -86,14 +88,9 @@ export function AimingNotice({ flight }: FlightProps): ReactElement | null {
   );
 }
 
-export function OutOfReach(): ReactElement {
-  return (
-    <Notice
-      tone="caution"
-      title="Out of reach"
-      text="This arrow cannot get that far on this slope. Try a shorter range."
-    />
-  );
+export function OutOfReach({ at }: { at?: ShotSolution }): ReactElement {
+  const title = at?.underStand ? 'No such shot' : 'Out of reach';
+  return <Notice tone="caution" title={title} text={noAimText(at)} />;
 }
 
 /** What the aiming figures rest on. */

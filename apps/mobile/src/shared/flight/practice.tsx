@@ -1,16 +1,10 @@
-import { advisedOn } from '@archery/core/analysis';
-import { isPracticeOnly, type AdvisedRange, type Conditions } from '@archery/core/flight';
+import { isPracticeOnly, type AdvisedRange, type RangeInConditions } from '@archery/core/flight';
 import type { Units } from '@archery/core/units';
-import { advisedReason, rangeLimitText } from '@archery/core/words';
+import { advisedReason, describeShortening, rangeLimitText } from '@archery/core/words';
 import type { ComponentProps, ReactElement } from 'react';
 import { Notice } from '@/ui/notice';
 import { Steady } from '@/ui/steady';
-import type { Flight, FlightProps } from './flight';
-
-/** On a shot's own slope, and in its wind and air. Null for a target build. */
-export function advisedFor({ analysis, sight }: Flight, shot: Conditions): AdvisedRange | null {
-  return advisedOn(analysis, sight, shot);
-}
+import type { FlightProps } from './flight';
 
 /** The advised range, with the condition that a close-range arrow's comes with. */
 export function advisedText({ yd, lethal }: AdvisedRange, units: Units): string {
@@ -33,23 +27,31 @@ export function practiceCaution(
   return advised && isPracticeOnly(advised, yd) ? practiceText(advised, units) : undefined;
 }
 
+/** What the conditions cost of the advised range, if anything. */
+export function shorteningText(range: RangeInConditions, units: Units): string | undefined {
+  const said = describeShortening(range, units);
+  if (said || !range.advised?.yd) return said;
+  const { yd, windCostYd } = range.advised;
+  const calm = rangeLimitText(yd + windCostYd, units);
+  return calm === rangeLimitText(yd, units)
+    ? undefined
+    : `Down from ${calm} because of your usual wind.`;
+}
+
 /** Stands in for a verdict while a number is half typed. */
 export const UNFINISHED = 'Finish the number first';
 
 interface Props extends FlightProps {
-  advised: AdvisedRange | null;
+  /** From `flight.at` or `flight.rangeIn`. */
+  range: RangeInConditions;
   rangeYd: number;
   /** A number is half typed, so this is not the archer's shot. */
   stale?: boolean;
 }
 
-function adviceFor({
-  flight,
-  advised,
-  rangeYd,
-  stale,
-}: Props): ComponentProps<typeof Notice> | null {
+function adviceFor({ flight, range, rangeYd, stale }: Props): ComponentProps<typeof Notice> | null {
   const { analysis, units } = flight;
+  const { advised } = range;
   if (analysis.status === 'unsafe') return { tone: 'danger', title: 'Don’t take this shot' };
   if (analysis.findings.includes('unfinished'))
     return { tone: 'caution', title: 'Don’t shoot this yet' };
@@ -58,13 +60,11 @@ function adviceFor({
     return {
       tone: 'caution',
       title: practiceText(advised, units),
-      text: advisedReason(advised, units),
+      text: shorteningText(range, units) ?? advisedReason(advised, units),
     };
   }
   if (stale) return { tone: 'info', title: UNFINISHED };
-  const calm = rangeLimitText(advised.yd + advised.windCostYd, units);
-  const text =
-    calm === rangeLimitText(advised.yd, units) ? undefined : `The wind cuts it from ${calm}.`;
+  const text = shorteningText(range, units);
   return isPracticeOnly(advised, rangeYd)
     ? { tone: 'caution', title: practiceText(advised, units), text }
     : { tone: 'info', title: `Within the advised ${advisedText(advised, units)}`, text };

@@ -1,8 +1,9 @@
 import type { Shot } from '@archery/core';
+import type { ShotConditions } from '@archery/core/flight';
 import { FIELDS, valueError, type Problem } from '@archery/core/input';
 import { fromDisplay, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { profile } from '@/db/profile';
 import { defineSetting } from '@/db/table';
 import { derive, useLiveForm, type Derived, type Form } from '@/forms';
@@ -11,7 +12,7 @@ import { derive, useLiveForm, type Derived, type Form } from '@/forms';
 export interface ShotValues {
   rangeYd?: number;
   angleDeg?: number;
-  /** Takes the place of the angle on the shot screen while `fromStand`. */
+  /** Takes the place of the angle while `fromStand`. */
   standHeightFt?: number;
   fromStand?: boolean;
   windMph?: number;
@@ -36,16 +37,26 @@ function read(): ShotValues {
   return { rangeYd: fromDisplay('distance', FIRST_RANGE, profile.get().units), ...lastShot.get() };
 }
 
-/** Of values that the form has passed. */
-export function shotOf({ rangeYd, angleDeg, windMph, altitudeFt, temperatureF }: ShotValues): Shot {
-  return { rangeYd: rangeYd!, angleDeg, crosswindMph: windMph, altitudeFt, temperatureF };
+/** Only the slope that is on show counts, though the other is remembered. */
+function conditionsOf(values: ShotValues): ShotConditions {
+  const { angleDeg, standHeightFt, fromStand, windMph, altitudeFt, temperatureF } = values;
+  const slope = fromStand ? { standHeightFt } : { angleDeg };
+  return { ...slope, crosswindMph: windMph, altitudeFt, temperatureF };
+}
+
+/** Of values that the form has passed. `flight.at` solves it, and gives a stand its angle. */
+function shotOf(values: ShotValues): Shot {
+  return { rangeYd: values.rangeYd!, ...conditionsOf(values) };
+}
+
+/** The slope, wind and air as last set, for a screen that has no shot form. */
+export function useShotConditions(): ShotConditions {
+  const values = lastShot.useValue();
+  return useMemo(() => conditionsOf(values), [values]);
 }
 
 export function useShotForm(): ShotForm {
   const form = useLiveForm({ read, validate, changeFor: lastShot.change });
-  const [shotForm] = useState(() => ({
-    ...form,
-    shot: derive({ except: ['standHeightFt', 'fromStand'] }, shotOf),
-  }));
+  const [shotForm] = useState(() => ({ ...form, shot: derive({ except: [] }, shotOf) }));
   return shotForm;
 }

@@ -6,7 +6,6 @@ import { cutTable } from '@/shared/flight/cut-table';
 import { airText } from '@/shared/flight/conditions';
 import { distanceNumber, roundDistancesYd } from '@/shared/flight/distances';
 import type { Flight } from '@/shared/flight/flight';
-import { advisedFor } from '@/shared/flight/practice';
 import type { Page } from '@/services/pdf/page';
 import { drawHeader, drawTable, HEADING, MARGIN_MM, SMALL } from './page-parts';
 
@@ -31,7 +30,7 @@ export function drawRangeCard(
   };
 
   const { rows, legend } = cutTable(flight, sighted, ANGLES_DEG, air);
-  const advised = advisedFor(flight, air);
+  const { advised } = flight.rangeIn(air);
   const topMm = drawHeader(page, flight, `Range card for ${airText(air, units)}`, advised);
   const cutsEndMm = drawTable(page, {
     xMm: MARGIN_MM,

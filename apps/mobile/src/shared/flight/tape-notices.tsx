@@ -1,0 +1,29 @@
+import type { ShotSolution } from '@archery/core/flight';
+import { describeTapeMiss, tapeRemarks } from '@archery/core/words';
+import type { ReactElement } from 'react';
+import { Button } from '@/ui/button';
+import { Notice } from '@/ui/notice';
+import { openTool, type FlightProps } from './flight';
+
+/** How far today's arrow misses on the tape last printed: on the shot `at`, or else at the longest. */
+export function PrintedTapeNotice({
+  flight,
+  at,
+}: FlightProps & { at?: ShotSolution }): ReactElement | null {
+  const { printedTape, units } = flight;
+  const shot = at && { yd: at.shot.rangeYd, missIn: at.tapeMissIn };
+  const remark = printedTape && describeTapeMiss(printedTape, units, shot);
+  if (!remark) return null;
+  return (
+    <Notice tone="caution" {...remark}>
+      <Button kind="outlined" label="Print a new tape" onPress={() => openTool(flight, 'tape')} />
+    </Notice>
+  );
+}
+
+/** What must go wherever a tape goes: its ±, and any mark that is carried over or suspect. */
+export function TapeRemarks({ flight }: FlightProps): ReactElement[] {
+  return tapeRemarks(flight, flight.units).map(({ caution, ...remark }) => (
+    <Notice key={remark.title} tone={caution ? 'caution' : 'info'} {...remark} />
+  ));
+}
