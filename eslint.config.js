@@ -66,7 +66,15 @@ const CORE_ZONES = [
 ];
 
 /** From the bottom up. Those in one row do not import each other either. */
-const APP_LAYERS = [['db', 'ui'], ['services'], ['forms'], ['shared'], ['features'], ['app']];
+const APP_LAYERS = [
+  ['db', 'ui'],
+  ['services'],
+  ['forms'],
+  ['shared'],
+  ['features'],
+  ['screens'],
+  ['app'],
+];
 
 const APP_ZONES = [
   ...APP_LAYERS.flatMap((row, level) =>

@@ -4,7 +4,8 @@ module.exports = {
   // Expo brings this, at the version that it needs.
   ignoreDependencies: ['babel-preset-expo'],
   // The documented types are for programs outside this repository.
-  ignoreIssues: { 'packages/core/src/index.ts': ['types'] },
+  // Routes take the later screens by name.
+  ignoreIssues: { 'packages/core/src/index.ts': ['types'], '**/later-screens.ts': ['exports'] },
   workspaces: {
     '.': {
       entry: [

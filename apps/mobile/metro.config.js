@@ -4,6 +4,10 @@ const config = getDefaultConfig(__dirname);
 const sqliteWasm = require.resolve('./src/db/sqlite-wasm.js');
 const router = require.resolve('expo-router');
 
+// A module then runs when it is first used, and not at launch.
+config.transformer.getTransformOptions = async () => ({
+  transform: { experimentalImportSupport: true, inlineRequires: true },
+});
 config.resolver.assetExts.push('wasm');
 config.resolver.resolveRequest = (context, name, platform) => {
   // sqlite-wasm's own worker is unused, and Metro cannot resolve its address.

@@ -28,6 +28,15 @@
       #root {
         display: flex;
       }
+      /* The app's mark, from the first paint until a screen covers it. */
+      body::before {
+        content: '';
+        position: fixed;
+        inset: calc(50% - 48px);
+        z-index: -1;
+        border-radius: 24px;
+        background: #005b55 url('/icon-192.png') center / cover;
+      }
       @media (prefers-color-scheme: dark) {
         body {
           background: #0a1413;

@@ -1,1 +1,3 @@
-export { PaywallScreen as default } from '@/features/paywall/paywall-screen';
+import { later } from '@/screens/later';
+
+export default later('PaywallScreen');

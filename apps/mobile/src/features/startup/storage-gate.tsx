@@ -9,10 +9,12 @@ export function StorageGate({ children }: PropsWithChildren): ReactNode {
   const [outcome, setOutcome] = useState<'open' | StorageError>();
 
   useEffect(() => {
-    void openStore()
-      .then(() => setOutcome('open'), setOutcome)
-      .then(SplashScreen.hideAsync);
+    openStore().then(() => setOutcome('open'), setOutcome);
   }, []);
+  // The mark stays until there is a screen behind it.
+  useEffect(() => {
+    if (outcome) void SplashScreen.hideAsync();
+  }, [outcome]);
 
   if (outcome === undefined) return null;
   return outcome === 'open' ? children : <StorageFaultScreen fault={outcome} />;

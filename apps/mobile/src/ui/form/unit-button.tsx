@@ -26,7 +26,6 @@ export const UnitButton = memo(function UnitButton(
     >
       <Text
         variant="labelLarge"
-        numberOfLines={1}
         maxFontSizeMultiplier={1.25}
         style={[styles.unit, { color: colors.primary }]}
       >
@@ -38,7 +37,7 @@ export const UnitButton = memo(function UnitButton(
 
 const styles = StyleSheet.create({
   button: {
-    width: TOUCH_DP,
+    minWidth: TOUCH_DP,
     minHeight: TOUCH_DP,
     borderRadius: RADIUS.field,
     alignItems: 'center',

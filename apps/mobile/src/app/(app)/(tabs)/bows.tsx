@@ -1,1 +1,3 @@
-export { BowsScreen as default } from '@/features/bows/bows-screen';
+import { later } from '@/screens/later';
+
+export default later('BowsScreen');

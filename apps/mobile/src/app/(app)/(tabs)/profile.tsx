@@ -1,1 +1,3 @@
-export { ProfileScreen as default } from '@/features/profile/profile-screen';
+import { later } from '@/screens/later';
+
+export default later('ProfileScreen');

@@ -1,1 +1,3 @@
-export { NewBowScreen as default } from '@/features/bows/bow-form-screen';
+import { later } from '@/screens/later';
+
+export default later('NewBowScreen');

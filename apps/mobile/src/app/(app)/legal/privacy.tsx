@@ -1,1 +1,3 @@
-export { PrivacyScreen as default } from '@/features/profile/legal-screens';
+import { later } from '@/screens/later';
+
+export default later('PrivacyScreen');

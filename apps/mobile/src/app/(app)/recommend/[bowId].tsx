@@ -1,1 +1,3 @@
-export { RecommendationScreen as default } from '@/features/recommender/recommendation-screen';
+import { later } from '@/screens/later';
+
+export default later('RecommendationScreen');

@@ -1,1 +1,3 @@
-export { RecommenderScreen as default } from '@/features/recommender/recommender-screen';
+import { later } from '@/screens/later';
+
+export default later('RecommenderScreen');

@@ -1,1 +1,3 @@
-export { AccuracyScreen as default } from '@/features/effectiveness/accuracy-screen';
+import { later } from '@/screens/later';
+
+export default later('AccuracyScreen');

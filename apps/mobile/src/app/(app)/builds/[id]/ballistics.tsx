@@ -1,1 +1,3 @@
-export { BallisticsScreen as default } from '@/features/ballistics/ballistics-screen';
+import { later } from '@/screens/later';
+
+export default later('BallisticsScreen');

@@ -1,1 +1,3 @@
-export { ClearanceScreen as default } from '@/features/ballistics/clearance-screen';
+import { later } from '@/screens/later';
+
+export default later('ClearanceScreen');

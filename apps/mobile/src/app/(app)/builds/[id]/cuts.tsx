@@ -1,1 +1,3 @@
-export { CutChartScreen as default } from '@/features/ballistics/cut-chart-screen';
+import { later } from '@/screens/later';
+
+export default later('CutChartScreen');

@@ -1,1 +1,3 @@
-export { DragScreen as default } from '@/features/ballistics/drag-screen';
+import { later } from '@/screens/later';
+
+export default later('DragScreen');

@@ -1,1 +1,3 @@
-export { EditBuildScreen as default } from '@/features/builds/editor/build-editor-screen';
+import { later } from '@/screens/later';
+
+export default later('EditBuildScreen');

@@ -1,1 +1,3 @@
-export { EffectivenessScreen as default } from '@/features/effectiveness/effectiveness-screen';
+import { later } from '@/screens/later';
+
+export default later('EffectivenessScreen');

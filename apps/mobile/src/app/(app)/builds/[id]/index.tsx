@@ -1,1 +1,3 @@
-export { BuildDetailScreen as default } from '@/features/builds/detail/build-detail-screen';
+import { later } from '@/screens/later';
+
+export default later('BuildDetailScreen');

@@ -1,1 +1,3 @@
-export { MarksScreen as default } from '@/features/pins/marks-screen';
+import { later } from '@/screens/later';
+
+export default later('MarksScreen');

@@ -1,1 +1,3 @@
-export { PinsScreen as default } from '@/features/pins/pins-screen';
+import { later } from '@/screens/later';
+
+export default later('PinsScreen');

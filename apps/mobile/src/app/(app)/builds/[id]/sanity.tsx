@@ -1,1 +1,3 @@
-export { SanityCheckScreen as default } from '@/features/advice/advice-screens';
+import { later } from '@/screens/later';
+
+export default later('SanityCheckScreen');

@@ -1,1 +1,3 @@
-export { TapeScreen as default } from '@/features/tape/tape-screen';
+import { later } from '@/screens/later';
+
+export default later('TapeScreen');

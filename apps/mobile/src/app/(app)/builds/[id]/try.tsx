@@ -1,1 +1,3 @@
-export { TryChangeScreen as default } from '@/features/builds/variant/try-change-screen';
+import { later } from '@/screens/later';
+
+export default later('TryChangeScreen');

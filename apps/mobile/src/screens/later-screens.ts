@@ -1,0 +1,21 @@
+// Every screen that a launch does not need. In a browser they are one file, fetched after it.
+export { BuildPlanScreen, SanityCheckScreen } from '@/features/advice/advice-screens';
+export { BallisticsScreen } from '@/features/ballistics/ballistics-screen';
+export { ClearanceScreen } from '@/features/ballistics/clearance-screen';
+export { CutChartScreen } from '@/features/ballistics/cut-chart-screen';
+export { DragScreen } from '@/features/ballistics/drag-screen';
+export { EditBowScreen, NewBowScreen } from '@/features/bows/bow-form-screen';
+export { BowsScreen } from '@/features/bows/bows-screen';
+export { BuildDetailScreen } from '@/features/builds/detail/build-detail-screen';
+export { EditBuildScreen, NewBuildScreen } from '@/features/builds/editor/build-editor-screen';
+export { TryChangeScreen } from '@/features/builds/variant/try-change-screen';
+export { AccuracyScreen } from '@/features/effectiveness/accuracy-screen';
+export { EffectivenessScreen } from '@/features/effectiveness/effectiveness-screen';
+export { PaywallScreen } from '@/features/paywall/paywall-screen';
+export { MarksScreen } from '@/features/pins/marks-screen';
+export { PinsScreen } from '@/features/pins/pins-screen';
+export { PrivacyScreen, TermsScreen } from '@/features/profile/legal-screens';
+export { ProfileScreen } from '@/features/profile/profile-screen';
+export { RecommendationScreen } from '@/features/recommender/recommendation-screen';
+export { RecommenderScreen } from '@/features/recommender/recommender-screen';
+export { TapeScreen } from '@/features/tape/tape-screen';
