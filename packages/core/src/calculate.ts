@@ -6,12 +6,20 @@ import type { Instruction } from './sight/slider';
 import type { TapeTrust } from './sight/trust';
 import type { FindingCode, Status } from './analysis/findings';
 import { airOf } from './ballistics/air';
-import { DEFAULT_SIGHT, type Game, type Setup, type Sight, type SightMark } from './base/types';
+import {
+  DEFAULT_SIGHT,
+  type Crawl,
+  type Game,
+  type Setup,
+  type Sight,
+  type SightMark,
+} from './base/types';
 import { readShaft, type PrintedBuild } from './input/shaft';
 import { assertValid, InputError, validateSetup } from './input/validate';
 import { lethalRangeFor } from './range/close-range';
 import type { Calibration } from './sight/calibrate';
 import type { Fit } from './sight/fit';
+import { crawlTable } from './sight/tape';
 import type { SpeedSource } from './speed/speed';
 import type { SpineVerdict } from './spine';
 import { marksProblemMessage } from './words/phrases/problems';
@@ -50,6 +58,8 @@ export interface Results {
   aim: ({ angleDeg: number } & Omit<Instruction, 'pins'>) | null;
   /** With marks that count. */
   tape?: SightMark[];
+  /** In place of the tape, for a string walker: each yard inside the point-on. */
+  crawls?: Crawl[];
   tapeTrust?: TapeTrust;
   /** How each measurement that was given stands today. */
   measurements: {
@@ -68,9 +78,9 @@ type SetupInput = Omit<Setup, 'build' | 'sight'> & {
 };
 
 /** The app falls back on the build's own figures; a script is told that its marks are impossible. */
-export function fitOf(calibration: Calibration | undefined): Fit | undefined {
+export function fitOf(calibration: Calibration | undefined, list = 'marks'): Fit | undefined {
   if (!calibration?.problem) return calibration?.fit;
-  const field = calibration.suspect === null ? 'marks' : `marks[${calibration.suspect}]`;
+  const field = calibration.suspect === null ? list : `${list}[${calibration.suspect}]`;
   const message = marksProblemMessage(calibration.problem);
   throw new InputError({ field: `sight.${field}`, message });
 }
@@ -91,7 +101,7 @@ export function calculate(input: SetupInput): Results {
   const solution = solve({ ...setup, build, sight, shot });
   const { analysis, sighted, printedTape } = solution;
   const onShot = shot && solution.at(shot);
-  const fit = fitOf(analysis.calibration);
+  fitOf(analysis.calibration, solution.kind === 'none' ? 'crawls' : 'marks');
   const dragTakenOn = dragMeasuredOn(build);
   const { balance, speed, spine, rig } = analysis;
   const air = airOf(sight);
@@ -121,7 +131,8 @@ export function calculate(input: SetupInput): Results {
     pins: sighted?.pins.map(({ yd, offsetIn }) => ({ yd, offsetIn })) ?? [],
     aimYd: onShot?.aim?.aimYd ?? null,
     aim: onShot ? aimOf(onShot) : null,
-    ...(fit && sighted && { tape: solution.tape, tapeTrust: solution.tapeTrust }),
+    ...(sighted?.marked && { tape: solution.tape, tapeTrust: solution.tapeTrust }),
+    ...(sighted?.walk && { crawls: crawlTable(sighted), tapeTrust: solution.tapeTrust }),
     measurements: {
       readings: bow.chronograph?.map(({ takenAt }) => standingOf('reading', takenAt, { bow })),
       drag: dragTakenOn && standingOf('drag', dragTakenOn, { bow, build }),
@@ -133,6 +144,6 @@ export function calculate(input: SetupInput): Results {
 
 function aimOf({ shot, instruction }: ShotSolution): Results['aim'] {
   if (!instruction) return null;
-  const { pinYd, holdIn, dialYd, stop } = instruction;
-  return { angleDeg: shot.angleDeg ?? 0, pinYd, holdIn, dialYd, stop };
+  const { pinYd, holdIn, dialYd, markIn, stop } = instruction;
+  return { angleDeg: shot.angleDeg ?? 0, pinYd, holdIn, dialYd, markIn, stop };
 }

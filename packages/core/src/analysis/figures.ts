@@ -12,6 +12,7 @@ import type { Calibration } from '../sight/calibrate';
 import { fittedSpeedErrorFps } from '../sight/fit-quality';
 import { marksToday } from '../sight/carry';
 import type { Fit } from '../sight/fit';
+import { sightKindOf } from '../sight/set-up';
 import { peakWeightLb } from '../speed/estimate';
 import { arrowSpeed, slowedByMarks, type Speed } from '../speed/speed';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine';
@@ -52,8 +53,9 @@ export function figuresOf(setup: Setup): Figures {
   const marks = sight && marksToday({ bow, build, sight }, bowArrow);
   const fit = marks?.calibration?.fit;
   // Carrying over widens the tape's ±, but a bow that its marks showed to be slow stays slow.
+  // Crawls mix speed up with the string's lean and the tiller, so they say nothing of energy.
   const speed =
-    fit && marks.asShot
+    fit && marks.asShot && sightKindOf(sight!, bow.type) !== 'none'
       ? slowedByMarks(bowSpeed, fit.arrow.speedFps, fittedSpeedErrorFps(marks.asShot))
       : bowSpeed;
   const arrow = speed === bowSpeed ? bowArrow : { ...bowArrow, speedFps: speed.fps };

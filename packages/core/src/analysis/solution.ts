@@ -5,6 +5,7 @@ import type { Standing } from '../evidence/standing';
 import { isPracticeOnly, type AdvisedRange } from '../range/advised';
 import { aimAt, standAngleDeg, type Aim } from '../sight/aim';
 import type { Calibration } from '../sight/calibrate';
+import { sightToFit } from '../sight/crawl';
 import { tapeOnSight, tapeRecord, type TapeOnSight } from '../sight/printed-tape';
 import { setUpSight, sightKindOf } from '../sight/set-up';
 import type { SightedBow } from '../sight/sight-in';
@@ -23,6 +24,8 @@ export interface Solution {
   /** The setup's, or the default. */
   readonly sight: Sight;
   readonly kind: SightKind;
+  /** The marks and geometry that `calibration` is fitted to: the sight's, or a string walker's. */
+  readonly fitted: Sight;
   /** For the setup's own shot, or else on the level in still air. */
   readonly analysis: Analysis;
   /** Null if the arrow cannot reach the first pin, or has no point-on. */
@@ -70,12 +73,13 @@ export function solve(setup: Setup): Solution {
   const sight = setup.sight ?? DEFAULT_SIGHT;
   const whole = { ...setup, sight };
   const kind = sightKindOf(sight, setup.bow.type);
+  const fitted = sightToFit(sight, kind, setup.build.shaftLengthIn);
   const analysis = once(() => analyzeSetup(setup));
   const sighted = once(() => setUpSight(whole, analysis().bowArrow, analysis().calibration?.fit));
   const tape = once(() => (sighted() ? tapeMarks(sighted()!) : []));
   const trust = once(() => {
     const { calibration, fitAsShot, standings } = analysis();
-    return calibration?.fit && tapeTrust(sight, calibration, fitAsShot!, standings.marks!);
+    return calibration?.fit && tapeTrust(fitted, calibration, fitAsShot!, standings.marks!);
   });
   const printed = once(() => {
     const takesTape = kind === 'slider' || kind === 'multiPin';
@@ -87,6 +91,7 @@ export function solve(setup: Setup): Solution {
     setup,
     sight,
     kind,
+    fitted,
     get analysis() {
       return analysis();
     },

@@ -5,8 +5,10 @@ export const GRAVITY_FPS2 = 32.174;
 export const RADIANS_PER_DEGREE = Math.PI / 180;
 const FPS_PER_MPH = 22 / 15;
 
-/** The farthest distance that tables, tapes and ranges cover. */
+/** The farthest distance that trajectories, pins and ranges cover. */
 export const MAX_RANGE_YD = 100;
+/** The farthest for marks, tapes, cuts and a single shot. */
+export const MAX_SHOT_YD = 150;
 
 export interface Conditions extends Air {
   /** Of the line of sight; uphill is positive. */

@@ -8,7 +8,7 @@ export const HEADS = ['fixed', 'mechanical'] as const;
 export const DISCIPLINES = ['indoor', 'outdoor', 'field', '3d'] as const;
 export const RANGING_METHODS = ['rangefinder', 'eye'] as const;
 export const SIGHT_KINDS = ['fixed', 'slider', 'multiPin', 'none'] as const;
-export const MARK_UNITS = ['in', 'mm', 'scale'] as const;
+export const MARK_UNITS = ['in', 'mm', 'scale', 'clicks'] as const;
 export const ALTERATIONS = ['string', 'peep', 'rest', 'sightBar'] as const;
 export const HEADS_SHOT = [...HEADS, 'unstated'] as const;
 export const ASSUMABLE = ['odIn', 'idIn', 'weighedGr', 'balancePointIn'] as const;
@@ -166,6 +166,14 @@ export interface SightMark {
   yd: number;
   /** Sight travel from any fixed origin; down is positive. */
   markIn: number;
+  /** Its own standard deviation, which the fit weights by; a carefully shot mark's when absent. */
+  sigmaIn?: number;
+}
+
+/** A string walker's mark. */
+export interface Crawl extends Omit<SightMark, 'markIn'> {
+  /** Down the string from the nock. */
+  crawlIn: number;
 }
 
 /** The flight that a tape on the sight was drawn from, in the air that it was drawn for. */
@@ -210,8 +218,20 @@ export interface Sight extends Air {
   printedTape?: PrintedTape;
   /** How the archer reads marks. They are stored in inches whichever it is. */
   markUnit?: MarkUnit;
-  /** Travel for each whole number of the sight's own scale; negative if they count upwards. */
+  /** Inches or millimetres that count upwards, so that longer shots read less. */
+  marksReversed?: boolean;
+  /** Travel for each whole number of the sight's own scale, or turn; negative if they count upwards. */
   scaleStepIn?: number;
+  clicksPerTurn?: number;
+  /** Travel for one click up or down, where marks are not read in turns and clicks. */
+  clickIn?: number;
+  windageClickIn?: number;
+  /** These count in place of the marks on a bow with no sight. */
+  crawls?: Crawl[];
+  /** Absent means the setup as it is now. */
+  crawledWith?: TakenOn;
+  /** From one mark on the tab to the next. Without it, crawls are read in millimetres. */
+  tabMarkIn?: number;
   group?: Group;
 }
 

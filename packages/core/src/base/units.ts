@@ -30,6 +30,7 @@ const soldImperial = (imperial: Unit, metric: Unit): Record<Units, Unit> => ({
 });
 const universal = (only: Unit): Record<Units, Unit> => converted(only, only);
 
+export const MM_PER_IN = 25.4;
 const M_PER_FT = 0.3048;
 const G_PER_GR = 0.06479891;
 const KG_PER_LB = 0.45359237;
@@ -41,11 +42,11 @@ const QUANTITIES = {
   drop: converted(unit('in', 1), unit('cm', 1, 2.54)),
   height: converted(unit('ft', 1), unit('m', 1, M_PER_FT)),
   arrowLength: soldImperial(unit('in', 2), unit('cm', 1, 2.54)),
-  diameter: converted(unit('in', 3), unit('mm', 2, 25.4)),
+  diameter: converted(unit('in', 3), unit('mm', 2, MM_PER_IN)),
   /** Peep height and peep-to-pin. */
   sightLength: converted(unit('in', 2), unit('cm', 1, 2.54)),
   /** Pin gaps and sight marks. */
-  sightTravel: converted(unit('in', 3), unit('mm', 2, 25.4)),
+  sightTravel: converted(unit('in', 3), unit('mm', 2, MM_PER_IN)),
   weight: soldImperial(unit('gr', 1), unit('g', 2, G_PER_GR)),
   gpi: soldImperial(unit('gr/in', 1), unit('g/cm', 3, G_PER_GR / 2.54)),
   gpp: soldImperial(unit('gr/lb', 2), unit('g/kg', 3, G_PER_GR / KG_PER_LB)),

@@ -25,6 +25,8 @@ export function forSharing<B extends Bow, A extends Build, S extends Sight>({
       group: undefined,
       marks: undefined,
       markedWith: undefined,
+      crawls: undefined,
+      crawledWith: undefined,
       printedTape: undefined,
     },
   };

@@ -2,7 +2,7 @@
 export { airOf, STANDARD_AIR } from '../ballistics/air';
 export { DRAG_PRESETS, dragOf } from '../ballistics/drag';
 export { measureDrag, type MeasuredDrag } from '../ballistics/measured-drag';
-export { MAX_RANGE_YD, type Conditions } from '../ballistics/model';
+export { MAX_RANGE_YD, MAX_SHOT_YD, type Conditions } from '../ballistics/model';
 export { accuracyModel, accuracyRange } from '../range/accuracy';
 export { isPracticeOnly, MAX_FLIGHT_TIME_S, type AdvisedRange } from '../range/advised';
 export { lethalRangeFor } from '../range/close-range';
@@ -31,3 +31,12 @@ export type { RangeInConditions } from '../analysis/shortening';
 export type { TapeTrust } from '../sight/trust';
 export type { TapeOnSight } from '../sight/printed-tape';
 export { splitTape, tapeMarks } from '../sight/tape';
+export { marksOf, storedMarks } from '../sight/crawl';
+export {
+  nearestSettingIn,
+  settingNumber,
+  settingText,
+  sightScale,
+  type SightScale,
+} from '../sight/scale';
+export { parseSetting } from '../sight/read-setting';

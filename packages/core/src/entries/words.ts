@@ -51,3 +51,4 @@ export {
   tapeRemarks,
   type Remark,
 } from '../words/explain/evidence';
+export { moveText, travelText } from '../words/phrases/moves';

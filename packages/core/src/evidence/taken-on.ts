@@ -52,11 +52,12 @@ export function stampBow<T extends Equipment['bow']>(bow: T): T {
   return { ...bow, serial: bow.serial ?? bow.id, chronograph };
 }
 
-/** Ties marks and a group that name no setup to this one as it stands. */
+/** Ties marks, crawls and a group that name no setup to this one as it stands. */
 export function stampSight<T extends Sight>(setup: Equipment & { build: Build; sight: T }): T {
-  const { marks, markedWith, group } = setup.sight;
+  const { marks, markedWith, crawls, crawledWith, group } = setup.sight;
   const stamped = { ...setup.sight };
   if (marks?.length && !markedWith) stamped.markedWith = takenOn(setup);
+  if (crawls?.length && !crawledWith) stamped.crawledWith = takenOn(setup);
   if (group && !group.takenOn) stamped.group = { ...group, takenOn: takenOn(setup) };
   return stamped;
 }

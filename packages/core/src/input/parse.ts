@@ -102,6 +102,10 @@ export function parseNumber({ label, quantity }: Field, text: string, units: Uni
   const typedUnits = unitsNamed(suffix, quantity, units);
   const size = readDigits(digits, quantity, typedUnits ?? units);
   if (Number.isNaN(size)) return { message: `${label} must be a number.` };
+  // Field rounds give their shortest targets in feet.
+  if (quantity === 'distance' && !typedUnits && unitsNamed(suffix, 'height', units)) {
+    return { value: (sign === '-' ? 0 - size : size) / 3 };
+  }
   if (!typedUnits) {
     const unit = unitLabel(quantity, units);
     return { message: `${label} must be a number${unit && ` in ${unit}`}, not in “${suffix}”.` };

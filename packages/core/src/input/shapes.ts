@@ -16,6 +16,7 @@ import {
   type Build,
   type CheckedLengths,
   type ChronographReading,
+  type Crawl,
   type Group,
   type Hunt,
   type PrintedTape,
@@ -155,6 +156,13 @@ const build = record<Build>('Build', {
 const mark = record<SightMark>('Sight mark', {
   yd: need(FIELDS.markYd),
   markIn: need(FIELDS.markIn),
+  sigmaIn: may(FIELDS.markSigmaIn),
+});
+
+const crawl = record<Crawl>('Crawl', {
+  yd: need(FIELDS.markYd),
+  crawlIn: need(FIELDS.crawlIn),
+  sigmaIn: may(FIELDS.markSigmaIn),
 });
 
 const group = record<Group>('Group', {
@@ -187,13 +195,20 @@ const sight = record<Sight>('Sight', {
   markedWith: optional(takenOn),
   printedTape: optional(printedTape),
   markUnit: optional(choice('Mark unit', MARK_UNITS)),
+  marksReversed: optional(flag('Marks reversed')),
   scaleStepIn: may(FIELDS.scaleStepIn),
+  clicksPerTurn: may(FIELDS.clicksPerTurn),
+  clickIn: may(FIELDS.clickIn),
+  windageClickIn: may(FIELDS.windageClickIn),
+  crawls: optional(list('Crawls', crawl, 0, MAX_MARKS)),
+  crawledWith: optional(takenOn),
+  tabMarkIn: may(FIELDS.tabMarkIn),
   group: optional(group),
   ...air,
 });
 
 const shot = record<Shot>('Shot', {
-  rangeYd: need(FIELDS.rangeYd),
+  rangeYd: need(FIELDS.shotYd),
   angleDeg: may(FIELDS.angleDeg),
   standHeightFt: may(FIELDS.standHeightFt),
   crosswindMph: may(FIELDS.crosswindMph),

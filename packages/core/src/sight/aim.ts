@@ -1,7 +1,7 @@
 import { crossingYd, flightTo, launchSlopeFor } from '../ballistics/launch';
 import { RADIANS_PER_DEGREE } from '../ballistics/model';
 import type { Shot } from '../base/types';
-import { levelYd, shotModel, type Pin, type SightedBow } from './sight-in';
+import { levelYd, settingIn, shotModel, type Pin, type SightedBow } from './sight-in';
 
 export interface PinHold {
   pinYd: number;
@@ -18,6 +18,8 @@ export interface Aim extends PinHold {
   horizontalYd: number;
   driftIn: number;
   timeS: number;
+  /** A string walker's crawl that puts the point on the spot. Negative beyond the point-on. */
+  crawlIn?: number;
 }
 
 /** Null if the target is out of reach. */
@@ -38,7 +40,13 @@ export function aimAt(bow: SightedBow, shot: Shot): Aim | null {
     holdIn,
     driftIn: 12 * arrival.driftFt(),
     timeS: arrival.timeS,
+    crawlIn: bow.walk && crawlFor(bow.walk, shot),
   };
+}
+
+function crawlFor(walk: SightedBow, shot: Shot): number | undefined {
+  const launchSlope = launchSlopeFor(shotModel(walk, shot), shot.rangeYd);
+  return launchSlope === null ? undefined : 0 - settingIn(walk, launchSlope);
 }
 
 /** Settings reverse close in, so each stands for two distances: this is the one nearer the range. */

@@ -1,12 +1,11 @@
 import { airOf } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
-import { crossingYd } from '../ballistics/launch';
+import { crossingYd, launchSlopeFor } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
 import type { Sight } from '../base/types';
-import type { SightedBow } from './sight-in';
-
-/** How far a point is taken to reach past the shaft. */
-export const POINT_LENGTH_IN = 1;
+import { POINT_LENGTH_IN, sightToFit } from './crawl';
+import type { Fit } from './fit';
+import { sightIn, type SightedBow } from './sight-in';
 
 /**
  * Aiming with the arrow's point is a sight with one pin that cannot move. The nock sits under the
@@ -33,5 +32,33 @@ export function sightInBareBow(
     level,
     pins: [{ yd, offsetIn: 0, launchSlope }],
     originIn: -peepHeightIn,
+    marked: false,
+  };
+}
+
+/**
+ * A string walker's bow, from the `fit` to their crawls. The point-on is where the crawl runs out,
+ * and the eye's height follows from it, so neither rests on a measurement of the face.
+ */
+export function sightInWalker(fit: Fit, sight: Sight, shaftLengthIn: number): SightedBow | null {
+  const asSight = sightToFit(sight, 'none', shaftLengthIn);
+  const noCrawlSlope = -fit.originIn / asSight.sightToPegIn;
+  const yd = crossingYd(fit.model, noCrawlSlope, 'far');
+  const walk = yd === null ? null : sightIn(fit.arrow, { ...asSight, pinsYd: [yd] }, fit);
+  if (!walk) return null;
+  const eyeToPointIn = (shaftLengthIn + POINT_LENGTH_IN) / Math.hypot(1, noCrawlSlope);
+  const peepHeightIn = eyeToPointIn * noCrawlSlope;
+  const level = flightModel(fit.arrow, peepHeightIn, walk.air);
+  const launchSlope = launchSlopeFor(level, walk.pins[0].yd);
+  if (launchSlope === null) return null;
+  return {
+    ...walk,
+    peepHeightIn,
+    sightToPegIn: eyeToPointIn,
+    level,
+    pins: [{ ...walk.pins[0], launchSlope }],
+    originIn: -peepHeightIn,
+    marked: false,
+    walk,
   };
 }

@@ -4,7 +4,7 @@ import { launchSlopeFor } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
 import type { Sight, SightMark } from '../base/types';
 import { FIELDS } from '../input/fields';
-import { fitMarks, predictMark, type Fit } from './fit';
+import { fitMarks, predictMark, weightOf, type Fit } from './fit';
 import { dot, varianceAlong } from './least-squares';
 
 /** No estimate is this far out: marks that need it were measured or typed wrongly. */
@@ -45,7 +45,7 @@ function fitWithout(estimate: Projectile, sight: Sight, marks: SightMark[], susp
   const { yd, markIn } = marks[suspect]!;
   const missIn = markIn - (predictMark(fit, sight.sightToPegIn, yd)?.markIn ?? markIn);
   fit.residualsIn.splice(suspect, 0, missIn);
-  fit.surprises.splice(suspect, 0, Math.abs(missIn) / fit.noiseIn);
+  fit.surprises.splice(suspect, 0, (Math.abs(missIn) * weightOf(marks[suspect]!)) / fit.noiseIn);
   return fit;
 }
 
@@ -79,7 +79,8 @@ function findSuspect(
       const others = marks.filter((_, other) => other !== index);
       const rest = fitMarks(estimate, sight, others);
       if (!rest || !isPlausible(rest, estimate)) return [];
-      return [{ index, rest, misfit: dot(rest.residualsIn, rest.residualsIn) }];
+      const misses = others.map((mark, i) => rest.residualsIn[i]! * weightOf(mark));
+      return [{ index, rest, misfit: dot(misses, misses) }];
     })
     .sort((a, b) => a.misfit - b.misfit);
   if (!best) return null;
@@ -89,7 +90,8 @@ function findSuspect(
   if (runnerUp && runnerUp.misfit - misfit < 4 * noise2) return null;
   const expected = predictMark(rest, sight.sightToPegIn, marks[index]!.yd);
   if (!expected) return index;
-  const spreadIn = Math.sqrt(noise2 + varianceAlong(rest.covariance, expected.gradient));
+  const own2 = noise2 / weightOf(marks[index]!) ** 2;
+  const spreadIn = Math.sqrt(own2 + varianceAlong(rest.covariance, expected.gradient));
   return Math.abs(marks[index]!.markIn - expected.markIn) > SUSPECT_SIGMAS * spreadIn
     ? index
     : null;

@@ -7,6 +7,7 @@ import { standingOf, type Standing } from '../evidence/standing';
 import { bowSettings, stampBow } from '../evidence/taken-on';
 import { arrowSpeed } from '../speed/speed';
 import { calibrate, type Calibration } from './calibrate';
+import { sightToFit } from './crawl';
 import type { Fit } from './fit';
 import { sightKindOf, type SightedSetup } from './set-up';
 
@@ -71,11 +72,13 @@ export interface MarksToday {
 
 /**
  * Marks are fitted to the arrow that shot them, and what they showed of it is carried to today's.
- * Undefined if the sight has none.
+ * Undefined if the sight has none. A string walker's are their crawls.
  */
 export function marksToday(setup: SightedSetup, today: Projectile): MarksToday | undefined {
-  const { sight } = setup;
-  if (!sight.marks?.length || sightKindOf(sight, setup.bow.type) === 'none') return undefined;
+  const { shaftLengthIn } = setup.build;
+  const kind = sightKindOf(setup.sight, setup.bow.type);
+  const sight = sightToFit(setup.sight, kind, shaftLengthIn);
+  if (!sight.marks?.length) return undefined;
   const standing = standingOf('marks', sight.markedWith, setup);
   if (standing.status === 'lapsed') return { standing };
   if (standing.status === 'holds') {
@@ -83,12 +86,13 @@ export function marksToday(setup: SightedSetup, today: Projectile): MarksToday |
     return { standing, calibration, asShot: calibration.fit };
   }
   const then = equipmentThen(setup, today, sight.markedWith!, standing);
-  const calibration = calibrate(then.arrow, then.sight);
+  const sightThen = sightToFit(then.sight, kind, sight.markedWith!.shaftLengthIn ?? shaftLengthIn);
+  const calibration = calibrate(then.arrow, sightThen);
   const asShot = calibration.fit;
   if (!asShot) return { standing, calibration };
 
   const arrow = correctedAs(today, then.arrow, asShot.arrow);
-  const peepHeightIn = asShot.peepHeightIn + sight.peepHeightIn - then.sight.peepHeightIn;
+  const peepHeightIn = asShot.peepHeightIn + sight.peepHeightIn - sightThen.peepHeightIn;
   const doubt = (key: 'speedFps' | 'dragCoefficient'): number =>
     CARRY_DOUBT.correctionShare * Math.log(today[key] / then.arrow[key]);
   const unseen = standing.questioned ? CARRY_DOUBT.questionedShare : CARRY_DOUBT.speedShare;

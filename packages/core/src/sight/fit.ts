@@ -32,11 +32,17 @@ export interface Fit {
   originIn: number;
   model: FlightModel;
   covariance: Matrix;
+  /** Of a mark with no uncertainty of its own. Those that have one are scaled alike. */
   noiseIn: number;
   /** Each mark less the fit's. */
   residualsIn: number[];
-  /** Each residual against what a careful mark's would be, in standard deviations. */
+  /** Each residual against its mark's own uncertainty, in standard deviations. */
   surprises: number[];
+}
+
+/** What a mark's miss is multiplied by, to compare with a carefully shot mark's. */
+export function weightOf({ sigmaIn }: SightMark): number {
+  return sigmaIn ? PRIOR.markIn / sigmaIn : 1;
 }
 
 export interface Prediction {
@@ -68,20 +74,22 @@ export function fitMarks(estimate: Projectile, sight: Sight, marks: SightMark[])
   const priorSpread = [PRIOR.speedShare, PRIOR.dragShare, peepSpreadIn, Infinity];
   let unknowns: Vector = [0, 0, 0, 0];
   let noiseIn = PRIOR.markIn;
+  const weights = marks.map(weightOf);
 
   for (let round = 0; round < MAX_ROUNDS; round++) {
     const state = stateAt(estimate, sight, unknowns);
     const predictions = marks.map(({ yd }) => predictMark(state, sight.sightToPegIn, yd));
     if (!predictions.every((prediction) => prediction !== null)) return null;
-    const gradients = predictions.map(({ gradient }) => gradient);
+    const gradients = predictions.map(({ gradient }, i) => gradient.map((g) => g * weights[i]!));
     const misses = marks.map(({ markIn }, i) => markIn - predictions[i]!.markIn);
-    const observed = misses.map((miss, i) => miss + dot(gradients[i]!, unknowns));
+    const observed = misses.map((miss, i) => miss * weights[i]! + dot(gradients[i]!, unknowns));
 
     const linear = solveWithNoise(gradients, observed, noiseIn, priorSpread);
-    const { solution, covariance, residualsIn, leverages } = linear;
+    const { solution, covariance, leverages } = linear;
+    const residualsIn = linear.residualsIn.map((residual, i) => residual / weights[i]!);
     noiseIn = linear.noiseIn;
     if (misses.every((miss, i) => Math.abs(miss - residualsIn[i]!) < SETTLED_IN)) {
-      const surprises = residualsIn.map(
+      const surprises = linear.residualsIn.map(
         (residual, i) => Math.abs(residual) / (PRIOR.markIn * Math.sqrt(1 - leverages[i]!)),
       );
       return { ...stateAt(estimate, sight, solution), covariance, noiseIn, residualsIn, surprises };

@@ -1,6 +1,6 @@
 import type { Projectile } from '../ballistics/drag';
 import type { BowType, Setup, Sight, SightKind } from '../base/types';
-import { sightInBareBow } from './bare-bow';
+import { sightInBareBow, sightInWalker } from './bare-bow';
 import type { Fit } from './fit';
 import { sightIn, type SightedBow } from './sight-in';
 
@@ -21,6 +21,7 @@ export function setUpSight(
   fit?: Fit,
 ): SightedBow | null {
   const kind = sightKindOf(sight, bow.type);
+  if (kind === 'none' && fit) return sightInWalker(fit, sight, build.shaftLengthIn);
   if (kind === 'none') return sightInBareBow(arrow, sight, build.shaftLengthIn);
   const pinsYd = kind === 'slider' ? sight.pinsYd.slice(0, 1) : sight.pinsYd;
   return sightIn(arrow, { ...sight, pinsYd }, fit);

@@ -24,6 +24,10 @@ export interface SightedBow {
   pins: [Pin, ...Pin[]];
   /** Marks are measured from the archer's own origin once fitted, and else from the first pin. */
   originIn: number;
+  /** The origin is the archer's own, so that a setting can be given in the sight's numbers. */
+  marked: boolean;
+  /** A string walker's crawls, as a sight of their own. All else is the bow with no crawl. */
+  walk?: SightedBow;
 }
 
 /** Null if the arrow cannot reach the first pin's distance. */
@@ -44,7 +48,16 @@ export function sightIn(estimate: Projectile, sight: Sight, fit?: Fit): SightedB
   const [zero, ...others] = pins;
   if (!zero) return null;
   const originIn = fit?.originIn ?? -sightToPegIn * zero.launchSlope;
-  return { arrow, peepHeightIn, sightToPegIn, air, level, pins: [zero, ...others], originIn };
+  return {
+    arrow,
+    peepHeightIn,
+    sightToPegIn,
+    air,
+    level,
+    pins: [zero, ...others],
+    originIn,
+    marked: !!fit,
+  };
 }
 
 /** A shot's slope and wind, in its own air or else the sight's. */
@@ -56,6 +69,11 @@ export function shotConditions(sightAir: Air, shot: Conditions = {}): Required<C
 
 export function shotModel(bow: SightedBow, shot?: Conditions): FlightModel {
   return flightModel(bow.arrow, bow.peepHeightIn, shotConditions(bow.air, shot));
+}
+
+/** The setting that gives a launch. */
+export function settingIn(bow: SightedBow, launchSlope: number): number {
+  return bow.originIn + bow.sightToPegIn * launchSlope;
 }
 
 /** The level distance that a sight setting stands for, on the part of the tape that archers use. */

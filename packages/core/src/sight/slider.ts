@@ -1,11 +1,13 @@
 import type { Sight, SightKind } from '../base/types';
 import { pinHold, type Aim, type PinHold } from './aim';
-import { levelYd, type Pin, type SightedBow } from './sight-in';
+import { levelYd, settingIn, type Pin, type SightedBow } from './sight-in';
 
 export interface Instruction extends PinHold {
   /** The number to set on the tape; null on a sight that does not move. */
   dialYd: number | null;
-  /** `home` and `end` are as far as the slider goes, so the shot needs a hold. */
+  /** The setting, or crawl, for `sightScale`'s numbers; null until marks or crawls are fitted. */
+  markIn: number | null;
+  /** `home` and `end` are as far as the slider or crawl goes, so the shot needs a hold. */
   stop: 'home' | 'end' | null;
   /** What each pin stands for once dialled. */
   pins: { yd: number; nowYd: number | null }[];
@@ -33,7 +35,12 @@ export function instructionFor(
   aim: Aim,
 ): Instruction {
   if (kind === 'fixed' || kind === 'none') {
-    return { pinYd: aim.pinYd, holdIn: aim.holdIn, dialYd: null, stop: null, pins: [] };
+    const { pinYd, holdIn, crawlIn = -1 } = aim;
+    const held = { pinYd, holdIn, dialYd: null, markIn: null, stop: null, pins: [] };
+    if (!bow.walk) return held;
+    return crawlIn >= 0
+      ? { ...held, holdIn: 0, markIn: 0 - crawlIn }
+      : { ...held, markIn: 0, stop: 'end' };
   }
   const indicator = indicatorPin(bow, sight);
   const wanted = aim.launchSlope - indicator.launchSlope;
@@ -46,6 +53,7 @@ export function instructionFor(
   return {
     ...(stop ? pinHold(pins, aim.launchSlope, aim.rangeYd) : { pinYd: indicator.yd, holdIn: 0 }),
     dialYd: staysHome ? indicator.yd : levelYd(bow, indicator.launchSlope + moved),
+    markIn: bow.marked ? settingIn(bow, indicator.launchSlope + moved) : null,
     stop,
     pins: pins.map(({ yd, launchSlope }) => ({
       yd,

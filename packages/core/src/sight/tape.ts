@@ -1,16 +1,17 @@
 import { launchSlopeFor } from '../ballistics/launch';
-import { MAX_RANGE_YD } from '../ballistics/model';
-import type { SightMark } from '../base/types';
+import { MAX_SHOT_YD } from '../ballistics/model';
+import type { Crawl, SightMark } from '../base/types';
+import { FIELDS } from '../input/fields';
 import type { SightedBow } from './sight-in';
 
-/** The mark for each whole `stepYd` up to 100 yd, or as far as the arrow reaches. */
+/** The mark for each whole `stepYd` up to 150 yd, or as far as the arrow reaches. */
 export function tapeMarks(bow: SightedBow, stepYd = 1): SightMark[] {
   const marks: SightMark[] = [];
   // Without the peep's share, slopes run smoothly enough for the last three to predict the next.
   let lift1 = 0;
   let lift2 = 0;
   let lift3 = 0;
-  for (let step = 1; step * stepYd <= MAX_RANGE_YD; step++) {
+  for (let step = 1; step * stepYd <= MAX_SHOT_YD; step++) {
     const yd = step * stepYd;
     const parallax = bow.level.peepHeightFt / (3 * yd);
     const guess = step > 3 ? parallax + 3 * (lift1 - lift2) + lift3 : undefined;
@@ -22,6 +23,13 @@ export function tapeMarks(bow: SightedBow, stepYd = 1): SightMark[] {
     lift1 = slope - parallax;
   }
   return marks;
+}
+
+/** A string walker's crawl for each whole `stepYd` inside the point-on. */
+export function crawlTable({ walk }: SightedBow, stepYd = 1): Crawl[] {
+  return (walk ? tapeMarks(walk, stepYd) : [])
+    .filter(({ yd, markIn }) => yd >= FIELDS.markYd.min && markIn <= 0)
+    .map(({ yd, markIn }) => ({ yd, crawlIn: 0 - markIn }));
 }
 
 /** Splits a tape where it turns round: `close` runs backwards, and `main` starts at its top. */

@@ -77,6 +77,7 @@ export function chooseMarkUnit(values: MarksValues, unit: MarkUnit, saved: Sight
   const inPerNumber = {
     in: 1,
     mm: 1 / MM_PER_IN,
+    clicks: NaN,
     scale: scaleStepIn({ ...values, markUnit: 'scale' }),
   };
 

@@ -1,7 +1,7 @@
 import type { Shot } from '../../base/types';
 import { formatters, printed, withUnit, type Units } from '../../base/units';
 import type { Aim } from '../../sight/aim';
-import { POINT_LENGTH_IN } from '../../sight/bare-bow';
+import { POINT_LENGTH_IN } from '../../sight/crawl';
 import { CLEARANCE_MARGIN_IN, type Arc, type Clearance } from '../../sight/clearance';
 import { shotConditions, type SightedBow } from '../../sight/sight-in';
 import { explanation, step, type Explanation, type Step } from './explanation';

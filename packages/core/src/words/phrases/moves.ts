@@ -1,0 +1,46 @@
+import { formatNumber, type Units } from '../../base/units';
+import { settingText, sightScale, type SightScale } from '../../sight/scale';
+
+/** A move of the sight's pin. It follows the arrow: down for a low group, left for one to the left. */
+export interface SightMove {
+  downIn: number;
+  rightIn?: number;
+}
+
+/** A length of travel, without its direction: "3 clicks", "0.40 mm". Undefined if it rounds to 0. */
+export function travelText(
+  travelIn: number,
+  scale: SightScale,
+  clickIn = scale.clickIn,
+): string | undefined {
+  const size = Math.abs(travelIn);
+  if (clickIn) {
+    const clicks = Math.round(size / clickIn);
+    return clicks === 0 ? undefined : `${clicks} ${clicks === 1 ? 'click' : 'clicks'}`;
+  }
+  const numbers = size / Math.abs(scale.inPerNumber);
+  return Number(formatNumber('coefficient', numbers, 'imperial', scale.decimals)) === 0
+    ? undefined
+    : settingText(numbers * scale.inPerNumber, scale);
+}
+
+/**
+ * "3 clicks down and 2 left", "0.40 mm up", or for a string walker, who has no windage, "1.5 mm less
+ * crawl". Undefined if it is too small to make.
+ */
+export function moveText(
+  { downIn, rightIn = 0 }: SightMove,
+  scale: SightScale,
+  units: Units,
+): string | undefined {
+  const height = travelText(downIn, scale);
+  if (scale.crawl) return height && `${height} ${downIn > 0 ? 'less' : 'more'} crawl`;
+
+  // The elevation's scale and clicks say nothing of the windage's.
+  const ruler = sightScale({ markUnit: scale.unit === 'mm' ? 'mm' : undefined }, 'slider', units);
+  const width = travelText(rightIn, ruler, scale.windageClickIn);
+  const vertical = height && `${height} ${downIn > 0 ? 'down' : 'up'}`;
+  const sideways = width && `${width} ${rightIn > 0 ? 'right' : 'left'}`;
+  if (!vertical || !sideways) return vertical ?? sideways;
+  return `${vertical} and ${scale.clickIn ? sideways.replace(/ clicks?/, '') : sideways}`;
+}
