@@ -64,6 +64,7 @@ export interface Results {
   /** How each measurement that was given stands today. */
   measurements: {
     readings?: Standing[];
+    weight?: Standing;
     drag?: Standing;
     marks?: Standing;
     group?: Standing;
@@ -135,7 +136,8 @@ export function calculate(input: SetupInput): Results {
     ...(sighted?.walk && { crawls: crawlTable(sighted), tapeTrust: solution.tapeTrust }),
     measurements: {
       readings: bow.chronograph?.map(({ takenAt }) => standingOf('reading', takenAt, { bow })),
-      drag: dragTakenOn && standingOf('drag', dragTakenOn, { bow, build }),
+      weight: build.weighedOn ? standingOf('weight', build.weighedOn, { build }) : undefined,
+      drag: dragTakenOn && standingOf('drag', dragTakenOn, { build }),
       ...analysis.standings,
       printedTape: printedTape && { ...printedTape.standing, missIn: onShot?.tapeMissIn ?? null },
     },

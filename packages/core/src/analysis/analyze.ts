@@ -3,6 +3,7 @@ import type { Bow, Build, Setup, Shot, Sight } from '../base/types';
 import { advisedRange, MIN_ADVISED_YD, withheld, type AdvisedRange } from '../range/advised';
 import { lethalRangeFor } from '../range/close-range';
 import type { LethalRange } from '../range/lethal';
+import { stampSight } from '../evidence/stamp-sight';
 import { standAngleDeg } from '../sight/aim';
 import { shotConditions } from '../sight/sight-in';
 import { figuresOf, type Figures } from './figures';
@@ -45,6 +46,12 @@ export function analyzeBuild(bow: Bow, build: Build, sight?: Sight, shot?: Shot)
   return analyzeSetup({ bow, build, sight, shot });
 }
 
+/** The analysed setup with another arrow, as it would be once saved: its measurements stay behind. */
+export function analyzeChange({ setup }: Analysis, build: Build): Analysis {
+  const sight = setup.sight && stampSight({ ...setup, sight: setup.sight });
+  return analyzeSetup({ ...setup, build, sight });
+}
+
 /** A shot but for its range. */
 export type ShotConditions = Omit<Shot, 'rangeYd'>;
 
@@ -59,19 +66,37 @@ function limitsOn(judged: Judged, sight?: Sight, shot?: ShotConditions): Advised
   return withGroup.accuracy.yd < without.accuracy.yd ? withGroup : without;
 }
 
+const STAND_ROUNDS = 4;
+const SETTLED_YD = 0.25;
+
+/** From a stand each distance has its own slope, and the one that counts is the limit's own. */
+function limitsFromStand(
+  judged: Judged,
+  sight: Sight | undefined,
+  shot: ShotConditions,
+  heightFt: number,
+): AdvisedRange | null {
+  let last = limitsOn(judged, sight, { ...shot, angleDeg: 0 });
+  for (let round = 1; last; round++) {
+    const angleDeg = standAngleDeg(heightFt, last.yd ?? MIN_ADVISED_YD) ?? 0;
+    const next = limitsOn(judged, sight, { ...shot, angleDeg })!;
+    const gainYd = (next.yd ?? 0) - (last.yd ?? 0);
+    if (Math.abs(gainYd) < SETTLED_YD) return next;
+    if (round === STAND_ROUNDS) return gainYd < 0 ? next : last;
+    last = next;
+  }
+  return null;
+}
+
 /** An analysed build's advised range on a shot's slope, in its wind and air. */
 export function advisedOn(
   judged: Judged,
   sight?: Sight,
   shot?: ShotConditions,
 ): AdvisedRange | null {
-  const heightFt = shot?.standHeightFt;
-  const isStand = typeof heightFt === 'number';
-  let advised = limitsOn(judged, sight, isStand ? { ...shot, angleDeg: 0 } : shot);
-  if (isStand && advised) {
-    // From a stand each distance has its own slope, and the one that counts is the limit's.
-    const angleDeg = standAngleDeg(heightFt, advised.yd ?? MIN_ADVISED_YD) ?? 0;
-    advised = limitsOn(judged, sight, { ...shot, angleDeg });
-  }
+  const advised =
+    typeof shot?.standHeightFt === 'number'
+      ? limitsFromStand(judged, sight, shot, shot.standHeightFt)
+      : limitsOn(judged, sight, shot);
   return judged.status === 'unsafe' ? withheld(advised) : advised;
 }

@@ -1,7 +1,7 @@
 import { flightTo, launchSlopeFor } from '../ballistics/launch';
 import type { Sight } from '../base/types';
 import type { AdvisedRange } from '../range/advised';
-import { stampSight } from '../evidence/taken-on';
+import { stampSight } from '../evidence/stamp-sight';
 import { shotModel, type SightedBow } from '../sight/sight-in';
 import type { Analysis } from './analyze';
 import { solve } from './solution';
@@ -33,8 +33,8 @@ export interface FlightChange {
 export function compareFlight(today: Analysis, changed: Analysis, sight: Sight): FlightChange {
   const { bow, build } = today;
   const stamped = stampSight({ bow, build, sight });
-  const was = solve({ bow, build, sight: stamped });
-  const now = solve({ bow: changed.bow, build: changed.build, sight: stamped });
+  const was = solve({ ...today.setup, sight: stamped });
+  const now = solve({ ...changed.setup, sight: stamped });
   const advised = { before: was.analysis.advised, after: now.analysis.advised };
   const { kind, sighted } = was;
   const after = now.sighted;

@@ -19,6 +19,7 @@ import { checkSpine, spineLoad, type SpineCheck } from '../spine';
 
 /** A build's numbers, before any judgement of them. Energy and momentum are at the bow. */
 export interface Figures {
+  setup: Setup;
   bow: Bow;
   build: Build;
   totalGr: number;
@@ -61,6 +62,7 @@ export function figuresOf(setup: Setup): Figures {
   const arrow = speed === bowSpeed ? bowArrow : { ...bowArrow, speedFps: speed.fps };
   const arrival = arrivalAt(flightModel(arrow, 0, airOf(sight)), build.maxRangeYd);
   return {
+    setup,
     bow,
     build,
     totalGr,

@@ -1,7 +1,7 @@
 import { anyBuild, BUILD } from '../../test/build-cases';
 import { between, check, expectWithin } from '../../test/flight-cases';
 import { balanceOf } from './balance';
-import { changeParts } from './change';
+import { changeParts } from '../evidence/change-parts';
 import { totalWeightGr } from './weight';
 
 // A Black Eagle Spartan 300, from cervicide.com/arrow-speed-vs-weight-which-matters.

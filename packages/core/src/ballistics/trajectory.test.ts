@@ -9,7 +9,7 @@ import {
   SIGHT,
 } from '../../test/flight-cases';
 import { referenceFlight, referenceLiftRad } from '../../test/reference-solver';
-import { solveFlight } from '../sight/solve';
+import { solveFlight } from '../../test/solve-flight';
 import { dragProblemMessage } from '../words/phrases/problems';
 import { airDensityLbFt3 } from './air';
 import { launchSlopeFor } from './launch';

@@ -44,28 +44,34 @@ export type BowAlteration = (typeof ALTERATIONS)[number];
 /** How many times each was done. A count needs no clock. */
 export type Alterations = Partial<Record<BowAlteration, number>>;
 
+/** The arrow of a measurement's day. */
+export interface ArrowOfDay {
+  totalGr?: number;
+  /** The sum of the parts, which changes with the arrow and not with a weighing. */
+  partsGr?: number;
+  frontGr?: number;
+  /** Deflection, size code or pounds, as the shaft is sold. */
+  shaftSpine?: number;
+  shaftGpi?: number;
+  shaftLengthIn?: number;
+  odIn?: number;
+  odAssumed?: boolean;
+  fletchCount?: number;
+  fletchGrEach?: number;
+  head?: (typeof HEADS_SHOT)[number];
+  dragCoefficient?: number;
+}
+
 /**
  * The bow, arrow and sight of a measurement's day. Only `takenOn` makes one and only `standingOf`
  * judges one. A figure of the arrow or sight that is absent was not recorded, and is not compared.
  */
-export interface TakenOn extends BowSettings {
+export interface TakenOn extends BowSettings, ArrowOfDay {
   bowSerial?: string;
   bowType?: BowType;
   /** Stands in for the serial where there is none. */
   iboFps?: number;
   alterations?: Alterations;
-  totalGr?: number;
-  /** The sum of the parts, which changes with the arrow and not with a weighing. */
-  partsGr?: number;
-  frontGr?: number;
-  shaftSpine?: number;
-  shaftGpi?: number;
-  shaftLengthIn?: number;
-  odIn?: number;
-  fletchCount?: number;
-  fletchGrEach?: number;
-  head?: (typeof HEADS_SHOT)[number];
-  dragCoefficient?: number;
   sightToPegIn?: number;
   peepHeightIn?: number;
 }
@@ -139,6 +145,8 @@ export interface Build extends Hunt {
   balancePointIn?: number;
   /** Overrides the sum of the parts. */
   weighedGr?: number;
+  /** The arrow that was weighed, while the total is carried over to other parts. */
+  weighedOn?: ArrowOfDay;
   dragCoefficient?: number;
   /** Of a measured drag, for as long as `dragCoefficient` is that figure. */
   dragTakenOn?: TakenOn;

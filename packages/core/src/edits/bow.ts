@@ -48,5 +48,10 @@ export function altered<T extends Bow>(bow: T, done: readonly BowAlteration[]): 
 
 /** The record now stands for another bow, on which nothing measured so far counts. */
 export function asAnotherBow<T extends Bow>(bow: T, serial: string): T {
-  return { ...stampBow(bow), serial };
+  const old = stampBow(bow);
+  const chronograph = old.chronograph?.map(({ takenAt, ...reading }) => ({
+    ...reading,
+    takenAt: { ...takenAt!, bowSerial: takenAt!.bowSerial ?? old.serial ?? `before ${serial}` },
+  }));
+  return { ...old, chronograph, serial };
 }

@@ -1,8 +1,9 @@
 import { BARE, BOW, BUILD, RECURVE } from '../../test/build-cases';
-import { changeParts } from '../arrow/change';
+import { stampBow } from '../evidence/taken-on';
+import { changeParts } from '../evidence/change-parts';
 import { searchShafts, shaftFields, shaftOf } from '../catalogue/shafts';
 import { isCurrentReading } from '../speed/speed';
-import { retypedReading, typeFigures, withBowType, withRating, withReadingSettings } from './bow';
+import { retypedReading, typeFigures, withBowType, withRating } from './bow';
 import { onAnotherBow, sightOnAnotherBow, typedOver, withChanges, withGame } from './build';
 import { shaftFigures, withMaterial } from './shaft';
 import { withBareShaft, withTypicalInsert } from './typical';
@@ -118,8 +119,8 @@ describe('a bow', () => {
   });
 
   test('outdates a reading when it is turned down, until the speed is typed again', () => {
-    const lighter = { ...withReadingSettings(own), drawWeightLb: 60 };
-    const [old] = withReadingSettings(lighter).chronograph;
+    const lighter = { ...stampBow(own), drawWeightLb: 60 };
+    const [old] = stampBow(lighter).chronograph;
     expect(isCurrentReading(lighter, old)).toBe(false);
     expect(isCurrentReading(lighter, retypedReading(old))).toBe(true);
   });

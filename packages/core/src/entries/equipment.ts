@@ -1,6 +1,6 @@
 // The catalogue, an arrow’s own figures, and what an edit does to a bow or build.
 export { missingParts } from '../arrow/bare-shaft';
-export { changeParts, type Measurement } from '../arrow/change';
+export { changeParts, type Measurement } from '../evidence/change-parts';
 export { materialOf } from '../arrow/material';
 export {
   isClearanceConfirmed,
@@ -48,4 +48,5 @@ export {
 export { ALTERATIONS, type BowAlteration, type TakenOn } from '../base/types';
 export { forSharing } from '../edits/share';
 export { standingOf, type Standing } from '../evidence/standing';
-export { stampBow, stampSight, takenOn, withMeasuredDrag } from '../evidence/taken-on';
+export { stampBow, takenOn, withMeasuredDrag } from '../evidence/taken-on';
+export { stampSight } from '../evidence/stamp-sight';

@@ -1,10 +1,18 @@
-import { DRAG_PRESETS } from '../ballistics/drag';
+import { DRAG_PRESETS, dragMeasuredOn } from '../ballistics/drag';
+import { present } from '../base/present';
 import { peakWeightLb } from '../base/draw';
-import { ALTERATIONS, type BowAlteration, type TakenOn } from '../base/types';
-import { takenOn, type Equipment } from './taken-on';
+import {
+  ALTERATIONS,
+  type ArrowOfDay,
+  type BowAlteration,
+  type Build,
+  type TakenOn,
+} from '../base/types';
+import { arrowOfDay, serialOf, takenOn, type Equipment } from './taken-on';
 
 /** Smaller changes than these are within what a scale or a tape measure can tell. */
 const TOLERANCES = {
+  iboFps: 0.5,
   drawWeightLb: 0.2,
   drawLengthIn: 0.05,
   stringAddGr: 1,
@@ -30,55 +38,74 @@ const PRESETS: number[] = Object.values(DRAG_PRESETS);
 /** Records from a file may hold null for a figure that is absent. */
 const isGiven = <T>(value: T | undefined): value is T => value !== undefined && value !== null;
 
-function isOtherBow(then: TakenOn, now: TakenOn, iboFps = 0): boolean {
-  if (then.bowType && then.bowType !== now.bowType) return true;
-  if (then.bowSerial) return then.bowSerial !== now.bowSerial;
-  return !!then.iboFps && Math.abs(then.iboFps - iboFps) > 0.5;
+function figure(what: ChangedFigure, then?: number, now?: number): Change | false {
+  return (
+    isGiven(then) && isGiven(now) && Math.abs(now - then) > TOLERANCES[what] && { what, then, now }
+  );
+}
+
+const thing = (what: ChangedThing, isChanged: boolean): Change | false => isChanged && { what };
+
+function bowChanges(then: TakenOn, bow: Equipment['bow']): (Change | false)[] {
+  const serial = serialOf(bow);
+  const isOtherType = isGiven(then.bowType) && then.bowType !== bow.type;
+  return [
+    thing('bow', isOtherType || (!!then.bowSerial && !!serial && then.bowSerial !== serial)),
+    // With no serial, a corrected rating cannot be told from another bow.
+    !then.bowSerial && !then.bowType && figure('iboFps', then.iboFps, bow.iboFps),
+    figure('drawWeightLb', peakWeightLb(bow.type, then), peakWeightLb(bow.type, bow)),
+    figure('drawLengthIn', then.drawLengthIn, bow.drawLengthIn),
+    figure('stringAddGr', then.stringAddGr ?? 0, bow.stringAddGr ?? 0),
+    ...ALTERATIONS.map((key) =>
+      thing(key, (then.alterations?.[key] ?? 0) !== (bow.alterations?.[key] ?? 0)),
+    ),
+  ];
 }
 
 /** The arrow's weight on the day. A weighing changes no arrow, so the parts say how it moved. */
-function weightThenGr(then: TakenOn, nowGr: number, partsGr: number): number | undefined {
+function weightThenGr(then: ArrowOfDay, nowGr: number, partsGr: number): number | undefined {
   if (isGiven(then.partsGr)) return nowGr - (partsGr - then.partsGr);
   const wasTheSum = Math.abs((then.totalGr ?? Infinity) - partsGr) <= TOLERANCES.totalGr;
   return wasTheSum ? nowGr : then.totalGr;
 }
 
-/** What is physically different since the day. Knowing the same equipment better is no change. */
-export function changesSince(then: TakenOn, today: Equipment): Change[] {
-  const { bow, sight } = today;
-  const now = takenOn(today);
-  const changes: Change[] = [];
-  const figure = (what: ChangedFigure, was = then[what], is = now[what]): void => {
-    if (isGiven(was) && isGiven(is) && Math.abs(is - was) > TOLERANCES[what]) {
-      changes.push({ what, then: was, now: is });
-    }
-  };
+function arrowChanges(then: ArrowOfDay, build: Build): (Change | false)[] {
+  const now = arrowOfDay(build);
   const differs = (key: 'shaftSpine' | 'shaftGpi' | 'fletchCount' | 'fletchGrEach'): boolean =>
     isGiven(then[key]) && Math.abs(then[key] - (now[key] ?? 0)) > 0.05;
+  const isOtherShaft = differs('shaftSpine') || differs('shaftGpi');
+  // One preset for another says that the arrow is different; any other figure was measured.
+  const arePresets = [then, now].every(({ dragCoefficient }) => PRESETS.includes(dragCoefficient!));
+  return [
+    thing('shaft', isOtherShaft),
+    thing('head', isGiven(then.head) && then.head !== now.head),
+    thing('fletching', differs('fletchCount') || differs('fletchGrEach')),
+    figure('shaftLengthIn', then.shaftLengthIn, now.shaftLengthIn),
+    (isOtherShaft || !then.odAssumed) && figure('odIn', then.odIn, now.odIn),
+    figure('frontGr', then.frontGr, now.frontGr),
+    figure('totalGr', weightThenGr(then, now.totalGr!, now.partsGr!), now.totalGr),
+    arePresets &&
+      !dragMeasuredOn(build) &&
+      figure('dragCoefficient', then.dragCoefficient, now.dragCoefficient),
+  ];
+}
 
-  if (isOtherBow(then, now, bow.iboFps)) changes.push({ what: 'bow' });
-  figure('drawWeightLb', peakWeightLb(bow.type, then), peakWeightLb(bow.type, bow));
-  figure('drawLengthIn');
-  figure('stringAddGr', then.stringAddGr ?? 0, now.stringAddGr ?? 0);
-  for (const what of ALTERATIONS) {
-    if ((then.alterations?.[what] ?? 0) !== (now.alterations?.[what] ?? 0)) changes.push({ what });
-  }
-  if (today.build) {
-    if (differs('shaftSpine') || differs('shaftGpi')) changes.push({ what: 'shaft' });
-    if (then.head && then.head !== now.head) changes.push({ what: 'head' });
-    if (differs('fletchCount') || differs('fletchGrEach')) changes.push({ what: 'fletching' });
-    figure('shaftLengthIn');
-    figure('odIn');
-    figure('frontGr');
-    figure('totalGr', weightThenGr(then, now.totalGr!, now.partsGr!));
-    // One preset for another says that the arrow is different; any other figure was measured.
-    if (PRESETS.includes(then.dragCoefficient!) && PRESETS.includes(now.dragCoefficient!)) {
-      figure('dragCoefficient');
-    }
-  }
-  if (sight) {
-    figure('sightToPegIn');
-    figure('peepHeightIn');
-  }
-  return changes;
+function sightChanges(then: TakenOn, today: Equipment): (Change | false)[] {
+  const now = takenOn({ bow: today.bow, sight: today.sight });
+  return [
+    figure('sightToPegIn', then.sightToPegIn, now.sightToPegIn),
+    figure('peepHeightIn', then.peepHeightIn, now.peepHeightIn),
+  ];
+}
+
+/** What is physically different since the day. Knowing the same equipment better is no change. */
+export function changesSince(
+  then: Partial<TakenOn>,
+  { bow, build, sight }: Partial<Equipment>,
+): Change[] {
+  return present([
+    ...(bow ? bowChanges(then as TakenOn, bow) : []),
+    ...(build ? arrowChanges(then, build) : []),
+    ...(bow && sight ? sightChanges(then as TakenOn, { bow, sight }) : []),
+  ]);
 }

@@ -1,4 +1,4 @@
-import { ALTERATIONS, type TakenOn } from '../base/types';
+import { ALTERATIONS, type ArrowOfDay, type Build, type TakenOn } from '../base/types';
 import { changesSince, type Change } from './changes';
 import type { Equipment } from './taken-on';
 
@@ -16,23 +16,24 @@ export interface Standing {
 type What = Change['what'];
 
 const DRAW: What[] = ['drawWeightLb', 'drawLengthIn'];
-const ARROW: What[] = ['shaft', 'shaftLengthIn', 'frontGr', 'fletching'];
+const ARROW: What[] = ['shaft', 'shaftLengthIn', 'odIn', 'frontGr', 'fletching'];
 const LAUNCH: What[] = [...DRAW, 'stringAddGr'];
-const FLIGHT: What[] = [...LAUNCH, ...ARROW, 'head', 'totalGr', 'odIn', 'dragCoefficient'];
+const FLIGHT: What[] = [...LAUNCH, ...ARROW, 'head', 'totalGr', 'dragCoefficient'];
 const AIM: What[] = [...FLIGHT, ...ALTERATIONS, 'sightToPegIn', 'peepHeightIn'];
-const NOT_SHOT: What[] = ['bow', ...DRAW, ...ARROW, 'head'];
+const OTHER_BOW: What[] = ['bow', 'iboFps'];
+const NOT_SHOT: What[] = [...OTHER_BOW, ...DRAW, ...ARROW, 'head'];
 
 /** What ends each kind of measurement, and what else it carries over. It ignores the rest. */
 const RULES: Record<Measured, { lapses: What[]; carries: What[] }> = {
   reading: { lapses: ['bow'], carries: LAUNCH },
-  weight: { lapses: [], carries: [...ARROW, 'totalGr'] },
+  weight: { lapses: [], carries: ['totalGr'] },
   drag: { lapses: [], carries: ['shaft', 'shaftLengthIn', 'odIn', 'fletching', 'head'] },
-  marks: { lapses: ['bow'], carries: AIM },
-  tape: { lapses: ['bow'], carries: AIM },
+  marks: { lapses: OTHER_BOW, carries: AIM },
+  tape: { lapses: OTHER_BOW, carries: AIM },
   group: { lapses: NOT_SHOT, carries: [] },
   // A carried end still shows the archer's scatter, but no longer where the sight hits.
   end: { lapses: NOT_SHOT, carries: AIM },
-  tune: { lapses: ['bow', ...LAUNCH, ...ARROW, ...ALTERATIONS], carries: [] },
+  tune: { lapses: [...OTHER_BOW, ...LAUNCH, ...ARROW, ...ALTERATIONS], carries: [] },
 };
 
 const HOLDS: Standing = { status: 'holds', changes: [], questioned: false };
@@ -40,7 +41,17 @@ const HOLDS: Standing = { status: 'holds', changes: [], questioned: false };
 const isAlteration = ({ what }: Change): boolean => ALTERATIONS.some((key) => key === what);
 
 /** How a measurement stands on today's equipment. One that names none belongs to today's. */
-export function standingOf(kind: Measured, then: TakenOn | undefined, today: Equipment): Standing {
+export function standingOf(kind: Measured, then: TakenOn | undefined, today: Equipment): Standing;
+export function standingOf(
+  kind: 'weight' | 'drag',
+  then: ArrowOfDay | undefined,
+  today: { build: Build },
+): Standing;
+export function standingOf(
+  kind: Measured,
+  then: Partial<TakenOn> | undefined,
+  today: Partial<Equipment>,
+): Standing {
   if (!then) return HOLDS;
   const { lapses, carries } = RULES[kind];
   const all = changesSince(then, today);

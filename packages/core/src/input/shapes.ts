@@ -11,6 +11,7 @@ import {
   SHAFT_MATERIALS,
   SIGHT_KINDS,
   type Air,
+  type ArrowOfDay,
   type Bow,
   type BowSettings,
   type Build,
@@ -65,12 +66,7 @@ const alterations = optional(
 const sumGr = may({ ...FIELDS.totalGr, min: 0, max: 10_000 });
 const anyDrag = { ...FIELDS.dragCoefficient, min: 0, max: 20 };
 
-const takenOn = record<TakenOn>('Taken on', {
-  ...bowSettings,
-  bowSerial: optional(text('Serial')),
-  bowType: optional(choice('Bow type', BOW_TYPES)),
-  iboFps: may(FIELDS.iboFps),
-  alterations,
+const arrowOfDay: Members<ArrowOfDay> = {
   totalGr: may(FIELDS.totalGr),
   partsGr: sumGr,
   frontGr: sumGr,
@@ -78,10 +74,20 @@ const takenOn = record<TakenOn>('Taken on', {
   shaftGpi: may(FIELDS.shaftGpi),
   shaftLengthIn: may(FIELDS.shaftLengthIn),
   odIn: may(FIELDS.odIn),
+  odAssumed: optional(flag('Diameter assumed')),
   fletchCount: may(FIELDS.fletchCount),
   fletchGrEach: may(FIELDS.fletchGrEach),
   head: optional(choice('Head', HEADS_SHOT)),
   dragCoefficient: may(anyDrag),
+};
+
+const takenOn = record<TakenOn>('Taken on', {
+  ...bowSettings,
+  bowSerial: optional(text('Serial')),
+  bowType: optional(choice('Bow type', BOW_TYPES)),
+  iboFps: may(FIELDS.iboFps),
+  alterations,
+  ...arrowOfDay,
   sightToPegIn: may(FIELDS.sightToPegIn),
   peepHeightIn: may(FIELDS.peepHeightIn),
 });
@@ -130,6 +136,7 @@ const build = record<Build>('Build', {
   wrapGr: may(FIELDS.wrapGr),
   balancePointIn: may(FIELDS.balancePointIn),
   weighedGr: may(FIELDS.weighedGr),
+  weighedOn: optional(record<ArrowOfDay>('Weighed on', arrowOfDay)),
   dragCoefficient: may(FIELDS.dragCoefficient),
   dragTakenOn: optional(takenOn),
   head: optional(choice('Head', HEADS)),

@@ -71,8 +71,8 @@ describe('marks that fit 206 fps', () => {
     },
   );
 
-  test('do not once they are stale', () => {
-    const markedWith = { ...bow, totalGr: 450, odIn: 0.29, dragCoefficient: 2 };
+  test('do not once they are another bow’s', () => {
+    const markedWith = { ...bow, iboFps: 250, totalGr: 450, odIn: 0.29, dragCoefficient: 2 };
     expect(analyzeBuild(bow, build, { ...DEFAULT_SIGHT, marks, markedWith }).speed.source).toBe(
       'estimated',
     );

@@ -1,6 +1,6 @@
 import { analyzeBuild, type Analysis } from '../analysis/analyze';
 import { missingParts } from '../arrow/bare-shaft';
-import { changeParts } from '../arrow/change';
+import { changeParts } from '../evidence/change-parts';
 import { present } from '../base/present';
 import type { Bow, Build } from '../base/types';
 import { PART_FIELDS, type Part } from '../catalogue/parts';

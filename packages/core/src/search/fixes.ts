@@ -1,9 +1,8 @@
-import { analyzeBuild, type Analysis } from '../analysis/analyze';
+import { analyzeBuild, analyzeChange, type Analysis } from '../analysis/analyze';
 import { FINDING_STATUS, type FindingCode } from '../analysis/findings';
-import { changeParts } from '../arrow/change';
+import { changeParts } from '../evidence/change-parts';
 import type { Bow, Build, Sight } from '../base/types';
 import { PART_FIELDS } from '../catalogue/parts';
-import { stampSight } from '../evidence/taken-on';
 import { validateBuild } from '../input/validate';
 import { otherModelChanges, ownModelChanges, type Alteration } from './changes';
 import { isSafeToSuggest, STATUS_RANK, troubleOf } from './compare';
@@ -68,11 +67,11 @@ function changed(build: Build, { changes, parts }: Alteration): Build {
   return changeParts(build, { ...changes, partNames: { ...build.partNames, ...names } });
 }
 
-function trialsOf(changes: Alteration[], before: Analysis, air: Sight | undefined): Trial[] {
+function trialsOf(changes: Alteration[], before: Analysis): Trial[] {
   return changes.flatMap((change) => {
     const build = changed(before.build, change);
     if (validateBuild(build).length > 0) return [];
-    const after = analyzeBuild(before.bow, build, air);
+    const after = analyzeChange(before, build);
     // Among equal cures, a point of score is worth 10 gr of change from the archer's own arrow.
     const changedGr = Math.abs(after.totalGr - before.totalGr);
     // A shaft of another bore means new parts too.
@@ -88,15 +87,14 @@ const bestFirst = (a: Trial, b: Trial): number => a.trouble - b.trouble || a.uph
  * The single changes that cure the build's most pressing curable problem: at most one of each
  * kind, the best first. Empty if the build has none, or no single change will do.
  */
-export function suggestFixes(bow: Bow, build: Build, own?: Sight): Fix[] {
-  const sight = own && stampSight({ bow, build, sight: own });
+export function suggestFixes(bow: Bow, build: Build, sight?: Sight): Fix[] {
   // The archer's group costs the most to weigh and decides no fix, so it waits for the winners.
   const air = sight && { ...sight, group: undefined };
   const before = analyzeBuild(bow, build, air);
   const problems = before.findings.filter((code) => !NOT_FIXED_BY_A_PART.includes(code));
   if (problems.length === 0) return [];
 
-  const trials = trialsOf(ownModelChanges(before), before, air);
+  const trials = trialsOf(ownModelChanges(before), before);
   let models: Trial[] | undefined;
   for (const fixes of problems) {
     const isCure = ({ after }: Trial): boolean => cures(fixes, before, after);
@@ -105,7 +103,7 @@ export function suggestFixes(bow: Bow, build: Build, own?: Sight): Fix[] {
       ({ change, after }) => change.needsWeight || after.status === 'good',
     );
     if (!isSettled && FIXED_BY_A_MODEL.includes(fixes)) {
-      models ??= trialsOf(otherModelChanges(before), before, air);
+      models ??= trialsOf(otherModelChanges(before), before);
       const ownTrouble = Math.min(...curing.map(({ trouble }) => trouble));
       curing.push(...models.filter((trial) => trial.trouble < ownTrouble && isCure(trial)));
     }
@@ -119,7 +117,9 @@ export function suggestFixes(bow: Bow, build: Build, own?: Sight): Fix[] {
       .map(({ change, after }) => ({
         ...change,
         fixes,
-        analysis: sight?.group ? analyzeBuild(bow, after.build, sight) : after,
+        analysis: sight?.group
+          ? analyzeChange(analyzeBuild(bow, build, sight), after.build)
+          : after,
       }));
   }
   return [];

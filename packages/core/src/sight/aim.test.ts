@@ -8,6 +8,8 @@ import {
   SIGHT,
 } from '../../test/flight-cases';
 import { referenceFlight, referenceLiftRad, referenceMarkIn } from '../../test/reference-solver';
+import { BOW, BUILD } from '../../test/build-cases';
+import { analyzeBuild } from '../analysis/analyze';
 import { compareFlight } from '../analysis/compare-flight';
 import { aimAt, standAngleDeg } from './aim';
 import { sightInBareBow } from './bare-bow';
@@ -133,16 +135,12 @@ test('without a sight, the arrow comes down at the point-on, and gaps are low in
 });
 
 test('heavier, draggier arrows hit low on today’s pins, open the gaps and drift more', () => {
-  const rig = { arrow: ARROW, speedMarginFps: 0, bowType: 'compound', gameClass: 'deer' };
-  const broadhead = { ...ARROW, speedFps: 272, totalGr: 480, dragCoefficient: 2.6 };
-  const today = {
-    bow: { type: 'compound' },
-    build: { maxRangeYd: 45 },
-    rig,
-    bowArrow: ARROW,
-    speed: { fps: 280 },
-  };
-  const { rows, advised } = compareFlight(today, { rig, bowArrow: broadhead }, SIGHT);
+  const bow = { ...BOW, chronograph: [{ totalGr: 450, speedFps: 280 }] };
+  const build = { ...BUILD, pointGr: 130.5, maxRangeYd: 45 };
+  const speedFps = 280 * Math.sqrt((450 + 65) / (480 + 65));
+  const broadhead = { ...ARROW, speedFps, totalGr: 480, dragCoefficient: 2.6 };
+  const changed = analyzeBuild(bow, { ...build, pointGr: 160.5, head: 'fixed' });
+  const { rows, advised } = compareFlight(analyzeBuild(bow, build), changed, SIGHT);
   expect(rows.map(({ yd }) => yd)).toEqual([20, 30, 40, 45, 50, 60]);
   const { impactIn, gapIn, driftIn } = rows.at(-1);
   expectWithin(impactIn, -referenceFlight(broadhead, 3.5, {}, liftFor(60), 60).dropIn, 0.01);

@@ -1,7 +1,8 @@
 import { anyBow, BOW, RECURVE } from '../../test/build-cases';
 import { between, check, expectWithin } from '../../test/flight-cases';
 import { estimateSpeed, peakWeightLb, ratedFps, ruleOfThumbFps } from './estimate';
-import { arrowSpeed, bowSettings, isCurrentReading, slowedByMarks } from './speed';
+import { bowSettings } from '../evidence/taken-on';
+import { arrowSpeed, isCurrentReading, slowedByMarks } from './speed';
 import readings from '../data/measured-speeds.json';
 import fc from 'fast-check';
 

@@ -1,6 +1,6 @@
-import { analyzeBuild, type Analysis } from '../../analysis/analyze';
+import { analyzeBuild, analyzeChange, type Analysis } from '../../analysis/analyze';
 import { focBand } from '../../analysis/bands';
-import { changeParts } from '../../arrow/change';
+import { changeParts } from '../../evidence/change-parts';
 import { present } from '../../base/present';
 import type { Bow, Build } from '../../base/types';
 import { formatChange, formatters, type Units } from '../../base/units';
@@ -57,7 +57,7 @@ function spineRoom(analysis: Analysis, units: Units): Remark | undefined {
 function heavierPoint(before: Analysis, units: Units): Remark | undefined {
   const build = withHeavierPoint(before);
   if (!build || !hasRoom(before.bow, build)) return undefined;
-  const after = analyzeBuild(before.bow, build);
+  const after = analyzeChange(before, build);
   const show = formatters(units);
   const speed = formatChange('speed', after.speed.fps - before.speed.fps, units);
   const momentum =

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { anyBow, anyBuild, BOW, BUILD, RECURVE } from '../../../test/build-cases';
 import { check } from '../../../test/flight-cases';
 import { analyzeBuild } from '../../analysis/analyze';
-import { changeParts } from '../../arrow/change';
+import { changeParts } from '../../evidence/change-parts';
 import { UNIT_SETTINGS } from '../../base/units';
 import { describeFindings, verdictSentence } from '../findings/findings';
 import { spineVotes } from './spine';

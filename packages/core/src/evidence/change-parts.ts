@@ -1,13 +1,16 @@
 import type { Build } from '../base/types';
-import { estimatedBalanceIn } from './balance';
-import { partsWeightGr } from './weight';
+import { estimatedBalanceIn } from '../arrow/balance';
+import { partsWeightGr } from '../arrow/weight';
+import { standingOf } from './standing';
+import { arrowOfDay } from './taken-on';
 
 export type Measurement = 'weighedGr' | 'balancePointIn';
 
 /**
  * The build with other parts. A weighed total or measured balance point belongs to the old parts,
  * so each moves by the estimate's change and is marked as assumed, unless `changes` sets it anew.
- * One that was taken again and came out the same is named in `remeasured`.
+ * One that was taken again and came out the same is named in `remeasured`. With the weighed parts
+ * back on, the total holds again.
  */
 export function changeParts<T extends Build>(
   build: T,
@@ -28,5 +31,14 @@ export function changeParts<T extends Build>(
   carry('weighedGr', partsWeightGr(changed) - partsWeightGr(build));
   const shiftIn = estimatedBalanceIn(changed) - estimatedBalanceIn(build);
   carry('balancePointIn', shiftIn, changed.shaftLengthIn);
+
+  const wasCarried = build.assumed?.includes('weighedGr');
+  const weighedOn = wasCarried ? build.weighedOn : arrowOfDay(build);
+  if (changed.weighedOn) changed.weighedOn = undefined;
+  if (weighedOn && changed.assumed?.includes('weighedGr')) {
+    const { status } = standingOf('weight', weighedOn, { build: changed });
+    if (status === 'holds') changed.assumed = changed.assumed.filter((key) => key !== 'weighedGr');
+    else changed.weighedOn = weighedOn;
+  }
   return changed;
 }
