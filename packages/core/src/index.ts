@@ -5,6 +5,8 @@ export { trajectoryTable, type TrajectoryRow } from './ballistics/trajectory';
 export type {
   Air,
   Bow,
+  BowAlteration,
+  BowSettings,
   BowType,
   Build,
   CentreCut,

@@ -1,4 +1,6 @@
-import { MAX_NAME_LENGTH, newStamps, type BowRecord, type BuildRecord } from './records';
+import { stampSight } from '@archery/core/equipment';
+import { copyName, freeName, type CopyKind } from '@archery/core/words';
+import { newStamps, type BowRecord, type BuildRecord } from './records';
 import { sights } from './sights';
 import type { Change } from './store';
 import { defineTable } from './table';
@@ -10,14 +12,27 @@ export function buildsOnBow(bowId: string): BuildRecord[] {
   return [...builds.all().values()].filter((build) => build.bowId === bowId);
 }
 
-/** A new record named "<name> <suffix>", within the limit on names. */
-export function copyOf(build: BuildRecord, suffix: string): BuildRecord {
-  const name = `${build.name.slice(0, MAX_NAME_LENGTH - suffix.length - 1)} ${suffix}`;
-  return { ...build, ...newStamps(), name };
+function namesBesides(id?: string): string[] {
+  return [...builds.all().values()].filter((other) => other.id !== id).map(({ name }) => name);
 }
 
-/** Stores `copy` with the original's sight, unless it is on another bow. */
+/** The build under a name that no other has. One that it is already stored under stays. */
+export function withFreeName(build: BuildRecord): BuildRecord {
+  if (builds.all().get(build.id)?.name === build.name) return build;
+  return { ...build, name: freeName(build.name, namesBesides(build.id)) };
+}
+
+export function copyOf(build: BuildRecord, kind: CopyKind): BuildRecord {
+  return { ...build, ...newStamps(), name: copyName(build, kind, namesBesides()) };
+}
+
+/** Stores `copy` with the original's sight, unless it is on another bow. What was shot stays the original's. */
 export function putCopy(copy: BuildRecord, original: BuildRecord): Change[] {
   const sight = copy.bowId === original.bowId ? sights.all().get(original.id) : undefined;
-  return [builds.put(copy), ...(sight ? [sights.put({ ...sight, id: copy.id })] : [])];
+  const bow = bows.all().get(original.bowId);
+  const stamped = sight && bow && stampSight({ bow, build: original, sight });
+  return [
+    builds.put(withFreeName(copy)),
+    ...(stamped ? [sights.put({ ...stamped, id: copy.id })] : []),
+  ];
 }

@@ -31,3 +31,4 @@ export {
   type Remark,
   type ShaftSize,
 } from '../words/advice/types';
+export { adviceHolds, adviceToday } from '../words/advice/saved';

@@ -52,3 +52,11 @@ export {
   type Remark,
 } from '../words/explain/evidence';
 export { moveText, travelText } from '../words/phrases/moves';
+export {
+  copyName,
+  defaultName,
+  followingName,
+  freeName,
+  MAX_NAME_LENGTH,
+  type CopyKind,
+} from '../words/phrases/build-name';

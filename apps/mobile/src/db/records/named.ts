@@ -1,4 +1,5 @@
 import { text, type Members, type Problem } from '@archery/core/input';
+import { MAX_NAME_LENGTH } from '@archery/core/words';
 import { string } from 'yup';
 import type { Fields } from './read';
 import type { Stamps } from './stamps';
@@ -15,7 +16,7 @@ export const NAMED: Members<Named> = {
   name: text('Name'),
 };
 
-export const MAX_NAME_LENGTH = 80;
+export { MAX_NAME_LENGTH };
 
 export const nameSchema = string()
   .matches(/\S/, 'Name is required.')

@@ -1,10 +1,11 @@
 import { isUnfitToShoot, type BuildAdviceKind } from '@archery/core/advice';
-import { analyzeBuild, type Analysis } from '@archery/core/analysis';
+import type { Analysis } from '@archery/core/analysis';
 import { dequal } from 'dequal';
 import type { ReactElement } from 'react';
 import type { Answered } from '@/db/ai-results';
 import { Findings, Verdict } from '@/shared/builds/verdict';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
+import { useFlight } from '@/shared/flight/flight';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
@@ -28,12 +29,12 @@ function missesDanger({ answer }: Answered<BuildAdviceKind>, analysis: Analysis)
 }
 
 function AdviceScreen({ kind, ...props }: BuildProps & { kind: BuildAdviceKind }): ReactElement {
-  const { bow, build, sight } = props;
+  const { build } = props;
   const { title, note, doing } = ADVICE_WORDS[kind];
-  const { result, isStale, askNow } = useBuildAdvice(kind, props);
+  const { result, request: now, isStale, askNow } = useBuildAdvice(kind, props);
   const answered = result?.answered;
   // The verdict and findings are worked out here and now, whatever any answer says.
-  const analysis = analyzeBuild(bow, build, sight);
+  const { analysis } = useFlight(props);
   const isHidden = !!answered && missesDanger(answered, analysis);
   const isCurrent = !!answered && !isStale && !isHidden;
 
@@ -69,7 +70,7 @@ function AdviceScreen({ kind, ...props }: BuildProps & { kind: BuildAdviceKind }
       )}
       {!isCurrent && request}
       {answered && !isHidden && (
-        <SavedAdvice result={result} answered={answered} analysis={analysis} />
+        <SavedAdvice result={result} answered={answered} now={now} analysis={analysis} />
       )}
       {isCurrent && request}
       <AdviceDisclaimer />

@@ -1,6 +1,12 @@
-import { withShowableComments, type BuildAdviceKind, type Remark } from '@archery/core/advice';
+import {
+  adviceToday,
+  withShowableComments,
+  type BuildAdviceKind,
+  type BuildAdviceRequest,
+  type Remark,
+} from '@archery/core/advice';
 import type { Analysis } from '@archery/core/analysis';
-import type { ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import type { AiResult, Answered } from '@/db/ai-results';
@@ -40,20 +46,23 @@ function Remarks({ heading, icon, remarks }: RemarksProps): ReactElement | null 
 interface Props {
   result: AiResult<BuildAdviceKind>;
   answered: Answered<BuildAdviceKind>;
+  now: BuildAdviceRequest;
   /** Of the build as it is now, which decides what a model may be heard to say. */
   analysis: Analysis;
 }
 
-export function SavedAdvice({ result, answered, analysis }: Props): ReactElement {
-  const { request, answer } = answered;
-  const { passes, comments, insights, steps } = withShowableComments(
-    answer,
-    analysis,
-    request.units,
-  );
+export function SavedAdvice({ result, answered, now, analysis }: Props): ReactElement {
+  const { kind } = result;
+  const writtenIn = answered.request.units;
+  const advice = useMemo(() => adviceToday(kind, answered, now), [kind, answered, now]);
+  const { passes, comments, insights, steps } = withShowableComments(advice, analysis, writtenIn);
+  const hasComments = comments.length > 0 || steps.some(({ comment }) => comment);
   return (
     <>
       <SourceLine answered={answered} />
+      {hasComments && writtenIn !== now.units && (
+        <Note small>The AI’s comments are still in {writtenIn} units. Ask again for new ones.</Note>
+      )}
       <Remarks heading="Checks passed" icon="check" remarks={passes} />
       {comments.length > 0 && (
         <Panel>

@@ -1,3 +1,4 @@
+import { withMeasuredDrag } from '@archery/core/equipment';
 import { airOf, DRAG_PRESETS, type MeasuredDrag } from '@archery/core/flight';
 import { FIELDS } from '@archery/core/input';
 import { formatters, type Units } from '@archery/core/units';
@@ -32,7 +33,7 @@ import {
 } from './drag-form';
 
 export const DragScreen = withFlight(function DragTool({ flight }): ReactElement {
-  const { build, sight, units } = flight;
+  const { bow, build, sight, units } = flight;
   const { arrow } = flight.analysis.rig;
   const show = formatters(units);
   const form = useEditor<DragValues>({
@@ -57,7 +58,7 @@ export const DragScreen = withFlight(function DragTool({ flight }): ReactElement
   async function save(): Promise<void> {
     const drag = usable(form.getState());
     if (!drag) return;
-    const saved = touched({ ...build, dragCoefficient: drag.dragCoefficient });
+    const saved = touched(withMeasuredDrag(bow, build, drag.dragCoefficient));
     if (await form.save(() => [builds.put(saved)])) toastDone('Drag saved');
   }
 

@@ -1,7 +1,8 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
-import { bows } from '@/db/library';
+import { bows, buildsOnBow } from '@/db/library';
 import type { BowRecord } from '@/db/records';
+import { sights } from '@/db/sights';
 import { RestoredNotice, SaveBar, useEditor, useValue } from '@/forms';
 import { BowLookup } from '@/shared/lookup/bow-lookup';
 import { confirm } from '@/ui/confirm';
@@ -16,6 +17,7 @@ import {
   validateBowValues,
   valuesOf,
 } from './bow-values';
+import { ChangesPanel, SameBowQuestion } from './changes-panel';
 import { ChronographPanel } from './chronograph-panel';
 
 function mayDeleteReadings(count: number): Promise<boolean> {
@@ -29,6 +31,10 @@ function mayDeleteReadings(count: number): Promise<boolean> {
   });
 }
 
+function isMeasured({ id, chronograph }: BowRecord): boolean {
+  return !!chronograph?.length || buildsOnBow(id).some((build) => sights.all().has(build.id));
+}
+
 function BowEditor({ stored }: { stored?: BowRecord }): ReactElement {
   const { then } = useLocalSearchParams();
   const form = useEditor({
@@ -39,6 +45,7 @@ function BowEditor({ stored }: { stored?: BowRecord }): ReactElement {
     validate: validateBowValues,
   });
   const thenBuild = useValue(form, 'thenBuild') || then === 'build';
+  const measured = stored && isMeasured(stored) ? stored : undefined;
 
   async function save(): Promise<void> {
     if (!form.check()) return;
@@ -61,9 +68,13 @@ function BowEditor({ stored }: { stored?: BowRecord }): ReactElement {
       }
     >
       <RestoredNotice form={form} />
-      <BowLookup onConfirm={(specs) => form.update((bow) => fillIn(bow, specs, !stored))} />
+      <BowLookup
+        onConfirm={(specs) => form.update((bow) => fillIn(bow, specs, !stored, measured))}
+      />
+      <SameBowQuestion form={form} />
       <BowFields form={form} isNew={!stored} />
-      <ChronographPanel form={form} />
+      <ChronographPanel form={form} stored={stored} />
+      {stored && <ChangesPanel form={form} />}
     </Screen>
   );
 }

@@ -1,6 +1,9 @@
-import type { BowType } from '@archery/core';
+import type { BowAlteration, BowType } from '@archery/core';
 import { centreCutOf } from '@archery/core/analysis';
 import {
+  ALTERATIONS,
+  altered,
+  standingOf,
   typeFigures,
   withBowType,
   withRating,
@@ -19,6 +22,11 @@ export interface BowValues extends BowRecord {
   earlier?: Partial<Record<BowType, TypeFigures>>;
   /** A first bow leads on to its arrow. It is a value so that a draft remembers it. */
   thenBuild?: boolean;
+  /** What was done to the bow, ticked in this edit. */
+  changed?: Partial<Record<BowAlteration, boolean>>;
+  /** The bow as it was before a lookup replaced its specs, which may make it another one. */
+  lookedUpOver?: Pick<BowRecord, 'name' | 'serial'>;
+  isSameBow?: boolean;
 }
 
 export type BowForm = Form<BowValues>;
@@ -35,8 +43,15 @@ export function valuesOf(stored: BowRecord): BowValues {
   return { ...bow, earlier: { [bow.type]: typeFigures(bow) } };
 }
 
-export function recordOf({ earlier, thenBuild, ...bow }: BowValues): BowRecord {
-  return touched(stampBow({ ...bow, name: bow.name.trim() }));
+export function recordOf(values: BowValues): BowRecord {
+  const { earlier, thenBuild, changed, lookedUpOver, isSameBow, ...typed } = values;
+  const done = ALTERATIONS.filter((key) => changed?.[key]);
+  const bow = done.length > 0 ? altered(typed, done) : typed;
+  const chronograph = bow.chronograph?.filter(
+    ({ takenAt }) =>
+      isSameBow !== false || standingOf('reading', takenAt, { bow }).status !== 'lapsed',
+  );
+  return touched(stampBow({ ...bow, chronograph, name: bow.name.trim() }));
 }
 
 /** Each answer moves the result by several pounds, so none is assumed. */
@@ -49,6 +64,8 @@ export function validateBowValues(bow: BowValues, units: Units): Problem[] {
       field: 'centreCut',
       message: 'Say whether it is shot off a rest or the shelf.',
     });
+  if (bow.lookedUpOver && bow.isSameBow === undefined)
+    problems.push({ field: 'isSameBow', message: 'Say whether it is the same bow.' });
   return problems;
 }
 
@@ -63,9 +80,28 @@ export function chooseType(bow: BowValues, type: BowType, isNew: boolean): void 
   Object.assign(bow, next);
 }
 
-export function fillIn(bow: BowValues, specs: LookedUpBow, isNew: boolean): void {
+/** `measured` is the stored bow, if anything has been measured on it. */
+export function fillIn(
+  bow: BowValues,
+  specs: LookedUpBow,
+  isNew: boolean,
+  measured?: BowRecord,
+): void {
+  // Nothing that was measured follows a bow to another type, so there is nothing to ask.
+  if (measured?.type === specs.type && measured.name !== specs.name) {
+    bow.lookedUpOver ??= { name: measured.name, serial: bow.serial };
+    bow.isSameBow = undefined;
+  } else if (bow.lookedUpOver) {
+    chooseSameBow(bow, true);
+    bow.lookedUpOver = undefined;
+  }
   chooseType(bow, specs.type, isNew);
   Object.assign(bow, withRating(bow, specs.iboFps), specs);
+}
+
+export function chooseSameBow(bow: BowValues, isSame: boolean): void {
+  bow.isSameBow = isSame;
+  bow.serial = isSame ? bow.lookedUpOver?.serial : newStamps().id;
 }
 
 /** How many readings were taken on the bow as another type, and would go with a save. */

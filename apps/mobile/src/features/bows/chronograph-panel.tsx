@@ -1,6 +1,6 @@
-import type { Bow, ChronographReading } from '@archery/core';
+import type { Bow, BowSettings, ChronographReading } from '@archery/core';
 import { arrowSpeed, ESTIMATE_MARGIN_FPS, isCurrentReading } from '@archery/core/analysis';
-import { retypedReading } from '@archery/core/equipment';
+import { retypedReading, standingOf, takenOn } from '@archery/core/equipment';
 import { MAX_READINGS } from '@archery/core/input';
 import { formatters, type Units } from '@archery/core/units';
 import { present, questionedText } from '@archery/core/words';
@@ -8,6 +8,7 @@ import { useState, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import { derive, NumberField, useFormState, useValue, Watch, type Derived } from '@/forms';
 import { Button } from '@/ui/button';
+import { Choice } from '@/ui/form/choice';
 import { Grid, Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { Note } from '@/ui/text';
@@ -18,34 +19,64 @@ interface Remarks {
   origin: string;
   /** Why it looks wrong, if it does. */
   doubt: string | undefined;
+  /** The two settings that it may belong to, if this edit has changed the bow's. */
+  settings?: { before: string; now: string; isNow: boolean };
 }
 
-function remarksOn(bow: Bow, reading: ChronographReading, units: Units): Remarks {
+function settingText({ drawWeightLb, drawLengthIn }: BowSettings, units: Units): string {
   const show = formatters(units);
-  const { takenAt, fitted } = reading;
+  return `${show.drawWeight(drawWeightLb)} and ${show.arrowLength(drawLengthIn)}`;
+}
+
+function standingText(bow: Bow, { takenAt, totalGr }: ChronographReading): string | undefined {
+  const { status } = standingOf('reading', takenAt, { bow });
+  if (status === 'holds') return undefined;
+  if (status === 'lapsed') return 'That was on another bow, so it does not count.';
+  return arrowSpeed(bow, totalGr).source === 'scaled'
+    ? 'The bow has changed since, so speeds are estimates until you measure again.'
+    : 'A reading on the bow as it is now is used instead.';
+}
+
+function remarksOn(bow: Bow, reading: ChronographReading, units: Units, stored?: Bow): Remarks {
   const origin = present([
-    fitted && 'Fitted to your sight marks, not measured.',
-    takenAt &&
-      !isCurrentReading(bow, reading) &&
-      `Taken at ${show.drawWeight(takenAt.drawWeightLb)} and ${show.arrowLength(takenAt.drawLengthIn)}. The bow has changed since, so speeds are estimates until you measure again.`,
+    reading.fitted && 'Fitted to your sight marks, not measured.',
+    `Taken at ${settingText(reading.takenAt ?? bow, units)}.`,
+    standingText(bow, reading),
   ]).join(' ');
+  const [before, now] = [settingText(stored ?? bow, units), settingText(bow, units)];
+  const isNow = isCurrentReading(bow, reading);
+  const mayBeEither =
+    before !== now &&
+    (isNow ||
+      (standingOf('reading', reading.takenAt, { bow }).status === 'carried' &&
+        isCurrentReading(stored!, reading)));
   const { questioned, source } = arrowSpeed(bow, reading.totalGr);
   // Readings that were scaled to a changed bow are copies.
   const found = questioned.find((other) =>
     source === 'scaled' ? other.reading.totalGr === reading.totalGr : other.reading === reading,
   );
-  return { origin, doubt: found && questionedText(found, units) };
+  return {
+    origin,
+    doubt: found && questionedText(found, units),
+    settings: mayBeEither ? { before, now, isNow } : undefined,
+  };
 }
 
 interface ReadingProps {
   form: BowForm;
+  stored: Bow | undefined;
   index: number;
   remarks: Derived<BowValues, Remarks[]>;
 }
 
-function ReadingFields({ form, index, remarks }: ReadingProps): ReactElement {
+function ReadingFields({ form, stored, index, remarks }: ReadingProps): ReactElement {
   function retype({ chronograph = [] }: BowValues): void {
     chronograph[index] = retypedReading(chronograph[index]!);
+  }
+  function tie(isNow: boolean): void {
+    form.update(({ chronograph = [] }) => {
+      chronograph[index]!.takenAt = isNow ? undefined : takenOn({ bow: stored! });
+    });
   }
   return (
     <>
@@ -62,6 +93,17 @@ function ReadingFields({ form, index, remarks }: ReadingProps): ReactElement {
             {said?.doubt ? (
               <Notice tone="caution" title={`Check reading ${index + 1}`} text={said.doubt} />
             ) : null}
+            {said?.settings && (
+              <Choice
+                label={`Reading ${index + 1} was taken at`}
+                options={[
+                  { value: false, label: said.settings.before },
+                  { value: true, label: said.settings.now },
+                ]}
+                value={said.settings.isNow}
+                onChange={tie}
+              />
+            )}
             {said?.origin ? <Note small>{said.origin}</Note> : null}
           </>
         )}
@@ -76,12 +118,12 @@ function ReadingFields({ form, index, remarks }: ReadingProps): ReactElement {
   );
 }
 
-export function ChronographPanel({ form }: { form: BowForm }): ReactElement {
+export function ChronographPanel({ form, stored }: { form: BowForm; stored?: Bow }): ReactElement {
   const count = useFormState(form, ({ values }) => values.chronograph?.length ?? 0);
   const margin = formatters(useUnits()).speed(ESTIMATE_MARGIN_FPS[useValue(form, 'type')]);
   const [remarks] = useState(() =>
     derive({ except: ['name'] }, (bow: BowValues, units) =>
-      (bow.chronograph ?? []).map((reading) => remarksOn(bow, reading, units)),
+      (bow.chronograph ?? []).map((reading) => remarksOn(bow, reading, units, stored)),
     ),
   );
   const add = (): void =>
@@ -92,7 +134,7 @@ export function ChronographPanel({ form }: { form: BowForm }): ReactElement {
       note={`Optional. Without a reading, speed is an estimate, good to about ±${margin}. One reading serves every build on this bow.`}
     >
       {Array.from({ length: count }, (_, index) => (
-        <ReadingFields key={index} form={form} index={index} remarks={remarks} />
+        <ReadingFields key={index} form={form} stored={stored} index={index} remarks={remarks} />
       ))}
       {count < MAX_READINGS && (
         <Button kind="tonal" icon="plus" label="Add a reading" onPress={add} />

@@ -5,18 +5,21 @@ import {
   airOf,
   hitShare,
   MAX_FLIGHT_TIME_S,
+  shotConditions,
   spreadAt,
+  type ShotConditions,
 } from '@archery/core/flight';
 import { GAME_LIMITS } from '@archery/core/input';
 import { formatters, unitLabel } from '@archery/core/units';
 import { accuracyReason, explainAccuracy, printedRangeLimit } from '@archery/core/words';
 import { useMemo, type PropsWithChildren, type ReactElement } from 'react';
 import { derive, useDerived, type Derived, type Form } from '@/forms';
+import { Conditions } from '@/shared/flight/conditions';
 import { flightOf, type Flight, type FlightProps } from '@/shared/flight/flight';
 import { OutOfReach } from '@/shared/flight/flight-screen';
 import { RangeAdvice } from '@/shared/flight/practice';
 import { RangeControl } from '@/shared/flight/range-control';
-import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
+import { useShotConditions, useShotForm, type ShotForm } from '@/shared/flight/shot-form';
 import { Faded } from '@/ui/faded';
 import { Grid, Panel } from '@/ui/layout';
 import { figureOf, Tile } from '@/shared/explain/tile';
@@ -27,29 +30,37 @@ interface Props extends FlightProps {
   form: Form<Partial<Group>>;
 }
 
-function accuracyOf(flight: Flight, game: Game, group: Group) {
-  const { sight } = flight;
-  const { arrow, bowType } = flight.analysis.rig;
-  const range = accuracyRange(arrow, bowType, game, group, airOf(sight), sight.peepHeightIn);
-  const model = accuracyModel(arrow, group, airOf(sight), sight.peepHeightIn);
+/** What is typed is about this arrow. Its spread is drawn in the conditions set for the shot. */
+function accuracyOf(flight: Flight, game: Game, group: Group, shot: ShotConditions) {
+  const { bow, build, sight, units } = flight;
+  const typed = flightOf(bow, build, { ...sight, group }, units);
+  const { arrow, bowType } = typed.analysis.rig;
+  const inConditions = typed.rangeIn(shot);
+  const conditions = shotConditions(airOf(sight), shot);
+  // A target build has no advised range to take it from.
+  const range =
+    inConditions.advised?.accuracy ??
+    accuracyRange(arrow, bowType, game, group, conditions, sight.peepHeightIn);
+  const model = accuracyModel(arrow, group, conditions, sight.peepHeightIn);
   const atLimit = spreadAt(model, group, Math.max(1, range.yd));
-  const { bow, build, units } = flight;
-  // What is typed is about this arrow, whatever the stored group was shot with.
-  const typed = flightOf(bow, build, { ...sight, group: { ...group, takenOn: undefined } }, units);
-  return { group, range, model, atLimit, typed };
+  return { group, range, model, atLimit, inConditions };
 }
 
 export function AccuracyResults(props: Props): ReactElement {
   const { flight, game } = props;
   const shotForm = useShotForm();
+  const conditions = useShotConditions();
   const accuracy = useMemo(
     () =>
-      derive({ except: [] }, (group: Partial<Group>) => accuracyOf(flight, game, group as Group)),
-    [flight, game],
+      derive({ except: [] }, (group: Partial<Group>) =>
+        accuracyOf(flight, game, group as Group, conditions),
+      ),
+    [flight, game, conditions],
   );
   return (
     <Figures {...props} accuracy={accuracy} shotForm={shotForm}>
       <RangeControl form={shotForm} />
+      <Conditions flight={flight} form={shotForm} />
     </Figures>
   );
 }
@@ -66,7 +77,7 @@ function Figures(props: PropsWithChildren<FiguresProps>): ReactElement | null {
   const { value, stale: groupStale } = useDerived(form, accuracy);
   const { value: shot, stale: shotStale } = useDerived(shotForm, shotForm.shot);
   if (!value) return null;
-  const { group, range, model, atLimit, typed } = value;
+  const { group, range, model, atLimit, inConditions } = value;
   const stale = groupStale || shotStale;
   const show = formatters(units);
   const zoneIn = GAME_LIMITS[game].vitalZoneIn;
@@ -116,12 +127,7 @@ function Figures(props: PropsWithChildren<FiguresProps>): ReactElement | null {
               />
             </Grid>
           </Faded>
-          <RangeAdvice
-            flight={flight}
-            range={typed.rangeIn(shot!)}
-            stale={stale}
-            rangeYd={spread.yd}
-          />
+          <RangeAdvice flight={flight} range={inConditions} stale={stale} rangeYd={spread.yd} />
         </>
       )}
     </>

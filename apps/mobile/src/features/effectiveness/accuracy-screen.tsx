@@ -1,4 +1,5 @@
 import type { Group, RangingMethod } from '@archery/core';
+import { takenOn } from '@archery/core/equipment';
 import { DEFAULT_GROUP_ARROWS } from '@archery/core/flight';
 import { DEFAULT_SIGHT, FIELDS, validateSight, type Problem } from '@archery/core/input';
 import { fromDisplay, type Units } from '@archery/core/units';
@@ -6,8 +7,9 @@ import { accuracyAssumptions } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
 import { ChoiceField, NumberField, RestoredNotice, SaveBar, useEditor } from '@/forms';
-import { withFlight } from '@/shared/flight/flight';
+import { withFlight, type Flight } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
+import { GroupNotice } from '@/shared/flight/range-notices';
 import { Button } from '@/ui/button';
 import { Grid, Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
@@ -30,12 +32,19 @@ function validate(group: Partial<Group>, units: Units): Problem[] {
   }));
 }
 
+/** Another arrow's size is left blank, so that one tap on Save cannot vouch for this one. */
+function openingValues({ sight, analysis, units }: Flight): Partial<Group> {
+  if (!sight.group) return { atYd: fromDisplay('distance', USUAL_GROUP_DISTANCE, units) };
+  const { takenOn: _, sizeIn, ...rest } = sight.group;
+  return analysis.standings.group?.status === 'lapsed' ? rest : { ...rest, sizeIn };
+}
+
 export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactElement {
   const { build, sight, units } = flight;
   const form = useEditor<Partial<Group>>({
     route: `/builds/${build.id}/accuracy`,
     title: `Group for ${build.name}`,
-    initial: sight.group ?? { atYd: fromDisplay('distance', USUAL_GROUP_DISTANCE, units) },
+    initial: openingValues(flight),
     defaults: ['atYd'],
     validate,
   });
@@ -43,7 +52,8 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
   const game = build.gameClass === 'none' ? 'deer' : build.gameClass;
 
   async function save(): Promise<void> {
-    if (!(await form.save((group) => [patchSight(build.id, sight, { group: group as Group })])))
+    const stamped = (group: Partial<Group>) => ({ ...group, takenOn: takenOn(flight) }) as Group;
+    if (!(await form.save((group) => [patchSight(build.id, sight, { group: stamped(group) })])))
       return;
     toastDone('Group saved');
     goBack();
@@ -62,6 +72,7 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
       footer={<SaveBar form={form} label="Save group" onSave={save} />}
     >
       <RestoredNotice form={form} />
+      <GroupNotice flight={flight} />
       <Panel note="Measure a typical group, not your best, between the two arrows farthest apart.">
         <Grid>
           <NumberField form={form} name="sizeIn" field={FIELDS.groupSizeIn} />

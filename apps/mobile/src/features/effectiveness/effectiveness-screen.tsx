@@ -1,5 +1,11 @@
 import type { Game } from '@archery/core';
-import { airOf, impactCurve, lethalRangeFor, type AdvisedRange } from '@archery/core/flight';
+import {
+  airOf,
+  impactCurve,
+  lethalRangeFor,
+  type AdvisedRange,
+  type RangeInConditions,
+} from '@archery/core/flight';
 import { GAMES } from '@archery/core/input';
 import { unitLabel } from '@archery/core/units';
 import {
@@ -11,8 +17,12 @@ import {
   shortfallText,
 } from '@archery/core/words';
 import type { ReactElement } from 'react';
+import { Conditions } from '@/shared/flight/conditions';
 import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
+import { ConditionsNotice, GroupNotice } from '@/shared/flight/range-notices';
+import { useShotConditions, useShotForm } from '@/shared/flight/shot-form';
+import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
 import { Grid, Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Notice } from '@/ui/notice';
@@ -24,29 +34,34 @@ import { ThresholdChart } from './threshold-chart';
 export const EffectivenessScreen = withFlight(function Effectiveness({ flight }): ReactElement {
   const { analysis, sight, build, units } = flight;
   const curve = impactCurve(analysis.rig.arrow, airOf(sight));
-  const chart = { curve, units, gameClass: build.gameClass, advised: analysis.advised };
+  const range = flight.rangeIn(useShotConditions());
+  const { advised } = range;
+  const chart = { curve, units, gameClass: build.gameClass, advised };
+  const hasGroup = analysis.standings.group?.status === 'holds';
   return (
     <FlightScreen flight={flight} title="Effectiveness">
-      {analysis.advised ? (
-        <Advised flight={flight} advised={analysis.advised} />
+      {advised ? (
+        <Advised flight={flight} advised={advised} range={range} />
       ) : (
         <Notice
           tone="info"
           text="A target build has no advised range. Choose a game in the build to get one."
         />
       )}
+      <GroupNotice flight={flight} />
       <Panel>
         <ListRow
           icon="bullseye"
           title="Accuracy range"
-          note={sight.group ? 'From your recorded group' : 'Record a group to find your own'}
+          note={hasGroup ? 'From your recorded group' : 'Record a group to find your own'}
           onPress={() => openTool(flight, 'accuracy')}
         />
       </Panel>
+      {advised && <ShotConditions flight={flight} />}
       <Heading>Lethal range</Heading>
       <Note>
-        How far the arrow keeps enough energy and momentum. It is not a distance to shoot, and legal
-        minimums differ.
+        How far the arrow keeps enough energy and momentum, on the level. It is not a distance to
+        shoot, and legal minimums differ.
       </Note>
       <Grid columnDp={260}>
         {GAMES.map((game) => (
@@ -68,7 +83,22 @@ export const EffectivenessScreen = withFlight(function Effectiveness({ flight })
   );
 });
 
-function Advised({ flight, advised }: FlightProps & { advised: AdvisedRange }): ReactElement {
+function ShotConditions({ flight }: FlightProps): ReactElement {
+  const form = useShotForm();
+  return (
+    <Panel title="Conditions" note="The advised range follows these, here and on every screen.">
+      <SlopeField form={form} steps />
+      <SlopeSource form={form} />
+      <Conditions flight={flight} form={form} />
+    </Panel>
+  );
+}
+
+function Advised({
+  flight,
+  advised,
+  range,
+}: FlightProps & { advised: AdvisedRange; range: RangeInConditions }): ReactElement {
   const { analysis, units } = flight;
   const { yd, game } = advised;
   return (
@@ -80,6 +110,7 @@ function Advised({ flight, advised }: FlightProps & { advised: AdvisedRange }): 
         note={advisedReason(advised, units)}
         explain={() => explainAdvisedRange(analysis.rig, advised, units)}
       />
+      <ConditionsNotice flight={flight} range={range} />
       {yd !== null && advised.tooClose && (
         <Notice
           tone="caution"
@@ -88,10 +119,7 @@ function Advised({ flight, advised }: FlightProps & { advised: AdvisedRange }): 
         />
       )}
       {yd !== null && (
-        <Panel
-          title="The shortest limit sets it"
-          note="On level ground. Anything farther is for practice only."
-        >
+        <Panel title="The shortest limit sets it" note="Anything farther is for practice only.">
           <LimitBars advised={advised} speedFps={analysis.rig.arrow.speedFps} units={units} />
         </Panel>
       )}

@@ -28,8 +28,7 @@ export function LimitBars({ advised, speedFps, units }: Props): ReactElement[] {
     },
     {
       key: 'accuracy',
-      label:
-        advised.accuracy.yd < advised.accuracy.calmYd ? 'Accuracy, in your usual wind' : 'Accuracy',
+      label: advised.accuracy.yd < advised.accuracy.calmYd ? 'Accuracy, in the wind' : 'Accuracy',
       yd: advised.accuracy.yd,
     },
     {

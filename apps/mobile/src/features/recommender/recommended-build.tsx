@@ -6,7 +6,7 @@ import { dequal } from 'dequal';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { Text } from 'react-native-paper';
-import { builds } from '@/db/library';
+import { builds, withFreeName } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newStamps } from '@/db/records';
 import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
@@ -51,7 +51,7 @@ function SaveButton({ card, bowId }: Props): ReactElement {
       bowId,
       partNames: catalogueNames(build, partNames),
     };
-    if (await saveOrToast([builds.put(record)])) toastDone('Saved to Builds');
+    if (await saveOrToast([builds.put(withFreeName(record))])) toastDone('Saved to Builds');
     setSaving(false);
   }
   return <Button label="Save as build" loading={saving} onPress={save} />;

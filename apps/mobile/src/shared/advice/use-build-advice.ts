@@ -1,25 +1,34 @@
-import type { BuildAdviceKind } from '@archery/core/advice';
+import { adviceHolds, type BuildAdviceKind, type BuildAdviceRequest } from '@archery/core/advice';
+import { useMemo } from 'react';
 import type { AiResult } from '@/db/ai-results';
 import { useUnits } from '@/db/profile';
 import type { BuildProps } from '@/shared/builds/with-build';
 import { ask, useAiResult } from '@/shared/ai/ask';
-import { adviceRequest, isSameSetup } from '@/shared/ai/requests';
+import { adviceRequest } from '@/shared/ai/requests';
 
 interface BuildAdviceState {
   result: AiResult<BuildAdviceKind> | undefined;
-  /** The bow, arrow or hunt has changed since the stored answer. */
+  /** About the build as it is now. */
+  request: BuildAdviceRequest;
+  /** The bow, arrow, hunt or findings have changed since the stored answer. */
   isStale: boolean;
   /** Asks about the build as it is now. */
   askNow: () => Promise<boolean>;
 }
 
 export function useBuildAdvice(kind: BuildAdviceKind, props: BuildProps): BuildAdviceState {
-  const request = adviceRequest(props, useUnits());
-  const result = useAiResult(kind, props.build.id);
+  const { bow, build, sight } = props;
+  const units = useUnits();
+  const request = useMemo(
+    () => adviceRequest({ bow, build, sight }, units),
+    [bow, build, sight, units],
+  );
+  const result = useAiResult(kind, build.id);
   return {
     result,
-    isStale: !!result?.answered && !isSameSetup(result.answered.request, request),
-    askNow: () => ask(kind, props.build.id, request),
+    request,
+    isStale: !!result?.answered && !adviceHolds(result.answered.request, request),
+    askNow: () => ask(kind, build.id, request),
   };
 }
 

@@ -1,40 +1,40 @@
 import type { Bow, Build, Sight } from '@archery/core';
 import { catalogueNames, type BuildAdviceRequest } from '@archery/core/advice';
-import { DEFAULT_SIGHT, SHAPES, tidyInput } from '@archery/core/input';
+import { SHAPES, tidyInput } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
-import { dequal } from 'dequal';
 import type { BuildProps } from '@/shared/builds/with-build';
 
 // Only figures leave the device: never a name, a note or an id.
 
-export function bowSpecs(bow: Bow): Bow {
-  return tidyInput(SHAPES.bow, bow) as Bow;
+type SavedBow = Bow & { id?: string };
+
+/** A serial is an id, and all that a figure needs of one is whether it is this bow's. */
+function withoutSerials<T>(specs: T, bow: SavedBow): T {
+  const own = bow.serial ?? bow.id;
+  return JSON.parse(JSON.stringify(specs), (key, value) =>
+    key === 'serial' || key === 'bowSerial' ? (value === own ? 'this' : 'other') : value,
+  );
+}
+
+export function bowSpecs(bow: SavedBow): Bow {
+  return withoutSerials(
+    tidyInput(SHAPES.bow, { ...bow, serial: bow.serial ?? bow.id }) as Bow,
+    bow,
+  );
 }
 
 export function buildSpecs(build: Build): Build {
   return tidyInput(SHAPES.build, { ...build, partNames: undefined }) as Build;
 }
 
-/** Of a sight, only the air and the group bear on advice. */
-function sightSpecs({ altitudeFt, temperatureF, group }: Partial<Sight> = {}): Sight | undefined {
-  if ((altitudeFt ?? temperatureF ?? group) === undefined) return undefined;
-  return tidyInput(SHAPES.sight, { ...DEFAULT_SIGHT, altitudeFt, temperatureF, group }) as Sight;
-}
-
+/** All that the app's own figures rest on, so that advice gives the same ones. */
 export function adviceRequest({ bow, build, sight }: BuildProps, units: Units): BuildAdviceRequest {
+  const sightSpecs =
+    sight && (tidyInput(SHAPES.sight, { ...sight, printedTape: undefined }) as Sight);
   return {
     bow: bowSpecs(bow),
-    build: buildSpecs(build),
-    sight: sightSpecs(sight),
+    ...withoutSerials({ build: buildSpecs(build), sight: sightSpecs }, bow),
     partNames: catalogueNames(build, build.partNames),
     units,
   };
-}
-
-/** Whether two requests are about the same equipment, whatever their units. */
-export function isSameSetup(a: BuildAdviceRequest, b: BuildAdviceRequest): boolean {
-  return dequal(
-    [a.bow, a.build, a.sight, a.partNames ?? {}],
-    [b.bow, b.build, b.sight, b.partNames ?? {}],
-  );
 }

@@ -1,9 +1,8 @@
-import type { BuildAdviceKind } from '@archery/core/advice';
+import { adviceHolds, adviceToday, type BuildAdviceKind } from '@archery/core/advice';
 import { dequal } from 'dequal';
 import { aiResults, type AiResult, type Answered } from '@/db/ai-results';
 import { touched } from '@/db/records';
 import type { Change } from '@/db/store';
-import { isSameSetup } from './requests';
 
 export function tick(resultId: string, stepId: string, isDone: boolean): Change {
   return aiResults.edit(resultId, (result) => {
@@ -18,13 +17,14 @@ const MAKING_STEPS = ['parts', 'cut'];
 
 /** The ticks that still hold for a new answer. */
 export function carriedTicks(before: AiResult, answered: Answered): string[] | undefined {
-  const { ticked, answered: old } = before as AiResult<BuildAdviceKind>;
+  const { kind, ticked, answered: old } = before as AiResult<BuildAdviceKind>;
   if (!ticked || !old) return undefined;
   const { request, answer } = answered as Answered<BuildAdviceKind>;
-  if (isSameSetup(old.request, request)) return ticked;
+  if (adviceHolds(old.request, request)) return ticked;
+  const oldSteps = adviceToday(kind, old, request).steps;
   const kept: string[] = [];
   for (const { id, text, parts } of answer.steps) {
-    const was = old.answer.steps.find((step) => step.id === id);
+    const was = oldSteps.find((step) => step.id === id);
     const isSame = was?.text === text && dequal(was.parts, parts);
     if (!isSame && MAKING_STEPS.includes(id)) break;
     if (isSame && ticked.includes(id)) kept.push(id);

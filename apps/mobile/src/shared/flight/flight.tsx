@@ -6,7 +6,7 @@ import { router } from 'expo-router';
 import { useMemo, type ComponentType, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import type { BowRecord, BuildRecord } from '@/db/records';
-import { withBuild } from '@/shared/builds/with-build';
+import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 
 /** A build with its sight set up: what every screen about its flight starts from. */
 export interface Flight extends Solution {
@@ -29,14 +29,17 @@ export function flightOf(bow: BowRecord, build: BuildRecord, sight: Sight, units
   return Object.assign(solve({ bow, build, sight }), { build, bow, units });
 }
 
+export function useFlight({ bow, build, sight }: BuildProps): Flight {
+  const units = useUnits();
+  return useMemo(
+    () => flightOf(bow, build, sight ?? DEFAULT_SIGHT, units),
+    [bow, build, sight, units],
+  );
+}
+
 export function withFlight(Screen: ComponentType<FlightProps>): ComponentType {
-  return withBuild(function FlightRoute({ build, bow, sight }): ReactElement {
-    const units = useUnits();
-    const flight = useMemo(
-      () => flightOf(bow, build, sight ?? DEFAULT_SIGHT, units),
-      [bow, build, sight, units],
-    );
-    return <Screen flight={flight} />;
+  return withBuild(function FlightRoute(props): ReactElement {
+    return <Screen flight={useFlight(props)} />;
   });
 }
 

@@ -3,7 +3,8 @@ import type { ShotConditions } from '@archery/core/flight';
 import { FIELDS, valueError, type Problem } from '@archery/core/input';
 import { fromDisplay, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
-import { useMemo, useState } from 'react';
+import { useState } from 'react';
+import { useShallow } from 'zustand/react/shallow';
 import { profile } from '@/db/profile';
 import { defineSetting } from '@/db/table';
 import { derive, useLiveForm, type Derived, type Form } from '@/forms';
@@ -51,8 +52,8 @@ function shotOf(values: ShotValues): Shot {
 
 /** The slope, wind and air as last set, for a screen that has no shot form. */
 export function useShotConditions(): ShotConditions {
-  const values = lastShot.useValue();
-  return useMemo(() => conditionsOf(values), [values]);
+  // The same object for as long as only the range moves.
+  return useShallow(conditionsOf)(lastShot.useValue());
 }
 
 export function useShotForm(): ShotForm {

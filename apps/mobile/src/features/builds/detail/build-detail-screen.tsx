@@ -1,5 +1,4 @@
 import { pointName } from '@archery/core/advice';
-import { analyzeBuild } from '@archery/core/analysis';
 import { missingParts } from '@archery/core/equipment';
 import { formatters } from '@archery/core/units';
 import { present, shaftName, verdictFinding } from '@archery/core/words';
@@ -18,10 +17,12 @@ import { Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
 import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
 import { BuildMenu } from '../build-menu';
-import { Findings, Verdict } from '@/shared/builds/verdict';
+import { Findings } from '@/shared/builds/verdict';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
+import { useFlight } from '@/shared/flight/flight';
 import { OfferedFix } from './offered-fix';
 import { ResultTiles } from './result-tiles';
+import { OutdatedNotices, VerdictToday } from './standing';
 
 const TOOLS: { path: string; label: string; icon: IconName }[] = [
   { path: 'ballistics', label: 'Ballistics', icon: 'chart-bell-curve' },
@@ -38,7 +39,8 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
   const units = useUnits();
   const show = formatters(units);
   const [menuOpen, setMenuOpen] = useState(false);
-  const analysis = analyzeBuild(bow, build, sight);
+  const flight = useFlight({ bow, build, sight });
+  const { analysis } = flight;
   const { foc, estimated } = analysis.balance;
   const problem = verdictFinding(analysis);
   const missing = missingParts(build);
@@ -64,8 +66,9 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
         </>
       }
     >
-      <Verdict analysis={analysis} />
+      <VerdictToday flight={flight} />
       {problem && <OfferedFix build={build} bow={bow} sight={sight} problem={problem} />}
+      <OutdatedNotices flight={flight} />
       <Panel>
         <Note>{parts.join(' · ')}</Note>
         <ArrowDrawing

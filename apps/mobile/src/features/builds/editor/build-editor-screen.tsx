@@ -1,6 +1,7 @@
+import { defaultName } from '@archery/core/words';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { bows, builds } from '@/db/library';
+import { bows, builds, withFreeName } from '@/db/library';
 import { profile } from '@/db/profile';
 import {
   MAX_NAME_LENGTH,
@@ -18,7 +19,7 @@ import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { confirm } from '@/ui/confirm';
 import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
-import { chooseBareShaft, defaultName, type BuildForm } from './build-edits';
+import { chooseBareShaft, type BuildForm } from './build-edits';
 import { Completions } from './completions';
 import { DragField } from './drag-field';
 import { HeadField } from './head-field';
@@ -29,7 +30,12 @@ import { PartFields } from './part-fields';
 import { ShaftFields } from './shaft-fields';
 import { useBuildEditor } from './use-build-editor';
 
-const NOT_SHOT_YET = { group: undefined, marks: undefined, markedWith: undefined };
+const NOT_SHOT_YET = {
+  group: undefined,
+  marks: undefined,
+  markedWith: undefined,
+  printedTape: undefined,
+};
 const MOVE_QUESTION = {
   title: 'Move this build to another bow?',
   message:
@@ -77,7 +83,12 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
     const losesShooting = bowId !== stored?.bowId && (sight?.group || sight?.marks?.length);
     if (losesShooting && !(await confirm(MOVE_QUESTION))) return;
     const sightChanges = losesShooting ? [patchSight(id, sight, NOT_SHOT_YET)] : [];
-    if (!(await form.save((values) => [builds.put(touched(toBuild(values))), ...sightChanges])))
+    if (
+      !(await form.save((values) => [
+        builds.put(touched(withFreeName(toBuild(values)))),
+        ...sightChanges,
+      ]))
+    )
       return;
     if (stored) goBack();
     else router.replace(`/builds/${id}`);

@@ -4,7 +4,6 @@ import {
   missingParts,
   onAnotherBow,
   shaftFigures,
-  shaftOf,
   startingHead,
   typedOver,
   typicalParts,
@@ -19,7 +18,7 @@ import {
 } from '@archery/core/equipment';
 import type { Problem } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
-import { shaftSizeText } from '@archery/core/words';
+import { defaultName, followingName } from '@archery/core/words';
 import { buildProblems, type BuildRecord } from '@/db/records';
 import type { Form, FormState } from '@/forms';
 
@@ -50,10 +49,6 @@ export function mustChooseHead(before: Build | undefined): boolean {
 
 function lacksHead(build: Build, before: Build | undefined): boolean {
   return build.gameClass !== 'none' && !build.head && mustChooseHead(before);
-}
-
-export function defaultName(build: Build): string {
-  return shaftOf(build)?.name ?? `${shaftSizeText(build) ?? 'My'} arrow`;
 }
 
 /** The build that the form describes, with any measurements of `before` carried over to its parts. */
@@ -129,6 +124,7 @@ export function buildRules({ bows, before }: EditContext): BuildRules {
         : problems;
     },
     adjust(values, previous) {
+      if (values.name === previous.name) values.name = followingName(values.name, previous, values);
       if (values.bowId !== previous.bowId) Object.assign(values, onAnotherBow(values));
       // A stored build's insert is a real one, whatever the arrow is now for.
       if (!before) values.insertGr = withTypicalInsert(previous, values).insertGr;

@@ -1,15 +1,14 @@
-import { analyzeBuild } from '@archery/core/analysis';
 import { chipLabel } from '@archery/core/words';
 import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { bows } from '@/db/library';
-import { useUnits } from '@/db/profile';
-import type { BuildRecord } from '@/db/records';
+import type { BowRecord, BuildRecord } from '@/db/records';
 import { sights } from '@/db/sights';
 import { Card } from '@/ui/card';
 import { FigureRow, type LabelledFigure } from '@/ui/figure-row';
 import { Tag } from '@/ui/notice';
 import { figureOf } from '@/shared/explain/tile';
+import { useFlight } from '@/shared/flight/flight';
 import { STATUS_TONES } from '@/shared/builds/status';
 
 interface Props {
@@ -18,11 +17,12 @@ interface Props {
 }
 
 export const BuildCard = memo(function BuildCard({ build, onMenu }: Props): ReactElement | null {
-  const units = useUnits();
   const bow = bows.useOne(build.bowId);
-  const sight = sights.useOne(build.id);
-  if (!bow) return null;
-  const analysis = analyzeBuild(bow, build, sight);
+  return bow ? <FiguresCard build={build} bow={bow} onMenu={onMenu} /> : null;
+});
+
+function FiguresCard({ build, bow, onMenu }: Props & { bow: BowRecord }): ReactElement {
+  const { analysis, units } = useFlight({ bow, build, sight: sights.useOne(build.id) });
   const { totalGr, balance, score, status } = analysis;
   const chip = chipLabel(analysis);
   const figures: LabelledFigure[] = [
@@ -56,4 +56,4 @@ export const BuildCard = memo(function BuildCard({ build, onMenu }: Props): Reac
       <Tag tone={STATUS_TONES[status]} label={chip} />
     </Card>
   );
-});
+}

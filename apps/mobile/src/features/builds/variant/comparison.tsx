@@ -1,31 +1,16 @@
 import type { Sight } from '@archery/core';
 import type { Analysis } from '@archery/core/analysis';
-import { format } from '@archery/core/units';
 import { useCallback, type ReactElement } from 'react';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import { useUnits } from '@/db/profile';
 import { FigureRow } from '@/ui/figure-row';
 import { Panel } from '@/ui/layout';
-import { Notice } from '@/ui/notice';
 import { LiveText } from '../editor/live-text';
 import { current, NO_FIGURE, type Outcome, type ResultsProps } from '../editor/results';
 import { useSettled, type Settled } from '../editor/use-settled';
 import { ComparisonTable } from './comparison-table';
 import { compare, type SideBySide } from './comparisons';
-
-function SlowerBow({ compared }: { compared: Settled<SideBySide> }): ReactElement | null {
-  const units = useUnits();
-  const lostFps = useStore(compared, ({ value }) => value?.lostFps ?? 0);
-  if (lostFps <= 0) return null;
-  return (
-    <Notice
-      tone="caution"
-      title="Your marks say this bow is slower"
-      text={`They fit ${format('speed', lostFps, units)} under the bow’s figure, and do not carry over to another arrow, so the variant’s energy and range read high. Save the fitted speed to the bow under Pins to compare like with like.`}
-    />
-  );
-}
 
 function Impacts({ compared }: { compared: Settled<SideBySide> }): ReactElement | null {
   const hunts = useStore(compared, ({ value }) => value?.hunts);
@@ -67,7 +52,6 @@ export function Comparison({ before, sight, ...editor }: Props): ReactElement | 
   if (useStore(compared, ({ value }) => value === undefined)) return null;
   return (
     <>
-      <SlowerBow compared={compared} />
       <Panel title="Side by side">
         <ComparisonTable compared={compared} />
       </Panel>

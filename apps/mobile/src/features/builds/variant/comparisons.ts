@@ -32,8 +32,6 @@ export interface SideBySide {
   /** Where the variant hits, by distance, on the original's sight setting. */
   impacts: { label: string; value: string }[];
   hunts: boolean;
-  /** How much slower the original's marks say that the bow is, if the variant cannot use them. */
-  lostFps: number;
 }
 
 /** The difference between two figures as printed, so that a row always adds up. */
@@ -123,7 +121,6 @@ export function compare(
     advised: { before: before.advised, after: after.advised },
   };
   const isSameBow = before.bow === after.bow;
-  const marksLapse = isSameBow && after.speed.beforeMarksFps === undefined;
   return {
     rows: [...tileRows(resultTiles(before, units), tiles, units), ...flightRows(flight, units)],
     // A sight's settings say nothing of another bow.
@@ -134,6 +131,5 @@ export function compare(
       value: holdText(impactIn, units),
     })),
     hunts: after.advised !== null,
-    lostFps: marksLapse ? Math.round(before.bowArrow.speedFps - before.speed.fps) : 0,
   };
 }

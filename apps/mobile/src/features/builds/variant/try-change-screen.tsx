@@ -1,4 +1,4 @@
-import { analyzeBuild, suggestFixes } from '@archery/core/analysis';
+import { suggestFixes } from '@archery/core/analysis';
 import { resultTiles, type Tile } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
@@ -9,6 +9,7 @@ import { RestoredNotice, SaveBar, StringField, useFormState } from '@/forms';
 import { BowPicker } from '@/shared/build-form/bow-picker';
 import { HUNT_FIELDS, HuntFields } from '@/shared/build-form/hunt-fields';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
+import { useFlight } from '@/shared/flight/flight';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
@@ -51,7 +52,7 @@ export const TryChangeScreen = withBuild(function TryChange({
     sight,
   });
   const units = useUnits();
-  const before = useMemo(() => analyzeBuild(bow, build, sight), [bow, build, sight]);
+  const before = useFlight({ bow, build, sight }).analysis;
   const beforeTiles = useMemo(() => resultTiles(before, units), [before, units]);
   const offer = useMemo(
     () => ({ original: build, fixes: suggestFixes(bow, build, sight) }),

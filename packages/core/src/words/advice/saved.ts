@@ -1,0 +1,58 @@
+import { analyzeRequest, builtInAdvice } from './build-advice';
+import type { BuildAdvice, BuildAdviceKind, BuildAdviceRequest } from './types';
+
+/** What advice itself sends the archer to measure. To know an arrow better is not to change it. */
+const MEASURED = new Set([
+  'chronograph',
+  'serial',
+  'alterations',
+  'weighedGr',
+  'balancePointIn',
+  'dragCoefficient',
+  'dragTakenOn',
+  'assumed',
+]);
+
+/** The same text for the same bow, parts and hunt, whatever the order of their keys. */
+function equipmentText({ bow, build, partNames = {} }: BuildAdviceRequest): string {
+  return JSON.stringify([bow, build, partNames], (key, value) => {
+    if (MEASURED.has(key)) return undefined;
+    if (value === null || typeof value !== 'object' || Array.isArray(value)) return value;
+    return Object.fromEntries(Object.entries(value).sort(([a], [b]) => (a < b ? -1 : 1)));
+  });
+}
+
+/** Whether advice still stands: no part has changed, and no measurement has changed a finding. */
+export function adviceHolds(then: BuildAdviceRequest, now: BuildAdviceRequest): boolean {
+  return (
+    equipmentText(then) === equipmentText(now) &&
+    analyzeRequest(then).findings.join() === analyzeRequest(now).findings.join()
+  );
+}
+
+/** Saved advice with the core's words written afresh for `request`. Its steps and comments stay. */
+function restated(
+  kind: BuildAdviceKind,
+  saved: BuildAdvice,
+  request: BuildAdviceRequest,
+): BuildAdvice {
+  const { passes, insights, steps } = builtInAdvice(kind, request);
+  return {
+    ...saved,
+    passes,
+    insights,
+    steps: saved.steps.map((step) => ({ ...step, ...steps.find(({ id }) => id === step.id) })),
+  };
+}
+
+/** Saved advice in today's units, and with today's measurements for as long as it holds. */
+export function adviceToday(
+  kind: BuildAdviceKind,
+  { request, answer }: { request: BuildAdviceRequest; answer: BuildAdvice },
+  now: BuildAdviceRequest,
+): BuildAdvice {
+  const { units } = now;
+  const converted =
+    units === request.units ? answer : restated(kind, answer, { ...request, units });
+  return adviceHolds(request, now) ? restated(kind, converted, now) : converted;
+}

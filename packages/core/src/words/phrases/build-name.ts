@@ -1,0 +1,59 @@
+import type { Build } from '../../base/types';
+import { allShafts, shaftOf } from '../../catalogue/shafts';
+import { shaftSizeText } from './shaft';
+
+export const MAX_NAME_LENGTH = 80;
+
+export type CopyKind = 'copy' | 'variant';
+
+const NUMBER = / \(\d+\)$/;
+/** The app's names are a shaft's, perhaps after a card's title and before "copy" or "variant". */
+const PARTS = /^(.*: )?(.*?)((?: copy| variant)*)(?: \(\d+\))?$/;
+const BY_SIZE = /^(?:\d+ spine|\d{4}|[\d.–]+#) arrow$/;
+
+const bySize = (build: Build): string => `${shaftSizeText(build) ?? 'My'} arrow`;
+
+export function defaultName(build: Build): string {
+  return shaftOf(build)?.name ?? bySize(build);
+}
+
+function fitted(start: string, end: string): string {
+  return start.slice(0, MAX_NAME_LENGTH - end.length).trimEnd() + end;
+}
+
+/** `name`, or "name (2)" and so on if it is taken. */
+export function freeName(name: string, taken: Iterable<string>): string {
+  const used = new Set(Array.from(taken, (other) => other.toLowerCase()));
+  let free = name;
+  for (let n = 2; used.has(free.toLowerCase()); n++) {
+    free = fitted(name.replace(NUMBER, ''), ` (${n})`);
+  }
+  return free;
+}
+
+/** A typed shaft may well be the catalogue's model of that name, if its spine is. */
+function namesAnotherShaft(stem: string, build: Build): boolean {
+  if (BY_SIZE.test(stem)) return stem !== bySize(build);
+  const named = allShafts().find(({ name }) => name === stem);
+  if (!named) return false;
+  const own = shaftOf(build);
+  return own ? own.name !== stem : named.spine !== build.shaftSpine;
+}
+
+/** The name for `build`, which was `before`. One in the archer's own words stays as it is. */
+export function followingName(name: string, before: Build, build: Build): string {
+  const [, title = '', stem = '', suffix = ''] = PARTS.exec(name) ?? [];
+  const now = defaultName(build);
+  const follows = stem !== now && (stem === defaultName(before) || namesAnotherShaft(stem, build));
+  return follows ? fitted(title + now, suffix).slice(0, MAX_NAME_LENGTH) : name;
+}
+
+/** "Deer arrow copy", then "Deer arrow copy (2)", whichever of them is copied. */
+export function copyName(
+  build: Build & { name: string },
+  kind: CopyKind,
+  taken: Iterable<string>,
+): string {
+  const name = followingName(build.name, build, build).replace(NUMBER, '');
+  return freeName(name.endsWith(` ${kind}`) ? name : fitted(name, ` ${kind}`), taken);
+}
