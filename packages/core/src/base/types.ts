@@ -11,6 +11,21 @@ export const SIGHT_KINDS = ['fixed', 'slider', 'multiPin', 'none'] as const;
 export const MARK_UNITS = ['in', 'mm', 'scale', 'clicks'] as const;
 export const ALTERATIONS = ['string', 'peep', 'rest', 'sightBar'] as const;
 export const HEADS_SHOT = [...HEADS, 'unstated'] as const;
+export const HANDS = ['right', 'left'] as const;
+export const RELEASES = ['fingers', 'aid'] as const;
+export const ARROW_KINDS = ['fletched', 'bare', 'broadhead'] as const;
+export const ADJUSTMENTS = ['nockUp', 'nockDown', 'restLeft', 'restRight'] as const;
+export const TEARS = [
+  'highLeft',
+  'high',
+  'highRight',
+  'left',
+  'clean',
+  'right',
+  'lowLeft',
+  'low',
+  'lowRight',
+] as const;
 export const ASSUMABLE = ['odIn', 'idIn', 'weighedGr', 'balancePointIn'] as const;
 
 export type BowType = (typeof BOW_TYPES)[number];
@@ -28,6 +43,15 @@ export type RangingMethod = (typeof RANGING_METHODS)[number];
 /** Fixed pins, a one-pin slider, a slider with several pins, or aiming with the arrow's point. */
 export type SightKind = (typeof SIGHT_KINDS)[number];
 export type MarkUnit = (typeof MARK_UNITS)[number];
+/** The hand that draws the string. */
+export type Hand = (typeof HANDS)[number];
+export type Release = (typeof RELEASES)[number];
+/** Fletched and bare shafts carry field points. A broadhead is only ever on a fletched shaft. */
+export type ArrowKind = (typeof ARROW_KINDS)[number];
+/** A small move of the nocking point or the rest, as the archer sees it from behind the bow. */
+export type Adjustment = (typeof ADJUSTMENTS)[number];
+/** Where the arrow's tail tore the paper, from where its point went in. */
+export type Tear = (typeof TEARS)[number];
 
 /** What an archer can adjust on a bow that changes its speed. */
 export interface BowSettings {
@@ -85,6 +109,13 @@ export interface ChronographReading {
   fitted?: boolean;
 }
 
+/** An arrow whose bare shafts grouped with its fletched ones. */
+export interface Tuned {
+  takenOn: TakenOn;
+  deflection: number;
+  wood?: boolean;
+}
+
 export interface Bow extends BowSettings {
   type: BowType;
   /** The rated IBO or ATA speed. Required on a compound. */
@@ -94,6 +125,12 @@ export interface Bow extends BowSettings {
   /** When absent, a recurve is cut past centre and a longbow outside it. */
   centreCut?: CentreCut;
   letOffPct?: number;
+  /** Right when absent. */
+  hand?: Hand;
+  /** When absent, a compound is shot with a release aid and other bows with fingers. */
+  release?: Release;
+  /** The last arrow that was tuned on this bow. */
+  tuned?: Tuned;
   chronograph?: ChronographReading[];
   /** Any text that tells this bow from another with the same figures. Its copies keep it. */
   serial?: string;
@@ -252,11 +289,50 @@ export interface Shot extends Air {
   crosswindMph?: number;
 }
 
+/** Where an arrow landed, from the spot that was aimed at. */
+export interface Hit {
+  rightIn: number;
+  upIn: number;
+  /** Fletched when absent. */
+  kind?: ArrowKind;
+}
+
+/** Sight travel, as the archer sees it from behind the bow. */
+export interface SightMove {
+  downIn: number;
+  rightIn: number;
+}
+
+/** Arrows shot at one distance with one sight setting, or a paper tear. Its air defaults to the sight's. */
+export interface End extends Air {
+  yd: number;
+  arrows: Hit[];
+  /** The kind of each arrow that missed the face. */
+  missed?: ArrowKind[];
+  tear?: Tear;
+  /** ISO 8601: a day, or a day and time. An end without one never fades. */
+  date?: string;
+  angleDeg?: number;
+  crosswindMph?: number;
+  /** Where the sight was set, as in a `SightMark`. */
+  markIn?: number;
+  /** What the archer did to the sight after this end. */
+  moved?: SightMove;
+  /** What the archer did to the bow after this end. */
+  adjusted?: Adjustment;
+  /** Absent means the setup as it is now. */
+  takenOn?: TakenOn;
+}
+
 export interface Setup {
   bow: Bow;
   build: Build;
   sight?: Sight;
   shot?: Shot;
+  /** Oldest first. What is read from a list is remembered, so never change one in place. */
+  ends?: End[];
+  /** ISO 8601. Ends fade by their age on this day; when absent, on the day of the newest. */
+  today?: string;
 }
 
 export interface TrajectoryTableInput {

@@ -69,6 +69,10 @@ export const FIELDS = {
   groupYd: distance('Group distance'),
   groupArrows: field('Arrows in the group', 'count', 3, 12),
 
+  endYd: field('Distance', 'distance', 2, 150),
+  hitRightIn: field('Right of the spot', 'drop', -120, 120),
+  hitUpIn: field('Above the spot', 'drop', -120, 120),
+
   rangeYd: distance('Range'),
   /** A shot that is aimed, and not drawn as a trajectory. */
   shotYd: field('Range', 'distance', 2, 150),
@@ -87,6 +91,8 @@ export type FieldName = keyof typeof FIELDS;
 export const MAX_PINS = 7;
 export const MAX_MARKS = 20;
 export const MAX_READINGS = 20;
+export const MAX_END_ARROWS = 60;
+export const MAX_ENDS = 10_000;
 
 /** Rounds the limits inwards, so that a limit typed back as printed is accepted. */
 export function rangeText({ quantity, min, max }: Field, units: Units): string {

@@ -1,5 +1,14 @@
 import {
+  ADJUSTMENTS,
+  ARROW_KINDS,
   ASSUMABLE,
+  HANDS,
+  RELEASES,
+  TEARS,
+  type End,
+  type Hit,
+  type SightMove,
+  type Tuned,
   BOW_TYPES,
   CENTRE_CUTS,
   DISCIPLINES,
@@ -11,6 +20,7 @@ import {
   SHAFT_MATERIALS,
   SIGHT_KINDS,
   type Air,
+  type ArrowKind,
   type ArrowOfDay,
   type Bow,
   type BowSettings,
@@ -31,7 +41,15 @@ import {
   type SightMark,
   type TrajectoryTableInput,
 } from '../base/types';
-import { FIELDS, MAX_MARKS, MAX_PINS, MAX_READINGS } from './fields';
+import {
+  field,
+  FIELDS,
+  MAX_END_ARROWS,
+  MAX_ENDS,
+  MAX_MARKS,
+  MAX_PINS,
+  MAX_READINGS,
+} from './fields';
 import { choice, flag, list, may, need, optional, record, text, type Members } from './shape';
 
 const bowSettings: Members<BowSettings> = {
@@ -111,6 +129,15 @@ const bow = record<Bow>('Bow', {
   centreCut: optional(choice('Centre cut', CENTRE_CUTS)),
   ...bowSettings,
   letOffPct: may(FIELDS.letOffPct),
+  hand: optional(choice('Hand', HANDS)),
+  release: optional(choice('Release', RELEASES)),
+  tuned: optional(
+    record<Tuned>('Tuned arrow', {
+      takenOn,
+      deflection: need(field('Deflection', 'coefficient', 50, 10_000)),
+      wood: optional(flag('Wood')),
+    }),
+  ),
   chronograph: optional(list('Chronograph readings', reading, 0, MAX_READINGS)),
   serial: optional(text('Serial')),
   alterations,
@@ -222,6 +249,31 @@ const shot = record<Shot>('Shot', {
   ...air,
 });
 
+const arrowKind = choice<ArrowKind>('Kind of arrow', ARROW_KINDS);
+
+const hit = record<Hit>('Arrow', {
+  rightIn: need(FIELDS.hitRightIn),
+  upIn: need(FIELDS.hitUpIn),
+  kind: optional(arrowKind),
+});
+
+const sightMove = need({ ...FIELDS.markIn, label: 'Sight move' });
+
+const end = record<End>('End', {
+  yd: need(FIELDS.endYd),
+  arrows: list('Arrows', hit, 0, MAX_END_ARROWS),
+  missed: optional(list('Misses', arrowKind, 0, MAX_END_ARROWS)),
+  tear: optional(choice('Paper tear', TEARS)),
+  date: optional(text('Date')),
+  angleDeg: may(FIELDS.angleDeg),
+  crosswindMph: may(FIELDS.crosswindMph),
+  ...air,
+  markIn: may(FIELDS.markIn),
+  moved: optional(record<SightMove>('Sight move', { downIn: sightMove, rightIn: sightMove })),
+  adjusted: optional(choice('Adjustment', ADJUSTMENTS)),
+  takenOn: optional(takenOn),
+});
+
 /** Wider than the forms: an estimate or a fit can pass them, and a script may want no drag. */
 const table = record<TrajectoryTableInput>('Trajectory table', {
   speedFps: need({ ...FIELDS.speedFps, label: 'Speed', max: 600 }),
@@ -235,10 +287,18 @@ const table = record<TrajectoryTableInput>('Trajectory table', {
 export const SHAPES = {
   bow,
   build,
+  end,
   hunt: record<Hunt>('Hunt', hunt),
   sight,
   shot,
   table,
   takenOn,
-  setup: record<Setup>('Setup', { bow, build, sight: optional(sight), shot: optional(shot) }),
+  setup: record<Setup>('Setup', {
+    bow,
+    build,
+    sight: optional(sight),
+    shot: optional(shot),
+    ends: optional(list('Ends', end, 0, MAX_ENDS)),
+    today: optional(text('Today')),
+  }),
 };

@@ -1,5 +1,6 @@
 import { totalWeightGr } from '../arrow/weight';
-import type { Bow, Build, Hunt, Setup, Shot, Sight } from '../base/types';
+import type { Bow, Build, End, Hunt, Setup, Shot, Sight } from '../base/types';
+import { dayNumber } from '../base/days';
 import { format, type Units } from '../base/units';
 import { aluminiumSize } from '../catalogue/aluminium';
 import { FIELDS, rangeText, valueError } from './fields';
@@ -83,7 +84,7 @@ function shapeProblems(shape: Shape, value: unknown, units: Units): readonly Pro
 }
 
 /** The rules between fields run once each field is good by itself. */
-function validator<T>(shape: Shape, rules?: (value: T, units: Units) => Problem[]) {
+function validator<T>(shape: Shape, rules?: (value: T, units: Units) => readonly Problem[]) {
   return (value: unknown, units: Units = 'imperial'): readonly Problem[] => {
     const problems = shapeProblems(shape, value, units);
     return problems === NONE && rules ? rules(value as T, units) : problems;
@@ -161,16 +162,39 @@ function shotRules({ rangeYd, standHeightFt }: Shot): readonly Problem[] {
     : one('The range must be more than the stand’s height.', 'standHeightFt');
 }
 
-function setupRules({ bow, build, sight, shot }: Setup, units: Units): Problem[] {
+function dateRules(date: string | undefined, field: string): readonly Problem[] {
+  return typeof date === 'string' && dayNumber(date) === undefined
+    ? one('A date must be a real day, written like 2027-01-31.', field)
+    : NONE;
+}
+
+function endRules({ arrows, missed, tear, date }: End): readonly Problem[] {
+  return arrows.length > 0 || missed?.length || tear
+    ? dateRules(date, 'date')
+    : one('An end needs an arrow, a miss or a paper tear.', 'arrows');
+}
+
+function logRules(ends: End[]): readonly Problem[] {
+  for (let i = 0; i < ends.length; i++) {
+    const found = endRules(ends[i]!);
+    if (found !== NONE) return within(`ends[${i}]`, found);
+  }
+  return NONE;
+}
+
+function setupRules({ bow, build, sight, shot, ends, today }: Setup, units: Units): Problem[] {
   return within('bow', bowRules(bow)).concat(
     within('build', buildRules(build, units)),
     sight ? within('sight', sightRules(sight)) : NONE,
     shot ? within('shot', shotRules(shot)) : NONE,
+    ends ? logRules(ends) : NONE,
+    dateRules(today, 'today'),
   );
 }
 
 export const validateBow = validator(SHAPES.bow, bowRules);
 export const validateBuild = validator(SHAPES.build, buildRules);
+export const validateEnd = validator(SHAPES.end, endRules);
 export const validateHunt = validator<Hunt>(SHAPES.hunt);
 export const validateSight = validator(SHAPES.sight, sightRules);
 export const validateTable = validator(SHAPES.table);

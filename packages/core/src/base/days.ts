@@ -1,0 +1,20 @@
+const ISO_DAY = /^(\d{4})-(\d\d)-(\d\d)(?:$|T\d\d:\d\d)/;
+
+/** Counts from March, so that a leap day is the last of its year. */
+function daysTo(year: number, month: number): number {
+  const years = month > 2 ? year : year - 1;
+  const leapDays = Math.floor(years / 4) - Math.floor(years / 100) + Math.floor(years / 400);
+  return 365 * years + leapDays + Math.floor((153 * ((month + 9) % 12) + 2) / 5);
+}
+
+const EPOCH = daysTo(1970, 1) + 1;
+
+/** Days from 1970 to the day that an ISO 8601 date names; undefined if there is no such day. */
+export function dayNumber(date: string): number | undefined {
+  const parts = ISO_DAY.exec(date);
+  if (!parts) return undefined;
+  const [year, month, day] = [+parts[1]!, +parts[2]!, +parts[3]!];
+  const number = daysTo(year, month) + day;
+  const last = month === 12 ? daysTo(year + 1, 1) : daysTo(year, month + 1);
+  return month >= 1 && month <= 12 && day >= 1 && number <= last ? number - EPOCH : undefined;
+}
