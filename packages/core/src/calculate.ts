@@ -82,7 +82,7 @@ type SetupInput = Omit<Setup, 'build' | 'sight'> & {
 export function fitOf(calibration: Calibration | undefined, list = 'marks'): Fit | undefined {
   if (!calibration?.problem) return calibration?.fit;
   const field = calibration.suspect === null ? list : `${list}[${calibration.suspect}]`;
-  const message = marksProblemMessage(calibration.problem);
+  const message = marksProblemMessage(calibration.problem, 'imperial', list === 'crawls');
   throw new InputError({ field: `sight.${field}`, message });
 }
 

@@ -60,3 +60,4 @@ export {
   MAX_NAME_LENGTH,
   type CopyKind,
 } from '../words/phrases/build-name';
+export { explainSetting } from '../words/explain/setting';

@@ -67,12 +67,15 @@ test('a stand’s height gives the angle, unless the target is nearer than that'
 
 test('the cut chart is for the hunt’s air', () => {
   const air = { altitudeFt: 10_000, temperatureF: 30 };
-  const [[level, uphill]] = cutChart(bow, [80], [0, 35], air);
-  expect(level.dialYd).toBeLessThan(79.2);
+  const onPins = (sighted) => ({ sighted, sight: SIGHT, kind: 'fixed' });
+  const [[level, uphill]] = cutChart(onPins(bow), [80], [0, 35], air);
+  expect(level.asYd).toBeLessThan(79.2);
   expectWithin(missIn({ rangeYd: 80, ...air }, level.dialYd), 0, 0.02);
-  expectWithin(missIn({ rangeYd: 80, angleDeg: 35, ...air }, uphill.dialYd), 0, 0.02);
-  expect(cutChart(bow, [8], [0])[0][0]).toMatchObject({ dialYd: null, pinYd: 20 });
-  expect(cutChart(sightIn({ ...ARROW, speedFps: 100 }, SIGHT), [100], [45])).toEqual([[null]]);
+  expectWithin(missIn({ rangeYd: 80, angleDeg: 35, ...air }, uphill.asYd), 0, 0.02);
+  expect(cutChart(onPins(bow), [8], [0])[0][0]).toMatchObject({ asYd: null, pinYd: 20 });
+  expect(cutChart(onPins(sightIn({ ...ARROW, speedFps: 100 }, SIGHT)), [100], [45])).toEqual([
+    [null],
+  ]);
 });
 
 describe('sliders', () => {

@@ -44,7 +44,7 @@ export function aimAt(bow: SightedBow, shot: Shot): Aim | null {
   };
 }
 
-function crawlFor(walk: SightedBow, shot: Shot): number | undefined {
+export function crawlFor(walk: SightedBow, shot: Shot): number | undefined {
   const launchSlope = launchSlopeFor(shotModel(walk, shot), shot.rangeYd);
   return launchSlope === null ? undefined : 0 - settingIn(walk, launchSlope);
 }

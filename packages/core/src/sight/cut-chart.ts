@@ -1,29 +1,42 @@
 import { launchSlopeFor } from '../ballistics/launch';
-import type { Air } from '../base/types';
-import { aimYardage, pinHold, type PinHold } from './aim';
+import type { Air, Sight, SightKind } from '../base/types';
+import { aimYardage, crawlFor } from './aim';
 import { levelYd, shotModel, type SightedBow } from './sight-in';
+import { settingFor, type Setting } from './slider';
 
-export interface Cut extends PinHold {
-  /** Null where no level distance matches or the settings run backwards: use the pin and hold. */
-  dialYd: number | null;
+export interface Cut extends Setting {
+  /** The level distance to aim as. Null where that cannot be done: use the pin and hold. */
+  asYd: number | null;
 }
 
 /** A row for each range and a column for each angle, in the hunt's air. Null is out of reach. */
 export function cutChart(
-  bow: SightedBow,
+  { sighted: bow, sight, kind }: { sighted: SightedBow; sight: Sight; kind: SightKind },
   rangesYd: readonly number[],
   anglesDeg: readonly number[],
   air?: Air,
 ): (Cut | null)[][] {
-  const models = anglesDeg.map((angleDeg) => shotModel(bow, { ...air, angleDeg }));
+  const { walk } = bow;
+  const shots = anglesDeg.map((angleDeg) => ({ ...air, angleDeg }));
+  const models = shots.map((shot) => shotModel(bow, shot));
+
+  function asYd({ stop, dialYd, markIn }: Setting, launchSlope: number, rangeYd: number) {
+    if (stop) return null;
+    if (dialYd !== null) return dialYd;
+    if (walk) return levelYd(walk, (markIn! - walk.originIn) / walk.sightToPegIn);
+    // Close in, the settings run backwards, and no pin stands for the distance that matches.
+    const farYd = levelYd(bow, launchSlope);
+    return farYd === aimYardage(bow, launchSlope, rangeYd, farYd) ? farYd : null;
+  }
+
   return rangesYd.map((rangeYd) =>
-    models.map((model) => {
+    models.map((model, column) => {
       const launchSlope = launchSlopeFor(model, rangeYd);
       if (launchSlope === null) return null;
-      const { pinYd, holdIn } = pinHold(bow.pins, launchSlope, rangeYd);
-      const farYd = levelYd(bow, launchSlope);
-      const backwards = farYd !== aimYardage(bow, launchSlope, rangeYd, farYd);
-      return { dialYd: backwards ? null : farYd, pinYd, holdIn };
+      const crawlIn = walk && crawlFor(walk, { ...shots[column], rangeYd });
+      const setting = settingFor(bow, sight, kind, { rangeYd, launchSlope, crawlIn });
+      const { pinYd, holdIn, dialYd, markIn, stop } = setting;
+      return { pinYd, holdIn, dialYd, markIn, stop, asYd: asYd(setting, launchSlope, rangeYd) };
     }),
   );
 }

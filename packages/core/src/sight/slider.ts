@@ -2,13 +2,18 @@ import type { Sight, SightKind } from '../base/types';
 import { pinHold, type Aim, type PinHold } from './aim';
 import { levelYd, settingIn, type Pin, type SightedBow } from './sight-in';
 
-export interface Instruction extends PinHold {
+type Stop = 'home' | 'end' | null;
+
+export interface Setting extends PinHold {
   /** The number to set on the tape; null on a sight that does not move. */
   dialYd: number | null;
   /** The setting, or crawl, for `sightScale`'s numbers; null until marks or crawls are fitted. */
   markIn: number | null;
   /** `home` and `end` are as far as the slider or crawl goes, so the shot needs a hold. */
-  stop: 'home' | 'end' | null;
+  stop: Stop;
+}
+
+export interface Instruction extends Setting {
   /** What each pin stands for once dialled. */
   pins: { yd: number; nowYd: number | null }[];
 }
@@ -27,37 +32,59 @@ export function endOfTravelYd(bow: SightedBow, sight: Sight): number | null {
   return levelYd(bow, indicatorPin(bow, sight).launchSlope + travelSlope(bow, sight));
 }
 
-/** What to do with the sight for a shot: dial where the slider allows, and hold for the rest. */
+type Launch = Pick<Aim, 'rangeYd' | 'launchSlope' | 'crawlIn'>;
+
+/** Dial or crawl as far as can be done, and hold for the rest. `movedSlope` is from home. */
+export function settingFor(
+  bow: SightedBow,
+  sight: Sight,
+  kind: SightKind,
+  { rangeYd, launchSlope, crawlIn = -1 }: Launch,
+): Setting & { movedSlope: number } {
+  const held = (movedSlope: number, dialYd: number | null, markIn: number | null, stop: Stop) => {
+    const pins = movedSlope === 0 ? bow.pins : movedPins(bow, movedSlope);
+    const { pinYd, holdIn } = pinHold(pins, launchSlope, rangeYd);
+    return { pinYd, holdIn, dialYd, markIn, stop, movedSlope };
+  };
+  if (bow.walk) {
+    return crawlIn < 0
+      ? held(0, null, 0, 'end')
+      : { ...held(0, null, 0 - crawlIn, null), holdIn: 0 };
+  }
+  if (kind === 'fixed' || kind === 'none') return held(0, null, null, null);
+
+  const indicator = indicatorPin(bow, sight);
+  const markAt = (slope: number) => (bow.marked ? settingIn(bow, slope) : null);
+  const wanted = launchSlope - indicator.launchSlope;
+  const travel = travelSlope(bow, sight);
+  if (wanted > travel) {
+    const endSlope = indicator.launchSlope + travel;
+    return held(travel, levelYd(bow, endSlope), markAt(endSlope), 'end');
+  }
+  // One pin can be dialled above its zero, as far as the tape's top. A stack of pins stops at home.
+  const dialYd = kind === 'multiPin' && wanted < 0 ? null : levelYd(bow, launchSlope);
+  if (dialYd === null) return held(0, indicator.yd, markAt(indicator.launchSlope), 'home');
+  const markIn = markAt(launchSlope);
+  return { pinYd: indicator.yd, holdIn: 0, dialYd, markIn, stop: null, movedSlope: wanted };
+}
+
+function movedPins({ pins }: SightedBow, movedSlope: number): Pin[] {
+  return pins.map((pin) => ({ ...pin, launchSlope: pin.launchSlope + movedSlope }));
+}
+
+/** What to do with the sight for a shot, and what each pin then stands for. */
 export function instructionFor(
   bow: SightedBow,
   sight: Sight,
   kind: SightKind,
   aim: Aim,
 ): Instruction {
-  if (kind === 'fixed' || kind === 'none') {
-    const { pinYd, holdIn, crawlIn = -1 } = aim;
-    const held = { pinYd, holdIn, dialYd: null, markIn: null, stop: null, pins: [] };
-    if (!bow.walk) return held;
-    return crawlIn >= 0
-      ? { ...held, holdIn: 0, markIn: 0 - crawlIn }
-      : { ...held, markIn: 0, stop: 'end' };
-  }
-  const indicator = indicatorPin(bow, sight);
-  const wanted = aim.launchSlope - indicator.launchSlope;
-  // One pin can be dialled above its zero, as far as the tape's top. A stack of pins stops at home.
-  const staysHome = kind === 'multiPin' ? wanted < 0 : levelYd(bow, aim.launchSlope) === null;
-  const moved = staysHome ? 0 : Math.min(wanted, travelSlope(bow, sight));
-  const stop = staysHome ? 'home' : moved < wanted ? 'end' : null;
-
-  const pins = bow.pins.map((pin) => ({ ...pin, launchSlope: pin.launchSlope + moved }));
-  return {
-    ...(stop ? pinHold(pins, aim.launchSlope, aim.rangeYd) : { pinYd: indicator.yd, holdIn: 0 }),
-    dialYd: staysHome ? indicator.yd : levelYd(bow, indicator.launchSlope + moved),
-    markIn: bow.marked ? settingIn(bow, indicator.launchSlope + moved) : null,
-    stop,
-    pins: pins.map(({ yd, launchSlope }) => ({
+  const { movedSlope, ...setting } = settingFor(bow, sight, kind, aim);
+  const pins = (setting.dialYd === null ? [] : movedPins(bow, movedSlope)).map(
+    ({ yd, launchSlope }) => ({
       yd,
-      nowYd: staysHome ? yd : levelYd(bow, launchSlope),
-    })),
-  };
+      nowYd: setting.stop === 'home' ? yd : levelYd(bow, launchSlope),
+    }),
+  );
+  return { ...setting, pins };
 }

@@ -1,11 +1,11 @@
 import type { Shot } from '@archery/core';
-import { aimAt } from '@archery/core/flight';
-import { formatters } from '@archery/core/units';
-import { explainAim } from '@archery/core/words';
+import { MAX_RANGE_YD, MAX_SHOT_YD, sightScale } from '@archery/core/flight';
+import { formatters, toDisplay, unitLabel, type Units } from '@archery/core/units';
+import { explainSetting } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { Results } from '@/forms';
 import { Conditions } from '@/shared/flight/conditions';
-import { rangeColumn } from '@/shared/flight/distances';
+import { distanceNumber, rangeColumn, roundDistancesYd } from '@/shared/flight/distances';
 import { openTool, withFlight, type SightedProps } from '@/shared/flight/flight';
 import { AimingNotice, aimingBasis, FlightScreen } from '@/shared/flight/flight-screen';
 import { useShotForm } from '@/shared/flight/shot-form';
@@ -15,7 +15,7 @@ import { ExplainButton } from '@/shared/explain/explain-button';
 import { Choice } from '@/ui/form/choice';
 import { Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
-import { cutTable } from '@/shared/flight/cut-table';
+import { cutTable, hasSightNumbers } from '@/shared/flight/cut-table';
 
 const ANGLES_DEG = [0, 10, 20, 30, 45];
 const EXAMPLE_DEG = 30;
@@ -24,10 +24,23 @@ const DIRECTIONS = [
   { value: 1, label: 'Uphill' },
 ];
 
+/** Field targets close in, the usual ranges, and long-range courses. */
+function spansYd(units: Units): number[][] {
+  const lastUsual = 5 * Math.floor(toDisplay('distance', MAX_RANGE_YD, units) / 5);
+  return [
+    roundDistancesYd(units, 2, 1).slice(0, 14),
+    roundDistancesYd(units, 10, 5),
+    roundDistancesYd(units, lastUsual, 5, MAX_SHOT_YD),
+  ];
+}
+
 export const CutChartScreen = withFlight(function CutChart({ flight }): ReactElement {
-  const { sighted } = flight;
+  const { sighted, kind, units } = flight;
   const form = useShotForm();
   const [sign, setSign] = useState(-1);
+  const [span, setSpan] = useState(1);
+  const [inSightNumbers, setInSightNumbers] = useState(true);
+  const spans = spansYd(units);
   return (
     <FlightScreen
       flight={flight}
@@ -44,33 +57,69 @@ export const CutChartScreen = withFlight(function CutChart({ flight }): ReactEle
       <AimingNotice flight={flight} />
       <Panel>
         <Choice label="Direction" value={sign} options={DIRECTIONS} onChange={setSign} />
+        <Choice
+          label={`Ranges (${unitLabel('distance', units)})`}
+          value={span}
+          options={spans.map((rangesYd, value) => ({
+            value,
+            label: `${distanceNumber(rangesYd[0]!, units)}–${distanceNumber(rangesYd.at(-1)!, units)}`,
+          }))}
+          onChange={setSpan}
+        />
+        {hasSightNumbers(flight) && (
+          <Choice
+            label="Show"
+            value={inSightNumbers ? 'numbers' : 'distances'}
+            options={[
+              { value: 'numbers', label: kind === 'none' ? 'Crawls' : 'Sight settings' },
+              { value: 'distances', label: 'Distances' },
+            ]}
+            onChange={(value) => setInSightNumbers(value === 'numbers')}
+          />
+        )}
         <Conditions flight={flight} form={form} />
       </Panel>
       {sighted && (
         <Results form={form} of={form.shot}>
-          {(shot) => <Cuts flight={flight} sighted={sighted} shot={shot} sign={sign} />}
+          {(shot) => (
+            <Cuts
+              flight={flight}
+              sighted={sighted}
+              {...{ shot, sign, inSightNumbers }}
+              rangesYd={spans[span]!}
+            />
+          )}
         </Results>
       )}
     </FlightScreen>
   );
 });
 
-function Cuts({
-  flight,
-  sighted,
-  shot,
-  sign,
-}: SightedProps & { shot: Shot; sign: number }): ReactElement {
-  const { analysis, units } = flight;
+interface CutsProps extends SightedProps {
+  shot: Shot;
+  sign: number;
+  rangesYd: number[];
+  inSightNumbers: boolean;
+}
+
+function Cuts({ flight, sighted, shot, sign, ...options }: CutsProps): ReactElement {
+  const { analysis, sight, kind, units } = flight;
   const show = formatters(units);
   const { rows, legend } = cutTable(
     flight,
     sighted,
     ANGLES_DEG.map((deg) => sign * deg),
     shot,
+    options,
   );
-  const example = { ...shot, angleDeg: sign * EXAMPLE_DEG };
-  const aim = aimAt(sighted, example);
+  const rangeYd = options.rangesYd[Math.floor(options.rangesYd.length / 3)]!;
+  const example = flight.at({
+    ...shot,
+    rangeYd,
+    angleDeg: sign * EXAMPLE_DEG,
+    standHeightFt: undefined,
+  });
+  const inClicks = options.inSightNumbers && sightScale(sight, kind, units).clicksPerTurn;
   return (
     <Panel>
       <Note small>
@@ -82,7 +131,10 @@ function Cuts({
         label="Cut chart"
         columns={[
           rangeColumn(units),
-          ...ANGLES_DEG.map((deg) => ({ title: deg ? show.angle(deg) : 'Level', widthDp: 56 })),
+          ...ANGLES_DEG.map((deg) => ({
+            title: deg ? show.angle(deg) : 'Level',
+            widthDp: inClicks ? 64 : 56,
+          })),
         ]}
         rows={rows.map(({ range, cuts }) => ({
           cells: [
@@ -92,10 +144,10 @@ function Cuts({
         }))}
       />
       <Note small>{aimingBasis(flight)}</Note>
-      {aim && (
+      {example.aim && (
         <ExplainButton
-          label={`Explain ${show.distance(shot.rangeYd)} at ${show.angle(EXAMPLE_DEG)}`}
-          explain={() => explainAim(sighted, example, aim, units)}
+          label={`Explain ${show.distance(rangeYd)} at ${show.angle(EXAMPLE_DEG)}`}
+          explain={() => explainSetting(flight, example, units)}
         />
       )}
     </Panel>

@@ -1,7 +1,14 @@
 import type { Air } from '@archery/core';
-import { cutChart, isPracticeOnly, type Cut, type SightedBow } from '@archery/core/flight';
+import {
+  cutChart,
+  isPracticeOnly,
+  settingNumber,
+  sightScale,
+  type Cut,
+  type SightedBow,
+} from '@archery/core/flight';
 import { unitLabel } from '@archery/core/units';
-import { holdText } from '@archery/core/words';
+import { holdText, present } from '@archery/core/words';
 import { distanceNumber, roundDistancesYd } from './distances';
 import type { Flight } from './flight';
 
@@ -11,37 +18,71 @@ export interface CutTable {
   legend: string;
 }
 
+interface Options {
+  /** Where there are any: see `hasSightNumbers`. */
+  inSightNumbers?: boolean;
+  rangesYd?: readonly number[];
+}
+
+/** The archer has shot in marks on a sight that moves, or crawls. */
+export function hasSightNumbers({ sighted, kind }: Flight): boolean {
+  return Boolean(sighted?.walk) || (Boolean(sighted?.marked) && kind !== 'fixed');
+}
+
 /** The cut chart in words, for the screen and the range card alike. */
 export function cutTable(
   flight: Flight,
   sighted: SightedBow,
   anglesDeg: readonly number[],
   air: Air,
+  { inSightNumbers, rangesYd = roundDistancesYd(flight.units, 10, 5) }: Options = {},
 ): CutTable {
-  const { kind, units } = flight;
-  const rangesYd = roundDistancesYd(units, 10, 5);
+  const { sight, kind, units } = flight;
+  const scale = inSightNumbers && hasSightNumbers(flight) && sightScale(sight, kind, units);
   const advised = anglesDeg.map(
     (angleDeg) => flight.rangeIn({ ...air, angleDeg, standHeightFt: undefined }).advised,
   );
   const textOf = (cut: Cut | null): string => {
     if (!cut) return '–';
-    if (cut.dialYd !== null) return distanceNumber(cut.dialYd, units, 1);
+    if (cut.asYd !== null) {
+      return scale ? settingNumber(cut.markIn!, scale) : distanceNumber(cut.asYd, units, 1);
+    }
     const hold = holdText(cut.holdIn, units, 0);
-    return kind === 'none' ? hold : `${distanceNumber(cut.pinYd, units)} pin\n${hold}`;
+    if (kind === 'none') return hold;
+    const pin = distanceNumber(cut.pinYd, units);
+    if (cut.stop === 'end') return `End${kind === 'multiPin' ? `, ${pin}` : ''}\n${hold}`;
+    return `${scale && kind === 'slider' ? settingNumber(cut.markIn!, scale) : `${pin} pin`}\n${hold}`;
   };
-  const rows = cutChart(sighted, rangesYd, anglesDeg, air).map((cuts, row) => ({
+  const chart = cutChart({ sighted, sight, kind }, rangesYd, anglesDeg, air);
+  const rows = chart.map((cuts, row) => ({
     range: distanceNumber(rangesYd[row]!, units),
     cuts: cuts.map((cut, column) => ({
       text: textOf(cut),
       practiceOnly: cut !== null && isPracticeOnly(advised[column] ?? null, rangesYd[row]!),
     })),
   }));
+
+  const cuts = chart.flat();
+  const holds = present(cuts).filter(({ asYd }) => asYd === null);
   const unit = unitLabel('distance', units);
   const hold = `1 ${unitLabel('drop', units)}`;
-  const key =
+  const holdKey =
     kind === 'none'
-      ? `“${hold} low” is the arrow’s point held ${hold} under the spot`
-      : `“20 pin, ${hold} low” is your 20 ${unit} pin held ${hold} under the spot`;
-  const legend = `Each figure is the level distance (${unit}) to aim as. Close in, none may match: ${key}. A dash is out of reach.`;
+      ? sighted.walk
+        ? `Past your point-on there is no crawl: “${hold} high” is the arrow’s point held ${hold} over the spot.`
+        : `Close in, none may match: “${hold} low” is the arrow’s point held ${hold} under the spot.`
+      : scale && kind === 'slider'
+        ? `Close in, “${hold} low” is that setting held ${hold} under the spot.`
+        : `Close in, none may match: “20 pin, ${hold} low” is your 20 ${unit} pin held ${hold} under the spot.`;
+  const legend = present([
+    scale
+      ? `Each figure is the ${scale.crawl ? 'crawl' : 'sight setting'} (${scale.label}).`
+      : `Each figure is the level distance (${unit}) to aim as.`,
+    holds.some(({ stop }) => kind === 'none' || stop !== 'end') && holdKey,
+    kind !== 'none' &&
+      holds.some(({ stop }) => stop === 'end') &&
+      `“End” is the slider at the end of its travel, with the ${kind === 'multiPin' ? 'pin and ' : ''}hold that it then needs.`,
+    cuts.includes(null) && 'A dash is out of reach.',
+  ]).join(' ');
   return { rows, legend };
 }

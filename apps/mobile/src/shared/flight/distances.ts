@@ -1,4 +1,4 @@
-import { MAX_RANGE_YD } from '@archery/core/flight';
+import { MAX_RANGE_YD, MAX_SHOT_YD } from '@archery/core/flight';
 import { formatNumber, fromDisplay, toDisplay, unitLabel, type Units } from '@archery/core/units';
 import type { Column } from '@/ui/data-table';
 
@@ -9,7 +9,7 @@ export function roundDistancesYd(
   step: number,
   lastYd = MAX_RANGE_YD,
 ): number[] {
-  const last = toDisplay('distance', Math.min(lastYd, MAX_RANGE_YD), units) + 1e-6;
+  const last = toDisplay('distance', Math.min(lastYd, MAX_SHOT_YD), units) + 1e-6;
   const count = Math.max(0, Math.floor((last - first) / step) + 1);
   return Array.from({ length: count }, (_, index) =>
     fromDisplay('distance', first + index * step, units),
@@ -17,9 +17,9 @@ export function roundDistancesYd(
 }
 
 /** The next round ten of the archer's unit that is well past `yd`, or the limit. */
-export function nextRoundYd(yd: number, units: Units): number {
+export function nextRoundYd(yd: number, units: Units, limitYd = MAX_RANGE_YD): number {
   const next = 10 * Math.round(toDisplay('distance', yd, units) / 10) + 10;
-  return Math.min(MAX_RANGE_YD, fromDisplay('distance', next, units));
+  return Math.min(limitYd, fromDisplay('distance', next, units));
 }
 
 export function distanceNumber(yd: number, units: Units, decimals?: number): string {

@@ -14,7 +14,7 @@ import {
   MOTION_FORMULA,
 } from './trajectory';
 
-const HOLD_FORMULA = 'hold = range × tan(launch needed − the pin’s launch)';
+export const HOLD_FORMULA = 'hold = range × tan(launch needed − the pin’s launch)';
 
 /** A hold's size as printed, and its side: none for what would round to nothing. */
 export function printedHold(
@@ -120,7 +120,10 @@ export function explainPointOn(bow: SightedBow, units: Units): Explanation {
     title: 'Point-on distance',
     paragraphs: [
       `With the arrow’s point on the spot, the arrow comes down on it at ${show.distance(yd)}. Closer than that it hits high, so you hold the point low by the gap; farther, you hold it high.`,
-      'It depends most on how far your eye is above the nock. A higher anchor, three fingers under or a longer arrow each bring it closer. If your real point-on differs, adjust the eye height until the two agree.',
+      'It depends most on how far your eye is above the nock. A higher anchor, three fingers under or a longer arrow each bring it closer.',
+      bow.walk
+        ? 'Yours is where your crawls run out, and the eye height is worked back from it.'
+        : 'If your real point-on differs, adjust the eye height until the two agree.',
       `The point is taken to reach ${show.sightLength(POINT_LENGTH_IN)} past the shaft.`,
     ],
     formula: ['tan(launch) = eye height ÷ eye to point', MOTION_FORMULA, HOLD_FORMULA],

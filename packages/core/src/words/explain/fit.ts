@@ -4,26 +4,35 @@ import { formatters, type Units } from '../../base/units';
 import { PRIOR, type Fit } from '../../sight/fit';
 import { fittedSpeedErrorFps } from '../../sight/fit-quality';
 import { explanation, step, type Explanation } from './explanation';
+import { CRAWL_FORMULA } from './setting';
 import { MOTION_FORMULA } from './trajectory';
 
+/** `sight` is the one that was fitted, which for a string walker holds their crawls. */
 export function explainFit(
   estimate: Projectile,
   sight: Sight,
   fit: Fit,
   units: Units,
+  crawls = false,
 ): Explanation {
   const show = formatters(units);
   const share = (value: number) => show.percent(100 * value, 0);
   const speed = `${show.speed(fit.arrow.speedFps)} ± ${show.speed(fittedSpeedErrorFps(fit))}`;
+  const marks = crawls ? 'crawls' : 'marks';
+  const travel = (markIn: number) => show.sightTravel(crawls ? 0 - markIn : markIn);
   return explanation({
-    title: 'Fit to your marks',
+    title: `Fit to your ${marks}`,
     paragraphs: [
-      'We look for the flight that best passes through your marks. Their spacing gives the speed. Drag shows only in how that spacing widens, so it stays near the build’s figure until you add marks far out.',
-      'The ± is how far the tape may be off, 9 times in 10. It is smallest among your marks and grows past the last one, and it widens when the marks disagree with each other.',
-      'Marks always set your aiming. Once they pin the speed down well, energy and range use the slower of that speed and the bow’s own.',
+      `We look for the flight that best passes through your ${marks}. Their spacing gives the speed. Drag shows only in how that spacing widens, so it stays near the build’s figure until you add ${marks} far out.`,
+      `The ± is how far the ${crawls ? 'table' : 'tape'} may be off, 9 times in 10. It is smallest among your ${marks} and grows past the last one, and it widens when they disagree with each other.`,
+      crawls
+        ? 'Crawls set your aiming only. Their spacing also depends on the string’s lean and the tiller, so energy and range keep the bow’s own speed.'
+        : 'Marks always set your aiming. Once they pin the speed down well, energy and range use the slower of that speed and the bow’s own.',
     ],
     formula: [
-      'mark = origin + peep-to-pin × tan(launch that hits at that distance)',
+      crawls
+        ? CRAWL_FORMULA
+        : 'mark = origin + peep-to-pin × tan(launch that hits at that distance)',
       MOTION_FORMULA,
       'best fit = least Σ(miss ÷ mark noise)² + Σ(change from the build ÷ its allowance)²',
     ],
@@ -38,22 +47,24 @@ export function explainFit(
         `From ${show.coefficient(estimate.dragCoefficient)}, allowed about ${share(PRIOR.dragShare)}`,
         show.coefficient(fit.arrow.dragCoefficient),
       ),
-      step(
-        'Peep height',
-        `From ${show.sightLength(sight.peepHeightIn)}, ${sight.peepHeightAssumed ? 'assumed' : 'measured'}`,
-        show.sightLength(fit.peepHeightIn),
-      ),
-      step(
-        'Mark noise',
-        `From the misses below, and at least ${show.sightTravel(PRIOR.markIn)}`,
-        show.sightTravel(fit.noiseIn),
-      ),
-      ...(sight.marks ?? []).map(({ yd, markIn }, index) => {
+      !crawls &&
+        step(
+          'Peep height',
+          `From ${show.sightLength(sight.peepHeightIn)}, ${sight.peepHeightAssumed ? 'assumed' : 'measured'}`,
+          show.sightLength(fit.peepHeightIn),
+        ),
+      !crawls &&
+        step(
+          'Mark noise',
+          `From the misses below, and at least ${show.sightTravel(PRIOR.markIn)}`,
+          show.sightTravel(fit.noiseIn),
+        ),
+      ...(sight.marks ?? []).map(({ yd, markIn, sigmaIn }, index) => {
         const residualIn = fit.residualsIn[index]!;
         return step(
           `Miss at ${show.distance(yd)}`,
-          `${show.sightTravel(markIn)} − ${show.sightTravel(markIn - residualIn)}`,
-          show.sightTravel(residualIn),
+          `${travel(markIn)} − ${travel(markIn - residualIn)}${sigmaIn ? `, allowed about ${show.sightTravel(sigmaIn)}` : ''}`,
+          travel(residualIn),
         );
       }),
     ],
