@@ -13,7 +13,7 @@ import { fittedSpeedErrorFps } from '../sight/fit-quality';
 import { marksToday } from '../sight/carry';
 import type { Fit } from '../sight/fit';
 import { sightKindOf } from '../sight/set-up';
-import { peakWeightLb } from '../speed/estimate';
+import { peakWeightLb } from '../base/draw';
 import { arrowSpeed, slowedByMarks, type Speed } from '../speed/speed';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine';
 

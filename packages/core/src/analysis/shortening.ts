@@ -2,7 +2,7 @@ import type { Setup } from '../base/types';
 import type { AdvisedRange } from '../range/advised';
 import { advisedOn, type Analysis, type ShotConditions } from './analyze';
 
-export type Cause = 'wind' | 'slope' | 'air';
+type Cause = 'wind' | 'slope' | 'air';
 
 export interface Shortening {
   /** The advised range on the level, with no more than the usual wind, in the sight's air. */

@@ -4,7 +4,7 @@ import { FIELDS } from '../input/fields';
 import { advisingSpeedFps, MIN_ADVISED_YD } from '../range/advised';
 import { lethalRangeFor } from '../range/close-range';
 import type { Rig } from '../range/rig';
-import { peakWeightLb } from '../speed/estimate';
+import { peakWeightLb } from '../base/draw';
 import { stampBow } from '../evidence/taken-on';
 import { arrowSpeed } from '../speed/speed';
 import type { Figures } from './figures';

@@ -8,6 +8,8 @@ import { stampSight } from '../evidence/stamp-sight';
 import { withMeasuredDrag } from '../evidence/taken-on';
 import { suggestFixes } from '../search/fixes';
 import { describeShortening, describeTapeMiss, tapeRemarks } from '../words/explain/evidence';
+import { explainFit } from '../words/explain/fit';
+import { explainTapeMiss } from '../words/explain/printed-tape';
 import { compareFlight } from './compare-flight';
 import { solve } from './solution';
 
@@ -48,6 +50,12 @@ describe('marks', () => {
     expect(after.tapeTrust.errorYd).toBeGreaterThan(1.3 * before.tapeTrust.errorYd);
     expect(after.measurements.marks.status).toBe('carried');
     expect(titles(heavier)[0]).toBe('Carried over from your marks');
+    const { analysis, calibration } = solve(heavier);
+    const { steps } = explainFit(analysis.bowArrow, heavier.sight, calibration.fit, 'imperial');
+    expect(steps[1]).toMatchObject({
+      working: '287 fps × 281 fps ÷ 295 fps',
+      result: expect.stringMatching(/^273 fps/),
+    });
   });
 
   test.each([
@@ -145,6 +153,8 @@ describe('a printed tape', () => {
     );
     const said = describeTapeMiss(solve(heavier).printedTape, 'imperial', { yd: 40, missIn });
     expect(said.title).toMatch(/hits [45]\.\d in low at 40 yd/);
+    const { steps } = explainTapeMiss(solve(heavier).printedTape, 'imperial', { yd: 40, missIn });
+    expect(steps.at(-1).result).toBe(`−${dropIn.toFixed(1)} in`);
 
     const reprinted = solve(printedFrom(heavier));
     expect(describeTapeMiss(reprinted.printedTape, 'imperial')).toBeUndefined();

@@ -61,3 +61,4 @@ export {
   type CopyKind,
 } from '../words/phrases/build-name';
 export { explainSetting } from '../words/explain/setting';
+export { explainTapeMiss } from '../words/explain/printed-tape';

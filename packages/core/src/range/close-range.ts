@@ -3,7 +3,7 @@ import type { Projectile } from '../ballistics/drag';
 import { kineticEnergy } from '../ballistics/energy';
 import type { Conditions } from '../ballistics/model';
 import type { Bow, Game, Head } from '../base/types';
-import { peakWeightLb } from '../speed/estimate';
+import { peakWeightLb } from '../base/draw';
 import { arrowSpeed } from '../speed/speed';
 import { neededSpeedFps, speedForMomentumFps } from './game';
 import { lethalRange, type LethalRange } from './lethal';

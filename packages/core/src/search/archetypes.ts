@@ -1,6 +1,6 @@
 import { aimOf, focBand, gppBand } from '../analysis/bands';
 import { GOALS, type Discipline, type Goal, type Hunt } from '../base/types';
-import { peakWeightLb } from '../speed/estimate';
+import { peakWeightLb } from '../base/draw';
 import type { BuildRequest, Candidate } from './candidates';
 import { COMMON_HEAD_GR } from './kit';
 import { shortestCutIn } from './rules';

@@ -8,7 +8,7 @@ import { shaftFields, type Shaft } from '../catalogue/shafts';
 import { defaultAccuracyYd } from '../range/accuracy';
 import { advisingSpeedFps, MAX_FLIGHT_TIME_S } from '../range/advised';
 import { neededSpeedFps } from '../range/game';
-import { peakWeightLb } from '../speed/estimate';
+import { peakWeightLb } from '../base/draw';
 import { arrowSpeed, type Speed } from '../speed/speed';
 import { centreCutOf, idealSpine, spineConsensus, spineLoad, type SpineRange } from '../spine';
 import { archetypeFilter, archetypesFor, huntOf } from './archetypes';

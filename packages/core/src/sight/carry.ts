@@ -12,7 +12,7 @@ import type { Fit } from './fit';
 import { sightKindOf, type SightedSetup } from './set-up';
 
 /** What carrying over adds to a fit's doubt, as standard deviations. All are our judgement. */
-export const CARRY_DOUBT = {
+const CARRY_DOUBT = {
   /** Of the speed, for any change at all. */
   speedShare: 0.003,
   /** Of each correction to speed or drag. */
@@ -100,6 +100,7 @@ export function marksToday(setup: SightedSetup, today: Projectile): MarksToday |
   covariance[0]![0]! += unseen ** 2 + doubt('speedFps') ** 2;
   covariance[1]![1]! += doubt('dragCoefficient') ** 2;
   const model = flightModel(arrow, peepHeightIn, airOf(sight));
-  const fit = { ...asShot, arrow, peepHeightIn, model, covariance };
+  const carriedFrom = { estimate: then.arrow, fitted: asShot.arrow };
+  const fit = { ...asShot, arrow, peepHeightIn, model, covariance, carriedFrom };
   return { standing, calibration: { fit, suspect: calibration.suspect }, asShot };
 }

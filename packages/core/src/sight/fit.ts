@@ -38,6 +38,8 @@ export interface Fit {
   residualsIn: number[];
   /** Each residual against its mark's own uncertainty, in standard deviations. */
   surprises: number[];
+  /** The arrow that shot the marks, where the fit was carried over from it. */
+  carriedFrom?: { estimate: Projectile; fitted: Projectile };
 }
 
 /** What a mark's miss is multiplied by, to compare with a carefully shot mark's. */

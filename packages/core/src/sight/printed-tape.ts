@@ -14,6 +14,8 @@ export const NOTICEABLE_MISS_IN = 1;
 /** The tape that is on the sight, held against today's arrow. */
 export interface TapeOnSight {
   standing: Standing;
+  /** The speed that the tape was drawn for, and today’s. */
+  speedFps: { printed: number; today: number };
   /**
    * Where today's arrow hits with the tape dialled to `dialYd`, by default the shot's range, and the
    * sight left as it was. Positive is high. Null on another bow, or out of reach.
@@ -68,5 +70,6 @@ export function tapeOnSight(
   const longest = { yd, missIn: missIn({ rangeYd: yd }) };
   const outdated =
     standing.questioned || Math.abs(longest.missIn ?? Infinity) >= NOTICEABLE_MISS_IN;
-  return { standing, missIn, longest, outdated };
+  const speedFps = { printed: tape.speedFps, today: sighted.arrow.speedFps };
+  return { standing, speedFps, missIn, longest, outdated };
 }

@@ -8,7 +8,7 @@ const ROUGH_YD = 1;
 /** The ± is given where hunting tapes are judged, or at the farthest mark if that is farther. */
 const JUDGED_AT_YD = 60;
 
-export interface MarkMiss {
+interface MarkMiss {
   /** The mark's distance. */
   yd: number;
   /** How far along the tape it lies from that distance; null where the tape turns round. */

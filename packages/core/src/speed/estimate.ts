@@ -2,8 +2,6 @@ import { KE_DIVISOR } from '../ballistics/energy';
 import { peakWeightLb, TYPICAL_BRACE_IN } from '../base/draw';
 import type { Bow, BowType } from '../base/types';
 
-export { peakWeightLb, TYPICAL_BRACE_IN };
-
 export const SPEED_FLOOR_FPS = 100;
 
 /** The limbs and string that the bow must also accelerate, as grains of arrow. */

@@ -1,6 +1,7 @@
 import { anyBow, BOW, RECURVE } from '../../test/build-cases';
 import { between, check, expectWithin } from '../../test/flight-cases';
-import { estimateSpeed, peakWeightLb, ratedFps, ruleOfThumbFps } from './estimate';
+import { peakWeightLb } from '../base/draw';
+import { estimateSpeed, ratedFps, ruleOfThumbFps } from './estimate';
 import { bowSettings } from '../evidence/taken-on';
 import { arrowSpeed, isCurrentReading, slowedByMarks } from './speed';
 import readings from '../data/measured-speeds.json';

@@ -1,6 +1,7 @@
 import { materialOf, type ShaftRating } from '../arrow/material';
 import type { Bow, Build, CentreCut } from '../base/types';
-import { peakWeightLb, ratedFps } from '../speed/estimate';
+import { peakWeightLb } from '../base/draw';
+import { ratedFps } from '../speed/estimate';
 import { readChart, type Cell } from './chart';
 import { deflectionOf } from './deflection';
 import { idealSpine } from './ideal';

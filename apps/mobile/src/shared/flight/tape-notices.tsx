@@ -1,6 +1,7 @@
 import type { ShotSolution } from '@archery/core/flight';
-import { describeTapeMiss, tapeRemarks } from '@archery/core/words';
+import { describeTapeMiss, explainTapeMiss, tapeRemarks } from '@archery/core/words';
 import type { ReactElement } from 'react';
+import { ExplainButton } from '@/shared/explain/explain-button';
 import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 import { openTool, type FlightProps } from './flight';
@@ -17,6 +18,7 @@ export function PrintedTapeNotice({
   return (
     <Notice tone="caution" {...remark}>
       <Button kind="outlined" label="Print a new tape" onPress={() => openTool(flight, 'tape')} />
+      <ExplainButton label="Why" explain={() => explainTapeMiss(printedTape, units, shot)} />
     </Notice>
   );
 }

@@ -4,7 +4,7 @@ import { placedParts } from '../../arrow/balance';
 import { partsWeightGr } from '../../arrow/weight';
 import { MIN_GPP } from '../../base/minimums';
 import { formatNumber, formatters, type Units } from '../../base/units';
-import { TYPICAL_BRACE_IN } from '../../speed/estimate';
+import { TYPICAL_BRACE_IN } from '../../base/draw';
 import { aimName, bandText } from '../phrases/names';
 import { explanation, step, type Explanation } from './explanation';
 

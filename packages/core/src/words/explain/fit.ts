@@ -20,6 +20,7 @@ export function explainFit(
   const speed = `${show.speed(fit.arrow.speedFps)} ± ${show.speed(fittedSpeedErrorFps(fit))}`;
   const marks = crawls ? 'crawls' : 'marks';
   const travel = (markIn: number) => show.sightTravel(crawls ? 0 - markIn : markIn);
+  const { carriedFrom: old } = fit;
   return explanation({
     title: `Fit to your ${marks}`,
     paragraphs: [
@@ -28,6 +29,8 @@ export function explainFit(
       crawls
         ? 'Crawls set your aiming only. Their spacing also depends on the string’s lean and the tiller, so energy and range keep the bow’s own speed.'
         : 'Marks always set your aiming. Once they pin the speed down well, energy and range use the slower of that speed and the bow’s own.',
+      old &&
+        'These were shot before a change. They are fitted to the arrow that shot them, and today’s arrow is corrected by the same shares. That widens the ±.',
     ],
     formula: [
       crawls
@@ -38,10 +41,16 @@ export function explainFit(
     ],
     steps: [
       step(
-        'Speed',
-        `From ${show.speed(estimate.speedFps)}, allowed about ${share(PRIOR.speedShare)}`,
-        speed,
+        old ? 'Speed when the marks were shot' : 'Speed',
+        `From ${show.speed((old?.estimate ?? estimate).speedFps)}, allowed about ${share(PRIOR.speedShare)}`,
+        old ? show.speed(old.fitted.speedFps) : speed,
       ),
+      old &&
+        step(
+          'Speed, carried over',
+          `${show.speed(estimate.speedFps)} × ${show.speed(old.fitted.speedFps)} ÷ ${show.speed(old.estimate.speedFps)}`,
+          speed,
+        ),
       step(
         'Drag coefficient',
         `From ${show.coefficient(estimate.dragCoefficient)}, allowed about ${share(PRIOR.dragShare)}`,

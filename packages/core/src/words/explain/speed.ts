@@ -8,6 +8,7 @@ import {
   type Quantity,
   type Units,
 } from '../../base/units';
+import { TYPICAL_BRACE_IN } from '../../base/draw';
 import {
   MAX_ENERGY_SHARE,
   ratedFps,
@@ -17,7 +18,6 @@ import {
   SPEED_FLOOR_FPS,
   STROKE_LOSS_IN,
   TRADITIONAL_FACTOR,
-  TYPICAL_BRACE_IN,
   VIRTUAL_MASS_GR,
   type Anchor,
   type FormulaSpeed,
@@ -204,7 +204,7 @@ export function questionedText(
   return `You read ${show.speed(reading.speedFps)} with an arrow of ${show.weight(reading.totalGr)}, where ${against} ${show.speed(expectedFps)}.`;
 }
 
-function sourceText({ speed }: Analysis, units: Units): string {
+function sourceText({ speed, standings }: Analysis, units: Units): string {
   const { source, uncertaintyFps, lowFps, questioned, beforeMarksFps } = speed;
   const show = formatters(units);
   const low = `it could be as low as ${show.speed(lowFps)}`;
@@ -212,7 +212,8 @@ function sourceText({ speed }: Analysis, units: Units): string {
     return `${questionedText(questioned[0], units)} Check its speed and arrow weight. Until then, ${low}.`;
   }
   if (beforeMarksFps !== undefined) {
-    return `This was fitted to your sight marks, and ${low}. The bow’s own figure is ${show.speed(beforeMarksFps)}; energy and range use the slower of the two.`;
+    const how = standings.marks?.status === 'carried' ? 'carried over from' : 'fitted to';
+    return `This was ${how} your sight marks, and ${low}. The bow’s own figure is ${show.speed(beforeMarksFps)}; energy and range use the slower of the two.`;
   }
   if (source === 'measured') return SOURCES.measured;
   return `${SOURCES[source]}, good to about ±${show.speed(uncertaintyFps)}, so ${low}. One chronograph reading on the bow settles it for every build.`;
