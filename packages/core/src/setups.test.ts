@@ -84,7 +84,11 @@ test('marks that fit a slower arrow set its energy', () => {
   expect(marked.lethalRangeYd.deer).toBeNull();
 
   const sightless = { sightToPegIn: 30, peepHeightIn: 3.5, marks, kind: 'none' };
-  expect(calculate({ ...setup, sight: sightless }).ke).toBe(calculate(setup).ke);
+  const longbow = { ...setup, bow: { type: 'longbow', drawWeightLb: 60, drawLengthIn: 29 } };
+  expect(calculate({ ...longbow, sight: { ...sightless, kind: 'fixed' } }).speedSource).toBe(
+    'fitted',
+  );
+  expect(calculate({ ...longbow, sight: sightless }).speedSource).toBe('estimated');
 });
 
 test.each([
