@@ -89,8 +89,8 @@ describe('saved advice', () => {
     expect(screen.queryByText(STALE)).toBeNull();
   });
 
-  test('says when the arrow was weighed, and keeps its ticks when asked again', async () => {
-    await editBuild({ weighedGr: 424 });
+  test('says when the hunt has changed, and keeps its ticks when asked again', async () => {
+    await editBuild({ maxRangeYd: 35 });
     expect(screen.getByText(STALE)).toBeVisible();
     await press('Ask again');
     await screen.findByText('2 of 10 done');

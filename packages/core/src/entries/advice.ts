@@ -32,3 +32,4 @@ export {
   type ShaftSize,
 } from '../words/advice/types';
 export { adviceHolds, adviceToday } from '../words/advice/saved';
+export { reasonFor } from '../words/advice/recommendation';

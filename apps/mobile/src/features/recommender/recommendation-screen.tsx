@@ -1,3 +1,4 @@
+import type { Bow } from '@archery/core';
 import { fromDisplay, toDisplay } from '@archery/core/units';
 import { describeReach, rangeLimitText } from '@archery/core/words';
 import { dequal } from 'dequal';
@@ -77,6 +78,15 @@ function Cards({ answered, bow, askFor }: CardsProps): ReactElement {
   );
 }
 
+/** Stamps and serials aside: only what a reading says can change a card's words. */
+function isSameBow(...both: [Bow, Bow]): boolean {
+  const [then, now] = both.map(({ serial, alterations, chronograph = [], ...figures }) => [
+    figures,
+    chronograph.map(({ totalGr, speedFps }) => [totalGr, speedFps]),
+  ]);
+  return dequal(then, now);
+}
+
 export function RecommendationScreen(): ReactElement {
   const { bowId } = useLocalSearchParams<{ bowId: string }>();
   const units = useUnits();
@@ -94,7 +104,7 @@ export function RecommendationScreen(): ReactElement {
       <Progress result={result} doing="Choosing builds" onRetry={askAgain} />
       {answered && status !== 'pending' && (
         <>
-          {!dequal(answered.request.bow, specs) && (
+          {!isSameBow(answered.request.bow, specs) && (
             <Notice
               tone="caution"
               title="This bow has changed since"

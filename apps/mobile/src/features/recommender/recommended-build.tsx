@@ -1,4 +1,4 @@
-import { catalogueNames, partsList } from '@archery/core/advice';
+import { catalogueNames, partsList, reasonFor } from '@archery/core/advice';
 import { shaftOf } from '@archery/core/equipment';
 import { formatters } from '@archery/core/units';
 import { cardName } from '@archery/core/words';
@@ -82,7 +82,12 @@ export function RecommendedBuild({ card, bowId }: Props): ReactElement {
       {card.comment ? (
         <Comment text={card.comment} />
       ) : (
-        <Text variant="bodyMedium">{card.reason}</Text>
+        <Text variant="bodyMedium">
+          {reasonFor(
+            { ...card, archetype: card.archetype ?? build.goal, shaft: shaftOf(build)! },
+            units,
+          )}
+        </Text>
       )}
       <SpecList lines={partsList(build, card.partNames, units)} />
       <Findings analysis={analysis} afterVerdict={!isGreen} />

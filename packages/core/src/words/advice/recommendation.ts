@@ -7,7 +7,9 @@ import type { BuildSearch, Card } from '../../search/recommend';
 import { describeNoBuilds } from '../findings/search';
 import type { Recommendation, RecommendedCard } from './types';
 
-function shaftReason({ shaft, build }: Card, units: Units): string {
+type Described = Pick<Card, 'archetype' | 'analysis' | 'shaft' | 'build'>;
+
+function shaftReason({ shaft, build }: Described, units: Units): string {
   const show = formatters(units);
   const width = `${shaft.assumed.includes('odIn') ? 'about ' : ''}${show.diameter(shaft.odIn)}`;
   const reasons: Record<Discipline, string> = {
@@ -20,7 +22,8 @@ function shaftReason({ shaft, build }: Card, units: Units): string {
   return `${reasons[build.discipline!]}${isTooWide ? ' That is too wide for World Archery: set a diameter limit if you shoot its rounds.' : ''}`;
 }
 
-function reasonFor(card: Card, units: Units): string {
+/** Why a card is offered. It is written afresh for a saved one, to follow the bow and the units. */
+export function reasonFor(card: Described, units: Units): string {
   const { archetype, analysis, shaft, build } = card;
   const show = formatters(units);
   const width = shaft.assumed.includes('odIn')

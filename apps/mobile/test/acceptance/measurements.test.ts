@@ -1,0 +1,295 @@
+import { analyzeRequest } from '@archery/core/advice';
+import { searchShafts, shaftFields, stampBow, stampSight } from '@archery/core/equipment';
+import { solve } from '@archery/core/flight';
+import { act } from 'expo-router/testing-library';
+import { bows, builds } from '@/db/library';
+import { profile } from '@/db/profile';
+import { sights } from '@/db/sights';
+import { commit } from '@/db/store';
+import { adviceRequest } from '@/shared/ai/requests';
+import { seedPro, withAdvice } from '../support/advice';
+import { aBow, aBuild, fill, launch, press, screen, seed } from '../support/app';
+import { reopen, spoken, wait } from '../support/flight';
+import { withLocalServices } from '../support/pro';
+
+const DETAIL = '/builds/build-1';
+const axis = (spine) => shaftFields(searchShafts(`Easton 5MM Axis ${spine}`)[0].item);
+const AXIS = aBuild({ ...axis(300), head: 'mechanical' });
+const MARKS = [
+  { yd: 20, markIn: 0.5 },
+  { yd: 40, markIn: 0.82 },
+  { yd: 60, markIn: 1.22 },
+];
+const READING = { totalGr: 450, speedFps: 280 };
+const names = () => [...builds.all().values()].map(({ name }) => name);
+const storedBow = () => bows.all().get('bow-1');
+
+/** A slider on the Axis, with whatever was shot or printed on it as it stands. */
+function shotIn({ printed, ...measured }, bow = aBow()) {
+  const sight = stampSight({
+    bow,
+    build: AXIS,
+    sight: {
+      id: 'build-1',
+      updatedAt: AXIS.updatedAt,
+      kind: 'slider',
+      sightToPegIn: 31,
+      peepHeightIn: 3.75,
+      pinsYd: [20],
+      ...measured,
+    },
+  });
+  return { ...sight, printedTape: printed && solve({ bow, build: AXIS, sight }).tapeRecord() };
+}
+
+const seedShot = (measured, build = AXIS) =>
+  seed({ build, changes: [sights.put(shotIn(measured))] });
+
+describe('what was shot or printed', () => {
+  test('marks carry over a heavier point, and say so', async () => {
+    await seedShot({ marks: MARKS });
+    await launch(`${DETAIL}/edit`);
+    await fill('Point (gr)', '125');
+    await press('Save build');
+    for (const path of [DETAIL, `${DETAIL}/ballistics`]) {
+      await launch(path);
+      await screen.findByText('Carried over from your marks');
+    }
+  });
+
+  test('a printed tape’s miss stands on the build and the shot until it is reprinted', async () => {
+    const build = { ...AXIS, pointGr: 175 };
+    await seedShot({ marks: MARKS, printed: true }, build);
+    const miss = /^Your printed tape hits [45]\.\d in low at 40 yd/;
+    await launch(DETAIL);
+    await screen.findByText(miss);
+    await reopen('ballistics');
+    await fill('Range (yd)', '40');
+    await screen.findByText(miss);
+
+    const sight = sights.all().get('build-1');
+    const printedTape = solve({ bow: aBow(), build, sight }).tapeRecord();
+    await act(() => commit([sights.put({ ...sight, printedTape })]));
+    expect(screen.queryByText(/printed tape/)).toBeNull();
+  });
+
+  test('saving a measured drag keeps the marks', async () => {
+    await seedShot({ marks: MARKS });
+    await reopen('drag');
+    await fill('Near speed (fps)', '280');
+    await fill('Far, at (yd)', '40');
+    await fill('Far speed (fps)', '258');
+    await press('Use for this build');
+    await wait();
+    expect(builds.all().get('build-1').dragTakenOn).toBeDefined();
+    await reopen('pins');
+    await screen.findByText('In use for aiming');
+    expect(screen.queryByText(/Carried over|not in use/)).toBeNull();
+  });
+
+  test('a moved peep questions the marks and the tape', async () => {
+    await seedShot({ marks: MARKS, printed: true });
+    await launch('/bows/bow-1');
+    await press('Moved the peep', 'checkbox');
+    await press('Save bow');
+    await launch(DETAIL);
+    await screen.findByText('Check your marks');
+    await screen.findByText(/^Since you printed your tape, the peep was moved/);
+  });
+
+  test('a group vouches for its own arrow, and not for a variant', async () => {
+    await seed({ build: AXIS });
+    await reopen('accuracy');
+    await fill('Group size (in)', '3');
+    await fill('Shot at (yd)', '50');
+    await press('Save group');
+    await launch(`${DETAIL}/try`);
+    await press('Fixed blade', 'radio');
+    await press('Save as new build');
+    await screen.findByText('Shoot a new group');
+    expect(screen.getByText(/advised range of 40 yd/)).toBeVisible();
+    await press('Record a group');
+    expect((await screen.findByLabelText('Group size (in)')).props.value).toBe('');
+    await launch(DETAIL);
+    await screen.findByText(/advised range of 50 yd/);
+  });
+});
+
+describe('a bow’s readings', () => {
+  const measured = () => stampBow(aBow({ chronograph: [READING] }));
+
+  async function addReading(index, speedFps) {
+    await press('Add a reading');
+    for (const [label, text] of [
+      [/^Measured speed/, speedFps],
+      [/^Arrow weight|^Total weight/, '450'],
+    ]) {
+      const field = screen.getAllByLabelText(label).filter(({ type }) => type === 'TextInput')[
+        index
+      ];
+      await act(async () => field.props.onChangeText(text));
+    }
+  }
+
+  test('a new one says its draw weight, and ends the talk of estimates', async () => {
+    await seed({ bow: measured() });
+    await launch('/bows/bow-1');
+    await fill('Draw weight (lb)', '60');
+    await screen.findByText(/^Taken at 70 lb and 29 in.*speeds are estimates/);
+    await addReading(1, '260');
+    await screen.findByText('Taken at 60 lb and 29 in.');
+    expect(screen.queryByText(/speeds are estimates/)).toBeNull();
+  });
+
+  test('one typed with a new draw weight can be given to the old one', async () => {
+    await seed();
+    await launch('/bows/bow-1');
+    await addReading(0, '280');
+    await fill('Draw weight (lb)', '60');
+    await press('70 lb and 29 in', 'radio');
+    await press('Save bow');
+    expect(storedBow()).toMatchObject({
+      drawWeightLb: 60,
+      chronograph: [{ takenAt: { drawWeightLb: 70 } }],
+    });
+  });
+
+  test.each([
+    ['The same bow', 1, 'holds'],
+    ['Another bow', 0, 'lapsed'],
+  ])('a lookup asks before it keeps them: %s', async (answer, readings, status) => {
+    withLocalServices();
+    const sight = shotIn({ marks: MARKS }, measured());
+    await seedPro({ bow: measured(), build: AXIS, changes: [sights.put(sight)] });
+    await launch('/bows/bow-1');
+    await press(/^AI lookup/);
+    await fill('Bow to look up', 'Elite Echelon 39');
+    await press('Look up');
+    await press('Use these specs');
+    await press('Save bow');
+    await screen.findByText('Say whether it is the same bow.');
+    await press(answer, 'radio');
+    await press('Save bow');
+    expect(storedBow().chronograph).toHaveLength(readings);
+    expect(solve({ bow: storedBow(), build: AXIS, sight }).marks.status).toBe(status);
+  });
+});
+
+describe('one answer everywhere', () => {
+  test('a wind shortens the range on every screen, which says why', async () => {
+    await seedShot({ group: { sizeIn: 5, atYd: 50 } });
+    await reopen('effectiveness');
+    await spoken(/^Advised range for deer: 50 yd/);
+    await press(/^Wind and air/);
+    await fill('Crosswind (mph)', '10');
+    await wait();
+    for (const [path, words] of [
+      [`${DETAIL}/effectiveness`, '38 yd in the conditions you set'],
+      [DETAIL, /advised range of 38 yd/],
+      [`${DETAIL}/ballistics`, 'Within the advised 38 yd'],
+      [`${DETAIL}/accuracy`, 'Within the advised 38 yd'],
+    ]) {
+      await launch(path);
+      await screen.findByText(words);
+      expect(screen.getByText('Down from 50 yd because of the wind.')).toBeVisible();
+    }
+  });
+
+  test('a stand’s height replaces the angle on Ballistics, Pins and Clearance', async () => {
+    await seedShot({ kind: 'fixed', pinsYd: [20, 30, 40] });
+    await reopen('ballistics');
+    await fill('Range (yd)', '26');
+    await fill('Shot angle (°)', '5');
+    await spoken(/^Hold: .*30 yd pin/);
+    await press('Stand height', 'radio');
+    // A 5–12–13 triangle: 30 ft up and 26 yd away is 24 yd out.
+    await fill('Eye above target (ft)', '30');
+    await wait();
+    for (const tool of ['ballistics', 'pins']) {
+      await reopen(tool);
+      await spoken(/^Aim as: .*24.0 yd horizontal/);
+      await spoken(/^Hold: .*20 yd pin/);
+      expect(screen.queryByLabelText(/^Shot angle/)).toBeNull();
+    }
+    await reopen('clearance');
+    await fill('Range (yd)', '9');
+    await screen.findByText(/must be longer than your height/);
+  });
+
+  test('advice is sent all that the app’s figures rest on, and no id', () => {
+    const bow = stampBow(aBow({ chronograph: [READING] }));
+    const sight = shotIn({ marks: MARKS, group: { sizeIn: 3, atYd: 55 } }, bow);
+    for (const [now, build] of [
+      [bow, AXIS],
+      [bow, { ...AXIS, pointGr: 125 }],
+      [{ ...bow, serial: 'bow-2' }, AXIS],
+    ]) {
+      const request = adviceRequest({ bow: now, build, sight }, 'imperial');
+      const { speed, advised } = solve({ bow: now, build, sight }).analysis;
+      const there = analyzeRequest(request);
+      expect([there.speed.fps, there.advised.yd]).toEqual([speed.fps, advised.yd]);
+      expect(JSON.stringify(request)).not.toMatch(/bow-\d|build-1/);
+    }
+  });
+});
+
+describe('names', () => {
+  test('the fix for a red Axis 400 is named for the shaft that it holds', async () => {
+    await seed({ build: { ...AXIS, ...axis(400), name: 'Easton 5MM Axis 400' } });
+    for (let saved = 0; saved < 2; saved++) {
+      await launch(DETAIL);
+      await press(/Easton 5MM Axis 3\d0/);
+      await press('Save as new build');
+    }
+    const name = `Easton 5MM Axis ${[...builds.all().values()][1].shaftSpine} variant`;
+    expect(names()).toEqual(['Easton 5MM Axis 400', name, `${name} (2)`]);
+  });
+
+  test('two duplicates have two names', async () => {
+    await seed();
+    await launch('/');
+    for (let saved = 0; saved < 2; saved++) {
+      await press('More for Deer arrow');
+      await press('Duplicate');
+    }
+    expect(names()).toEqual(['Deer arrow', 'Deer arrow copy', 'Deer arrow copy (2)']);
+  });
+});
+
+describe('a saved plan', () => {
+  const STALE = 'This build has changed since';
+  const build = {
+    ...AXIS,
+    fletchGrEach: 4,
+    partNames: { fletchGrEach: 'Generic low-profile vane' },
+  };
+  const edit = (changes) => act(() => commit([builds.put({ ...build, ...changes })]));
+  beforeEach(async () => {
+    withAdvice();
+    await seedPro({ build });
+    await launch(DETAIL);
+    await press(/^Build plan/);
+    await screen.findByText(/Generic low-profile vane/);
+  });
+
+  test('is outdated by another part of the same weight, and then names it', async () => {
+    await edit({ partNames: { fletchGrEach: 'Generic feather' } });
+    expect(screen.getByText(STALE)).toBeVisible();
+    await press('Ask again');
+    await screen.findByText(/Generic feather/);
+  });
+
+  test('outlasts its own weighing and chronograph steps, unless they find a fault', async () => {
+    await edit({ weighedGr: 449, balancePointIn: 17.75 });
+    await act(() => commit([bows.put(aBow({ chronograph: [READING] }))]));
+    expect(screen.queryByText(STALE)).toBeNull();
+    await edit({ weighedGr: 449, balancePointIn: 15.5 });
+    expect(screen.getByText(STALE)).toBeVisible();
+  });
+
+  test('follows the units', async () => {
+    expect(screen.getByText(/through paper from about 2 yd/)).toBeVisible();
+    await act(() => profile.update({ units: 'metric' }));
+    expect(screen.getByText(/through paper from about 2 m/)).toBeVisible();
+  });
+});
