@@ -4,11 +4,13 @@ import { pipeline } from 'node:stream/promises';
 import { calculate, InputError, type Setup } from '@archery/core';
 import {
   MAX_JSON_BYTES,
-  parseJson,
+  finish,
+  parsingJson,
   SHAPES,
   tidyInput,
   TOO_LARGE_MESSAGE,
 } from '@archery/core/input';
+import { keyChecker } from './keys';
 
 async function readText(file: string): Promise<string> {
   const chunks: Buffer[] = [];
@@ -22,15 +24,18 @@ async function readText(file: string): Promise<string> {
 }
 
 /** Results are far larger than setups, so each is worked out again when its turn comes to print. */
-function checkedSetup(record: unknown, index: number, all: unknown[]): Setup {
-  try {
-    const setup = tidyInput(SHAPES.setup, record) as Setup;
-    calculate(setup);
-    return setup;
-  } catch (error) {
-    if (!(error instanceof InputError)) throw error;
-    throw new Error(`setup ${index + 1} of ${all.length}: ${error.message}`, { cause: error });
-  }
+function checkedSetups(records: unknown[], read: (record: unknown) => Setup): Setup[] {
+  return records.map((record, index) => {
+    try {
+      const setup = read(record);
+      calculate(setup);
+      return setup;
+    } catch (error) {
+      if (!(error instanceof InputError)) throw error;
+      const place = `setup ${index + 1} of ${records.length}`;
+      throw new Error(`${place}: ${error.message}`, { cause: error });
+    }
+  });
 }
 
 function* listLines(setups: Setup[]): Generator<string> {
@@ -45,11 +50,20 @@ function* listLines(setups: Setup[]): Generator<string> {
  * Prints `calculate`'s result as JSON for the setup, or array of setups, in `file` (`-` is standard
  * input). Bad input rejects with the record and field in the message, before anything is printed.
  */
-export async function calc(file: string, output: Writable = process.stdout): Promise<void> {
-  const input = parseJson(await readText(file));
+export async function calc(
+  file: string,
+  output: Writable = process.stdout,
+  warn: (line: string) => void = console.error,
+): Promise<void> {
+  const input = finish(parsingJson(await readText(file)));
+  const checkKeys = keyChecker(warn);
+  function read(record: unknown): Setup {
+    checkKeys(record);
+    return tidyInput(SHAPES.setup, record) as Setup;
+  }
   const lines = Array.isArray(input)
-    ? listLines(input.map(checkedSetup))
-    : [`${JSON.stringify(calculate(tidyInput(SHAPES.setup, input) as Setup), null, 2)}\n`];
+    ? listLines(checkedSetups(input, read))
+    : [`${JSON.stringify(calculate(read(input)), null, 2)}\n`];
   try {
     await pipeline(lines, output, { end: false });
   } catch (error) {

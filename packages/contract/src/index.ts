@@ -4,3 +4,4 @@ export * from './errors';
 export * from './legal';
 export * from './profile';
 export * from './validation';
+export { utcTime } from './time';

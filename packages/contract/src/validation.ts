@@ -1,5 +1,6 @@
 import { boolean, object, string } from 'yup';
 import type { BooleanSchema, ObjectShape, StringSchema } from 'yup';
+import { utcTime } from './time';
 
 // Yup's own type errors quote the offending value, which may be huge or private.
 
@@ -23,12 +24,16 @@ export function flag(): BooleanSchema<boolean> {
   return boolean().strict().typeError('${path} must be true or false').required();
 }
 
+/** A time with its zone, since 1970. It is read into UTC. */
 export function timestamp(): StringSchema {
-  return text().test(
-    'timestamp',
-    '${path} must be a time such as 2027-01-31T18:00:00.000Z',
-    (value) => value == null || (Date.parse(value) >= 0 && new Date(value).toJSON() === value),
-  );
+  return string()
+    .transform((_, given: unknown) => (typeof given === 'string' && utcTime(given)) || given)
+    .typeError('${path} must be text')
+    .test(
+      'timestamp',
+      '${path} must be a time such as 2027-01-31T18:00:00.000Z',
+      (value) => value == null || (utcTime(value) ?? '') >= '1970',
+    );
 }
 
 export function requestBody<Shape extends ObjectShape>(

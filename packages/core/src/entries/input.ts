@@ -20,12 +20,21 @@ export {
   type Field,
   type FieldName,
 } from '../input/fields';
-export { MAX_JSON_BYTES, parseJson, tidyInput, TOO_LARGE_MESSAGE } from '../input/json';
+export { tidyInput } from '../input/json';
+export {
+  finish,
+  MAX_JSON_BYTES,
+  parsingJson,
+  TOO_LARGE_MESSAGE,
+  wrongFileMessage,
+  type Steps,
+} from '../input/json-text';
 export { fieldText, parseField } from '../input/parse';
 export { readShaft } from '../input/shaft';
 export {
   choice,
   extend,
+  flag,
   optional,
   record,
   text,

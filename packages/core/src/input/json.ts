@@ -2,42 +2,8 @@ import { parseNumber } from './parse';
 import type { Shape } from './shape';
 import { InputError, joinPath } from './validate';
 
-/** Room for 10,000 builds, indented, each with its bow, sight marks and notes. */
-export const MAX_JSON_BYTES = 64 * 1024 * 1024;
-const MAX_JSON_DEPTH = 32;
-
-export const TOO_LARGE_MESSAGE = `The file is larger than the limit of ${MAX_JSON_BYTES / 2 ** 20} MB.`;
-
-function refuse(message: string, field = ''): never {
+function refuse(message: string, field: string): never {
   throw new InputError({ field, message });
-}
-
-function isTooDeep(text: string): boolean {
-  let depth = 0;
-  let inString = false;
-  for (let i = 0; i < text.length; i++) {
-    const char = text[i];
-    if (char === '"') inString = !inString;
-    else if (inString) i += char === '\\' ? 1 : 0;
-    else if (char === ']' || char === '}') depth--;
-    else if ((char === '[' || char === '{') && ++depth > MAX_JSON_DEPTH) return true;
-  }
-  return false;
-}
-
-/** `JSON.parse` within the limits, throwing an `InputError` that says what is wrong. */
-export function parseJson(text: string): unknown {
-  if (text.length > MAX_JSON_BYTES) refuse(TOO_LARGE_MESSAGE);
-  // `trim` also takes off a byte-order mark.
-  const json = text.trim();
-  if (json === '') refuse('The file is empty.');
-  if (isTooDeep(json)) refuse(`The file is nested more than ${MAX_JSON_DEPTH} levels deep.`);
-  try {
-    return JSON.parse(json);
-  } catch (error) {
-    const cause = (error as Error).message.replace(/\s+/g, ' ');
-    return refuse(`The file is not valid UTF-8 JSON: ${cause}`);
-  }
 }
 
 const SPELLINGS = new Map<string, unknown>([

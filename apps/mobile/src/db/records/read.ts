@@ -1,3 +1,4 @@
+import { utcTime } from '@archery/contract';
 import { InputError } from '@archery/core';
 import { tidyInput, type ShapeOf } from '@archery/core/input';
 
@@ -19,8 +20,6 @@ export function refuse(field: string, message: string): never {
 export const FILE_UNITS = 'imperial';
 
 const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/;
-const ZONED_TIME =
-  /^(\d{4}-\d\d-\d\d)[T ](\d\d:\d\d(?::\d\d(?:\.\d+)?)?)(?:Z|([+-]\d\d):?(\d\d))$/i;
 
 const trimmed = (value: unknown): string => (typeof value === 'string' ? value.trim() : '');
 
@@ -32,8 +31,7 @@ function readId(record: Fields, key: string): string {
 
 /** In the one spelling that sorts as text. Without a zone, which copy is newer would be a guess. */
 export function readTime(record: Fields, key: string): string {
-  const [, date, time, hours = '+00', minutes = '00'] = ZONED_TIME.exec(trimmed(record[key])) ?? [];
-  const iso = date && new Date(`${date}T${time}${hours}:${minutes}`).toJSON();
+  const iso = utcTime(trimmed(record[key]));
   return iso || refuse(key, 'This must be a time with its zone, as in 2027-01-31T18:30Z.');
 }
 

@@ -44,8 +44,8 @@ const NAMED = 'In build 1 of 1, “Flèche 矢 🏹”: ';
 
 test.each([
   ['', 'The file is empty.'],
-  [CLEAN.slice(0, -30), 'not valid UTF-8 JSON'],
-  ['%PDF-1.7', 'not valid UTF-8 JSON'],
+  [CLEAN.slice(0, -30), 'stops short'],
+  ['%PDF-1.7', 'This is a PDF'],
   ['[]', 'not a backup'],
   ['{"bow":{},"build":{}}', 'not a backup'],
   [fileText({ format: 3 }), 'newer version of the app'],

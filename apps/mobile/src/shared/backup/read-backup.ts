@@ -2,7 +2,8 @@ import { profileRequestSchema } from '@archery/contract';
 import {
   choice,
   optional,
-  parseJson,
+  finish,
+  parsingJson,
   record,
   text,
   tidyInput,
@@ -49,7 +50,7 @@ function readProfile(given: unknown): Backup['profile'] {
 
 /** The whole file, checked. Throws an `InputError` that names the first bad record and why. */
 export function readBackup(json: string): Backup {
-  const file = tidyInput(fileShape(), parseJson(json));
+  const file = tidyInput(fileShape(), finish(parsingJson(json)));
   if (!isRecord(file) || file.app !== APP) {
     refuse('', 'This is not a backup or a shared build from Archery Ballistics.');
   }

@@ -1,0 +1,21 @@
+const ZONED_TIME =
+  /^(\d{4})-(\d\d)-(\d\d)[T ]([01]\d|2[0-3]):([0-5]\d)(?::([0-5]\d)(?:[.,](\d+))?)? ?(?:Z|([+-])([01]\d|2[0-3])(?::?([0-5]\d))?)$/i;
+
+/**
+ * An ISO 8601 time with any zone, in the one spelling that sorts as text; undefined if it is not a
+ * time. `Date`'s own parser will not do: engines differ, and Hermes takes a thirteenth month.
+ */
+export function utcTime(text: string): string | undefined {
+  const match = ZONED_TIME.exec(text.trim());
+  if (!match) return undefined;
+  const part = (place: number): number => Number(match[place] ?? 0);
+  const [year, month] = [part(1), part(2) - 1];
+  const day = new Date(Date.UTC(year, month, part(3)));
+  // A day or month that does not exist rolls over into another month or year.
+  if (day.getUTCFullYear() !== year || day.getUTCMonth() !== month) return undefined;
+  const zoneMinutes = (match[8] === '-' ? -1 : 1) * (part(9) * 60 + part(10));
+  const seconds = (part(4) * 60 + part(5) - zoneMinutes) * 60 + part(6);
+  const ms = Number((match[7] ?? '').padEnd(3, '0').slice(0, 3));
+  const utc = new Date(day.getTime() + seconds * 1000 + ms).toISOString();
+  return utc.startsWith('+') ? undefined : utc;
+}

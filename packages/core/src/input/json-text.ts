@@ -1,0 +1,104 @@
+import { InputError } from './validate';
+
+/** Room for 10,000 builds, indented, each with its bow, sight marks and notes. */
+export const MAX_JSON_BYTES = 64 * 1024 * 1024;
+const MAX_DEPTH = 32;
+// Parsed, `{}` takes twenty times the room of its text. These keep any file within a 512 MB heap.
+const MAX_CONTAINERS = 2_000_000;
+const MAX_VALUES = 5_000_000;
+const MAX_KEYS = 1000;
+
+const CHARACTERS_PER_STEP = 20_000;
+
+export const TOO_LARGE_MESSAGE = `The file is larger than the limit of ${MAX_JSON_BYTES / 2 ** 20} MB.`;
+const TOO_MANY = 'The file holds too many entries to be read: the limit is';
+
+/** Long work that can pause. It yields how much is done, from 0 to 1. */
+export type Steps<Result> = Generator<number, Result, void>;
+
+export function finish<Result>(steps: Steps<Result>): Result {
+  for (;;) {
+    const step = steps.next();
+    if (step.done) return step.value;
+  }
+}
+
+function refuse(message: string): never {
+  throw new InputError({ field: '', message });
+}
+
+/** Why a file that begins so is not JSON text, if it is one that is often picked by mistake. */
+export function wrongFileMessage(start: string): string | undefined {
+  if (start.startsWith('%PDF')) {
+    return 'This is a PDF, which is for printing and cannot be read back. Choose the file whose name ends in .json.';
+  }
+  if (start.startsWith('PK\x03\x04')) {
+    return 'This is a zip archive or a spreadsheet. Choose the file whose name ends in .json, unzipped first if need be.';
+  }
+  // Every other byte of UTF-16 JSON is zero.
+  return /^[^\0]{0,3}\0[^\0]\0/.test(start)
+    ? 'The file is UTF-16 text. Save it again as UTF-8.'
+    : undefined;
+}
+
+/** The place of the quote that closes the text opened at `start`, or -1. */
+function closingQuote(json: string, start: number): number {
+  for (let end = json.indexOf('"', start + 1); end >= 0; end = json.indexOf('"', end + 1)) {
+    let before = end - 1;
+    while (json[before] === '\\') before--;
+    if ((end - before) % 2 === 1) return end;
+  }
+  return -1;
+}
+
+/** Refuses what is past a limit, before any of it is built. Returns whether all that opens closes. */
+function* survey(json: string): Steps<boolean> {
+  const keysAt = [0];
+  let [depth, containers, values, pauseAt] = [0, 0, 0, CHARACTERS_PER_STEP];
+  for (let i = 0; i < json.length; i++) {
+    const char = json[i];
+    if (char === '"') {
+      i = closingQuote(json, i);
+      if (i < 0) return depth === 0;
+    } else if (char === ':') {
+      if (++keysAt[depth]! > MAX_KEYS) refuse(`${TOO_MANY} ${MAX_KEYS} keys in one record.`);
+    } else if (char === ',') {
+      if (++values > MAX_VALUES) refuse(`${TOO_MANY} ${MAX_VALUES / 1e6} million values.`);
+    } else if (char === '{' || char === '[') {
+      if (++depth > MAX_DEPTH) refuse(`The file is nested more than ${MAX_DEPTH} levels deep.`);
+      if (++containers > MAX_CONTAINERS) {
+        refuse(`${TOO_MANY} ${MAX_CONTAINERS / 1e6} million records and lists.`);
+      }
+      keysAt[depth] = 0;
+    } else if ((char === '}' || char === ']') && --depth <= 0) return true;
+    if (i > pauseAt) {
+      pauseAt = i + CHARACTERS_PER_STEP;
+      yield i / json.length;
+    }
+  }
+  return false;
+}
+
+/** `JSON.parse` within the limits, throwing an `InputError` that says what is wrong. */
+export function* parsingJson(text: string): Steps<unknown> {
+  if (text.length > MAX_JSON_BYTES) refuse(TOO_LARGE_MESSAGE);
+  // `trim` also takes off a byte-order mark.
+  const json = text.trim();
+  if (json === '') refuse('The file is empty.');
+  const wrongFile = wrongFileMessage(json.slice(0, 8));
+  if (wrongFile) refuse(wrongFile);
+  if (json[0] !== '{' && json[0] !== '[') {
+    refuse('This is some other kind of file. Choose the one whose name ends in .json.');
+  }
+  const isClosed = yield* survey(json);
+  try {
+    return JSON.parse(json);
+  } catch (error) {
+    const cause = (error as Error).message.replace(/\s+/g, ' ');
+    return refuse(
+      isClosed
+        ? `The file is damaged, or was edited by hand and is no longer valid JSON: ${cause}`
+        : 'The file stops short, as if a download or a copy was cut off. Get it again, whole. If it was edited by hand, a bracket or a quote is left open.',
+    );
+  }
+}
