@@ -1,0 +1,127 @@
+import { crossingYd, flightTo } from '../ballistics/launch';
+import { RADIANS_PER_DEGREE, type FlightModel } from '../ballistics/model';
+import type { Shot } from '../base/types';
+import { standAngleDeg, type Aim, type PinHold } from './aim';
+import { shotModel, type SightedBow } from './sight-in';
+import type { Zone } from './zone';
+
+/** An arc that leaves the zone and returns within one stride has left it by a hair. */
+const STRIDE_YD = 1;
+const HALVINGS = 7;
+const NEAREST_YD = 1;
+/** The nearest shot from a stand is this much longer than the drop straight down. */
+const PAST_THE_FOOT = 1.02;
+
+/** Straight-line ranges between which an arrow stays in the zone. */
+export interface Span {
+  nearYd: number;
+  farYd: number;
+}
+
+export interface PinSpan extends Span {
+  pinYd: number;
+}
+
+/** What the archer sees at full draw, in inches on the target from the middle of the zone. */
+export interface SightPicture {
+  zone: Zone;
+  /** Where each pin, or the arrow's point, stands. Positive is above. */
+  pins: { yd: number; upIn: number }[];
+  /** The pin that is aimed with. */
+  pinYd: number;
+  holdIn: number;
+  /** The pins stand this far upwind. */
+  driftIn: number;
+  /** The true ranges at which this same setting and hold still hit the zone. */
+  forgiven: Span;
+}
+
+type Conditions = Omit<Shot, 'rangeYd'>;
+
+/** From a stand the slope changes with the range. */
+function modelAt(bow: SightedBow, shot: Conditions): (yd: number) => FlightModel {
+  const { standHeightFt } = shot;
+  if (typeof standHeightFt === 'number') {
+    return (yd) => shotModel(bow, { ...shot, angleDeg: standAngleDeg(standHeightFt, yd) ?? -90 });
+  }
+  const model = shotModel(bow, shot);
+  return () => model;
+}
+
+/** The unbroken run of ranges about `fromYd` that are `inside`. */
+function spanAbout(fromYd: number, shot: Conditions, inside: (yd: number) => boolean): Span {
+  const footYd = ((shot.standHeightFt ?? 0) / 3) * PAST_THE_FOOT;
+  const nearestYd = Math.min(fromYd, Math.max(NEAREST_YD, footYd));
+  const edge = (strideYd: number): number => {
+    let inYd = fromYd;
+    let outYd = Math.max(nearestYd, inYd + strideYd);
+    while (inside(outYd)) {
+      if (outYd === nearestYd) return nearestYd;
+      inYd = outYd;
+      outYd = Math.max(nearestYd, inYd + strideYd);
+    }
+    for (let round = 0; round < HALVINGS; round++) {
+      const yd = (inYd + outYd) / 2;
+      if (inside(yd)) inYd = yd;
+      else outYd = yd;
+    }
+    return inYd;
+  };
+  return { nearYd: edge(-STRIDE_YD), farYd: edge(STRIDE_YD) };
+}
+
+/** The slope of the sum of two angles, from their slopes. */
+const turned = (slope: number, by: number): number => (slope + by) / (1 - slope * by);
+
+/** The sight as it is once set for the shot, and held as `held` says. */
+export function sightPicture(
+  bow: SightedBow,
+  shot: Shot,
+  aim: Aim,
+  { pinYd, holdIn }: PinHold,
+  zone: Zone,
+): SightPicture {
+  const rangeIn = 36 * shot.rangeYd;
+  const setSlope = turned(aim.launchSlope, -holdIn / rangeIn);
+  const used = bow.pins.find(({ yd }) => yd === pinYd) ?? bow.pins[0];
+  const dialled = setSlope - used.launchSlope;
+  const pins = bow.pins.map(({ yd, launchSlope }) => ({
+    yd,
+    upIn: rangeIn * turned(aim.launchSlope, -(launchSlope + dialled)),
+  }));
+
+  // An archer holds on a place on the target, so the hold keeps its inches and not its angle.
+  const model = modelAt(bow, shot);
+  const forgiven = spanAbout(shot.rangeYd, shot, (yd) => {
+    const arrival = flightTo(model(yd), turned(setSlope, holdIn / (36 * yd)), yd);
+    if (!arrival) return false;
+    return Math.hypot(12 * arrival.yFt, 12 * arrival.driftFt() - aim.driftIn) <= zone.sizeIn / 2;
+  });
+  return { zone, pins, pinYd: used.yd, holdIn, driftIn: aim.driftIn, forgiven };
+}
+
+/**
+ * From a stand, the ranges over which each pin, held dead on with a slider at home, keeps the arrow
+ * within the zone's height. A pin that does so nowhere is left out.
+ */
+export function standSpans(
+  bow: SightedBow,
+  shot: Conditions & { standHeightFt: number },
+  zoneAt: (yd: number) => Zone,
+): PinSpan[] {
+  const model = modelAt(bow, shot);
+  const heightYd = shot.standHeightFt / 3;
+  return bow.pins.flatMap(({ yd: pinYd, launchSlope }) => {
+    // A pin covers much the same ground on any slope, so this settles at once.
+    let onYd = Math.hypot(pinYd, heightYd);
+    for (let round = 0; round < 3; round++) {
+      const angleRad = (standAngleDeg(shot.standHeightFt, onYd) ?? -90) * RADIANS_PER_DEGREE;
+      const crossing = crossingYd(model(onYd), launchSlope, 'far');
+      if (crossing !== null) onYd = Math.hypot(crossing * Math.cos(angleRad), heightYd);
+    }
+    const { sizeIn } = zoneAt(pinYd);
+    const inside = (yd: number): boolean =>
+      Math.abs(12 * (flightTo(model(yd), launchSlope, yd)?.yFt ?? Infinity)) <= sizeIn / 2;
+    return inside(onYd) ? [{ pinYd, ...spanAbout(onYd, shot, inside) }] : [];
+  });
+}

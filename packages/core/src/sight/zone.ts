@@ -1,0 +1,33 @@
+import { GAME_LIMITS } from '../base/minimums';
+import type { Hunt } from '../base/types';
+
+const CM_PER_IN = 2.54;
+const M_PER_YD = 0.9144;
+
+/** World Archery's faces, each up to a little past the farthest distance at which it is shot. */
+const FACES = [
+  { toM: 20, cm: 40 },
+  { toM: 27, cm: 60 },
+  { toM: 55, cm: 80 },
+  { toM: Infinity, cm: 122 },
+];
+/** The gold is the inner two of a face's ten rings. */
+export const GOLDS_PER_FACE = 5;
+
+/** The circle that an arrow should land in. */
+export interface Zone {
+  kind: 'vitals' | 'gold';
+  /** Across. */
+  sizeIn: number;
+}
+
+/** The game's vitals, a deer's for 3D, or else the gold of the face that is usual at that range. */
+export function zoneFor(
+  { gameClass, discipline }: Pick<Hunt, 'gameClass' | 'discipline'>,
+  rangeYd: number,
+): Zone {
+  if (gameClass !== 'none') return { kind: 'vitals', sizeIn: GAME_LIMITS[gameClass].vitalZoneIn };
+  if (discipline === '3d') return { kind: 'vitals', sizeIn: GAME_LIMITS.deer.vitalZoneIn };
+  const { cm } = FACES.find(({ toM }) => rangeYd * M_PER_YD <= toM)!;
+  return { kind: 'gold', sizeIn: cm / GOLDS_PER_FACE / CM_PER_IN };
+}

@@ -1,0 +1,71 @@
+import type { Shot } from '../../base/types';
+import { formatters, toDisplay, withUnit, type Units } from '../../base/units';
+import type { Aim } from '../../sight/aim';
+import type { PinSpan, SightPicture, Span } from '../../sight/picture';
+import { GOLDS_PER_FACE } from '../../sight/zone';
+import { holdText } from './aim';
+import { explanation, step, type Explanation } from './explanation';
+import { launchText, MOTION_FORMULA } from './trajectory';
+
+/** A span's two ends, rounded inwards so that the digits promise no more than the arrow does. */
+export function spanEnds({ nearYd, farYd }: Span, units: Units): [string, string] {
+  const near = toDisplay('distance', nearYd, units);
+  const far = toDisplay('distance', farYd, units);
+  const decimals = far - near < 4 ? 1 : 0;
+  const scale = 10 ** decimals;
+  const last = Math.floor(far * scale);
+  const first = Math.min(last, Math.ceil(near * scale));
+  return [(first / scale).toFixed(decimals), (last / scale).toFixed(decimals)];
+}
+
+function spanText(span: Span, units: Units): string {
+  const [near, far] = spanEnds(span, units);
+  return `from ${near} to ${withUnit('distance', far, units)}`;
+}
+
+/** "In the vitals from 37 to 42 yd". */
+export function forgivenText({ zone, forgiven }: SightPicture, units: Units): string {
+  return `In the ${zone.kind} ${spanText(forgiven, units)}`;
+}
+
+export function explainPicture(
+  picture: SightPicture,
+  shot: Shot,
+  aim: Aim,
+  spans: PinSpan[],
+  units: Units,
+): Explanation {
+  const show = formatters(units);
+  const { zone, forgiven, pins } = picture;
+  const size = show.drop(zone.sizeIn);
+  const edge = show.drop(zone.sizeIn / 2);
+  const range = show.distance(shot.rangeYd);
+  return explanation({
+    title: 'Sight picture',
+    paragraphs: [
+      zone.kind === 'vitals'
+        ? `What you should see at full draw at ${range}, to scale. The circle is ${size} across, which we take for the heart and lungs of an animal standing broadside.`
+        : `What you should see at full draw at ${range}, to scale. The gold is ${size} across, on the ${show.drop(zone.sizeIn * GOLDS_PER_FACE, 0)} face that is usual at this distance.`,
+      `Aimed like this, a perfect arrow stays in the ${zone.kind} if the true range is ${spanText(forgiven, units)}. The target can be ${show.distance(shot.rangeYd - forgiven.nearYd, 1)} nearer than you think, or ${show.distance(forgiven.farYd - shot.rangeYd, 1)} farther. Your own scatter comes on top of that.`,
+      spans.length > 0 &&
+        `From this stand, held dead on: ${spans.map((span) => `${show.distance(span.pinYd)} ${spanText(span, units)}`).join('; ')}. These are straight-line ranges, with a slider at home. At either end the arrow is on the edge of the ${zone.kind}, so hold when you have the time.`,
+    ],
+    formula: [
+      MOTION_FORMULA,
+      'a pin’s place = range × tan(launch needed − that pin’s launch)',
+      'in the zone while √(height² + (drift − drift held)²) ≤ its radius',
+    ],
+    steps: [
+      step('Launch needed', `To hit at ${range}`, launchText(aim.launchSlope)),
+      ...pins.map(({ yd, upIn }) =>
+        step(
+          `${show.distance(yd)} aiming mark`,
+          `${range} × tan ${launchText(upIn / (36 * shot.rangeYd))}`,
+          holdText(upIn, units),
+        ),
+      ),
+      step('Nearest', `Still within ${edge} of the middle`, show.distance(forgiven.nearYd, 1)),
+      step('Farthest', `Still within ${edge} of the middle`, show.distance(forgiven.farYd, 1)),
+    ],
+  });
+}
