@@ -6,6 +6,7 @@ import { isPracticeOnly, type AdvisedRange } from '../range/advised';
 import { aimAt, standAngleDeg, type Aim } from '../sight/aim';
 import type { Calibration } from '../sight/calibrate';
 import { sightToFit } from '../sight/crawl';
+import { sightPicture, standSpans, type PinSpan, type SightPicture } from '../sight/picture';
 import { tapeOnSight, tapeRecord, type TapeOnSight } from '../sight/printed-tape';
 import { setUpSight, sightKindOf } from '../sight/set-up';
 import type { SightedBow } from '../sight/sight-in';
@@ -13,6 +14,7 @@ import { instructionFor, type Instruction } from '../sight/slider';
 import { zeroedTrajectory } from '../sight/solve';
 import { tapeMarks } from '../sight/tape';
 import { tapeTrust, type TapeTrust } from '../sight/trust';
+import { zoneFor } from '../sight/zone';
 import { analyzeSetup, type Analysis, type ShotConditions } from './analyze';
 import { rangeIn, type RangeInConditions } from './shortening';
 
@@ -46,6 +48,8 @@ export interface Solution {
   trajectory(shot?: ShotConditions, stepYd?: number): TrajectoryRow[];
   /** The advised range in some conditions, and why it is shorter. */
   rangeIn(conditions: ShotConditions): RangeInConditions;
+  /** Where each pin needs no hold. Empty unless the conditions give a stand's height. */
+  standSpans(conditions: ShotConditions): PinSpan[];
   at(shot: Shot): ShotSolution;
 }
 
@@ -58,6 +62,7 @@ export interface ShotSolution extends RangeInConditions {
   /** Null if the target is out of reach, as is `instruction`. */
   readonly aim: Aim | null;
   readonly instruction: Instruction | null;
+  readonly picture: SightPicture | null;
   readonly trajectory: TrajectoryRow[];
   /** Where the instruction hits on the printed tape; positive is high. Null if not known. */
   readonly tapeMissIn: number | null;
@@ -117,6 +122,10 @@ export function solve(setup: Setup): Solution {
     trajectory: (shot, stepYd) =>
       sighted() ? zeroedTrajectory(analysis().rig.arrow, sighted()!, shot, stepYd) : [],
     rangeIn: (conditions) => rangeIn(setup, analysis(), conditions),
+    standSpans: ({ standHeightFt, ...conditions }) =>
+      standHeightFt && sighted()
+        ? standSpans(sighted()!, { ...conditions, standHeightFt }, (yd) => zoneFor(setup.build, yd))
+        : [],
     at: (shot) => solveShot(solution, shot),
   };
   return solution;
@@ -132,6 +141,17 @@ function solveShot(solution: Solution, given: Shot): ShotSolution {
   const aim = once(() => (underStand ? null : solution.sighted && aimAt(solution.sighted, shot)));
   const instruction = once(
     () => aim() && instructionFor(solution.sighted!, solution.sight, solution.kind, aim()!),
+  );
+  const picture = once(
+    () =>
+      instruction() &&
+      sightPicture(
+        solution.sighted!,
+        shot,
+        aim()!,
+        instruction()!,
+        zoneFor(solution.setup.build, rangeYd),
+      ),
   );
   const trajectory = once(() => (underStand ? [] : solution.trajectory(shot)));
   const tapeMissIn = once(() => {
@@ -155,6 +175,9 @@ function solveShot(solution: Solution, given: Shot): ShotSolution {
     },
     get instruction() {
       return instruction();
+    },
+    get picture() {
+      return picture();
     },
     get trajectory() {
       return trajectory();

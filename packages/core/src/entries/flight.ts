@@ -40,3 +40,5 @@ export {
   type SightScale,
 } from '../sight/scale';
 export { parseSetting } from '../sight/read-setting';
+export type { PinSpan, SightPicture } from '../sight/picture';
+export { GOLDS_PER_FACE } from '../sight/zone';

@@ -62,3 +62,4 @@ export {
 } from '../words/phrases/build-name';
 export { explainSetting } from '../words/explain/setting';
 export { explainTapeMiss } from '../words/explain/printed-tape';
+export { explainPicture, forgivenText, spanEnds } from '../words/explain/picture';

@@ -1,8 +1,9 @@
-import { crossingYd, flightTo } from '../ballistics/launch';
+import { crossingYd, flightTo, launchSlopeFor } from '../ballistics/launch';
 import { RADIANS_PER_DEGREE, type FlightModel } from '../ballistics/model';
 import type { Shot } from '../base/types';
-import { standAngleDeg, type Aim, type PinHold } from './aim';
+import { standAngleDeg, type Aim } from './aim';
 import { shotModel, type SightedBow } from './sight-in';
+import type { Instruction } from './slider';
 import type { Zone } from './zone';
 
 /** An arc that leaves the zone and returns within one stride has left it by a hair. */
@@ -73,25 +74,27 @@ function spanAbout(fromYd: number, shot: Conditions, inside: (yd: number) => boo
 /** The slope of the sum of two angles, from their slopes. */
 const turned = (slope: number, by: number): number => (slope + by) / (1 - slope * by);
 
-/** The sight as it is once set for the shot, and held as `held` says. */
+/** The sight once it is set and held as the instruction says. */
 export function sightPicture(
   bow: SightedBow,
   shot: Shot,
   aim: Aim,
-  { pinYd, holdIn }: PinHold,
+  { pinYd, holdIn, stop }: Instruction,
   zone: Zone,
 ): SightPicture {
   const rangeIn = 36 * shot.rangeYd;
-  const setSlope = turned(aim.launchSlope, -holdIn / rangeIn);
+  const walk = stop ? undefined : bow.walk;
+  const model = modelAt(walk ?? bow, shot);
+  const needed = (walk && launchSlopeFor(model(shot.rangeYd), shot.rangeYd)) ?? aim.launchSlope;
+  const setSlope = turned(needed, -holdIn / rangeIn);
   const used = bow.pins.find(({ yd }) => yd === pinYd) ?? bow.pins[0];
   const dialled = setSlope - used.launchSlope;
   const pins = bow.pins.map(({ yd, launchSlope }) => ({
     yd,
-    upIn: rangeIn * turned(aim.launchSlope, -(launchSlope + dialled)),
+    upIn: rangeIn * turned(needed, -(launchSlope + dialled)),
   }));
 
   // An archer holds on a place on the target, so the hold keeps its inches and not its angle.
-  const model = modelAt(bow, shot);
   const forgiven = spanAbout(shot.rangeYd, shot, (yd) => {
     const arrival = flightTo(model(yd), turned(setSlope, holdIn / (36 * yd)), yd);
     if (!arrival) return false;
