@@ -4,9 +4,25 @@ const config = getDefaultConfig(__dirname);
 const sqliteWasm = require.resolve('./src/db/sqlite-wasm.js');
 const router = require.resolve('expo-router');
 
+// Metro's own list, which giving one replaces.
+const USED_EVERYWHERE = [
+  'React',
+  'react',
+  'react/jsx-dev-runtime',
+  'react/jsx-runtime',
+  'react-compiler-runtime',
+  'react-native',
+];
+// Expo reads the bundle's address from a script that is still running. The database's worker needs it.
+const RUN_AT_LAUNCH = ['../utils/getBundleUrl'];
+
 // A module then runs when it is first used, and not at launch.
 config.transformer.getTransformOptions = async () => ({
-  transform: { experimentalImportSupport: true, inlineRequires: true },
+  transform: {
+    experimentalImportSupport: true,
+    inlineRequires: true,
+    nonInlinedRequires: [...USED_EVERYWHERE, ...RUN_AT_LAUNCH],
+  },
 });
 config.resolver.assetExts.push('wasm');
 config.resolver.resolveRequest = (context, name, platform) => {
