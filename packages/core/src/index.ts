@@ -25,6 +25,7 @@ export type {
   ShaftMaterial,
   Shot,
   Sight,
+  TakenOn,
   SightKind,
   SightMark,
   TrajectoryTableInput,

@@ -13,7 +13,7 @@ export function useBrowserBack(route: string, hasChanges: boolean): void {
       const here = navigation.currentEntry?.index ?? 0;
       const isBack = event.navigationType === 'traverse' && event.destination.index < here;
       // The router also steps back by itself, from a screen that it has just closed.
-      const isFromHere = screen.isFocused() && location.pathname === route;
+      const isFromHere = screen.isFocused() && location.pathname === route.split('?')[0];
       if (!isBack || !isFromHere || !event.cancelable) return;
       event.preventDefault();
       screen.goBack();

@@ -22,7 +22,14 @@ export { cutChart, type Cut } from '../sight/cut-chart';
 export type { Fit } from '../sight/fit';
 export { fittedSpeedErrorFps, tapeErrorYd, travelAsYd } from '../sight/fit-quality';
 export { sightKindOf } from '../sight/set-up';
-export { levelYd, shotConditions, sightIn, type Pin, type SightedBow } from '../sight/sight-in';
+export {
+  levelYd,
+  settingIn,
+  shotConditions,
+  sightIn,
+  type Pin,
+  type SightedBow,
+} from '../sight/sight-in';
 export { endOfTravelYd, instructionFor, type Instruction } from '../sight/slider';
 export { zeroedTrajectory } from '../sight/solve';
 export { solve, type Shortening, type ShotSolution, type Solution } from '../analysis/solution';
@@ -37,8 +44,9 @@ export {
   settingNumber,
   settingText,
   sightScale,
+  turnsAndClicks,
   type SightScale,
 } from '../sight/scale';
-export { parseSetting } from '../sight/read-setting';
 export type { PinSpan, SightPicture } from '../sight/picture';
 export { GOLDS_PER_FACE } from '../sight/zone';
+export { clicksError, parseSetting, settingError } from '../sight/read-setting';

@@ -63,3 +63,4 @@ export {
 export { explainSetting } from '../words/explain/setting';
 export { explainTapeMiss } from '../words/explain/printed-tape';
 export { explainPicture, forgivenText, spanEnds } from '../words/explain/picture';
+export { listed } from '../words/phrases/names';

@@ -70,7 +70,7 @@ test('the cut chart is for the hunt’s air', () => {
   const onPins = (sighted) => ({ sighted, sight: SIGHT, kind: 'fixed' });
   const [[level, uphill]] = cutChart(onPins(bow), [80], [0, 35], air);
   expect(level.asYd).toBeLessThan(79.2);
-  expectWithin(missIn({ rangeYd: 80, ...air }, level.dialYd), 0, 0.02);
+  expectWithin(missIn({ rangeYd: 80, ...air }, level.asYd), 0, 0.02);
   expectWithin(missIn({ rangeYd: 80, angleDeg: 35, ...air }, uphill.asYd), 0, 0.02);
   expect(cutChart(onPins(bow), [8], [0])[0][0]).toMatchObject({ asYd: null, pinYd: 20 });
   expect(cutChart(onPins(sightIn({ ...ARROW, speedFps: 100 }, SIGHT)), [100], [45])).toEqual([

@@ -4,25 +4,45 @@ import type { Crawl, SightMark } from '../base/types';
 import { FIELDS } from '../input/fields';
 import type { SightedBow } from './sight-in';
 
+/** Only every fifth tick is solved where the rest lie on a cubic through those. */
+const STRIDE = 5;
+/** How nearly four solved ticks must predict the next. The cubic errs by 1/24 of it at most. */
+const SMOOTH_SLOPE = 1e-4;
+
 /** The mark for each whole `stepYd` up to 150 yd, or as far as the arrow reaches. */
 export function tapeMarks(bow: SightedBow, stepYd = 1): SightMark[] {
-  const marks: SightMark[] = [];
-  // Without the peep's share, slopes run smoothly enough for the last three to predict the next.
-  let lift1 = 0;
-  let lift2 = 0;
-  let lift3 = 0;
-  for (let step = 1; step * stepYd <= MAX_SHOT_YD; step++) {
-    const yd = step * stepYd;
-    const parallax = bow.level.peepHeightFt / (3 * yd);
-    const guess = step > 3 ? parallax + 3 * (lift1 - lift2) + lift3 : undefined;
-    const slope = launchSlopeFor(bow.level, yd, guess);
-    if (slope === null) break;
-    marks.push({ yd, markIn: bow.originIn + bow.sightToPegIn * slope });
-    lift3 = lift2;
-    lift2 = lift1;
-    lift1 = slope - parallax;
+  const { level, originIn, sightToPegIn } = bow;
+  const lastStep = Math.floor(MAX_SHOT_YD / stepYd);
+  const parallax = level.peepHeightFt / (3 * stepYd);
+  // Slopes by step, without the peep's share, which leaves them smooth.
+  const lifts = [0];
+  const solved = (step: number, guess: number): number | null => {
+    const slope = launchSlopeFor(level, step * stepYd, guess + parallax / step);
+    return slope === null ? null : slope - parallax / step;
+  };
+
+  for (let at = 0; at < lastStep; at = lifts.length - 1) {
+    if (at % STRIDE === 0 && at >= 3 * STRIDE) {
+      const [a, b, c] = [lifts[at - 2 * STRIDE]!, lifts[at - STRIDE]!, lifts[at]!];
+      const guess = 4 * (a + c) - 6 * b - lifts[at - 3 * STRIDE]!;
+      const d = solved(at + STRIDE, guess);
+      if (d !== null && Math.abs(d - guess) < SMOOTH_SLOPE) {
+        const [second, third] = [d - 2 * c + b, d - 3 * (c - b) - a];
+        for (let i = 1; i <= STRIDE; i++) {
+          const t = i / STRIDE;
+          lifts.push(c + t * (d - c + ((t - 1) / 2) * (second + ((t + 1) / 3) * third)));
+        }
+        continue;
+      }
+    }
+    const lift = solved(at + 1, at < 2 ? 0 : 3 * (lifts[at]! - lifts[at - 1]!) + lifts[at - 2]!);
+    if (lift === null) break;
+    lifts.push(lift);
   }
-  return marks;
+  return lifts.slice(1, lastStep + 1).map((lift, index) => ({
+    yd: (index + 1) * stepYd,
+    markIn: originIn + sightToPegIn * (lift + parallax / (index + 1)),
+  }));
 }
 
 /** A string walker's crawl for each whole `stepYd` inside the point-on. */

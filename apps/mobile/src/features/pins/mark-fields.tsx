@@ -1,106 +1,122 @@
-import type { MarkUnit, Sight } from '@archery/core';
 import { FIELDS, MAX_MARKS } from '@archery/core/input';
-import { Fragment, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { CheckField, ChoiceField, FieldError, NumberField, useFormState, type Form } from '@/forms';
+import { FieldError, NumberField, useFormState, type Form } from '@/forms';
 import { Button, IconButton } from '@/ui/button';
-import { Grid } from '@/ui/layout';
+import { Grid, Row } from '@/ui/layout';
 import { SPACE } from '@/ui/theme';
 import {
   addRow,
-  chooseMarkUnit,
+  addRowInFeet,
+  CLICKS,
+  CRAWL,
+  FEET,
   READING,
   retypeMark,
-  SCALE_LENGTH,
-  SCALE_NUMBERS,
+  TURNS,
   type MarksValues,
 } from './marks-form';
+import { isOwnUnit } from './scale-form';
 
-const UNITS: { value: MarkUnit; label: string }[] = [
-  { value: 'in', label: 'Inches' },
-  { value: 'mm', label: 'Millimetres' },
-  { value: 'scale', label: 'Sight’s scale' },
-];
-
-export function MarkFields({
-  form,
-  saved,
-}: {
+interface Props {
   form: Form<MarksValues>;
-  saved: Sight;
-}): ReactElement {
-  const { count, markUnit } = useFormState(form, ({ values }) => ({
+}
+
+/** A keypad has no letters for "20 ft", so `offerFeet` adds a button for such a mark. */
+export function MarkFields({ form, offerFeet }: Props & { offerFeet: boolean }): ReactElement {
+  const { count, crawls } = useFormState(form, ({ values }) => ({
     count: values.rows.length,
-    markUnit: values.markUnit,
+    crawls: values.crawls,
   }));
-  const onScale = markUnit === 'scale';
+  const full = count >= MAX_MARKS;
   return (
     <>
-      <ChoiceField
-        form={form}
-        name="markUnit"
-        label="Marks are in"
-        options={UNITS}
-        hint={
-          onScale
-            ? 'Measure between two numbers far apart on the scale, with calipers if you can. From 20 to 70 is 50 numbers apart.'
-            : 'Measure down to each mark from any fixed spot, such as the top of the scale.'
-        }
-        onChoose={(values, unit) => chooseMarkUnit(values, unit, saved)}
-      />
-      {onScale && (
-        <>
-          <Grid>
-            <NumberField form={form} name="scaleNumbers" field={SCALE_NUMBERS} />
-            <NumberField form={form} name="scaleLengthIn" field={SCALE_LENGTH} />
-          </Grid>
-          <CheckField
-            form={form}
-            name="scaleReversed"
-            label="The numbers get smaller for longer shots"
-          />
-        </>
-      )}
       {Array.from({ length: count }, (_, index) => (
-        <Fragment key={index}>
-          <View style={styles.row}>
-            <View style={styles.fields}>
-              <Grid columnDp={90}>
-                <NumberField
-                  form={form}
-                  name={`rows[${index}].yd`}
-                  field={FIELDS.markYd}
-                  fixedUnit
-                  errorElsewhere
-                  label={`Range ${index + 1}`}
-                />
-                <NumberField
-                  form={form}
-                  name={`rows[${index}].reading`}
-                  field={READING}
-                  errorElsewhere
-                  onType={(values) => retypeMark(values, index)}
-                  label={`Mark ${index + 1}${onScale ? '' : ` (${markUnit})`}`}
-                />
-              </Grid>
-            </View>
-            <IconButton
-              icon="close"
-              label={`Remove mark ${index + 1}`}
-              onPress={() => form.removeAt('rows', index)}
-            />
-          </View>
-          <FieldError form={form} name={`rows[${index}].yd`} />
-          <FieldError form={form} name={`rows[${index}].reading`} />
-        </Fragment>
+        <MarkRowFields key={index} form={form} index={index} />
       ))}
-      <Button
-        kind="tonal"
-        icon="plus"
-        label="Add mark"
-        disabled={count >= MAX_MARKS}
-        onPress={() => form.update((values) => addRow(values, form.getState().units))}
-      />
+      <Row>
+        <Button
+          grow
+          kind="tonal"
+          icon="plus"
+          label={crawls ? 'Add crawl' : 'Add mark'}
+          disabled={full}
+          onPress={() => form.update((values) => addRow(values, form.getState().units))}
+        />
+        {offerFeet && (
+          <Button
+            grow
+            kind="text"
+            label="Add one in feet"
+            disabled={full}
+            onPress={() => form.update(addRowInFeet)}
+          />
+        )}
+      </Row>
+    </>
+  );
+}
+
+function MarkRowFields({ form, index }: Props & { index: number }): ReactElement {
+  const { crawls, markUnit, inFeet } = useFormState(form, ({ values }) => ({
+    crawls: values.crawls,
+    markUnit: values.markUnit,
+    inFeet: values.rows[index]?.inFeet,
+  }));
+  const row = `rows[${index}]` as const;
+  const number = index + 1;
+  const inClicks = markUnit === 'clicks';
+  const unit = isOwnUnit(markUnit) ? '' : ` (${markUnit})`;
+  const box = { form, errorElsewhere: true };
+  const retype = (values: MarksValues): void => retypeMark(values, index);
+  return (
+    <>
+      <View style={styles.row}>
+        <View style={styles.fields}>
+          <Grid columnDp={inClicks ? 64 : 90}>
+            {inFeet ? (
+              <NumberField
+                {...box}
+                name={`${row}.ft`}
+                field={FEET}
+                label={`Range ${number} (ft)`}
+              />
+            ) : (
+              <NumberField
+                {...box}
+                name={`${row}.yd`}
+                field={FIELDS.markYd}
+                fixedUnit
+                label={`Range ${number}`}
+              />
+            )}
+            <NumberField
+              {...box}
+              name={`${row}.reading`}
+              field={inClicks ? TURNS : crawls ? CRAWL : READING}
+              onType={retype}
+              label={inClicks ? `Turns ${number}` : `${crawls ? 'Crawl' : 'Mark'} ${number}${unit}`}
+            />
+            {inClicks && (
+              <NumberField
+                {...box}
+                name={`${row}.clicks`}
+                field={CLICKS}
+                onType={retype}
+                label={`Clicks ${number}`}
+              />
+            )}
+          </Grid>
+        </View>
+        <IconButton
+          icon="close"
+          label={`Remove ${crawls ? 'crawl' : 'mark'} ${number}`}
+          onPress={() => form.removeAt('rows', index)}
+        />
+      </View>
+      {(['yd', 'ft', 'reading', 'clicks'] as const).map((name) => (
+        <FieldError key={name} form={form} name={`${row}.${name}`} />
+      ))}
     </>
   );
 }

@@ -1,93 +1,121 @@
-import { calibrate, type Calibration } from '@archery/core/flight';
+import type { Sight } from '@archery/core';
 import { takenOn } from '@archery/core/equipment';
 import { format } from '@archery/core/units';
 import { describeStanding, marksProblemMessage } from '@archery/core/words';
 import { useMemo, type ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
 import {
+  CheckField,
   derive,
   RestoredNotice,
   Results,
   SaveBar,
   useEditor,
-  useFormState,
   Watch,
   type Form,
 } from '@/forms';
-import { openTool, withFlight } from '@/shared/flight/flight';
+import {
+  flightOf,
+  openTool,
+  withFlight,
+  type Flight,
+  type FlightProps,
+} from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { toastDone } from '@/ui/toast';
 import { FitResults } from './fit-results';
+import { FittedSpeedOffer } from './fitted-speed-offer';
 import { MarkFields } from './mark-fields';
+import { filledRows, oldRows } from './mark-rows';
 import {
-  blankRows,
-  filledRows,
+  dateMarks,
   GUESSED,
-  keepsASavedMark,
   marksPatch,
   marksValuesOf,
   validateMarks,
   type MarksValues,
 } from './marks-form';
 import { MeasuringGuide } from './measuring-guide';
+import { MixedMarksNotice, OldMarksNotice } from './old-marks';
+import { ClickPanel, ScaleFields } from './scale-fields';
 import { GeometryFields } from './sight-fields';
 
-export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
-  const { bow, build, sight, marks, units } = flight;
+/** Marks that are all from before a change keep the setup that they were shot on. */
+function patchFor(
+  { bow, build, sight, fitted, marks }: Flight,
+  values: MarksValues,
+): Partial<Sight> {
+  const areOld = marks && marks.status !== 'holds' && oldRows(values).length > 0;
+  return marksPatch(values, (geometry) =>
+    areOld ? fitted.markedWith : takenOn({ bow, build, sight: { ...sight, ...geometry } }),
+  );
+}
+
+// Marks and crawls are two forms, each with a draft of its own.
+export const MarksScreen = withFlight(({ flight }) => (
+  <Marks key={flight.kind === 'none' ? 'crawls' : 'marks'} flight={flight} />
+));
+
+function Marks({ flight }: FlightProps): ReactElement {
+  const { bow, build, sight, kind, marks, units } = flight;
+  const crawls = kind === 'none';
+  const title = crawls ? 'Crawls' : 'Sight marks';
   const remark = marks && describeStanding('marks', marks, units);
-  const arrow = flight.analysis.bowArrow;
+  const isTarget = build.gameClass === 'none';
   const form = useEditor<MarksValues>({
-    route: `/builds/${build.id}/marks`,
-    title: `Sight marks for ${build.name}`,
-    initial: marksValuesOf(sight, units),
+    route: `/builds/${build.id}/marks${crawls ? '?crawls' : ''}`,
+    title: `${title} for ${build.name}`,
+    initial: {
+      ...marksValuesOf(sight, kind, units),
+      slides: isTarget && kind === 'fixed' && !sight.kind && sight.pinsYd.length === 1 && !marks,
+    },
     defaults: GUESSED,
-    validate: validateMarks,
+    validate: (values, inUnits) => validateMarks(values, inUnits, Boolean(remark)),
   });
   const fitted = useMemo(
     () =>
-      derive({ except: [] }, (values: MarksValues) => {
-        const marked = { ...sight, ...marksPatch(values, units) };
-        return { values, marked, calibration: calibrate(arrow, marked) };
-      }),
-    [sight, arrow, units],
-  );
-  // Editing one mark does not freshen the others: they stay stale until confirmed or all replaced.
-  const stillStale = useFormState(
-    form,
-    ({ values }) => !!remark && keepsASavedMark(values, sight, units),
+      derive({ except: [] }, (values: MarksValues) => ({
+        values,
+        typed: flightOf(bow, build, { ...sight, ...patchFor(flight, values) }, units),
+      })),
+    [flight, bow, build, sight, units],
   );
 
-  function save(fresh = !stillStale): Promise<boolean> {
-    return form.save((good) => {
-      const patch = marksPatch(good, units);
-      const today = takenOn({ bow, build, sight: { ...sight, ...patch } });
-      return [
-        patchSight(build.id, sight, { ...patch, markedWith: fresh ? today : sight.markedWith }),
-      ];
-    });
+  function save(): Promise<boolean> {
+    if (remark && oldRows(form.getState().values).length === 0) {
+      form.update((values) => dateMarks(values, 'today'));
+    }
+    return form.save((good) => [patchSight(build.id, sight, patchFor(flight, good))]);
+  }
+
+  async function saveAndSay(): Promise<void> {
+    if (await save()) toastDone(crawls ? 'Crawls saved' : 'Marks saved');
+  }
+
+  function confirmMarks(): void {
+    form.update((values) => dateMarks(values, 'today'));
+    void saveAndSay();
   }
 
   return (
     <FlightScreen
       flight={flight}
-      title="Sight marks"
+      title={title}
       footer={
-        <SaveBar
-          form={form}
-          label="Save marks"
-          onSave={async () => (await save()) && toastDone('Marks saved')}
-        >
-          <Watch form={form} select={(state) => Boolean(fitted(state).value?.calibration.fit)}>
+        <SaveBar form={form} label={crawls ? 'Save crawls' : 'Save marks'} onSave={saveAndSay}>
+          <Watch
+            form={form}
+            select={(state) => Boolean(fitted(state).value?.typed.calibration?.fit)}
+          >
             {(fits) =>
-              fits &&
-              !stillStale && (
+              fits && (
                 <Button
                   grow
                   kind="tonal"
-                  label="Make the tape"
+                  label={crawls ? 'Make the card' : 'Make the tape'}
                   onPress={async () => (await save()) && openTool(flight, 'tape')}
                 />
               )
@@ -97,65 +125,63 @@ export const MarksScreen = withFlight(function Marks({ flight }): ReactElement {
       }
     >
       <RestoredNotice form={form} />
-      {stillStale && remark && (
-        <Notice tone="caution" {...remark}>
-          <Button
-            kind="outlined"
-            label="Clear them and shoot again"
-            onPress={() => form.set('rows', blankRows(units))}
-          />
-          <Button kind="outlined" label="They still hit" onPress={() => void save(true)} />
-        </Notice>
+      {remark && <OldMarksNotice form={form} remark={remark} onConfirm={confirmMarks} />}
+      {!crawls && (
+        <Panel title="1. Measure the bow">
+          <MeasuringGuide />
+          <GeometryFields form={form} />
+        </Panel>
       )}
-      <Panel title="1. Measure the bow">
-        <MeasuringGuide />
-        <GeometryFields form={form} />
+      <Panel title={crawls ? '1. Read your tab' : '2. Read your sight'}>
+        <ScaleFields form={form} areSaved={Boolean(marks)} />
+        {kind === 'fixed' && (
+          <CheckField form={form} name="slides" label="I move the sight for each distance" />
+        )}
       </Panel>
       <Panel
-        title="2. Shoot in your marks"
-        note="Two or more, on level ground in still air. The farther apart they are, the better the tape."
+        title={crawls ? '2. Shoot in your crawls' : '3. Shoot in your marks'}
+        note={
+          crawls
+            ? 'Two or more, with the point on the spot, on level ground in still air. Include your shortest distance, and one near your point-on.'
+            : 'Two or more, on level ground in still air. The farther apart they are, the better the tape.'
+        }
       >
-        <MarkFields form={form} saved={sight} />
+        <MarkFields form={form} offerFeet={isTarget} />
       </Panel>
-      {!stillStale && (
-        <Results form={form} of={fitted}>
-          {({ values, marked, calibration }) => (
+      {remark && <MixedMarksNotice form={form} />}
+      <Results form={form} of={fitted}>
+        {({ values, typed }) => {
+          const { fit, suspect } = typed.calibration ?? {};
+          const vouches = !crawls && suspect === null && typed.marks?.status === 'holds';
+          return (
             <>
-              <Objection form={form} values={values} calibration={calibration} />
-              {calibration.fit && (
-                <FitResults
-                  flight={flight}
-                  sight={marked}
-                  fit={calibration.fit}
-                  disputed={calibration.suspect !== null}
-                  saveMarks={save}
-                />
-              )}
+              <Objection form={form} values={values} flight={typed} />
+              {fit && <FitResults flight={typed} fit={fit} />}
+              {fit && vouches && <FittedSpeedOffer flight={flight} fit={fit} saveMarks={save} />}
             </>
-          )}
-        </Results>
-      )}
+          );
+        }}
+      </Results>
+      {!crawls && <ClickPanel form={form} />}
     </FlightScreen>
   );
-});
-
-interface ObjectionProps {
-  form: Form<MarksValues>;
-  /** What `calibration` was worked out from. */
-  values: MarksValues;
-  calibration: Calibration;
 }
 
-/** The one mark that disagrees, or else why the marks give no tape. */
-function Objection({
-  form,
-  values,
-  calibration: { suspect, problem },
-}: ObjectionProps): ReactElement | null {
-  const { units } = form.getState();
+interface ObjectionProps extends FlightProps {
+  form: Form<MarksValues>;
+  /** What `flight` was worked out from. */
+  values: MarksValues;
+}
+
+/** The one mark that disagrees, or else why the marks give no tape, or a rough one. */
+function Objection({ form, values, flight }: ObjectionProps): ReactElement | null {
+  const { calibration, tapeTrust, marks, units } = flight;
+  const { crawls } = values;
+  const noun = crawls ? 'crawl' : 'mark';
+  const suspect = calibration?.suspect ?? null;
   const row = suspect === null ? undefined : filledRows(values)[suspect];
   if (row) {
-    const name = `the ${format('distance', row.yd, units)} mark`;
+    const name = `the ${row.inFeet ? `${row.ft} ft` : format('distance', row.yd, units)} ${noun}`;
     return (
       <Notice
         tone="caution"
@@ -170,11 +196,26 @@ function Objection({
       </Notice>
     );
   }
+  if (tapeTrust?.rough) {
+    const { yd, missYd } = tapeTrust.worstMiss!;
+    return (
+      <Notice
+        tone="caution"
+        title={`Your ${noun}s disagree`}
+        text={`The best fit misses the ${format('distance', yd, units)} ${noun} by ${format('distance', missYd!, units, 1)}. Shoot them in again, or add another.`}
+      />
+    );
+  }
+  const problem = marks ? calibration?.problem : ({ kind: 'tooFew' } as const);
   if (!problem) return null;
-  const text = marksProblemMessage(problem, units);
+  const text = marksProblemMessage(problem, units, crawls);
   return problem.kind === 'tooFew' ? (
     <Notice tone="info" text={text} />
   ) : (
-    <Notice tone="caution" title="These marks give no tape" text={text} />
+    <Notice
+      tone="caution"
+      title={crawls ? 'These crawls give no table' : 'These marks give no tape'}
+      text={text}
+    />
   );
 }

@@ -66,7 +66,7 @@ function Pins({ flight }: FlightProps): ReactElement {
   const props = { flight, form, typed };
   return (
     <FlightScreen flight={flight} title="Pins" warnings={<TypedWarnings {...props} />}>
-      <SightFields form={form} bowType={bow.type} />
+      <SightFields form={form} bowType={bow.type} hasCrawls={Boolean(sight.crawls?.length)} />
       <Watch form={form} select={(state) => Boolean(typed(state).value?.sighted)}>
         {(reaches) => reaches && <Aiming {...props} />}
       </Watch>
@@ -138,14 +138,18 @@ function Tools({ flight, form, typed }: Props): ReactElement {
   });
   return (
     <Panel title="Field tools">
-      {!sightless && (
-        <ListRow
-          icon="ruler"
-          title="Sight marks"
-          note={fitted ? 'In use for aiming' : 'Fit the flight to marks that you shot in'}
-          onPress={() => openTool(flight, 'marks')}
-        />
-      )}
+      <ListRow
+        icon="ruler"
+        title={sightless ? 'Crawls' : 'Sight marks'}
+        note={
+          fitted
+            ? 'In use for aiming'
+            : sightless
+              ? 'For string walking: shoot in a few, and get the rest'
+              : 'Fit the flight to marks that you shot in'
+        }
+        onPress={() => openTool(flight, 'marks')}
+      />
       <ListRow
         icon="printer"
         title={sightless ? 'Range card' : 'Tape and range card'}

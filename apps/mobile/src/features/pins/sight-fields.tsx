@@ -10,6 +10,7 @@ import { Button } from '@/ui/button';
 import { Choice } from '@/ui/form/choice';
 import { Grid, Panel, Row } from '@/ui/layout';
 import { Sheet } from '@/ui/sheet';
+import { Note } from '@/ui/text';
 import { SPACE } from '@/ui/theme';
 import { MeasuringGuide } from './measuring-guide';
 import { addPin, withKind, type Geometry, type SightValues } from './sight-form';
@@ -27,7 +28,11 @@ interface Props {
   form: Form<SightValues>;
 }
 
-export function SightFields({ form, bowType }: Props & { bowType: BowType }): ReactElement {
+export function SightFields({
+  form,
+  bowType,
+  hasCrawls,
+}: Props & { bowType: BowType; hasCrawls: boolean }): ReactElement {
   const kind = useFormState(form, ({ values }) => sightKindOf(values, bowType));
   const [guide, setGuide] = useState(false);
   return (
@@ -55,6 +60,9 @@ export function SightFields({ form, bowType }: Props & { bowType: BowType }): Re
           name="travelIn"
           hint="Optional: until the sight stops, or would touch the arrow."
         />
+      )}
+      {kind === 'none' && hasCrawls && (
+        <Note>While your crawls fit, they stand in for this height.</Note>
       )}
       <GeometryFields form={form} sightless={kind === 'none'} />
       <Button

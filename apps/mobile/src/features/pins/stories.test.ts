@@ -3,16 +3,20 @@ import { createForm } from '@/forms';
 import { editsOf, withEdits } from '@/forms/draft';
 import { goodValues } from '@/forms/live';
 import {
+  addRowInFeet,
   chooseMarkUnit,
+  clearOldMarks,
+  CLICKS,
+  dateMarks,
   GUESSED,
-  keepsASavedMark,
   marksPatch,
   marksValuesOf,
   READING,
   retypeMark,
-  SCALE_LENGTH,
   validateMarks,
 } from './marks-form';
+import { oldRows } from './mark-rows';
+import { SCALE_LENGTH, SCALE_NUMBERS } from './scale-form';
 import { addPin, sightValuesOf, validateSightValues, withKind } from './sight-form';
 
 describe('marks', () => {
@@ -24,19 +28,23 @@ describe('marks', () => {
   const IN_INCHES = { ...DEFAULT_SIGHT, markUnit: 'in', marks: MARKS };
   const near = (numbers) => numbers.map((number) => expect.closeTo(number, 9));
 
-  function open(sight = DEFAULT_SIGHT, units = 'imperial') {
-    const form = createForm({ initial: marksValuesOf(sight, units), validate: validateMarks, units });
+  function open(sight = DEFAULT_SIGHT, units = 'imperial', setupChanged = false) {
+    const form = createForm({
+      initial: marksValuesOf(sight, sight.kind ?? 'slider', units),
+      validate: (edit) => validateMarks(edit, units, setupChanged),
+      units,
+    });
     const values = () => form.getState().values;
     return {
       ...form,
-      choose: (unit) => form.update((edit) => chooseMarkUnit(edit, unit, sight)),
+      choose: (unit) => form.update((edit) => chooseMarkUnit(edit, unit, Boolean(sight.marks))),
       mark(index, text) {
         form.type(`rows[${index}].reading`, READING, text);
         form.update((edit) => retypeMark(edit, index));
       },
       readings: () => values().rows.map(({ reading }) => reading),
-      toSave: () => marksPatch(values(), units),
-      keepsASavedMark: () => keepsASavedMark(values(), sight, units),
+      toSave: () => marksPatch(values()),
+      oldYd: () => oldRows(values()).map(({ yd }) => yd),
     };
   }
 
@@ -52,7 +60,7 @@ describe('marks', () => {
     form.choose('mm');
     expect(form.readings()).toEqual(near([2.54, 10.922, 22.098]));
     expect(form.toSave().marks.map(({ markIn }) => markIn)).toEqual(near([0.1, 0.43, 0.87]));
-    expect(form.keepsASavedMark()).toBe(true);
+    expect(form.oldYd()).toEqual([20, 40, 60]);
     form.choose('in');
     expect(editsOf(form.getState())).toBeUndefined();
   });
@@ -80,7 +88,71 @@ describe('marks', () => {
     form.choose('scale');
     form.type('scaleLengthIn', SCALE_LENGTH, '0.2');
     expect(form.readings()).toEqual(near([10, 43, 87]));
-    expect(form.keepsASavedMark()).toBe(true);
+    expect(form.oldYd()).toEqual([20, 40, 60]);
+  });
+
+  test('in turns and clicks are stored as travel, counting either way, and reopen as typed', () => {
+    const form = open();
+    form.choose('clicks');
+    form.type('scaleNumbers', SCALE_NUMBERS, '24');
+    form.type('scaleLengthIn', SCALE_LENGTH, '1');
+    form.type('clicksPerTurn', FIELDS.clicksPerTurn, '20');
+    form.set('scaleReversed', true);
+    form.mark(0, '32');
+    form.type('rows[0].clicks', CLICKS, '20');
+    expect(form.check()).toBe(false);
+    form.type('rows[0].clicks', CLICKS, '12');
+    expect(form.check()).toBe(true);
+    expect(form.toSave().marks).toEqual([{ yd: 20, markIn: expect.closeTo(-32.6 / 24, 9) }]);
+    const again = open({ ...DEFAULT_SIGHT, ...form.toSave() });
+    expect(again.getState().values.rows).toMatchObject([{ reading: 32, clicks: 12 }]);
+  });
+
+  test('at 20 ft reopen in feet', () => {
+    const form = open();
+    form.update(addRowInFeet);
+    form.mark(3, '0.4');
+    expect(form.toSave().marks).toEqual([{ yd: 20 / 3, markIn: 0.4 }]);
+    const again = open({ ...DEFAULT_SIGHT, ...form.toSave() }, 'metric');
+    expect(again.getState().values.rows).toMatchObject([{ inFeet: true, ft: 20 }]);
+  });
+
+  test('of a string walker are crawls, and leave a sight’s marks alone', () => {
+    const form = open({ ...IN_INCHES, kind: 'none', tabMarkIn: 0.125 });
+    form.mark(0, '8');
+    expect(form.toSave()).toMatchObject({ crawls: [{ yd: 10, crawlIn: 1 }], tabMarkIn: 0.125 });
+    expect(form.toSave()).not.toHaveProperty('marks');
+  });
+
+  test('keep their own uncertainty until they are typed over', () => {
+    const form = open({ ...IN_INCHES, marks: MARKS.map((mark) => ({ ...mark, sigmaIn: 0.01 })) });
+    form.mark(1, '0.44');
+    expect(form.toSave().marks.map(({ sigmaIn }) => sigmaIn)).toEqual([0.01, undefined, 0.01]);
+  });
+
+  test('that are shot again after a change are new, though the nearest reads the same', () => {
+    const form = open(IN_INCHES, 'imperial', true);
+    form.mark(1, '0.46');
+    form.mark(2, '0.92');
+    expect([form.check(), form.oldYd()]).toEqual([true, []]);
+  });
+
+  test.each([
+    ['confirmed', (values) => dateMarks(values, 'today'), [20, 40, 60], []],
+    ['dropped', clearOldMarks, [40], []],
+    [
+      'said to be all there is',
+      (values) => dateMarks(values, 'before'),
+      [20, 40, 60],
+      [20, 40, 60],
+    ],
+  ])('from before a change stop a new one being saved until %s', (_, choose, kept, old) => {
+    const form = open(IN_INCHES, 'imperial', true);
+    form.mark(1, '0.46');
+    expect(form.check()).toBe(false);
+    form.update(choose);
+    expect(form.check()).toBe(true);
+    expect([form.toSave().marks.map(({ yd }) => yd), form.oldYd()]).toEqual([kept, old]);
   });
 
   test('typed for the first time can be named millimetres afterwards', () => {

@@ -1,6 +1,12 @@
-import type { Aim, PinHold } from '@archery/core/flight';
+import {
+  settingNumber,
+  sightScale,
+  type Aim,
+  type Instruction,
+  type PinHold,
+} from '@archery/core/flight';
 import { formatters, unitLabel } from '@archery/core/units';
-import { explainAim, printedHold } from '@archery/core/words';
+import { explainSetting, holdText, printedHold } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { useDerived } from '@/forms';
 import { Faded } from '@/ui/faded';
@@ -20,7 +26,26 @@ export function pinName({ kind, units }: Flight, { pinYd }: PinHold): string {
   return kind === 'none' ? 'Arrow’s point' : `${formatters(units).distance(pinYd)} pin`;
 }
 
-function tilesOf(flight: Flight, aim: Aim) {
+function settingTile(flight: Flight, instruction: Instruction, markIn: number) {
+  const { sight, kind, units } = flight;
+  const scale = sightScale(sight, kind, units);
+  return {
+    label: scale.crawl ? 'Crawl' : 'Set the sight to',
+    value: settingNumber(markIn, scale),
+    unit: scale.unit === 'in' || scale.unit === 'mm' || scale.crawl ? scale.label : undefined,
+    note: `${kind === 'slider' ? 'Hold' : pinName(flight, instruction)} ${holdText(instruction.holdIn, units)}`,
+  };
+}
+
+/** The sight's own numbers come first, where there are any. */
+function tilesOf(flight: Flight, aim: Aim, instruction: Instruction) {
+  const [aimAs, hold] = distanceTiles(flight, aim);
+  if (instruction.markIn === null) return [aimAs!, hold!];
+  const setting = settingTile(flight, instruction, instruction.markIn);
+  return flight.kind === 'none' ? [setting] : [setting, aimAs!];
+}
+
+function distanceTiles(flight: Flight, aim: Aim) {
   const { units } = flight;
   const { size, side } = printedHold(aim.holdIn, units);
   return [
@@ -48,23 +73,18 @@ interface Props extends SightedProps {
 }
 
 /** The angle-corrected yardage beside the horizontal distance, and the pin and hold. */
-export function AimTiles({
-  flight,
-  sighted,
-  form,
-  sightStale = false,
-}: Props): ReactElement | null {
+export function AimTiles({ flight, form, sightStale = false }: Props): ReactElement | null {
   const { units } = flight;
   const { value: shot, stale: shotStale } = useDerived(form, form.shot);
   const at = shot && flight.at(shot);
   const aim = at?.aim;
-  const explain = useLatest(() => explainAim(sighted, at!.shot, aim!, units));
+  const explain = useLatest(() => explainSetting(flight, at!, units));
   if (!at) return null;
   if (!aim) return <OutOfReach at={at} />;
   const stale = shotStale || sightStale;
   return (
     <>
-      <Steady figures={{ tiles: tilesOf(flight, aim), stale }}>
+      <Steady figures={{ tiles: tilesOf(flight, aim, at.instruction!), stale }}>
         {({ tiles }) => (
           <Faded stale={stale}>
             <Grid>

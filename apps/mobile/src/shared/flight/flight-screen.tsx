@@ -75,7 +75,7 @@ export function AimingNotice({ flight }: FlightProps): ReactElement | null {
   }
   const problem = calibration?.problem;
   const remark = marks && describeStanding('marks', marks, units);
-  const text = problem ? marksProblemMessage(problem, units) : remark?.text;
+  const text = problem ? marksProblemMessage(problem, units, kind === 'none') : remark?.text;
   if (!text) return null;
   return (
     <Notice
@@ -83,7 +83,11 @@ export function AimingNotice({ flight }: FlightProps): ReactElement | null {
       title={problem || !remark ? 'Your marks are not in use' : remark.title}
       text={text}
     >
-      <Button kind="outlined" label="Review marks" onPress={() => openTool(flight, 'marks')} />
+      <Button
+        kind="outlined"
+        label={kind === 'none' ? 'Review crawls' : 'Review marks'}
+        onPress={() => openTool(flight, 'marks')}
+      />
     </Notice>
   );
 }
@@ -94,8 +98,8 @@ export function OutOfReach({ at }: { at?: ShotSolution }): ReactElement {
 }
 
 /** What the aiming figures rest on. */
-export function aimingBasis({ calibration, analysis, sight }: Flight): string {
-  if (calibration?.fit) return 'Fitted to your sight marks.';
+export function aimingBasis({ calibration, analysis, sight, kind }: Flight): string {
+  if (calibration?.fit) return `Fitted to your ${kind === 'none' ? 'crawls' : 'sight marks'}.`;
   const speed = analysis.speed.source === 'measured' ? 'a measured' : 'an estimated';
   const peep = sight.peepHeightAssumed ? ' and an assumed eye height' : '';
   return `From ${speed} speed${peep}. Verify on the range.`;

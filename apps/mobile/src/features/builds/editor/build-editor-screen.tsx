@@ -34,6 +34,8 @@ const NOT_SHOT_YET = {
   group: undefined,
   marks: undefined,
   markedWith: undefined,
+  crawls: undefined,
+  crawledWith: undefined,
   printedTape: undefined,
 };
 const MOVE_QUESTION = {
@@ -80,7 +82,8 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
   async function save(): Promise<void> {
     if (!form.check()) return;
     const { id, bowId } = form.getState().values;
-    const losesShooting = bowId !== stored?.bowId && (sight?.group || sight?.marks?.length);
+    const losesShooting =
+      bowId !== stored?.bowId && (sight?.group || sight?.marks?.length || sight?.crawls?.length);
     if (losesShooting && !(await confirm(MOVE_QUESTION))) return;
     const sightChanges = losesShooting ? [patchSight(id, sight, NOT_SHOT_YET)] : [];
     if (
