@@ -16,11 +16,12 @@ const USED_EVERYWHERE = [
 // Expo reads the bundle's address from a script that is still running. The database's worker needs it.
 const RUN_AT_LAUNCH = ['../utils/getBundleUrl'];
 
-// A module then runs when it is first used, and not at launch.
-config.transformer.getTransformOptions = async () => ({
+// A module then runs when it is first used, and not at launch. That reorders libraries' side
+// effects, so it is on only where the tests would see one break.
+config.transformer.getTransformOptions = async (_, { platform }) => ({
   transform: {
     experimentalImportSupport: true,
-    inlineRequires: true,
+    inlineRequires: platform === 'web',
     nonInlinedRequires: [...USED_EVERYWHERE, ...RUN_AT_LAUNCH],
   },
 });

@@ -1,10 +1,12 @@
 import type { ComponentType } from 'react';
-import * as screens from './later-screens';
 
-/** A route's screen. Its code first runs when it is opened. */
-export function later(name: keyof typeof screens): ComponentType {
+type Screens = typeof import('./later-screens');
+
+/** A route's screen. The code of these first runs when one of them is opened. */
+export function later(name: keyof Screens): ComponentType {
   return function LaterScreen() {
-    const Screen: ComponentType = screens[name];
+    // eslint-disable-next-line @typescript-eslint/no-require-imports -- an import runs at launch
+    const Screen: ComponentType = (require('./later-screens') as Screens)[name];
     return <Screen />;
   };
 }
