@@ -128,10 +128,10 @@ test('a key within a list is checked too', async () => {
 
 test.each([
   ['bow', 'make', 'Hoyt'],
-  ['bow', 'hand', 'left'],
+  ['build', 'rest', 'drop-away'],
   ['bow', 'braceHeightIn', 6.5],
   ['bow', 'length', 62],
-  ['bow', 'releaseType', 'thumb'],
+  ['bow', 'camType', 'binary'],
   ['build', 'nockColour', 'green'],
   ['build', 'price', 120],
   ['shot', 'date', '2027-01-01'],

@@ -41,7 +41,7 @@ function memberOf(record: unknown, key: string): unknown {
   return entries.find(([given]) => folded(given) === folded(key))?.[1];
 }
 
-/** Whether `value` could have been meant for that field. It tells "hand": "left" from a clearance. */
+/** Whether `value` could have been meant for that field. It tells "rest": "drop-away" from a clearance. */
 function suits(shape: Shape, value: unknown, like: Likeness): boolean {
   switch (shape.kind) {
     case 'number':
@@ -76,6 +76,9 @@ function meantBy({ setup, record, parents, value }: Stray, lookalikes: Lookalike
   const isGiven = (place: Place): boolean =>
     memberOf(isHere(place) ? record : place.parents.reduce(memberOf, setup), place.key) != null;
   const likely = lookalikes.filter((place) => {
+    // Text deep in another record, such as an end's date, has too common a name to be missed.
+    if (!isHere(place) && place.shape.kind === 'text' && place.parents.join().includes('[]'))
+      return false;
     if (place.like === 'same') return true;
     if (!isHere(place) && place.parents.length > 1) return false;
     // Beside the real key, a loose likeness is something else: a bow's "length" is not its draw's.

@@ -44,5 +44,5 @@ export function libraryOf(count) {
     pinsYd: [20, 30, 40],
     marks: [20, 40, 60].map((yd, step) => ({ yd, markIn: step * 0.35 })),
   }));
-  return { app: 'archery-ballistics', format: 1, bows, builds, sights };
+  return { app: 'archery-ballistics', format: 2, profile: {}, bows, builds, sights };
 }

@@ -126,7 +126,14 @@ const SETUPS = {
 /** The setups as a backup, each on a bow of its own. */
 export function verdictLibrary() {
   const time = '2026-01-01T00:00:00.000Z';
-  const library = { app: 'archery-ballistics', format: 1, bows: [], builds: [], sights: [] };
+  const library = {
+    app: 'archery-ballistics',
+    format: 1,
+    profile: {},
+    bows: [],
+    builds: [],
+    sights: [],
+  };
   Object.entries(SETUPS).forEach(([name, { bow, build, sight }], n) => {
     const [bowId, id] = [uuid(1, n), uuid(2, n)];
     const stamps = { createdAt: time, updatedAt: time };

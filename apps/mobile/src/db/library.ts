@@ -1,12 +1,19 @@
 import { stampSight } from '@archery/core/equipment';
 import { copyName, freeName, type CopyKind } from '@archery/core/words';
-import { newStamps, type BowRecord, type BuildRecord } from './records';
+import { newestFirst, newStamps, type BowRecord, type BuildRecord } from './records';
 import { sights } from './sights';
 import type { Change } from './store';
 import { defineTable } from './table';
 
 export const bows = defineTable<BowRecord>('bows');
 export const builds = defineTable<BuildRecord>('builds');
+
+/** The archer's bows, latest first. One that came with a share counts once they have edited it. */
+export function ownBows(): BowRecord[] {
+  const all = newestFirst(bows.all());
+  const adopted = all.filter(({ shared, createdAt, updatedAt }) => shared && updatedAt > createdAt);
+  return [...all.filter(({ shared }) => !shared), ...adopted];
+}
 
 export function buildsOnBow(bowId: string): BuildRecord[] {
   return [...builds.all().values()].filter((build) => build.bowId === bowId);

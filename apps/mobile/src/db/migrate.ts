@@ -33,14 +33,16 @@ export async function migrate(sql: Sql): Promise<void> {
   if (damage) throw new StorageError('damaged', damage);
 
   try {
-    for (const { version, statements } of MIGRATIONS) {
+    for (const { version, statements, rewrite } of MIGRATIONS) {
       if (version <= stored) continue;
       for (const statement of statements) await sql.execute(statement);
+      await rewrite?.(sql);
       await sql.execute('INSERT INTO migrations (version) VALUES (?)', [version]);
       const fault = await firstFault(sql);
       if (fault) throw new Error(fault);
     }
   } catch (error) {
+    if (error instanceof StorageError) throw error;
     throw new StorageError(stored === 0 ? 'unavailable' : 'upgrade', messageOf(error));
   }
 }

@@ -1,6 +1,11 @@
+import type { Sql } from './connection';
+import { stampRecords } from './stamp-records';
+
 interface Migration {
   version: number;
   statements: string[];
+  /** Runs after them, for a change to the records themselves. */
+  rewrite?: (sql: Sql) => Promise<void>;
 }
 
 // Each row holds one record as JSON; generated columns give its references to foreign keys.
@@ -37,6 +42,7 @@ export const MIGRATIONS: Migration[] = [
   },
   {
     version: 2,
+    rewrite: stampRecords,
     statements: [],
   },
 ];

@@ -1,8 +1,9 @@
 import { MAX_JSON_BYTES } from '@archery/core/input';
+import { fireEvent } from '@testing-library/react-native';
 import { getDocumentAsync } from 'expo-document-picker';
 import { shareAsync } from 'expo-sharing';
 import { entitlementCache } from '@/db/entitlement';
-import { builds } from '@/db/library';
+import { bows, builds } from '@/db/library';
 import { installId } from '@/services/install-id';
 import { launch, press, screen, seed } from '../support/app';
 import { BOW, fileText, lastShared, manyBuilds, numberedBuild, willPick } from '../support/backups';
@@ -43,6 +44,37 @@ test('an import changes nothing until it is agreed, and leaves no copy of the fi
   await press('Cancel');
   expect(builds.all().size).toBe(1);
   expect(copy.exists).toBe(false);
+});
+
+test('each difference takes the choice for all, unless it has its own', async () => {
+  willPick(
+    fileText({
+      bows: [{ ...BOW, drawWeightLb: 60 }],
+      builds: [numberedBuild(1, { pointGr: 150 })],
+    }),
+  );
+  await press(IMPORT);
+  expect(screen.getByText(/^File: 60.lb$/)).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: 'Import' })).toBeDisabled();
+  const choose = (name, place) => fireEvent.press(screen.getAllByRole('radio', { name })[place]);
+  await choose('Take the file’s', 0);
+  await choose('Keep mine', 1);
+  await press('Import');
+  expect([...bows.all().values()]).toEqual([BOW]);
+  expect([...builds.all().values()]).toMatchObject([{ pointGr: 150 }]);
+});
+
+test.each([
+  ['a PDF', Uint8Array.from([...Buffer.from('%PDF-1.7\n%'), 0xe2, 0xe3]), /^This is a PDF/],
+  [
+    'a file cut off within a letter',
+    Uint8Array.from(Buffer.from('{"app":"è')).slice(0, -1),
+    /stops short/,
+  ],
+])('%s is named for what it is', async (_, bytes, message) => {
+  willPick(bytes);
+  await press(IMPORT);
+  expect(screen.getByText(message)).toBeOnTheScreen();
 });
 
 test('an import onto a full disk can be tried again from its preview', async () => {

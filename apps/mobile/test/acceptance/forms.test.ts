@@ -1,8 +1,7 @@
 import { drafts } from '@/db/drafts';
 import { bows, builds } from '@/db/library';
-import { readBackup } from '@/shared/backup/read-backup';
 import { aBow, aBuild, fill, launch, press, screen, seed, waitFor } from '../support/app';
-import { BOW, fileText, numberedBuild } from '../support/backups';
+import { BOW, fileText, numberedBuild, readBackup } from '../support/backups';
 
 const LONGBOW = aBow({ type: 'longbow', iboFps: undefined, drawWeightLb: 50, drawLengthIn: 28 });
 const build = () => [...builds.all().values()].at(-1);

@@ -8,11 +8,18 @@ import { sights } from '@/db/sights';
 import { commit, openStore, useTables, wipeStore } from '@/db/store';
 import { defineTable } from '@/db/table';
 import { backupText, oneBuild, wholeLibrary } from '@/shared/backup/backup';
-import { planMerge } from '@/shared/backup/merge';
-import { readBackup } from '@/shared/backup/read-backup';
 import { rescueLibrary } from '@/shared/backup/rescue';
 import { tally } from '@/shared/backup/words';
-import { BOW, fileText, manyBuilds, sightOf, uuid } from '../support/backups';
+import {
+  BOW,
+  fileText,
+  manyBuilds,
+  sightOf,
+  uuid,
+  previewOf,
+  readBackup,
+  restore,
+} from '../support/backups';
 import { contents, replaceText } from '../support/database-file';
 import { disk } from '../support/disk';
 
@@ -57,7 +64,9 @@ test('the migrations make just the tables and foreign keys that the kinds declar
 test.each(KINDS)('$table follow what they depend on, and travel no farther than it', (kind) => {
   const referred = kind.references?.map(({ to }) => to) ?? [];
   const earlier = KINDS.slice(0, KINDS.indexOf(kind)).map(({ table }) => table);
-  expect(earlier).toEqual(expect.arrayContaining([...referred, ...(kind.deletedWith?.tables ?? [])]));
+  expect(earlier).toEqual(
+    expect.arrayContaining([...referred, ...(kind.deletedWith?.tables ?? [])]),
+  );
   const reach = ({ travel }) => (travel ? 1 + Number(travel.inShares) : 0);
   expect(referred.filter((table) => reach(kindIn(table)) < reach(kind))).toEqual([]);
 });
@@ -128,10 +137,10 @@ describe('a further kind, given only a descriptor and a migration', () => {
     const text = backupText(wholeLibrary());
     await wipeStore();
     expect(await idsLeft(loops)).toEqual([[]]);
-    const { names, changes } = planMerge(readBackup(text));
+    const { names } = previewOf(text);
     expect(tally(names.added)).toBe('2 bows, 2 builds, 2 sights, 2 loops');
     expect(names.added.nockLoops).toEqual(['Arrow 1', 'Arrow 2']);
-    await commit(changes);
+    await restore(text);
     expect(contents().loops).toEqual(LOOPS);
   });
 
@@ -145,10 +154,9 @@ describe('a further kind, given only a descriptor and a migration', () => {
   });
 
   test('is shared only if it says so, and then only with its own build', () => {
-    const shared = { bows: [BOW], builds: [FIRST], sights: [sightOf(FIRST)], aiResults: [] };
-    expect(oneBuild(FIRST.id)).toEqual({ ...shared, nockLoops: [] });
+    expect(oneBuild(FIRST.id)).toMatchObject({ builds: [FIRST], nockLoops: [] });
     KIND.travel.inShares = true;
-    expect(oneBuild(FIRST.id)).toEqual({ ...shared, nockLoops: [LOOPS[0]] });
+    expect(oneBuild(FIRST.id)).toMatchObject({ builds: [FIRST], nockLoops: [LOOPS[0]] });
   });
 
   test('is rescued from a damaged database', async () => {

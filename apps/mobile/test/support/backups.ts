@@ -1,6 +1,10 @@
+import { finish } from '@archery/core/input';
 import { getDocumentAsync } from 'expo-document-picker';
 import { File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import { commit } from '@/db/store';
+import { readingBackup } from '@/shared/backup/read-backup';
+import { makingChanges, previewing } from '@/shared/backup/restore';
 import { aBow, aBuild } from './records';
 
 export const uuid = (number) => `00000000-0000-4000-8000-${String(number).padStart(12, '0')}`;
@@ -21,7 +25,14 @@ export const sightOf = ({ id, updatedAt }, changes) => ({
 });
 
 export const fileText = (members) =>
-  JSON.stringify({ app: 'archery-ballistics', format: 1, bows: [BOW], ...members });
+  JSON.stringify({ app: 'archery-ballistics', format: 2, profile: {}, bows: [BOW], ...members });
+
+export const readBackup = (text) => finish(readingBackup(text));
+export const previewOf = (text) => finish(previewing(text));
+
+/** Imports a file, with one choice for all of its differences or a function that makes each. */
+export const restore = (text, keep = 'mine') =>
+  commit(finish(makingChanges(previewOf(text), typeof keep === 'string' ? () => keep : keep)));
 
 // These two need the test file to mock expo-document-picker and expo-sharing.
 

@@ -71,6 +71,8 @@ export const AI_RESULT = {
         return refuse('', (error as Error).message);
       }
     },
+    summary: ({ kind, answered, ticked = [] }): string =>
+      `${kind === 'plan' ? 'plan' : 'check'} of ${answered?.at.slice(0, 10)}, ${ticked.length} ticked`,
     noun: 'Pro report',
   },
 } as const satisfies Kind<AiResult>;

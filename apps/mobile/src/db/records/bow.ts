@@ -1,14 +1,17 @@
 import type { Bow } from '@archery/core';
+import { stampBow } from '@archery/core/equipment';
 import {
   assertValid,
   choice,
   extend,
+  flag,
+  optional,
   SHAPES,
   validateBow,
   type Problem,
 } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
-import { object, string } from 'yup';
+import { boolean, object, string } from 'yup';
 import type { Kind } from './kind';
 import { missingTexts, NAMED, nameSchema, type Named } from './named';
 import { schemaProblems } from './problems';
@@ -18,11 +21,21 @@ const SOURCES = ['manual', 'ai'] as const;
 
 export interface BowRecord extends Bow, Named {
   source: (typeof SOURCES)[number];
+  /** It arrived with another archer's build. */
+  shared?: boolean;
 }
 
-const SHAPE = extend<BowRecord, Bow>(SHAPES.bow, { ...NAMED, source: choice('Source', SOURCES) });
+const SHAPE = extend<BowRecord, Bow>(SHAPES.bow, {
+  ...NAMED,
+  source: choice('Source', SOURCES),
+  shared: optional(flag('Shared')),
+});
 
-const schema = object({ name: nameSchema, source: string().oneOf(SOURCES).required() });
+const schema = object({
+  name: nameSchema,
+  source: string().oneOf(SOURCES).required(),
+  shared: boolean(),
+});
 
 export function bowProblems(bow: unknown, units: Units): Problem[] {
   return [...schemaProblems(schema, bow), ...validateBow(bow, units)];
@@ -31,6 +44,7 @@ export function bowProblems(bow: unknown, units: Units): Problem[] {
 export const BOW = {
   table: 'bows',
   problems: (bow): Problem[] => [...missingTexts(bow), ...validateBow(bow)],
+  stamped: (bow): BowRecord => stampBow(bow),
   travel: {
     list: 'bows',
     inShares: true,
@@ -39,6 +53,7 @@ export const BOW = {
       assertValid(bowProblems(bow, FILE_UNITS));
       return bow;
     },
+    shape: SHAPE,
     noun: 'bow',
     nameField: 'name',
     caution: 'Replacing a bow changes the results of every build on it.',

@@ -58,6 +58,7 @@ export const BUILD = {
       assertValid(buildProblems(build, FILE_UNITS));
       return readShaft(build);
     },
+    shape: SHAPE,
     noun: 'build',
     nameField: 'name',
   },

@@ -1,4 +1,4 @@
-import type { Problem } from '@archery/core/input';
+import type { Problem, Shape } from '@archery/core/input';
 import type { Fields } from './read';
 
 /** What a merge needs of a record. */
@@ -6,6 +6,9 @@ export interface Dated {
   id: string;
   updatedAt: string;
 }
+
+/** Looks a record up in a library or a file. */
+export type Find = (table: string, id: string) => Dated | undefined;
 
 /** The names in a descriptor. `KINDS` narrows them to those that exist. */
 interface Names {
@@ -32,6 +35,10 @@ interface Travel<T, Name extends Names> {
   portable?(record: T): T | undefined;
   /** An entry of a file as it would be stored. Throws an `InputError`. */
   read(entry: Fields): T;
+  /** Its fields, by which a restore says what differs. */
+  shape?: Shape;
+  /** Says that instead, for a record that has no shape. */
+  summary?(record: T): string;
   /** In the singular, for counts and errors. */
   noun: string;
   /** The field that names a record. Without one, it goes by the first record that it refers to. */
@@ -53,6 +60,8 @@ export interface Kind<T, Name extends Names = Names & { field: keyof T }> {
     tables: readonly Name['table'][];
     isAbout: (ownId: string, deletedId: string) => boolean;
   };
+  /** The record with each measurement that names no setup tied to its own, as it stands. */
+  stamped?(record: T, find: Find): T;
   /** Without it, the kind never leaves the device. */
   travel?: Travel<T, Name>;
 }

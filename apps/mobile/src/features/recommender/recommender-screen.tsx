@@ -4,7 +4,7 @@ import type { Units } from '@archery/core/units';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { aiResultId, aiResults, type AiResult } from '@/db/ai-results';
-import { bows } from '@/db/library';
+import { bows, ownBows } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newestFirst } from '@/db/records';
 import { useForm, useValue } from '@/forms';
@@ -29,8 +29,7 @@ const storedFor = (bowId: string) =>
 
 /** The last request's bow and hunt, or else those of a new build. */
 function startingValues(units: Units): Values {
-  const newest = newestFirst(bows.all());
-  const bow = newest.find(({ id }) => storedFor(id)) ?? newest[0];
+  const bow = newestFirst(bows.all()).find(({ id }) => storedFor(id)) ?? ownBows()[0];
   const last = storedFor(bow?.id ?? '')?.request ?? newBuild(bow, units);
   const hunt = tidyInput(SHAPES.hunt, last) as Hunt;
   if (hunt.gameClass === 'none') hunt.discipline ??= 'outdoor';

@@ -1,10 +1,12 @@
 import type { ReactElement } from 'react';
 import { bows } from '@/db/library';
 import { Panel } from '@/ui/layout';
+import { Note } from '@/ui/text';
 import { backupFile, today, wholeLibrary } from './backup';
 import { ImportButton } from './import-button';
 import { SendButton } from './send-button';
 import { StorageNote } from './storage-note';
+import { NOT_IN_A_BACKUP } from './words';
 
 export function BackupPanel(): ReactElement {
   const isEmpty = bows.useAll().size === 0;
@@ -21,6 +23,7 @@ export function BackupPanel(): ReactElement {
         />
       )}
       <ImportButton />
+      <Note small>{`Not in a backup: ${NOT_IN_A_BACKUP}`}</Note>
       <StorageNote />
     </Panel>
   );

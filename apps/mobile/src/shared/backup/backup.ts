@@ -2,9 +2,9 @@ import { MAX_JSON_BYTES, TOO_LARGE_MESSAGE } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
 import { contact } from '@/db/contact';
 import { profile } from '@/db/profile';
-import { travellingKinds, type TableName, type TravellingKind } from '@/db/records/kinds';
 import { fileName, type OutgoingFile } from '@/services/files/outgoing-file';
-import { listsOf, portable, referencesOf, storedIn, type Lists } from './lists';
+import { listsOf, portable, storedIn, type Lists } from './lists';
+import { shareOf } from './share';
 
 export const APP = 'archery-ballistics';
 /** Raise it whenever an older app would misread or drop something. docs/data.md describes it. */
@@ -23,31 +23,7 @@ export function wholeLibrary(): Backup {
   };
 }
 
-/** A build, the records that belong to it, and those that they need. */
-export function oneBuild(buildId: string): Backup {
-  const keyOf = (table: TableName, id: string): string => `${table} ${id}`;
-  const picked = new Set([keyOf('builds', buildId)]);
-  const kinds = travellingKinds().filter(({ travel }) => travel.inShares);
-  const eachReference = (kind: TravellingKind, visit: (from: string, to: string) => void): void =>
-    storedIn(kind.table).forEach((record) =>
-      referencesOf(kind, record).forEach(({ to, id }) =>
-        visit(keyOf(kind.table, record.id), keyOf(to, id)),
-      ),
-    );
-
-  // Down before up, or the bow would bring its other builds.
-  for (const kind of kinds) eachReference(kind, (from, to) => picked.has(to) && picked.add(from));
-  for (const kind of kinds.reverse()) {
-    eachReference(kind, (from, to) => picked.has(from) && picked.add(to));
-  }
-  return listsOf((kind) => {
-    const records = kind.travel.inShares ? [...storedIn(kind.table).values()] : [];
-    return portable(
-      kind,
-      records.filter(({ id }) => picked.has(keyOf(kind.table, id))),
-    );
-  });
-}
+export const oneBuild = (buildId: string): Backup => shareOf(wholeLibrary(), buildId);
 
 /** JSON with one record to a line, which people can read and tools can compare. */
 export function backupText(backup: Backup): string {

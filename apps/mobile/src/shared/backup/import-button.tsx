@@ -1,30 +1,37 @@
 import { useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { ProgressBar } from 'react-native-paper';
 import { messageOf } from '@/db/storage-error';
-import { pickFile } from '@/services/files/pick-file';
+import { decoding, pickFile } from '@/services/files/pick-file';
 import { Button, type ButtonProps } from '@/ui/button';
 import { Notice } from '@/ui/notice';
-import { planMerge } from './merge';
-import { readBackup } from './read-backup';
-import { ImportSheet, type Preview } from './import-sheet';
+import { Note } from '@/ui/text';
+import { SPACE } from '@/ui/theme';
+import { ImportSheet } from './import-sheet';
+import { previewing, type Preview } from './restore';
+import { between, inSlices } from './slices';
 
 interface State {
   busy?: boolean;
+  /** From 0 to 1, once reading has lasted long enough to be noticed. */
+  done?: number;
   failure?: string;
-  preview?: Preview;
+  opened?: { fileName: string; preview: Preview };
 }
 
 /** Opens a backup or a shared build. */
 export function ImportButton({ kind = 'tonal' }: Pick<ButtonProps, 'kind'>): ReactElement {
-  const [{ busy, failure, preview }, setState] = useState<State>({});
+  const [{ busy, done, failure, opened }, setState] = useState<State>({});
+  const show = (share: number): void => setState({ busy: true, done: share });
 
   async function open(): Promise<void> {
     setState({ busy: true });
     try {
       const file = await pickFile();
       if (!file) return setState({});
-      const backup = readBackup(file.text);
-      const merge = planMerge(backup);
-      setState({ preview: { fileName: file.name, savedAt: backup.savedAt, merge } });
+      const text = await inSlices(between(0, 0.1, decoding(file.bytes)), show);
+      const preview = await inSlices(between(0.1, 1, previewing(text)), show);
+      setState({ opened: { fileName: file.name, preview } });
     } catch (error) {
       setState({ failure: messageOf(error) });
     }
@@ -40,7 +47,20 @@ export function ImportButton({ kind = 'tonal' }: Pick<ButtonProps, 'kind'>): Rea
         loading={busy}
         onPress={open}
       />
-      {preview && <ImportSheet {...preview} onClose={() => setState({})} />}
+      {done !== undefined && (
+        <View style={styles.progress}>
+          <View style={styles.bar}>
+            <ProgressBar aria-label="Reading the file" progress={done} style={styles.bar} />
+          </View>
+          <Note small>{`Reading the file: ${Math.floor(done * 100)}%`}</Note>
+        </View>
+      )}
+      {opened && <ImportSheet {...opened} onClose={() => setState({})} />}
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  progress: { gap: SPACE.xs },
+  bar: { height: SPACE.xs },
+});

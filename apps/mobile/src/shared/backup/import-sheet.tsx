@@ -1,86 +1,54 @@
-import { present } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
-import { travellingKinds } from '@/db/records/kinds';
+import { FlatList, StyleSheet, View } from 'react-native';
 import { commit } from '@/db/store';
 import { writeFailureText } from '@/db/write-failure';
 import { Button } from '@/ui/button';
 import { dayText } from '@/ui/day-text';
-import { Icon, type IconName } from '@/ui/icon';
+import { Choice } from '@/ui/form/choice';
 import { Notice } from '@/ui/notice';
 import { Sheet } from '@/ui/sheet';
 import { Heading, Note } from '@/ui/text';
-import { SPACE, useAppTheme } from '@/ui/theme';
+import { SPACE } from '@/ui/theme';
 import { toastDone } from '@/ui/toast';
-import type { Merge, Outcome } from './merge';
-import { counted, firstNames, tally } from './words';
+import { DifferenceRow, KEEP_OPTIONS } from './difference-row';
+import { ImportSummary } from './import-summary';
+import type { Difference, Keep } from './merge';
+import { makingChanges, type Preview } from './restore';
+import { inSlices } from './slices';
+import { counted } from './words';
 
-export interface Preview {
+interface Props {
   fileName: string;
-  savedAt?: string;
-  merge: Merge;
+  preview: Preview;
+  onClose: () => void;
 }
 
-const GROUPS: { outcome: Outcome; icon: IconName; title: string }[] = [
-  { outcome: 'added', icon: 'plus-circle-outline', title: 'Adds' },
-  { outcome: 'replaced', icon: 'swap-horizontal', title: 'Replaces with a newer copy' },
-  { outcome: 'kept', icon: 'shield-check-outline', title: 'Keeps your newer copy of' },
-  { outcome: 'same', icon: 'check', title: 'Already here' },
-];
-
-function Group(props: { icon: IconName; title: string; lines: string[][] }): ReactElement {
-  const { colors } = useAppTheme();
-  return (
-    <View style={styles.group}>
-      <Icon name={props.icon} color={colors.primary} />
-      <View style={styles.lines}>
-        <Heading>{props.title}</Heading>
-        {props.lines.map(([line, note]) => (
-          <View key={line}>
-            <Text variant="bodyLarge">{line}</Text>
-            {note ? <Note small>{note}</Note> : null}
-          </View>
-        ))}
-      </View>
-    </View>
-  );
+/** One choice for all differences, and the exceptions to it. */
+interface Choices {
+  all: Keep | 'later';
+  each?: Record<string, Keep>;
 }
 
-function Plan({ names, profile: { units, email } }: Merge): ReactElement {
-  const settings = present([
-    units && ['Units', units.replace('-', ' ')],
-    !!email && ['E-mail', email],
-  ]);
-  return (
-    <>
-      {GROUPS.map(({ outcome, ...group }) => {
-        const lines = travellingKinds().flatMap((kind) => {
-          const all = names[outcome][kind.travel.list];
-          return all ? [[counted(kind.travel.noun, all.length), firstNames(kind, all)]] : [];
-        });
-        const shown = outcome === 'same' ? [[tally(names.same)]] : lines;
-        return lines.length > 0 && <Group key={outcome} {...group} lines={shown} />;
-      })}
-      {settings.length > 0 && <Group icon="cog-outline" title="Sets" lines={settings} />}
-      {travellingKinds().map(
-        ({ travel: { list, caution } }) =>
-          caution && names.replaced[list] && <Notice key={list} tone="caution" text={caution} />,
-      )}
-    </>
-  );
-}
+const ALL_OPTIONS = [...KEEP_OPTIONS, { value: 'later' as const, label: 'The later of each' }];
 
 /** Shows what a file would change, and changes it only when asked. */
-export function ImportSheet(props: Preview & { onClose: () => void }): ReactElement {
-  const { fileName, savedAt, merge, onClose } = props;
+export function ImportSheet({ fileName, preview, onClose }: Props): ReactElement {
+  const { savedAt, differences, names, settings } = preview;
   const [{ busy, failure }, setState] = useState<{ busy?: boolean; failure?: string }>({});
-  const hasNews = merge.changes.length > 0;
+  const [choices, setChoices] = useState<Choices>({ all: 'mine' });
+  const { all, each } = choices;
+  const keepOf = ({ key, later }: Difference): Keep =>
+    each?.[key] ?? (all === 'later' ? (later ?? 'mine') : all);
+
+  const adds = Object.keys(names.added).length > 0 || Boolean(settings.units || settings.email);
+  const hasNews = adds || differences.length > 0;
+  const replaced = differences.filter((difference) => keepOf(difference) === 'file').length;
+  const changesNothing = !adds && differences.every((difference) => keepOf(difference) === 'mine');
 
   async function restore(): Promise<void> {
     setState({ busy: true });
     try {
-      await commit(merge.changes);
+      await commit(await inSlices(makingChanges(preview, keepOf)));
       onClose();
       toastDone('Imported');
     } catch (error) {
@@ -88,26 +56,84 @@ export function ImportSheet(props: Preview & { onClose: () => void }): ReactElem
     }
   }
 
-  return (
-    <Sheet
-      title={hasNews ? 'Import this file?' : 'Nothing new in this file'}
-      onClose={() => busy || onClose()}
-    >
-      <Note>{savedAt ? `${fileName}, saved ${dayText(savedAt)}` : fileName}</Note>
-      <Plan {...merge} />
+  const source = <Note>{savedAt ? `${fileName}, saved ${dayText(savedAt)}` : fileName}</Note>;
+  const actions = (
+    <>
       {failure ? <Notice tone="danger" title="Nothing was imported" text={failure} /> : null}
-      {hasNews && <Button label="Import" loading={busy} onPress={restore} />}
-      <Button
-        kind="outlined"
-        label={hasNews ? 'Cancel' : 'Done'}
-        disabled={busy}
-        onPress={onClose}
-      />
-    </Sheet>
+      {replaced > 0 && <Note>{`This replaces ${replaced.toLocaleString('en-US')} of yours.`}</Note>}
+      <View style={styles.buttons}>
+        <Button
+          grow
+          kind="outlined"
+          label={hasNews ? 'Cancel' : 'Done'}
+          disabled={busy}
+          onPress={onClose}
+        />
+        {hasNews && (
+          <Button grow label="Import" loading={busy} disabled={changesNothing} onPress={restore} />
+        )}
+      </View>
+    </>
   );
+  const sheet = {
+    title: hasNews ? 'Import this file?' : 'Nothing new in this file',
+    onClose: () => busy || onClose(),
+  };
+  if (differences.length === 0) {
+    return (
+      <Sheet {...sheet}>
+        {source}
+        <ImportSummary preview={preview} />
+        {actions}
+      </Sheet>
+    );
+  }
+
+  const header = (
+    <View style={styles.header}>
+      {source}
+      <ImportSummary preview={preview} />
+      <Heading>{`${counted('difference', differences.length)} from what you have`}</Heading>
+      {differences.length > 1 && (
+        <Choice
+          label="For all of them"
+          value={each ? undefined : all}
+          options={ALL_OPTIONS}
+          onChange={(value) => setChoices({ all: value })}
+        />
+      )}
+    </View>
+  );
+  const list = (
+    <>
+      <FlatList
+        tabIndex={0}
+        data={differences}
+        extraData={choices}
+        initialNumToRender={4}
+        windowSize={5}
+        style={styles.list}
+        contentContainerStyle={styles.content}
+        ListHeaderComponent={header}
+        renderItem={({ item }) => (
+          <DifferenceRow
+            difference={item}
+            plan={preview}
+            keep={keepOf(item)}
+            onChoose={(keep) => setChoices({ all, each: { ...each, [item.key]: keep } })}
+          />
+        )}
+      />
+      <View style={styles.footer}>{actions}</View>
+    </>
+  );
+  return <Sheet {...sheet} list={list} />;
 }
 
 const styles = StyleSheet.create({
-  group: { flexDirection: 'row', gap: SPACE.md },
-  lines: { flex: 1, gap: SPACE.xs },
+  header: { gap: SPACE.md },
+  list: { flex: 1 },
+  content: { gap: SPACE.md, paddingHorizontal: SPACE.lg },
+  footer: { gap: SPACE.sm, padding: SPACE.lg },
+  buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.sm },
 });

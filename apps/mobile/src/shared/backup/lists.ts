@@ -1,4 +1,4 @@
-import type { Dated } from '@/db/records/kind';
+import type { Dated, Find } from '@/db/records/kind';
 import { travellingKinds } from '@/db/records/kinds';
 import type { ListName, StoredKind, TableName, TravellingKind } from '@/db/records/kinds';
 import { fieldOf, isRecord } from '@/db/records/read';
@@ -33,4 +33,36 @@ export function referencesOf(
     const id = fieldOf(record, field);
     return typeof id === 'string' ? [{ field, to, id }] : [];
   });
+}
+
+export const keyOf = (table: string, id: string): string => `${table} ${id}`;
+
+export function finderIn(lists: Lists): Find {
+  const tables = new Map<string, Map<string, Dated>>();
+  for (const { table, travel } of travellingKinds()) {
+    tables.set(table, new Map(lists[travel.list].map((record) => [record.id, record])));
+  }
+  return (table, id) => tables.get(table)?.get(id);
+}
+
+/** `record`, referring to the copies in `ids`, which has each one's id under its original's key. */
+export function relinked(kind: StoredKind, record: Dated, ids: Map<string, string>): Dated {
+  return referencesOf(kind, record).reduce((linked, { field, to, id }) => {
+    const copy = ids.get(keyOf(to, id));
+    // A sight's or a report's own id is made of its build's.
+    return copy ? { ...linked, id: linked.id.replace(id, copy), [field]: copy } : linked;
+  }, record);
+}
+
+/** `record` as a new one, which is added to `ids`. */
+export function copied(
+  kind: StoredKind,
+  record: Dated,
+  ids: Map<string, string>,
+  newId: string,
+): Dated {
+  const linked = relinked(kind, record, ids);
+  const id = linked.id === record.id ? newId : linked.id;
+  ids.set(keyOf(kind.table, record.id), id);
+  return { ...linked, id };
 }

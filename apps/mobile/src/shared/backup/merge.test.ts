@@ -1,17 +1,24 @@
-import { readShaft, SHAPES, validateSight } from '@archery/core/input';
+import { finish, readShaft, SHAPES, validateSight } from '@archery/core/input';
 import { UNIT_SETTINGS } from '@archery/core/units';
 import fc from 'fast-check';
 import { contact } from '@/db/contact';
 import { bows, builds } from '@/db/library';
 import { profile } from '@/db/profile';
-import { bowProblems, buildProblems, touched } from '@/db/records';
-import { patchSight, sights } from '@/db/sights';
+import { bowProblems, buildProblems } from '@/db/records';
+import { sights } from '@/db/sights';
 import { commit, openStore, wipeStore } from '@/db/store';
-import { BOW, fileText, manyBuilds, sightOf } from '../../../test/support/backups';
+import {
+  BOW,
+  fileText,
+  manyBuilds,
+  sightOf,
+  previewOf,
+  restore,
+} from '../../../test/support/backups';
 import { contents, databaseBytes, fillDisk } from '../../../test/support/database-file';
 import { backupText, wholeLibrary } from './backup';
-import { planMerge } from './merge';
-import { readBackup } from './read-backup';
+import { linesOf } from './difference-text';
+import { makingChanges } from './restore';
 
 const words = (maxLength) => fc.string({ unit: 'binary', maxLength }).filter((text) => text.trim());
 
@@ -74,7 +81,6 @@ const anyLibrary = fc.array(
   { maxLength: 3 },
 );
 
-const restore = (text) => commit(planMerge(readBackup(text)).changes);
 const LATER = '2027-02-01T00:00:00.000Z';
 
 beforeEach(openStore);
@@ -103,60 +109,97 @@ test('random libraries come back whole from a backup, and a second restore chang
       expect(profile.get().units).toBe(units);
 
       const bytes = databaseBytes();
-      expect(planMerge(readBackup(text)).changes).toEqual([]);
-      await restore(text);
+      expect(previewOf(text)).toMatchObject({ differences: [], ignored: [] });
+      await restore(text, 'both');
       expect(databaseBytes().equals(bytes)).toBe(true);
     }),
     { seed: 6, numRuns: 60 },
   );
 });
 
-test('the later copy of each record wins, and nothing is deleted', async () => {
-  const [same, editedHere, editedThere, onlyHere, onlyThere] = manyBuilds(5);
-  const ours = { ...editedHere, pointGr: 125, updatedAt: LATER };
-  const theirs = { ...editedThere, pointGr: 150, updatedAt: LATER };
-  const ourMarks = sightOf(theirs, { marks: [{ yd: 60, markIn: 0.7 }] });
-  await commit([
-    bows.put(BOW),
-    ...[same, ours, editedThere, onlyHere].map(builds.put),
-    sights.put(ourMarks),
-  ]);
-
-  const { names, changes } = planMerge(
-    readBackup(
-      fileText({ builds: [same, editedHere, theirs, onlyThere], sights: [sightOf(editedThere)] }),
-    ),
+describe('a library that has changed since its backup', () => {
+  const [same, edited, onlyHere, onlyThere] = manyBuilds(4);
+  const text = fileText({ builds: [same, edited, onlyThere], sights: [sightOf(edited)] });
+  const myBow = { ...BOW, drawLengthIn: 27, updatedAt: LATER };
+  const myBuild = { ...edited, pointGr: 125, gameClass: 'none' };
+  const mySight = sightOf(edited, { pinsYd: [25] });
+  beforeEach(() =>
+    commit([bows.put(myBow), ...[same, myBuild, onlyHere].map(builds.put), sights.put(mySight)]),
   );
-  expect(names).toEqual({
-    same: { bows: ['Hunting bow'], builds: ['Arrow 1'] },
-    kept: { builds: ['Arrow 2'], sights: ['Arrow 3'] },
-    replaced: { builds: ['Arrow 3'] },
-    added: { builds: ['Arrow 5'] },
+
+  test('is shown each difference in its own units, whatever the clocks say', () => {
+    const preview = previewOf(text);
+    expect(preview.names).toEqual({
+      added: { builds: ['Arrow 4'] },
+      same: { builds: ['Arrow 1'] },
+    });
+    const [bow, build] = preview.differences;
+    expect(preview.differences).toMatchObject([
+      { name: 'Hunting bow', later: 'mine' },
+      { name: 'Arrow 2', later: undefined },
+    ]);
+    const texts = (difference, units) =>
+      linesOf(difference, preview, units).map((line) =>
+        Object.values(line).join(' | ').replace(/\s/g, ' '),
+      );
+    expect(texts(bow, 'metric')).toEqual(['Draw length | 68.58 cm | 73.66 cm']);
+    expect(texts(build, 'imperial')).toEqual([
+      'Point | 125 gr | 100 gr',
+      'Game | target or 3D | deer',
+      'Pins | 25 yd | 20 yd, 30 yd',
+    ]);
   });
-  await commit(changes);
-  await openStore();
-  expect(contents().builds).toEqual([same, ours, theirs, onlyHere, onlyThere]);
-  expect(contents().sights).toEqual([ourMarks]);
+
+  test.each([
+    ['mine', myBow, myBuild, mySight],
+    ['file', BOW, edited, sightOf(edited)],
+  ])('can keep %s, and nothing is deleted', async (keep, bow, build, sight) => {
+    await restore(text, keep);
+    await openStore();
+    expect(contents().bows).toEqual([bow]);
+    expect(contents().builds).toEqual([same, build, onlyHere, onlyThere]);
+    expect(contents().sights).toEqual([sight]);
+  });
+
+  test('can keep both, with the file’s builds on the file’s bow', async () => {
+    await restore(text, 'both');
+    await openStore();
+    const stored = contents();
+    const [bowId, id] = [stored.bows[1].id, stored.builds[3].id];
+    expect(stored.bows).toEqual([
+      myBow,
+      { ...BOW, id: bowId, serial: BOW.id, name: 'Hunting bow (2)' },
+    ]);
+    expect(stored.builds).toEqual([
+      ...[same, myBuild, onlyHere],
+      { ...edited, id, bowId, name: 'Arrow 2 (2)' },
+      { ...onlyThere, bowId },
+    ]);
+    expect(stored.sights).toMatchObject([mySight, { id, pinsYd: [20, 30] }]);
+  });
+
+  test('keeps a save that is made between the preview and the import', async () => {
+    const preview = previewOf(text);
+    await commit([bows.put({ ...BOW, drawWeightLb: 60, updatedAt: '2027-03-01T00:00:00.000Z' })]);
+    await commit(finish(makingChanges(preview, () => 'file')));
+    expect(bows.all().get(BOW.id).drawWeightLb).toBe(60);
+  });
 });
 
-test('an edit outranks the copy that it was made from, even one dated in the future', async () => {
-  const [build] = manyBuilds(1).map((each) => ({ ...each, updatedAt: '2099-01-01T00:00:00.000Z' }));
-  const sight = sightOf(build);
-  const text = fileText({ builds: [build], sights: [sight] });
-  await restore(text);
-  await commit([
-    builds.put(touched({ ...build, pointGr: 125 })),
-    patchSight(build.id, sight, { pinsYd: [25] }),
-  ]);
-  await restore(text);
-  expect(contents()).toMatchObject({ builds: [{ pointGr: 125 }], sights: [{ pinsYd: [25] }] });
-});
-
-test('a save between the preview and the import is kept', async () => {
-  const { changes } = planMerge(readBackup(fileText({})));
-  await commit([bows.put({ ...BOW, drawWeightLb: 60, updatedAt: LATER })]);
-  await commit(changes);
-  expect(bows.all().get(BOW.id).drawWeightLb).toBe(60);
+test('any library of format 1 is valid once its measurements are stamped', async () => {
+  await fc.assert(
+    fc.asyncProperty(anyBow, anyBuild, anySight, async (bow, build, sight) => {
+      await wipeStore();
+      const lists = {
+        bows: [bow],
+        builds: [{ ...build, bowId: bow.id }],
+        sights: [{ ...sight, id: build.id }],
+      };
+      await restore(fileText({ format: 1, ...lists }));
+      expect(sights.all().size).toBe(1);
+    }),
+    { seed: 7, numRuns: 60 },
+  );
 });
 
 test('a new device takes the units and address but not the opt-in, and one in use takes none', async () => {

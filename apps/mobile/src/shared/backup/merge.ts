@@ -1,86 +1,169 @@
-import { contact } from '@/db/contact';
-import { bows } from '@/db/library';
-import { profile } from '@/db/profile';
-import type { Dated } from '@/db/records/kind';
-import { travellingKinds, type TableName, type TravellingKind } from '@/db/records/kinds';
-import type { Change } from '@/db/store';
-import type { Backup } from './backup';
-import { storedIn, type Lists } from './lists';
+// What an import would do to a library. Nothing here reads or writes the store.
+import type { Steps } from '@archery/core/input';
+import { freeName } from '@archery/core/words';
+import type { Dated, Find } from '@/db/records/kind';
+import { kindIn, travellingKinds, type TravellingKind } from '@/db/records/kinds';
+import { fieldOf } from '@/db/records/read';
+import type { Stamps } from '@/db/records/stamps';
+import { copied, finderIn, keyOf, listsOf, referencesOf, relinked, type Lists } from './lists';
+import { isSame } from './same';
+import { arrivalOf } from './share';
 import { nameOf } from './words';
 
-/** What becomes of a record in the file, given this device's copy of it. */
-export type Outcome = 'added' | 'replaced' | 'kept' | 'same';
-
-type Profile = NonNullable<Backup['profile']>;
+export type Keep = 'mine' | 'file' | 'both';
 
 /** A record in the file, beside this device's copy. */
-interface Pair {
+export interface Pair {
   kind: TravellingKind;
   theirs: Dated;
   ours: Dated | undefined;
-  outcome: Outcome;
+  outcome: 'added' | 'same' | 'differs';
+  /** The key of the named record that it goes with, or its own. */
+  owner: string;
 }
 
-export interface Merge {
+/** One choice to make. A build and its sight, reports and the like are one. */
+export interface Difference {
+  key: string;
+  noun: string;
+  name: string;
+  pairs: Pair[];
+  later: 'mine' | 'file' | undefined;
+}
+
+export interface Plan {
+  isShare: boolean;
+  pairs: Pair[];
   /** The records' names. One that has none goes by its owner's. */
-  names: Record<Outcome, Partial<Lists<string>>>;
-  /** The settings that would change. */
-  profile: Profile;
-  /** For one `commit`. Empty when the file has nothing new. */
-  changes: Change[];
+  names: Record<'added' | 'same', Partial<Lists<string>>>;
+  differences: Difference[];
+  library: Lists;
+  findOurs: Find;
+  findTheirs: Find;
 }
 
-function outcomeOf(theirs: Dated, ours: Dated | undefined): Outcome {
-  if (!ours) return 'added';
-  if (theirs.updatedAt === ours.updatedAt) return 'same';
-  return theirs.updatedAt > ours.updatedAt ? 'replaced' : 'kept';
+/** A backup always has a profile, and a rescue file its list of what is unreadable. */
+export function isShare(file: Lists & { profile?: unknown }): boolean {
+  return !file.profile && file.bows.length === 1 && file.builds.length === 1;
 }
 
-const isTaken = (outcome: Outcome): boolean => outcome === 'added' || outcome === 'replaced';
+/** The nearest record with a name, going by first references. */
+function ownerOf(kind: TravellingKind, record: Dated, find: Find): [TravellingKind, Dated] {
+  const [first] = kind.travel.nameField ? [] : referencesOf(kind, record);
+  return first
+    ? ownerOf(kindIn(first.to) as TravellingKind, find(first.to, first.id)!, find)
+    : [kind, record];
+}
 
-/** A device that is already in use keeps its own settings. */
-function newSettings({ units, email }: Profile = {}): Profile {
-  if (bows.all().size > 0) return {};
+const TIMES = ['createdAt', 'updatedAt'];
+const latest = (records: Dated[]): string =>
+  records.reduce((time, { updatedAt }) => (updatedAt > time ? updatedAt : time), '');
+
+function laterOf(pairs: Pair[]): Difference['later'] {
+  const ours = latest(pairs.map((pair) => pair.ours!));
+  const theirs = latest(pairs.map((pair) => pair.theirs));
+  if (ours === theirs) return undefined;
+  return ours > theirs ? 'mine' : 'file';
+}
+
+/** Records are compared by what they hold, since clocks cannot say which one the archer wants. */
+export function* planningImport(
+  library: Lists,
+  file: Lists & { profile?: unknown },
+  fresh: () => Stamps,
+): Steps<Plan> {
+  const incoming = isShare(file) ? arrivalOf(library, file, fresh) : file;
+  const findOurs = finderIn(library);
+  yield 0;
+  const findTheirs = finderIn(incoming);
+  // The archer knows a record by the name that it has on this device.
+  const find: Find = (table, id) => findOurs(table, id) ?? findTheirs(table, id);
+  const total = travellingKinds().reduce(
+    (sum, { travel }) => sum + incoming[travel.list].length,
+    0,
+  );
+
+  const pairs: Pair[] = [];
+  const names: Plan['names'] = { added: {}, same: {} };
+  const differences = new Map<string, Difference>();
+  for (const kind of travellingKinds()) {
+    const stamped = (record: Dated, by: Find): Dated => kind.stamped?.(record, by) ?? record;
+    for (const theirs of incoming[kind.travel.list]) {
+      const ours = findOurs(kind.table, theirs.id);
+      const isAlike =
+        ours &&
+        (isSame(ours, theirs, TIMES) ||
+          isSame(stamped(ours, findOurs), stamped(theirs, findTheirs), TIMES));
+      const outcome = isAlike ? 'same' : ours ? 'differs' : 'added';
+      const [ownerKind, owner] = ownerOf(kind, theirs, findTheirs);
+      const key = keyOf(ownerKind.table, owner.id);
+      const pair: Pair = { kind, theirs, ours, outcome, owner: key };
+      const name = nameOf(kind, ours ?? theirs, find);
+      pairs.push(pair);
+      if (outcome === 'differs') {
+        const all = [...(differences.get(key)?.pairs ?? []), pair];
+        const { noun } = ownerKind.travel;
+        differences.set(key, { key, noun, name, pairs: all, later: laterOf(all) });
+      } else (names[outcome][kind.travel.list] ??= []).push(name);
+      yield pairs.length / total;
+    }
+  }
   return {
-    units: units === profile.get().units ? undefined : units,
-    email: contact.get().email ? undefined : email,
+    isShare: isShare(file),
+    pairs,
+    names,
+    differences: [...differences.values()],
+    library,
+    findOurs,
+    findTheirs,
   };
 }
 
-function pairUp(backup: Backup): Pair[] {
-  return travellingKinds().flatMap((kind) =>
-    backup[kind.travel.list].map((theirs) => {
-      const ours = storedIn(kind.table).get(theirs.id);
-      return { kind, theirs, ours, outcome: outcomeOf(theirs, ours) };
-    }),
+/** Gives each of a kind's copies a name that no other record has. */
+function renamer({ travel }: TravellingKind, plan: Plan): (copy: Dated) => Dated {
+  const { nameField, list } = travel;
+  if (!nameField) return (copy) => copy;
+  const nameIn = (record: Dated): string => String(fieldOf(record, nameField));
+  const arriving = plan.pairs.flatMap((pair) => (pair.kind.travel === travel ? pair.theirs : []));
+  const used = new Set(
+    [...plan.library[list], ...arriving].map((each) => nameIn(each).toLowerCase()),
   );
+  return (copy) => {
+    // Only the names that it runs into are passed on, so that thousands of copies stay quick.
+    const met: string[] = [];
+    let name = nameIn(copy);
+    while (used.has(name.toLowerCase())) {
+      met.push(name);
+      name = freeName(name, met);
+    }
+    used.add(name.toLowerCase());
+    return { ...copy, [nameField]: name };
+  };
 }
 
-/** The archer knows a record by the name that it has on this device. */
-function namesOf(pairs: Pair[]): Merge['names'] {
-  const known = new Map(pairs.map(({ kind, ours, theirs }) => [`${kind.table} ${theirs.id}`, ours ?? theirs]));
-  const find = (table: TableName, id: string): Dated | undefined => known.get(`${table} ${id}`);
-  const names: Merge['names'] = { added: {}, replaced: {}, kept: {}, same: {} };
-  for (const { kind, ours, theirs, outcome } of pairs) {
-    (names[outcome][kind.travel.list] ??= []).push(nameOf(kind, ours ?? theirs, find));
+/**
+ * The records that carry out a plan. Keeping both stores the file's as a copy, with all that goes
+ * with it; whatever else is taken from the file then refers to that copy.
+ */
+export function* choosingRecords(
+  plan: Plan,
+  choose: (difference: Difference) => Keep,
+  newId: () => string,
+): Steps<Lists> {
+  const choices = new Map(plan.differences.map((each) => [each.key, choose(each)]));
+  const records = listsOf<Dated>(() => []);
+  const renamers = new Map(travellingKinds().map((kind) => [kind, renamer(kind, plan)]));
+  const copyIds = new Map<string, string>();
+  for (const [index, { kind, theirs, outcome, owner }] of plan.pairs.entries()) {
+    const keep = choices.get(owner);
+    const list = records[kind.travel.list];
+    if (keep === 'both') {
+      const stamped = kind.stamped?.(theirs, plan.findTheirs) ?? theirs;
+      list.push(renamers.get(kind)!(copied(kind, stamped, copyIds, newId())));
+    } else if (outcome === 'added' || (outcome === 'differs' && keep === 'file')) {
+      list.push(relinked(kind, theirs, copyIds));
+    }
+    yield index / plan.pairs.length;
   }
-  return names;
-}
-
-/** Decided again as it is written, in case of a save since the preview. */
-const take = ({ kind: { table }, theirs }: Pair): Change => ({
-  table,
-  id: theirs.id,
-  next: (current) => (isTaken(outcomeOf(theirs, current as Dated | undefined)) ? theirs : current),
-});
-
-/** Works out an import without doing it. The later copy of each record wins; none is deleted. */
-export function planMerge(backup: Backup): Merge {
-  const pairs = pairUp(backup);
-  const changes = pairs.filter(({ outcome }) => isTaken(outcome)).map(take);
-  const { units, email } = newSettings(backup.profile);
-  if (units) changes.push(profile.change({ units }));
-  // The opt-in stays behind: it was consent given by another install.
-  if (email) changes.push(contact.change({ email }));
-  return { names: namesOf(pairs), profile: { units, email }, changes };
+  return records;
 }

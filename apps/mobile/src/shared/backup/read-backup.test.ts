@@ -6,8 +6,9 @@ import {
   numberedBuild,
   sightOf,
   uuid,
+  readBackup,
 } from '../../../test/support/backups';
-import { readBackup } from './read-backup';
+import { listsOf } from './lists';
 
 const BUILD = numberedBuild(1, { name: 'Flèche 矢 🏹', notes: 'One\r\n"two"' });
 const MEMBERS = { profile: { units: 'metric' }, builds: [BUILD], sights: [sightOf(BUILD)] };
@@ -30,14 +31,31 @@ test.each([
   ['numbers as text', withBuild({ shaftGpi: '9,5', pointGr: ' 100 ' })],
   ['nulls', withBuild({ wrapGr: null, parentBuildId: null })],
   ['times in another zone', withBuild({ updatedAt: '2026-12-31T19:00:00-05:00' })],
+  ['+00:00 for Z', CLEAN.replaceAll('.000Z', '+00:00')],
   ['times as SQL writes them', withBuild({ updatedAt: '2027-01-01 01:00:00+0100' })],
 ])('a file changed by %s reads the same', (_, text) => {
-  expect(readBackup(text)).toEqual({
+  const { ignored, ...read } = readBackup(text);
+  expect(ignored.length > 0).toBe(text.includes('colour'));
+  expect(read).toEqual({
+    ...listsOf(() => []),
     ...MEMBERS,
     profile: { units: 'metric', email: null },
     bows: [BOW],
-    aiResults: [],
   });
+});
+
+test('each key that is ignored is named once, wherever it is', () => {
+  const sights = [
+    sightOf(BUILD, { marks: [20, 40].map((yd) => ({ yd, markIn: yd / 50, by: 'me' })) }),
+  ];
+  const builds = [{ ...BUILD, material: 'wood' }];
+  const text = fileText({ quivers: [1], profile: { theme: 'dark' }, builds, sights });
+  expect(readBackup(text).ignored).toEqual([
+    'profile.theme',
+    'quivers',
+    'builds.material',
+    'sights.marks.by',
+  ]);
 });
 
 const NAMED = 'In build 1 of 1, “Flèche 矢 🏹”: ';
@@ -63,6 +81,7 @@ test.each([
   [withBuild({ bowId: uuid(9) }), `${NAMED}bowId: Its bow is not in the file.`],
   [withBuild({ id: '../profile' }), `${NAMED}id: This must be a UUID.`],
   [withBuild({ updatedAt: '2027-01-01T10:00' }), `${NAMED}updatedAt: This must be a time with its`],
+  [withBuild({ updatedAt: '2027-02-30T10:00Z' }), `${NAMED}updatedAt: This must be a time`],
   [withBuild({ notes: 'x'.repeat(2001) }), `${NAMED}notes: Notes must be at most 2000 characters.`],
   [
     withBuild({ partNames: { pointGr: {} } }),

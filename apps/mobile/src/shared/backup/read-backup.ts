@@ -2,18 +2,20 @@ import { profileRequestSchema } from '@archery/contract';
 import {
   choice,
   optional,
-  finish,
   parsingJson,
   record,
   text,
   tidyInput,
   type Shape,
+  type Steps,
 } from '@archery/core/input';
 import { UNIT_SETTINGS, type Units } from '@archery/core/units';
 import { travellingKinds } from '@/db/records/kinds';
 import { isRecord, readTime, refuse } from '@/db/records/read';
 import { APP, FORMAT, type Backup } from './backup';
-import { readLists } from './read-lists';
+import { readingLists } from './read-lists';
+import { droppedKeys } from './same';
+import { between } from './slices';
 
 const PROFILE = record<{ units?: Units; email?: string }>('Profile', {
   units: optional(choice('Units', UNIT_SETTINGS)),
@@ -25,6 +27,7 @@ function fileShape(): Shape {
   const keys = [
     'format',
     'savedAt',
+    'unreadable',
     'profile',
     ...travellingKinds().map(({ travel }) => travel.list),
   ];
@@ -48,9 +51,13 @@ function readProfile(given: unknown): Backup['profile'] {
   }
 }
 
+const MAX_IGNORED_SHOWN = 20;
+const MAX_KEY_LENGTH = 60;
+
 /** The whole file, checked. Throws an `InputError` that names the first bad record and why. */
-export function readBackup(json: string): Backup {
-  const file = tidyInput(fileShape(), finish(parsingJson(json)));
+export function* readingBackup(json: string): Steps<Backup & { ignored: string[] }> {
+  const given = yield* between(0, 0.2, parsingJson(json));
+  const file = tidyInput(fileShape(), given);
   if (!isRecord(file) || file.app !== APP) {
     refuse('', 'This is not a backup or a shared build from Archery Ballistics.');
   }
@@ -60,9 +67,18 @@ export function readBackup(json: string): Backup {
   const format = Number(file.format);
   if (!Number.isInteger(format) || format < 1)
     refuse('format', `This must be from 1 to ${FORMAT}.`);
-  return {
-    savedAt: file.savedAt === undefined ? undefined : readTime(file, 'savedAt'),
-    profile: readProfile(file.profile),
-    ...readLists(file, (message) => refuse('', message)),
-  };
+  const savedAt = file.savedAt === undefined ? undefined : readTime(file, 'savedAt');
+  // Only a share has neither, and that is how it is known.
+  const profile = file.profile || file.unreadable ? readProfile(file.profile) : undefined;
+
+  const ignored = new Set<string>();
+  function onIgnored(path: string): void {
+    if (ignored.size < MAX_IGNORED_SHOWN) ignored.add(path.slice(0, MAX_KEY_LENGTH));
+    else if (!ignored.has(path)) ignored.add('and more');
+  }
+  droppedKeys(given, { ...file, profile }).forEach(onIgnored);
+  const onFault = (message: string): never => refuse('', message);
+  const reading = readingLists(file, { needsStamps: format === 1, onFault, onIgnored });
+  const lists = yield* between(0.2, 1, reading);
+  return { savedAt, profile, ...lists, ignored: [...ignored] };
 }

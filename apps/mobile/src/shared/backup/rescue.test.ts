@@ -3,10 +3,9 @@ import { aiResults } from '@/db/ai-results';
 import { bows, builds } from '@/db/library';
 import { sights } from '@/db/sights';
 import { commit, openStore } from '@/db/store';
-import { BOW, manyBuilds, sightOf } from '../../../test/support/backups';
+import { BOW, manyBuilds, sightOf, readBackup } from '../../../test/support/backups';
 import * as file from '../../../test/support/database-file';
 import { backupText } from './backup';
-import { readBackup } from './read-backup';
 import { rescueLibrary } from './rescue';
 
 const LIBRARY = manyBuilds(100);

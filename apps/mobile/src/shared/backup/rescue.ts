@@ -2,7 +2,8 @@ import { travellingKinds } from '@/db/records/kinds';
 import { salvageRows } from '@/db/salvage';
 import type { Backup } from './backup';
 import { portable, type Lists } from './lists';
-import { readLists } from './read-lists';
+import { readingLists } from './read-lists';
+import { inSlices } from './slices';
 
 /** A restore ignores `unreadable`, from which a person may still copy figures. */
 export interface Rescue extends Backup {
@@ -25,6 +26,11 @@ export async function rescueLibrary(): Promise<Rescue> {
     found[kind.travel.list] = portable(kind, rows.map(parsedIfPossible));
   }
   const unreadable: Rescue['unreadable'] = [];
-  const lists = readLists(found, (problem, entry) => unreadable.push({ problem, entry }));
+  const lists = await inSlices(
+    readingLists(found, {
+      needsStamps: true,
+      onFault: (problem, entry) => unreadable.push({ problem, entry }),
+    }),
+  );
   return { ...lists, unreadable };
 }

@@ -25,7 +25,9 @@ export function counted(noun: string, count: number): string {
 /** "1 bow, 12 builds, 9 sights". */
 export function tally(lists: Partial<Lists<unknown>>): string {
   return travellingKinds()
-    .flatMap(({ travel: { list, noun } }) => (lists[list]?.length ? counted(noun, lists[list].length) : []))
+    .flatMap(({ travel: { list, noun } }) =>
+      lists[list]?.length ? counted(noun, lists[list].length) : [],
+    )
     .join(', ');
 }
 
@@ -39,3 +41,11 @@ export function firstNames({ travel }: TravellingKind, names: string[]): string 
   const rest = more > 0 ? ` and ${more.toLocaleString('en-US')} more` : '';
   return lead + different.slice(0, NAMES_SHOWN).join(', ') + rest;
 }
+
+export const capitalised = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
+
+export const NOT_IN_A_BACKUP =
+  'Pro (use Restore purchases), your consent to AI and to e-mail updates, unsaved edits, lookups, recommendations and the last shot’s conditions.';
+
+export const NOT_IN_A_SHARE =
+  'Their sight marks, groups, practice, tune, printed tape, Pro reports and checks at full draw. Shoot and check your own.';

@@ -24,7 +24,8 @@ export function SharePanel({ build, bow, sight }: BuildProps): ReactElement {
         }
       />
       <Note>
-        A file with this build, its bow, sight and notes. Another archer imports it from Profile.
+        A file with this build, its bow, sight and notes, but not your marks or groups. Another
+        archer imports it from Profile.
       </Note>
       <SendButton
         kind="tonal"

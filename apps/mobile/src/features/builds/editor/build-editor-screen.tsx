@@ -1,15 +1,9 @@
 import { defaultName } from '@archery/core/words';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { bows, builds, withFreeName } from '@/db/library';
+import { builds, ownBows, withFreeName } from '@/db/library';
 import { profile } from '@/db/profile';
-import {
-  MAX_NAME_LENGTH,
-  MAX_NOTES_LENGTH,
-  newestFirst,
-  touched,
-  type BuildRecord,
-} from '@/db/records';
+import { MAX_NAME_LENGTH, MAX_NOTES_LENGTH, touched, type BuildRecord } from '@/db/records';
 import { patchSight } from '@/db/sights';
 import { CheckField, RestoredNotice, SaveBar, StringField, useValue } from '@/forms';
 import { BowPicker } from '@/shared/build-form/bow-picker';
@@ -74,7 +68,7 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
   const { form, results, toBuild } = useBuildEditor({
     route: stored ? `/builds/${stored.id}/edit` : '/builds/new',
     title: stored?.name ?? 'a new build',
-    initial: () => stored ?? newBuild(newestFirst(bows.all())[0], profile.get().units),
+    initial: () => stored ?? newBuild(ownBows()[0], profile.get().units),
     existing: stored !== undefined,
     sight,
   });

@@ -1,0 +1,69 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Text } from 'react-native-paper';
+import { useUnits } from '@/db/profile';
+import { Choice } from '@/ui/form/choice';
+import { Heading, Note } from '@/ui/text';
+import { SPACE, useAppTheme } from '@/ui/theme';
+import { linesOf } from './difference-text';
+import type { Difference, Keep, Plan } from './merge';
+import { capitalised } from './words';
+
+export const KEEP_OPTIONS: { value: Keep; label: string }[] = [
+  { value: 'mine', label: 'Keep mine' },
+  { value: 'file', label: 'Take the file’s' },
+  { value: 'both', label: 'Keep both' },
+];
+
+const LATER = { mine: ' · yours was saved later', file: ' · the file’s was saved later' };
+
+interface Props {
+  difference: Difference;
+  plan: Plan;
+  keep: Keep;
+  onChoose: (keep: Keep) => void;
+}
+
+export function DifferenceRow({ difference, plan, keep, onChoose }: Props): ReactElement {
+  const { colors } = useAppTheme();
+  const { name, noun, later, pairs } = difference;
+  const lines = linesOf(difference, plan, useUnits());
+  const hints = {
+    mine: undefined,
+    file: pairs[0]!.kind.travel.caution,
+    both: 'The file’s is added as a copy, with a number after its name.',
+  };
+  return (
+    <View style={[styles.row, { borderColor: colors.outlineVariant }]}>
+      <View>
+        <Heading>{name || capitalised(noun)}</Heading>
+        <Note small>{capitalised(noun) + (later ? LATER[later] : '')}</Note>
+      </View>
+      {lines.map(({ label, mine, file }, index) => (
+        <View key={index}>
+          <Text variant="labelLarge">{label}</Text>
+          <View style={styles.sides}>
+            <Text variant="bodyLarge" style={styles.side}>{`Mine: ${mine}`}</Text>
+            <Text variant="bodyLarge" style={styles.side}>{`File: ${file}`}</Text>
+          </View>
+        </View>
+      ))}
+      {lines.length === 0 && (
+        <Note>They differ only in small details, such as what a measurement was taken on.</Note>
+      )}
+      <Choice
+        label={`For ${name || `this ${noun}`}`}
+        value={keep}
+        options={KEEP_OPTIONS}
+        onChange={onChoose}
+        hint={hints[keep]}
+      />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { gap: SPACE.sm, borderTopWidth: 1, paddingTop: SPACE.md },
+  sides: { flexDirection: 'row', gap: SPACE.md },
+  side: { flex: 1 },
+});

@@ -1,0 +1,103 @@
+import { fieldText, type Shape } from '@archery/core/input';
+import { withUnit, type Units } from '@archery/core/units';
+import { kindIn } from '@/db/records/kinds';
+import type { Find } from '@/db/records/kind';
+import { fieldOf } from '@/db/records/read';
+import { referencesOf } from './lists';
+import type { Difference, Pair, Plan } from './merge';
+import { isSame } from './same';
+import { capitalised, nameOf } from './words';
+
+export interface Line {
+  label: string;
+  mine: string;
+  file: string;
+}
+
+/** Bookkeeping, which would tell an archer nothing. */
+const UNSPOKEN = new Set(
+  `id createdAt updatedAt source shared serial parentBuildId shaftId assumed peepHeightAssumed
+   takenAt takenOn markedWith crawledWith weighedOn dragTakenOn sigmaIn`.split(/\s+/),
+);
+
+const CHOICE_WORDS: Record<string, string> = {
+  'gameClass none': 'target or 3D',
+  'gameClass tough': 'toughest game',
+  'discipline 3d': '3D',
+  'kind fixed': 'fixed pins',
+  'kind multiPin': 'multi-pin slider',
+  'kind none': 'no sight',
+  'head fixed': 'fixed blade',
+  'centreCut past': 'past centre',
+  'centreCut outside': 'outside centre',
+};
+
+const MAX_LENGTH = 120;
+
+function valueText(key: string, shape: Shape, value: unknown, units: Units): string {
+  if (isSame(value, undefined)) return shape.kind === 'flag' ? 'no' : 'none';
+  switch (shape.kind) {
+    case 'number':
+      return withUnit(shape.field.quantity, fieldText(shape.field, value as number, units), units);
+    case 'flag':
+      return value ? 'yes' : 'no';
+    case 'choice':
+      return (
+        CHOICE_WORDS[`${key} ${value}`] ?? String(value).replace(/[A-Z]/g, ' $&').toLowerCase()
+      );
+    case 'text':
+      return String(value);
+    case 'list':
+      return (value as unknown[])
+        .map((item) => valueText(key, shape.item, item, units))
+        .join(shape.item.kind === 'record' ? '; ' : ', ');
+    case 'record':
+      return shape.keys
+        .flatMap((inner, i) => {
+          const [member, held] = [shape.shapes[i]!, fieldOf(value, inner)];
+          if (UNSPOKEN.has(inner) || held === undefined || held === false) return [];
+          const label = member.label.toLowerCase();
+          if (member.kind === 'flag') return label;
+          const text = valueText(inner, member, held, units);
+          // A bare number says nothing without its label.
+          return /^[\d.−-]+$/.test(text) ? `${label} ${text}` : text;
+        })
+        .join(', ');
+  }
+}
+
+/** Two long texts, each cut down to where they first differ. */
+function clipped(mine: string, file: string): Pick<Line, 'mine' | 'file'> {
+  let same = 0;
+  while (same < mine.length && mine[same] === file[same]) same++;
+  const from = same < MAX_LENGTH * 0.75 ? 0 : mine.lastIndexOf(' ', same - MAX_LENGTH / 4) + 1;
+  const clip = (text: string): string =>
+    `${from > 0 ? '…' : ''}${text.slice(from, from + MAX_LENGTH)}${text.length > from + MAX_LENGTH ? '…' : ''}`;
+  return { mine: clip(mine), file: clip(file) };
+}
+
+function linesOfPair({ kind, ours, theirs }: Pair, plan: Plan, units: Units): Line[] {
+  const { shape, summary, noun } = kind.travel;
+  if (summary) {
+    const [mine, file] = [summary(ours!), summary(theirs)];
+    return mine === file ? [] : [{ label: capitalised(noun), mine, file }];
+  }
+  if (shape?.kind !== 'record') return [];
+  return shape.keys.flatMap((key, i) => {
+    if (UNSPOKEN.has(key) || isSame(fieldOf(ours, key), fieldOf(theirs, key))) return [];
+    const member = shape.shapes[i]!;
+    function textIn(record: unknown, find: Find): string {
+      const to = referencesOf(kind, record).find(({ field }) => field === key);
+      return to
+        ? nameOf(kindIn(to.to), find(to.to, to.id), find)
+        : valueText(key, member, fieldOf(record, key), units);
+    }
+    const [mine, file] = [textIn(ours, plan.findOurs), textIn(theirs, plan.findTheirs)];
+    return mine === file ? [] : [{ label: member.label, ...clipped(mine, file) }];
+  });
+}
+
+/** Each figure that differs, as the archer would read it in a form. */
+export function linesOf({ pairs }: Difference, plan: Plan, units: Units): Line[] {
+  return pairs.flatMap((pair) => linesOfPair(pair, plan, units));
+}

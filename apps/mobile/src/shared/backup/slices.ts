@@ -1,0 +1,28 @@
+import type { Steps } from '@archery/core/input';
+
+/** Each pause costs a frame, so a slice is longer than one; a tap still feels answered. */
+const SLICE_MS = 40;
+
+/** `steps` as the part of a longer job that runs from one share of it to another. */
+export function* between<Result>(from: number, to: number, steps: Steps<Result>): Steps<Result> {
+  for (;;) {
+    const step = steps.next();
+    if (step.done) return step.value;
+    yield from + (to - from) * step.value;
+  }
+}
+
+/** Runs `steps`, pausing so that the screen can draw and answer. */
+export async function inSlices<Result>(
+  steps: Steps<Result>,
+  onProgress?: (done: number) => void,
+): Promise<Result> {
+  for (let startMs = Date.now(); ;) {
+    const step = steps.next();
+    if (step.done) return step.value;
+    if (Math.abs(Date.now() - startMs) < SLICE_MS) continue;
+    onProgress?.(step.value);
+    await new Promise((resolve) => setTimeout(resolve, 0));
+    startMs = Date.now();
+  }
+}
