@@ -107,7 +107,7 @@ describe('marks', () => {
     expect(screen.queryByRole('button', { name: 'Share PDF' })).toBeNull();
   });
 
-  test('go stale with a heavier point, and stay so until confirmed', async () => {
+  test('carry over to a heavier point, and are not mixed with a new one unasked', async () => {
     await open('marks', ESTIMATED);
     await enterMarks(['0', '0.324', '0.717']);
     await press('Save marks');
@@ -120,9 +120,12 @@ describe('marks', () => {
     await press('Review marks');
     await fill('Mark 3 (in)', '0.72');
     await press('Save marks');
-    await screen.findByText('These marks are stale');
-    await press('They still hit');
-    await spoken(/^Fitted speed/);
+    await screen.findByText('20 yd and 40 yd are from before the change');
+    expect(savedSight().marks[2].markIn).toBe(0.717);
+    await press('Those still hit');
+    await press('Save marks');
+    expect(screen.queryByText('Carried over from your marks')).toBeNull();
+    expect(savedSight().marks[2].markIn).toBe(0.72);
     expect(savedSight().markedWith.totalGr).toBe(475);
   });
 });
