@@ -10,7 +10,7 @@ import {
 import { ARCHETYPES } from '@archery/core/analysis';
 import { BOW_TYPES, FIELDS, GOALS, type Field } from '@archery/core/input';
 import { STATUS_LABELS } from '@archery/core/words';
-import { array, lazy, mixed, number, object, tuple, type ISchema, type Schema } from 'yup';
+import { array, boolean, lazy, mixed, number, object, tuple, type ISchema, type Schema } from 'yup';
 import { partNamesSchema } from './ai-requests';
 import { figure } from './ai-values';
 import { text } from './validation';
@@ -34,6 +34,8 @@ const span = (field: Field) =>
     .nullable()
     .defined();
 
+const year = number().strict().integer().required();
+
 const match = {
   found: text().required(),
   name: title,
@@ -48,6 +50,10 @@ const FOUND = {
     drawWeightLb: span(FIELDS.drawWeightLb),
     drawLengthIn: span(FIELDS.drawLengthIn),
     letOffPct: maybe(FIELDS.letOffPct),
+    years: tuple([year, year]),
+    isRatedElsewhere: boolean().strict(),
+    isLowEnd: boolean().strict(),
+    otherFps: figure(FIELDS.iboFps),
   }),
   arrow: object({
     ...match,

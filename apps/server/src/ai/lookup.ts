@@ -1,6 +1,7 @@
 import { AI_SCHEMAS, text } from '@archery/contract';
-import { mentions, type LookupAnswer, type LookupRequest } from '@archery/core/advice';
+import type { LookupAnswer, LookupRequest } from '@archery/core/advice';
 import { BOW_TYPES } from '@archery/core/input';
+import { mentions } from '@archery/core/lookup';
 import { array, number, object, type InferType } from 'yup';
 import { LOOKUP_PROMPT } from './prompts';
 import { readReply, type Ask } from './question';

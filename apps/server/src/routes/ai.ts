@@ -1,6 +1,7 @@
 import { AI_KINDS, AI_SCHEMAS, complaintSchema } from '@archery/contract';
 import type { AiAnswers, AiKind, AiRequests, ReportRequest } from '@archery/contract';
-import { lookUpCatalogue, type LookupRequest } from '@archery/core/advice';
+import type { LookupRequest } from '@archery/core/advice';
+import { lookUpCatalogue } from '@archery/core/lookup';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { object } from 'yup';
 import { adviseOnBuild } from '../ai/build-advice';

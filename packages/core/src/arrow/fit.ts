@@ -1,22 +1,14 @@
 import type { Build } from '../base/types';
-import { allParts, PART_FIELDS, partFit, type Part } from '../catalogue/parts';
+import { PART_KINDS, partFit, partsNamed, type Part } from '../catalogue/parts';
 import { shaftOf } from '../catalogue/shafts';
 
 /** The build's named parts that are made for another size of shaft. */
 export function misfitParts(build: Build): Part[] {
-  const names = build.partNames;
-  if (!names) return [];
-  const named = allParts().filter(({ kind, name, weightGr }) => {
-    const field = PART_FIELDS[kind];
-    return names[field] === name && build[field] === weightGr;
+  if (!build.partNames) return [];
+  return PART_KINDS.flatMap((kind) => {
+    const sizes = partsNamed(build, kind);
+    return sizes.every((part) => partFit(part, build) === 'wrong-size') ? sizes.slice(0, 1) : [];
   });
-  // A maker may sell one name in several sizes, and then any that fits will do.
-  const fitting = named.filter((part) => partFit(part, build) !== 'wrong-size');
-  return named.filter(
-    ({ kind }, i) =>
-      !fitting.some((part) => part.kind === kind) &&
-      named.findIndex((part) => part.kind === kind) === i,
-  );
 }
 
 /** The length at which the shaft is sold, if the build is cut longer than that. */

@@ -2,24 +2,57 @@ import rows from '../data/bows.json';
 import type { BowType } from '../base/types';
 import { lazy, matcher, type Match } from './match';
 
-export interface BowModel {
-  name: string;
+/** The least and the most. */
+export type Span = [number, number];
+
+/** One version of a bow: a model with one cam, in the years that it had these figures. */
+export interface BowRow {
+  maker: string;
+  model: string;
   type: BowType;
   iboFps: number;
-  /** The least and most that it is sold in. */
-  drawWeightLb: [number, number];
-  drawLengthIn: [number, number];
+  drawWeightLb?: Span;
+  drawLengthIn?: Span;
   letOffPct?: number;
+  years?: Span;
+  /** Probably not rated at 70 lb and 30 in. Its absence confirms nothing. */
+  isRatedElsewhere?: boolean;
+  /** The maker may quote two speeds, of which this is the lower. */
+  isLowEnd?: boolean;
+  /** The rating that another source gives. */
+  otherFps?: number;
 }
 
-const findBows = lazy(() => {
-  const bows = rows.map(({ maker, model, type, iboFps, drawWeightLb, drawLengthIn, letOffPct }) => {
-    const name = `${maker} ${model}`;
-    return { name, type, iboFps, drawWeightLb, drawLengthIn, letOffPct } as BowModel;
-  });
-  return matcher(bows, (bow) => bow.name);
-});
+export interface BowModel extends BowRow {
+  name: string;
+}
 
-export function searchBows(query: string): Match<BowModel>[] {
-  return findBows()(query);
+export const allBows = lazy(() =>
+  (rows as BowRow[]).map((row): BowModel => ({ ...row, name: `${row.maker} ${row.model}` })),
+);
+
+const findBows = lazy(() => matcher(allBows(), (bow) => bow.name));
+
+const YEAR = /\b(?:19[7-9]|20\d)\d\b/;
+
+export interface BowMatch extends Match<BowModel> {
+  /** Whether its figures are for the year asked. Undefined if none was, or its own are unknown. */
+  isOfYear: boolean | undefined;
+}
+
+/** By name, with or without a year. Those of another year come last. */
+export function searchBows(query: string): BowMatch[] {
+  const year = Number(YEAR.exec(query)?.[0]);
+  const name = query.replace(YEAR, ' ');
+  if (name.trim() === '') return [];
+  return findBows()(name)
+    .map((match) => {
+      const { years } = match.item;
+      return { ...match, isOfYear: year && years ? year >= years[0] && year <= years[1] : undefined };
+    })
+    .sort(
+      (a, b) =>
+        Number(b.whole) - Number(a.whole) ||
+        Number(a.isOfYear === false) - Number(b.isOfYear === false),
+    );
 }

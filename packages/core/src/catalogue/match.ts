@@ -1,85 +1,181 @@
 import { distance } from 'fastest-levenshtein';
 
 const LONGEST_QUERY = 120;
-const FILLER = new Set([
-  'arrow',
-  'arrows',
-  'shaft',
-  'shafts',
-  'spine',
-  'bow',
-  'compound',
-  'archery',
-  'the',
-]);
+const MOST_WORDS = 16;
+const FILLER = new Set('arrow arrows shaft shafts spine bow compound cam archery the'.split(' '));
+const UNITS = new Set(['mm', 'gr', 'gn']);
+/** How many neighbours may be run together, as in "goldtip", "rx7" and "a c e". */
+const MOST_JOINED = 3;
+/** A shorter word with a letter changed is another word. */
+const SHORTEST_TYPO = 4;
 
-/** Runs of letters, and numbers: "5MM Half-Out" is 5, mm, half, out. */
-function words(text: string): string[] {
-  const plain = text
+const hasDigit = (word: string): boolean => /\d/.test(word);
+
+/** Its words, with a code such as "X10" or "A/C/E" as one, and a unit or a word beside a number as two. */
+function split(piece: string): string[] {
+  const plain = piece
     // Trade marks and typographic punctuation go first: normalising would turn ™ into letters.
     .replace(/[®©™\u2010-\u2037]/g, ' ')
     .normalize('NFKD')
     .toLowerCase()
     .replace(/[\u0300-\u036f]/g, '')
     .replace(/(\d),(\d)/g, '$1.$2')
-    .replace(/(^|\s)0?\.(\d{3})\b/g, '$1$2');
-  return plain.match(/\d+(?:\.\d+)?|[^\s\d!-/:-@[-`{-~]+/g) ?? [];
+    .replace(/(^|[^\da-z])0?\.(\d{3})\b/g, '$1$2')
+    .replace(/\b([a-z])[/.](?=[a-z]\b)/g, '$1')
+    .replace(/([a-z]{4})(\d)|(\d)([a-z]{4})/g, '$1$3 $2$4')
+    .replace(/(\d)([a-z]+)/g, (all, digit, word) => (UNITS.has(word) ? `${digit} ${word}` : all));
+  const found = plain.match(/(?:\d\.\d|[^\s!-/:-@[-`{-~])+/g) ?? [];
+  return found.filter((word) => !FILLER.has(word));
 }
 
-/** With neighbours run together as well, so that "goldtip" and "ace" find their names. */
-function terms(name: string): string[] {
-  const single = words(name);
-  const joined = single.flatMap((_, i) =>
-    [2, 3].map((count) => single.slice(i, i + count).join('')),
-  );
-  return [...new Set([...single, ...joined.filter((term) => !/\d/.test(term))])];
+function words(text: string, known = new Map<string, string[]>()): string[] {
+  const found: string[] = [];
+  for (const piece of text.split(' ')) {
+    if (!known.has(piece)) known.set(piece, split(piece));
+    found.push(...known.get(piece)!);
+  }
+  return found.slice(0, MOST_WORDS);
+}
+
+/** One word or a few run together, and a bit for each word that it takes up. */
+interface Term {
+  text: string;
+  mask: number;
+  count: number;
+}
+
+const isDigit = (letter: string): boolean => letter >= '0' && letter <= '9';
+
+function termsAt(all: string[], start: number): Term[] {
+  const terms: Term[] = [];
+  let text = '';
+  let mask = 0;
+  for (let i = start; i < all.length && i < start + MOST_JOINED; i++) {
+    // Two numbers run together would be a third.
+    if (text && isDigit(text[text.length - 1]!) && isDigit(all[i]![0]!)) break;
+    text += all[i];
+    mask |= 1 << i;
+    terms.push({ text, mask, count: i - start + 1 });
+  }
+  return terms;
 }
 
 const letters = (word: string): string => [...word].sort().join('');
 
-/** 0 for the same word, more for a looser match, and Infinity for none. */
-function wordCost(typed: string, term: string, stillTyping: boolean): number {
-  if (typed === term) return 0;
-  const isNumber = /\d/.test(typed);
-  if (term.startsWith(typed) && (stillTyping || !isNumber)) return 1;
-  // One digit out is another product, never a typo.
-  if (isNumber || typed.length < 4) return Infinity;
+/** One digit out is another product, never a typo. So is a name with more or less on its end. */
+function isTypo(typed: string, term: string): boolean {
+  if (typed.length < SHORTEST_TYPO || Math.abs(typed.length - term.length) > 2) return false;
+  if (typed[0] !== term[0] || (term.length < 6 && typed.length !== term.length)) return false;
   const edits = distance(typed, term);
   const swapped = edits === 2 && letters(typed) === letters(term);
-  return swapped || edits <= (typed.length < 8 ? 1 : 2) ? 2 : Infinity;
+  return swapped || (typed.length > SHORTEST_TYPO && edits <= (typed.length < 8 ? 1 : 2));
 }
+
+const UNFINISHED_COST = 1;
+const TYPO_COST = 100;
 
 export interface Match<T> {
   item: T;
   /** Every word typed is in the name as it stands. */
   exact: boolean;
+  /** Every word of the name was typed. */
+  whole: boolean;
 }
 
-/** Finds the items whose names hold every word typed, forgiving typos; the closest first. */
-export function matcher<T>(items: T[], nameOf: (item: T) => string): (query: string) => Match<T>[] {
-  const index = items.map((item) => ({ item, terms: terms(nameOf(item)) }));
-  const vocabulary = [...new Set(index.flatMap((entry) => entry.terms))];
-  return (query) => {
-    const typed = words(query.slice(0, LONGEST_QUERY)).filter((word) => !FILLER.has(word));
-    if (typed.length === 0) {
-      return query.trim() === '' ? items.map((item) => ({ item, exact: false })) : [];
+/** A way to read the query from one word on: the terms that it can be, each with its cost. */
+interface Reading {
+  count: number;
+  costs: Map<string, number>;
+}
+
+/** The cheapest way to give each typed word a part of the name to itself. */
+function align(
+  terms: Term[],
+  readings: Reading[][],
+  at: number,
+  used: number,
+): { cost: number; used: number } | undefined {
+  if (at === readings.length) return { cost: 0, used };
+  let best;
+  for (const { count, costs } of readings[at]!) {
+    for (const { text, mask } of terms) {
+      const cost = costs.get(text);
+      if (cost === undefined || used & mask) continue;
+      const rest = align(terms, readings, at + count, used | mask);
+      if (rest && !(best && best.cost <= rest.cost + cost)) {
+        best = { cost: rest.cost + cost, used: rest.used };
+      }
     }
-    let found = index.map((entry) => ({ entry, cost: 0 }));
-    typed.forEach((word, i) => {
-      const costs = new Map(
-        vocabulary.map((term) => [term, wordCost(word, term, i === typed.length - 1)]),
-      );
-      found = found.filter((match) => {
-        let best = Infinity;
-        for (const term of match.entry.terms) best = Math.min(best, costs.get(term)!);
-        match.cost += best;
-        return best < Infinity;
-      });
+  }
+  return best;
+}
+
+/**
+ * Finds the items whose names hold every word typed, the closest first. Typos are forgiven only in
+ * a word that no name has, and only if nothing matches without. While `typing`, the start of a word
+ * will do.
+ */
+export function matcher<T>(
+  items: readonly T[],
+  nameOf: (item: T) => string,
+  { typing = false } = {},
+): (query: string) => Match<T>[] {
+  const indexed = lazy(() => {
+    const known = new Map<string, string[]>();
+    const vocabulary = new Set<string>();
+    const entries = items.map((item) => {
+      const own = words(nameOf(item), known);
+      const terms: Term[] = [];
+      for (let i = 0; i < own.length; i++) terms.push(...termsAt(own, i));
+      for (const { text, count } of terms) if (count === 1 || !hasDigit(text)) vocabulary.add(text);
+      return { item, terms, length: own.length };
     });
+    return { entries, vocabulary, plainWords: [...vocabulary].filter((term) => !hasDigit(term)) };
+  });
+
+  function readingsOf(typed: string[]): Reading[][] {
+    const { vocabulary, plainWords } = indexed();
+    return typed.map((word, i) => {
+      const readings = termsAt(typed, i).map(({ text, count }) => ({
+        count,
+        costs: new Map([[text, 0]]),
+      }));
+      const { costs } = readings[0]!;
+      if (typing && (i === typed.length - 1 || (word.length > 1 && !hasDigit(word)))) {
+        for (const term of vocabulary) {
+          if (term !== word && term.startsWith(word)) costs.set(term, UNFINISHED_COST);
+        }
+      }
+      if (!vocabulary.has(word) && !hasDigit(word)) {
+        for (const term of plainWords) {
+          if (!costs.has(term) && isTypo(word, term)) costs.set(term, TYPO_COST);
+        }
+      }
+      return readings;
+    });
+  }
+
+  return (query) => {
+    if (query.trim() === '') return items.map((item) => ({ item, exact: false, whole: false }));
+    const typed = words(query.slice(0, LONGEST_QUERY));
+    if (typed.length === 0) return [];
+    const readings = readingsOf(typed);
+    const found = [];
+    for (const { item, terms, length } of indexed().entries) {
+      const way = align(terms, readings, 0, 0);
+      if (way) found.push({ item, length, cost: way.cost, whole: way.used === (1 << length) - 1 });
+    }
+    found.sort((a, b) => a.cost - b.cost || a.length - b.length);
+    const most = found[0] && found[0].cost < TYPO_COST ? TYPO_COST : Infinity;
     return found
-      .sort((a, b) => a.cost - b.cost || a.entry.terms.length - b.entry.terms.length)
-      .map(({ entry, cost }) => ({ item: entry.item, exact: cost === 0 }));
+      .filter(({ cost }) => cost < most)
+      .map(({ item, cost, whole }) => ({ item, exact: cost === 0, whole }));
   };
+}
+
+/** Whether every word of `query` is in `text`, forgiving typos. */
+export function mentions(text: string, query: string): boolean {
+  return matcher([text], String)(query).length > 0;
 }
 
 export function slug(name: string): string {

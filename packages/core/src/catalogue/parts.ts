@@ -1,8 +1,9 @@
 import makersParts from '../data/parts.json';
 import type { Build } from '../base/types';
-import { lazy, matcher, slug, type Match } from './match';
+import { lazy } from './match';
 
-export type PartKind = 'point' | 'insert' | 'outsert' | 'nock' | 'fletching' | 'wrap';
+export const PART_KINDS = ['point', 'insert', 'outsert', 'nock', 'fletching', 'wrap'] as const;
+export type PartKind = (typeof PART_KINDS)[number];
 
 /** The field of a build that each kind of part fills. */
 export const PART_FIELDS = {
@@ -15,53 +16,91 @@ export const PART_FIELDS = {
 } as const satisfies Record<PartKind, keyof Build>;
 
 export interface Part {
-  id: string;
   kind: PartKind;
-  /** "Easton 5MM Steel Half-Out 50gr", or "Generic lighted nock". */
+  /** "Easton 5MM Steel Half-Out 50gr", or "Generic lighted nock". Builds store it, so it never changes. */
   name: string;
+  /** What a part that is sold for both uses is called on a target arrow. */
+  targetName?: string;
   maker?: string;
   weightGr: number;
   /** No one maker's: a common weight, to buy in the shaft's size. */
   generic: boolean;
+  /** Of a point or fletching, where it is known. */
+  style?: 'broadhead' | 'glue-in' | 'vane' | 'feather';
+  lighted?: boolean;
   /** The inner diameter of the shafts that it is made for, where the maker says. */
   fitsIdIn?: number;
+  /** It also fits some wider bores. */
+  fitsLarger?: boolean;
+  /** Of a fletching. */
+  lengthIn?: number;
+  heightIn?: number;
 }
 
-const GENERIC: [PartKind, string, number[]][] = [
-  ['point', 'point or broadhead', [75, 85, 100, 125, 145, 150, 175, 200, 250, 300]],
+/** A row of `parts.json`. */
+export interface MakersPart extends Omit<Part, 'name' | 'generic'> {
+  model: string;
+}
+
+const GENERIC: [PartKind, string, number[], Partial<Part>?][] = [
+  [
+    'point',
+    'point or broadhead',
+    [75, 85, 100, 125, 145, 150, 175, 200, 250, 300],
+    { targetName: 'Generic point' },
+  ],
   ['insert', 'aluminium insert', [12, 16, 25]],
   ['insert', 'brass or steel insert', [50, 75, 100]],
   ['outsert', 'collar', [15, 25]],
   ['outsert', 'outsert', [50, 75]],
   ['nock', 'nock', [7, 9, 12]],
-  ['nock', 'lighted nock', [20, 25]],
-  ['fletching', 'low-profile vane', [4, 5]],
-  ['fletching', 'hunting vane', [6, 8, 10]],
-  ['fletching', 'feather', [2, 3, 4]],
+  ['nock', 'lighted nock', [20, 25], { lighted: true }],
+  ['fletching', 'low-profile vane', [4, 5], { style: 'vane' }],
+  ['fletching', 'hunting vane', [6, 8, 10], { style: 'vane' }],
+  ['fletching', 'feather', [2, 3, 4], { style: 'feather' }],
   ['wrap', 'wrap', [5, 8, 10]],
 ];
 
-const MAKERS_KINDS: Record<string, PartKind> = { vane: 'fletching', broadhead: 'point' };
+export const allParts = lazy((): Part[] => [
+  ...GENERIC.flatMap(([kind, name, weights, rest]) =>
+    weights.map((weightGr) => ({ kind, name: `Generic ${name}`, weightGr, generic: true, ...rest })),
+  ),
+  ...(makersParts as MakersPart[]).map(({ model, ...part }) => ({
+    ...part,
+    name: `${part.maker} ${model}${part.style === 'broadhead' ? ' broadhead' : ''}`,
+    generic: false,
+  })),
+]);
 
-function withId(part: Omit<Part, 'id'>): Part {
-  return { id: slug(`${part.name} ${part.weightGr} ${part.fitsIdIn ?? ''}`), ...part };
+/** No broadheads, and the generic points glue in. */
+export const targetParts = lazy(() =>
+  allParts().flatMap((part): Part[] => {
+    if (part.kind !== 'point' || !part.generic) return part.style === 'broadhead' ? [] : [part];
+    return [{ ...part, name: 'Generic glue-in point', targetName: undefined, style: 'glue-in' }];
+  }),
+);
+
+const partsByName = lazy(() => {
+  const byName = new Map<string, Part[]>();
+  for (const part of new Set([...allParts(), ...targetParts()])) {
+    byName.set(part.name, [...(byName.get(part.name) ?? []), part]);
+  }
+  return byName;
+});
+
+type NamedParts = Partial<Pick<Build, 'partNames' | (typeof PART_FIELDS)[PartKind]>>;
+
+/** The parts of the name and weight that a build has. A maker may sell one name in several sizes. */
+export function partsNamed(build: NamedParts, kind: PartKind): Part[] {
+  const field = PART_FIELDS[kind];
+  const named = partsByName().get(build.partNames?.[field] ?? '') ?? [];
+  return named.filter((part) => part.kind === kind && part.weightGr === build[field]);
 }
 
-export const allParts = lazy((): Part[] => [
-  ...GENERIC.flatMap(([kind, name, weights]) =>
-    weights.map((weightGr) => withId({ kind, name: `Generic ${name}`, weightGr, generic: true })),
-  ),
-  ...makersParts.map(({ kind, maker, model, weightGr, fitsIdIn }) =>
-    withId({
-      kind: MAKERS_KINDS[kind] ?? (kind as PartKind),
-      name: `${maker} ${model}${kind === 'broadhead' ? ' broadhead' : ''}`,
-      maker,
-      weightGr,
-      generic: false,
-      fitsIdIn,
-    }),
-  ),
-]);
+/** The catalogue's part on a build, unless it was typed. */
+export function partOf(build: NamedParts, kind: PartKind): Part | undefined {
+  return partsNamed(build, kind)[0];
+}
 
 export type PartFit = 'fits' | 'unknown' | 'wrong-size';
 export type Bore = Partial<Pick<Build, 'idIn' | 'assumed'>>;
@@ -70,39 +109,12 @@ export type Bore = Partial<Pick<Build, 'idIn' | 'assumed'>>;
 const SAME_BORE_IN = 0.0021;
 const ASSUMED_BORE_IN = 0.015;
 
-export function partFit({ kind, generic, fitsIdIn }: Part, shaft: Bore): PartFit {
-  if (generic || kind === 'fletching') return 'fits';
+export function partFit({ kind, generic, fitsIdIn, fitsLarger }: Part, shaft: Bore): PartFit {
+  if (generic || kind === 'fletching' || kind === 'wrap') return 'fits';
   if (!fitsIdIn || !shaft.idIn) return 'unknown';
-  const gapIn = Math.abs(fitsIdIn - shaft.idIn);
-  if (shaft.assumed?.includes('idIn')) return gapIn > ASSUMED_BORE_IN ? 'wrong-size' : 'unknown';
-  return gapIn > SAME_BORE_IN ? 'wrong-size' : 'fits';
-}
-
-const FIT_ORDER: PartFit[] = ['fits', 'unknown', 'wrong-size'];
-
-/** No broadheads, and the generic points glue in. */
-export const targetParts = lazy(() =>
-  allParts().flatMap((part) => {
-    if (part.kind !== 'point') return [part];
-    if (part.generic) return [{ ...part, name: 'Generic glue-in point' }];
-    return part.name.endsWith(' broadhead') ? [] : [part];
-  }),
-);
-
-const finder = (parts: () => Part[]) =>
-  lazy(() => matcher(parts(), ({ name, weightGr }) => `${name} ${weightGr} gr`));
-const findHuntingParts = finder(allParts);
-const findTargetParts = finder(targetParts);
-
-/** Parts of one kind, those that fit the shaft first. An empty query lists them all. */
-export function searchParts(
-  kind: PartKind,
-  query: string,
-  build: Bore & Partial<Pick<Build, 'gameClass'>> = {},
-): (Match<Part> & { fit: PartFit })[] {
-  const find = build.gameClass === 'none' ? findTargetParts : findHuntingParts;
-  return find()(query)
-    .filter(({ item }) => item.kind === kind)
-    .map((match) => ({ ...match, fit: partFit(match.item, build) }))
-    .sort((a, b) => FIT_ORDER.indexOf(a.fit) - FIT_ORDER.indexOf(b.fit));
+  const isAssumed = shaft.assumed?.includes('idIn');
+  if (Math.abs(fitsIdIn - shaft.idIn) <= (isAssumed ? ASSUMED_BORE_IN : SAME_BORE_IN)) {
+    return isAssumed ? 'unknown' : 'fits';
+  }
+  return fitsLarger && shaft.idIn > fitsIdIn ? 'unknown' : 'wrong-size';
 }

@@ -20,11 +20,18 @@ export interface Shaft {
   use: 'hunting' | 'target' | 'trad';
 }
 
+/** A row of `shafts.json`. */
+export interface ShaftModel extends Pick<Shaft, 'maker' | 'model' | 'use'> {
+  material: 'carbon' | 'aluminium/carbon' | 'aluminium';
+  /** Spine, GPI, outer and inner diameter, stock length and printed size; 0 or absent if unlisted. */
+  sizes: number[][];
+}
+
 /**
  * The wall's density in gr/in³, which gives either diameter from the other. Carbon and its hybrid
  * are the medians of the catalogue's shafts that list both; aluminium's is the metal's 2.8 g/cm³.
  */
-const WALL_DENSITY: Record<string, number> = {
+const WALL_DENSITY: Record<ShaftModel['material'], number> = {
   carbon: 389,
   'aluminium/carbon': 450,
   aluminium: 708,
@@ -35,57 +42,67 @@ const STANDARD_ID_IN = 0.245;
 /** Our assumptions for the models that list neither diameter and are not of the standard size. */
 const ASSUMED_ID_IN: Record<string, number> = {
   'Maxima Triad': 0.166,
-  'Sonic 6.0': 0.236,
   'SuperDrive 23': 0.32,
 };
 
 const thousandths = (inches: number): number => Math.round(inches * 1000) / 1000;
 
-function sizesOf(row: (typeof models)[number]): Shaft[] {
-  const { maker, model, material } = row;
-  return row.sizes.map((size) => {
-    const [spine, gpi, listedOdIn, stockLengthIn, sizeCode] = size as [
+function sizesOf({ maker, model, material, use, sizes }: ShaftModel): Shaft[] {
+  // Builds store this id, so its form never changes.
+  const modelId = slug(`${maker} ${model} -`);
+  const isAluminium = material === 'aluminium';
+  return sizes.map((size) => {
+    const [spine, gpi, listedOdIn, listedIdIn, stockLengthIn, code] = size as [
       number,
       number,
-      ...(number | null)[],
+      ...number[],
     ];
-    const wallIn2 = gpi / WALL_DENSITY[material]! / (Math.PI / 4);
+    const wallIn2 = gpi / WALL_DENSITY[material] / (Math.PI / 4);
     const idIn =
-      row.idIn ??
+      listedIdIn ||
       (listedOdIn
         ? thousandths(Math.sqrt(listedOdIn ** 2 - wallIn2))
         : (ASSUMED_ID_IN[model] ?? STANDARD_ID_IN));
     const assumed: Shaft['assumed'] = [];
     if (!listedOdIn) assumed.push('odIn');
-    if (!row.idIn) assumed.push('idIn');
+    if (!listedIdIn) assumed.push('idIn');
+    // The figure printed on an older carbon shaft may not be its deflection.
+    const printed = code && !isAluminium ? `${code} (${spine} spine)` : code;
     return {
-      id: slug(`${maker} ${model} ${spine}`),
+      id: modelId + spine,
       maker,
       model,
-      name: `${maker} ${model} ${sizeCode ?? spine}`,
+      name: `${maker} ${model} ${printed ?? spine}`,
       spine,
-      sizeCode: sizeCode ?? undefined,
+      sizeCode: isAluminium ? code : undefined,
       gpi,
-      odIn: listedOdIn ?? thousandths(Math.sqrt(idIn ** 2 + wallIn2)),
+      odIn: listedOdIn || thousandths(Math.sqrt(idIn ** 2 + wallIn2)),
       idIn,
       assumed,
-      stockLengthIn: stockLengthIn ?? undefined,
-      material: material === 'aluminium' ? 'aluminium' : 'carbon',
-      use: row.use as Shaft['use'],
+      stockLengthIn: stockLengthIn || undefined,
+      material: isAluminium ? 'aluminium' : 'carbon',
+      use,
     };
   });
 }
 
-export const allShafts = lazy(() => models.flatMap(sizesOf));
+export const allShafts = lazy(() => (models as ShaftModel[]).flatMap(sizesOf));
 
 const shaftsById = lazy(() => new Map(allShafts().map((shaft) => [shaft.id, shaft])));
-const findShafts = lazy(() =>
-  matcher(allShafts(), ({ name, sizeCode, spine }) => (sizeCode ? `${name} ${spine}` : name)),
-);
 
-/** An empty query lists them all. */
+const searchable = ({ name, sizeCode, spine }: Shaft): string =>
+  sizeCode ? `${name} ${spine}` : name;
+const findAsTyped = lazy(() => matcher(allShafts(), searchable, { typing: true }));
+const findByName = lazy(() => matcher(allShafts(), searchable));
+
+/** For a search that is still being typed. An empty query lists them all. */
 export function searchShafts(query: string): Match<Shaft>[] {
-  return findShafts()(query);
+  return findAsTyped()(query);
+}
+
+/** For a finished name, whose words are all whole. */
+export function shaftsNamed(name: string): Match<Shaft>[] {
+  return findByName()(name);
 }
 
 export function shaftById(id: string): Shaft | undefined {

@@ -5,7 +5,6 @@ export {
   withShowableComment,
   withShowableComments,
 } from '../words/advice/comment-filter';
-export { lookUpCatalogue, mentions, MOST_LOOKUP_MATCHES } from '../words/advice/lookup';
 export { isUnfitToShoot } from '../words/advice/next-steps';
 export { catalogueNames, partsList, pointName } from '../words/advice/parts-list';
 export { builtInRecommendation, recommendedCard } from '../words/advice/recommendation';
@@ -14,6 +13,7 @@ export {
   BUILD_ADVICE_KINDS,
   CONFIDENCES,
   LOOKUP_SUBJECTS,
+  MOST_LOOKUP_MATCHES,
   type AdviceStep,
   type BuildAdvice,
   type BuildAdviceKind,

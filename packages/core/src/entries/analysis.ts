@@ -8,6 +8,19 @@ export {
 } from '../analysis/compare-flight';
 export { ARCHETYPES, type Archetype } from '../search/archetypes';
 export { completeBareShaft } from '../search/complete';
+export {
+  findShafts,
+  shaftMakers,
+  sourceFields,
+  trialOf,
+  tryShaft,
+  type DiameterClass,
+  type ShaftFilters,
+  type ShaftFit,
+  type ShaftRow,
+  type ShaftSource,
+  type Trial,
+} from '../search/find-shafts';
 export { suggestFixes, type Fix } from '../search/fixes';
 export { searchBuilds } from '../search/recommend';
 export { cardProblems } from '../search/rules';

@@ -12,7 +12,8 @@ export {
 export { aluminiumSize } from '../catalogue/aluminium';
 export {
   PART_FIELDS,
-  searchParts,
+  PART_KINDS,
+  partOf,
   type Part,
   type PartFit,
   type PartKind,
@@ -25,6 +26,7 @@ export {
   type Shaft,
   type ShaftFields,
 } from '../catalogue/shafts';
+export { searchParts } from '../catalogue/search-parts';
 export { sizeCodeFields } from '../catalogue/size-code';
 export {
   retypedReading,

@@ -107,6 +107,13 @@ function acceptedSpines(bow: Bow, build: Build): Accepted | null {
   return range && { min: range.min, max: range.max, ideal: idealSpine(load) };
 }
 
+/** A kit's point and insert at one length: all of an arrow that does not depend on its shaft. */
+interface Fitting extends Omit<Assembly, 'shaft' | 'kit'> {
+  range: Accepted | null;
+  partsGr: number;
+  partsFoc: number;
+}
+
 export function findCandidates(
   request: BuildRequest,
   shafts: Shaft[],
@@ -121,70 +128,87 @@ export function findCandidates(
   // The charts ask only about length and front weight, and a kit only about maker and bore.
   const ranges = new Map<number, Accepted | null>();
   const kits = new Map<string, Kit>();
+  const fittings = new Map<string, Fitting[]>();
   // By the whole grain, since thousands of builds share a few hundred weights.
   const speeds: Speed[] = [];
   const reached: Partial<Record<Stage, true>> = { length: true };
 
-  for (const shaft of shafts) {
-    if (!suitsUse(shaft, bow, hunt)) continue;
-    const bore = `${shaft.maker} ${shaft.idIn} ${shaft.assumed.includes('idIn')}`;
-    if (!kits.has(bore)) kits.set(bore, kitFor(shaft, bow, hunt));
-    const kit = kits.get(bore)!;
+  function fittingsOf(shaft: Shaft, kit: Kit): Fitting[] {
+    const key = [kit.nock, ...kit.inserts].map((part) => `${part?.name} ${part?.weightGr} ${part?.fitsIdIn}`).join();
+    if (fittings.has(key)) return fittings.get(key)!;
     const first = { shaft, kit, lengthIn: shortestIn, point: kit.points[0]!, insert: undefined };
-    // One scratch build for each shaft, changed in place: there are thousands to try.
-    const build = buildOf(first, hunt);
-    const oneGrainDrag = dragPerFt(
-      { totalGr: 1, odIn: shaft.odIn, dragCoefficient: dragOf(build) },
-      STANDARD_AIR,
-    );
+    // One scratch build with a weightless shaft, changed in place.
+    const build = { ...buildOf(first, hunt), shaftGpi: 0 };
+    const made: Fitting[] = [];
     for (const extraIn of EXTRA_LENGTHS_IN) {
-      const lengthIn = shortestIn + extraIn;
-      if (lengthIn > longestShaftIn(shaft)) break;
-      build.shaftLengthIn = lengthIn;
-      reached.chart = true;
+      const lengthIn = (build.shaftLengthIn = shortestIn + extraIn);
       for (const point of kit.points) {
         for (const insert of kit.inserts) {
           build.pointGr = point.weightGr;
           build.insertGr = insert?.weightGr ?? 0;
-          const key = (extraIn * 1000 + build.pointGr) * 1000 + build.insertGr;
-          if (!ranges.has(key)) ranges.set(key, acceptedSpines(bow, build));
-          const range = ranges.get(key);
-          if (!range) continue;
-          reached.spine = true;
-          if (shaft.spine < range.min || shaft.spine > range.max) continue;
-          reached.diameter = true;
-          if (shaft.odIn > (hunt.diameterLimitIn ?? Infinity)) continue;
-          reached.weight = true;
-          const totalGr = partsWeightGr(build);
-          if (totalGr < leastGr) continue;
-          reached.speed = true;
-          if (hunt.speedCapFps && arrowSpeed(bow, totalGr).fps > hunt.speedCapFps) continue;
-          reached.foc = true;
-          const { foc } = balanceOf(build);
-          if (!filters.some((suits) => suits({ foc, point }))) continue;
-          const gr = Math.round(totalGr);
-          const flight = flightOf(
-            request,
-            oneGrainDrag / gr,
-            gr,
-            (speeds[gr] ??= arrowSpeed(bow, gr)),
-          );
-          candidates.push({
-            shaft,
-            kit,
-            lengthIn,
-            point,
-            insert,
-            totalGr,
-            foc,
-            spineOff: Math.abs(shaft.spine / range.ideal - 1),
-            drift: flight.drift,
-            holdsToYd: flight.holdsToYd,
-            hasReserve: flight.hasReserve,
-            slowByYd: flight.slowByYd,
-          });
+          const load = (extraIn * 1000 + build.pointGr) * 1000 + build.insertGr;
+          if (!ranges.has(load)) ranges.set(load, acceptedSpines(bow, build));
+          const range = ranges.get(load) ?? null;
+          const partsFoc = balanceOf(build).foc;
+          made.push({ lengthIn, point, insert, range, partsGr: partsWeightGr(build), partsFoc });
         }
       }
+    }
+    fittings.set(key, made);
+    return made;
+  }
+
+  for (const shaft of shafts) {
+    const longestIn = longestShaftIn(shaft);
+    if (!suitsUse(shaft, bow, hunt) || shortestIn > longestIn) continue;
+    reached.chart = true;
+    const bore = `${shaft.maker} ${shaft.idIn} ${shaft.assumed.includes('idIn')}`;
+    if (!kits.has(bore)) kits.set(bore, kitFor(shaft, bow, hunt));
+    const kit = kits.get(bore)!;
+    let oneGrainDrag: number | undefined;
+    for (const fitting of fittingsOf(shaft, kit)) {
+      const { range, lengthIn } = fitting;
+      if (lengthIn > longestIn) break;
+      if (!range) continue;
+      reached.spine = true;
+      if (shaft.spine < range.min || shaft.spine > range.max) continue;
+      reached.diameter = true;
+      if (shaft.odIn > (hunt.diameterLimitIn ?? Infinity)) continue;
+      reached.weight = true;
+      const { point, insert, partsGr } = fitting;
+      const totalGr = partsGr + shaft.gpi * lengthIn;
+      if (totalGr < leastGr) continue;
+      reached.speed = true;
+      if (hunt.speedCapFps && arrowSpeed(bow, totalGr).fps > hunt.speedCapFps) continue;
+      reached.foc = true;
+      // A shaft balances at its own centre, so its weight only dilutes the parts' FOC.
+      const foc = (fitting.partsFoc * partsGr) / totalGr;
+      const front = { foc, point };
+      if (!filters.some((suits) => suits(front))) continue;
+      oneGrainDrag ??= dragPerFt(
+        {
+          totalGr: 1,
+          odIn: shaft.odIn,
+          dragCoefficient: dragOf(buildOf({ shaft, kit, lengthIn, point, insert }, hunt)),
+        },
+        STANDARD_AIR,
+      );
+      const gr = Math.round(totalGr);
+      const flight = flightOf(request, oneGrainDrag / gr, gr, (speeds[gr] ??= arrowSpeed(bow, gr)));
+      candidates.push({
+        shaft,
+        kit,
+        lengthIn,
+        point,
+        insert,
+        totalGr,
+        foc,
+        spineOff: Math.abs(shaft.spine / range.ideal - 1),
+        drift: flight.drift,
+        holdsToYd: flight.holdsToYd,
+        hasReserve: flight.hasReserve,
+        slowByYd: flight.slowByYd,
+      });
     }
   }
   return { candidates, stoppedAt: STAGES.filter((stage) => reached[stage]).pop()! };

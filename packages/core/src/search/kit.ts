@@ -1,4 +1,5 @@
 import type { Bow, Discipline, Hunt } from '../base/types';
+import { lazy } from '../catalogue/match';
 import {
   allParts,
   partFit,
@@ -41,19 +42,23 @@ const LIGHTEST_HALF_OUT_GR = 50;
 /** Its parts are made for other makers' shafts. */
 const PARTS_ONLY_MAKER = 'TopHat';
 
-export const genericParts = (kind: PartKind): Part[] =>
-  allParts().filter((part) => part.generic && part.kind === kind);
+/** The search asks for these for every bore. */
+const shelves = new Map<string, Part[]>();
+
+function partsBy(maker: string | undefined, kind: PartKind): Part[] {
+  const key = `${maker} ${kind}`;
+  if (!shelves.has(key)) {
+    shelves.set(key, allParts().filter((part) => part.kind === kind && part.maker === maker));
+  }
+  return shelves.get(key)!;
+}
+
+export const genericParts = (kind: PartKind): Part[] => partsBy(undefined, kind);
 const genericOf = (kind: PartKind, weightGr: number): Part =>
   genericParts(kind).find((part) => part.weightGr === weightGr)!;
 
 function made(kind: PartKind, maker: string | undefined, shaft: Bore): Part[] {
-  return allParts().filter(
-    (part) =>
-      part.kind === kind &&
-      !part.generic &&
-      part.maker === maker &&
-      partFit(part, shaft) === 'fits',
-  );
+  return maker ? partsBy(maker, kind).filter((part) => partFit(part, shaft) === 'fits') : [];
 }
 
 /** One of each weight: the shaft maker's own where it has any that fit. */
@@ -69,13 +74,16 @@ export function insertsFor(shaft: Bore & { maker?: string }): Part[] {
   );
 }
 
+const glueInPoints = lazy(() =>
+  targetParts().filter(({ generic, style }) => generic && style === 'glue-in'),
+);
+
 export function pointsFor(bow: Bow, { gameClass, goal, discipline }: Hunt): Part[] {
   const target = gameClass === 'none';
   const hunting = bow.type === 'compound' && goal !== 'penetration' ? 'common' : 'hunting';
   const [lightestGr, heaviestGr] = POINT_LIMITS_GR[target ? (discipline ?? 'target') : hunting];
-  return (target ? targetParts() : allParts()).filter(
-    ({ kind, generic, weightGr: gr }) =>
-      generic && kind === 'point' && gr >= lightestGr && gr <= heaviestGr,
+  return (target ? glueInPoints() : genericParts('point')).filter(
+    ({ weightGr: gr }) => gr >= lightestGr && gr <= heaviestGr,
   );
 }
 
@@ -86,7 +94,7 @@ function fletchingFor(bow: Bow, target: boolean): Part {
 }
 
 export function nockFor(shaft: Bore & { maker?: string }): Part {
-  return made('nock', shaft.maker, shaft)[0] ?? genericOf('nock', 9);
+  return made('nock', shaft.maker, shaft).find(({ lighted }) => !lighted) ?? genericOf('nock', 9);
 }
 
 export function kitFor(shaft: Bore & { maker?: string }, bow: Bow, hunt: Hunt): Kit {

@@ -1,10 +1,10 @@
-import { builtInAdvice, builtInRecommendation, lookUpCatalogue } from '@archery/core/advice';
+import { builtInAdvice, builtInRecommendation } from '@archery/core/advice';
 import { searchBuilds } from '@archery/core/analysis';
 import type { AiService } from './ai-service';
 
 /** For development and tests: the answers of a server that has no model. */
 export const localAi: AiService = {
-  lookup: async (request) => lookUpCatalogue(request),
+  lookup: async (request) => (await import('@archery/core/lookup')).lookUpCatalogue(request),
   recommend: async (request) => builtInRecommendation(searchBuilds(request), request.units),
   sanity: async (request) => builtInAdvice('sanity', request),
   plan: async (request) => builtInAdvice('plan', request),

@@ -1,11 +1,11 @@
 import { recommendBuilds } from '@archery/core';
 import {
-  lookUpCatalogue,
   type BuildAdvice,
   type LookupAnswer,
   type LookupRequest,
   type RecommendRequest,
 } from '@archery/core/advice';
+import { lookUpCatalogue } from '@archery/core/lookup';
 import { adviseOnBuild } from '../build-advice';
 import { lookUpWithModel } from '../lookup';
 import type { Ask } from '../question';

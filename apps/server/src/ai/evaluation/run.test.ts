@@ -1,4 +1,4 @@
-import { lookUpCatalogue } from '@archery/core/advice';
+import { lookUpCatalogue } from '@archery/core/lookup';
 import { A_BOW_REPLY } from '../../../test/advice';
 import { apiError, message, NOT_KNOWN, startModel } from '../../../test/model';
 import { evaluateAdvice } from './run';

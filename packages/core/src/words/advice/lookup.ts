@@ -1,14 +1,14 @@
 import { searchBows } from '../../catalogue/bows';
-import { matcher } from '../../catalogue/match';
-import { searchShafts, type Shaft } from '../../catalogue/shafts';
-import type { Confidence, Found, LookupAnswer, LookupRequest, ShaftSize } from './types';
-
-export const MOST_LOOKUP_MATCHES = 5;
-
-/** Whether every word of `words` is in `text`, forgiving typos. */
-export function mentions(text: string, words: string): boolean {
-  return matcher([text], String)(words).length > 0;
-}
+import { mentions } from '../../catalogue/match';
+import { shaftsNamed, type Shaft } from '../../catalogue/shafts';
+import {
+  MOST_LOOKUP_MATCHES,
+  type Confidence,
+  type Found,
+  type LookupAnswer,
+  type LookupRequest,
+  type ShaftSize,
+} from './types';
 
 /** Part of a name is never `high`: the archer's own version may be one that the catalogue lacks. */
 function confidenceOf(isWholeName: boolean, exact: boolean, isOnlyMatch: boolean): Confidence {
@@ -18,11 +18,18 @@ function confidenceOf(isWholeName: boolean, exact: boolean, isOnlyMatch: boolean
 
 function bowsNamed(query: string): Found[] {
   const matches = searchBows(query);
-  return matches.map(({ item, exact }) => ({
+  // One name may stand for versions of several years.
+  const isOneVersion = matches.filter((one) => one.whole && one.isOfYear !== false).length <= 1;
+  return matches.map(({ item: { maker, model, ...bow }, exact, whole, isOfYear }) => ({
     found: 'bow',
-    ...item,
-    letOffPct: item.letOffPct ?? null,
-    confidence: confidenceOf(mentions(query, item.name), exact, matches.length === 1),
+    ...bow,
+    drawWeightLb: bow.drawWeightLb ?? null,
+    drawLengthIn: bow.drawLengthIn ?? null,
+    letOffPct: bow.letOffPct ?? null,
+    confidence:
+      isOfYear === false
+        ? 'low'
+        : confidenceOf(whole, exact && isOneVersion && !bow.otherFps, matches.length === 1),
   }));
 }
 
@@ -37,7 +44,7 @@ function sizeOf({ id, spine, gpi, odIn, idIn, assumed }: Shaft): ShaftSize {
 }
 
 function arrowsNamed(query: string): Found[] {
-  const matches = searchShafts(query);
+  const matches = shaftsNamed(query);
   const nameOf = ({ maker, model }: Shaft): string => `${maker} ${model}`;
   const names = [...new Set(matches.map(({ item }) => nameOf(item)))];
   return names.slice(0, MOST_LOOKUP_MATCHES).map((name) => {

@@ -1,7 +1,8 @@
 import { present } from '../../base/present';
 import type { Build, Head, PartNames } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
-import { allParts, PART_FIELDS, targetParts, type PartKind } from '../../catalogue/parts';
+import { NO_OWN_EQUIPMENT, ownPartOf, ownShaftOf, type OwnEquipment } from '../../catalogue/own';
+import { PART_FIELDS, PART_KINDS, partOf, type PartKind } from '../../catalogue/parts';
 import { capitalised } from '../phrases/names';
 import { shaftName } from '../phrases/shaft';
 
@@ -12,7 +13,7 @@ export interface PartLine {
   name?: string;
 }
 
-const PART_LABELS: Record<PartKind, string> = {
+export const PART_LABELS: Record<PartKind, string> = {
   point: 'Point',
   insert: 'Insert',
   outsert: 'Outsert or collar',
@@ -21,16 +22,12 @@ const PART_LABELS: Record<PartKind, string> = {
   wrap: 'Wrap',
 };
 
-const PART_KINDS = Object.keys(PART_LABELS) as PartKind[];
-
 /** Only the names that the catalogue has at the build's weights, so no other text gets through. */
-export function catalogueNames(build: Build, names: PartNames = {}): PartNames {
+export function catalogueNames(build: Build, partNames: PartNames = {}): PartNames {
   const known: PartNames = {};
-  for (const { kind, name, weightGr } of build.gameClass === 'none'
-    ? [...allParts(), ...targetParts()]
-    : allParts()) {
-    const field = PART_FIELDS[kind];
-    if (names[field] === name && build[field] === weightGr) known[field] = name;
+  for (const kind of PART_KINDS) {
+    const part = partOf({ ...build, partNames }, kind);
+    if (part) known[PART_FIELDS[kind]] = part.name;
   }
   return known;
 }
@@ -45,14 +42,14 @@ export function pointName({ gameClass, head }: Build): string {
   return gameClass !== 'none' && head ? HEAD_NAMES[head] : 'point';
 }
 
-/** What goes into one arrow. */
-export function partsList(build: Build, names: PartNames | undefined, units: Units): PartLine[] {
+/** What goes into one arrow. The only names in it are the catalogue's, and those of the `own`. */
+export function partsList(build: Build, names: PartNames | undefined, units: Units, own: OwnEquipment = NO_OWN_EQUIPMENT): PartLine[] {
   const show = formatters(units);
-  const known = catalogueNames(build, names);
+  const named = { ...build, partNames: names };
   const shaft = {
     label: 'Shaft',
     text: `${show.arrowLength(build.shaftLengthIn)} at ${show.gpi(build.shaftGpi)}`,
-    name: shaftName(build),
+    name: ownShaftOf(build, own.shafts)?.name ?? shaftName(build),
   };
   const labels = { ...PART_LABELS, point: capitalised(pointName(build)) };
   const parts = PART_KINDS.map((kind) => {
@@ -61,9 +58,8 @@ export function partsList(build: Build, names: PartNames | undefined, units: Uni
     const weightGr = build[field];
     if (!weightGr || !count) return undefined;
     const text = `${count > 1 ? `${count} × ` : ''}${show.weight(weightGr)}`;
-    // A part that is sold for both uses has both in its name.
-    const name =
-      build.gameClass === 'none' ? known[field]?.replace(' or broadhead', '') : known[field];
+    const part = partOf(named, kind) ?? ownPartOf(named, kind, own.parts);
+    const name = (build.gameClass === 'none' && part?.targetName) || part?.name;
     return { label: labels[kind], text, name };
   });
   return [shaft, ...present(parts)];

@@ -1,5 +1,6 @@
 import type { Bow, BowType, Build, PartNames, Sight } from '../../base/types';
 import type { Units } from '../../base/units';
+import type { BowRow } from '../../catalogue/bows';
 import type { Archetype } from '../../search/archetypes';
 import type { BuildRequest } from '../../search/candidates';
 import type { Finding } from '../findings/findings';
@@ -16,6 +17,8 @@ export type LookupSubject = (typeof LOOKUP_SUBJECTS)[number];
 export const CONFIDENCES = ['high', 'medium', 'low'] as const;
 export type Confidence = (typeof CONFIDENCES)[number];
 
+export const MOST_LOOKUP_MATCHES = 5;
+
 export interface LookupRequest {
   query: string;
   /** Either, when absent. */
@@ -23,7 +26,7 @@ export interface LookupRequest {
 }
 
 /** Null is a figure that the source does not give. */
-export interface FoundBow {
+export interface FoundBow extends Pick<BowRow, 'years' | 'isRatedElsewhere' | 'isLowEnd' | 'otherFps'> {
   found: 'bow';
   name: string;
   confidence: Confidence;

@@ -1,0 +1,46 @@
+import type { Bow } from '../base/types';
+import { FIELDS } from '../input/fields';
+
+export type RatingPoint = NonNullable<Bow['ratedAt']>;
+
+export const USUAL_RATING_POINT: RatingPoint = { drawWeightLb: 70, drawLengthIn: 30 };
+
+/** The settings that a bow is sold in, where they are known. */
+export interface SoldIn {
+  drawWeightLb?: [number, number] | null;
+  drawLengthIn?: [number, number] | null;
+}
+
+/**
+ * Where else a compound's rating may have been taken, if it probably was not at 70 lb and 30 in:
+ * makers rate a bow that cannot be set there at the top of its range. Empty for most bows.
+ */
+export function otherRatingPoints(bow: SoldIn & { isRatedElsewhere?: boolean }): RatingPoint[] {
+  const { drawWeightLb: usualLb, drawLengthIn: usualIn } = USUAL_RATING_POINT;
+  const [, heaviestLb] = bow.drawWeightLb ?? [usualLb, usualLb];
+  const [shortestIn, longestIn] = bow.drawLengthIn ?? [usualIn, usualIn];
+  const lb = Math.max(FIELDS.ratedWeightLb.min, Math.min(heaviestLb, usualLb));
+  const inches = Math.max(FIELDS.ratedLengthIn.min, longestIn);
+  if (longestIn < usualIn || shortestIn > usualIn) return [{ drawWeightLb: lb, drawLengthIn: inches }];
+  if (lb < usualLb) return [{ drawWeightLb: lb, drawLengthIn: usualIn }];
+  if (!bow.isRatedElsewhere) return [];
+  // A long-draw or heavy model that can also be set at the usual point.
+  return [
+    ...(longestIn > usualIn ? [{ drawWeightLb: usualLb, drawLengthIn: longestIn }] : []),
+    ...(heaviestLb > usualLb ? [{ drawWeightLb: heaviestLb, drawLengthIn: usualIn }] : []),
+  ];
+}
+
+/** Limbs often peak a little over their marking, and a measured draw is as loose. Our judgement. */
+const SLACK = { drawWeightLb: 2, drawLengthIn: 0.25 };
+
+/** Which of an archer's settings the bow is not sold in. */
+export function outsideRange(
+  bow: SoldIn,
+  draw: Partial<Pick<Bow, keyof SoldIn>>,
+): (keyof SoldIn)[] {
+  return (['drawWeightLb', 'drawLengthIn'] as const).filter((key) => {
+    const [range, value] = [bow[key], draw[key] ?? NaN];
+    return range && (value < range[0] - SLACK[key] || value > range[1] + SLACK[key]);
+  });
+}

@@ -1,0 +1,58 @@
+import type { Build } from '../base/types';
+import { matcher } from './match';
+import { asPart, type OwnPart } from './own';
+import { allParts, partFit, targetParts, type Part, type PartFit, type PartKind } from './parts';
+import { shaftOf } from './shafts';
+
+export interface PartRow<Own extends OwnPart = OwnPart> {
+  item: Part;
+  fit: PartFit;
+  /** The maker lists it for this very bore. */
+  isMadeFor: boolean;
+  own?: Own;
+}
+
+const searchable = ({ name, weightGr, lighted, style }: Part): string =>
+  `${name} ${weightGr} gr ${lighted ? 'lighted' : ''} ${style ?? ''}`;
+
+const finders = new Map<string, ReturnType<typeof matcher<Part>>>();
+
+function finderFor(kind: PartKind, isTarget: boolean): ReturnType<typeof matcher<Part>> {
+  const key = `${kind} ${isTarget}`;
+  if (!finders.has(key)) {
+    const parts = (isTarget ? targetParts() : allParts()).filter((part) => part.kind === kind);
+    finders.set(key, matcher(parts, searchable, { typing: true }));
+  }
+  return finders.get(key)!;
+}
+
+/**
+ * Parts of one kind, those that fit the shaft first: the archer's own, its maker's, others made for
+ * its bore, then those that suit any. An empty query lists them all.
+ */
+export function searchParts<Own extends OwnPart>(
+  kind: PartKind,
+  query: string,
+  build: Partial<Build> = {},
+  own: readonly Own[] = [],
+): PartRow<Own>[] {
+  const isTarget = build.gameClass === 'none';
+  const maker = shaftOf(build)?.maker;
+  const rowOf = (item: Part, kept?: Own): PartRow<Own> => {
+    const fit = partFit(item, build);
+    return { item, fit, isMadeFor: fit === 'fits' && item.fitsIdIn !== undefined, own: kept };
+  };
+  const rank = ({ item, fit, isMadeFor, own: kept }: PartRow<Own>): number => {
+    if (fit === 'wrong-size') return 6;
+    if (kept) return 0;
+    // A point that glues in cannot be swapped for a broadhead.
+    if (fit === 'unknown' || (item.style === 'glue-in' && !isTarget)) return item.fitsIdIn ? 4 : 5;
+    return isMadeFor ? (item.maker === maker ? 1 : 2) : 3;
+  };
+  const ofKind = own.filter((part) => part.kind === kind);
+  const findOwn = matcher(ofKind, (part) => searchable(asPart(part)), { typing: true });
+  return [
+    ...findOwn(query).map(({ item }) => rowOf(asPart(item), item)),
+    ...finderFor(kind, isTarget)(query).map(({ item }) => rowOf(item)),
+  ].sort((a, b) => rank(a) - rank(b));
+}

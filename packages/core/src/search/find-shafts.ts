@@ -1,0 +1,198 @@
+import { analyzeSetup, type Analysis } from '../analysis/analyze';
+import { changeParts } from '../arrow/change';
+import { partsWeightGr } from '../arrow/weight';
+import { MIN_GPP } from '../base/minimums';
+import type { Bow, Build, Setup } from '../base/types';
+import { aluminiumSize } from '../catalogue/aluminium';
+import { matcher } from '../catalogue/match';
+import { ownShaftFields, type OwnShaft } from '../catalogue/own';
+import { allShafts, searchShafts, shaftFields } from '../catalogue/shafts';
+import type { Shaft, ShaftFields } from '../catalogue/shafts';
+import { sizeCodeFields } from '../catalogue/size-code';
+import { withChanges } from '../edits/build';
+import { typicalParts, withBareShaft } from '../edits/typical';
+import { FIELDS, isSizeCode, valueError, type FieldName } from '../input/fields';
+import { validateBuild } from '../input/validate';
+import { peakWeightLb } from '../speed/estimate';
+import { arrowSpeed } from '../speed/speed';
+import { checkSpine, spineLoad, type SpineCheck } from '../spine';
+import { suitsUse } from './candidates';
+import { shortestCutIn } from './rules';
+
+/** Shafts are sold by their bore: up to each of these, in inches. */
+const WIDEST_BORE_IN = { micro: 0.185, small: 0.215, standard: 0.26, wide: Infinity };
+export type DiameterClass = keyof typeof WIDEST_BORE_IN;
+const DIAMETER_CLASSES = Object.keys(WIDEST_BORE_IN) as DiameterClass[];
+
+const diameterClassOf = (idIn: number): DiameterClass | undefined =>
+  DIAMETER_CLASSES.find((name) => idIn <= WIDEST_BORE_IN[name]);
+
+export interface ShaftFilters {
+  maker?: string;
+  diameter?: DiameterClass;
+  use?: Shaft['use'];
+}
+
+export const shaftMakers = (): string[] => [...new Set(allShafts().map(({ maker }) => maker))];
+
+/** The first thing that is wrong with a shaft on this bow, if anything. */
+export type ShaftFit =
+  'fits' | 'unknown' | 'stiff' | 'weak' | 'too-light' | 'too-short' | 'too-wide' | 'too-fast';
+
+/** One of the catalogue's, one of the archer's own, or any maker's tube of a size code. */
+export type ShaftSource<Own extends OwnShaft = OwnShaft> =
+  | { listed: Shaft; own?: never; sizeCode?: never }
+  | { listed?: never; own: Own; sizeCode?: never }
+  | { listed?: never; own?: never; sizeCode: number };
+
+export interface ShaftRow<Own extends OwnShaft = OwnShaft> {
+  source: ShaftSource<Own>;
+  /** Undefined without a bow. */
+  fit: ShaftFit | undefined;
+}
+
+/** What picking it fills in on a build. */
+export function sourceFields({ listed, own, sizeCode }: ShaftSource): Partial<ShaftFields> {
+  if (listed) return shaftFields(listed);
+  return own ? ownShaftFields(own) : sizeCodeFields(sizeCode);
+}
+
+/** The arrow that each shaft is tried in. */
+export interface Trial {
+  setup: Setup;
+  /** The archer gave no length, so it is the shortest that suits their draw. */
+  isLengthAssumed: boolean;
+  /** For carbon and aluminium, which share one range. Its verdict is of no shaft. */
+  spine: SpineCheck;
+}
+
+const PARTS = ['pointGr', 'insertGr', 'nockGr', 'fletchCount', 'fletchGrEach'] as const;
+const MAY_BE_BLANK = [
+  'outsertGr',
+  'wrapGr',
+  'weighedGr',
+  'balancePointIn',
+  'dragCoefficient',
+  'speedCapFps',
+  'diameterLimitIn',
+] as const;
+const ANY_RANGE_YD = 20;
+
+/** From a setup whose build may be half typed: what is missing is taken as typical. */
+export function trialOf(setup: Setup): Trial {
+  const typed = setup.build;
+  const isGood = (key: FieldName & keyof Build): boolean =>
+    typeof typed[key] === 'number' && !valueError(FIELDS[key], typed[key], 'imperial');
+  const build = { ...typed };
+  const typical = typicalParts(typed);
+  for (const key of PARTS) if (!isGood(key)) build[key] = typical[key];
+  for (const key of MAY_BE_BLANK) if (!isGood(key)) build[key] = undefined;
+  if (!isGood('maxRangeYd')) build.maxRangeYd = ANY_RANGE_YD;
+  const isLengthAssumed = !isGood('shaftLengthIn');
+  if (isLengthAssumed) build.shaftLengthIn = shortestCutIn(setup.bow);
+  // A measurement carries over only from a whole arrow.
+  if (isLengthAssumed || !isGood('shaftGpi')) build.weighedGr = build.balancePointIn = undefined;
+  const finished = build.bareShaft ? withBareShaft(build, false) : build;
+  // Judging the weakest of shafts also finds where the charts end, for a bow that is past them.
+  const spine = checkSpine(spineLoad(setup.bow, finished), { shaftSpine: FIELDS.shaftSpine.max });
+  return { setup: { ...setup, build: finished }, isLengthAssumed, spine };
+}
+
+/** The trial's arrow on this shaft, worked out in full. Undefined if that is past the app's limits. */
+export function tryShaft({ setup }: Trial, source: ShaftSource): Analysis | undefined {
+  const build = changeParts(setup.build, withChanges(setup.build, sourceFields(source)));
+  return validateBuild(build).length === 0 ? analyzeSetup({ ...setup, build }) : undefined;
+}
+
+interface Judged {
+  fit: ShaftFit;
+  /** From the ideal spine, as a logarithm, so that too stiff and too weak weigh alike. */
+  off: number;
+}
+
+type Tube = Pick<Shaft, 'gpi' | 'odIn' | 'stockLengthIn'> & { spine: number | undefined };
+
+/** Judges by a few sums alone, since it runs on every shaft for each key. */
+function judge(bow: Bow, build: Build, { range, ideal, weakerThanLast }: SpineCheck) {
+  const restGr = partsWeightGr({ ...build, shaftGpi: 0 });
+  const leastGr = MIN_GPP * peakWeightLb(bow.type, bow);
+  const { speedCapFps, diameterLimitIn = Infinity } = build.gameClass === 'none' ? build : ({} as Build);
+  // As on screen, the ideal is held within the range.
+  const aim = range && Math.max(range.min, Math.min(ideal!, range.max));
+  const speeds: number[] = [];
+  function fitOf({ spine, gpi, odIn, stockLengthIn = Infinity }: Tube): ShaftFit {
+    const totalGr = restGr + gpi * build.shaftLengthIn;
+    if (spine && spine > (range?.max ?? weakerThanLast ?? Infinity)) return 'weak';
+    if (totalGr < leastGr) return 'too-light';
+    if (stockLengthIn < build.shaftLengthIn) return 'too-short';
+    if (odIn > diameterLimitIn) return 'too-wide';
+    if (speedCapFps && (speeds[Math.round(gpi * 100)] ??= arrowSpeed(bow, totalGr).fps) > speedCapFps) {
+      return 'too-fast';
+    }
+    if (!range || !spine) return 'unknown';
+    return spine < range.min ? 'stiff' : 'fits';
+  }
+  return (tube: Tube): Judged => ({
+    fit: fitOf(tube),
+    off: aim && tube.spine ? Math.abs(Math.log(tube.spine / aim)) : 0,
+  });
+}
+
+/** An own shaft may be wood, which has a range of its own. */
+function judgeTyped({ setup: { bow, build } }: Trial, source: ShaftSource): Judged {
+  const typed = { ...build, ...sourceFields(source) };
+  const check = checkSpine(spineLoad(bow, typed), typed);
+  if (typed.shaftMaterial === 'wood' && bow.type === 'compound') return { fit: 'weak', off: Infinity };
+  return judge(bow, typed, check)({ spine: check.deflection, gpi: typed.shaftGpi, odIn: typed.odIn, stockLengthIn: undefined });
+}
+
+const FIT_TIER: Record<ShaftFit, number> = {
+  fits: 0,
+  unknown: 1,
+  stiff: 2,
+  'too-fast': 2,
+  'too-wide': 2,
+  'too-short': 2,
+  weak: 3,
+  'too-light': 3,
+};
+
+/**
+ * The shafts that match, those that fit the trial first: the archer's own, then those made for its
+ * use, each nearest the ideal spine first. A row holds no figures: `tryShaft` gives a shown row's.
+ */
+export function findShafts<Own extends OwnShaft>(
+  trial: Trial | undefined,
+  query: string,
+  { maker, diameter, use }: ShaftFilters = {},
+  own: readonly Own[] = [],
+): ShaftRow<Own>[] {
+  const rows: (ShaftRow<Own> & { rank: number })[] = [];
+  function add(source: ShaftSource<Own>, judged: Judged | undefined, standing: number): void {
+    const tier = judged ? FIT_TIER[judged.fit] : 0;
+    const rank = tier * 1000 + standing * 10 + Math.min(judged?.off ?? 0, 9);
+    rows.push({ source, fit: judged?.fit, rank });
+  }
+  const isOfDiameter = (idIn: number | undefined): boolean =>
+    !diameter || (!!idIn && diameterClassOf(idIn) === diameter);
+
+  const findOwn = matcher(own, (shaft) => `${shaft.name} ${shaft.sizeCode ?? shaft.shaftSpine ?? ''}`, { typing: true });
+  for (const { item } of maker || use ? [] : findOwn(query)) {
+    if (isOfDiameter(item.idIn)) add({ own: item }, trial && judgeTyped(trial, { own: item }), 0);
+  }
+
+  const judgeListed = trial && judge(trial.setup.bow, trial.setup.build, trial.spine);
+  for (const { item, exact } of searchShafts(query)) {
+    if ((maker && item.maker !== maker) || (use && item.use !== use)) continue;
+    if (!isOfDiameter(item.idIn)) continue;
+    const isForUse = !trial || suitsUse(item, trial.setup.bow, trial.setup.build);
+    add({ listed: item }, judgeListed?.(item), (exact ? 1 : 3) + (isForUse ? 0 : 1));
+  }
+
+  // A size code is always found, since it describes the tube.
+  const sizeCode = Number(/\b\d{4}\b/.exec(query)?.[0]);
+  if (isSizeCode(sizeCode) && !maker && isOfDiameter(aluminiumSize(sizeCode).idIn)) {
+    add({ sizeCode }, trial && judgeTyped(trial, { sizeCode }), 5);
+  }
+  return rows.sort((a, b) => a.rank - b.rank);
+}
