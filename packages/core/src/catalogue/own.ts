@@ -1,21 +1,13 @@
 import type { Build } from '../base/types';
-import { PART_FIELDS, type Part, type PartKind } from './parts';
+import type { Part } from './parts';
 import type { ShaftFields } from './shafts';
 
 // What an archer typed once and kept. The app stores these, and passes them in.
 
-export const OWN_SHAFT_FIGURES = [
-  'shaftMaterial',
-  'shaftSpine',
-  'woodSpineLb',
-  'sizeCode',
-  'shaftGpi',
-  'odIn',
-  'idIn',
-  'assumed',
-] as const;
-
-export type ShaftFigures = Pick<Build, (typeof OWN_SHAFT_FIGURES)[number]>;
+export type ShaftFigures = Pick<
+  Build,
+  'shaftMaterial' | 'shaftSpine' | 'woodSpineLb' | 'sizeCode' | 'shaftGpi' | 'odIn' | 'idIn' | 'assumed'
+>;
 
 export interface OwnShaft extends ShaftFigures {
   id: string;
@@ -23,13 +15,6 @@ export interface OwnShaft extends ShaftFigures {
 }
 
 export type OwnPart = Pick<Part, 'kind' | 'name' | 'weightGr' | 'fitsIdIn'>;
-
-export interface OwnEquipment {
-  shafts: readonly OwnShaft[];
-  parts: readonly OwnPart[];
-}
-
-export const NO_OWN_EQUIPMENT: OwnEquipment = { shafts: [], parts: [] };
 
 /** What picking it fills in on a build. The figures are copied, so the build outlives it. */
 export function ownShaftFields(shaft: OwnShaft): Partial<ShaftFields> {
@@ -50,13 +35,4 @@ export function ownShaftOf(build: Partial<Build>, own: readonly OwnShaft[]): Own
 
 export function asPart<T extends OwnPart>(own: T): T & Part {
   return { ...own, generic: false };
-}
-
-export function ownPartOf(build: Build, kind: PartKind, own: readonly OwnPart[]): Part | undefined {
-  const field = PART_FIELDS[kind];
-  const name = build.partNames?.[field];
-  const part = own.find(
-    (one) => one.kind === kind && one.name === name && one.weightGr === build[field],
-  );
-  return part && asPart(part);
 }

@@ -1,8 +1,10 @@
+import { missingParts } from '../arrow/bare-shaft';
 import { totalWeightGr } from '../arrow/weight';
 import type { Bow, Build, End, Hunt, Setup, Shot, Sight } from '../base/types';
 import { dayNumber } from '../base/days';
 import { format, type Units } from '../base/units';
 import { aluminiumSize } from '../catalogue/aluminium';
+import type { ShaftFigures } from '../catalogue/own';
 import { FIELDS, rangeText, valueError } from './fields';
 import type { Shape } from './shape';
 import { SHAPES } from './shapes';
@@ -101,7 +103,7 @@ function bowRules(bow: Bow): Problem[] {
 const SAME_SIZE_SHARE = 0.12;
 
 /** Wood may be unrated, and its spine is then unknown. */
-function sizeRules({ shaftMaterial, shaftSpine, woodSpineLb, sizeCode }: Build): Problem[] {
+function sizeRules({ shaftMaterial, shaftSpine, woodSpineLb, sizeCode }: ShaftFigures): Problem[] {
   if (woodSpineLb && sizeCode) {
     return one('A shaft has wood’s pounds or aluminium’s size code, not both.', 'sizeCode');
   }
@@ -130,20 +132,27 @@ function sizeRules({ shaftMaterial, shaftSpine, woodSpineLb, sizeCode }: Build):
     : one('Spine is required.', 'shaftSpine');
 }
 
-function buildRules(build: Build, units: Units): Problem[] {
-  const problems = sizeRules(build);
-  if ((build.idIn ?? 0) >= build.odIn) {
-    const outer = format('diameter', build.odIn, units);
+function shaftRules(shaft: ShaftFigures, units: Units): Problem[] {
+  const problems = sizeRules(shaft);
+  if ((shaft.idIn ?? 0) >= shaft.odIn) {
+    const outer = format('diameter', shaft.odIn, units);
     const message = `Inner diameter must be less than the outer, ${outer}.`;
     problems.push({ field: 'idIn', message });
   }
+  return problems;
+}
+
+function buildRules(build: Build, units: Units): Problem[] {
+  const problems = shaftRules(build, units);
   if ((build.balancePointIn ?? 0) > build.shaftLengthIn) {
     const length = format('arrowLength', build.shaftLengthIn, units);
     const message = `Balance point must be on the shaft, within ${length} of the nock groove.`;
     problems.push({ field: 'balancePointIn', message });
   }
   const totalGr = totalWeightGr(build);
-  if (totalGr < FIELDS.totalGr.min || totalGr > FIELDS.totalGr.max) {
+  // A light target shaft is under the limit until it has its parts.
+  const isUnfinished = build.bareShaft && missingParts(build).length > 0;
+  if ((totalGr < FIELDS.totalGr.min && !isUnfinished) || totalGr > FIELDS.totalGr.max) {
     const total = format('weight', totalGr, units);
     const message = `The whole arrow comes to ${total}; its total weight must be from ${rangeText(FIELDS.totalGr, units)}.`;
     problems.push({ field: 'shaftGpi', message });
@@ -195,6 +204,8 @@ function setupRules({ bow, build, sight, shot, ends, today }: Setup, units: Unit
 export const validateBow = validator(SHAPES.bow, bowRules);
 export const validateBuild = validator(SHAPES.build, buildRules);
 export const validateEnd = validator(SHAPES.end, endRules);
+export const validateShaft = validator(SHAPES.shaft, shaftRules);
+export const validatePart = validator(SHAPES.part);
 export const validateHunt = validator<Hunt>(SHAPES.hunt);
 export const validateSight = validator(SHAPES.sight, sightRules);
 export const validateTable = validator(SHAPES.table);

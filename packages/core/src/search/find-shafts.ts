@@ -1,5 +1,4 @@
 import { analyzeSetup, type Analysis } from '../analysis/analyze';
-import { changeParts } from '../arrow/change';
 import { partsWeightGr } from '../arrow/weight';
 import { MIN_GPP } from '../base/minimums';
 import type { Bow, Build, Setup } from '../base/types';
@@ -11,6 +10,7 @@ import type { Shaft, ShaftFields } from '../catalogue/shafts';
 import { sizeCodeFields } from '../catalogue/size-code';
 import { withChanges } from '../edits/build';
 import { typicalParts, withBareShaft } from '../edits/typical';
+import { changeParts } from '../evidence/change-parts';
 import { FIELDS, isSizeCode, valueError, type FieldName } from '../input/fields';
 import { validateBuild } from '../input/validate';
 import { peakWeightLb } from '../speed/estimate';

@@ -26,9 +26,9 @@ test('a weak shaft is fixed by a stiffer size of the same one, at that size’s 
 
 test('a weak shaft whose model has no stiffer size is offered another, of the same bore', () => {
   const bow = { ...BOW, drawLengthIn: 30 };
-  const classic = shaftFields(shaftById('easton-6-5-classic-bowhunter-400'));
-  const [{ shaft, analysis }] = suggestFixes(bow, { ...BUILD, ...classic, shaftLengthIn: 30 });
-  expect(shaft.model).not.toMatch(/Classic/);
+  const legacy = shaftFields(shaftById('easton-6-5mm-carbon-legacy-600'));
+  const [{ shaft, analysis }] = suggestFixes(bow, { ...BUILD, ...legacy, shaftLengthIn: 30 });
+  expect(shaft.model).not.toMatch(/Legacy/);
   expect(shaft.spine).toBeLessThanOrEqual(300);
   expect(shaft.idIn).toBeCloseTo(0.245, 2);
   expect(analysis).toMatchObject({ status: 'good', build: { shaftGpi: shaft.gpi } });
@@ -84,7 +84,7 @@ test('parts for another bore are all changed for ones that fit, and a long cut i
   const [{ parts, analysis }] = suggestFixes(BOW, build);
   expect(parts).toMatchObject([
     { kind: 'insert', fitsIdIn: 0.204 },
-    { kind: 'nock', generic: true },
+    { kind: 'nock', fitsIdIn: 0.204 },
   ]);
   expect(analysis.status).toBe('good');
 

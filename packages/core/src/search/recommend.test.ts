@@ -50,14 +50,14 @@ function isWellMade({ bow, gameClass }, build) {
         `${maker} ${model} ${build.shaftSpine}`.toLowerCase().replace(/\W+/g, '-'),
     )
     .flatMap(({ sizes }) => sizes)
-    .find(([spine, gpi]) => spine === build.shaftSpine && gpi === build.shaftGpi)[3];
+    .find(([spine, gpi]) => spine === build.shaftSpine && gpi === build.shaftGpi)[4];
   const { spineVerdict, gpp, findings } = calculate({ bow, build });
   const isCompound = bow.type === 'compound';
   return (
     spineVerdict === 'ok' &&
     gpp >= (isCompound ? 5 : gameClass === 'none' ? 6.5 : 8) &&
     build.shaftLengthIn >= bow.drawLengthIn + (isCompound ? -0.75 : 0.75) &&
-    build.shaftLengthIn <= (stockIn ?? 30) &&
+    build.shaftLengthIn <= (stockIn || 30) &&
     !findings.includes('foc-off-goal') &&
     !findings.includes('tail-heavy')
   );

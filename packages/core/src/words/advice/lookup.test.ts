@@ -45,3 +45,31 @@ test('every shaft in the catalogue is the first match for its own name', () => {
   });
   expect(missed.map(({ name }) => name)).toEqual([]);
 });
+
+const versions = (query) => {
+  const answer = lookUpCatalogue({ query });
+  return [answer, ...answer.others].map(({ name, iboFps, confidence }) => [name, iboFps, confidence]);
+};
+
+test('years and cams are told apart, and none is assumed', () => {
+  expect(versions('Obsession Turmoil RZ').map(([, ...rest]) => rest)).toEqual([
+    [344, 'medium'],
+    [350, 'medium'],
+  ]);
+  expect(versions('2019 Obsession Turmoil RZ').map(([, ...rest]) => rest)).toEqual([
+    [350, 'high'],
+    [344, 'low'],
+  ]);
+  expect(versions('PSE Omen E2')).toEqual([['PSE Omen (E2 cam)', 356, 'high']]);
+  expect(versions('PSE Omen').map(([, , confidence]) => confidence)).toEqual(['low', 'low', 'low']);
+});
+
+test('a family of bows is offered whole, and the very name first', () => {
+  expect(versions('Mathews Lift').map(([name]) => name.slice(13))).toEqual(
+    expect.arrayContaining(['29.5', '33', 'RS', 'XD', 'X 29.5', 'X 33']),
+  );
+  expect(versions('Mathews Lift 33')).toEqual([
+    ['Mathews Lift 33', 343, 'high'],
+    ['Mathews Lift X 33', 343, 'low'],
+  ]);
+});

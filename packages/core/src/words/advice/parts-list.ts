@@ -1,7 +1,6 @@
 import { present } from '../../base/present';
 import type { Build, Head, PartNames } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
-import { NO_OWN_EQUIPMENT, ownPartOf, ownShaftOf, type OwnEquipment } from '../../catalogue/own';
 import { PART_FIELDS, PART_KINDS, partOf, type PartKind } from '../../catalogue/parts';
 import { capitalised } from '../phrases/names';
 import { shaftName } from '../phrases/shaft';
@@ -13,7 +12,7 @@ export interface PartLine {
   name?: string;
 }
 
-export const PART_LABELS: Record<PartKind, string> = {
+const PART_LABELS: Record<PartKind, string> = {
   point: 'Point',
   insert: 'Insert',
   outsert: 'Outsert or collar',
@@ -42,14 +41,14 @@ export function pointName({ gameClass, head }: Build): string {
   return gameClass !== 'none' && head ? HEAD_NAMES[head] : 'point';
 }
 
-/** What goes into one arrow. The only names in it are the catalogue's, and those of the `own`. */
-export function partsList(build: Build, names: PartNames | undefined, units: Units, own: OwnEquipment = NO_OWN_EQUIPMENT): PartLine[] {
+/** What goes into one arrow. The only names in it are the catalogue's. */
+export function partsList(build: Build, names: PartNames | undefined, units: Units): PartLine[] {
   const show = formatters(units);
   const named = { ...build, partNames: names };
   const shaft = {
     label: 'Shaft',
     text: `${show.arrowLength(build.shaftLengthIn)} at ${show.gpi(build.shaftGpi)}`,
-    name: ownShaftOf(build, own.shafts)?.name ?? shaftName(build),
+    name: shaftName(build),
   };
   const labels = { ...PART_LABELS, point: capitalised(pointName(build)) };
   const parts = PART_KINDS.map((kind) => {
@@ -58,7 +57,7 @@ export function partsList(build: Build, names: PartNames | undefined, units: Uni
     const weightGr = build[field];
     if (!weightGr || !count) return undefined;
     const text = `${count > 1 ? `${count} × ` : ''}${show.weight(weightGr)}`;
-    const part = partOf(named, kind) ?? ownPartOf(named, kind, own.parts);
+    const part = partOf(named, kind);
     const name = (build.gameClass === 'none' && part?.targetName) || part?.name;
     return { label: labels[kind], text, name };
   });

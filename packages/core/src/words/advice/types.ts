@@ -17,7 +17,7 @@ export type LookupSubject = (typeof LOOKUP_SUBJECTS)[number];
 export const CONFIDENCES = ['high', 'medium', 'low'] as const;
 export type Confidence = (typeof CONFIDENCES)[number];
 
-export const MOST_LOOKUP_MATCHES = 5;
+export const MOST_LOOKUP_MATCHES = 8;
 
 export interface LookupRequest {
   query: string;
