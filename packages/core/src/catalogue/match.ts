@@ -141,7 +141,12 @@ export function matcher<T>(
         costs: new Map([[text, 0]]),
       }));
       const { costs } = readings[0]!;
-      if (typing && (i === typed.length - 1 || (word.length > 1 && !hasDigit(word)))) {
+      const isLast = i === typed.length - 1;
+      // A number after a lone letter is part of a code, as in "X-7".
+      const mayGoOn = hasDigit(word)
+        ? isLast && !/^[a-z]$/.test(typed[i - 1] ?? '')
+        : isLast || word.length > 1;
+      if (typing && mayGoOn) {
         for (const term of vocabulary) {
           if (term !== word && term.startsWith(word)) costs.set(term, UNFINISHED_COST);
         }

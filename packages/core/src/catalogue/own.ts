@@ -6,7 +6,14 @@ import type { ShaftFields } from './shafts';
 
 export type ShaftFigures = Pick<
   Build,
-  'shaftMaterial' | 'shaftSpine' | 'woodSpineLb' | 'sizeCode' | 'shaftGpi' | 'odIn' | 'idIn' | 'assumed'
+  | 'shaftMaterial'
+  | 'shaftSpine'
+  | 'woodSpineLb'
+  | 'sizeCode'
+  | 'shaftGpi'
+  | 'odIn'
+  | 'idIn'
+  | 'assumed'
 >;
 
 export interface OwnShaft extends ShaftFigures {
@@ -14,7 +21,11 @@ export interface OwnShaft extends ShaftFigures {
   name: string;
 }
 
-export type OwnPart = Pick<Part, 'kind' | 'name' | 'weightGr' | 'fitsIdIn'>;
+export type PartFigures = Pick<Part, 'kind' | 'weightGr' | 'fitsIdIn'>;
+
+export interface OwnPart extends PartFigures {
+  name: string;
+}
 
 /** What picking it fills in on a build. The figures are copied, so the build outlives it. */
 export function ownShaftFields(shaft: OwnShaft): Partial<ShaftFields> {

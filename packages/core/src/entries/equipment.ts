@@ -26,7 +26,14 @@ export {
   type Shaft,
   type ShaftFields,
 } from '../catalogue/shafts';
-export { searchParts } from '../catalogue/search-parts';
+export { ownShaftOf, type PartFigures, type ShaftFigures } from '../catalogue/own';
+export {
+  otherRatingPoints,
+  outsideRange,
+  USUAL_RATING_POINT,
+  type RatingPoint,
+} from '../catalogue/rating';
+export { searchParts, type PartRow } from '../catalogue/search-parts';
 export { sizeCodeFields } from '../catalogue/size-code';
 export {
   retypedReading,

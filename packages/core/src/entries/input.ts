@@ -49,6 +49,8 @@ export {
   validateBow,
   validateBuild,
   validateHunt,
+  validatePart,
+  validateShaft,
   validateSight,
   type Problem,
 } from '../input/validate';

@@ -45,6 +45,8 @@ export const FIELDS = {
   fletchCount: field('Fletching count', 'count', 0, 6),
   fletchGrEach: part('Each fletching'),
   wrapGr: part('Wrap'),
+  partGr: part('Weight'),
+  fitsIdIn: field('Fits inner diameter', 'diameter', 0.1, 0.45),
   balancePointIn: field('Balance point', 'arrowLength', 0, 34),
   weighedGr: wholeArrow('Weighed total'),
   dragCoefficient: field('Drag coefficient', 'coefficient', 0.5, 5),

@@ -41,6 +41,8 @@ import {
   type SightMark,
   type TrajectoryTableInput,
 } from '../base/types';
+import type { PartFigures, ShaftFigures } from '../catalogue/own';
+import { PART_KINDS } from '../catalogue/parts';
 import {
   field,
   FIELDS,
@@ -85,7 +87,7 @@ const sumGr = may({ ...FIELDS.totalGr, min: 0, max: 10_000 });
 const anyDrag = { ...FIELDS.dragCoefficient, min: 0, max: 20 };
 
 const arrowOfDay: Members<ArrowOfDay> = {
-  totalGr: may(FIELDS.totalGr),
+  totalGr: sumGr,
   partsGr: sumGr,
   frontGr: sumGr,
   shaftSpine: may({ ...FIELDS.shaftSpine, min: 0, max: 10_000 }),
@@ -145,15 +147,28 @@ const bow = record<Bow>('Bow', {
 
 const partName = optional(text('A part’s name'));
 
-const build = record<Build>('Build', {
+const shaft: Members<ShaftFigures> = {
   shaftMaterial: optional(choice('Shaft material', SHAFT_MATERIALS)),
   shaftSpine: may(FIELDS.shaftSpine),
   woodSpineLb: may(FIELDS.woodSpineLb),
   sizeCode: may(FIELDS.sizeCode),
   shaftGpi: need(FIELDS.shaftGpi),
-  shaftLengthIn: need(FIELDS.shaftLengthIn),
   odIn: need(FIELDS.odIn),
   idIn: may(FIELDS.idIn),
+  assumed: optional(
+    list('Assumed figures', choice('Assumed figure', ASSUMABLE), 0, ASSUMABLE.length),
+  ),
+};
+
+const part = record<PartFigures>('Part', {
+  kind: choice('Kind of part', PART_KINDS),
+  weightGr: need(FIELDS.partGr),
+  fitsIdIn: may(FIELDS.fitsIdIn),
+});
+
+const build = record<Build>('Build', {
+  ...shaft,
+  shaftLengthIn: need(FIELDS.shaftLengthIn),
   pointGr: need(FIELDS.pointGr),
   insertGr: need(FIELDS.insertGr),
   outsertGr: may(FIELDS.outsertGr),
@@ -171,9 +186,6 @@ const build = record<Build>('Build', {
   bareShaft: optional(flag('Bare shaft')),
   restClearance: optional(record<CheckedLengths>('Rest clearance', checkedLengths)),
   handClearance: optional(record<CheckedLengths>('Hand clearance', checkedLengths)),
-  assumed: optional(
-    list('Assumed figures', choice('Assumed figure', ASSUMABLE), 0, ASSUMABLE.length),
-  ),
   shaftId: optional(text('Catalogue shaft')),
   partNames: optional(
     record<PartNames>('Part names', {
@@ -288,6 +300,8 @@ export const SHAPES = {
   bow,
   build,
   end,
+  shaft: record<ShaftFigures>('Shaft', shaft),
+  part,
   hunt: record<Hunt>('Hunt', hunt),
   sight,
   shot,

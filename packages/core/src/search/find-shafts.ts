@@ -1,5 +1,6 @@
 import { analyzeSetup, type Analysis } from '../analysis/analyze';
 import { partsWeightGr } from '../arrow/weight';
+import { peakWeightLb } from '../base/draw';
 import { MIN_GPP } from '../base/minimums';
 import type { Bow, Build, Setup } from '../base/types';
 import { aluminiumSize } from '../catalogue/aluminium';
@@ -13,7 +14,6 @@ import { typicalParts, withBareShaft } from '../edits/typical';
 import { changeParts } from '../evidence/change-parts';
 import { FIELDS, isSizeCode, valueError, type FieldName } from '../input/fields';
 import { validateBuild } from '../input/validate';
-import { peakWeightLb } from '../speed/estimate';
 import { arrowSpeed } from '../speed/speed';
 import { checkSpine, spineLoad, type SpineCheck } from '../spine';
 import { suitsUse } from './candidates';
@@ -116,7 +116,8 @@ type Tube = Pick<Shaft, 'gpi' | 'odIn' | 'stockLengthIn'> & { spine: number | un
 function judge(bow: Bow, build: Build, { range, ideal, weakerThanLast }: SpineCheck) {
   const restGr = partsWeightGr({ ...build, shaftGpi: 0 });
   const leastGr = MIN_GPP * peakWeightLb(bow.type, bow);
-  const { speedCapFps, diameterLimitIn = Infinity } = build.gameClass === 'none' ? build : ({} as Build);
+  const { speedCapFps, diameterLimitIn = Infinity } =
+    build.gameClass === 'none' ? build : ({} as Build);
   // As on screen, the ideal is held within the range.
   const aim = range && Math.max(range.min, Math.min(ideal!, range.max));
   const speeds: number[] = [];
@@ -126,7 +127,10 @@ function judge(bow: Bow, build: Build, { range, ideal, weakerThanLast }: SpineCh
     if (totalGr < leastGr) return 'too-light';
     if (stockLengthIn < build.shaftLengthIn) return 'too-short';
     if (odIn > diameterLimitIn) return 'too-wide';
-    if (speedCapFps && (speeds[Math.round(gpi * 100)] ??= arrowSpeed(bow, totalGr).fps) > speedCapFps) {
+    if (
+      speedCapFps &&
+      (speeds[Math.round(gpi * 100)] ??= arrowSpeed(bow, totalGr).fps) > speedCapFps
+    ) {
       return 'too-fast';
     }
     if (!range || !spine) return 'unknown';
@@ -142,8 +146,13 @@ function judge(bow: Bow, build: Build, { range, ideal, weakerThanLast }: SpineCh
 function judgeTyped({ setup: { bow, build } }: Trial, source: ShaftSource): Judged {
   const typed = { ...build, ...sourceFields(source) };
   const check = checkSpine(spineLoad(bow, typed), typed);
-  if (typed.shaftMaterial === 'wood' && bow.type === 'compound') return { fit: 'weak', off: Infinity };
-  return judge(bow, typed, check)({ spine: check.deflection, gpi: typed.shaftGpi, odIn: typed.odIn, stockLengthIn: undefined });
+  if (typed.shaftMaterial === 'wood' && bow.type === 'compound')
+    return { fit: 'weak', off: Infinity };
+  return judge(
+    bow,
+    typed,
+    check,
+  )({ spine: check.deflection, gpi: typed.shaftGpi, odIn: typed.odIn, stockLengthIn: undefined });
 }
 
 const FIT_TIER: Record<ShaftFit, number> = {
@@ -176,7 +185,11 @@ export function findShafts<Own extends OwnShaft>(
   const isOfDiameter = (idIn: number | undefined): boolean =>
     !diameter || (!!idIn && diameterClassOf(idIn) === diameter);
 
-  const findOwn = matcher(own, (shaft) => `${shaft.name} ${shaft.sizeCode ?? shaft.shaftSpine ?? ''}`, { typing: true });
+  const findOwn = matcher(
+    own,
+    (shaft) => `${shaft.name} ${shaft.sizeCode ?? shaft.shaftSpine ?? ''}`,
+    { typing: true },
+  );
   for (const { item } of maker || use ? [] : findOwn(query)) {
     if (isOfDiameter(item.idIn)) add({ own: item }, trial && judgeTyped(trial, { own: item }), 0);
   }
