@@ -16,6 +16,7 @@ import {
 } from './base/types';
 import { readShaft, type PrintedBuild } from './input/shaft';
 import { assertValid, InputError, validateSetup } from './input/validate';
+import { practiceResults, type PracticeResults } from './practice/results';
 import { lethalRangeFor } from './range/close-range';
 import type { Calibration } from './sight/calibrate';
 import type { Fit } from './sight/fit';
@@ -61,6 +62,8 @@ export interface Results {
   /** In place of the tape, for a string walker: each yard inside the point-on. */
   crawls?: Crawl[];
   tapeTrust?: TapeTrust;
+  /** With `ends`. */
+  practice?: PracticeResults;
   /** How each measurement that was given stands today. */
   measurements: {
     readings?: Standing[];
@@ -99,7 +102,9 @@ export function calculate(input: SetupInput): Results {
   // Scripts are promised a zero at the first pin on any bow, unless they name a kind of sight.
   const sight = { ...(setup.sight ?? DEFAULT_SIGHT), kind: setup.sight?.kind ?? 'fixed' };
   const shot = setup.shot ?? undefined;
-  const solution = solve({ ...setup, build, sight, shot });
+  // A script may add to its list between calls, and what is read from one is remembered.
+  const ends = setup.ends?.length ? [...setup.ends] : undefined;
+  const solution = solve({ ...setup, build, sight, shot, ends });
   const { analysis, sighted, printedTape } = solution;
   const onShot = shot && solution.at(shot);
   fitOf(analysis.calibration, solution.kind === 'none' ? 'crawls' : 'marks');
@@ -134,6 +139,7 @@ export function calculate(input: SetupInput): Results {
     aim: onShot ? aimOf(onShot) : null,
     ...(sighted?.marked && { tape: solution.tape, tapeTrust: solution.tapeTrust }),
     ...(sighted?.walk && { crawls: crawlTable(sighted), tapeTrust: solution.tapeTrust }),
+    ...(ends && { practice: practiceResults(solution) }),
     measurements: {
       readings: bow.chronograph?.map(({ takenAt }) => standingOf('reading', takenAt, { bow })),
       weight: build.weighedOn ? standingOf('weight', build.weighedOn, { build }) : undefined,

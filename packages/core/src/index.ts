@@ -12,6 +12,7 @@ export type {
   CentreCut,
   ChronographReading,
   Discipline,
+  End,
   Game,
   GameClass,
   Goal,

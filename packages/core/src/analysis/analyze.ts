@@ -4,6 +4,8 @@ import { advisedRange, MIN_ADVISED_YD, withheld, type AdvisedRange } from '../ra
 import { lethalRangeFor } from '../range/close-range';
 import type { LethalRange } from '../range/lethal';
 import { stampSight } from '../evidence/stamp-sight';
+import { takenOn } from '../evidence/taken-on';
+import { recentEnds } from '../log/recent';
 import { standAngleDeg } from '../sight/aim';
 import { shotConditions } from '../sight/sight-in';
 import { figuresOf, type Figures } from './figures';
@@ -49,20 +51,24 @@ export function analyzeBuild(bow: Bow, build: Build, sight?: Sight, shot?: Shot)
 /** The analysed setup with another arrow, as it would be once saved: its measurements stay behind. */
 export function analyzeChange({ setup }: Analysis, build: Build): Analysis {
   const sight = setup.sight && stampSight({ ...setup, sight: setup.sight });
-  return analyzeSetup({ ...setup, build, sight });
+  const ends = recentEnds(setup.ends).map((end) =>
+    end.takenOn ? end : { ...end, takenOn: takenOn(setup) },
+  );
+  return analyzeSetup({ ...setup, build, sight, ends });
 }
 
 /** A shot but for its range. */
 export type ShotConditions = Omit<Shot, 'rangeYd'>;
 
-type Judged = Pick<Analysis, 'rig' | 'standings'> & { status?: Status };
+type Judged = Pick<Analysis, 'rig' | 'standings' | 'logged'> & { status?: Status };
 
 function limitsOn(judged: Judged, sight?: Sight, shot?: ShotConditions): AdvisedRange | null {
+  const { rig, logged } = judged;
   const conditions = shotConditions(airOf(sight), shot);
-  const withGroup = advisedRange(judged.rig, sight?.group, conditions, sight?.peepHeightIn);
+  const withGroup = advisedRange(rig, sight?.group, conditions, sight?.peepHeightIn, logged);
   if (!withGroup || judged.standings.group?.status !== 'lapsed') return withGroup;
   // A lapsed group vouches for nothing, but a new arrow makes nobody a better shot.
-  const without = advisedRange(judged.rig, undefined, conditions, sight?.peepHeightIn)!;
+  const without = advisedRange(rig, undefined, conditions, sight?.peepHeightIn, logged)!;
   return withGroup.accuracy.yd < without.accuracy.yd ? withGroup : without;
 }
 

@@ -7,6 +7,10 @@ import { arrivalAt } from '../ballistics/launch';
 import { flightModel } from '../ballistics/model';
 import { standingOf, type Standing } from '../evidence/standing';
 import type { Bow, Build, Setup } from '../base/types';
+import { recentEnds } from '../log/recent';
+import { loggedSpread, talliesOf, type LoggedSpread } from '../log/scatter';
+import { sightingOf } from '../log/sighting';
+import { tuneStateOf } from '../log/tuned';
 import type { Rig } from '../range/rig';
 import type { Calibration } from '../sight/calibrate';
 import { fittedSpeedErrorFps } from '../sight/fit-quality';
@@ -15,7 +19,7 @@ import type { Fit } from '../sight/fit';
 import { sightKindOf } from '../sight/set-up';
 import { peakWeightLb } from '../base/draw';
 import { arrowSpeed, slowedByMarks, type Speed } from '../speed/speed';
-import { checkSpine, spineLoad, type SpineCheck } from '../spine';
+import type { SpineCheck } from '../spine';
 
 /** A build's numbers, before any judgement of them. Energy and momentum are at the bow. */
 export interface Figures {
@@ -30,6 +34,10 @@ export interface Figures {
   ke: number;
   momentum: number;
   spine: SpineCheck;
+  /** Its bare shafts group with its fletched arrows, which clears a spine amber. */
+  isTuned: boolean;
+  /** What its ends show of the archer's spread. Absent with too few. */
+  logged: LoggedSpread | undefined;
   /** Its arrow follows the sight's marks where they fit a slower speed. */
   rig: Rig;
   /** The arrow by the bow's own figure, from which every fit to marks starts. */
@@ -61,6 +69,9 @@ export function figuresOf(setup: Setup): Figures {
       : bowSpeed;
   const arrow = speed === bowSpeed ? bowArrow : { ...bowArrow, speedFps: speed.fps };
   const arrival = arrivalAt(flightModel(arrow, 0, airOf(sight)), build.maxRangeYd);
+  const { spine, isTuned } = tuneStateOf(setup);
+  const ends = recentEnds(setup.ends);
+  const tallies = ends.length > 0 && talliesOf(ends, sightingOf(setup, bowArrow, fit));
   return {
     setup,
     bow,
@@ -72,7 +83,9 @@ export function figuresOf(setup: Setup): Figures {
     speed,
     ke: kineticEnergy(totalGr, speed.fps),
     momentum: momentum(totalGr, speed.fps),
-    spine: checkSpine(spineLoad(bow, build), build),
+    spine,
+    isTuned,
+    logged: tallies ? loggedSpread(tallies, setup.today) : undefined,
     rig: {
       arrow,
       speedMarginFps: speed.uncertaintyFps,

@@ -72,7 +72,7 @@ export function findingCodes(
   const compound = bow.type === 'compound';
   const woodOnCompound = compound && materialOf(build) === 'wood';
   const unfinished = missingParts(build).length > 0;
-  const spine = spineFinding(bow, build, figures.spine);
+  const spine = figures.isTuned ? undefined : spineFinding(bow, build, figures.spine);
   const foc = focBand(aimOf(build));
   const isUnder = (value: number, min: number): boolean => value < min - ROUNDING;
   const isOver = (value: number, max?: number): boolean => !!max && value > max + ROUNDING;

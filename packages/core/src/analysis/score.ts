@@ -55,7 +55,8 @@ const NEARBY = [-3 / 7, -2 / 7, -1 / 7, 1 / 7, 2 / 7, 3 / 7];
 const CHART_CELL = { lb: 5, lengthIn: 1, pointGr: 25 };
 
 /** The charts go in steps, so the mean over nearby setups keeps the score from jumping at one. */
-function spineFit({ bow, build, spine }: Figures): number {
+function spineFit({ bow, build, spine, isTuned }: Figures): number {
+  if (isTuned) return 1;
   const load = spineLoad(bow, build);
   const { drawWeightLb, lengthIn, pointGr } = load;
   const likesStiff = stiffMargin(bow, build) === Infinity;

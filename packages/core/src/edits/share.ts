@@ -18,7 +18,7 @@ export function forSharing<B extends Bow, A extends Build, S extends Sight>({
   sight,
 }: Shared<B, A, S>): Shared<B, A, S> {
   return {
-    bow: stampBow(bow),
+    bow: { ...stampBow(bow), tuned: undefined },
     build: onAnotherBow(build),
     sight: sight && {
       ...sight,

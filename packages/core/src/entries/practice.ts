@@ -16,3 +16,25 @@ export {
 } from '../base/types';
 export { MAX_END_ARROWS, MAX_ENDS } from '../input/fields';
 export { validateEnd } from '../input/validate';
+export { handOf, releaseOf } from '../base/archer';
+export { recentEnds } from '../log/recent';
+export { broadheadCheck, type BroadheadCheck } from '../practice/broadhead-check';
+export { settingAt, withPracticeMark } from '../practice/marks';
+export { nextDistance, type NextDistance } from '../practice/next-distance';
+export { spreadByDistance, spreadOverTime } from '../practice/series';
+export { sightAdvice, type SightAdvice } from '../practice/sight-advice';
+export type { SpineChange } from '../practice/spine-changes';
+export { OPPOSITES, tuneStep, withTune, type TuneStep } from '../practice/tune';
+export { describeLoggedRange, explainLoggedRange } from '../words/practice/range';
+export {
+  describeBroadheadCheck,
+  describeNextDistance,
+  describeSightAdvice,
+  explainSightAdvice,
+} from '../words/practice/sight';
+export {
+  ADJUSTMENT_LABELS,
+  describeSpineChange,
+  describeTuneStep,
+  explainTune,
+} from '../words/practice/tune';

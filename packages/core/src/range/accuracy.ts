@@ -3,7 +3,7 @@ import { flightModel, type Conditions, type FlightModel } from '../ballistics/mo
 import { GAME_LIMITS } from '../base/minimums';
 import type { BowType, Game, Group } from '../base/types';
 import { farthestPassingYd } from './boundary';
-import { hitShare, spreadAt } from './spread';
+import { hitShare, spreadAt, type Pattern, type Shooting, type ShownSpread } from './spread';
 
 const REQUIRED_HIT_SHARE = 0.9;
 
@@ -12,6 +12,8 @@ export function defaultAccuracyYd(bowType: BowType): number {
   return bowType === 'compound' ? 40 : 20;
 }
 
+type LoggedBy = 'pool' | 'lately' | 'weakSpot' | 'age';
+
 export interface AccuracyRange {
   yd: number;
   /** No group yet; 9 in 10 no longer hit; or the group proves nothing beyond `capYd`. */
@@ -19,6 +21,8 @@ export interface AccuracyRange {
   capYd: number;
   /** What `yd` would be in still air. */
   calmYd: number;
+  /** Where logged ends set the range: the pattern that did, and why it was that one. */
+  logged?: { shooting: Shooting; by: LoggedBy };
 }
 
 /** The flight that a group is judged on: in the stronger of the shot's wind and the usual one. */
@@ -58,14 +62,14 @@ export function accuracyRange(
   arrow: Projectile,
   bowType: BowType,
   game: Game,
-  group: Group | undefined,
+  group: Shooting | undefined,
   conditions: Conditions,
   peepHeightIn: number,
 ): AccuracyRange {
   const defaultYd = defaultAccuracyYd(bowType);
   const zoneIn = GAME_LIMITS[game].vitalZoneIn;
   const calm = flightModel(arrow, peepHeightIn, { ...conditions, crosswindMph: 0 });
-  const holdsToYd = (model: FlightModel, shot: Group, share: number, limitYd: number): number =>
+  const holdsToYd = (model: FlightModel, shot: Shooting, share: number, limitYd: number): number =>
     farthestPassingYd((rangeYd) => {
       if (rangeYd === 0) return 1 - share;
       const spread = spreadAt(model, shot, rangeYd);
@@ -86,4 +90,42 @@ export function accuracyRange(
   const windy = accuracyModel(arrow, group, conditions, peepHeightIn);
   const yd = windy.windFps ? holdsToYd(windy, group, REQUIRED_HIT_SHARE, calmYd) : calmYd;
   return { yd, setBy: yd === capYd ? 'cap' : 'spread', capYd, calmYd };
+}
+
+/** The range that logged ends give, where `rangeOf` gives that of a group, or of none. */
+export function loggedRange(
+  log: ShownSpread,
+  typed: Group | undefined,
+  rangeOf: (shooting?: Shooting) => AccuracyRange,
+): AccuracyRange {
+  const { ranging, windMph } = typed ?? {};
+  const by = (why: LoggedBy, pattern: Pattern): AccuracyRange => {
+    const shooting = { sizeIn: 0, atYd: log.farthestYd, ranging, windMph, pattern };
+    return { ...rangeOf(shooting), logged: { shooting, by: why } };
+  };
+  const atLeast = (range: AccuracyRange, yd: number, calmYd = yd): AccuracyRange => ({
+    ...range,
+    yd: Math.max(range.yd, yd),
+    calmYd: Math.max(range.calmYd, calmYd),
+  });
+
+  let range = by('pool', log.pattern);
+  const limitBy = (other: AccuracyRange): void => {
+    const calmYd = Math.min(range.calmYd, other.calmYd);
+    range = { ...(other.yd < range.yd ? other : range), calmYd };
+  };
+  if (log.lately) limitBy(by('lately', log.lately));
+  for (const { yd, nearerYd, isFarthest, pattern } of log.weakSpots) {
+    const own = by('weakSpot', pattern);
+    if (isFarthest || own.calmYd < yd) limitBy(atLeast(own, nearerYd));
+  }
+  if (log.faded) {
+    // Age takes away what the log earned, but leaves nobody worse off than an unknown archer.
+    const usual = rangeOf();
+    if (range.calmYd > usual.calmYd || range.yd > usual.yd) {
+      limitBy(atLeast(by('age', log.faded), usual.yd, usual.calmYd));
+    }
+  }
+  if (!log.vouches) limitBy(rangeOf(typed));
+  return range;
 }

@@ -3,11 +3,12 @@ import type { Projectile } from '../ballistics/drag';
 import { arrivalAt } from '../ballistics/launch';
 import { flightModel, type Conditions } from '../ballistics/model';
 import { DEFAULT_SIGHT, type Game, type Group } from '../base/types';
-import { accuracyRange, type AccuracyRange } from './accuracy';
+import { accuracyRange, loggedRange, type AccuracyRange } from './accuracy';
 import { farthestPassingYd } from './boundary';
 import { lethalRangeFor } from './close-range';
 import type { LethalRange } from './lethal';
 import type { Rig } from './rig';
+import type { Shooting, ShownSpread } from './spread';
 
 /** Our judgement of how long an animal can be trusted to stand still. */
 export const MAX_FLIGHT_TIME_S = 0.6;
@@ -45,13 +46,16 @@ export function advisedRange(
   group?: Group,
   conditions: Conditions = STANDARD_AIR,
   peepHeightIn = DEFAULT_SIGHT.peepHeightIn,
+  log?: ShownSpread,
 ): AdvisedRange | null {
   const { arrow, speedMarginFps, bowType, gameClass: game } = rig;
   if (game === 'none') return null;
   const lowSpeedFps = advisingSpeedFps(arrow.speedFps, speedMarginFps, game);
   const slowed = { ...rig, arrow: { ...arrow, speedFps: lowSpeedFps } };
   const lethal = lethalRangeFor(slowed, game, conditions);
-  const accuracy = accuracyRange(arrow, bowType, game, group, conditions, peepHeightIn);
+  const rangeOf = (shooting?: Shooting): AccuracyRange =>
+    accuracyRange(arrow, bowType, game, shooting, conditions, peepHeightIn);
+  const accuracy = log ? loggedRange(log, group, rangeOf) : rangeOf(group);
   const flightTimeYd = flightTimeRangeYd(arrow, conditions);
   const limits = { game, lowSpeedFps, lethal, accuracy, flightTimeYd };
 

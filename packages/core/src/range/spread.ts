@@ -11,6 +11,31 @@ export const EYE_ERROR_SHARE = 0.15;
 /** The mean extreme spread of 3 to 12 round normal shots, in standard deviations. */
 const GROUP_SIGMAS = [2.41, 2.79, 3.07, 3.28, 3.44, 3.59, 3.71, 3.81, 3.91, 3.99];
 
+/** How an archer's arrows lie about the spot, in inches for each yard: deviations, then the centre. */
+export interface Pattern {
+  sidePerYd: number;
+  heightPerYd: number;
+  rightPerYd: number;
+  upPerYd: number;
+}
+
+/** A typed group, or with a `pattern`, logged ends that were shot as far as `atYd`. */
+export type Shooting = Group & { pattern?: Pattern };
+
+/** What a log of ends shows. Each pattern is the widest that the true one is likely to be. */
+export interface ShownSpread {
+  pattern: Pattern;
+  /** Weighted to the newest ends, where those are worse. */
+  lately?: Pattern;
+  /** With the doubt that age adds. */
+  faded?: Pattern;
+  farthestYd: number;
+  /** Too few arrows, or another arrow's, can shorten a range but not earn one. */
+  vouches: boolean;
+  /** Distances that went surely worse than the rest, each with the next nearer one that was shot. */
+  weakSpots: { yd: number; nearerYd: number; isFarthest: boolean; pattern: Pattern }[];
+}
+
 /** Where arrows land about the aiming point: a normal scatter, carried aside by the wind. */
 export interface Spread {
   yd: number;
@@ -18,9 +43,12 @@ export interface Spread {
   sideIn: number;
   /** The standard deviation in height that the error in range adds. */
   rangingIn: number;
-  /** The two together. */
+  /** With the archer's own scatter in height. */
   heightIn: number;
   driftIn: number;
+  /** Where the sight leaves the centre. The wind is taken to blow the same way. */
+  rightIn: number;
+  upIn: number;
   timeS: number;
 }
 
@@ -34,41 +62,58 @@ export function rangingErrorYd(group: Group, yd: number): number {
 }
 
 /** The archer aims dead on and holds nothing for the wind. Null if `yd` is out of reach. */
-export function spreadAt(model: FlightModel, group: Group, yd: number): Spread | null {
+export function spreadAt(model: FlightModel, group: Shooting, yd: number): Spread | null {
   const arrival = arrivalAt(model, yd);
   if (!arrival) return null;
-  const sideIn = (group.sizeIn / groupSigmas(group)) * (yd / group.atYd);
+  const { pattern } = group;
+  const sideIn = yd * (pattern?.sidePerYd ?? group.sizeIn / groupSigmas(group) / group.atYd);
+  const ownHeightIn = pattern ? yd * pattern.heightPerYd : sideIn;
   const rangingIn = Math.abs(arrival.slope) * 36 * rangingErrorYd(group, yd);
   return {
     yd,
     sideIn,
     rangingIn,
-    heightIn: Math.sqrt(sideIn * sideIn + rangingIn * rangingIn),
+    heightIn: Math.sqrt(ownHeightIn * ownHeightIn + rangingIn * rangingIn),
+    rightIn: yd * (pattern?.rightPerYd ?? 0),
+    upIn: yd * (pattern?.upPerYd ?? 0),
     driftIn: Math.abs(arrival.driftFt()) * 12,
     timeS: arrival.timeS,
   };
 }
 
-const RAYS = 48;
+const HALF_RAYS = 48;
+const RAY_ANGLES = Array.from(
+  { length: 2 * HALF_RAYS },
+  (_, i) => (Math.PI * (i + 0.5)) / HALF_RAYS,
+);
+const COSINES = RAY_ANGLES.map(Math.cos);
+const SINES = RAY_ANGLES.map(Math.sin);
+
+type Scatter = Pick<Spread, 'sideIn' | 'heightIn' | 'driftIn'> & Partial<Spread>;
 
 /**
  * The share of arrows inside a circle about the aiming point. Along each ray from the scatter's
- * centre, measured in standard deviations, the share beyond r is e^(−r²/2). The rays cover one
- * half, since the other is its mirror.
+ * centre, measured in standard deviations, the share beyond r is e^(−r²/2). Unless the centre is
+ * high or low the rays cover one half, since the other is its mirror.
  */
-export function hitShare({ sideIn, heightIn, driftIn }: Spread, zoneIn: number): number {
-  const outside = driftIn * driftIn - (zoneIn * zoneIn) / 4;
+export function hitShare(spread: Scatter, zoneIn: number): number {
+  const { sideIn, heightIn, driftIn, rightIn = 0, upIn = 0 } = spread;
+  const asideIn = driftIn + Math.abs(rightIn);
+  const outside = asideIn * asideIn + upIn * upIn - (zoneIn * zoneIn) / 4;
+  const rays = upIn === 0 ? HALF_RAYS : 2 * HALF_RAYS;
   let sum = 0;
-  for (let ray = 0; ray < RAYS; ray++) {
-    const angle = (Math.PI * (ray + 0.5)) / RAYS;
-    const across = sideIn * Math.cos(angle);
-    const up = heightIn * Math.sin(angle);
+  for (let ray = 0; ray < rays; ray++) {
+    const across = sideIn * COSINES[ray]!;
+    const up = heightIn * SINES[ray]!;
     const length2 = across * across + up * up;
-    const along = across * driftIn;
-    const root = Math.sqrt(Math.max(0, along * along - length2 * outside));
-    const enters = Math.max(0, (-along - root) / length2);
-    const leaves = Math.max(0, (-along + root) / length2);
-    sum += Math.exp((-enters * enters) / 2) - Math.exp((-leaves * leaves) / 2);
+    const along = across * asideIn + up * upIn;
+    const root2 = along * along - length2 * outside;
+    if (root2 <= 0) continue;
+    const root = Math.sqrt(root2);
+    const enters = (-along - root) / length2;
+    const leaves = (-along + root) / length2;
+    if (leaves <= 0) continue;
+    sum += (enters > 0 ? Math.exp((-enters * enters) / 2) : 1) - Math.exp((-leaves * leaves) / 2);
   }
-  return sum / RAYS;
+  return sum / rays;
 }

@@ -10,7 +10,7 @@ import { advisingSpeedFps, MAX_FLIGHT_TIME_S } from '../range/advised';
 import { neededSpeedFps } from '../range/game';
 import { peakWeightLb } from '../base/draw';
 import { arrowSpeed, type Speed } from '../speed/speed';
-import { centreCutOf, idealSpine, spineConsensus, spineLoad, type SpineRange } from '../spine';
+import { bestSpine, centreCutOf, spineConsensus, spineLoad, type SpineRange } from '../spine';
 import { archetypeFilter, archetypesFor, huntOf } from './archetypes';
 import { FLETCH_COUNT, kitFor, type Kit } from './kit';
 import { longestShaftIn, minCardGpp, shortestCutIn } from './rules';
@@ -104,7 +104,7 @@ type Accepted = SpineRange & { ideal: number };
 function acceptedSpines(bow: Bow, build: Build): Accepted | null {
   const load = spineLoad(bow, build);
   const range = spineConsensus(load);
-  return range && { min: range.min, max: range.max, ideal: idealSpine(load) };
+  return range && { min: range.min, max: range.max, ideal: bestSpine(load, false, range.max) };
 }
 
 /** A kit's point and insert at one length: all of an arrow that does not depend on its shaft. */

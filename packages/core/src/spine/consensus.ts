@@ -1,12 +1,13 @@
 import { materialOf, type ShaftRating } from '../arrow/material';
+import { ROUNDING } from '../base/minimums';
 import type { Bow, Build, CentreCut } from '../base/types';
 import { peakWeightLb } from '../base/draw';
 import { ratedFps } from '../speed/estimate';
 import { readChart, type Cell } from './chart';
 import { deflectionOf } from './deflection';
-import { idealSpine } from './ideal';
 import { ladderStep, spineAtStep } from './ladder';
 import { MAKERS, type ChartLookup, type ChartUse, type SpineLoad } from './makers';
+import { bestSpine, tunedArrow, weakMargin } from './tuned';
 import { woodDeflection, woodRange, type WoodRange } from './wood';
 
 export type SpineVerdict = 'weak' | 'ok' | 'stiff' | 'unknown';
@@ -42,6 +43,10 @@ export interface SpineCheck {
   range: SpineRange | null;
   /** The best deflection; null with `range`. */
   ideal: number | null;
+  /** The ideal follows an arrow that was tuned on this bow. */
+  idealIsTuned: boolean;
+  /** Too weak for tuning to answer. */
+  isDangerous: boolean;
   /** How far past the weak end, or past `weakerThanLast`, as a share of that end; else 0. */
   weakBy: number;
   /** How far past the stiff end, as a share of it; else 0. */
@@ -123,6 +128,7 @@ export function spineLoad(bow: Bow, build: Build): SpineLoad {
     lengthIn: build.shaftLengthIn,
     pointGr: build.pointGr,
     insertGr: build.insertGr + (build.outsertGr ?? 0),
+    tuned: tunedArrow(bow),
   };
 }
 
@@ -136,14 +142,15 @@ type Accepted = Pick<SpineCheck, 'range' | 'ideal' | 'wood' | 'consensus'>;
 
 function acceptedByCharts(load: SpineLoad): Accepted {
   const consensus = spineConsensus(load);
-  return { range: consensus, ideal: consensus && idealSpine(load), wood: null, consensus };
+  const ideal = consensus && bestSpine(load, false, consensus.max);
+  return { range: consensus, ideal, wood: null, consensus };
 }
 
 function acceptedInWood(load: SpineLoad): Accepted {
   const wood = load.bowType === 'compound' ? null : woodRange(load);
   return {
     range: wood && { min: woodDeflection(wood.maxLb), max: woodDeflection(wood.minLb) },
-    ideal: wood && woodDeflection(wood.idealLb),
+    ideal: wood && bestSpine(load, true, woodDeflection(wood.minLb)),
     wood,
     consensus: null,
   };
@@ -158,6 +165,8 @@ export function checkSpine(load: SpineLoad, shaft: ShaftRating): SpineCheck {
     deflection,
     range,
     ideal,
+    idealIsTuned: ideal !== null && load.tuned?.isWood === isWood,
+    isDangerous: false,
     weakBy: 0,
     stiffBy: 0,
     wood,
@@ -178,5 +187,6 @@ export function checkSpine(load: SpineLoad, shaft: ShaftRating): SpineCheck {
       check.weakBy = (deflection - last) / last;
     }
   }
+  check.isDangerous = check.weakBy > weakMargin(load, isWood) + ROUNDING;
   return check;
 }

@@ -1,7 +1,8 @@
 // The spine model's face: nothing outside this folder imports its other files.
 export { centreCutOf, checkSpine, spineConsensus, spineLoad } from './consensus';
 export type { SpineCheck, SpineConsensus, SpineRange, SpineVerdict, Vote } from './consensus';
-export { idealSpine } from './ideal';
+export { deflectionOf } from './deflection';
+export { bestSpine, untunedIdeal } from './tuned';
 export { ladderStep, spineAtStep } from './ladder';
 
 // For showing the working.

@@ -3,6 +3,8 @@ import type { ChartId, ChartPlace } from './chart';
 
 /** All that the charts ask about a bow and arrow. */
 export interface SpineLoad {
+  /** An arrow that was tuned on the bow. It moves the ideal, and no chart reads it. */
+  tuned?: { deflection: number; isWood: boolean; lengthIn: number; frontGr: number };
   /** The kind that the build reads first. */
   charts: ChartUse;
   bowType: BowType;

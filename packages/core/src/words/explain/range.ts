@@ -131,9 +131,22 @@ export function explainLethalRange(
   });
 }
 
-export function accuracyReason({ setBy, capYd, calmYd, yd }: AccuracyRange, units: Units): string {
+const LOGGED_REASONS = {
+  pool: 'Past this, your ends do not show that 9 in 10 arrows stay in the vital zone.',
+  lately: 'Past this, your newest ends do not show that 9 in 10 arrows stay in the vital zone.',
+  weakSpot: 'Your arrows at one distance went wider than the rest, and that sets it.',
+  age: 'Your ends have aged. Shoot again to earn back the range that they gave.',
+};
+
+export function accuracyReason(range: AccuracyRange, units: Units): string {
+  const { setBy, capYd, calmYd, yd, logged } = range;
   if (rangeLimitText(yd, units) !== rangeLimitText(calmYd, units)) {
     return `The wind is why: past this, it carries too many arrows out of the vital zone. In still air your accuracy holds to ${rangeLimitText(calmYd, units)}.`;
+  }
+  if (logged) {
+    return setBy === 'cap'
+      ? `Your ends hold this far. To go past ${rangeLimitText(capYd, units)}, log some from farther.`
+      : LOGGED_REASONS[logged.by];
   }
   switch (setBy) {
     case 'default':

@@ -94,7 +94,11 @@ const WOOD_INTRO =
 const percent = (share: number): string => `${Math.max(1, Math.round(share * 100))}%`;
 
 /** What the archer's own shaft comes to, after its name. */
-function outcome({ spine, findings, bow }: Analysis): string {
+const TUNED_IDEAL =
+  'The ideal follows the arrow that you tuned on this bow, allowing for length and point, and never goes into the red.';
+
+function outcome({ spine, findings, bow, isTuned }: Analysis): string {
+  if (isTuned) return 'is tuned: its bare shafts group with the fletched, which outranks a chart';
   if (findings.includes('weak-spine')) {
     return `is ${percent(spine.weakBy)} past the weak end. It can break on release: see a technician before shooting it`;
   }
@@ -140,7 +144,9 @@ function consensusSteps({ bow, spine }: Analysis, consensus: SpineConsensus, vot
     ),
     step(
       'Ideal',
-      `a smooth curve through the charts gives ${Math.round(spine.ideal!)}, rounded and kept within the range`,
+      spine.idealIsTuned
+        ? 'a smooth curve through the charts, moved to pass through your tuned arrow, and kept out of the red'
+        : `a smooth curve through the charts gives ${Math.round(spine.ideal!)}, rounded and kept within the range`,
       idealSpineText(spine)!,
     ),
   ];
@@ -156,6 +162,7 @@ function explainCharts(analysis: Analysis, consensus: SpineConsensus, units: Uni
     title: 'Spine',
     paragraphs: [
       `For this bow, length and point, the ${consensus.charts} charts of ${votes.length} makers give ${spineRangeText(consensus)}, and the ideal is about ${idealSpineText(spine)}. Your ${spineText(build)} ${outcome(analysis)}.`,
+      spine.idealIsTuned && TUNED_IDEAL,
       sizeCodeNote(build, spine),
       INTRO,
       consensus.fellBack &&
@@ -196,6 +203,7 @@ function explainWood(analysis: Analysis, wood: WoodRange, units: Units): Explana
         (spine.verdict === 'unknown'
           ? 'Enter your shaft’s rating in pounds to have it checked.'
           : `Your ${spineText(build)} ${outcome(analysis)}.`),
+      spine.idealIsTuned && TUNED_IDEAL,
       !build.woodSpineLb &&
         spine.deflection !== undefined &&
         `We read its deflection of ${spine.deflection} as taken on a wood tester, where pounds are 26 ÷ the inches of bend. If it was sold in pounds, enter those.`,

@@ -82,7 +82,8 @@ const SPINE_WARNINGS: FindingCode[] = [
   'stiff-spine',
 ];
 
-function spineNote({ build, spine, findings }: Analysis): string {
+function spineNote({ build, spine, findings, isTuned }: Analysis): string {
+  if (isTuned && !spine.range) return 'No chart covers it, but its bare shafts group';
   if (findings.includes('wood-on-compound')) return 'No wood shaft suits a compound';
   if (!spine.range) {
     return `Insufficient data – consult technician${spine.weakerThanLast ? '. Too weak even where the charts end' : ''}`;
@@ -97,11 +98,13 @@ function spineTile(analysis: Analysis): Tile {
   return {
     id: 'spine',
     label: 'Spine',
-    text: SPINE_VERDICT_LABELS[verdict],
+    text: analysis.isTuned ? 'Tuned' : SPINE_VERDICT_LABELS[verdict],
     unit: '',
     note: spineNote(analysis),
     estimated: false,
-    tone: warningOf(analysis, SPINE_WARNINGS) ?? (verdict === 'ok' ? 'good' : 'neutral'),
+    tone:
+      warningOf(analysis, SPINE_WARNINGS) ??
+      (verdict === 'ok' || analysis.isTuned ? 'good' : 'neutral'),
     gauge:
       range && deflection
         ? gaugeOf(

@@ -1,4 +1,5 @@
 import { materialOf, type ShaftRating } from '../../arrow/material';
+import { ROUNDING } from '../../base/minimums';
 import { present } from '../../base/present';
 import type { Build } from '../../base/types';
 import { shaftOf } from '../../catalogue/shafts';
@@ -49,9 +50,16 @@ export function acceptedSpineText({ range, wood }: SpineCheck): string | undefin
 /**
  * "295", or for wood "55#". The fit is no finer than the nearest 5, and where it strays outside the
  * range it is held to the nearer end, so that the figure shown is never one that would be faulted.
+ * The archer's own tune may lie outside, and is rounded to the stiff side.
  */
-export function idealSpineText({ ideal, range, wood }: SpineCheck): string | undefined {
-  if (wood) return `${Math.round(wood.idealLb)}#`;
+export function idealSpineText(spine: SpineCheck): string | undefined {
+  const { ideal, range, wood } = spine;
   if (ideal === null || !range) return undefined;
+  if (spine.idealIsTuned) {
+    return wood
+      ? `${Math.ceil(woodPounds(ideal) - ROUNDING)}#`
+      : String(Math.floor(ideal + ROUNDING));
+  }
+  if (wood) return `${Math.round(wood.idealLb)}#`;
   return String(Math.max(range.min, Math.min(Math.round(ideal / 5) * 5, range.max)));
 }

@@ -1,0 +1,117 @@
+import type { ArrowKind, End, Setup } from '../base/types';
+import { endStandings, hitsOf, isSameDistance, missesOf, recentEnds } from './recent';
+import { LEAST_SCATTER_IN, sampleOf } from './statistics';
+
+export type TestKind = Exclude<ArrowKind, 'fletched'>;
+
+// Each of these is our judgement.
+/** A gap under 1.5 in at 20 yd is not worth chasing. */
+export const CLOSE_ENOUGH_PER_YD = 0.075;
+/** Bare shafts are read at 15–18 m. Much nearer, a poor tune has had no room to show. */
+export const TUNED_FROM_YD = 14.5;
+export const FEWEST_TO_TUNE = { fletched: 3, test: 2 };
+const MOST_POOLED_ENDS = 3;
+/** The scatter that is assumed until arrows show it, and how many degrees of freedom it counts for. */
+const USUAL_SCATTER = { perYd: 0.06, freedom: 1 };
+
+/** Where bare shafts or broadheads group, from the field points' centre. */
+export interface Gap {
+  kind: TestKind;
+  /** The newest end in it. */
+  end: End;
+  rightIn: number;
+  upIn: number;
+  /** The standard error of each. */
+  errorIn: number;
+  /** The least gap that counts. */
+  limitIn: number;
+  arrows: number;
+  fletched: number;
+  verdict: 'apart' | 'together' | 'unsure';
+}
+
+export const holds = (end: End, kind: ArrowKind): boolean =>
+  end.arrows.some((hit) => (hit.kind ?? 'fletched') === kind) || missesOf(end, kind) > 0;
+
+function gapIn(run: End[], kind: TestKind, end: End): Gap {
+  const [test, fletched] = [kind, 'fletched' as const].map((of) => {
+    const hits = run.flatMap((each) => hitsOf(each, of));
+    return {
+      right: sampleOf(hits.map(({ rightIn }) => rightIn)),
+      up: sampleOf(hits.map(({ upIn }) => upIn)),
+      count: hits.length,
+    };
+  }) as [Cluster, Cluster];
+  const counts = { kind, end, arrows: test.count, fletched: fletched.count };
+  if (test.count === 0 || fletched.count === 0) {
+    return { ...counts, rightIn: 0, upIn: 0, errorIn: 0, limitIn: 0, verdict: 'unsure' };
+  }
+  const freedom = 2 * (test.count + fletched.count - 2) + USUAL_SCATTER.freedom;
+  const squares = [test, fletched].reduce(
+    (sum, { right, up }) => sum + right.squares + up.squares,
+    USUAL_SCATTER.freedom * (USUAL_SCATTER.perYd * end.yd) ** 2,
+  );
+  const scatterIn = Math.max(LEAST_SCATTER_IN, Math.sqrt(squares / freedom));
+  const errorIn = scatterIn * Math.sqrt(1 / test.count + 1 / fletched.count);
+  const closeIn = CLOSE_ENOUGH_PER_YD * end.yd;
+  // Close to Student's t for 1 in 50, both ways, from 3 degrees of freedom up.
+  const limitIn = Math.max(closeIn, errorIn * (2.33 + 5 / freedom));
+  const rightIn = test.right.mean - fletched.right.mean;
+  const upIn = test.up.mean - fletched.up.mean;
+  const widestIn = Math.max(Math.abs(rightIn), Math.abs(upIn));
+  // A wide group hides more, but past a point it shows nothing.
+  const allowedIn = Math.min(3 * closeIn, Math.max(2 * closeIn, 1.5 * scatterIn));
+  const isTogether =
+    test.count >= FEWEST_TO_TUNE.test &&
+    fletched.count >= FEWEST_TO_TUNE.fletched &&
+    !run.some((each) => missesOf(each, kind) > 0) &&
+    widestIn + 1.3 * errorIn <= allowedIn;
+  const verdict = widestIn > limitIn ? 'apart' : isTogether ? 'together' : 'unsure';
+  return { ...counts, rightIn, upIn, errorIn, limitIn, verdict };
+}
+
+type Cluster = Record<'right' | 'up', ReturnType<typeof sampleOf>> & { count: number };
+
+/** Whether nothing was moved between an end and the next, so that their arrows can be compared. */
+function runsOn(earlier: End, later: End): boolean {
+  return (
+    isSameDistance(earlier.yd, later.yd) &&
+    !earlier.moved &&
+    !earlier.adjusted &&
+    (earlier.markIn ?? 0) === (later.markIn ?? 0) &&
+    earlier.date?.slice(0, 10) === later.date?.slice(0, 10)
+  );
+}
+
+/** The gap that `ends[index]` shows, with as few of its neighbours as it takes to tell. */
+export function gapAt(ends: End[], index: number, kind: TestKind): Gap {
+  const end = ends[index]!;
+  const next = ends[index + 1];
+  const run = next && !holds(end, 'fletched') && runsOn(end, next) ? [end, next] : [end];
+  let gap = gapIn(run, kind, end);
+  for (let i = index - 1; gap.verdict === 'unsure' && i > index - MOST_POOLED_ENDS; i--) {
+    if (i < 0 || !runsOn(ends[i]!, ends[i + 1]!)) break;
+    run.push(ends[i]!);
+    gap = gapIn(run, kind, end);
+  }
+  return gap;
+}
+
+/** The ends that were shot with the bow and arrow as they are now. */
+export function tuningEnds(setup: Setup): End[] {
+  const standing = endStandings('tune', setup);
+  const ends = recentEnds(setup.ends).filter((end) => standing(end).status === 'holds');
+  return ends.slice(ends.map(({ adjusted }) => !!adjusted).lastIndexOf(true) + 1);
+}
+
+/** Whether the last bare shafts that could tell grouped with the fletched. Undefined with none. */
+export function bareShaftsAgree(setup: Setup): boolean | undefined {
+  const ends = tuningEnds(setup);
+  for (let i = ends.length - 1; i >= 0; i--) {
+    if (!holds(ends[i]!, 'bare')) continue;
+    const { verdict, end } = gapAt(ends, i, 'bare');
+    if (verdict === 'apart' || missesOf(end, 'bare') > 0) return false;
+    if (verdict === 'together' && end.yd >= TUNED_FROM_YD) return true;
+  }
+  return undefined;
+}

@@ -1,0 +1,49 @@
+/** Values along one axis: how many, their mean, and the sum of their squares about it. */
+export interface Sample {
+  count: number;
+  mean: number;
+  squares: number;
+}
+
+export function sampleOf(values: number[]): Sample {
+  const count = values.length;
+  const mean = count > 0 ? values.reduce((sum, value) => sum + value, 0) / count : 0;
+  return { count, mean, squares: values.reduce((sum, value) => sum + (value - mean) ** 2, 0) };
+}
+
+/** The normal's one-sided points for 19 in 20, and 99 in 100. */
+export const SURE_SIGMAS = 1.645;
+export const VERY_SURE_SIGMAS = 2.326;
+
+/** χ² ÷ its degrees of freedom at `sigmas` from the middle, by Wilson and Hilferty's cube. */
+export function chiSquareShare(freedom: number, sigmas: number): number {
+  const variance = 2 / (9 * Math.max(freedom, 2));
+  return (1 - variance + sigmas * Math.sqrt(variance)) ** 3;
+}
+
+/** What a standard deviation must be multiplied by to be above the true one 19 times in 20. */
+export const doubtFactor = (freedom: number): number =>
+  1 / Math.sqrt(chiSquareShare(freedom, -SURE_SIGMAS));
+
+/** The sizes of offset that are looked for, as variances in units of the scatter's. */
+const OFFSET_SIZES = [1, 10, 100];
+
+/**
+ * How many times likelier a sample's mean is with some offset than with none, where the scatter is
+ * known only from `variance`, on `freedom` degrees of freedom. It is a mixture sequential t-test:
+ * with no offset it ever reaches k at most 1 time in k, however often it is looked at (Ville).
+ */
+export function offsetOdds({ count, mean }: Sample, variance: number, freedom: number): number {
+  const within = variance * freedom;
+  const between = count * mean * mean;
+  let sum = 0;
+  for (const size of OFFSET_SIZES) {
+    const widening = 1 + count * size;
+    const ratio = (within + between) / (within + between / widening);
+    sum += ratio ** ((freedom + 1) / 2) / Math.sqrt(widening);
+  }
+  return sum / OFFSET_SIZES.length;
+}
+
+/** No tap places an arrow finer than this, so no group is taken to be tighter. */
+export const LEAST_SCATTER_IN = 0.15;

@@ -1,0 +1,37 @@
+import { materialOf } from '../arrow/material';
+import type { Setup, Tuned } from '../base/types';
+import { standingOf } from '../evidence/standing';
+import { takenOn } from '../evidence/taken-on';
+import { checkSpine, deflectionOf, spineLoad, type SpineCheck } from '../spine';
+import { bareShaftsAgree } from './gap';
+
+export interface TuneState {
+  /** This build's bare shafts group with its fletched arrows, and its spine is not red. */
+  isTuned: boolean;
+  /** What the bow should hold: this build if it is tuned, or else an arrow that still is. */
+  record: Tuned | undefined;
+  /** With the ideal that the record gives. */
+  spine: SpineCheck;
+}
+
+/** A build's own ends outrank what its bow has on record for it. */
+export function tuneStateOf(setup: Setup): TuneState {
+  const { bow, build } = setup;
+  const stored = bow.tuned ?? undefined;
+  const isOwn = !!stored && standingOf('tune', stored.takenOn, setup).status === 'holds';
+  const agree = setup.ends?.length ? bareShaftsAgree(setup) : undefined;
+  const withRecord = (record: Tuned | undefined, isTuned: boolean): TuneState => {
+    const load = spineLoad(record === stored ? bow : { ...bow, tuned: record }, build);
+    const spine = checkSpine(load, build);
+    if (!isTuned) return { isTuned, record, spine };
+    // Past the charts' end, and for unrated wood, nothing shows that the shaft is strong enough.
+    const mayBreak = spine.isDangerous || !!spine.weakerThanLast || !spine.deflection;
+    return mayBreak ? withRecord(isOwn ? undefined : stored, false) : { isTuned, record, spine };
+  };
+
+  if (agree === false) return withRecord(isOwn ? undefined : stored, false);
+  if (isOwn || !agree) return withRecord(stored, isOwn);
+  const wood = materialOf(build) === 'wood' || undefined;
+  const deflection = deflectionOf(build) ?? 0;
+  return withRecord({ takenOn: takenOn({ bow, build }), deflection, wood }, true);
+}

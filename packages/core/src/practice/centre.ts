@@ -1,0 +1,60 @@
+import type { Solution } from '../analysis/solution';
+import type { ArrowKind, End } from '../base/types';
+import { hitsOf, recentEnds } from '../log/recent';
+import { sightingOf, type SightInUse } from '../log/sighting';
+import { LEAST_SCATTER_IN, sampleOf, type Sample } from '../log/statistics';
+
+export type Axis = 'rightIn' | 'upIn';
+
+/** Ends whose centres differ by this many standard errors were not shot with one setting. */
+const SHIFTED_SIGMAS = 4;
+
+export const sightInUse = ({ setup, analysis, calibration }: Solution): SightInUse =>
+  sightingOf(setup, analysis.bowArrow, calibration?.fit);
+
+/** The ends that show where today's bow and arrow hit, newest first. */
+export function currentEnds({ setup }: Solution, sighting: SightInUse): End[] {
+  const ends = recentEnds(setup.ends);
+  return ends
+    .slice(ends.map(({ adjusted }) => !!adjusted).lastIndexOf(true) + 1)
+    .filter((end) => sighting.standing(end).status === 'holds')
+    .reverse();
+}
+
+export interface Scatter {
+  /** At the distance asked for. */
+  variance: number;
+  freedom: number;
+}
+
+/** The archer's scatter about each end's own centre: on one axis, or on both if that is wider. */
+export function scatterOf(ends: End[], kind: ArrowKind, axis: Axis, yd: number): Scatter {
+  const squares = { rightIn: 0, upIn: 0 };
+  let freedom = 0;
+  for (const end of ends) {
+    const hits = hitsOf(end, kind);
+    freedom += Math.max(0, hits.length - 1);
+    for (const each of ['rightIn', 'upIn'] as const) {
+      squares[each] += sampleOf(hits.map((hit) => hit[each])).squares * (yd / end.yd) ** 2;
+    }
+  }
+  const widest = Math.max(squares[axis], (squares.rightIn + squares.upIn) / 2);
+  return {
+    variance: Math.max(widest / (freedom || 1), LEAST_SCATTER_IN ** 2),
+    freedom: 2 * freedom,
+  };
+}
+
+/** Pools ends, newest first, back to the first that shows a change that nobody recorded. */
+export function pooledSample(valuesByEnd: number[][], { variance }: Scatter): Sample {
+  const values: number[] = [];
+  for (const older of valuesByEnd) {
+    if (older.length > 0 && values.length > 0) {
+      const apart = sampleOf(older).mean - sampleOf(values).mean;
+      if (apart ** 2 > SHIFTED_SIGMAS ** 2 * variance * (1 / older.length + 1 / values.length))
+        break;
+    }
+    values.push(...older);
+  }
+  return sampleOf(values);
+}

@@ -1,0 +1,83 @@
+import type { Solution } from '../analysis/solution';
+import { fromDisplay, type Units } from '../base/units';
+import { predictMark } from '../sight/fit';
+import { tapeErrorYd } from '../sight/fit-quality';
+import { dot, varianceAlong } from '../sight/least-squares';
+import { endOfTravelYd } from '../sight/slider';
+import { currentEnds, scatterOf, sightInUse } from './centre';
+import { heldMarks, marksFromEnds } from './marks';
+
+/** Farther than this past a confirmed mark, an arrow can miss the butt. */
+export const LONGEST_STRIDE_YD = 20;
+/** The ±, 9 times in 10, at the tape's worst distance, at which more arrows are not asked for. */
+export const GOOD_TAPE_YD = 1.2;
+export const END_ARROWS = 6;
+/** A tape is judged over `tapeYd` from marks shot to `shotYd`, or to the longest shot if farther. */
+const SPANS = {
+  fast: { fromYd: 20, shotYd: 60, tapeYd: 80 },
+  slow: { fromYd: 15, shotYd: 30, tapeYd: 30 },
+};
+const FAST_FPS = 200;
+/** A 4 in group of six at 40 yd. */
+const USUAL_SCATTER_PER_YD = 0.03;
+
+export interface NextDistance {
+  yd: number;
+  /** The tape is good enough, and `yd` is only where more arrows would help most. */
+  done: boolean;
+  /** Absent until two distances are marked. The ± is the tape's worst, 9 times in 10. */
+  tape?: { fromYd: number; toYd: number; errorYd: number; afterYd: number };
+}
+
+/** Where one more end would narrow the tape most. Undefined for a sight that takes no tape. */
+export function nextDistance(flight: Solution, units: Units): NextDistance | undefined {
+  const { kind, sight, sighted, analysis, fitted } = flight;
+  const shot = flight.marks?.status === 'carried' ? marksFromEnds(flight) : heldMarks(flight);
+  if (kind === 'fixed' || !sighted || (kind === 'none' && !flight.marks)) return undefined;
+  const span =
+    analysis.bow.type === 'compound' || analysis.speed.fps >= FAST_FPS ? SPANS.fast : SPANS.slow;
+  const stopYd = (kind === 'none' ? sighted.pins[0].yd : endOfTravelYd(sighted, sight)) ?? Infinity;
+  const { maxRangeYd } = analysis.build;
+  const toYd = Math.min(stopYd, Math.max(span.tapeYd, maxRangeYd));
+  const farthestYd = Math.max(0, ...shot.map(({ yd }) => yd));
+  const limitYd = Math.min(
+    stopYd,
+    Math.max(span.shotYd, maxRangeYd),
+    farthestYd + LONGEST_STRIDE_YD,
+  );
+
+  const sighting = sightInUse(flight);
+  // Butts stand at round numbers of the archer's own unit.
+  const round = Array.from({ length: 15 }, (_, i) => fromDisplay('distance', 10 * (i + 1), units));
+  const choices = round.filter((yd) => yd <= limitYd + 1e-6 && sighting.travelIn({ yd }) !== null);
+  const last = choices[choices.length - 1];
+  if (last === undefined) return undefined;
+  const fit = flight.marks?.status === 'holds' ? flight.calibration?.fit : undefined;
+  if (!fit) {
+    const unshot = choices.filter((yd) => shot.every((mark) => Math.abs(mark.yd - yd) > 1));
+    return { yd: unshot[unshot.length - 1] ?? last, done: false };
+  }
+
+  const pegIn = fitted.sightToPegIn;
+  const judged = [span.fromYd, (span.fromYd + toYd) / 2, toYd].flatMap((yd) => {
+    const [errorYd, mark] = [tapeErrorYd(fit, pegIn, yd), predictMark(fit, pegIn, yd)];
+    return errorYd && mark ? [{ errorYd, gradient: mark.gradient }] : [];
+  });
+  if (judged.length === 0) return { yd: last, done: false };
+  const { variance, freedom } = scatterOf(currentEnds(flight, sighting), 'fletched', 'upIn', 100);
+  const scatterPerYd = freedom > 0 ? Math.sqrt(variance) / 100 : USUAL_SCATTER_PER_YD;
+  const markVariance = ((scatterPerYd * pegIn) / 36) ** 2 / END_ARROWS;
+  const outcomes = choices.map((yd) => {
+    const added = predictMark(fit, pegIn, yd)!.gradient;
+    const pull = fit.covariance.map((row) => dot(row, added));
+    const errors = judged.map(({ errorYd, gradient }) => {
+      const explained = dot(gradient, pull) ** 2 / (dot(added, pull) + markVariance);
+      return errorYd * Math.sqrt(1 - explained / varianceAlong(fit.covariance, gradient));
+    });
+    return { yd, errors, cost: errors.reduce((sum, error) => sum + error ** 4, 0) };
+  });
+  const best = outcomes.reduce((a, b) => (b.cost < a.cost ? b : a));
+  const errorYd = Math.max(...judged.map((point) => point.errorYd));
+  const tape = { fromYd: span.fromYd, toYd, errorYd, afterYd: Math.max(...best.errors) };
+  return { yd: best.yd, done: errorYd <= GOOD_TAPE_YD, tape };
+}

@@ -1,0 +1,51 @@
+import type { Solution } from '../analysis/solution';
+import type { Adjustment, Build, SightMark, SightMove } from '../base/types';
+import { broadheadCheck } from './broadhead-check';
+import { nextDistance } from './next-distance';
+import { sightAdvice, type SightAdvice } from './sight-advice';
+import type { Acts } from './spine-changes';
+import { tuneStep, type TuneStep } from './tune';
+
+/** What a log of ends shows, as plain figures for scripts. Each is null where the ends are silent. */
+export interface PracticeResults {
+  sight:
+    | (Pick<SightAdvice, 'verdict' | 'yd' | 'arrows' | 'problem'> & {
+        move?: SightMove;
+        mark?: SightMark;
+      })
+    | null;
+  /** Null too once the tape is good enough. */
+  nextYd: number | null;
+  spread: { kind: 'fletched' | 'broadhead'; arrows: number; accuracyYd: number | null } | null;
+  broadheadsConfirm: boolean;
+  tuned: boolean;
+  tune: {
+    step: TuneStep['step'];
+    adjustment?: Adjustment;
+    acts?: Acts;
+    changes?: Partial<Build>[];
+  };
+}
+
+export function practiceResults(flight: Solution): PracticeResults {
+  const { logged, advised, isTuned } = flight.analysis;
+  const sight = sightAdvice(flight);
+  const next = nextDistance(flight, 'imperial');
+  const tune = tuneStep(flight);
+  const { verdict, yd, arrows, problem, move, mark } = sight ?? ({} as SightAdvice);
+  return {
+    sight: sight ? { verdict, yd, arrows, problem, move, mark } : null,
+    nextYd: next && !next.done ? next.yd : null,
+    spread: logged
+      ? { kind: logged.kind, arrows: logged.arrows, accuracyYd: advised?.accuracy.yd ?? null }
+      : null,
+    broadheadsConfirm: !!broadheadCheck(flight)?.confirmed,
+    tuned: isTuned,
+    tune: {
+      step: tune.step,
+      adjustment: tune.adjustment,
+      acts: tune.step === 'spine' ? tune.acts : undefined,
+      changes: tune.changes?.map(({ changes }) => changes),
+    },
+  };
+}

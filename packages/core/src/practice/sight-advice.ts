@@ -1,0 +1,123 @@
+import type { Solution } from '../analysis/solution';
+import type { End, SightMark, SightMove } from '../base/types';
+import { hitsOf, isSameDistance, missesOf, recentEnds } from '../log/recent';
+import { offsetOdds } from '../log/statistics';
+import { PRIOR } from '../sight/fit';
+import { currentEnds, pooledSample, scatterOf, sightInUse, type Axis } from './centre';
+import { heldMarks, isExplained, marksFromEnds } from './marks';
+
+/** On each of two axes, so that a centred archer is ever told to move at most 1 time in 10. */
+export const ODDS_TO_MOVE = 20;
+/** More than a sight's whole windage, or 30 yd of tape: our judgement. */
+const LONGEST_MOVE_IN = 1;
+/** A wind that drifts the arrow this far hides the sight's own windage. */
+const TELLING_DRIFT_IN = 0.3;
+
+export interface AxisTest {
+  arrows: number;
+  /** The group's centre from the spot: right, or up. */
+  offsetIn: number;
+  /** One standard deviation of one arrow. */
+  scatterIn: number;
+  odds: number;
+  isOff: boolean;
+}
+
+export type SightProblem = 'allMissed' | 'outOfReach' | 'tooFar' | 'noFit';
+
+export interface SightAdvice {
+  /** `moved` is after the archer has recorded a move on this end. */
+  verdict: 'move' | 'leave' | 'moved' | 'problem';
+  end: End;
+  yd: number;
+  kind: 'fletched' | 'broadhead';
+  /** All that were shot here with this setting. */
+  arrows: number;
+  side: AxisTest;
+  height: AxisTest;
+  /** Wind kept this end out of `side`. */
+  windy: boolean;
+  move?: SightMove;
+  /** Offered where the end names its setting, and the mark would add something. */
+  mark?: SightMark;
+  /** The sight's marks are an earlier setup's: they give way once two distances are shot. */
+  replacesMarks: boolean;
+  problem?: SightProblem;
+}
+
+/** What the newest end says of the sight. Undefined if it has only bare shafts, or is out of date. */
+export function sightAdvice(flight: Solution): SightAdvice | undefined {
+  const sighting = sightInUse(flight);
+  const ends = currentEnds(flight, sighting);
+  const [end] = ends;
+  if (!end || end !== recentEnds(flight.setup.ends).slice(-1)[0]) return undefined;
+  const shot = (['fletched', 'broadhead'] as const).filter(
+    (of) => hitsOf(end, of).length + missesOf(end, of) > 0,
+  );
+  const kind = shot.find((of) => hitsOf(end, of).length > 0) ?? shot[0];
+  if (!kind) return undefined;
+
+  const { yd } = end;
+  const perIn = sighting.sightToPegIn / (36 * yd);
+  const lastMove = ends.findIndex((each, i) => i > 0 && each.moved);
+  const run = ends
+    .slice(0, lastMove < 0 ? undefined : lastMove)
+    .filter((each) => isSameDistance(each.yd, yd));
+  const isWindy = (each: End): boolean =>
+    !!each.crosswindMph && sighting.driftIn(each) > TELLING_DRIFT_IN;
+  // How far the sight was set from what its conditions called for, against the newest end's.
+  const setAsideIn = (each: End): number =>
+    typeof each.markIn === 'number' && typeof end.markIn === 'number'
+      ? each.markIn - (sighting.travelIn(each) ?? 0)
+      : NaN;
+  const test = (axis: Axis, among: End[]): AxisTest => {
+    const scatter = scatterOf(ends, kind, axis, yd);
+    const values = among.map((each) => {
+      const raisedIn = axis === 'upIn' ? (setAsideIn(end) - setAsideIn(each)) / perIn || 0 : 0;
+      return hitsOf(each, kind).map((hit) => hit[axis] + raisedIn);
+    });
+    const sample = pooledSample(values, scatter);
+    const variance = Math.max(scatter.variance, sample.squares / Math.max(1, sample.count - 1));
+    const odds = scatter.freedom > 0 ? offsetOdds(sample, variance, scatter.freedom) : 1;
+    const { count: arrows, mean: offsetIn } = sample;
+    return { arrows, offsetIn, scatterIn: Math.sqrt(variance), odds, isOff: odds >= ODDS_TO_MOVE };
+  };
+  const windy = isWindy(end);
+  const side = test('rightIn', windy ? [] : run.filter((each) => !isWindy(each)));
+  const height = test('upIn', run);
+  const replacesMarks = !!flight.marks && flight.marks.status !== 'holds';
+  const found = { end, yd, kind, arrows: height.arrows, side, height, windy, replacesMarks };
+  const refuse = (problem: SightProblem): SightAdvice => ({
+    ...found,
+    verdict: 'problem',
+    problem,
+  });
+
+  if (hitsOf(end, kind).length === 0) return refuse('allMissed');
+  if (sighting.travelIn(end) === null) return refuse('outOfReach');
+  // The sight follows the arrows.
+  const move = {
+    downIn: height.isOff ? -height.offsetIn * perIn : 0,
+    rightIn: side.isOff ? side.offsetIn * perIn : 0,
+  };
+  if (Math.hypot(move.downIn, move.rightIn) > LONGEST_MOVE_IN) return refuse('tooFar');
+  const mark = kind === 'fletched' ? newMark(flight, end, height.isOff) : undefined;
+  if (mark && !isExplained(flight, mark)) return refuse('noFit');
+  if (end.moved) return { ...found, verdict: 'moved', move: end.moved, mark };
+  return side.isOff || height.isOff
+    ? { ...found, verdict: 'move', move, mark }
+    : { ...found, verdict: 'leave', mark };
+}
+
+function newMark(flight: Solution, end: End, isOff: boolean): SightMark | undefined {
+  if (typeof end.markIn !== 'number') return undefined;
+  const marks = marksFromEnds(flight);
+  // A tape that was carried over is worth more than one new mark.
+  if (flight.marks?.status === 'carried' && marks.length < 2) return undefined;
+  const isHere = ({ yd }: SightMark): boolean => isSameDistance(yd, end.yd);
+  const mark = marks.find(isHere);
+  const held = heldMarks(flight).find(isHere);
+  if (!mark || !held) return mark;
+  if (Math.abs(held.markIn - mark.markIn) < 1e-6) return undefined;
+  return isOff || held.sigmaIn !== undefined || mark.sigmaIn < PRIOR.markIn ? mark : undefined;
+}

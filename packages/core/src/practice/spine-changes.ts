@@ -1,0 +1,149 @@
+import { analyzeChange, type Analysis } from '../analysis/analyze';
+import { materialOf } from '../arrow/material';
+import { frontWeightGr } from '../arrow/weight';
+import { handOf } from '../base/archer';
+import { present } from '../base/present';
+import type { Build, End } from '../base/types';
+import { changeParts } from '../evidence/change-parts';
+import { standingOf } from '../evidence/standing';
+import { validateBuild } from '../input/validate';
+import { gapAt, holds, type Gap } from '../log/gap';
+import { recentEnds } from '../log/recent';
+import { ownModelChanges } from '../search/changes';
+import { genericParts } from '../search/kit';
+import { shortestCutIn } from '../search/rules';
+import { deflectionOf, spineLoad, untunedIdeal } from '../spine';
+
+export type Acts = 'stiff' | 'weak';
+
+// Each of these is our judgement.
+/** The least change of point that shows on the target. */
+const POINT_STEP_GR = { hunting: 20, target: 10 };
+/** A cut cannot be undone, so it is never more than half an inch at a time. */
+const CUTS_IN = [0.25, 0.5];
+/** Two trials are trusted for a change this many times their own. */
+const FARTHEST_REACH = 3;
+
+export interface SpineChange {
+  kind: 'point' | 'length' | 'shaft';
+  /** For Try a change. */
+  changes: Partial<Build>;
+  reversible: boolean;
+  /** A new size of a typed-in shaft, whose weight only the archer can look up. */
+  needsWeight?: boolean;
+  /** The gap that would be left, to the right. Only after the archer's own two trials. */
+  expectedRightIn?: number;
+}
+
+/** What one earlier change of this shaft did to the gap, at today's distance. */
+export interface Trial {
+  frontGr: number;
+  shaftLengthIn: number;
+  rightIn: number;
+}
+
+/** How much softer a shaft this front and length call for, as a logarithm. */
+function softness({ bow, build }: Analysis, frontGr: number, lengthIn: number): number {
+  const load = { ...spineLoad(bow, build), lengthIn, pointGr: frontGr, insertGr: 0 };
+  return Math.log(untunedIdeal(load, materialOf(build) === 'wood'));
+}
+
+/** The newest bare-shaft test of this shaft with another point or length, if the gap surely moved. */
+export function earlierTrial(analysis: Analysis, gap: Gap, otherEnds: End[]): Trial | undefined {
+  const { setup, bow, build } = analysis;
+  const weakward = handOf(bow) === 'right' ? 1 : -1;
+  const now = softness(analysis, frontWeightGr(build), build.shaftLengthIn);
+  for (const ends of [recentEnds(setup.ends), recentEnds(otherEnds)]) {
+    for (let i = ends.length - 1; i >= 0; i--) {
+      const { takenOn, yd } = ends[i]!;
+      if (!takenOn?.shaftLengthIn || takenOn.frontGr === undefined || !holds(ends[i]!, 'bare'))
+        continue;
+      const { changes } = standingOf('tune', takenOn, setup);
+      if (changes.length === 0) continue;
+      if (changes.some(({ what }) => what !== 'frontGr' && what !== 'shaftLengthIn')) continue;
+      const then = gapAt(ends, i, 'bare');
+      if (then.errorIn === 0) continue;
+      const scale = gap.end.yd / yd;
+      const rightIn = then.rightIn * scale;
+      const stiffer = Math.sign(softness(analysis, takenOn.frontGr, takenOn.shaftLengthIn) - now);
+      // It must have moved the way that the change says, and by more than chance.
+      const movedIn = (gap.rightIn - rightIn) * weakward * stiffer;
+      if (movedIn <= 2 * Math.hypot(gap.errorIn, then.errorIn * scale)) return undefined;
+      return { frontGr: takenOn.frontGr, shaftLengthIn: takenOn.shaftLengthIn, rightIn };
+    }
+  }
+  return undefined;
+}
+
+function pointChanges({ build }: Analysis, acts: Acts): SpineChange[] {
+  const way = acts === 'stiff' ? 1 : -1;
+  const stepGr = POINT_STEP_GR[build.gameClass === 'none' ? 'target' : 'hunting'];
+  return genericParts('point')
+    .map(({ weightGr }) => weightGr)
+    .filter((pointGr) => way * (pointGr - build.pointGr) >= stepGr)
+    .sort((a, b) => way * (a - b))
+    .map((pointGr) => ({ kind: 'point', changes: { pointGr }, reversible: true }));
+}
+
+function cuts({ bow, build }: Analysis, acts: Acts): SpineChange[] {
+  return (acts === 'weak' ? CUTS_IN : [])
+    .map((cutIn) => build.shaftLengthIn - cutIn)
+    .filter((inches) => inches >= shortestCutIn(bow))
+    .map((shaftLengthIn) => ({ kind: 'length', changes: { shaftLengthIn }, reversible: false }));
+}
+
+/** The model's other sizes, the nearest first. */
+function sizes(analysis: Analysis, acts: Acts): SpineChange[] {
+  const way = acts === 'stiff' ? 1 : -1;
+  const step = (changes: Partial<Build>): number =>
+    way * (deflectionOf({ ...analysis.build, ...changes })! - analysis.spine.deflection!);
+  return ownModelChanges(analysis)
+    .filter(({ kind, changes }) => kind === 'shaft' && step(changes) > 0)
+    .sort((a, b) => step(a.changes) - step(b.changes))
+    .slice(0, 1)
+    .map(({ changes, needsWeight }) => ({
+      kind: 'shaft',
+      changes,
+      reversible: false,
+      needsWeight,
+    }));
+}
+
+/**
+ * One change of each kind that would move the arrow the right way and leave it safe, reversible
+ * first. Each is the smallest, unless an earlier `trial` shows which size would close the `gap`.
+ */
+export function spineChanges(
+  analysis: Analysis,
+  acts: Acts,
+  gap?: Gap,
+  trial?: Trial,
+): SpineChange[] {
+  const { build } = analysis;
+  const isSafe = ({ changes }: SpineChange): boolean => {
+    const changed = changeParts(build, changes);
+    if (validateBuild(changed).length > 0) return false;
+    const { status } = analyzeChange(analysis, changed);
+    return status !== 'unsafe' && (status !== 'not-recommended' || status === analysis.status);
+  };
+  const sized = (options: SpineChange[]): SpineChange[] => {
+    if (!gap || !trial) return options;
+    const now = softness(analysis, frontWeightGr(build), build.shaftLengthIn);
+    const tried = softness(analysis, trial.frontGr, trial.shaftLengthIn) - now;
+    const known = options.flatMap((option) => {
+      const changed = { ...build, ...option.changes };
+      const share =
+        (softness(analysis, frontWeightGr(changed), changed.shaftLengthIn) - now) / tried;
+      const expectedRightIn = gap.rightIn + share * (trial.rightIn - gap.rightIn);
+      return Math.abs(share) <= FARTHEST_REACH ? [{ ...option, expectedRightIn }] : [];
+    });
+    known.sort((a, b) => Math.abs(a.expectedRightIn) - Math.abs(b.expectedRightIn));
+    if (known.length === 0) return options;
+    return known.filter(({ expectedRightIn }) => Math.abs(expectedRightIn) < Math.abs(gap.rightIn));
+  };
+  return present([
+    sized(pointChanges(analysis, acts)).find(isSafe),
+    sized(cuts(analysis, acts)).find(isSafe),
+    sizes(analysis, acts).find(isSafe),
+  ]);
+}

@@ -1,0 +1,155 @@
+import type { Analysis } from '../analysis/analyze';
+import { handOf, releaseOf } from '../base/archer';
+import type { Adjustment, Bow, End, Setup, Tear } from '../base/types';
+import { bareShaftsAgree, gapAt, holds, TUNED_FROM_YD, tuningEnds, type Gap } from '../log/gap';
+import { endStandings, recentEnds } from '../log/recent';
+import { tuneStateOf } from '../log/tuned';
+import {
+  earlierTrial,
+  spineChanges,
+  type Acts,
+  type SpineChange,
+  type Trial,
+} from './spine-changes';
+
+/** Farther out, a broadhead's drag alone drops it under the field points: our judgement. */
+const FARTHEST_BROADHEAD_YD = 33;
+
+/** What one test showed. `up` and `right` are −1, 0 or 1: of the test arrows, or of the tear's tail. */
+export interface Reading {
+  test: 'bare' | 'broadhead' | 'paper';
+  up: number;
+  right: number;
+  /** Absent for paper. */
+  gap?: Gap;
+}
+
+/** What the last small move did to the gap. Paper has no size, so only the archer can say. */
+export type TrialOutcome = 'first' | 'shrank' | 'grew' | 'crossed' | 'unclear';
+
+export type TuneStep = { reading?: Reading; adjustment?: Adjustment; changes?: SpineChange[] } & (
+  | { step: 'unsafe' | 'shoot' | 'shootAgain' | 'tuned' }
+  | { step: 'shootMore' | 'stepBack' | 'clean' | 'bareShaftsNext'; reading: Reading }
+  | { step: 'nock'; reading: Reading; adjustment: Adjustment }
+  | { step: 'trial'; reading: Reading; adjustment: Adjustment; outcome: TrialOutcome }
+  | { step: 'spine'; reading: Reading; acts: Acts; changes: SpineChange[]; trial?: Trial }
+);
+
+export const OPPOSITES: Record<Adjustment, Adjustment> = {
+  nockUp: 'nockDown',
+  nockDown: 'nockUp',
+  restLeft: 'restRight',
+  restRight: 'restLeft',
+};
+
+const TAILS: Record<Tear, [up: number, right: number]> = {
+  highLeft: [1, -1],
+  high: [1, 0],
+  highRight: [1, 1],
+  left: [0, -1],
+  clean: [0, 0],
+  right: [0, 1],
+  lowLeft: [-1, -1],
+  low: [-1, 0],
+  lowRight: [-1, 1],
+};
+
+function readingAt(ends: End[], index: number): Reading | undefined {
+  const end = ends[index]!;
+  if (end.tear) return { test: 'paper', up: TAILS[end.tear][0], right: TAILS[end.tear][1] };
+  const test = holds(end, 'bare') ? 'bare' : 'broadhead';
+  if (!holds(end, test)) return undefined;
+  const gap = gapAt(ends, index, test);
+  if (test === 'broadhead' && gap.fletched === 0) return undefined;
+  const way = (gapIn: number): number => (Math.abs(gapIn) > gap.limitIn ? Math.sign(gapIn) : 0);
+  const isDrag = test === 'broadhead' && end.yd > FARTHEST_BROADHEAD_YD && way(gap.upIn) < 0;
+  const reading = { test, up: isDrag ? 0 : way(gap.upIn), right: way(gap.rightIn), gap } as const;
+  return isDrag && !reading.right ? undefined : reading;
+}
+
+/** Where no source gives a direction: move a little, and keep whichever way shrinks the gap. */
+function trialStep({ setup }: Analysis, reading: Reading, axis: 'up' | 'right'): TuneStep {
+  const standing = endStandings('end', setup);
+  const ends = recentEnds(setup.ends).filter((end) => standing(end).status !== 'lapsed');
+  const first: Adjustment = axis === 'up' ? 'nockUp' : 'restLeft';
+  const moves = ends.flatMap(({ adjusted }, i) =>
+    adjusted ? [{ adjusted, before: readingAt(ends, i) }] : [],
+  );
+  const last = moves[moves.length - 1];
+  const isComparable = (move?: (typeof moves)[number]): boolean =>
+    move?.adjusted === last?.adjusted &&
+    move?.before?.test === reading.test &&
+    move.before[axis] !== 0;
+  const step = (adjustment: Adjustment, outcome: TrialOutcome): TuneStep => ({
+    step: 'trial',
+    reading,
+    adjustment,
+    outcome,
+  });
+  if (!last || ![first, OPPOSITES[first]].includes(last.adjusted) || !isComparable(last)) {
+    return step(first, 'first');
+  }
+  if (last.before![axis] !== reading[axis]) return step(OPPOSITES[last.adjusted], 'crossed');
+  const { gap } = reading;
+  const key = axis === 'up' ? 'upIn' : 'rightIn';
+  // Moves too small to show one by one add up, so look back over all that went the same way.
+  for (let i = moves.length - 1; gap && i >= 0 && isComparable(moves[i]); i--) {
+    const before = moves[i]!.before!.gap!;
+    const scale = gap.end.yd / before.end.yd;
+    const shrankIn = Math.abs(before[key]) * scale - Math.abs(gap[key]);
+    if (Math.abs(shrankIn) > Math.hypot(gap.errorIn, before.errorIn * scale)) {
+      return shrankIn > 0 ? step(last.adjusted, 'shrank') : step(OPPOSITES[last.adjusted], 'grew');
+    }
+  }
+  return step(last.adjusted, 'unclear');
+}
+
+/** One next step, height first. `otherEnds` are of the bow's other builds, which may hold a trial. */
+export function tuneStep({ analysis }: { analysis: Analysis }, otherEnds: End[] = []): TuneStep {
+  const { setup, bow, status, isTuned } = analysis;
+  if (status === 'unsafe') return { step: 'unsafe' };
+  const ends = tuningEnds(setup);
+  let reading: Reading | undefined;
+  for (let i = ends.length - 1; i >= 0 && !reading; i--) reading = readingAt(ends, i);
+  if (!reading) {
+    if (isTuned) return { step: 'tuned' };
+    const hasTested = recentEnds(setup.ends).some(
+      (end) => end.adjusted || end.tear || holds(end, 'bare'),
+    );
+    return { step: hasTested ? 'shootAgain' : 'shoot' };
+  }
+
+  const { test, up, right, gap } = reading;
+  if (up) {
+    if (test === 'broadhead') return trialStep(analysis, reading, 'up');
+    // A high tail and a low bare shaft both come of a nocking point that is too high.
+    const isTooHigh = test === 'paper' ? up > 0 : up < 0;
+    return { step: 'nock', reading, adjustment: isTooHigh ? 'nockDown' : 'nockUp' };
+  }
+  if (right) {
+    if (releaseOf(bow) === 'aid') return trialStep(analysis, reading, 'right');
+    if (test === 'broadhead') return { step: 'bareShaftsNext', reading };
+    // Right-handed, a stiff shaft lands left when bare, and tears with its tail to the right.
+    const acts =
+      ((test === 'paper') === right > 0) === (handOf(bow) === 'right') ? 'stiff' : 'weak';
+    const trial = gap && earlierTrial(analysis, gap, otherEnds);
+    return {
+      step: 'spine',
+      reading,
+      acts,
+      trial,
+      changes: spineChanges(analysis, acts, gap, trial),
+    };
+  }
+  if (test === 'bare' && isTuned) return { step: 'tuned', reading };
+  if (gap && gap.verdict !== 'together') return { step: 'shootMore', reading };
+  return { step: test === 'bare' && gap!.end.yd < TUNED_FROM_YD ? 'stepBack' : 'clean', reading };
+}
+
+/** The bow, with the tuned arrow that this build's ends now show. The same object if that is no news. */
+export function withTune<T extends Bow>({ setup, bow }: { setup: Setup; bow: T }): T {
+  const { record, isTuned } = tuneStateOf(setup);
+  // The ends that it rested on have been edited or deleted.
+  const tuned = isTuned && bareShaftsAgree(setup) === undefined ? undefined : record;
+  return tuned === (bow.tuned ?? undefined) ? bow : { ...bow, tuned };
+}

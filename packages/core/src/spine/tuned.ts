@@ -1,0 +1,43 @@
+import { releaseOf } from '../base/archer';
+import type { Bow } from '../base/types';
+import { standingOf } from '../evidence/standing';
+import { idealSpine } from './ideal';
+import type { SpineLoad } from './makers';
+import { woodDeflection, woodRange } from './wood';
+
+/**
+ * How far past the weak end a shaft is still a matter of tuning. These are our judgement: a shaft
+ * just past a chart's edge tunes badly long before it is in danger of breaking.
+ */
+export function weakMargin({ bowType, charts }: SpineLoad, isWood: boolean): number {
+  if (bowType === 'compound') return 0.1;
+  if (isWood) return 0.2;
+  return charts === 'target' ? 0.35 : 0.25;
+}
+
+/** The arrow that was tuned on this bow as it is now. Off a release aid, a tune says nothing of spine. */
+export function tunedArrow(bow: Bow): SpineLoad['tuned'] {
+  const { tuned } = bow;
+  if (!tuned || releaseOf(bow) !== 'fingers') return undefined;
+  const { shaftLengthIn, frontGr } = tuned.takenOn;
+  if (!shaftLengthIn || typeof frontGr !== 'number') return undefined;
+  if (standingOf('tune', tuned.takenOn, { bow }).status !== 'holds') return undefined;
+  return { deflection: tuned.deflection, isWood: !!tuned.wood, lengthIn: shaftLengthIn, frontGr };
+}
+
+/** The best deflection by the charts' smooth fit, or by the rule for wood. */
+export const untunedIdeal = (load: SpineLoad, isWood: boolean): number =>
+  isWood ? woodDeflection(woodRange(load).idealLb) : idealSpine(load);
+
+/**
+ * The ideal, moved by the share by which the tuned arrow differed from its own, but never into the
+ * red past `weakEnd`. Wood is rated by another test, so it speaks only for wood.
+ */
+export function bestSpine(load: SpineLoad, isWood: boolean, weakEnd: number): number {
+  const ideal = untunedIdeal(load, isWood);
+  const { tuned } = load;
+  if (tuned?.isWood !== isWood) return ideal;
+  const then = { ...load, lengthIn: tuned.lengthIn, pointGr: tuned.frontGr, insertGr: 0 };
+  const moved = (ideal * tuned.deflection) / untunedIdeal(then, isWood);
+  return Math.min(moved, weakEnd * (1 + weakMargin(load, isWood)));
+}

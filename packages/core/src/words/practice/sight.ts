@@ -1,0 +1,189 @@
+import type { Solution } from '../../analysis/solution';
+import { present } from '../../base/present';
+import { formatters, type Units } from '../../base/units';
+import { FEWEST_BROADHEADS, type BroadheadCheck } from '../../practice/broadhead-check';
+import { END_ARROWS, LONGEST_STRIDE_YD, type NextDistance } from '../../practice/next-distance';
+import {
+  ODDS_TO_MOVE,
+  type AxisTest,
+  type SightAdvice,
+  type SightProblem,
+} from '../../practice/sight-advice';
+import { settingText, sightScale } from '../../sight/scale';
+import { explanation, step, type Explanation } from '../explain/explanation';
+import { moveText } from '../phrases/moves';
+import { arrowsText, offsetText, type Said } from './phrases';
+
+const KEPT = 'The end is kept.';
+
+const PROBLEMS: Record<SightProblem, Said> = {
+  allMissed: {
+    title: 'Move closer, and shoot again',
+    text: `No arrow hit the face, so there is nothing to set the sight by. ${KEPT}`,
+  },
+  outOfReach: {
+    title: 'Check the distance',
+    text: `By this build’s figures, its arrow cannot fly that far. ${KEPT}`,
+  },
+  tooFar: {
+    title: 'No sight setting explains this group',
+    text: `It would take more travel than a sight has. Check the distance, the size of the face and the spot that you aimed at, and that nothing on the bow is loose. ${KEPT}`,
+  },
+  noFit: {
+    title: 'No sight setting explains this group',
+    text: `No arrow could fly through both this group and your other marks. Check the distance and the setting that you entered. If the sight has been knocked, shoot your marks again. ${KEPT}`,
+  },
+};
+
+const centreText = ({ side, height }: SightAdvice, units: Units): string =>
+  offsetText(side.isOff ? side.offsetIn : 0, height.isOff ? height.offsetIn : 0, units);
+
+export function describeSightAdvice(advice: SightAdvice, flight: Solution, units: Units): Said {
+  const { verdict, problem, move, mark, arrows, kind, yd } = advice;
+  if (problem) return PROBLEMS[problem];
+  const scale = sightScale(flight.sight, flight.kind, units);
+  const at = `${arrowsText(arrows, kind)} at ${formatters(units).distance(yd)}`;
+  const notes = present([
+    advice.windy && 'The wind hides your windage, so only height was judged.',
+    mark && `The setting for this distance comes to ${settingText(mark.markIn, scale)}.`,
+    advice.replacesMarks &&
+      (mark
+        ? 'Saving it replaces the marks of your earlier setup.'
+        : kind === 'fletched' &&
+          'Your marks are from an earlier setup: shoot two distances to replace them.'),
+  ]);
+  const said = (title: string, text: string): Said => ({ title, text: [text, ...notes].join(' ') });
+  if (verdict === 'moved')
+    return said('Shoot again to check', 'Arrows count afresh from your move.');
+  if (!move) {
+    const why = `The centre of your ${at} is no farther off than your scatter explains.`;
+    return said(
+      'Leave it, and shoot more',
+      arrows > 1 ? why : 'One arrow cannot tell the sight from the shot.',
+    );
+  }
+
+  const found = `The centre of your ${at} is ${centreText(advice, units)}, which is more than your scatter explains.`;
+  const travel = moveText(move, scale, units);
+  if (flight.kind === 'none') {
+    const crawl = typeof advice.end.markIn === 'number' && travel;
+    const { side, height } = advice;
+    const hold = offsetText(
+      side.isOff ? -side.offsetIn : 0,
+      height.isOff ? -height.offsetIn : 0,
+      units,
+    );
+    const aside = side.isOff ? ' A group that stays to one side is usually the tune.' : '';
+    return said(crawl ? `Take ${crawl}` : `Aim ${hold}`, found + aside);
+  }
+  if (!travel) return said('Leave it, and shoot more', `${found} But that is less than one click.`);
+  const how = present([
+    found,
+    flight.kind === 'fixed' &&
+      !!move.downIn &&
+      'For height, move only this distance’s pin, unless every pin is off alike.',
+    kind === 'broadhead' && 'If field points hit the spot, tune the bow instead.',
+  ]);
+  return said(`Move your sight ${travel}`, how.join(' '));
+}
+
+export function explainSightAdvice(
+  advice: SightAdvice,
+  flight: Solution,
+  units: Units,
+): Explanation {
+  const show = formatters(units);
+  const { side, height, move, mark, yd } = advice;
+  const scale = sightScale(flight.sight, flight.kind, units);
+  const odds = (label: string, { arrows, offsetIn, scatterIn, odds: times }: AxisTest) =>
+    arrows > 1 &&
+    step(
+      label,
+      `${arrows} arrows centred ${show.drop(Math.abs(offsetIn), 2)} off, with a scatter of ${show.drop(scatterIn, 2)}`,
+      times >= 1000 ? 'over 1,000 to 1' : `${(Math.floor(10 * times) / 10).toFixed(1)} to 1`,
+    );
+  const travel = (label: string, test: AxisTest, travelIn = 0) =>
+    advice.verdict === 'move' &&
+    test.isOff &&
+    step(
+      label,
+      `${show.drop(Math.abs(test.offsetIn), 2)} × ${show.sightLength(flight.fitted.sightToPegIn)} ÷ ${show.distance(yd)}`,
+      show.sightTravel(Math.abs(travelIn)),
+    );
+  return explanation({
+    title: 'Whether to move the sight',
+    paragraphs: [
+      'Even from a perfect sight, a group’s centre lands a little off by chance, and chasing it makes things worse. So we pool the arrows shot at this distance since the sight last moved, and compare their centre with your scatter.',
+      `We say to move once an offset is ${ODDS_TO_MOVE} times likelier than chance. However many ends you shoot, a centred sight is told to move less than 1 time in 10.`,
+      flight.kind !== 'none' &&
+        'The sight follows the arrows: down for a low group, left for one to the left.',
+      mark &&
+        'A mark from practice keeps its own uncertainty, so a loose group bends the tape less than a tight one.',
+    ],
+    formula: [
+      'odds = the mean, for g = 1, 10 and 100, of ((S + n·m²) ÷ (S + n·m² ÷ (1 + n·g)))^((f + 1) ÷ 2) ÷ √(1 + n·g)',
+      'n = arrows, m = their centre, S = scatter² × f, its degrees of freedom',
+      'move = centre × peep-to-pin ÷ distance',
+    ],
+    steps: [
+      odds('Odds that the height is off', height),
+      odds('Odds that the windage is off', side),
+      travel('Move in height', height, move?.downIn),
+      travel('Move sideways', side, move?.rightIn),
+      mark?.sigmaIn !== undefined &&
+        step(
+          'Mark',
+          `the setting that centres the group, ± ${show.sightTravel(mark.sigmaIn)}`,
+          settingText(mark.markIn, scale),
+        ),
+    ],
+  });
+}
+
+export function describeNextDistance({ yd, done, tape }: NextDistance, units: Units): Said {
+  const show = formatters(units);
+  const title = `Shoot ${show.distance(yd, 0)} next`;
+  if (!tape) {
+    return {
+      title,
+      text: `A tape needs marks at two distances. We never send you more than ${show.distance(LONGEST_STRIDE_YD, 0)} past your last.`,
+    };
+  }
+  const now = `From ${show.distance(tape.fromYd, 0)} to ${show.distance(tape.toYd, 0)} it is within ${show.distance(tape.errorYd, 1)}, 9 times in 10.`;
+  return done
+    ? {
+        title: 'Your tape is ready',
+        text: `${now} More arrows would help most at ${show.distance(yd, 0)}.`,
+      }
+    : {
+        title,
+        text: `That narrows the tape most. ${now} ${END_ARROWS} more arrows there should make that ${show.distance(tape.afterYd, 1)}.`,
+      };
+}
+
+export function describeBroadheadCheck(check: BroadheadCheck, units: Units): Said {
+  const show = formatters(units);
+  const { near, far, nextYd, withinIn } = check;
+  if (check.confirmed) {
+    return {
+      title: 'Confirmed with broadheads',
+      text: `They centred within ${show.drop(withinIn)} of the spot at ${show.distance(near!.end.yd)} and ${show.distance(far!.end.yd)}.`,
+    };
+  }
+  const off = [near, far].find((shot) => shot && !shot.isOn);
+  if (off) {
+    const at = show.distance(off.end.yd);
+    const what =
+      off.offIn > withinIn
+        ? `At ${at} they centred ${show.drop(off.offIn)} from the spot.`
+        : `One missed at ${at}.`;
+    return {
+      title: 'Broadheads do not confirm the sight',
+      text: `${what} Tune the bow or move the sight, then shoot that distance again.`,
+    };
+  }
+  return {
+    title: 'Not yet confirmed with broadheads',
+    text: `Before a hunt, shoot one end of broadheads near and one far, ${FEWEST_BROADHEADS} or more in each. Next: ${show.distance(nextYd!, 0)}.`,
+  };
+}
