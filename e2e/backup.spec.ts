@@ -1,6 +1,6 @@
 import { button, checkScreen, expect, onboard, press, test, text } from './support/app';
 import { backUp, chooseFile, download, libraryOf, restore } from './support/backup';
-import { pdfText } from './support/pdf';
+import { pdfText, printedSheet } from './support/pdf';
 
 const LATER = '2027-01-01T00:00:00.000Z';
 
@@ -87,8 +87,7 @@ test('one build is shared as a file and as a sheet for the technician', async ({
     sights: [library.sights[0]],
   });
 
-  const { bytes } = await download(page, 'Download PDF');
-  const sheet = pdfText(bytes);
+  const sheet = pdfText(await printedSheet(page));
   expect(sheet).toContain(build.name);
   expect(sheet).toMatch(/Draw weight +70(\.0)? lb/);
   expect(sheet).toMatch(/Total weight +419\.5 gr/);

@@ -40,7 +40,7 @@ async function downloadPdf(page, name) {
 
 /** Holds the printed ticks, from the last up to 30, against the reference solver's marks. */
 function expectTicks(bytes, { xMm, last, ydPerTick, stretch }) {
-  const [, ...ticks] = linesCrossing(bytes, xMm, 240).reverse();
+  const [, ...ticks] = linesCrossing(bytes, xMm, 265).reverse();
   for (let distance = last; distance >= 30; distance--) {
     const expectedMm = 25.4 * (trueMarkIn(last * ydPerTick) - trueMarkIn(distance * ydPerTick));
     const printedMm = ticks[0] - ticks[last - distance];
@@ -78,15 +78,40 @@ test('from sight marks to a tape that measures true', async ({ page }) => {
   expect(pdfText(letter.bytes)).toContain(name);
   expect(pdfText(letter.bytes)).toContain('Practice only past 40 yd');
   expect(Math.abs(rulerMm(letter.bytes) - 101.6)).toBeLessThan(0.05);
-  expectTicks(letter.bytes, { xMm: 39, last: 100, ydPerTick: 1, stretch: 1 });
+  expectTicks(letter.bytes, { xMm: 39, last: 150, ydPerTick: 1, stretch: 1 });
 
-  for (const option of ['Metres', 'A4', 'Right']) await press(page, option, 'radio');
+  for (const option of ['Metres', 'A4', 'Right', 'Rainbow']) await press(page, option, 'radio');
   await fill(page, { 'Tape width (in)': '1/2', 'Ruler as printed (in)': '3.84' });
   const a4 = await downloadPdf(page, 'tape-a4');
   const stretch = 1 / 0.96;
   expect(pageSizeMm(a4.bytes)).toEqual([210, 297]);
   expect(Math.abs(rulerMm(a4.bytes) - 101.6 * stretch)).toBeLessThan(0.05);
-  expectTicks(a4.bytes, { xMm: 37 + 12.7 * stretch, last: 91, ydPerTick: 1 / 0.9144, stretch });
+  expectTicks(a4.bytes, { xMm: 37 + 12.7 * stretch, last: 137, ydPerTick: 1 / 0.9144, stretch });
+
+  // The corrected print comes out 1% short as well, and is measured another day.
+  await expect(field(page, 'Ruler as printed (in)')).toHaveValue('');
+  await page.waitForTimeout(500);
+  await page.reload();
+  await expect(field(page, 'Tape width (in)')).toHaveValue('0.5');
+  await fill(page, { 'Ruler as printed (in)': '3.96' });
+  const refined = await downloadPdf(page, 'tape-refined');
+  expect(pageSizeMm(refined.bytes)).toEqual([210, 297]);
+  expect(Math.abs(rulerMm(refined.bytes) * 0.96 * 0.99 - 101.6)).toBeLessThan(0.05);
+});
+
+test('a wide table keeps its headings in view', async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await start(page, 'tape', { sight: {} });
+  const row = page.getByRole('listitem', { name: /^Range 100 yd/ });
+  await row
+    .getByText(/\d/)
+    .last()
+    .evaluate((cell) => cell.scrollIntoView({ block: 'center', inline: 'end' }));
+  const right = async (cell) => cell.boundingBox().then(({ x, width }) => Math.round(x + width));
+  const heading = page.getByText('+4', { exact: true });
+  await expect(heading).toBeInViewport();
+  await expect.poll(() => right(heading)).toBe(await right(row.getByText(/\d/).last()));
+  await expect(row.getByText('100', { exact: true })).toBeInViewport({ ratio: 0.99 });
 });
 
 test('the dial, the slider and the tools under Ballistics', async ({ page }) => {

@@ -10,8 +10,8 @@ import {
   test,
   text,
 } from './support/app';
-import { download, restore } from './support/backup';
-import { pdfText } from './support/pdf';
+import { restore } from './support/backup';
+import { pdfText, printedSheet } from './support/pdf';
 import { verdictLibrary } from './support/verdict-cases';
 
 const GREEN = 'Good match';
@@ -95,7 +95,7 @@ test('setups that are easy to misjudge get their right answers on screen', async
   await test.step('close range holds on every screen, and on paper', async () => {
     await openBuild(page, 'Shelf');
     await checkScreen(page, 'verdict-close');
-    const sheet = pdfText((await download(page, 'Download PDF')).bytes);
+    const sheet = pdfText(await printedSheet(page));
     expect(sheet).toMatch(/Close range only[^]*fixed-blade head[^]*20 yd, broadside/);
     await press(page, 'Effectiveness');
     await expect(starting(page, 'Deer: 20 yd, Close range only')).toBeVisible();

@@ -26,3 +26,14 @@ export function linesCrossing(bytes, xMm, downToMm) {
   }
   return middles;
 }
+
+/** Presses the build sheet's button, and prints the frame that it fills as the browser's dialog would. */
+export async function printedSheet(page) {
+  await page.getByRole('button', { name: 'Print or save as PDF' }).click();
+  const html = await page.locator('iframe#printing').getAttribute('srcdoc');
+  const sheet = await page.context().newPage();
+  await sheet.setContent(html);
+  const bytes = await sheet.pdf();
+  await sheet.close();
+  return bytes;
+}

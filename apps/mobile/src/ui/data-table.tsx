@@ -1,5 +1,6 @@
-import { Fragment, useState, type PropsWithChildren, type ReactElement } from 'react';
-import { ScrollView, StyleSheet, Text, useWindowDimensions, View } from 'react-native';
+import { Fragment, useState, type ReactElement } from 'react';
+import { Animated, StyleSheet, Text, useWindowDimensions, View } from 'react-native';
+import { NATIVE_DRIVER, pinnedToLeft, pinnedToTop, Rows } from './pinned-headings';
 import { Note } from './text';
 import { RADIUS, SPACE, useAppTheme } from './theme';
 
@@ -22,6 +23,8 @@ interface TableRow {
 
 export const CAUTION_MARK = '*';
 const COLUMN_DP = 52;
+/** With large text, the rows' names must still leave room for figures. */
+const NAMES_SHARE = 0.45;
 
 const isCaution = (cell: Cell): boolean => typeof cell !== 'string' && cell.caution;
 const textOf = (cell: Cell = ''): string =>
@@ -33,90 +36,138 @@ interface Props {
   rows: TableRow[];
 }
 
-/** Figures in columns. It scrolls sideways where they do not fit, and is read out a row at a time. */
+/**
+ * Figures in columns, for a panel. It scrolls sideways where they do not fit, keeps its headings in
+ * view, and is read out a row at a time.
+ */
 export function DataTable({ label, columns, rows }: Props): ReactElement {
   const { colors, tones, fonts } = useAppTheme();
   const { fontScale } = useWindowDimensions();
+  const [roomDp, setRoomDp] = useState(Infinity);
+  const [scroll] = useState(sidewaysScroll);
   const { fontFamily } = fonts.default;
-  const cellStyles = columns.map(({ widthDp = COLUMN_DP }, index) => [
-    index === 0 ? styles.name : styles.cell,
-    { fontFamily, color: colors.onSurface, width: widthDp * fontScale, flexGrow: widthDp },
-  ]);
-  const totalDp = columns.reduce((sum, { widthDp = COLUMN_DP }) => sum + widthDp, 0);
+  const sizes = columns.map(({ widthDp = COLUMN_DP }, index) => ({
+    width: Math.min(widthDp * fontScale, index === 0 ? NAMES_SHARE * roomDp : Infinity),
+    flexGrow: widthDp,
+    flexShrink: 0,
+  }));
+  const neededDp = sizes.reduce((sum, { width }) => sum + width, 0);
+  const overDp = Math.max(0, neededDp - roomDp);
+  const ink = { fontFamily, color: colors.onSurface };
+  const plain = { backgroundColor: colors.surface };
   const tint = { backgroundColor: tones.caution.fill };
   const rule = { borderColor: colors.outlineVariant };
+  const scrolls = overDp > 2 * SPACE.md;
+  const nameStyle = [styles.name, ink, sizes[0], scrolls && [styles.edge, rule]];
   const spoken = ({ cells, caution }: TableRow): string =>
     [
       ...columns.map(({ title, unit = '' }, i) => `${title} ${textOf(cells[i])} ${unit}`.trim()),
       ...(caution ? [caution] : []),
     ].join(', ');
+  const heading = ({ title, unit }: Column): ReactElement => (
+    <>
+      {title}
+      {unit ? (
+        <Text style={[styles.unit, { color: colors.onSurfaceVariant }]}>{`\n${unit}`}</Text>
+      ) : null}
+    </>
+  );
 
   return (
-    <Sideways neededDp={fontScale * totalDp}>
-      <View role="list" aria-label={label} style={styles.grow}>
-        <View aria-hidden style={styles.header}>
-          {columns.map(({ title, unit }, index) => (
-            <Text key={index} style={[cellStyles[index], styles.title]}>
-              {title}
-              {unit ? (
-                <Text style={[styles.unit, { color: colors.onSurfaceVariant }]}>{`\n${unit}`}</Text>
-              ) : null}
-            </Text>
+    <View style={styles.frame} onLayout={({ nativeEvent }) => setRoomDp(nativeEvent.layout.width)}>
+      {scrolls && <Note small>Swipe sideways for more columns.</Note>}
+      {/* It takes most of the panel's padding before it scrolls. */}
+      <View style={{ marginHorizontal: -Math.min(overDp / 2, SPACE.md) }}>
+        <View aria-hidden style={[styles.header, plain, rule, pinnedToTop]}>
+          <Text style={[nameStyle, styles.title, plain]}>{heading(columns[0]!)}</Text>
+          {columns.slice(1).map((column, index) => (
+            <Animated.Text
+              key={index}
+              style={[styles.cell, ink, sizes[index + 1], styles.title, scroll.following]}
+            >
+              {heading(column)}
+            </Animated.Text>
           ))}
         </View>
-        {rows.map((row, index) => (
-          <Fragment key={index}>
-            {row.caution && !rows[index - 1]?.caution ? (
-              <Text
-                aria-hidden
-                style={[styles.caution, tint, { fontFamily, color: tones.caution.ink }]}
-              >
-                {row.caution}
-              </Text>
-            ) : null}
-            <View
-              accessible
-              role="listitem"
-              aria-label={spoken(row)}
-              style={[styles.row, rule, Boolean(row.caution) && tint]}
-            >
-              {row.cells.map((cell, column) => (
-                <Text
-                  key={column}
-                  style={[
-                    cellStyles[column],
-                    isCaution(cell) && tint,
-                    textOf(cell).includes('\n') && styles.worded,
-                  ]}
-                >
-                  {textOf(cell)}
-                </Text>
+        <Rows>
+          <Animated.ScrollView
+            horizontal
+            bounces={false}
+            tabIndex={0}
+            scrollEventThrottle={1}
+            onScroll={scroll.onScroll}
+            contentContainerStyle={styles.grow}
+          >
+            <View role="list" aria-label={label} style={styles.grow}>
+              {rows.map((row, index) => (
+                <Fragment key={index}>
+                  {row.caution && !rows[index - 1]?.caution ? (
+                    <View aria-hidden style={[styles.band, tint]}>
+                      <Animated.Text
+                        style={[
+                          styles.caution,
+                          {
+                            fontFamily,
+                            color: tones.caution.ink,
+                            maxWidth: Math.min(roomDp, neededDp),
+                          },
+                          scroll.staying,
+                        ]}
+                      >
+                        {row.caution}
+                      </Animated.Text>
+                    </View>
+                  ) : null}
+                  <View
+                    accessible
+                    role="listitem"
+                    aria-label={spoken(row)}
+                    style={[styles.row, rule, Boolean(row.caution) && tint]}
+                  >
+                    <Animated.Text
+                      style={[
+                        nameStyle,
+                        row.caution || isCaution(row.cells[0]!) ? tint : plain,
+                        scroll.staying,
+                      ]}
+                    >
+                      {textOf(row.cells[0])}
+                    </Animated.Text>
+                    {row.cells.slice(1).map((cell, column) => (
+                      <Text
+                        key={column}
+                        style={[
+                          styles.cell,
+                          ink,
+                          sizes[column + 1],
+                          isCaution(cell) && tint,
+                          textOf(cell).includes('\n') && styles.worded,
+                        ]}
+                      >
+                        {textOf(cell)}
+                      </Text>
+                    ))}
+                  </View>
+                </Fragment>
               ))}
             </View>
-          </Fragment>
-        ))}
+          </Animated.ScrollView>
+        </Rows>
       </View>
-    </Sideways>
+    </View>
   );
 }
 
-/** Takes most of the panel's padding before it scrolls, and says so when it must. */
-function Sideways({ neededDp, children }: PropsWithChildren<{ neededDp: number }>): ReactElement {
-  const [roomDp, setRoomDp] = useState(Infinity);
-  const overDp = Math.max(0, neededDp - roomDp);
-  return (
-    <View style={styles.frame} onLayout={({ nativeEvent }) => setRoomDp(nativeEvent.layout.width)}>
-      {overDp > 2 * SPACE.md && <Note small>Swipe sideways for more columns.</Note>}
-      <ScrollView
-        horizontal
-        tabIndex={0}
-        style={{ marginHorizontal: -Math.min(overDp / 2, SPACE.md) }}
-        contentContainerStyle={styles.grow}
-      >
-        {children}
-      </ScrollView>
-    </View>
-  );
+/** Styles that move with the rows' sideways scrolling, or stay put in it, without a render. */
+function sidewaysScroll() {
+  const x = new Animated.Value(0);
+  return {
+    onScroll: Animated.event([{ nativeEvent: { contentOffset: { x } } }], {
+      useNativeDriver: NATIVE_DRIVER,
+    }),
+    following: { transform: [{ translateX: Animated.multiply(x, -1) }] },
+    staying: pinnedToLeft(x),
+  };
 }
 
 const cell = { fontSize: 15, paddingVertical: SPACE.sm, paddingHorizontal: 2 };
@@ -124,17 +175,17 @@ const cell = { fontSize: 15, paddingVertical: SPACE.sm, paddingHorizontal: 2 };
 const styles = StyleSheet.create({
   frame: { gap: SPACE.sm },
   grow: { flexGrow: 1 },
-  header: { flexDirection: 'row' },
-  row: { flexDirection: 'row', borderTopWidth: StyleSheet.hairlineWidth },
-  name: { ...cell, fontWeight: '700', fontVariant: ['tabular-nums'] },
+  header: { flexDirection: 'row', overflow: 'hidden', borderBottomWidth: StyleSheet.hairlineWidth },
+  row: { flexDirection: 'row', borderBottomWidth: StyleSheet.hairlineWidth },
+  edge: { borderRightWidth: StyleSheet.hairlineWidth },
+  name: { ...cell, zIndex: 1, fontWeight: '700', fontVariant: ['tabular-nums'] },
   cell: { ...cell, textAlign: 'right', fontVariant: ['tabular-nums'] },
   worded: { fontSize: 12, paddingHorizontal: 0 },
-  title: { fontSize: 13, fontWeight: '700', paddingTop: 0 },
+  title: { fontSize: 13, fontWeight: '700', paddingTop: SPACE.xs },
   unit: { fontWeight: '400' },
-  caution: {
-    fontSize: 13,
-    fontWeight: '700',
-    padding: SPACE.sm,
+  caution: { fontSize: 13, fontWeight: '700', padding: SPACE.sm },
+  band: {
+    flexDirection: 'row',
     borderTopLeftRadius: RADIUS.field,
     borderTopRightRadius: RADIUS.field,
   },

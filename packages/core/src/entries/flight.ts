@@ -21,6 +21,7 @@ export {
 export { cutChart, type Cut } from '../sight/cut-chart';
 export type { Fit } from '../sight/fit';
 export { fittedSpeedErrorFps, tapeErrorYd, travelAsYd } from '../sight/fit-quality';
+export { neighbourTape } from '../sight/neighbours';
 export { sightKindOf } from '../sight/set-up';
 export {
   levelYd,

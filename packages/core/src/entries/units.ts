@@ -1,5 +1,6 @@
 // Converting and printing quantities.
 export {
+  MM_PER_IN,
   format,
   formatNumber,
   formatters,

@@ -6,6 +6,7 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { FieldError, NumberField, useFormState, type Form } from '@/forms';
 import { AirFields } from '@/shared/flight/conditions';
+import { SIGHT_KINDS } from '@/shared/flight/sight-kinds';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/form/choice';
 import { Grid, Panel, Row } from '@/ui/layout';
@@ -16,13 +17,6 @@ import { MeasuringGuide } from './measuring-guide';
 import { addPin, withKind, type Geometry, type SightValues } from './sight-form';
 
 const PIN_FIELD_DP = 77;
-
-const KINDS: { value: SightKind; label: string }[] = [
-  { value: 'fixed', label: 'Fixed pins' },
-  { value: 'slider', label: 'Slider' },
-  { value: 'multiPin', label: 'Multi-pin slider' },
-  { value: 'none', label: 'No sight' },
-];
 
 interface Props {
   form: Form<SightValues>;
@@ -40,7 +34,7 @@ export function SightFields({
       <Choice
         label="Your sight"
         value={kind}
-        options={KINDS.filter(({ value }) => value !== 'none' || bowType !== 'compound')}
+        options={SIGHT_KINDS.filter(({ value }) => value !== 'none' || bowType !== 'compound')}
         onChange={(value) => form.apply((state) => withKind(state, value))}
       />
       {kind === 'slider' && (

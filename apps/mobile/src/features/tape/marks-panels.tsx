@@ -15,6 +15,8 @@ export function MarksPanels({ flight, sighted }: SightedProps): ReactElement {
   const { advised } = analysis;
   const { caption, rows, close } = marksTable(flight, sighted);
   const places = Array.from({ length: MARKS_PER_ROW }, (_, place) => place);
+  // Turns and clicks are wider than a plain number.
+  const widthDp = rows.some(({ marks }) => marks[0]?.text.includes('+')) ? 76 : 56;
   const flagged = (text: string, yd: number) => ({ text, caution: isPracticeOnly(advised, yd) });
   const legend = advised ? `\n${CAUTION_MARK} ${practiceText(advised, units)}.` : '';
   return (
@@ -24,7 +26,7 @@ export function MarksPanels({ flight, sighted }: SightedProps): ReactElement {
           label="Marks"
           columns={[
             rangeColumn(units),
-            ...places.map((place) => ({ title: `+${place}`, widthDp: 56 })),
+            ...places.map((place) => ({ title: `+${place}`, widthDp })),
           ]}
           rows={rows.map(({ distance, marks }) => ({
             cells: [

@@ -1,34 +1,75 @@
-import { PDFDocument, PrintScaling } from '@cantoo/pdf-lib';
-// Newer forks of fontkit ask for an ASCII TextDecoder on import, which Expo's runtime refuses.
-import fontkit from '@pdf-lib/fontkit';
-import { readFonts } from './fonts';
-import { Page, PT_PER_MM } from './page';
-import { PAPERS, type Paper } from './paper';
-
-/** The library gives no widths for ligatures, which would leave a gap after each. */
-const FONT_OPTIONS = { features: { liga: false } };
+import {
+  Duplex,
+  PDFDocument,
+  PDFHexString,
+  PDFImage,
+  PDFName,
+  PrintScaling,
+  StandardFonts,
+  type PDFPage,
+} from '@cantoo/pdf-lib';
+import { Face } from './face';
+import { BOX_EM, type Lettering } from './lettering';
+import { Page, type ForeignLine } from './page';
+import { PT_PER_MM, type Paper } from './paper';
+import { typeset } from './typeset';
 
 /**
- * Makes a PDF that asks to be printed at its true size. This module is about 2 MB, so reach it
- * only through `import()`.
+ * Makes a PDF that asks to be printed at its true size, on one side. Its library is large, so reach
+ * this module only through `import()`.
  */
 export async function writePdf(
   title: string,
   paper: Paper,
   draw: (addPage: () => Page) => void,
 ): Promise<Uint8Array> {
-  const document = await PDFDocument.create();
-  document.setTitle(title);
-  document.setCreator('Archery Ballistics');
-  document.catalog.getOrCreateViewerPreferences().setPrintScaling(PrintScaling.None);
+  const pdf = await PDFDocument.create();
+  pdf.setTitle(title);
+  pdf.setCreator('Archery Ballistics');
+  const preferences = pdf.catalog.getOrCreateViewerPreferences();
+  preferences.setPrintScaling(PrintScaling.None);
+  preferences.setDuplex(Duplex.Simplex);
 
-  document.registerFontkit(fontkit);
-  const [regularFile, boldFile] = await readFonts();
-  const regular = await document.embedFont(regularFile, FONT_OPTIONS);
-  const bold = await document.embedFont(boldFile, FONT_OPTIONS);
-  const fonts = { regular, bold, covered: new Set(regular.getCharacterSet()) };
+  const regular = pdf.embedStandardFont(StandardFonts.Helvetica);
+  const bold = pdf.embedStandardFont(StandardFonts.HelveticaBold);
+  const faces = { regular: new Face(regular), bold: new Face(bold) };
+  const pages: Page[] = [];
+  draw(() => {
+    pages.push(new Page(paper, faces));
+    return pages.at(-1)!;
+  });
 
-  const { widthMm, heightMm } = PAPERS[paper];
-  draw(() => new Page(document.addPage([widthMm * PT_PER_MM, heightMm * PT_PER_MM]), fonts));
-  return document.save();
+  const letterings = new Map<string, Lettering>();
+  for (const { widthMm, heightMm, operators, foreignLines } of pages) {
+    const sheet = pdf.addPage([widthMm * PT_PER_MM, heightMm * PT_PER_MM]);
+    sheet.node.setFontDictionary(PDFName.of('regular'), regular.ref);
+    sheet.node.setFontDictionary(PDFName.of('bold'), bold.ref);
+    for (const line of foreignLines) {
+      const key = `${line.bold} ${line.words}`;
+      if (!letterings.has(key)) letterings.set(key, await typeset(pdf, line.words, line.bold));
+      operators.push(drawLettering(sheet, line, letterings.get(key)!));
+    }
+    // Nothing is compressed: that would take longer than all the rest, to save 100 KB.
+    sheet.node.addContentStream(pdf.context.register(pdf.context.stream(operators.join('\n'))));
+  }
+  return pdf.save({ useObjectStreams: false, objectsPerTick: Infinity });
+}
+
+/** The operators that put a line's box at its place. */
+function drawLettering(sheet: PDFPage, line: ForeignLine, { drawing, widthEm }: Lettering): string {
+  const { sizePt, x, y } = line.place(widthEm);
+  const [width, height] = [widthEm * sizePt, BOX_EM.height * sizePt];
+  const bottom = y + BOX_EM.baseline * sizePt - height;
+  const name = sheet.node.newXObject('Line', drawing.ref).asString();
+  const numbers = (...values: number[]): string => values.map((each) => each.toFixed(5)).join(' ');
+  if (drawing instanceof PDFImage) {
+    // An unseen letter stands for the picture's words, so that they can be searched and read out.
+    const words = `/Span <</ActualText ${PDFHexString.fromText(line.words).toString()}>> BDC`;
+    const unseen = `BT 3 Tr /regular ${sizePt} Tf ${x} ${y} Td (x) Tj ET`;
+    return `q ${words} ${unseen} EMC ${numbers(width, 0, 0, height, x, bottom)} cm ${name} Do Q`;
+  }
+  // The box is the top of a whole page.
+  const scale = width / drawing.width;
+  const placed = numbers(scale, 0, 0, scale, x, bottom + height - scale * drawing.height);
+  return `q ${numbers(x, bottom, width, height)} re W n ${placed} cm ${name} Do Q`;
 }

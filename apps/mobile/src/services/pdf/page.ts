@@ -1,63 +1,88 @@
-import { grayscale, type PDFFont, type PDFPage } from '@cantoo/pdf-lib';
+import type { Face } from './face';
+import { PAPERS, PT_PER_MM, type Paper } from './paper';
 
-export const PT_PER_MM = 72 / 25.4;
 const LINE_SPACING = 1.35;
+const GREY = '#E0E0E0';
+const SHARE_TO_THE_LEFT = { left: 0, centre: 0.5, right: 1 };
 
-export interface Fonts {
-  regular: PDFFont;
-  bold: PDFFont;
-  /** The code points that both have. */
-  covered: ReadonlySet<number>;
-}
+export type Faces = Record<'regular' | 'bold', Face>;
 
 export interface TextStyle {
   sizePt?: number;
   bold?: boolean;
-  align?: 'left' | 'centre' | 'right';
+  align?: keyof typeof SHARE_TO_THE_LEFT;
   /** Longer text is set smaller, to fit. */
   maxWidthMm?: number;
 }
 
-/** One page, drawn in black in millimetres from its top left corner. */
+/** A line that only the system's fonts can draw. */
+export interface ForeignLine {
+  words: string;
+  bold: boolean;
+  /** Its size and its baseline's start, in points, once its width is known. */
+  place: (widthEm: number) => Place;
+}
+
+interface Place {
+  sizePt: number;
+  x: number;
+  y: number;
+}
+
+/** To a thousandth of a point. */
+const round = (pt: number): number => Math.round(pt * 1000) / 1000;
+
+/**
+ * One page, drawn in millimetres from its top left corner. It writes PDF's operators itself: the
+ * library makes a dozen objects for each tick, which is slow without a JIT.
+ */
 export class Page {
   readonly widthMm: number;
   readonly heightMm: number;
-  private readonly page: PDFPage;
-  private readonly fonts: Fonts;
+  readonly operators: string[] = [];
+  readonly foreignLines: ForeignLine[] = [];
+  private readonly faces: Faces;
 
-  constructor(page: PDFPage, fonts: Fonts) {
-    this.page = page;
-    this.fonts = fonts;
-    this.widthMm = page.getWidth() / PT_PER_MM;
-    this.heightMm = page.getHeight() / PT_PER_MM;
+  constructor(paper: Paper, faces: Faces) {
+    this.faces = faces;
+    this.widthMm = PAPERS[paper].widthMm;
+    this.heightMm = PAPERS[paper].heightMm;
   }
 
   line(x1Mm: number, y1Mm: number, x2Mm: number, y2Mm: number, thicknessMm = 0.15): void {
     const [start, end] = [this.point(x1Mm, y1Mm), this.point(x2Mm, y2Mm)];
-    this.page.drawLine({ start, end, thickness: thicknessMm * PT_PER_MM });
+    this.operators.push(`${round(thicknessMm * PT_PER_MM)} w ${start} m ${end} l S`);
   }
 
-  /** A light grey area, which text can go over. */
-  shade(xMm: number, yMm: number, widthMm: number, heightMm: number): void {
-    const size = { width: widthMm * PT_PER_MM, height: heightMm * PT_PER_MM };
-    this.page.drawRectangle({
-      ...this.point(xMm, yMm + heightMm),
-      ...size,
-      color: grayscale(0.88),
-    });
+  /** A hairline to cut along. */
+  frame(xMm: number, yMm: number, widthMm: number, heightMm: number): void {
+    this.operators.push(`0.15 w ${this.box(xMm, yMm, widthMm, heightMm)} S`);
   }
 
-  /** One line, with its baseline at `yMm`. */
-  text(words: string, xMm: number, yMm: number, style: TextStyle = {}): void {
-    const { sizePt = 10, align = 'left', maxWidthMm = Infinity } = style;
-    const fullMm = this.widthOfMm(words, style);
-    const shrink = Math.min(1, maxWidthMm / fullMm);
-    const leftMm = xMm - fullMm * shrink * { left: 0, centre: 0.5, right: 1 }[align];
-    const options = { ...this.point(leftMm, yMm), size: sizePt * shrink, font: this.font(style) };
-    this.page.drawText(this.printable(words), options);
+  /** A light area, which text can go over. `colour` is #RRGGBB. */
+  shade(xMm: number, yMm: number, widthMm: number, heightMm: number, colour = GREY): void {
+    const rgb = [1, 3, 5].map((at) => round(parseInt(colour.slice(at, at + 2), 16) / 255));
+    this.operators.push(`${rgb.join(' ')} rg ${this.box(xMm, yMm, widthMm, heightMm)} f 0 g`);
   }
 
-  /** Wraps `words` under `topMm`, and returns where they end. */
+  /** One line in any script, with its baseline at `yMm`. */
+  text(typed: string, xMm: number, yMm: number, style: TextStyle = {}): void {
+    const { sizePt = 10, bold = false, align = 'left', maxWidthMm = Infinity } = style;
+    const words = typed.replace(/[\t-\r]/g, ' ');
+    const place = (widthEm: number): Place => {
+      const size = Math.min(sizePt, (maxWidthMm * PT_PER_MM) / widthEm);
+      const x = xMm * PT_PER_MM - size * widthEm * SHARE_TO_THE_LEFT[align];
+      return { sizePt: round(size), x: round(x), y: round((this.heightMm - yMm) * PT_PER_MM) };
+    };
+    const face = bold ? 'bold' : 'regular';
+    const run = this.faces[face].run(words);
+    if (run) {
+      const { sizePt: size, x, y } = place(run.widthEm);
+      this.operators.push(`BT /${face} ${size} Tf ${x} ${y} Td <${run.hex}> Tj ET`);
+    } else this.foreignLines.push({ words, bold, place });
+  }
+
+  /** Wraps the app's own `words` under `topMm`, and returns where they end. */
   paragraph(
     words: string,
     xMm: number,
@@ -73,34 +98,28 @@ export class Page {
     return topMm + lineMm * lines.length;
   }
 
-  wrap(words: string, widthMm: number, style: TextStyle = {}): string[] {
+  private wrap(words: string, widthMm: number, { sizePt = 10, bold }: TextStyle): string[] {
+    const face = this.faces[bold ? 'bold' : 'regular'];
     const lines: string[] = [];
-    for (const word of words.trim().split(/\s+/)) {
-      const longer = `${lines.at(-1)} ${word}`;
-      if (lines.length > 0 && this.widthOfMm(longer, style) <= widthMm) lines.splice(-1, 1, longer);
-      else lines.push(word);
+    let roomEm = 0;
+    for (const word of words.trim().split(/[ \n]+/)) {
+      const wordEm = face.run(` ${word}`)?.widthEm ?? word.length;
+      if (wordEm <= roomEm) lines[lines.length - 1] += ` ${word}`;
+      else {
+        lines.push(word);
+        roomEm = (widthMm * PT_PER_MM) / sizePt;
+      }
+      roomEm -= wordEm;
     }
     return lines;
   }
 
-  widthOfMm(words: string, style: TextStyle = {}): number {
-    return (
-      this.font(style).widthOfTextAtSize(this.printable(words), style.sizePt ?? 10) / PT_PER_MM
-    );
+  private point(xMm: number, yMm: number): string {
+    return `${round(xMm * PT_PER_MM)} ${round((this.heightMm - yMm) * PT_PER_MM)}`;
   }
 
-  /** A character that the font lacks prints as "?", where it would otherwise vanish. */
-  private printable(words: string): string {
-    return [...words.normalize('NFC').replace(/\s/g, ' ')]
-      .map((character) => (this.fonts.covered.has(character.codePointAt(0)!) ? character : '?'))
-      .join('');
-  }
-
-  private font({ bold }: TextStyle): PDFFont {
-    return bold ? this.fonts.bold : this.fonts.regular;
-  }
-
-  private point(xMm: number, yMm: number): { x: number; y: number } {
-    return { x: xMm * PT_PER_MM, y: (this.heightMm - yMm) * PT_PER_MM };
+  private box(xMm: number, yMm: number, widthMm: number, heightMm: number): string {
+    const size = `${round(widthMm * PT_PER_MM)} ${round(heightMm * PT_PER_MM)}`;
+    return `${this.point(xMm, yMm + heightMm)} ${size} re`;
   }
 }

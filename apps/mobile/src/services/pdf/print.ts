@@ -2,11 +2,16 @@ import { printAsync } from 'expo-print';
 import type { OutgoingFile } from '../files/outgoing-file';
 import { writeToCache } from '../files/share-file';
 
-export const printFile: ((file: OutgoingFile) => Promise<void>) | undefined = async (file) => {
+/** False if the archer closed the dialog without printing, which only iOS reports. */
+export const printFile: ((file: OutgoingFile) => Promise<boolean>) | undefined = async (file) => {
   try {
     await printAsync({ uri: writeToCache(file) });
+    return true;
   } catch (error) {
-    // iOS rejects when the archer closes the dialog without printing.
     if ((error as { code?: string }).code !== 'ERR_PRINT_INCOMPLETE') throw error;
+    return false;
   }
 };
+
+/** A phone makes a PDF of the page instead. */
+export const printHtml: ((html: string) => Promise<void>) | undefined = undefined;

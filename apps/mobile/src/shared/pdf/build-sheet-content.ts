@@ -1,6 +1,7 @@
 import { pointName } from '@archery/core/advice';
-import { analyzeBuild, centreCutOf, isCurrentReading, type Analysis } from '@archery/core/analysis';
+import { centreCutOf, isCurrentReading, type Analysis } from '@archery/core/analysis';
 import { materialOf, shaftOf } from '@archery/core/equipment';
+import { solve, type Solution } from '@archery/core/flight';
 import { FIELDS, type FieldName, type PartField } from '@archery/core/input';
 import { format, formatters, withUnit, type Units } from '@archery/core/units';
 import {
@@ -15,11 +16,11 @@ import {
   verdictSentence,
 } from '@archery/core/words';
 import type { BowRecord, BuildRecord } from '@/db/records';
-import type { SightRecord } from '@/db/sights';
 import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
 import { CUTS } from '@/shared/bows/centre-cut-field';
 import type { BuildProps } from '@/shared/builds/with-build';
 import { advisedText } from '@/shared/flight/practice';
+import { SIGHT_KINDS } from '@/shared/flight/sight-kinds';
 
 interface Line {
   label: string;
@@ -112,18 +113,34 @@ function arrowSection(build: BuildRecord, units: Units): Section {
   };
 }
 
-function sightSection(sight: SightRecord, units: Units): Section {
+function sightSection({ sight, kind }: Solution, units: Units): Section {
   const show = formatters(units);
+  const { pinsYd, peepHeightIn } = sight;
+  const note = sight.peepHeightAssumed ? 'Assumed' : undefined;
+  const named = { label: 'Kind', value: SIGHT_KINDS.find(({ value }) => value === kind)!.label };
+  if (kind === 'none') {
+    const eye = {
+      label: 'Eye above the arrow',
+      value: format(FIELDS.peepHeightIn.quantity, peepHeightIn, units),
+      note,
+    };
+    return { title: 'Sight', lines: [named, eye] };
+  }
   return {
     title: 'Sight',
     lines: [
+      named,
       ...figures(
         sight,
         ['sightToPegIn', 'peepHeightIn'],
         units,
-        (name) => name === 'peepHeightIn' && sight.peepHeightAssumed && 'Assumed',
+        (name) => name === 'peepHeightIn' && note,
       ),
-      { label: 'Pins', value: sight.pinsYd.map((yd) => show.distance(yd)).join(', ') },
+      // A slider keeps the other pins of a sight that it once was.
+      kind === 'slider'
+        ? { label: 'Home distance', value: show.distance(pinsYd[0]!) }
+        : { label: 'Pins', value: pinsYd.map((yd) => show.distance(yd)).join(', ') },
+      ...(kind === 'fixed' ? [] : figures(sight, ['travelIn'], units)),
     ],
   };
 }
@@ -158,7 +175,8 @@ function resultSections(analysis: Analysis, units: Units): Section[] {
 }
 
 export function sheetContent({ build, bow, sight }: BuildProps, units: Units): SheetContent {
-  const analysis = analyzeBuild(bow, build, sight);
+  const solution = solve({ bow, build, sight });
+  const { analysis } = solution;
   return {
     status: chipLabel(analysis),
     verdict: verdictSentence(analysis, units),
@@ -166,7 +184,7 @@ export function sheetContent({ build, bow, sight }: BuildProps, units: Units): S
     inputs: present([
       bowSection(bow, units),
       arrowSection(build, units),
-      sight && sight.kind !== 'none' && sightSection(sight, units),
+      sight && sightSection(solution, units),
     ]),
     results: resultSections(analysis, units),
   };

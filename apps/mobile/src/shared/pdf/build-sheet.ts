@@ -1,112 +1,65 @@
 import type { Units } from '@archery/core/units';
+import { html, htmlPage, type Markup } from '@/services/pdf/html';
 import type { BuildProps } from '@/shared/builds/with-build';
-import { writePdf } from '@/services/pdf/document';
-import type { Page, TextStyle } from '@/services/pdf/page';
-import { usualPaper } from '@/services/pdf/paper';
 import { sheetContent, type Section } from './build-sheet-content';
 
-const MARGIN_MM = 16;
-const GUTTER_MM = 10;
-const MM_PER_LINE_PT = 0.47;
-const SMALL = { sizePt: 8 };
-const HEADING = { sizePt: 11, bold: true };
 const CAUTION =
   'A second opinion: the bow technician has the last word on spine, draw length and safety. Verify on the range before hunting.';
 
-/** A column that is filled from the top down, and goes on over as many pages as it needs. */
-interface Flow {
-  pageAt: (index: number) => Page;
-  index: number;
-  xMm: number;
-  yMm: number;
-  widthMm: number;
+// Floats and tables, which WebKit breaks across pages more reliably than grids.
+const css = (marginMm: number): string => `
+  @page { margin: ${marginMm}mm }
+  body { font-size: 9pt; line-height: 1.3; color: #000; overflow-wrap: anywhere }
+  h1 { font-size: 18pt; margin: 0 }
+  h2 { font-size: 11pt; margin: 0 0 2pt; padding-top: 10pt; border-bottom: 1pt solid; clear: both; break-after: avoid }
+  p { margin: 0 }
+  small { display: block; font-size: 8pt; font-weight: 400 }
+  table { width: 100%; border-collapse: collapse }
+  tr, .warning { break-inside: avoid }
+  th, td { padding: 1pt 0; vertical-align: top; border-bottom: 0.5pt solid #ccc }
+  th { text-align: left; font-weight: 400; white-space: nowrap; padding-right: 8pt }
+  td { text-align: right; font-weight: 700 }
+  .column { float: left; width: 47% }
+  .column + .column { float: right }
+  .warning { margin-bottom: 3pt }
+  .note { white-space: pre-wrap; min-height: 1em }
+  footer { clear: both; padding-top: 12pt }`;
+
+function section({ title, lines }: Section): Markup {
+  const rows = lines.map(
+    ({ label, value, note }) =>
+      html`<tr>
+        <th>${label}</th>
+        <td>${value}${note && html`<small><bdi>${note}</bdi></small>`}</td>
+      </tr>`,
+  );
+  return html`<h2>${title}</h2>
+    <table>
+      ${rows}
+    </table>`;
 }
 
-/** The page that has `heightMm` of room at the flow's place. */
-function room(flow: Flow, heightMm: number): Page {
-  if (flow.yMm + heightMm > flow.pageAt(flow.index).heightMm - MARGIN_MM) {
-    flow.index++;
-    flow.yMm = MARGIN_MM;
-  }
-  return flow.pageAt(flow.index);
-}
-
-function write(flow: Flow, words: string, style: TextStyle = {}): void {
-  const lineMm = (style.sizePt ?? 10) * MM_PER_LINE_PT;
-  const xMm = style.align === 'right' ? flow.xMm + flow.widthMm : flow.xMm;
-  for (const line of room(flow, lineMm).wrap(words, flow.widthMm, style)) {
-    const page = room(flow, lineMm);
-    page.text(line, xMm, flow.yMm + 0.75 * lineMm, { ...style, maxWidthMm: flow.widthMm });
-    flow.yMm += lineMm;
-  }
-}
-
-function heading(flow: Flow, title: string): void {
-  flow.yMm += 4;
-  const page = room(flow, 15);
-  write(flow, title, HEADING);
-  page.line(flow.xMm, flow.yMm, flow.xMm + flow.widthMm, flow.yMm, 0.3);
-  flow.yMm += 1;
-}
-
-function section(flow: Flow, { title, lines }: Section): void {
-  heading(flow, title);
-  for (const { label, value, note } of lines) {
-    const page = room(flow, 10);
-    const labelMm = page.widthOfMm(label) + 3;
-    write({ ...flow }, label);
-    const values = { ...flow, xMm: flow.xMm + labelMm, widthMm: flow.widthMm - labelMm };
-    write(values, value, { bold: true, align: 'right' });
-    if (note) write(values, note, { ...SMALL, align: 'right' });
-    Object.assign(flow, { index: values.index, yMm: values.yMm + 0.6 });
-    flow.pageAt(flow.index).shade(flow.xMm, values.yMm, flow.widthMm, 0.2);
-  }
-}
-
-/** Sets each list of sections in a column, and leaves `flow` under the longer. */
-function sideBySide(flow: Flow, ...columns: [Section[], Section[]]): void {
-  const top = { ...flow, widthMm: (flow.widthMm - GUTTER_MM) / 2 };
-  columns.forEach((sections, side) => {
-    const column = { ...top, xMm: top.xMm + side * (top.widthMm + GUTTER_MM) };
-    for (const each of sections) section(column, each);
-    const { index, yMm } = column;
-    if ((index - flow.index || yMm - flow.yMm) > 0) Object.assign(flow, { index, yMm });
-  });
-}
-
-export function writeBuildSheet(
+/** As a web page, so that the system's fonts set names and notes in any script. */
+export function buildSheetHtml(
   records: BuildProps,
   units: Units,
   date: string,
-): Promise<Uint8Array> {
+  marginMm: number,
+): string {
   const { build, bow } = records;
   const { status, verdict, warnings, inputs, results } = sheetContent(records, units);
-  return writePdf(`Build sheet: ${build.name}`, usualPaper(units), (addPage) => {
-    const pages: Page[] = [];
-    const pageAt = (index: number): Page => (pages[index] ??= addPage());
-    const widthMm = pageAt(0).widthMm - 2 * MARGIN_MM;
-    const flow = { pageAt, index: 0, xMm: MARGIN_MM, yMm: MARGIN_MM, widthMm };
-
-    write(flow, `Build sheet, ${date}`, SMALL);
-    write(flow, build.name, { sizePt: 18, bold: true });
-    write(flow, `On ${bow.name}`);
-    heading(flow, status);
-    write(flow, verdict);
-    sideBySide(flow, inputs, results);
-
-    if (warnings.length > 0) heading(flow, 'To check');
-    for (const { title, text } of warnings) {
-      room(flow, 12);
-      write(flow, title, { sizePt: 9, bold: true });
-      write(flow, text, { sizePt: 9 });
-      flow.yMm += 1;
-    }
-    if (build.notes) {
-      heading(flow, 'Notes');
-      for (const line of build.notes.trim().split(/[\r\n]+/)) write(flow, line, { sizePt: 9 });
-    }
-    for (const page of pages) {
-      page.text(CAUTION, MARGIN_MM, page.heightMm - 10, { ...SMALL, maxWidthMm: widthMm });
-    }
-  });
+  const notes = build.notes?.trim();
+  const body = html`<small>Build sheet, ${date}</small>
+    <h1><bdi>${build.name}</bdi></h1>
+    <p>On <bdi>${bow.name}</bdi></p>
+    <h2>${status}</h2>
+    <p>${verdict}</p>
+    ${[inputs, results].map((column) => html`<div class="column">${column.map(section)}</div>`)}
+    ${warnings.length > 0 && html`<h2>To check</h2>`}
+    ${warnings.map(({ title, text }) => html`<p class="warning"><b>${title}</b><br />${text}</p>`)}
+    ${notes && [html`<h2>Notes</h2>`, notes.split(/\r\n?|\n/).map(noteLine)]}
+    <footer><small>${CAUTION}</small></footer>`;
+  return htmlPage(`Build sheet: ${build.name}`, css(marginMm), body);
 }
+
+const noteLine = (line: string): Markup => html`<p class="note" dir="auto">${line}</p>`;

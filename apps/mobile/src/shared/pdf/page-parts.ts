@@ -1,87 +1,172 @@
-import type { AdvisedRange } from '@archery/core/flight';
+import type { Conditions, SightedBow } from '@archery/core/flight';
 import { formatters } from '@archery/core/units';
-import { present, STATUS_LABELS } from '@archery/core/words';
+import { present, STATUS_LABELS, tapeRemarks } from '@archery/core/words';
+import type { Page } from '@/services/pdf/page';
 import type { Flight } from '@/shared/flight/flight';
 import { aimingBasis, unsafeText } from '@/shared/flight/flight-screen';
-import { practiceText } from '@/shared/flight/practice';
-import type { Page } from '@/services/pdf/page';
+import { rangeText } from '@/shared/tape/card-conditions';
 
 export const MARGIN_MM = 14;
 export const SMALL = { sizePt: 8 };
-export const HEADING = { sizePt: 11, bold: true };
-const ROW_MM = 4.3;
+const HEADING = { sizePt: 11, bold: true };
+const ROW_MM = 4;
 const LINE_MM = 3;
 
-/** The build's name, what the figures rest on, and any warning. Returns where it ends. */
+export interface Job {
+  /** In the units to print. */
+  flight: Flight;
+  sighted: SightedBow;
+  date: string;
+}
+
+/** The build's name, what the figures rest on, and every warning. Returns where it ends. */
 export function drawHeader(
   page: Page,
-  flight: Flight,
+  { flight, sighted, date }: Job,
   subject: string,
-  advised: AdvisedRange | null,
+  conditions: Conditions,
 ): number {
-  const { build, bow, analysis, sighted, units } = flight;
+  const { build, bow, analysis, units } = flight;
   const show = formatters(units);
   const widthMm = page.widthMm - 2 * MARGIN_MM;
-  const arrow = sighted?.arrow ?? analysis.rig.arrow;
-  page.text(build.name, MARGIN_MM, MARGIN_MM + 5, { sizePt: 18, bold: true, maxWidthMm: widthMm });
-  const facts = `${subject} · ${bow.name} · ${show.weight(arrow.totalGr)} at ${show.speed(arrow.speedFps)}. ${aimingBasis(flight)}`;
-  let yMm = page.paragraph(facts, MARGIN_MM, MARGIN_MM + 7, widthMm, { sizePt: 9 });
+  const { totalGr, speedFps } = sighted.arrow;
+  page.text(build.name, MARGIN_MM, MARGIN_MM + 4, { sizePt: 18, bold: true, maxWidthMm: widthMm });
+  page.text(bow.name, MARGIN_MM, MARGIN_MM + 10, { maxWidthMm: widthMm - 24 });
+  page.text(date, MARGIN_MM + widthMm, MARGIN_MM + 10, { ...SMALL, align: 'right' });
+
   const unsafe = unsafeText(flight);
+  const { advised } = flight.rangeIn(conditions);
   const warnings = present([
     unsafe && `${STATUS_LABELS.unsafe}. ${unsafe}`,
     analysis.findings.includes('unfinished') &&
       'Unfinished arrow: don’t shoot it yet. These figures will change as its parts go on.',
-    advised && `${practiceText(advised, units)} on level ground. Grey means practice only.`,
+    advised && `${rangeText(flight, conditions)} Grey means practice only.`,
     !!advised?.yd &&
       !!advised.lethal.closeRange &&
       'Close range only: broadside shots, with a sharp fixed blade.',
   ]);
-  for (const warning of warnings)
-    yMm = page.paragraph(warning, MARGIN_MM, yMm, widthMm, { sizePt: 9, bold: true });
+  let yMm = MARGIN_MM + 11.5;
+  const write = (words: string, bold: boolean): void => {
+    yMm = page.paragraph(words, MARGIN_MM, yMm, widthMm, { sizePt: 8.5, bold });
+  };
+  write(
+    `${subject} · ${show.weight(totalGr)} at ${show.speed(speedFps)}. ${aimingBasis(flight)}`,
+    false,
+  );
+  for (const warning of warnings) write(warning, true);
+  for (const { title, text, caution } of tapeRemarks(flight, units))
+    write(`${title}. ${text}`, caution);
   page.text(
     'A second opinion, not a bow technician. Check every mark on the range before you hunt.',
     MARGIN_MM,
     page.heightMm - 10,
     SMALL,
   );
-  return yMm + 4;
+  return yMm + 3;
 }
 
-interface Cell {
+/** A heading with a note under it. Returns where it ends. */
+export function drawSection(
+  page: Page,
+  title: string,
+  note: string,
+  topMm: number,
+  widthMm = page.widthMm - 2 * MARGIN_MM,
+): number {
+  page.text(title, MARGIN_MM, topMm + 4, HEADING);
+  return page.paragraph(note, MARGIN_MM, topMm + 5.5, widthMm, SMALL) + 1;
+}
+
+export interface Cell {
   text: string;
   practiceOnly?: boolean;
 }
 
-interface Table {
-  xMm: number;
-  yMm: number;
+export interface Table {
+  title: string;
+  note: string;
   columnMm: number;
+  /** The first column names the row. */
   titles: string[];
   rows: Cell[][];
 }
 
-/** Equal columns, of which the first names the row. Returns where it ends. */
-export function drawTable(page: Page, { xMm, yMm, columnMm, titles, rows }: Table): number {
-  const rightMm = xMm + columnMm * titles.length;
-  let topMm = yMm;
-  [titles.map((text): Cell => ({ text })), ...rows].forEach((cells, row) => {
-    const lines = cells.map(({ text }) => text.split('\n'));
-    const heightMm = ROW_MM + LINE_MM * (Math.max(...lines.map(({ length }) => length)) - 1);
-    cells.forEach(({ practiceOnly }, column) => {
-      const leftMm = xMm + column * columnMm;
-      if (practiceOnly) page.shade(leftMm, topMm + 0.1, columnMm, heightMm - 0.2);
-      const style = {
-        ...SMALL,
-        bold: row === 0 || column === 0,
-        align: 'right',
-        maxWidthMm: columnMm - 1.6,
-      } as const;
-      lines[column]!.forEach((line, index) => {
-        if (line) page.text(line, leftMm + columnMm - 0.8, topMm + 3.15 + index * LINE_MM, style);
-      });
+const heightMm = (cells: Cell[]): number =>
+  ROW_MM + LINE_MM * (Math.max(...cells.map(({ text }) => text.split('\n').length)) - 1);
+
+function drawRow(
+  page: Page,
+  cells: Cell[],
+  topMm: number,
+  columnMm: number,
+  isTitles = false,
+): number {
+  const rowMm = heightMm(cells);
+  cells.forEach(({ text, practiceOnly }, column) => {
+    const leftMm = MARGIN_MM + column * columnMm;
+    if (practiceOnly) page.shade(leftMm, topMm + 0.1, columnMm, rowMm - 0.2);
+    const style = {
+      sizePt: 8,
+      bold: isTitles || column === 0,
+      align: 'right',
+      maxWidthMm: columnMm - 1.6,
+    } as const;
+    text.split('\n').forEach((line, index) => {
+      if (line) page.text(line, leftMm + columnMm - 0.8, topMm + 3 + index * LINE_MM, style);
     });
-    topMm += heightMm;
-    page.line(xMm, topMm, rightMm, topMm, row === 0 ? 0.3 : 0.05);
   });
-  return topMm;
+  const bottomMm = topMm + rowMm;
+  page.line(
+    MARGIN_MM,
+    bottomMm,
+    MARGIN_MM + columnMm * cells.length,
+    bottomMm,
+    isTitles ? 0.3 : 0.05,
+  );
+  return bottomMm;
+}
+
+/**
+ * One under another, over as many pages as they need. `newPage` heads one and says where it is free.
+ * A table that runs over repeats its headings.
+ */
+export function drawTables(newPage: () => [Page, number], tables: Table[]): void {
+  let [page, yMm] = newPage();
+  const fits = (neededMm: number): boolean => yMm + neededMm <= page.heightMm - MARGIN_MM;
+  tables.forEach(({ title, note, columnMm, titles, rows }, index) => {
+    const begin = (): void => {
+      yMm = drawSection(page, title, note, yMm);
+      yMm = drawRow(
+        page,
+        titles.map((text) => ({ text })),
+        yMm,
+        columnMm,
+        true,
+      );
+    };
+    if (index > 0 && !fits(rows.reduce((sum, cells) => sum + heightMm(cells), 19)))
+      [page, yMm] = newPage();
+    begin();
+    for (const cells of rows) {
+      if (!fits(heightMm(cells))) {
+        [page, yMm] = newPage();
+        begin();
+      }
+      yMm = drawRow(page, cells, yMm, columnMm);
+    }
+    yMm += 4;
+  });
+}
+
+/** For `drawTables`. */
+export function headedPages(
+  addPage: () => Page,
+  job: Job,
+  subject: string,
+  conditions: Conditions,
+): () => [Page, number] {
+  return () => {
+    const page = addPage();
+    return [page, drawHeader(page, job, subject, conditions)];
+  };
 }

@@ -1,38 +1,33 @@
 import { useState, type ReactElement } from 'react';
+import { Platform } from 'react-native';
 import { messageOf } from '@/db/storage-error';
 import { fileName, type OutgoingFile } from '@/services/files/outgoing-file';
 import { SHARE_VERB, shareFile } from '@/services/files/share-file';
-import { printFile } from '@/services/pdf/print';
+import { htmlPdf } from '@/services/pdf/html-pdf';
+import type { Paper } from '@/services/pdf/paper';
+import { printFile, printHtml } from '@/services/pdf/print';
 import { Button } from '@/ui/button';
 import { Row } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 
-interface Props {
-  /** Becomes the file's name. */
-  name: string;
-  /** Should `import()` the code that draws it. */
-  write: () => Promise<Uint8Array>;
-  disabled?: boolean;
+const HTML_MARGIN_MM = 16;
+
+interface Action {
+  label: string;
+  icon: 'printer' | 'file-pdf-box';
+  run: () => Promise<void>;
 }
 
-type Send = (file: OutgoingFile) => Promise<void>;
-
-/** Share and Print on a phone, and Download in a browser. */
-export function PdfButtons({ name, write, disabled }: Props): ReactElement {
+/** The last action is the main one. */
+function Actions({ actions, disabled }: { actions: Action[]; disabled?: boolean }): ReactElement {
   const [busy, setBusy] = useState<string>();
   const [failure, setFailure] = useState<string>();
 
-  async function deliver(label: string, send: Send): Promise<void> {
+  async function start({ label, run }: Action): Promise<void> {
     setBusy(label);
     setFailure(undefined);
     try {
-      const content = await write();
-      await send({
-        name: fileName(name, 'pdf'),
-        content,
-        mimeType: 'application/pdf',
-        uti: 'com.adobe.pdf',
-      });
+      await run();
     } catch (error) {
       setFailure(messageOf(error));
     } finally {
@@ -40,21 +35,79 @@ export function PdfButtons({ name, write, disabled }: Props): ReactElement {
     }
   }
 
-  const control = (label: string, send: Send) => ({
-    label,
-    loading: busy === label,
-    disabled: disabled || busy !== undefined,
-    onPress: () => void deliver(label, send),
-  });
   return (
     <>
       {failure ? (
-        <Notice tone="danger" title="The PDF was not sent. Try again." text={failure} />
+        <Notice tone="danger" title="That did not finish. Try again." text={failure} />
       ) : null}
       <Row>
-        {printFile && <Button grow kind="tonal" icon="printer" {...control('Print', printFile)} />}
-        <Button grow icon="file-pdf-box" {...control(`${SHARE_VERB} PDF`, shareFile)} />
+        {actions.map((action) => (
+          <Button
+            key={action.label}
+            grow
+            kind={action === actions.at(-1) ? undefined : 'tonal'}
+            icon={action.icon}
+            label={action.label}
+            loading={busy === action.label}
+            disabled={disabled || busy !== undefined}
+            onPress={() => void start(action)}
+          />
+        ))}
       </Row>
     </>
+  );
+}
+
+export interface WrittenPdf {
+  content: Uint8Array;
+  /** Runs once it has been printed or shared. */
+  afterwards?: () => Promise<void>;
+}
+
+interface Props {
+  /** Becomes the file's name. */
+  name: string;
+  /** Should `import()` the code that draws it. */
+  write: () => Promise<WrittenPdf>;
+  disabled?: boolean;
+}
+
+/** Share and Print on a phone, and Download in a browser. */
+export function PdfButtons({ name, write, disabled }: Props): ReactElement {
+  const through = (send: (file: OutgoingFile) => Promise<boolean | void>) => async () => {
+    const { content, afterwards } = await write();
+    const type = { mimeType: 'application/pdf', uti: 'com.adobe.pdf' };
+    const sent = await send({ name: fileName(name, 'pdf'), content, ...type });
+    if (sent !== false) await afterwards?.();
+  };
+  const actions: Action[] = [
+    { label: `${SHARE_VERB} PDF`, icon: 'file-pdf-box', run: through(shareFile) },
+  ];
+  if (printFile) actions.unshift({ label: 'Print', icon: 'printer', run: through(printFile) });
+  return <Actions actions={actions} disabled={disabled} />;
+}
+
+interface HtmlProps {
+  name: string;
+  paper: Paper;
+  write: (marginMm: number) => Promise<string>;
+}
+
+/** For a web page, of which a phone makes a PDF and which a browser prints by itself. */
+export function HtmlPdfButtons({ name, paper, write }: HtmlProps): ReactElement {
+  const print = printHtml;
+  if (print) {
+    const run = async (): Promise<void> => print(await write(HTML_MARGIN_MM));
+    return <Actions actions={[{ label: 'Print or save as PDF', icon: 'printer', run }]} />;
+  }
+  // iOS adds its own margins, to which a newer WebKit might add the page's.
+  const cssMarginMm = Platform.OS === 'ios' ? 0 : HTML_MARGIN_MM;
+  return (
+    <PdfButtons
+      name={name}
+      write={async () => ({
+        content: await htmlPdf(await write(cssMarginMm), paper, HTML_MARGIN_MM),
+      })}
+    />
   );
 }

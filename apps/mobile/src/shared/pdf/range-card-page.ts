@@ -1,85 +1,97 @@
-import type { Air } from '@archery/core';
-import { aimAt, isPracticeOnly, type SightedBow } from '@archery/core/flight';
+import { isPracticeOnly, MAX_RANGE_YD } from '@archery/core/flight';
 import { formatNumber, formatters, fromDisplay, unitLabel } from '@archery/core/units';
-import { holdText } from '@archery/core/words';
-import { cutTable } from '@/shared/flight/cut-table';
-import { airText } from '@/shared/flight/conditions';
-import { distanceNumber, roundDistancesYd } from '@/shared/flight/distances';
-import type { Flight } from '@/shared/flight/flight';
+import { holdText, present } from '@archery/core/words';
 import type { Page } from '@/services/pdf/page';
-import { drawHeader, drawTable, HEADING, MARGIN_MM, SMALL } from './page-parts';
+import { PAPERS } from '@/services/pdf/paper';
+import { airText } from '@/shared/flight/conditions';
+import { cutTable } from '@/shared/flight/cut-table';
+import { distanceNumber, roundDistancesYd } from '@/shared/flight/distances';
+import { practiceText } from '@/shared/flight/practice';
+import type { CardConditions } from '@/shared/tape/card-conditions';
+import { farthestYd } from '@/shared/tape/pocket-table';
+import { drawTables, headedPages, MARGIN_MM, type Job, type Table } from './page-parts';
 
 const ANGLES_DEG = [-45, -40, -30, -20, -10, 0, 10, 20, 30, 40, 45];
-/** In mph or km/h. Drift is in proportion to the wind. */
-const CARD_WIND = 10;
+/** In mph or km/h, for the drift on a card with no wind of its own. Drift is in proportion to it. */
+const EXAMPLE_WIND = 10;
 
-/** The cuts, and the holds, drift and time on level ground, in the hunt's air. */
-export function drawRangeCard(
-  page: Page,
-  flight: Flight,
-  sighted: SightedBow,
-  air: Required<Air>,
-): void {
-  const { kind, units } = flight;
-  const show = formatters(units);
-  const unit = unitLabel('distance', units);
-  const widthMm = page.widthMm - 2 * MARGIN_MM;
-  const section = (title: string, note: string, topMm: number): number => {
-    page.text(title, MARGIN_MM, topMm + 4, HEADING);
-    return page.paragraph(note, MARGIN_MM, topMm + 5.5, widthMm, SMALL) + 1;
-  };
-
-  const { rows, legend } = cutTable(flight, sighted, ANGLES_DEG, air);
-  const { advised } = flight.rangeIn(air);
-  const topMm = drawHeader(page, flight, `Range card for ${airText(air, units)}`, advised);
-  const cutsEndMm = drawTable(page, {
-    xMm: MARGIN_MM,
-    yMm: section(
-      'Cuts',
-      `Find the straight-line range and the angle; downhill is negative. ${legend}`,
-      topMm,
-    ),
-    columnMm: widthMm / (ANGLES_DEG.length + 1),
-    titles: [unit, ...ANGLES_DEG.map((deg) => (deg === 0 ? 'Level' : show.angle(deg)))],
-    rows: rows.map(({ range, cuts }) => [{ text: range }, ...cuts]),
+/** The cuts, and the holds, drift and time on level ground, in the hunt's wind and air. */
+export function drawRangeCard(addPage: () => Page, job: Job, conditions: CardConditions): void {
+  const { flight, sighted } = job;
+  const { units } = flight;
+  const { crosswindMph } = conditions;
+  const wind = crosswindMph ? `a ${formatters(units).wind(crosswindMph)} crosswind` : 'no wind';
+  const subject = `Range card for ${wind}, ${airText(conditions, units)}`;
+  const rangesYd = roundDistancesYd(
+    units,
+    10,
+    5,
+    Math.max(MAX_RANGE_YD, farthestYd(flight, sighted)),
+  );
+  const { rows, legend } = cutTable(flight, sighted, ANGLES_DEG, conditions, {
+    inSightNumbers: true,
+    rangesYd,
   });
+  drawTables(headedPages(addPage, job, subject, conditions), [
+    {
+      title: 'Cuts',
+      note: `Find the straight-line range and the angle; downhill is negative. ${legend}`,
+      columnMm: (PAPERS.a4.widthMm - 2 * MARGIN_MM) / (ANGLES_DEG.length + 1),
+      titles: [
+        unitLabel('distance', units),
+        ...ANGLES_DEG.map((deg) => (deg === 0 ? 'Level' : formatters(units).angle(deg))),
+      ],
+      rows: rows.map(({ range, cuts }) => [{ text: range }, ...cuts]),
+    },
+    levelGround(job, conditions, rangesYd),
+  ]);
+}
 
-  const crosswindMph = fromDisplay('wind', CARD_WIND, units);
-  const aims = roundDistancesYd(units, 5, 5).flatMap(
-    (rangeYd) => aimAt(sighted, { rangeYd, crosswindMph, ...air }) ?? [],
+function levelGround(
+  { flight, sighted }: Job,
+  conditions: CardConditions,
+  rangesYd: number[],
+): Table {
+  const { kind, units } = flight;
+  const crosswindMph = conditions.crosswindMph ?? fromDisplay('wind', EXAMPLE_WIND, units);
+  const { advised } = flight.rangeIn(conditions);
+  const inWind = flight.rangeIn({ ...conditions, crosswindMph }).advised;
+  const limit = inWind && practiceText(inWind, units);
+  const aims = rangesYd.flatMap(
+    (rangeYd) => flight.at({ ...conditions, rangeYd, crosswindMph }).aim ?? [],
   );
   const held =
     kind === 'none'
-      ? 'the arrow’s point'
+      ? `the arrow’s point${sighted.walk ? ' and no crawl' : ''}`
       : kind === 'fixed'
         ? 'the nearest pin'
         : 'the sight at home';
-  drawTable(page, {
-    xMm: MARGIN_MM,
-    yMm: section(
-      'Level ground',
-      `Holds are with ${held}. Drift is for a ${show.wind(crosswindMph)} crosswind.`,
-      cutsEndMm + 5,
-    ),
+  return {
+    title: 'Level ground',
+    note: present([
+      `Holds are with ${held}. Drift is for a ${formatters(units).wind(crosswindMph)} crosswind.`,
+      advised && limit !== practiceText(advised, units) && `${limit} in that wind.`,
+    ]).join(' '),
     columnMm: 24,
     titles: [
-      unit,
+      unitLabel('distance', units),
       kind === 'none' ? 'Point-on' : 'Pin',
       'Hold',
       `Drift, ${unitLabel('drop', units)}`,
       'Time, s',
     ],
-    rows: aims.map(({ rangeYd, pinYd, holdIn, driftIn, timeS }) =>
-      [
-        distanceNumber(rangeYd, units),
-        distanceNumber(pinYd, units),
-        holdText(holdIn, units),
-        formatNumber('drop', driftIn, units),
-        formatNumber('time', timeS, units),
-      ].map((text, column) => ({
-        text,
-        practiceOnly: column > 0 && isPracticeOnly(advised, rangeYd),
-      })),
-    ),
-  });
+    rows: aims.map(({ rangeYd, pinYd, holdIn, driftIn, timeS }) => {
+      const practiceOnly = isPracticeOnly(advised, rangeYd);
+      return [
+        { text: distanceNumber(rangeYd, units) },
+        { text: distanceNumber(pinYd, units), practiceOnly },
+        { text: holdText(holdIn, units), practiceOnly },
+        {
+          text: formatNumber('drop', driftIn, units),
+          practiceOnly: isPracticeOnly(inWind, rangeYd),
+        },
+        { text: formatNumber('time', timeS, units), practiceOnly },
+      ];
+    }),
+  };
 }

@@ -1,15 +1,14 @@
-import { airOf, type Conditions, type SightedBow } from '@archery/core/flight';
+import type { Conditions } from '@archery/core/flight';
 import type { Units } from '@archery/core/units';
-import type { Flight } from '@/shared/flight/flight';
 import { writePdf } from '@/services/pdf/document';
-import { drawRangeCard } from './range-card-page';
+import { cardConditions } from '@/shared/tape/card-conditions';
 import type { TapeOptions } from '@/shared/tape/tape-options';
-import { drawTapePage } from './tape-page';
+import { drawCutOuts } from './cut-outs-page';
+import { drawMarksPage } from './marks-page';
+import { MARGIN_MM, SMALL, type Job } from './page-parts';
+import { drawRangeCard } from './range-card-page';
 
-export interface TapeJob {
-  /** In the units to print. */
-  flight: Flight;
-  sighted: SightedBow;
+interface TapeJob extends Job {
   hunt: Conditions;
   options: TapeOptions;
   /** The archer's own, in which they will measure the check ruler. */
@@ -17,9 +16,18 @@ export interface TapeJob {
 }
 
 export function writeTapePdf(job: TapeJob): Promise<Uint8Array> {
-  const { flight, sighted, hunt, options } = job;
+  const { flight, hunt, options, rulerUnits } = job;
   return writePdf(flight.build.name, options.paper, (addPage) => {
-    if (flight.kind !== 'none') drawTapePage(addPage(), job);
-    drawRangeCard(addPage(), flight, sighted, airOf(hunt, sighted.air));
+    drawCutOuts(addPage(), job, options, rulerUnits);
+    // expo-print always starts iOS's dialog on two sides, and the first sheet is cut up.
+    const back = addPage();
+    back.text(
+      'Left blank, so that nothing is on the back of what you cut out.',
+      MARGIN_MM,
+      back.heightMm - 10,
+      SMALL,
+    );
+    drawRangeCard(addPage, job, cardConditions(flight, hunt));
+    if (flight.kind !== 'none') drawMarksPage(addPage, job);
   });
 }

@@ -1,4 +1,4 @@
-// Everything that draws a PDF, to load through one `import()`. With one each, Metro would move
-// their shared library into a chunk that every first load fetches.
-export { writeBuildSheet } from './build-sheet';
+// Everything that makes a document, to load through one `import()`. With one each, Metro would move
+// what they share into a chunk that every first load fetches.
+export { buildSheetHtml } from './build-sheet';
 export { writeTapePdf } from './tape-pdf';

@@ -1,11 +1,23 @@
-import { levelYd, tapeMarks, type SightedBow } from '@archery/core/flight';
+import {
+  levelYd,
+  settingNumber,
+  sightScale,
+  tapeMarks,
+  type SightedBow,
+} from '@archery/core/flight';
 import { fromDisplay, unitLabel } from '@archery/core/units';
 import { distanceNumber } from '@/shared/flight/distances';
 import type { Flight } from '@/shared/flight/flight';
-import { markScale, markText } from '@/shared/flight/mark-units';
 
 export const MARKS_PER_ROW = 5;
 const CLOSE = { first: 2, last: 10 };
+const UNIT_NAMES = {
+  in: 'In inches',
+  mm: 'In millimetres',
+  scale: 'On your sight’s scale',
+  clicks: 'In turns + clicks',
+  tab: 'In tab marks',
+};
 
 export interface MarksTable {
   /** What the marks are measured in, and from. */
@@ -17,29 +29,27 @@ export interface MarksTable {
 }
 
 /** The tape as figures, for the screen and the PDF alike. */
-export function marksTable({ sight, calibration, units }: Flight, sighted: SightedBow): MarksTable {
+export function marksTable(
+  { sight, kind, calibration, units }: Flight,
+  sighted: SightedBow,
+): MarksTable {
   const fitted = Boolean(calibration?.fit);
-  const scale = markScale(fitted ? sight : {}, units);
+  const scale = sightScale(fitted ? sight : {}, kind, units);
   const marks = tapeMarks(sighted, fromDisplay('distance', 1, units));
   const rows = [];
   for (let distance = CLOSE.last; distance <= marks.length; distance += MARKS_PER_ROW) {
     const row = marks.slice(distance - 1, distance - 1 + MARKS_PER_ROW);
     rows.push({
       distance,
-      marks: row.map(({ yd, markIn }) => ({ yd, text: markText(markIn, scale) })),
+      marks: row.map(({ yd, markIn }) => ({ yd, text: settingNumber(markIn, scale) })),
     });
   }
   const close = marks.slice(CLOSE.first - 1, CLOSE.last).map(({ yd, markIn }, index) => {
     const farYd = levelYd(sighted, (markIn - sighted.originIn) / sighted.sightToPegIn);
     const sameAs = farYd !== null && farYd > yd + 0.5 ? distanceNumber(farYd, units, 1) : '–';
-    return { distance: CLOSE.first + index, yd, mark: markText(markIn, scale), sameAs };
+    return { distance: CLOSE.first + index, yd, mark: settingNumber(markIn, scale), sameAs };
   });
-  const unit =
-    scale.unit === 'scale'
-      ? 'On your sight’s scale'
-      : scale.unit === 'mm'
-        ? 'In millimetres'
-        : 'In inches';
+  const unit = UNIT_NAMES[scale.unit];
   const zero = `${distanceNumber(sighted.pins[0].yd, units)} ${unitLabel('distance', units)}`;
   return {
     caption: fitted ? `${unit}, as you measured your marks.` : `${unit} below the ${zero} mark.`,

@@ -1,15 +1,14 @@
 import {
   endOfTravelYd,
   isPracticeOnly,
+  neighbourTape,
   splitTape,
-  tapeMarks,
   type SightedBow,
 } from '@archery/core/flight';
-import { fromDisplay } from '@archery/core/units';
+import { fromDisplay, MM_PER_IN } from '@archery/core/units';
 import type { Flight } from '@/shared/flight/flight';
-import { MM_PER_IN } from '@/shared/flight/mark-units';
 
-/** Longer than any sight's travel, and short enough for the page. */
+/** Longer than any sight's travel. */
 const LONGEST_MM = 160;
 /** Ticks any closer would print as a blot, and numbers over each other. */
 const LEAST_TICK_GAP_MM = 0.28;
@@ -26,6 +25,7 @@ interface Tick {
 }
 
 export interface TapeLayout {
+  speedFps: number;
   ticks: Tick[];
   lengthMm: number;
   /** Where the distances that are for practice only begin, if any are on the tape. */
@@ -34,21 +34,27 @@ export interface TapeLayout {
 
 export type PointerSide = 'left' | 'right';
 
-/** The ticks of the tape, from where the marks stop running backwards to the end of the travel. */
+/**
+ * The ticks of the tape, or of its neighbour `percent` faster, from where the marks stop running
+ * backwards to the end of the travel or of the room on the page.
+ */
 export function tapeLayout(
   { sight, kind, analysis, units }: Flight,
   sighted: SightedBow,
+  percent = 0,
+  roomMm = LONGEST_MM,
 ): TapeLayout {
   const stepYd = fromDisplay('distance', 1, units);
   const endYd = (kind === 'fixed' ? null : endOfTravelYd(sighted, sight)) ?? Infinity;
-  const { main } = splitTape(tapeMarks(sighted, stepYd));
+  const { speedFps, marks: all } = neighbourTape(sighted, percent, stepYd);
+  const { main } = splitTape(all);
   const marks = main
     .map(({ yd, markIn }) => ({
       yd,
       distance: Math.round(yd / stepYd),
       atMm: (markIn - main[0]!.markIn) * MM_PER_IN,
     }))
-    .filter(({ yd, atMm }) => yd <= endYd && atMm <= LONGEST_MM);
+    .filter(({ yd, atMm }) => yd <= endYd && atMm <= Math.min(roomMm, LONGEST_MM));
 
   const drawn = thinOut(marks, [10, 5, 1], LEAST_TICK_GAP_MM);
   const labelled = thinOut(drawn, [10, 5], LEAST_LABEL_GAP_MM);
@@ -67,7 +73,7 @@ export function tapeLayout(
       : firstPractice === 0
         ? -Infinity
         : (ticks[firstPractice - 1]!.offsetMm + ticks[firstPractice]!.offsetMm) / 2;
-  return { ticks, lengthMm: ticks.at(-1)?.offsetMm ?? 0, practiceFromMm };
+  return { speedFps, ticks, lengthMm: ticks.at(-1)?.offsetMm ?? 0, practiceFromMm };
 }
 
 /** Keeps the multiples of each number in turn, farthest first, that leave `gapMm` to those kept. */
@@ -76,14 +82,22 @@ function thinOut<T extends { distance: number; atMm: number }>(
   multiples: number[],
   gapMm: number,
 ): T[] {
-  const kept: T[] = [];
+  const kept = new Set<T>();
+  const crowds = (index: number, way: 1 | -1): boolean => {
+    for (let other = index + way; marks[other]; other += way) {
+      if (Math.abs(marks[other]!.atMm - marks[index]!.atMm) >= gapMm) break;
+      if (kept.has(marks[other]!)) return true;
+    }
+    return false;
+  };
   for (const multiple of multiples) {
-    for (const mark of [...marks].reverse()) {
-      if (mark.distance % multiple !== 0 || kept.includes(mark)) continue;
+    for (let index = marks.length - 1; index >= 0; index--) {
+      const mark = marks[index]!;
+      if (mark.distance % multiple !== 0 || kept.has(mark)) continue;
       // Single ticks stop at the first that is crowded: every other one would be miscounted.
-      if (kept.some(({ atMm }) => Math.abs(atMm - mark.atMm) < gapMm)) break;
-      kept.push(mark);
+      if (crowds(index, 1) || crowds(index, -1)) break;
+      kept.add(mark);
     }
   }
-  return marks.filter((mark) => kept.includes(mark));
+  return marks.filter((mark) => kept.has(mark));
 }

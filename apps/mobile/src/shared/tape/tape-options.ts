@@ -1,35 +1,69 @@
 import { field, valueError, type Field, type Problem } from '@archery/core/input';
-import type { Units } from '@archery/core/units';
-import { MM_PER_IN } from '@/shared/flight/mark-units';
+import { MM_PER_IN, type Units } from '@archery/core/units';
+import type { Change } from '@/db/store';
+import { defineSetting } from '@/db/table';
 import { usualPaper, type Paper } from '@/services/pdf/paper';
+import type { Scheme } from './schemes';
 import type { PointerSide } from './tape-layout';
 
 export interface TapeOptions {
-  /** Of the tape and the card, which need not be those of the screens. */
-  units: Units;
   paper: Paper;
   pointer: PointerSide;
+  scheme: Scheme;
   widthIn: number;
-  /** What the check ruler measured on an uncorrected print. */
+  /** What the last print was enlarged by, to undo the printer's own scaling. */
+  stretch: number;
+  /** What the check ruler measured on that print. */
   rulerIn?: number;
 }
 
+/** The ruler's measurement is kept as a share, since its true length goes by the archer's units. */
+type Saved = Partial<Omit<TapeOptions, 'rulerIn'>> & { rulerShare?: number };
+
+export const savedOptions = defineSetting<Saved>('tape', {});
+
 export const TAPE_WIDTH = field('Tape width', 'sightTravel', 0.25, 0.8);
+
+/** Printers that fit to the page shrink it by a few percent; more than this is a slip. */
+const PRINTER_SCALE = { least: 0.85, most: 1.1 };
 
 /** The check ruler is 4 in or 100 mm long, whichever the archer has a rule for. */
 export function rulerLengthIn(units: Units): number {
   return units === 'imperial' ? 4 : 100 / MM_PER_IN;
 }
 
-/** Printers that fit to the page shrink it by a few percent; more than this is a slip. */
-export function rulerField(units: Units): Field {
-  const lengthIn = rulerLengthIn(units);
-  return field('Ruler as printed', 'sightTravel', 0.85 * lengthIn, 1.1 * lengthIn);
+/** What the ruler can measure on a print that was enlarged by `stretch`. */
+export function rulerField(units: Units, stretch: number): Field {
+  const drawnIn = rulerLengthIn(units) * stretch;
+  const { least, most } = PRINTER_SCALE;
+  return field('Ruler as printed', 'sightTravel', least * drawnIn, most * drawnIn);
 }
 
-export function usualOptions(units: Units): TapeOptions {
-  const widthIn = units === 'imperial' ? 0.375 : 10 / MM_PER_IN;
-  return { units, paper: usualPaper(units), pointer: 'left', widthIn };
+/** For the next print. A measurement is of the last one, so it refines that print's correction. */
+export function nextStretch({ stretch, rulerIn }: TapeOptions, units: Units): number {
+  return rulerIn === undefined ? stretch : (stretch * rulerLengthIn(units)) / rulerIn;
+}
+
+/** Such as "enlarged by 4.2%". Undefined for a correction too small to see. */
+export function stretchText(stretch: number): string | undefined {
+  const percent = Math.abs(100 * (stretch - 1)).toFixed(1);
+  return percent === '0.0' ? undefined : `${stretch > 1 ? 'enlarged' : 'reduced'} by ${percent}%`;
+}
+
+export function optionsOf({ rulerShare, ...saved }: Saved, units: Units): TapeOptions {
+  return {
+    paper: usualPaper(units),
+    pointer: 'left',
+    scheme: 'plain',
+    widthIn: units === 'imperial' ? 0.375 : 10 / MM_PER_IN,
+    stretch: 1,
+    ...saved,
+    rulerIn: rulerShare && rulerShare * rulerLengthIn(units),
+  };
+}
+
+export function saveOptions({ rulerIn, ...options }: TapeOptions, units: Units): Change {
+  return savedOptions.change({ ...options, rulerShare: rulerIn && rulerIn / rulerLengthIn(units) });
 }
 
 export function validateOptions({ widthIn }: TapeOptions, units: Units): Problem[] {

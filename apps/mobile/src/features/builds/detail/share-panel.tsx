@@ -3,25 +3,25 @@ import { useUnits } from '@/db/profile';
 import type { BuildProps } from '@/shared/builds/with-build';
 import { SHARE_VERB } from '@/services/files/share-file';
 import { Panel } from '@/ui/layout';
-import { PdfButtons } from '@/shared/pdf/pdf-buttons';
+import { HtmlPdfButtons } from '@/shared/pdf/pdf-buttons';
+import { optionsOf, savedOptions } from '@/shared/tape/tape-options';
 import { Note } from '@/ui/text';
 import { backupFile, oneBuild, today } from '@/shared/backup/backup';
 import { SendButton } from '@/shared/backup/send-button';
 
 export function SharePanel({ build, bow, sight }: BuildProps): ReactElement {
   const units = useUnits();
+  const { paper } = optionsOf(savedOptions.useValue(), units);
   return (
     <Panel title="Share">
       <Note>A build sheet for your bow technician, with the parts, results and warnings.</Note>
-      <PdfButtons
+      <HtmlPdfButtons
         name={`${build.name} build sheet`}
-        write={async () =>
-          (await import('@/shared/pdf/writers')).writeBuildSheet(
-            { build, bow, sight },
-            units,
-            today(),
-          )
-        }
+        paper={paper}
+        write={async (marginMm) => {
+          const { buildSheetHtml } = await import('@/shared/pdf/writers');
+          return buildSheetHtml({ build, bow, sight }, units, today(), marginMm);
+        }}
       />
       <Note>
         A file with this build, its bow, sight and notes, but not your marks or groups. Another

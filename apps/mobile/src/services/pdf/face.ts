@@ -1,0 +1,42 @@
+import type { PDFFont } from '@cantoo/pdf-lib';
+
+/** The app's own signs that Helvetica lacks, and their likes that it has. */
+const LIKES: Record<string, string> = { '−': '–', '\u202f': ' ', '\u2009': ' ' };
+
+export interface Run {
+  hex: string;
+  widthEm: number;
+}
+
+/** One of the fonts that every PDF reader has, so that none is parsed or embedded. */
+export class Face {
+  private readonly font: PDFFont;
+  private readonly covered: ReadonlySet<number>;
+  private readonly letters = new Map<string, Run>();
+
+  constructor(font: PDFFont) {
+    this.font = font;
+    this.covered = new Set(font.getCharacterSet());
+  }
+
+  /** Undefined if a character is missing, which the library would drop in silence. */
+  run(words: string): Run | undefined {
+    const run = { hex: '', widthEm: 0 };
+    for (const character of words) {
+      const letter = this.letters.get(character) ?? this.learn(character);
+      if (!letter) return undefined;
+      run.hex += letter.hex;
+      run.widthEm += letter.widthEm;
+    }
+    return run;
+  }
+
+  private learn(character: string): Run | undefined {
+    const like = LIKES[character] ?? character;
+    if (!this.covered.has(like.codePointAt(0)!)) return undefined;
+    const hex = this.font.encodeText(like).asString();
+    const letter = { hex, widthEm: this.font.widthOfTextAtSize(like, 1) };
+    this.letters.set(character, letter);
+    return letter;
+  }
+}

@@ -1,0 +1,43 @@
+/** Markup that is safe to put in a page. Only `html` makes it. */
+class Markup {
+  readonly source: string;
+
+  constructor(source: string) {
+    this.source = source;
+  }
+}
+
+export type { Markup };
+
+type Part = Markup | string | number | false | undefined | Part[];
+
+function sourceOf(part: Part): string {
+  if (part instanceof Markup) return part.source;
+  if (Array.isArray(part)) return part.map(sourceOf).join('');
+  if (part === false || part === undefined) return '';
+  return String(part).replace(/[&<>"']/g, (character) => `&#${character.charCodeAt(0)};`);
+}
+
+/** A template in which every value is text, unless it is itself a template. */
+export function html(pieces: TemplateStringsArray, ...parts: Part[]): Markup {
+  return new Markup(pieces.map((piece, index) => piece + sourceOf(parts[index])).join(''));
+}
+
+/** A whole page in the system's fonts, which can neither run nor fetch anything. */
+export function htmlPage(title: string, css: string, body: Markup): string {
+  return html`<!doctype html>
+    <html lang="en">
+      <head>
+        <meta charset="utf-8" />
+        <meta
+          http-equiv="Content-Security-Policy"
+          content="default-src 'none'; style-src 'unsafe-inline'"
+        />
+        <title>${title}</title>
+        ${new Markup(`<style>body { margin: 0; font-family: system-ui, sans-serif } ${css}</style>`)}
+      </head>
+      <body>
+        ${body}
+      </body>
+    </html>`.source;
+}

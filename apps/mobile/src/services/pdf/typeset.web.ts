@@ -1,0 +1,23 @@
+import type { PDFDocument } from '@cantoo/pdf-lib';
+import { BOX_EM, isolated, type Lettering } from './lettering';
+
+/** About 400 dpi at a title's size. */
+const PX_PER_EM = 96;
+/** Safari gives an empty canvas for one much larger. */
+const WIDEST_PX = 4096;
+
+/** A browser cannot make a PDF unasked, so the line is a picture. */
+export async function typeset(pdf: PDFDocument, words: string, bold: boolean): Promise<Lettering> {
+  const canvas = document.createElement('canvas');
+  const context = canvas.getContext('2d')!;
+  const font = (px: number): string => `${bold ? 700 : 400} ${px}px system-ui, sans-serif`;
+  context.font = font(PX_PER_EM);
+  const widthEm = context.measureText(isolated(words)).width / PX_PER_EM + 0.2;
+  const px = Math.min(PX_PER_EM, WIDEST_PX / widthEm);
+  canvas.width = Math.round(widthEm * px);
+  canvas.height = Math.round(BOX_EM.height * px);
+  // Sizing a canvas resets its font.
+  context.font = font(px);
+  context.fillText(isolated(words), 0, BOX_EM.baseline * px);
+  return { drawing: await pdf.embedPng(canvas.toDataURL()), widthEm };
+}

@@ -1,0 +1,81 @@
+import { format, formatNumber, MM_PER_IN, unitLabel, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
+import type { Page } from '@/services/pdf/page';
+import { airText } from '@/shared/flight/conditions';
+import { tapeLayout } from '@/shared/tape/tape-layout';
+import { rulerLengthIn, stretchText, type TapeOptions } from '@/shared/tape/tape-options';
+import { drawHeader, drawSection, MARGIN_MM, type Job } from './page-parts';
+import { drawPocketCard, POCKET_CARD_MM } from './pocket-card';
+import { drawRuler, drawTape, END_MM } from './tape-drawing';
+
+const RULER_MM = 24;
+const GAP_MM = 4;
+/** Room for a tape's label. */
+const LEAST_PITCH_MM = 15;
+/** Percent faster, in the order in which they are given room: the tape, its neighbours, a spare. */
+const WANTED = [0, -1, 1, -2, 2, 0];
+
+/** The sheet that is cut up: tapes at true size beside a check ruler, and the pocket card. */
+export function drawCutOuts(page: Page, job: Job, options: TapeOptions, rulerUnits: Units): void {
+  const { flight, sighted } = job;
+  const { units } = flight;
+  const hasTape = flight.kind !== 'none';
+  const subject = `${hasTape ? 'Sight tape' : 'Pocket card'} for ${airText(sighted.air, units)}`;
+  const headerMm = drawHeader(page, job, subject, {});
+  if (!hasTape) {
+    const topMm = drawSection(
+      page,
+      'Pocket card',
+      'Cut it out and tape it inside the limb.',
+      headerMm,
+    );
+    drawPocketCard(page, job, MARGIN_MM, topMm + 2);
+    return;
+  }
+
+  const correction = stretchText(options.stretch);
+  const advice = present([
+    `Print at actual size. The ruler must measure ${format('sightTravel', rulerLengthIn(rulerUnits), rulerUnits, 0)}.`,
+    correction && `This print is ${correction} for your printer.`,
+    'Set the sight on a mark that you trust, and stick your tape with that number at the pointer.',
+    'If far shots then hit low, try a slower tape, and if high, a faster one. Enter those marks in the app too, or it will go by the first.',
+  ]).join(' ');
+  const labelsMm = drawSection(page, 'Sight tape and pocket card', advice, headerMm) + 3;
+  const topMm = labelsMm + 5;
+  const cardLeftMm = page.widthMm - MARGIN_MM - POCKET_CARD_MM;
+  drawRuler(page, MARGIN_MM, topMm + END_MM, rulerUnits, options.stretch);
+  drawPocketCard(page, job, cardLeftMm, topMm);
+
+  const widthMm = options.widthIn * MM_PER_IN * options.stretch;
+  const pitchMm = Math.max(LEAST_PITCH_MM, widthMm + GAP_MM);
+  const room = Math.floor((cardLeftMm - MARGIN_MM - RULER_MM) / pitchMm);
+  // Neighbours come in pairs, and a place left over goes to the spare.
+  const shown = room === 4 ? [0, -1, 1, 0] : WANTED.slice(0, room);
+  const longestMm = (page.heightMm - MARGIN_MM - topMm - 2 * END_MM) / options.stretch;
+  const inOrder = [
+    ...shown.filter((each) => !each),
+    ...shown.filter(Boolean).sort((a, b) => a - b),
+  ];
+  inOrder.forEach((percent, index) => {
+    const leftMm = MARGIN_MM + RULER_MM + index * pitchMm;
+    const layout = tapeLayout(flight, sighted, percent, longestMm);
+    const difference = `${Math.abs(percent)}% ${percent < 0 ? 'slower' : 'faster'}`;
+    const speed = `${formatNumber('speed', layout.speedFps, units)} ${unitLabel('speed', units)}`;
+    const style = {
+      sizePt: 7,
+      bold: !percent,
+      align: 'centre',
+      maxWidthMm: pitchMm - 1.5,
+    } as const;
+    const label = percent ? difference : index === 0 ? 'Your tape' : 'Spare';
+    page.text(label, leftMm + widthMm / 2, labelsMm + 3, style);
+    drawTape(page, layout, {
+      ...options,
+      leftMm,
+      topMm,
+      widthMm,
+      speed,
+      unit: unitLabel('distance', units),
+    });
+  });
+}

@@ -1,0 +1,133 @@
+import { execFileSync } from 'node:child_process';
+import { PDFDocument } from '@cantoo/pdf-lib';
+import { File, Paths } from 'expo-file-system';
+import { printAsync, printToFileAsync } from 'expo-print';
+import { act } from 'expo-router/testing-library';
+import { shareAsync } from 'expo-sharing';
+import { builds } from '@/db/library';
+import { sights } from '@/db/sights';
+import { commit } from '@/db/store';
+import { fill, press, screen } from '../support/app';
+import { lastShared } from '../support/backups';
+import { open, reopen, wait } from '../support/flight';
+
+jest.mock('expo-print', () => ({ printAsync: jest.fn(), printToFileAsync: jest.fn() }));
+jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
+
+const marksOf = (...marksIn) => marksIn.map((markIn, i) => ({ yd: 20 + 20 * i, markIn }));
+const SLIDER = { kind: 'slider', sightToPegIn: 31, peepHeightIn: 3.75, pinsYd: [20, 30, 40] };
+const laidOut = () => printToFileAsync.mock.calls.map(([{ html }]) => html);
+
+// Stands in for the phone's web view.
+beforeEach(() =>
+  printToFileAsync.mockImplementation(async ({ width, height }) => {
+    const pdf = await PDFDocument.create();
+    pdf.addPage([width, height]).drawText('From the web view', { y: height - 30, size: 12 });
+    const file = new File(Paths.cache, 'page.pdf');
+    file.write(await pdf.save({ objectsPerTick: Infinity }));
+    return { uri: file.uri };
+  }),
+);
+
+async function send(label, to) {
+  to.mockClear();
+  await press(label);
+  while (to.mock.calls.length === 0 && !screen.queryByText(/did not finish/)) await wait(100);
+  await wait();
+}
+
+/** The text of each page. */
+async function sharedPages() {
+  await send('Share PDF', shareAsync);
+  const text = execFileSync('pdftotext', ['-raw', '-', '-'], { input: await lastShared().bytes() });
+  return String(text).replace(/\n/g, ' ').split('\f').slice(0, -1);
+}
+
+describe('the tape', () => {
+  test('has its sheet to itself, with neighbours, and every page warns of a red build', async () => {
+    await open('tape', { build: { name: 'Flèche (1) \\', shaftSpine: 500 }, sight: SLIDER });
+    const [tape, back, ...cards] = await sharedPages();
+    expect(tape).toMatch(/Your tape.*Spare.*2% slower.*1% slower.*1% faster.*2% faster/);
+    expect(tape.match(/Don’t shoot this build/g)).toHaveLength(2);
+    expect(back).toMatch(/^Left blank[^.]*\. ?$/);
+    expect(cards.join()).toMatch(/Cuts.*Level ground.*Close marks/);
+    for (const page of [tape, ...cards]) expect(page).toMatch(/Flèche \(1\) \\.*Spine too weak/);
+    expect(printToFileAsync).not.toHaveBeenCalled();
+  });
+
+  test('has a name in another script set by the phone, once, as text', async () => {
+    await open('tape', { build: { name: '../Лук 弓 <1>' } });
+    const [tape] = await sharedPages();
+    expect(decodeURIComponent(lastShared().uri)).toMatch(/shared\/Лук-弓-1-tape\.pdf$/);
+    expect(laidOut()).toEqual([expect.stringContaining('../Лук 弓 &#60;1&#62;')]);
+    expect(tape).toContain('From the web view');
+    expect(new File(Paths.cache, 'page.pdf').exists).toBe(false);
+  });
+
+  test('takes its ± and its miss at a mark to the screen and to every page', async () => {
+    await open('tape', { sight: { ...SLIDER, marks: marksOf(0.5, 0.87, 1.22) } });
+    const [miss] = /misses the \d+ yd mark by \d\.\d yd/.exec(
+      screen.getByText(/This tape misses/).props.children,
+    );
+    const [tape, , ...cards] = await sharedPages();
+    for (const page of [tape, ...cards])
+      expect(page).toMatch(new RegExp(`${miss}.*±\\d+\\.\\d yd at 60 yd`));
+  });
+
+  test('is a record once shared, and says how it misses until it is printed again', async () => {
+    await open('tape', { sight: SLIDER });
+    await sharedPages();
+    const build = builds.all().get('build-1');
+    await act(() => commit([builds.put({ ...build, pointGr: build.pointGr + 75 })]));
+    await screen.findByText(/Your printed tape hits [\d.]+ in low/);
+    await send('Print', printAsync);
+    expect(screen.queryByText(/Your printed tape hits/)).toBeNull();
+  });
+
+  test('is no record, and keeps the ruler’s measurement, if the dialog is closed or fails', async () => {
+    await open('tape', { sight: SLIDER });
+    await fill('Ruler as printed (in)', '3.84');
+    printAsync.mockRejectedValueOnce({ code: 'ERR_PRINT_INCOMPLETE' });
+    await send('Print', printAsync);
+    expect(screen.queryByText(/did not finish/)).toBeNull();
+    printAsync.mockRejectedValueOnce(new Error('No print service'));
+    await send('Print', printAsync);
+    await screen.findByText('No print service');
+    expect(sights.all().get('build-1').printedTape).toBeUndefined();
+    await reopen('tape');
+    expect((await screen.findByLabelText('Ruler as printed (in)')).props.value).toBe('3.84');
+    await screen.findByText('Tapes are enlarged by 4.2%');
+  });
+});
+
+describe('the cards', () => {
+  test('follow the wind that is printed on them', async () => {
+    await open('tape', { sight: { ...SLIDER, group: { sizeIn: 5, atYd: 50 } } });
+    await press(/^Wind and air/);
+    await fill('Crosswind (mph)', '10');
+    await press('Done');
+    const said = screen.getByText(/Down from 50 yd because of the wind/).props.children;
+    const [tape, , card] = await sharedPages();
+    expect(card).toContain('Range card for a 10 mph crosswind');
+    expect(card).toContain(said);
+    expect(tape).toContain('Practice only past 50 yd');
+  });
+
+  test('give marks in turns and clicks', async () => {
+    const knob = { markUnit: 'clicks', scaleStepIn: 0.05, clicksPerTurn: 20 };
+    await open('tape', { sight: { ...SLIDER, ...knob, marks: marksOf(0.5, 0.82) } });
+    const [tape, , card] = await sharedPages();
+    expect(tape).toMatch(/Mark, turns \+ clicks.* 20 10 \+ 0 .* 40 16 \+ 8 /);
+    expect(card).toMatch(/ 40 (\d+ \+ \d+ ){5}16 \+ 8 /);
+  });
+});
+
+test('the build sheet keeps what was typed as text, and lists a slider’s one pin', async () => {
+  const notes = '<img src=x onerror=alert(1)>\nمرحبا ✓';
+  await open('', { build: { name: '鹿猟用の矢 </title>', notes }, sight: SLIDER });
+  await send('Share PDF', shareAsync);
+  const [html] = laidOut();
+  expect(html).not.toMatch(/<img|矢 <\/title>/);
+  expect(html).toContain('>مرحبا ✓<');
+  expect(html.replace(/<[^>]+>|\s+/g, ' ')).toMatch(/Kind +Slider.*Home distance +20\syd +Results/);
+});
