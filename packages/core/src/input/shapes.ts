@@ -90,7 +90,7 @@ const arrowOfDay: Members<ArrowOfDay> = {
   totalGr: sumGr,
   partsGr: sumGr,
   frontGr: sumGr,
-  shaftSpine: may({ ...FIELDS.shaftSpine, min: 0, max: 10_000 }),
+  shaftSpine: may({ ...FIELDS.shaftSpine, min: 0, max: 10_000, integer: false }),
   shaftGpi: may(FIELDS.shaftGpi),
   shaftLengthIn: may(FIELDS.shaftLengthIn),
   odIn: may(FIELDS.odIn),

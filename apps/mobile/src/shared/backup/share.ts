@@ -62,6 +62,9 @@ const PROVENANCE = [
   'parentBuildId',
 ];
 
+/** A name without the number that kept it apart from another. */
+const stemOf = (name: string): string => name.replace(/ \(\d+\)$/, '');
+
 const namesIn = (records: unknown[]): string[] =>
   (records as BuildRecord[]).map(({ name }) => name);
 
@@ -76,7 +79,7 @@ export function arrivalOf(library: Lists, file: Lists, fresh: () => Stamps): Lis
     isSame(forSharing({ ...setup, bow: own }).bow, setup.bow, PROVENANCE),
   );
   const build = (library.builds as BuildRecord[]).find((own) => {
-    if (!bow || own.bowId !== bow.id) return false;
+    if (!bow || own.bowId !== bow.id || stemOf(own.name) !== stemOf(setup.build.name)) return false;
     const mine = forSharing({ bow, build: own, sight: sights.get(own.id) });
     return (
       isSame(mine.build, setup.build, PROVENANCE) && isSame(mine.sight, setup.sight, PROVENANCE)
