@@ -2,6 +2,7 @@ import { StatusBar } from 'expo-status-bar';
 import type { PropsWithChildren, ReactElement } from 'react';
 import { useColorScheme } from 'react-native';
 import { PaperProvider } from 'react-native-paper';
+import { useChosenScheme } from './chosen-scheme';
 import { ConfirmHost } from './confirm';
 import { Icon, type IconName } from './icon';
 import { KeyboardProvider } from './keyboard';
@@ -16,12 +17,13 @@ const PAPER_SETTINGS = {
 
 export function UiProvider({ children }: PropsWithChildren): ReactElement {
   // Read here alone: on the web each reader resubscribes as it renders, and can miss a change.
-  const theme = THEMES[useColorScheme() === 'dark' ? 'dark' : 'light'];
+  const phones = useColorScheme() === 'dark' ? 'dark' : 'light';
+  const theme = THEMES[useChosenScheme(({ scheme }) => scheme ?? phones)];
   return (
     <ThemeContext value={theme}>
       <KeyboardProvider>
         <PaperProvider theme={theme} settings={PAPER_SETTINGS}>
-          <StatusBar style="auto" />
+          <StatusBar style={theme.dark ? 'light' : 'dark'} />
           {children}
           <ConfirmHost />
           <Toaster />

@@ -6,6 +6,7 @@ import { AngleDial } from '@/shared/flight/angle-dial';
 import { Conditions } from '@/shared/flight/conditions';
 import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
 import { AimingNotice, FlightScreen } from '@/shared/flight/flight-screen';
+import { openShoot } from '@/shared/flight/open-shoot';
 import { RangeSlider } from '@/shared/flight/range-control';
 import { useShotForm } from '@/shared/flight/shot-form';
 import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
@@ -24,8 +25,8 @@ export const BallisticsScreen = withFlight(function Ballistics({ flight }): Reac
       footer={
         <Button
           icon="target"
-          label="Open the shot screen"
-          onPress={() => openTool(flight, 'shot')}
+          label="Shoot"
+          onPress={() => void openShoot(flight.build.id)}
         />
       }
     >

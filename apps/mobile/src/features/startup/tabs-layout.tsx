@@ -1,12 +1,15 @@
+import { router, useFocusEffect, usePathname } from 'expo-router';
 import { Tabs, type BottomTabBarProps } from 'expo-router/js-tabs';
-import type { ReactElement } from 'react';
+import { useCallback, useEffect, useRef, useState, type PropsWithChildren, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';
+import { rememberPlace, shootTab } from '@/db/shoot-tab';
 import { Icon, type IconName } from '@/ui/icon';
 import { SPACE, useAppTheme } from '@/ui/theme';
 
 const TABS: { name: string; label: string; icon: IconName }[] = [
   { name: 'index', label: 'Builds', icon: 'arrow-projectile-multiple' },
+  { name: 'shoot', label: 'Shoot', icon: 'target' },
   { name: 'bows', label: 'Bows', icon: 'bow-arrow' },
   { name: 'profile', label: 'Profile', icon: 'account-circle-outline' },
 ];
@@ -46,8 +49,39 @@ function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement 
   );
 }
 
+/** Goes on to Shoot at launch, and draws the first tab only once the archer comes back to it. */
+function PassedOver({ children }: PropsWithChildren): ReactNode {
+  const passed = useRef(false);
+  const [wanted, setWanted] = useState(false);
+  useFocusEffect(
+    useCallback(() => {
+      if (passed.current) setWanted(true);
+      else router.navigate('/shoot');
+      return () => void (passed.current = true);
+    }, []),
+  );
+  return wanted ? children : null;
+}
+
 export function TabsLayout(): ReactElement {
-  return <Tabs screenOptions={{ headerShown: false }} tabBar={(props) => <TabBar {...props} />} />;
+  const path = usePathname();
+  const onShoot = path === '/shoot';
+  const [resumed] = useState(() => path === '/' && !!shootTab.get().inFront);
+  // A resumed launch passes through the first tab, which is not the archer leaving Shoot.
+  const wasOnShoot = useRef(!resumed && !!shootTab.get().inFront);
+  useEffect(() => {
+    if (onShoot !== wasOnShoot.current) rememberPlace({ inFront: onShoot });
+    wasOnShoot.current = onShoot;
+  }, [onShoot]);
+  return (
+    <Tabs
+      screenOptions={{ headerShown: false }}
+      tabBar={(props) => <TabBar {...props} />}
+      screenLayout={({ route, children }) =>
+        resumed && route.name === 'index' ? <PassedOver>{children}</PassedOver> : children
+      }
+    />
+  );
 }
 
 const styles = StyleSheet.create({

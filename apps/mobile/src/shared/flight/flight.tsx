@@ -43,7 +43,7 @@ export function withFlight(Screen: ComponentType<FlightProps>): ComponentType {
   });
 }
 
-type Tool = 'shot' | 'cuts' | 'clearance' | 'drag' | 'pins' | 'marks' | 'tape' | 'accuracy';
+type Tool = 'cuts' | 'clearance' | 'drag' | 'pins' | 'marks' | 'tape' | 'accuracy';
 
 export function openTool({ build }: Flight, tool: Tool): void {
   router.push(`/builds/${encodeURIComponent(build.id)}/${tool}`);

@@ -2,10 +2,11 @@ import { useState, type ReactElement } from 'react';
 import { Vibration } from 'react-native';
 import { readAltitudeFt } from '@/services/sensors/read-altitude';
 import { readAngleDeg } from '@/services/sensors/read-angle';
+import type { SensorResult } from '@/services/sensors/sensor';
 import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 
-const SENSORS = {
+export const SENSORS = {
   angleDeg: {
     label: 'Measure the angle',
     icon: 'angle-acute',
@@ -21,26 +22,33 @@ const SENSORS = {
   },
 } as const;
 
+export type SensorName = keyof typeof SENSORS;
+
+/** Buzzes once it has a value, since the archer may be looking at the target. */
+export async function readSensor(name: SensorName): Promise<SensorResult> {
+  const result = await SENSORS[name].read();
+  if (result.value !== undefined) Vibration.vibrate();
+  return result;
+}
+
 interface Props {
-  name: keyof typeof SENSORS;
+  name: SensorName;
   onRead: (value: number) => void;
 }
 
 /** Fills a field from the phone's sensors, which are touched only after this is pressed. */
 export function SensorButton({ name, onRead }: Props): ReactElement {
-  const { label, icon, read, meanwhile } = SENSORS[name];
+  const { label, icon, meanwhile } = SENSORS[name];
   const [reading, setReading] = useState(false);
   const [failure, setFailure] = useState<string>();
 
   async function fill(): Promise<void> {
     setReading(true);
     setFailure(undefined);
-    const { value, message } = await read();
+    const { value, message } = await readSensor(name);
     setReading(false);
     setFailure(message);
-    if (value === undefined) return;
-    onRead(value);
-    Vibration.vibrate();
+    if (value !== undefined) onRead(value);
   }
 
   return (

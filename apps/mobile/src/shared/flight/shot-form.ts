@@ -1,6 +1,6 @@
 import type { Shot } from '@archery/core';
 import type { ShotConditions } from '@archery/core/flight';
-import { FIELDS, valueError, type Problem } from '@archery/core/input';
+import { FIELDS, valueError, type Field, type Problem } from '@archery/core/input';
 import { fromDisplay, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
 import { useState } from 'react';
@@ -17,9 +17,13 @@ export interface ShotValues {
   standHeightFt?: number;
   fromStand?: boolean;
   windMph?: number;
+  windFrom?: 'left' | 'right';
   /** Blank is the same as where the bow was sighted in. */
   altitudeFt?: number;
   temperatureF?: number;
+  /** When the wind and the air were last set, in milliseconds since 1970. */
+  windSetAt?: number;
+  airSetAt?: number;
 }
 
 export interface ShotForm extends Form<ShotValues> {
@@ -29,17 +33,42 @@ export interface ShotForm extends Form<ShotValues> {
 const FIRST_RANGE = 30;
 const lastShot = defineSetting<ShotValues>('shot', { angleDeg: 0 });
 
-function validate({ rangeYd }: ShotValues, units: Units): Problem[] {
-  const message = valueError(FIELDS.rangeYd, rangeYd, units);
-  return present([message !== undefined && { field: 'rangeYd', message }]);
+const SET_AT = {
+  windMph: 'windSetAt',
+  windFrom: 'windSetAt',
+  altitudeFt: 'airSetAt',
+  temperatureF: 'airSetAt',
+} as const;
+const DATED = Object.keys(SET_AT) as (keyof typeof SET_AT)[];
+
+/** Notes that the wind or air among `names` was set just now. */
+export function stampSet(values: ShotValues, names: string[]): void {
+  for (const name of DATED) if (names.includes(name)) values[SET_AT[name]] = Date.now();
 }
 
-function read(): ShotValues {
-  return { rangeYd: fromDisplay('distance', FIRST_RANGE, profile.get().units), ...lastShot.get() };
+function adjust(values: ShotValues, before: ShotValues): void {
+  stampSet(values, DATED.filter((name) => !Object.is(values[name], before[name])));
 }
+
+/** The Shoot tab takes nearer and farther shots than the other screens, which show their nearest. */
+function rulesWithin(field: Field) {
+  return {
+    adjust,
+    validate({ rangeYd }: ShotValues, units: Units): Problem[] {
+      const message = valueError(field, rangeYd, units);
+      return present([message !== undefined && { field: 'rangeYd', message }]);
+    },
+    read(): ShotValues {
+      const { rangeYd = fromDisplay('distance', FIRST_RANGE, profile.get().units) } = lastShot.get();
+      return { ...lastShot.get(), rangeYd: Math.min(field.max, Math.max(field.min, rangeYd)) };
+    },
+  };
+}
+
+const RULES = { rangeYd: rulesWithin(FIELDS.rangeYd), shotYd: rulesWithin(FIELDS.shotYd) };
 
 /** Only the slope that is on show counts, though the other is remembered. */
-function conditionsOf(values: ShotValues): ShotConditions {
+export function conditionsOf(values: ShotValues): ShotConditions {
   const { angleDeg, standHeightFt, fromStand, windMph, altitudeFt, temperatureF } = values;
   const slope = fromStand ? { standHeightFt } : { angleDeg };
   return { ...slope, crosswindMph: windMph, altitudeFt, temperatureF };
@@ -56,8 +85,8 @@ export function useShotConditions(): ShotConditions {
   return useShallow(conditionsOf)(lastShot.useValue());
 }
 
-export function useShotForm(): ShotForm {
-  const form = useLiveForm({ read, validate, changeFor: lastShot.change });
+export function useShotForm(limits: keyof typeof RULES = 'rangeYd'): ShotForm {
+  const form = useLiveForm({ ...RULES[limits], changeFor: lastShot.change });
   const [shotForm] = useState(() => ({ ...form, shot: derive({ except: [] }, shotOf) }));
   return shotForm;
 }

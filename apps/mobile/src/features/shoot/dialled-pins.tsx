@@ -1,5 +1,4 @@
-import type { Shot } from '@archery/core';
-import { endOfTravelYd } from '@archery/core/flight';
+import { endOfTravelYd, type ShotSolution } from '@archery/core/flight';
 import { format, unitLabel } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import { distanceNumber } from '@/shared/flight/distances';
@@ -12,10 +11,10 @@ import { Panel } from '@/ui/layout';
 export function DialledPins({
   flight,
   sighted,
-  shot,
-}: SightedProps & { shot: Shot }): ReactElement | null {
+  at,
+}: SightedProps & { at: ShotSolution }): ReactElement | null {
   const { kind, sight, analysis, units } = flight;
-  const instruction = kind === 'multiPin' && flight.at(shot).instruction;
+  const instruction = kind === 'multiPin' && at.instruction;
   if (!instruction) return null;
   const endYd = endOfTravelYd(sighted, sight);
   const unit = unitLabel('distance', units);

@@ -1,1 +1,0 @@
-export { ShotScreen as default } from '@/features/ballistics/shot-screen';

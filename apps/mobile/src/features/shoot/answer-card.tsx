@@ -1,0 +1,76 @@
+import { useCallback, useMemo, useState, type ReactElement } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
+import { useDerived, useFormState } from '@/forms';
+import type { FlightProps } from '@/shared/flight/flight';
+import { AimingNotice } from '@/shared/flight/flight-screen';
+import { adviceFor, UNFINISHED } from '@/shared/flight/practice';
+import { conditionsOf, type ShotForm } from '@/shared/flight/shot-form';
+import { noAimText } from '@/shared/flight/slope-field';
+import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
+import { Answer } from './answer';
+import { Legend } from './legend';
+import type { Pad } from './pad';
+import { ShotNotes } from './shot-notes';
+import { standingWarnings, StatusBand, warningLines } from './status-band';
+
+const NOT_HUNTING = { tone: 'info', title: 'Straight-line range, no angle mode', text: undefined } as const;
+
+interface Props extends FlightProps {
+  form: ShotForm;
+  pad: Pad;
+  /** What a sensor has to say, in place of the answer. */
+  message: string | undefined;
+}
+
+/** The verdict on the shot, and its answer. It scrolls only with large text or on its side. */
+export function AnswerCard({ flight, form, pad, message }: Props): ReactElement | null {
+  const { sighted } = flight;
+  const { colors, tones, dark } = useAppTheme();
+  const { value: shot } = useDerived(form, form.shot);
+  const windFrom = useFormState(form, ({ values }) => values.windFrom);
+  const conditions = useFormState(form, ({ values }) => conditionsOf(values));
+  const { error, short } = useStore(pad, useShallow(({ error, short }) => ({ error, short })));
+  const [notesOpen, setNotesOpen] = useState(false);
+  const openNotes = useCallback(() => setNotesOpen(true), []);
+  // None of these depends on the range, so its keys do not work them out again.
+  const standing = useMemo(() => standingWarnings(flight), [flight]);
+  const range = useMemo(() => flight.rangeIn(conditions), [flight, conditions]);
+  const spans = useMemo(() => flight.standSpans(conditions), [flight, conditions]);
+  if (!shot) return null;
+
+  const at = flight.at(shot);
+  const stale = error !== undefined;
+  const noAnswer = message ?? (short ? UNFINISHED : error) ?? (at.picture ? undefined : noAimText(at));
+  const advice = adviceFor({ flight, range, rangeYd: shot.rangeYd, stale }) ?? NOT_HUNTING;
+  const { tone, text } = advice;
+  // With no answer there is no shot to call within the range.
+  const title = noAnswer && tone === 'info' ? 'No answer yet' : advice.title!;
+  const warnings = warningLines(flight, stale ? undefined : at, standing);
+  const barred = tone !== 'info';
+  const ink = barred ? tones[tone].ink : dark ? colors.onSurfaceVariant : colors.onSurface;
+  return (
+    <ScrollView
+      alwaysBounceVertical={false}
+      style={[styles.card, { backgroundColor: barred ? tones[tone].fill : colors.surface, borderColor: barred ? ink : colors.surface }]}
+      contentContainerStyle={styles.content}
+    >
+      <StatusBand tone={tone} title={title} text={text} warnings={warnings} onPress={openNotes} />
+      {sighted && !noAnswer ? (
+        <Answer {...{ flight, sighted, at, spans, windFrom, barred, ink }} advised={range.advised} crowded={!!(text ?? warnings)} />
+      ) : (
+        <View aria-live="polite" style={styles.message}>
+          {sighted ? <Legend centred text={noAnswer!} size={20} color={ink} /> : <AimingNotice flight={flight} />}
+        </View>
+      )}
+      {notesOpen && <ShotNotes flight={flight} at={at} stale={stale} onClose={() => setNotesOpen(false)} />}
+    </ScrollView>
+  );
+}
+
+const styles = StyleSheet.create({
+  card: { flex: 1, borderRadius: RADIUS.panel, borderWidth: 2 },
+  content: { flexGrow: 1 },
+  message: { flexGrow: 1, justifyContent: 'center', padding: SPACE.md },
+});

@@ -1,0 +1,129 @@
+import { isPracticeOnly, type AdvisedRange, type PinSpan, type ShotSolution } from '@archery/core/flight';
+import { explainAim, explainPicture, forgivenText, present, spanEnds } from '@archery/core/words';
+import { useState, type ReactElement } from 'react';
+import { Pressable, StyleSheet, useWindowDimensions, View, type PressableStateCallbackType, type StyleProp, type ViewStyle } from 'react-native';
+import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
+import { distanceNumber } from '@/shared/flight/distances';
+import type { Flight, SightedProps } from '@/shared/flight/flight';
+import type { ShotValues } from '@/shared/flight/shot-form';
+import { COLUMN_DP, SPACE, useAppTheme } from '@/ui/theme';
+import { answerWords, windWords, type AnswerWords } from './answer-words';
+import { DialledPins } from './dialled-pins';
+import { FIXED_GROWTH, Legend } from './legend';
+import { SightDrawing } from './sight-drawing';
+
+/** Of the card's width; the picture has the rest. */
+const WORDS_SHARE = 0.56;
+/** A window this high has room for larger figures. */
+const TALL_DP = 720;
+
+/** The largest type in which a figure and its unit fit. A bold digit is at most 0.64 em wide. */
+function figureSize({ figure, unit = '' }: AnswerWords, widthDp: number, mostDp: number): number {
+  const narrow = figure.replace(/[^. ]/g, '').length;
+  const ems = 0.64 * (figure.length - narrow / 2) + (unit ? 0.1 + 0.28 * unit.length : 0);
+  return Math.floor(Math.min(mostDp, widthDp / ems));
+}
+
+/** Each pin's span, cut off where the shot would be for practice only. */
+function spansText(flight: Flight, spans: PinSpan[], advised: AdvisedRange | null): string | undefined {
+  const { kind, units } = flight;
+  const each = spans
+    .filter(({ nearYd }) => !isPracticeOnly(advised, nearYd + 1))
+    .map(({ pinYd, nearYd, farYd }) => {
+      const ends = spanEnds({ nearYd, farYd: Math.min(farYd, advised?.yd ?? farYd) }, units);
+      const pin = kind === 'none' ? 'point' : `${distanceNumber(pinYd, units)}\u00a0pin`;
+      return `${pin}\u00a0${ends.join('\u2060–\u2060')}`;
+    });
+  return each.length > 0 ? `No hold: ${each.join(' · ')}` : undefined;
+}
+
+const touchable =
+  (style: StyleProp<ViewStyle>) =>
+  ({ pressed }: PressableStateCallbackType): StyleProp<ViewStyle> => [style, pressed && styles.pressed];
+
+interface Props extends SightedProps {
+  /** Of a shot that has an answer. */
+  at: ShotSolution;
+  advised: AdvisedRange | null;
+  spans: PinSpan[];
+  windFrom: ShotValues['windFrom'];
+  barred: boolean;
+  /** The band above has more than its title. */
+  crowded: boolean;
+  ink: string;
+}
+
+/** What to set and hold, to be read at arm's length, beside what that looks like. */
+export function Answer(props: Props): ReactElement {
+  const { flight, sighted, at, advised, spans, windFrom, barred, crowded, ink } = props;
+  const { units, kind } = flight;
+  const { shot } = at;
+  const [aim, instruction, picture] = [at.aim!, at.instruction!, at.picture!];
+  const { colors } = useAppTheme();
+  const { width, height, fontScale } = useWindowDimensions();
+  const [open, setOpen] = useState<'aim' | 'picture'>();
+  const close = (): void => setOpen(undefined);
+
+  const words = answerWords(flight, instruction);
+  const { verb, figure, unit } = words;
+  const lines = present([...words.lines, windWords(aim.driftIn, windFrom, units)]);
+  const forgiven = forgivenText(picture, units);
+  const noHold = spansText(flight, spans, advised);
+  const stacked = fontScale > FIXED_GROWTH;
+  const tall = height >= TALL_DP;
+  const tight = !tall && lines.length + Number(crowded) + Number(!!noHold) > 2;
+  const wordsDp = (Math.min(width, COLUMN_DP) - 2 * SPACE.md) * (stacked ? 1 : WORDS_SHARE) - SPACE.sm;
+  const lineSize = Math.min(tight ? 17 : 26, Math.floor(wordsDp / (0.56 * Math.max(...lines.map((line) => line.length)))));
+
+  return (
+    <>
+      <View style={[styles.answer, !stacked && styles.beside]}>
+        <Pressable
+          role="button"
+          aria-label={[present([verb, figure, unit]).join(' '), ...lines].join('. ')}
+          accessibilityHint="Explains this answer"
+          onPress={() => setOpen('aim')}
+          style={touchable([styles.words, !stacked && styles.share])}
+        >
+          <Legend text={verb} size={15} color={colors.onSurfaceVariant} growth={1.5} />
+          <Legend text={figure} unit={unit} size={figureSize(words, wordsDp, tight ? 44 : tall ? 112 : 80)} weight="800" color={ink} growth={1} />
+          {lines.map((line, index) => (
+            <Legend key={index} text={line} size={lineSize} weight="800" color={ink} growth={1} />
+          ))}
+        </Pressable>
+        <Pressable
+          role="button"
+          aria-label={`Sight picture. ${present([forgiven, noHold]).join('. ')}`}
+          accessibilityHint="Explains this picture"
+          onPress={() => setOpen('picture')}
+          style={touchable([styles.picture, stacked && styles.below])}
+        >
+          <SightDrawing picture={picture} kind={kind} upwind={windFrom === 'right' ? 1 : -1} barred={barred} units={units} />
+        </Pressable>
+      </View>
+      <Pressable aria-hidden tabIndex={-1} onPress={() => setOpen('picture')} style={touchable(styles.spans)}>
+        <Legend text={forgiven} size={15} color={ink} />
+        {noHold ? <Legend text={noHold} size={13} color={colors.onSurfaceVariant} /> : null}
+      </Pressable>
+      {open === 'aim' && (
+        <ExplanationSheet explanation={explainAim(sighted, shot, aim, units)} onClose={close}>
+          <DialledPins flight={flight} sighted={sighted} at={at} />
+        </ExplanationSheet>
+      )}
+      {open === 'picture' && (
+        <ExplanationSheet explanation={explainPicture(picture, shot, aim, spans, units)} onClose={close} />
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  answer: { flexGrow: 1, paddingHorizontal: SPACE.xs, paddingTop: SPACE.xs },
+  beside: { flexDirection: 'row' },
+  words: { justifyContent: 'center', paddingLeft: SPACE.xs },
+  share: { width: `${100 * WORDS_SHARE}%` },
+  picture: { flexGrow: 1, minHeight: 96 },
+  below: { height: 160, marginTop: SPACE.xs },
+  spans: { paddingHorizontal: SPACE.sm, paddingVertical: SPACE.xs },
+  pressed: { opacity: 0.7 },
+});

@@ -1,0 +1,153 @@
+import { memo, useState, type ReactElement } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
+import { useFormState } from '@/forms';
+import type { ShotForm, ShotValues } from '@/shared/flight/shot-form';
+import { SENSORS, type SensorName } from '@/shared/flight/sensor-button';
+import { Icon, type IconName } from '@/ui/icon';
+import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
+import { FIXED_GROWTH, Legend } from './legend';
+import type { Pad, Slot } from './pad';
+
+interface KeyProps {
+  /** What it shows, and is called unless it has a `label`. */
+  text: string;
+  label?: string;
+  icon?: IconName;
+  /** Given for a key that is one of a pair. */
+  chosen?: boolean;
+  /** Any key but a digit. */
+  tonal?: boolean;
+  onPress: () => void;
+}
+
+const Key = memo(function Key(props: KeyProps): ReactElement {
+  const { text, label = text, icon, chosen, tonal, onPress } = props;
+  const { colors, dark } = useAppTheme();
+  const ink = dark ? colors.onSurfaceVariant : colors.onSurface;
+  const fill = tonal ? colors.surfaceVariant : colors.surface;
+  const isWord = text.length > 2;
+  return (
+    <Pressable
+      role="button"
+      aria-label={chosen ? `${label}, chosen` : label}
+      onPress={onPress}
+      style={({ pressed }) => [
+        styles.key,
+        { backgroundColor: pressed || chosen ? colors.primaryContainer : fill },
+        chosen && { borderWidth: 2, borderColor: colors.primary },
+      ]}
+    >
+      {icon && <Icon name={icon} color={ink} size={text ? 22 : 28} />}
+      {text ? (
+        <Legend centred text={text} size={isWord ? 13 : 28} color={ink} growth={isWord ? 1 : FIXED_GROWTH} />
+      ) : null}
+    </Pressable>
+  );
+});
+
+interface Props {
+  pad: Pad;
+  form: ShotForm;
+  onSense: (name: SensorName) => void;
+}
+
+type Four = [KeyProps, KeyProps, KeyProps, KeyProps];
+
+/** The keys that belong to the figure in hand: three down the edge, then the one beside the 9. */
+function ownKeys({ pad, onSense }: Props, slot: Slot, negative: boolean, windFrom: ShotValues['windFrom']): Four {
+  const sensor = (name: SensorName, text: string): KeyProps => {
+    const { label, icon } = SENSORS[name];
+    return { text, label, icon, onPress: () => onSense(name) };
+  };
+  const key = (text: string, icon: IconName, onPress: () => void, more?: Partial<KeyProps>): KeyProps => ({ text, icon, onPress, ...more });
+  const point = { text: '.', label: 'Decimal point', onPress: () => pad.type('.') };
+  const tilt = sensor('angleDeg', 'Measure');
+  switch (slot) {
+    case 'rangeYd':
+      return [
+        { text: '+1', label: 'Increase range', onPress: () => pad.step(1) },
+        { text: '−1', label: 'Decrease range', onPress: () => pad.step(-1) },
+        tilt,
+        point,
+      ];
+    case 'angleDeg':
+      return [
+        key('Uphill', 'arrow-top-right', () => pad.sign(false), { chosen: !negative }),
+        key('Down', 'arrow-bottom-right', () => pad.sign(true), { label: 'Downhill', chosen: negative }),
+        tilt,
+        key('Stand', 'pine-tree', () => pad.put({ fromStand: true }, 'standHeightFt'), { label: 'Use stand height' }),
+      ];
+    case 'standHeightFt':
+      return [
+        key('Angle', 'slope-downhill', () => pad.put({ fromStand: false }, 'angleDeg'), { label: 'Use an angle' }),
+        key('Level', 'minus', () => pad.put({ fromStand: false, angleDeg: 0 }, 'rangeYd')),
+        tilt,
+        point,
+      ];
+    case 'windMph': {
+      const from = (side: 'left' | 'right', icon: IconName): KeyProps =>
+        key(`From ${side === 'left' ? 'L' : 'R'}`, icon, () => pad.put({ windFrom: side }), { label: `From the ${side}`, chosen: windFrom === side });
+      return [
+        from('left', 'arrow-right-thick'),
+        from('right', 'arrow-left-thick'),
+        key('Done', 'check', () => pad.select('rangeYd')),
+        key('Calm', 'close', () => pad.put({ windMph: undefined, windFrom: undefined }, 'rangeYd')),
+      ];
+    }
+    default:
+      return [
+        slot === 'altitudeFt'
+          ? key('Temp', 'thermometer', () => pad.select('temperatureF'), { label: 'Set the temperature' })
+          : key('Altitude', 'altimeter', () => pad.select('altitudeFt'), { label: 'Set the altitude' }),
+        key('Clear', 'close', () => pad.put({ altitudeFt: undefined, temperatureF: undefined }, 'rangeYd'), { label: 'Air as sighted in' }),
+        sensor('altitudeFt', 'Measure'),
+        { text: '±', label: 'Change sign', onPress: pad.flip },
+      ];
+  }
+}
+
+const ROWS = ['123', '456', '789'];
+
+/** Three rows of five, so that the answer keeps half of a small screen. A digit draws none of it. */
+export const Keypad = memo(function Keypad(props: Props & { keyDp: number }): ReactElement {
+  const { pad, form, keyDp } = props;
+  const slot = useStore(pad, (state) => state.slot);
+  const negative = useStore(pad, (state) => state.negative);
+  const windFrom = useFormState(form, ({ values }) => values.windFrom);
+  const [typers] = useState(() => [...'0123456789'].map((digit) => () => pad.type(digit)));
+  const digitKey = (digit: string): ReactElement => (
+    <Key key={digit} text={digit} onPress={typers[Number(digit)]!} />
+  );
+  const own = ownKeys(props, slot, negative, windFrom);
+  const fourth = [
+    <Key key="erase" tonal text="" label="Erase" icon="backspace-outline" onPress={pad.erase} />,
+    digitKey('0'),
+    <Key key="own" tonal {...own[3]} />,
+  ];
+  return (
+    <View style={styles.keys}>
+      {ROWS.map((digits, row) => (
+        <View key={digits} style={[styles.row, { height: keyDp }]}>
+          {[...digits].map(digitKey)}
+          {fourth[row]}
+          <Key tonal {...own[row]!} />
+        </View>
+      ))}
+    </View>
+  );
+});
+
+const styles = StyleSheet.create({
+  keys: { gap: SPACE.xs },
+  row: { flexDirection: 'row', gap: SPACE.xs },
+  key: {
+    flex: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: RADIUS.field,
+    borderWidth: 2,
+    borderColor: 'transparent',
+    userSelect: 'none',
+  },
+});

@@ -1,0 +1,48 @@
+import { memo, type ReactElement } from 'react';
+import { Text, useWindowDimensions, type TextStyle } from 'react-native';
+import { useAppTheme } from '@/ui/theme';
+
+/** How far the keys and readouts grow with the phone's text size. They never scroll. */
+export const FIXED_GROWTH = 1.15;
+
+interface Props {
+  text: string;
+  size: number;
+  color: string;
+  /** Small, beside the text. */
+  unit?: string;
+  weight?: TextStyle['fontWeight'];
+  /** The most that the phone's text size may enlarge it. */
+  growth?: number;
+  centred?: boolean;
+}
+
+/** The tab's text, which is lighter to draw than Paper's and is sized for the room that it has. */
+export const Legend = memo(function Legend(props: Props): ReactElement {
+  const { text, size, color, unit, weight = '700', growth = 2, centred } = props;
+  const fontSize = size * Math.min(useWindowDimensions().fontScale, growth);
+  const { fontFamily } = useAppTheme().fonts.default;
+  return (
+    <Text
+      testID="sized-text"
+      allowFontScaling={false}
+      style={{
+        color,
+        fontFamily,
+        fontSize,
+        fontWeight: weight,
+        fontVariant: ['tabular-nums'],
+        lineHeight: Math.round(fontSize * (size > 30 ? 1.08 : 1.25)),
+        textAlign: centred ? 'center' : 'auto',
+        flexShrink: 1,
+      }}
+    >
+      {text}
+      {unit ? (
+        <Text allowFontScaling={false} style={{ fontSize: Math.max(13, fontSize / 3) }}>
+          {` ${unit}`}
+        </Text>
+      ) : null}
+    </Text>
+  );
+});

@@ -1,0 +1,154 @@
+import { FIELDS, valueError, type Field } from '@archery/core/input';
+import { fromDisplay, printed, toDisplay, unitOf } from '@archery/core/units';
+import { createStore, type StoreApi } from 'zustand';
+import type { Form } from '@/forms';
+import { stampSet, type ShotValues } from '@/shared/flight/shot-form';
+
+/** A pause this long ends a number, so that the next digit starts another. */
+const PAUSE_MS = 4000;
+/** After this long the keys go back to the range, which is what an archer in a hurry will type. */
+const IDLE_MS = 12_000;
+const MAX_DIGITS = 5;
+
+export const SLOTS = {
+  rangeYd: FIELDS.shotYd,
+  angleDeg: FIELDS.angleDeg,
+  standHeightFt: FIELDS.standHeightFt,
+  windMph: FIELDS.windMph,
+  altitudeFt: FIELDS.altitudeFt,
+  temperatureF: FIELDS.temperatureF,
+} satisfies Partial<Record<keyof ShotValues, Field>>;
+
+export type Slot = keyof typeof SLOTS;
+
+export interface PadState {
+  /** The figure that the keys change. */
+  slot: Slot;
+  /** The sign that typed digits take. */
+  negative: boolean;
+  /** The number as typed, while it is open or bad. */
+  digits?: string;
+  /** The next digit adds to `digits`. */
+  open: boolean;
+  /** Why `digits` is no value. The shot keeps its old one, and gets no answer. */
+  error?: string;
+  /** `digits` is bad only because it is not finished. */
+  short?: boolean;
+}
+
+export interface Pad extends Pick<StoreApi<PadState>, 'getState' | 'getInitialState' | 'subscribe'> {
+  select(slot: Slot): void;
+  /** A digit, or the decimal point. */
+  type(key: string): void;
+  erase(): void;
+  /** To the next whole number. */
+  step(by: 1 | -1): void;
+  sign(negative: boolean): void;
+  flip(): void;
+  /** Sets values whole, as a sensor or a key such as Calm does, and gives the keys to `slot`. */
+  put(values: ShotValues, slot?: Slot): void;
+  stop(): void;
+}
+
+/** The Shoot tab's keys. There is no Enter: each good number goes into `form` as it is typed. */
+export function createPad(form: Form<ShotValues>): Pad {
+  const store = createStore<PadState>(() => ({ slot: 'rangeYd', negative: false, open: false }));
+  const { getState, setState } = store;
+  let timer: ReturnType<typeof setTimeout> | undefined;
+  /** The value that the open number replaces. */
+  let before: number | undefined;
+
+  const valueOf = (slot: Slot): number | undefined => form.getState().values[slot];
+
+  function write(values: ShotValues): void {
+    form.update((draft) => {
+      Object.assign(draft, values);
+      stampSet(draft, Object.keys(values));
+    });
+  }
+
+  function show(state: PadState): void {
+    setState(state, true);
+    clearTimeout(timer);
+    const rest = (): void => {
+      if (state.slot !== 'rangeYd') timer = setTimeout(() => select('rangeYd'), IDLE_MS);
+    };
+    if (!state.open) return rest();
+    timer = setTimeout(() => {
+      setState({ open: false, short: false, digits: state.error ? state.digits : undefined });
+      rest();
+    }, PAUSE_MS);
+  }
+
+  function select(slot: Slot): void {
+    show({ slot, negative: slot === 'angleDeg' && (valueOf(slot) ?? 0) < 0, open: false });
+  }
+
+  function enter(digits: string, negative: boolean): void {
+    const { slot, open, error: wasBad } = getState();
+    const { units } = form.getState();
+    const field = SLOTS[slot];
+    if (!open && !wasBad) before = valueOf(slot);
+    const size = Number(digits);
+    const value =
+      digits === '' ? undefined : fromDisplay(field.quantity, negative ? 0 - size : size, units);
+    const isBlank = value === undefined && slot !== 'rangeYd';
+    const error = isBlank ? undefined : valueError(field, value, units);
+    const short = !!error && !negative && (value ?? 0) < field.min;
+    write({ [slot]: error ? before : value });
+    show({ slot, negative, digits, open: true, error, short });
+  }
+
+  /** The slot's figure as it is shown, without its sign. */
+  function shown(): { digits: string; negative: boolean } {
+    const { slot, digits, negative } = getState();
+    const value = valueOf(slot);
+    if (digits !== undefined || value === undefined) return { digits: digits ?? '', negative };
+    const { rounded } = printed(SLOTS[slot].quantity, value, form.getState().units);
+    return { digits: String(Math.abs(rounded)), negative: rounded === 0 ? negative : rounded < 0 };
+  }
+
+  function put(values: ShotValues, slot = getState().slot): void {
+    write(values);
+    select(slot);
+  }
+
+    function sign(negative: boolean): void {
+      const { open } = getState();
+      enter(shown().digits, negative);
+      // Before any digit, a sign is for the number to come as much as for the one on show.
+      const { error, digits } = getState();
+      if (!open) show({ ...getState(), open: false, digits: error ? digits : undefined });
+    }
+
+  return {
+    getState,
+    getInitialState: store.getInitialState,
+    subscribe: store.subscribe,
+    select,
+    put,
+    type(key) {
+      const { slot, digits = '', open, negative, error, short } = getState();
+      const kept = open && (!error || short) ? digits : '';
+      const next = (kept + key).replace(/^0(?=\d)/, '').replace(/^\./, '0.');
+      const { decimals } = unitOf(SLOTS[slot].quantity, form.getState().units);
+      const fits = new RegExp(`^\\d{1,${MAX_DIGITS}}${decimals ? '(\\.\\d?)?' : ''}$`);
+      if (fits.test(next)) enter(next, negative);
+    },
+    erase() {
+      const { digits, negative } = shown();
+      enter(digits.slice(0, -1), negative);
+    },
+    step(by) {
+      const { slot } = getState();
+      const { units } = form.getState();
+      const { quantity } = SLOTS[slot];
+      const now = Number(toDisplay(quantity, valueOf(slot) ?? 0, units).toFixed(1));
+      const next = fromDisplay(quantity, (by > 0 ? Math.floor(now) : Math.ceil(now)) + by, units);
+      put(valueError(SLOTS[slot], next) ? {} : { [slot]: next });
+    },
+    sign,
+    flip: () => sign(!shown().negative),
+    stop: () => clearTimeout(timer),
+  };
+}

@@ -1,0 +1,154 @@
+import { formatNumber, unitLabel, withUnit, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
+import { memo, useEffect, useState, type ReactElement } from 'react';
+import { AppState, Pressable, StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
+import { useFormState } from '@/forms';
+import type { ShotForm, ShotValues } from '@/shared/flight/shot-form';
+import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
+import { ageText, MINUTE_MS } from './age-text';
+import { FIXED_GROWTH, Legend } from './legend';
+import { SLOTS, type Pad, type PadState, type Slot } from './pad';
+
+/** Wind or air set longer ago than this is flagged, as likely to be another day's. */
+const OLD_MS = 6 * 60 * MINUTE_MS;
+
+interface Readout {
+  slot: Slot;
+  /** For a screen reader. */
+  name: string;
+  top: string;
+  value: string;
+  bottom: string;
+  old?: boolean;
+}
+
+function readoutsOf(values: ShotValues, pad: PadState, units: Units, now: number): Readout[] {
+  const numberOf = (slot: Slot): string | undefined => {
+    const value = values[slot];
+    if (slot === pad.slot && pad.digits !== undefined)
+      return `${pad.negative ? '−' : ''}${pad.digits || '_'}`;
+    return value === undefined ? undefined : formatNumber(SLOTS[slot].quantity, value, units);
+  };
+  const textOf = (slot: Slot): string | undefined => {
+    const number = numberOf(slot);
+    return number && withUnit(SLOTS[slot].quantity, number, units);
+  };
+  const since = (setAt?: number): Pick<Readout, 'bottom' | 'old'> => ({
+    bottom: setAt ? ageText(now - setAt) : 'set earlier',
+    old: now - (setAt ?? 0) > OLD_MS,
+  });
+
+  const { angleDeg = 0, windMph, windFrom, altitudeFt, temperatureF } = values;
+  const slope = angleDeg === 0 ? 'level' : angleDeg > 0 ? 'uphill' : 'downhill';
+  const hasAir = (altitudeFt ?? temperatureF) !== undefined;
+  const warmthFirst =
+    pad.slot === 'temperatureF' ||
+    (pad.slot !== 'altitudeFt' && altitudeFt === undefined && hasAir);
+  const air: Slot = warmthFirst ? 'temperatureF' : 'altitudeFt';
+  const airInHand = pad.slot === air;
+  return [
+    { slot: 'rangeYd', name: 'Range', top: 'Range', value: numberOf('rangeYd')!, bottom: unitLabel('distance', units) },
+    values.fromStand
+      ? { slot: 'standHeightFt', name: 'Stand', top: 'Stand', value: textOf('standHeightFt') ?? '–', bottom: 'eye height' }
+      : { slot: 'angleDeg', name: 'Angle', top: 'Angle', value: textOf('angleDeg') ?? '0°', bottom: slope },
+    {
+      slot: 'windMph',
+      name: 'Wind',
+      top: windMph && windFrom ? `From ${windFrom}` : 'Wind',
+      value: textOf('windMph') ?? 'Calm',
+      ...(windMph ? since(values.windSetAt) : { bottom: '' }),
+    },
+    {
+      slot: air,
+      name: 'Air',
+      top:
+        textOf(warmthFirst ? 'altitudeFt' : 'temperatureF') ??
+        (airInHand ? (warmthFirst ? 'Temp' : 'Altitude') : 'Air'),
+      value: textOf(air) ?? (airInHand ? `– ${unitLabel(SLOTS[air].quantity, units)}` : '–'),
+      ...(hasAir ? since(values.airSetAt) : { bottom: 'as sighted' }),
+    },
+  ];
+}
+
+interface CellProps extends Readout {
+  active: boolean;
+  /** The next digit adds to the number. */
+  open: boolean;
+  onSelect: (slot: Slot) => void;
+}
+
+const Cell = memo(function Cell(props: CellProps): ReactElement {
+  const { slot, name, top, value, bottom, old, active, open, onSelect } = props;
+  const { colors, tones } = useAppTheme();
+  const quiet = old ? tones.caution.ink : colors.onSurfaceVariant;
+  const fill = old ? tones.caution.fill : active ? colors.primaryContainer : colors.surface;
+  const size = slot === 'rangeYd' ? 26 : value.length > 7 ? 16 : value.length > 5 ? 18 : 22;
+  return (
+    <Pressable
+      role="radio"
+      aria-checked={active}
+      aria-label={`${name}: ${present([top !== name && top, value, !!bottom && bottom]).join(' ')}`}
+      onPress={() => onSelect(slot)}
+      style={({ pressed }) => [
+        styles.cell,
+        {
+          backgroundColor: pressed ? colors.surfaceVariant : fill,
+          borderColor: active ? colors.primary : colors.outlineVariant,
+        },
+      ]}
+    >
+      <Legend text={top} size={13} color={quiet} growth={FIXED_GROWTH} />
+      <View style={styles.value}>
+        <Legend text={value} size={size} color={colors.onSurface} growth={1} />
+        {open && <View style={[styles.caret, { backgroundColor: colors.onSurface }]} />}
+      </View>
+      <Legend text={bottom || ' '} size={13} weight={old ? '700' : '500'} color={quiet} growth={1} />
+    </Pressable>
+  );
+});
+
+/** The time, to the minute, and at once when the phone comes out of a pocket. */
+function useNow(): number {
+  const [now, setNow] = useState(Date.now);
+  useEffect(() => {
+    const tick = (): void => setNow(Date.now());
+    const timer = setInterval(tick, MINUTE_MS);
+    const wakes = AppState.addEventListener('change', tick);
+    return () => {
+      clearInterval(timer);
+      wakes.remove();
+    };
+  }, []);
+  return now;
+}
+
+/** The shot's four inputs, always in view. A tap gives one the keys. */
+export function Readouts({ pad, form }: { pad: Pad; form: ShotForm }): ReactElement {
+  const state = useStore(pad);
+  const { values, units } = useFormState(form, ({ values, units }) => ({ values, units }));
+  return (
+    <View role="radiogroup" aria-label="What the keys set" style={styles.row}>
+      {readoutsOf(values, state, units, useNow()).map((readout, index) => {
+        const active = readout.slot === state.slot;
+        return (
+          <Cell key={index} {...readout} active={active} open={active && state.open} onSelect={pad.select} />
+        );
+      })}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', gap: SPACE.xs },
+  cell: {
+    flex: 1,
+    alignItems: 'center',
+    paddingVertical: 1,
+    borderWidth: 2,
+    borderRadius: RADIUS.field,
+    userSelect: 'none',
+  },
+  value: { height: 26, flexDirection: 'row', alignItems: 'center' },
+  caret: { position: 'absolute', right: -3, width: 2, height: 20 },
+});

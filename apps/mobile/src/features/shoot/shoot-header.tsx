@@ -1,0 +1,97 @@
+import { present, shaftName } from '@archery/core/words';
+import { useState, type ReactElement } from 'react';
+import { Appearance, FlatList, Pressable, StyleSheet, Text, View } from 'react-native';
+import { bows, builds } from '@/db/library';
+import type { BuildRecord } from '@/db/records';
+import { shootTab } from '@/db/shoot-tab';
+import { saveOrToast } from '@/forms/save-or-toast';
+import type { Flight, FlightProps } from '@/shared/flight/flight';
+import { IconButton } from '@/ui/button';
+import { Icon } from '@/ui/icon';
+import { ListRow } from '@/ui/list-row';
+import { Sheet } from '@/ui/sheet';
+import { SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
+import { FIXED_GROWTH, Legend } from './legend';
+
+export const newestFirst = (a: BuildRecord, b: BuildRecord): number =>
+  a.updatedAt < b.updatedAt ? 1 : -1;
+
+function BuildPicker({ chosenId, onClose }: { chosenId: string; onClose: () => void }): ReactElement {
+  const { colors } = useAppTheme();
+  const allBows = bows.useAll();
+  const list = (
+    <FlatList
+      data={[...builds.useAll().values()].sort(newestFirst)}
+      contentContainerStyle={styles.list}
+      renderItem={({ item }) => (
+        <ListRow
+          title={item.name}
+          note={present([allBows.get(item.bowId)?.name, shaftName(item)]).join(' · ')}
+          trailing={item.id === chosenId ? <Icon name="check" color={colors.primary} /> : null}
+          onPress={() => {
+            void saveOrToast([shootTab.change({ buildId: item.id })]);
+            onClose();
+          }}
+        />
+      )}
+    />
+  );
+  return <Sheet title="Shoot which build?" onClose={onClose} list={list} />;
+}
+
+/** What the answers rest on, in a line. */
+function basisLine({ calibration, analysis, kind }: Flight): string {
+  if (calibration?.fit) return `Fitted to your ${kind === 'none' ? 'crawls' : 'marks'}`;
+  return `${analysis.speed.source === 'measured' ? 'Measured' : 'Estimated'} speed: verify on the range`;
+}
+
+function switchScheme(dark: boolean): void {
+  const scheme = dark ? 'light' : 'dark';
+  const isPhones = (Appearance.getColorScheme() === 'dark') === !dark;
+  void saveOrToast([shootTab.change({ scheme: isPhones ? undefined : scheme })]);
+}
+
+export function ShootHeader({ flight }: FlightProps): ReactElement {
+  const { build } = flight;
+  const { colors, dark, fonts } = useAppTheme();
+  const [picking, setPicking] = useState(false);
+  return (
+    <View style={styles.header}>
+      <Pressable
+        role="button"
+        aria-label={`${build.name}. ${basisLine(flight)}. Change build`}
+        onPress={() => setPicking(true)}
+        style={({ pressed }) => [styles.build, pressed && styles.pressed]}
+      >
+        <View style={styles.name}>
+          <Text
+            role="heading"
+            testID="sized-text"
+            numberOfLines={1}
+            maxFontSizeMultiplier={FIXED_GROWTH}
+            style={[fonts.titleMedium, styles.title, { color: colors.onSurface }]}
+          >
+            {build.name}
+          </Text>
+          <Icon name="menu-down" color={colors.onSurface} />
+        </View>
+        <Legend text={basisLine(flight)} size={13} weight="500" color={colors.onSurfaceVariant} growth={FIXED_GROWTH} />
+      </Pressable>
+      <IconButton
+        icon={dark ? 'white-balance-sunny' : 'weather-night'}
+        label={dark ? 'Bright, for the sun' : 'Dim, for dusk'}
+        onPress={() => switchScheme(dark)}
+      />
+      {picking && <BuildPicker chosenId={build.id} onClose={() => setPicking(false)} />}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  header: { flexDirection: 'row' },
+  build: { flex: 1, minHeight: TOUCH_DP, justifyContent: 'center', paddingLeft: SPACE.sm },
+  name: { flexDirection: 'row', alignItems: 'center' },
+  title: { flexShrink: 1 },
+  pressed: { opacity: 0.7 },
+  list: { gap: SPACE.xs, paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
+});

@@ -1,0 +1,48 @@
+import type { ShotSolution } from '@archery/core/flight';
+import { advisedReason, explainAdvisedRange } from '@archery/core/words';
+import { useIsFocused } from 'expo-router';
+import type { ReactElement } from 'react';
+import { ExplainButton } from '@/shared/explain/explain-button';
+import { openTool, type FlightProps } from '@/shared/flight/flight';
+import { aimingBasis, Warnings } from '@/shared/flight/flight-screen';
+import { RangeAdvice } from '@/shared/flight/practice';
+import { PrintedTapeNotice, TapeRemarks } from '@/shared/flight/tape-notices';
+import { Button } from '@/ui/button';
+import { Sheet } from '@/ui/sheet';
+import { Note } from '@/ui/text';
+
+interface Props extends FlightProps {
+  at: ShotSolution;
+  /** The number on the keys is not yet this shot's. */
+  stale: boolean;
+  onClose: () => void;
+}
+
+/** In full, all that the band over the answer says in a line. */
+export function ShotNotes({ flight, at, stale, onClose }: Props): ReactElement | null {
+  const { analysis, units, marks } = flight;
+  const { advised } = at;
+  // A sheet would stay over the screen that one of its buttons opens.
+  if (!useIsFocused()) return null;
+  return (
+    <Sheet title="This shot" onClose={onClose}>
+      <Warnings flight={flight} />
+      <RangeAdvice flight={flight} range={at} rangeYd={at.shot.rangeYd} stale={stale} />
+      {advised?.yd ? <Note>{advisedReason(advised, units)}</Note> : null}
+      {advised && (
+        <ExplainButton
+          label="Explain the advised range"
+          explain={() => explainAdvisedRange(analysis.rig, advised, units)}
+        />
+      )}
+      <PrintedTapeNotice flight={flight} at={at} />
+      <TapeRemarks flight={flight} />
+      <Note>
+        {aimingBasis(flight)} Enter the straight-line range, with your rangefinder’s angle
+        compensation off.
+      </Note>
+      {marks && <Button kind="outlined" label="Review marks" onPress={() => openTool(flight, 'marks')} />}
+      <Button kind="outlined" label="Set up the sight" onPress={() => openTool(flight, 'pins')} />
+    </Sheet>
+  );
+}

@@ -1,0 +1,149 @@
+import { GOLDS_PER_FACE, type SightPicture } from '@archery/core/flight';
+import type { SightKind } from '@archery/core';
+import { format, type Units } from '@archery/core/units';
+import { memo, useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import Svg, { Circle, Path } from 'react-native-svg';
+import { distanceNumber } from '@/shared/flight/distances';
+import { DrawingText } from '@/ui/drawing';
+import { useAppTheme } from '@/ui/theme';
+
+/** Room round the zone and the aiming mark for the mark itself and the labels. */
+const MARGIN_DP = 16;
+/** The view is at least this many zones high, so that the pins on either side show. */
+const ZONES_IN_VIEW = 2;
+const LABEL_DP = 14;
+const HATCH_DP = 12;
+
+interface Props {
+  picture: SightPicture;
+  kind: SightKind;
+  /** Which way the pins stand off for the wind. */
+  upwind: -1 | 1;
+  /** The shot is not to be taken at an animal. */
+  barred: boolean;
+  units: Units;
+}
+
+interface ZoneProps {
+  x: number;
+  y: number;
+  radius: number;
+  kind: SightPicture['zone']['kind'];
+  barred: boolean;
+}
+
+const circlePath = (x: number, y: number, r: number): string =>
+  `M${x - r} ${y}a${r} ${r} 0 1 0 ${2 * r} 0a${r} ${r} 0 1 0 ${-2 * r} 0`;
+
+/** Chords at 45°, across a circle. */
+function hatchPath(x: number, y: number, radius: number): string {
+  let path = '';
+  for (let off = HATCH_DP / 2 - radius; off < radius; off += HATCH_DP) {
+    const half = Math.sqrt(radius * radius - off * off) * Math.SQRT1_2;
+    const along = off * Math.SQRT1_2;
+    path += `M${x + along - half} ${y + along + half}l${2 * half} ${-2 * half}`;
+  }
+  return path;
+}
+
+const ZoneMark = memo(function ZoneMark({ x, y, radius, kind, barred }: ZoneProps): ReactElement {
+  const { colors, tones } = useAppTheme();
+  const { ink, fill } = tones[barred || kind === 'gold' ? 'caution' : 'good'];
+  const rings = Array.from({ length: kind === 'gold' ? GOLDS_PER_FACE : 0 }, (_, ring) =>
+    circlePath(x, y, radius * (ring === 0 ? 0.5 : ring + 1)),
+  );
+  return (
+    <>
+      <Circle cx={x} cy={y} r={radius} fill={fill} stroke={ink} strokeWidth={2} strokeDasharray={barred ? '5 4' : undefined} />
+      <Path
+        d={`${rings.join('')}${barred ? hatchPath(x, y, radius) : ''}M${x - 5} ${y}h10m-5 -5v10`}
+        fill="none"
+        stroke={colors.outline}
+      />
+    </>
+  );
+});
+
+function Scene(props: Props & { width: number; height: number }): ReactElement {
+  const { picture, kind, upwind, barred, units, width, height } = props;
+  const { zone, pins, pinYd, holdIn, driftIn } = picture;
+  const { colors } = useAppTheme();
+  const radiusIn = zone.sizeIn / 2;
+  const rightIn = upwind * Math.abs(driftIn);
+  // One scale for both ways, with the zone and the aiming mark in view.
+  const extent = (atIn: number): [number, number] => [Math.min(-radiusIn, atIn), Math.max(radiusIn, atIn)];
+  const [leftIn, rightmostIn] = extent(rightIn);
+  const [lowIn, highIn] = extent(holdIn);
+  const dpPerIn = Math.min(
+    height / (ZONES_IN_VIEW * zone.sizeIn),
+    (width - 4 * MARGIN_DP) / (rightmostIn - leftIn),
+    (height - 3 * MARGIN_DP) / (highIn - lowIn),
+  );
+  const spotX = (width + MARGIN_DP - dpPerIn * (leftIn + rightmostIn)) / 2;
+  const spotY = (height + dpPerIn * (lowIn + highIn)) / 2;
+  const x = spotX + dpPerIn * rightIn;
+  const y = spotY - dpPerIn * holdIn;
+  const others = pins
+    .map(({ yd, upIn }) => ({ yd, y: spotY - dpPerIn * upIn }))
+    .filter((pin) => pin.yd !== pinYd && pin.y > 0 && pin.y < height);
+  const hasPins = kind === 'fixed' || kind === 'multiPin';
+  const labelled = [{ yd: pinYd, y }];
+  for (const pin of others) {
+    if (pin.y > LABEL_DP && labelled.every((other) => Math.abs(other.y - pin.y) >= LABEL_DP))
+      labelled.push(pin);
+  }
+  const stem = {
+    none: `M${x} ${y + 14}V${height}`,
+    slider: `M${x} ${y}V${height}`,
+    fixed: `M0 ${y}H${x}`,
+    multiPin: `M0 ${y}H${x}`,
+  }[kind];
+
+  return (
+    <Svg width={width} height={height} style={StyleSheet.absoluteFill}>
+      <ZoneMark x={spotX} y={spotY} radius={dpPerIn * radiusIn} kind={zone.kind} barred={barred} />
+      <Path d={`M${x} ${y}V${spotY}H${spotX}`} fill="none" stroke={colors.onSurface} strokeWidth={1.5} strokeDasharray="3 3" />
+      {others.length > 0 && (
+        <Path
+          d={others.map((pin) => `M0 ${pin.y}H${x}${circlePath(x, pin.y, 3)}`).join('')}
+          fill={colors.onSurfaceVariant}
+          stroke={colors.onSurfaceVariant}
+          strokeWidth={1.5}
+        />
+      )}
+      <Path d={stem} stroke={colors.onSurface} strokeWidth={kind === 'none' ? 8 : 3} />
+      <Path
+        d={kind === 'none' ? `M${x} ${y}l7 17h-14z` : circlePath(x, y, 6)}
+        fill={colors.marker}
+        stroke={colors.surface}
+      />
+      {hasPins &&
+        labelled.map((pin, index) => (
+          <DrawingText key={index} x={4} y={pin.y - 4} fontWeight="700" fill={index === 0 ? colors.marker : colors.onSurfaceVariant}>
+            {distanceNumber(pin.yd, units)}
+          </DrawingText>
+        ))}
+      <DrawingText x={width - 4} y={height - 5} textAnchor="end">
+        {`⌀ ${format('drop', zone.sizeIn, units, 0)}`}
+      </DrawingText>
+    </Svg>
+  );
+}
+
+/** What the archer should see at full draw, to scale. It fills its parent. */
+export function SightDrawing(props: Props): ReactElement {
+  const { colors } = useAppTheme();
+  const [size, setSize] = useState<{ width: number; height: number }>();
+  return (
+    <View
+      aria-hidden
+      style={[styles.frame, { backgroundColor: colors.background }]}
+      onLayout={({ nativeEvent: { layout } }) => layout.width > 0 && setSize({ width: layout.width, height: layout.height })}
+    >
+      {size && <Scene {...props} {...size} />}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({ frame: { flex: 1, borderRadius: 12, overflow: 'hidden' } });

@@ -1,0 +1,85 @@
+import type { ShotSolution } from '@archery/core/flight';
+import { describeTapeMiss, present, tapeRemarks } from '@archery/core/words';
+import { memo, type ReactElement } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
+import type { Flight } from '@/shared/flight/flight';
+import { unsafeText } from '@/shared/flight/flight-screen';
+import { Icon } from '@/ui/icon';
+import { TONE_ICONS } from '@/ui/notice';
+import { SPACE, useAppTheme, type Tone } from '@/ui/theme';
+import { Legend } from './legend';
+
+/** More than this would push the answer off a small screen. */
+const MAX_WARNINGS = 2;
+
+/** What is wrong with a build and its marks whatever the shot, a line each. */
+export function standingWarnings(flight: Flight): string[] {
+  const remarks = tapeRemarks(flight, flight.units).filter(({ caution }) => caution);
+  return present([unsafeText(flight), ...remarks.map(({ title }) => title)]);
+}
+
+/** The printed tape's miss on this shot, then the rest, as lines of one text. */
+export function warningLines(flight: Flight, at: ShotSolution | undefined, standing: string[]): string {
+  const { printedTape, units, analysis } = flight;
+  const shot = printedTape && at && { yd: at.shot.rangeYd, missIn: at.tapeMissIn };
+  const miss = printedTape && describeTapeMiss(printedTape, units, shot)?.title;
+  const all = present(analysis.status === 'unsafe' ? [...standing, miss] : [miss, ...standing]);
+  const more = all.length - MAX_WARNINGS;
+  return all.slice(0, MAX_WARNINGS).join('\n') + (more > 0 ? `, and ${more} more` : '');
+}
+
+interface Props {
+  tone: Tone;
+  title: string;
+  text?: string;
+  warnings: string;
+  onPress: () => void;
+}
+
+/** Whether to take the shot. It is solid when the answer is no, except at dusk. */
+export const StatusBand = memo(function StatusBand(props: Props): ReactElement {
+  const { tone, title, text, warnings, onPress } = props;
+  const { tones, dark } = useAppTheme();
+  const solid = tone !== 'info' && !dark;
+  const { ink, fill } = solid ? { ink: tones[tone].fill, fill: tones[tone].ink } : tones[tone];
+  const warning = tones[tone === 'danger' ? tone : 'caution'];
+  return (
+    <Pressable
+      role="button"
+      aria-label={present([title, text, !!warnings && warnings]).join('. ')}
+      accessibilityHint="Gives the reasons"
+      hitSlop={SPACE.sm}
+      onPress={onPress}
+      style={({ pressed }) => pressed && styles.pressed}
+    >
+      <View style={[styles.band, { backgroundColor: fill }]}>
+        {tone !== 'info' && <Icon name={TONE_ICONS[tone]} size={22} color={ink} />}
+        <View style={styles.words}>
+          <Legend text={title} size={tone === 'info' ? 15 : 18} color={ink} />
+          {text ? <Legend text={text} size={13} weight="600" color={ink} /> : null}
+        </View>
+        <Icon name="chevron-right" size={20} color={ink} />
+      </View>
+      {warnings ? (
+        <View style={[styles.band, styles.warnings, { backgroundColor: warning.fill }]}>
+          <Icon name="alert" size={16} color={warning.ink} />
+          <Legend text={warnings} size={13} color={warning.ink} />
+        </View>
+      ) : null}
+    </Pressable>
+  );
+});
+
+const styles = StyleSheet.create({
+  band: {
+    minHeight: 32,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 6,
+    paddingHorizontal: SPACE.sm,
+    paddingVertical: 2,
+  },
+  warnings: { minHeight: 0 },
+  words: { flex: 1 },
+  pressed: { opacity: 0.7 },
+});

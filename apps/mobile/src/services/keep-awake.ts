@@ -1,0 +1,24 @@
+import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
+import { AppState } from 'react-native';
+
+const TAG = 'shoot';
+// In order, since a browser's lock cannot be let go before it is granted.
+let last: Promise<void> = Promise.resolve();
+
+/** A phone that is saving power may refuse, and then sleeps as usual. */
+function ask(change: (tag: string) => Promise<void>): void {
+  last = last.then(() => change(TAG)).catch(() => undefined);
+}
+
+/** Keeps the screen on until the function that it returns is called. */
+export function keepAwake(): () => void {
+  ask(activateKeepAwakeAsync);
+  // A browser drops its lock whenever the page is hidden.
+  const returns = AppState.addEventListener('change', (state) => {
+    if (state === 'active') ask(activateKeepAwakeAsync);
+  });
+  return () => {
+    returns.remove();
+    ask(deactivateKeepAwake);
+  };
+}
