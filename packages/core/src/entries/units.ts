@@ -9,6 +9,7 @@ export {
   toDisplay,
   UNIT_SETTINGS,
   unitLabel,
+  unitOf,
   withUnit,
   type Printed,
   type Quantity,

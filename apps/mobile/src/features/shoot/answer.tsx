@@ -1,5 +1,5 @@
 import { isPracticeOnly, type AdvisedRange, type PinSpan, type ShotSolution } from '@archery/core/flight';
-import { explainAim, explainPicture, forgivenText, present, spanEnds } from '@archery/core/words';
+import { explainPicture, explainSetting, forgivenText, present, spanEnds } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View, type PressableStateCallbackType, type StyleProp, type ViewStyle } from 'react-native';
 import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
@@ -106,7 +106,7 @@ export function Answer(props: Props): ReactElement {
         {noHold ? <Legend text={noHold} size={13} color={colors.onSurfaceVariant} /> : null}
       </Pressable>
       {open === 'aim' && (
-        <ExplanationSheet explanation={explainAim(sighted, shot, aim, units)} onClose={close}>
+        <ExplanationSheet explanation={explainSetting(flight, at, units)} onClose={close}>
           <DialledPins flight={flight} sighted={sighted} at={at} />
         </ExplanationSheet>
       )}

@@ -20,6 +20,7 @@ import { BuildMenu } from '../build-menu';
 import { Findings } from '@/shared/builds/verdict';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { useFlight } from '@/shared/flight/flight';
+import { openShoot } from '@/shared/flight/open-shoot';
 import { OfferedFix } from './offered-fix';
 import { ResultTiles } from './result-tiles';
 import { OutdatedNotices, VerdictToday } from './standing';
@@ -77,6 +78,7 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
           hasFletching={!missing.includes('fletching')}
         />
       </Panel>
+      <Button icon="target" label="Shoot" onPress={() => void openShoot(build.id)} />
       <Grid columnDp={160}>
         {TOOLS.map(({ path, label, icon }) => (
           <Button
