@@ -2,13 +2,15 @@ import { clippedText, expect, onboard, test } from './support/app';
 import { libraryOf, restore } from './support/backup';
 
 const TOOLS =
-  'edit try ballistics shot cuts clearance drag pins marks tape effectiveness accuracy sanity plan';
+  'edit try ballistics cuts clearance drag pins marks tape effectiveness accuracy sanity plan';
 
 test.use({ viewport: { width: 360, height: 740 }, serviceWorkers: 'block' });
 
 /** In the page: what a phone's text setting does. Icons and drawings keep their size there too. */
 function doubleText() {
   const sizes = [...document.querySelectorAll('[dir], [dir] span, input, textarea')]
+    // The Shoot tab sizes its own text by the scale.
+    .filter((element) => element.dataset.testid !== 'sized-text')
     .map((element) => [element, getComputedStyle(element)])
     .filter(([, { fontFamily }]) => !fontFamily.includes('material-community'))
     .map(([element, { fontSize, lineHeight }]) => [
@@ -42,6 +44,7 @@ test('no screen clips at 200% text', async ({ page }) => {
     '',
     'bows',
     'profile',
+    'shoot',
     'paywall',
     'recommend',
     `bows/${library.bows[0].id}`,

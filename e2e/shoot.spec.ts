@@ -6,17 +6,26 @@ import { uuid } from './support/library-file.mjs';
 import { goOffline } from './support/pro';
 import { keyIn, readout, shootBuild } from './support/shoot';
 
-test.use({ viewport: { width: 360, height: 640 } });
+test.use({ viewport: { width: 360, height: 640 }, expectedErrors: /ERR_INTERNET_DISCONNECTED/ });
 
 /** The reference arrow of docs/flight.md, and its marks by the reference solver. */
 const ARROW = { speedFps: 280, totalGr: 450, odIn: 0.3, dragCoefficient: 2 };
 const SIGHT = { sightToPegIn: 30, peepHeightIn: 3.5, pinsYd: [20, 30, 40, 50, 60] };
 const MARKS = [20, 40, 60].map((yd) => ({ yd, markIn: referenceMarkIn(ARROW, SIGHT, yd) }));
+const holdIn = (yd, pinYd) =>
+  ((referenceMarkIn(ARROW, SIGHT, yd) - referenceMarkIn(ARROW, SIGHT, pinYd)) / 30) * 36 * yd;
 
 function library() {
   const { bows, builds, sights, ...file } = libraryOf(1);
   const compound = { ...bows[0], chronograph: [{ totalGr: 450, speedFps: 280 }] };
-  const longbow = { ...bows[0], id: uuid(1, 9), type: 'longbow', iboFps: undefined, drawWeightLb: 55, drawLengthIn: 28 };
+  const longbow = {
+    ...bows[0],
+    id: uuid(1, 9),
+    type: 'longbow',
+    iboFps: undefined,
+    drawWeightLb: 55,
+    drawLengthIn: 28,
+  };
   const arrow = { ...builds[0], shaftGpi: 9.5, shaftLengthIn: 29, pointGr: 130.5 };
   const traditional = { bowId: longbow.id, shaftSpine: 500, pointGr: 200, head: 'fixed' };
   const markedWith = takenOn({ bow: compound, build: arrow, sight: SIGHT });
@@ -30,7 +39,14 @@ function library() {
     Longbow: [traditional, { kind: 'none', peepHeightIn: 2.5 }],
     Crawls: [
       { ...traditional, gameClass: 'none', discipline: 'field' },
-      { kind: 'none', crawls: [{ yd: 10, crawlIn: 2.4 }, { yd: 20, crawlIn: 1.75 }, { yd: 30, crawlIn: 1.05 }] },
+      {
+        kind: 'none',
+        crawls: [
+          { yd: 10, crawlIn: 2.4 },
+          { yd: 20, crawlIn: 1.75 },
+          { yd: 30, crawlIn: 1.05 },
+        ],
+      },
     ],
     Changed: [
       { pointGr: 150 },
@@ -40,7 +56,13 @@ function library() {
         markUnit: 'mm',
         marks: MARKS,
         markedWith,
-        printedTape: { speedFps: 280, dragCoefficient: 2, sightToPegIn: 30, peepHeightIn: 3.5, takenOn: markedWith },
+        printedTape: {
+          speedFps: 280,
+          dragCoefficient: 2,
+          sightToPegIn: 30,
+          peepHeightIn: 3.5,
+          takenOn: markedWith,
+        },
       },
     ],
     Red: [{ shaftSpine: 500 }, {}],
@@ -60,7 +82,9 @@ function library() {
 function scrolling() {
   return [...document.querySelectorAll('html, body, div')]
     .filter((element) => element.checkVisibility() && !element.closest('[aria-hidden=true]'))
-    .filter((element) => element.tagName === 'HTML' || getComputedStyle(element).overflowY !== 'visible')
+    .filter(
+      (element) => element.tagName === 'HTML' || getComputedStyle(element).overflowY !== 'visible',
+    )
     .filter(({ scrollHeight, clientHeight }) => clientHeight > 1 && scrollHeight > clientHeight + 1)
     .map((element) => `${element.scrollHeight} in ${element.clientHeight}: ${element.textContent}`);
 }
@@ -82,14 +106,16 @@ async function start(page, units) {
   await press(page, 'Shoot', 'tab');
 }
 
-test('each kind of sight gets its answer on a small screen, with nothing to scroll', async ({ page }) => {
+test('each kind of sight gets its answer on a small screen, with nothing to scroll', async ({
+  page,
+}) => {
   await start(page);
   await expect(page.getByRole('textbox')).toHaveCount(0);
   for (const [name, range, answer] of [
-    ['Pins', '34', 'Use the pin for 30 yd. Hold 3.\\d in high'],
+    ['Pins', '34', `Use the pin for 30 yd. Hold ${holdIn(34, 30).toFixed(1)} in high`],
     ['Slider', '37.5', 'Dial 37.5 yd'],
     ['Clicks', '60', 'Set the sight to \\d+ \\+ \\d+. Dial 60.0 yd'],
-    ['Longbow', '15', 'Hold the point \\d+ in. Low'],
+    ['Longbow', '15', 'Hold the point \\d+ in. Below'],
     ['Crawls', '20', 'Crawl 44.\\d mm'],
     ['Red', '25', 'Use the pin for'],
   ]) {
@@ -120,7 +146,9 @@ test('each kind of sight gets its answer on a small screen, with nothing to scro
   await checkScreen(page, 'shoot');
 });
 
-test('a cold start with no network opens on the last shot, and keeps the screen awake', async ({ page }) => {
+test('a cold start with no network opens on the last shot, and keeps the screen awake', async ({
+  page,
+}) => {
   await page.addInitScript(() => {
     window.locks = 0;
     const request = async () => (window.locks++, { release: () => window.locks-- });

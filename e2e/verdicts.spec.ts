@@ -12,6 +12,7 @@ import {
 } from './support/app';
 import { restore } from './support/backup';
 import { pdfText, printedSheet } from './support/pdf';
+import { keyIn, readout } from './support/shoot';
 import { verdictLibrary } from './support/verdict-cases';
 
 const GREEN = 'Good match';
@@ -65,20 +66,19 @@ async function expectAnswer(page, name, { chip, words = [], tiles = [], advised 
   await back(page);
 }
 
-/** The advised range that the shot screen gives for a 40 yd shot in a 25 mph crosswind. */
+/** The advised range that the Shoot tab gives for a 40 yd shot in a 25 mph crosswind. */
 async function advisedInWindYd(page, name) {
   await openBuild(page, name, GREEN);
-  await press(page, 'Ballistics');
-  await press(page, 'Open the shot screen');
-  await starting(page, 'Wind and air').click();
-  await fill(page, { 'Crosswind (mph)': '25' });
+  await press(page, 'Shoot');
+  await readout(page, 'Wind').click();
+  await keyIn(page, '25');
   await press(page, 'Done');
-  await fill(page, { 'Range (yd)': '40' });
+  await keyIn(page, '40');
   const advice = text(page, /^Practice only past \d+ yd/).first();
   await expect(text(page, 'Down from 40 yd because of the wind.')).toBeVisible();
   const yd = Number(/\d+/.exec(await advice.textContent()));
   if (name === 'Windy') await checkScreen(page, 'verdict-wind');
-  for (let screens = 0; screens < 3; screens++) await back(page);
+  await press(page, 'Builds', 'tab');
   return yd;
 }
 

@@ -67,7 +67,7 @@ test.each([
   'ballistics',
   'pins',
   'effectiveness',
-  'shot',
+  'shoot',
   'cuts',
   'clearance',
   'marks',
@@ -87,57 +87,6 @@ test('Pro sees the worked maths with the archer’s own numbers', async () => {
   await screen.findByText(/450 gr × \(261.2 fps\)² ÷ 450,800/);
 });
 
-describe('the shot screen', () => {
-  const FIXED = { ...MEASURED, sight: { pinsYd: [20, 30, 40] } };
-
-  test('names a pin and a hold, from a stand’s height, and remembers the shot', async () => {
-    await open('shot', FIXED);
-    await press('Stand height', 'radio');
-    await fill('Range (yd)', '14');
-    await fill('Eye above target (ft)', '50');
-    await screen.findByText(/must be longer than your height/);
-    await fill('Eye above target (ft)', '21');
-    const answer = /^Use the pin for 20 yd. Hold 1.\d in low. 14 yd at −30°/;
-    await spoken(answer);
-    await wait();
-    await reopen('shot');
-    await spoken(answer);
-  });
-
-  test('gives a slider its yardage and the drift, as practice past the advised range', async () => {
-    await open('shot', { ...MEASURED, sight: { kind: 'slider' } });
-    await fill('Range (yd)', '80');
-    await fill('Shot angle (°)', '35');
-    await spoken(/^Dial 68.4 yd. Hold dead on/);
-    await screen.findByText('Practice only past 40 yd');
-    await fill('Shot angle (°)', '0');
-    await press(/^Wind and air/);
-    await fill('Crosswind (mph)', '10');
-    await press('Done');
-    await spoken(/^Dial 80.0 yd.*11.1 in into the wind/);
-  });
-
-  test('says where a multi-pin slider’s travel ends', async () => {
-    // From the 40 yd pin, 60 yd is 0.717 − 0.324 in farther down.
-    await open('shot', {
-      ...MEASURED,
-      sight: { kind: 'multiPin', pinsYd: [20, 40], travelIn: 0.3926 },
-    });
-    await fill('Range (yd)', '65');
-    await spoken(/^Dial to the end 60.0 yd. 40 yd pin\s+8.\d in high/);
-    await spoken(/^Pin 20 yd, Now hits at 43.\d yd, Practice only/);
-  });
-
-  test('follows a change made on the screen above it', async () => {
-    await open('ballistics');
-    await press('Open the shot screen');
-    await press('Increase range');
-    await wait();
-    await press('Back');
-    await spoken(/^Aim as: 31.0 yd/);
-  });
-});
-
 test('the cut chart marks each cell that is practice only', async () => {
   await open('cuts', MEASURED);
   await press('Uphill', 'radio');
@@ -149,12 +98,6 @@ test('the cut chart gives a close, steep shot a pin and a hold, with its unit an
   await open('cuts', { ...MEASURED, units: 'metric' });
   await spoken(/^Range 10 m, .*45° 18.3 pin\s\d cm low$/);
   await screen.findByText(/pin held 1 cm under the spot/);
-});
-
-test('an unfinished arrow is given no advised shot', async () => {
-  await open('shot', { build: { fletchCount: 0 } });
-  await screen.findByText('Don’t shoot this yet');
-  expect(screen.queryByText(/Within the advised/)).toBeNull();
 });
 
 test('a point-on past the advised range is practice only', async () => {

@@ -54,7 +54,6 @@ test.each([
   ['ballistics', 'Range (yd)', '3', /^Range 40 yd, Drop/],
   ['pins', 'Pin 3 (yd)', '4', /^Range 40 yd, Gap/],
   ['pins', 'Range (yd)', '3', /^Range 40 yd, Gap/],
-  ['shot', 'Range (yd)', '3', /^Pin 20 yd, Now hits/],
   ['clearance', 'Range (yd)', '3', /^Top of the arc/],
   ['accuracy', 'Group size (in)', '2x', /^In the vitals/],
 ])(

@@ -30,8 +30,9 @@ describe('pins', () => {
     await fill('Shot angle (°)', '30');
     await spoken('Aim as: 34.5 yd, 34.6 yd horizontal');
     await wait();
-    await reopen('shot');
-    await spoken(/40 yd at 30°/);
+    await reopen('shoot');
+    await spoken('Range: 40 yd');
+    await spoken('Angle: 30° uphill');
   });
 
   test('out of order are refused, and not stored', async () => {
@@ -106,7 +107,7 @@ describe('marks', () => {
     await reopen('ballistics');
     await screen.findByText(/Fitted to your sight marks/);
     await act(() => commit([builds.put(aBuild({ pointGr: 155.5 }))]));
-    await reopen('shot');
+    await reopen('shoot');
     await screen.findByText(/arrow weight went from 450 gr to 475 gr/);
 
     await press('Review marks');

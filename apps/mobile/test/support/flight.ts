@@ -26,7 +26,7 @@ export async function open(tool, { bow, build, sight, units, changes = [] } = {}
   await reopen(tool);
 }
 
-export const reopen = (tool) => launch(`/builds/build-1/${tool}`);
+export const reopen = (tool) => launch(tool === 'shoot' ? '/shoot' : `/builds/build-1/${tool}`);
 
 /** A tile, an answer or a table's row, by what a screen reader says of it. */
 export const spoken = (words) => screen.findByLabelText(words);

@@ -22,6 +22,7 @@ import {
   type FlightProps,
 } from '@/shared/flight/flight';
 import { AimingNotice, FlightScreen, unsafeText, Warnings } from '@/shared/flight/flight-screen';
+import { openShoot } from '@/shared/flight/open-shoot';
 import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
 import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
 import { Panel } from '@/ui/layout';
@@ -158,9 +159,9 @@ function Tools({ flight, form, typed }: Props): ReactElement {
       />
       <ListRow
         icon="target"
-        title="Shot screen"
-        note="One shot, in large type"
-        onPress={() => openTool(flight, 'shot')}
+        title="Shoot"
+        note="What to dial or hold, in large type"
+        onPress={() => void openShoot(flight.build.id)}
       />
     </Panel>
   );

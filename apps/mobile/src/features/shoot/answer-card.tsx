@@ -15,7 +15,11 @@ import type { Pad } from './pad';
 import { ShotNotes } from './shot-notes';
 import { standingWarnings, StatusBand, warningLines } from './status-band';
 
-const NOT_HUNTING = { tone: 'info', title: 'Straight-line range, no angle mode', text: undefined } as const;
+const NOT_HUNTING = {
+  tone: 'info',
+  title: 'Straight-line range, no angle mode',
+  text: undefined,
+} as const;
 
 interface Props extends FlightProps {
   form: ShotForm;
@@ -31,7 +35,10 @@ export function AnswerCard({ flight, form, pad, message }: Props): ReactElement 
   const { value: shot } = useDerived(form, form.shot);
   const windFrom = useFormState(form, ({ values }) => values.windFrom);
   const conditions = useFormState(form, ({ values }) => conditionsOf(values));
-  const { error, short } = useStore(pad, useShallow(({ error, short }) => ({ error, short })));
+  const { error, short } = useStore(
+    pad,
+    useShallow(({ error, short }) => ({ error, short })),
+  );
   const [notesOpen, setNotesOpen] = useState(false);
   const openNotes = useCallback(() => setNotesOpen(true), []);
   // None of these depends on the range, so its keys do not work them out again.
@@ -42,7 +49,8 @@ export function AnswerCard({ flight, form, pad, message }: Props): ReactElement 
 
   const at = flight.at(shot);
   const stale = error !== undefined;
-  const noAnswer = message ?? (short ? UNFINISHED : error) ?? (at.picture ? undefined : noAimText(at));
+  const noAnswer =
+    message ?? (short ? UNFINISHED : error) ?? (at.picture ? undefined : noAimText(at));
   const advice = adviceFor({ flight, range, rangeYd: shot.rangeYd, stale }) ?? NOT_HUNTING;
   const { tone, text } = advice;
   // With no answer there is no shot to call within the range.
@@ -53,18 +61,34 @@ export function AnswerCard({ flight, form, pad, message }: Props): ReactElement 
   return (
     <ScrollView
       alwaysBounceVertical={false}
-      style={[styles.card, { backgroundColor: barred ? tones[tone].fill : colors.surface, borderColor: barred ? ink : colors.surface }]}
+      style={[
+        styles.card,
+        {
+          backgroundColor: barred ? tones[tone].fill : colors.surface,
+          borderColor: barred ? ink : colors.surface,
+        },
+      ]}
       contentContainerStyle={styles.content}
     >
       <StatusBand tone={tone} title={title} text={text} warnings={warnings} onPress={openNotes} />
       {sighted && !noAnswer ? (
-        <Answer {...{ flight, sighted, at, spans, windFrom, barred, ink }} advised={range.advised} crowded={!!(text ?? warnings)} />
+        <Answer
+          {...{ flight, sighted, at, spans, windFrom, barred, ink }}
+          advised={range.advised}
+          bandLines={Number(!!text) + (warnings ? warnings.split('\n').length : 0)}
+        />
       ) : (
         <View aria-live="polite" style={styles.message}>
-          {sighted ? <Legend centred text={noAnswer!} size={20} color={ink} /> : <AimingNotice flight={flight} />}
+          {sighted ? (
+            <Legend centred text={noAnswer!} size={20} color={ink} />
+          ) : (
+            <AimingNotice flight={flight} />
+          )}
         </View>
       )}
-      {notesOpen && <ShotNotes flight={flight} at={at} stale={stale} onClose={() => setNotesOpen(false)} />}
+      {notesOpen && (
+        <ShotNotes flight={flight} at={at} stale={stale} onClose={() => setNotesOpen(false)} />
+      )}
     </ScrollView>
   );
 }

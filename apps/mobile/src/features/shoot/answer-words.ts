@@ -14,7 +14,7 @@ export interface AnswerWords {
   lines: string[];
 }
 
-const SIDES = { high: 'High', low: 'Low' };
+const SIDES = { high: 'Above the spot', low: 'Below the spot' };
 const STOPS = { home: 'Leave it at home', end: 'Dial to the end' };
 
 /** Nobody holds to a tenth of a centimetre, or of a foot. */

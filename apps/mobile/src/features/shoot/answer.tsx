@@ -1,7 +1,27 @@
-import { isPracticeOnly, type AdvisedRange, type PinSpan, type ShotSolution } from '@archery/core/flight';
-import { explainPicture, explainSetting, forgivenText, present, spanEnds } from '@archery/core/words';
+import {
+  isPracticeOnly,
+  type AdvisedRange,
+  type PinSpan,
+  type ShotSolution,
+} from '@archery/core/flight';
+import {
+  explainPicture,
+  explainSetting,
+  forgivenText,
+  present,
+  spanEnds,
+} from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
-import { Pressable, StyleSheet, useWindowDimensions, View, type PressableStateCallbackType, type StyleProp, type ViewStyle } from 'react-native';
+import {
+  Pressable,
+  StyleSheet,
+  useWindowDimensions,
+  View,
+  type PressableStateCallbackType,
+  type StyleProp,
+  type ViewStyle,
+} from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
 import { distanceNumber } from '@/shared/flight/distances';
 import type { Flight, SightedProps } from '@/shared/flight/flight';
@@ -14,8 +34,16 @@ import { SightDrawing } from './sight-drawing';
 
 /** Of the card's width; the picture has the rest. */
 const WORDS_SHARE = 0.56;
-/** A window this high has room for larger figures. */
-const TALL_DP = 720;
+/** The type shrinks as the card has more lines to hold than a small screen has room for. */
+const SMALL_DP = 640;
+const LINE_DP = 24;
+const TYPE_SIZES = [
+  { toLoad: -2, figure: 112, line: 28 },
+  { toLoad: 2, figure: 80, line: 24 },
+  { toLoad: 4, figure: 60, line: 20 },
+  { toLoad: 6, figure: 46, line: 17 },
+  { toLoad: Infinity, figure: 38, line: 16 },
+];
 
 /** The largest type in which a figure and its unit fit. A bold digit is at most 0.64 em wide. */
 function figureSize({ figure, unit = '' }: AnswerWords, widthDp: number, mostDp: number): number {
@@ -25,7 +53,11 @@ function figureSize({ figure, unit = '' }: AnswerWords, widthDp: number, mostDp:
 }
 
 /** Each pin's span, cut off where the shot would be for practice only. */
-function spansText(flight: Flight, spans: PinSpan[], advised: AdvisedRange | null): string | undefined {
+function spansText(
+  flight: Flight,
+  spans: PinSpan[],
+  advised: AdvisedRange | null,
+): string | undefined {
   const { kind, units } = flight;
   const each = spans
     .filter(({ nearYd }) => !isPracticeOnly(advised, nearYd + 1))
@@ -39,7 +71,10 @@ function spansText(flight: Flight, spans: PinSpan[], advised: AdvisedRange | nul
 
 const touchable =
   (style: StyleProp<ViewStyle>) =>
-  ({ pressed }: PressableStateCallbackType): StyleProp<ViewStyle> => [style, pressed && styles.pressed];
+  ({ pressed }: PressableStateCallbackType): StyleProp<ViewStyle> => [
+    style,
+    pressed && styles.pressed,
+  ];
 
 interface Props extends SightedProps {
   /** Of a shot that has an answer. */
@@ -48,14 +83,14 @@ interface Props extends SightedProps {
   spans: PinSpan[];
   windFrom: ShotValues['windFrom'];
   barred: boolean;
-  /** The band above has more than its title. */
-  crowded: boolean;
+  /** What the band above takes beyond its title. */
+  bandLines: number;
   ink: string;
 }
 
 /** What to set and hold, to be read at arm's length, beside what that looks like. */
 export function Answer(props: Props): ReactElement {
-  const { flight, sighted, at, advised, spans, windFrom, barred, crowded, ink } = props;
+  const { flight, sighted, at, advised, spans, windFrom, barred, bandLines, ink } = props;
   const { units, kind } = flight;
   const { shot } = at;
   const [aim, instruction, picture] = [at.aim!, at.instruction!, at.picture!];
@@ -70,10 +105,17 @@ export function Answer(props: Props): ReactElement {
   const forgiven = forgivenText(picture, units);
   const noHold = spansText(flight, spans, advised);
   const stacked = fontScale > FIXED_GROWTH;
-  const tall = height >= TALL_DP;
-  const tight = !tall && lines.length + Number(crowded) + Number(!!noHold) > 2;
-  const wordsDp = (Math.min(width, COLUMN_DP) - 2 * SPACE.md) * (stacked ? 1 : WORDS_SHARE) - SPACE.sm;
-  const lineSize = Math.min(tight ? 17 : 26, Math.floor(wordsDp / (0.56 * Math.max(...lines.map((line) => line.length)))));
+  const safe = useSafeAreaInsets();
+  const spareLines = (height - safe.top - safe.bottom - SMALL_DP) / LINE_DP;
+  const load = lines.length + bandLines + Number(!!noHold) - spareLines;
+  const most = TYPE_SIZES.find(({ toLoad }) => load <= toLoad)!;
+  const wordsDp =
+    (Math.min(width, COLUMN_DP) - 2 * SPACE.md) * (stacked ? 1 : WORDS_SHARE) - SPACE.sm;
+  const size = figureSize(words, wordsDp, most.figure);
+  const lineSize = Math.min(
+    most.line,
+    Math.floor(wordsDp / (0.56 * Math.max(...lines.map((line) => line.length)))),
+  );
 
   return (
     <>
@@ -86,7 +128,12 @@ export function Answer(props: Props): ReactElement {
           style={touchable([styles.words, !stacked && styles.share])}
         >
           <Legend text={verb} size={15} color={colors.onSurfaceVariant} growth={1.5} />
-          <Legend text={figure} unit={unit} size={figureSize(words, wordsDp, tight ? 44 : tall ? 112 : 80)} weight="800" color={ink} growth={1} />
+          <View style={styles.figure}>
+            <Legend text={figure} size={size} weight="800" color={ink} growth={1} />
+            {unit ? (
+              <Legend text={unit} size={Math.max(13, size / 3)} color={ink} growth={1} />
+            ) : null}
+          </View>
           {lines.map((line, index) => (
             <Legend key={index} text={line} size={lineSize} weight="800" color={ink} growth={1} />
           ))}
@@ -98,10 +145,21 @@ export function Answer(props: Props): ReactElement {
           onPress={() => setOpen('picture')}
           style={touchable([styles.picture, stacked && styles.below])}
         >
-          <SightDrawing picture={picture} kind={kind} upwind={windFrom === 'right' ? 1 : -1} barred={barred} units={units} />
+          <SightDrawing
+            picture={picture}
+            kind={kind}
+            upwind={windFrom === 'right' ? 1 : -1}
+            barred={barred}
+            units={units}
+          />
         </Pressable>
       </View>
-      <Pressable aria-hidden tabIndex={-1} onPress={() => setOpen('picture')} style={touchable(styles.spans)}>
+      <Pressable
+        aria-hidden
+        tabIndex={-1}
+        onPress={() => setOpen('picture')}
+        style={touchable(styles.spans)}
+      >
         <Legend text={forgiven} size={15} color={ink} />
         {noHold ? <Legend text={noHold} size={13} color={colors.onSurfaceVariant} /> : null}
       </Pressable>
@@ -111,7 +169,10 @@ export function Answer(props: Props): ReactElement {
         </ExplanationSheet>
       )}
       {open === 'picture' && (
-        <ExplanationSheet explanation={explainPicture(picture, shot, aim, spans, units)} onClose={close} />
+        <ExplanationSheet
+          explanation={explainPicture(picture, shot, aim, spans, units)}
+          onClose={close}
+        />
       )}
     </>
   );
@@ -121,6 +182,7 @@ const styles = StyleSheet.create({
   answer: { flexGrow: 1, paddingHorizontal: SPACE.xs, paddingTop: SPACE.xs },
   beside: { flexDirection: 'row' },
   words: { justifyContent: 'center', paddingLeft: SPACE.xs },
+  figure: { flexDirection: 'row', alignItems: 'baseline', gap: SPACE.xs },
   share: { width: `${100 * WORDS_SHARE}%` },
   picture: { flexGrow: 1, minHeight: 96 },
   below: { height: 160, marginTop: SPACE.xs },

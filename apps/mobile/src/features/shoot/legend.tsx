@@ -9,8 +9,6 @@ interface Props {
   text: string;
   size: number;
   color: string;
-  /** Small, beside the text. */
-  unit?: string;
   weight?: TextStyle['fontWeight'];
   /** The most that the phone's text size may enlarge it. */
   growth?: number;
@@ -19,7 +17,7 @@ interface Props {
 
 /** The tab's text, which is lighter to draw than Paper's and is sized for the room that it has. */
 export const Legend = memo(function Legend(props: Props): ReactElement {
-  const { text, size, color, unit, weight = '700', growth = 2, centred } = props;
+  const { text, size, color, weight = '700', growth = 2, centred } = props;
   const fontSize = size * Math.min(useWindowDimensions().fontScale, growth);
   const { fontFamily } = useAppTheme().fonts.default;
   return (
@@ -38,11 +36,6 @@ export const Legend = memo(function Legend(props: Props): ReactElement {
       }}
     >
       {text}
-      {unit ? (
-        <Text allowFontScaling={false} style={{ fontSize: Math.max(13, fontSize / 3) }}>
-          {` ${unit}`}
-        </Text>
-      ) : null}
     </Text>
   );
 });

@@ -1,6 +1,6 @@
 import { GOLDS_PER_FACE, type SightPicture } from '@archery/core/flight';
 import type { SightKind } from '@archery/core';
-import { format, type Units } from '@archery/core/units';
+import type { Units } from '@archery/core/units';
 import { memo, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
@@ -55,7 +55,15 @@ const ZoneMark = memo(function ZoneMark({ x, y, radius, kind, barred }: ZoneProp
   );
   return (
     <>
-      <Circle cx={x} cy={y} r={radius} fill={fill} stroke={ink} strokeWidth={2} strokeDasharray={barred ? '5 4' : undefined} />
+      <Circle
+        cx={x}
+        cy={y}
+        r={radius}
+        fill={fill}
+        stroke={ink}
+        strokeWidth={2}
+        strokeDasharray={barred ? '5 4' : undefined}
+      />
       <Path
         d={`${rings.join('')}${barred ? hatchPath(x, y, radius) : ''}M${x - 5} ${y}h10m-5 -5v10`}
         fill="none"
@@ -72,7 +80,10 @@ function Scene(props: Props & { width: number; height: number }): ReactElement {
   const radiusIn = zone.sizeIn / 2;
   const rightIn = upwind * Math.abs(driftIn);
   // One scale for both ways, with the zone and the aiming mark in view.
-  const extent = (atIn: number): [number, number] => [Math.min(-radiusIn, atIn), Math.max(radiusIn, atIn)];
+  const extent = (atIn: number): [number, number] => [
+    Math.min(-radiusIn, atIn),
+    Math.max(radiusIn, atIn),
+  ];
   const [leftIn, rightmostIn] = extent(rightIn);
   const [lowIn, highIn] = extent(holdIn);
   const dpPerIn = Math.min(
@@ -90,8 +101,7 @@ function Scene(props: Props & { width: number; height: number }): ReactElement {
   const hasPins = kind === 'fixed' || kind === 'multiPin';
   const labelled = [{ yd: pinYd, y }];
   for (const pin of others) {
-    if (pin.y > LABEL_DP && labelled.every((other) => Math.abs(other.y - pin.y) >= LABEL_DP))
-      labelled.push(pin);
+    if (labelled.every((other) => Math.abs(other.y - pin.y) >= LABEL_DP)) labelled.push(pin);
   }
   const stem = {
     none: `M${x} ${y + 14}V${height}`,
@@ -103,7 +113,13 @@ function Scene(props: Props & { width: number; height: number }): ReactElement {
   return (
     <Svg width={width} height={height} style={StyleSheet.absoluteFill}>
       <ZoneMark x={spotX} y={spotY} radius={dpPerIn * radiusIn} kind={zone.kind} barred={barred} />
-      <Path d={`M${x} ${y}V${spotY}H${spotX}`} fill="none" stroke={colors.onSurface} strokeWidth={1.5} strokeDasharray="3 3" />
+      <Path
+        d={`M${x} ${y}V${spotY}H${spotX}`}
+        fill="none"
+        stroke={colors.onSurface}
+        strokeWidth={1.5}
+        strokeDasharray="3 3"
+      />
       {others.length > 0 && (
         <Path
           d={others.map((pin) => `M0 ${pin.y}H${x}${circlePath(x, pin.y, 3)}`).join('')}
@@ -120,13 +136,16 @@ function Scene(props: Props & { width: number; height: number }): ReactElement {
       />
       {hasPins &&
         labelled.map((pin, index) => (
-          <DrawingText key={index} x={4} y={pin.y - 4} fontWeight="700" fill={index === 0 ? colors.marker : colors.onSurfaceVariant}>
+          <DrawingText
+            key={index}
+            x={4}
+            y={pin.y + (pin.y > LABEL_DP ? -4 : LABEL_DP)}
+            fontWeight="700"
+            fill={index === 0 ? colors.marker : colors.onSurfaceVariant}
+          >
             {distanceNumber(pin.yd, units)}
           </DrawingText>
         ))}
-      <DrawingText x={width - 4} y={height - 5} textAnchor="end">
-        {`⌀ ${format('drop', zone.sizeIn, units, 0)}`}
-      </DrawingText>
     </Svg>
   );
 }
@@ -139,7 +158,9 @@ export function SightDrawing(props: Props): ReactElement {
     <View
       aria-hidden
       style={[styles.frame, { backgroundColor: colors.background }]}
-      onLayout={({ nativeEvent: { layout } }) => layout.width > 0 && setSize({ width: layout.width, height: layout.height })}
+      onLayout={({ nativeEvent: { layout } }) =>
+        layout.width > 0 && setSize({ width: layout.width, height: layout.height })
+      }
     >
       {size && <Scene {...props} {...size} />}
     </View>

@@ -7,7 +7,6 @@ import { useMemo, type ComponentType, type ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import type { BowRecord, BuildRecord } from '@/db/records';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
-import { openShoot } from './open-shoot';
 
 /** A build with its sight set up: what every screen about its flight starts from. */
 export interface Flight extends Solution {
@@ -44,9 +43,8 @@ export function withFlight(Screen: ComponentType<FlightProps>): ComponentType {
   });
 }
 
-type Tool = 'shot' | 'cuts' | 'clearance' | 'drag' | 'pins' | 'marks' | 'tape' | 'accuracy';
+type Tool = 'cuts' | 'clearance' | 'drag' | 'pins' | 'marks' | 'tape' | 'accuracy';
 
 export function openTool({ build }: Flight, tool: Tool): void {
-  if (tool === 'shot') void openShoot(build.id);
-  else router.push(`/builds/${encodeURIComponent(build.id)}/${tool}`);
+  router.push(`/builds/${encodeURIComponent(build.id)}/${tool}`);
 }

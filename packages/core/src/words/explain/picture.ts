@@ -23,9 +23,9 @@ function spanText(span: Span, units: Units): string {
   return `from ${near} to ${withUnit('distance', far, units)}`;
 }
 
-/** "In the vitals from 37 to 42 yd". */
+/** "In the 8 in vitals from 37 to 42 yd". */
 export function forgivenText({ zone, forgiven }: SightPicture, units: Units): string {
-  return `In the ${zone.kind} ${spanText(forgiven, units)}`;
+  return `In the ${formatters(units).drop(zone.sizeIn, 0)} ${zone.kind} ${spanText(forgiven, units)}`;
 }
 
 export function explainPicture(

@@ -9,7 +9,7 @@ import { useShotConditions } from '@/shared/flight/shot-form';
 import { PrintedTapeNotice } from '@/shared/flight/tape-notices';
 import { Button } from '@/ui/button';
 
-/** The verdict, with the range that the shot screen gives. Conditions never change its chip. */
+/** The verdict, with the range that Shoot gives. Conditions never change its chip. */
 export function VerdictToday({ flight }: FlightProps): ReactElement {
   const { analysis, build } = flight;
   const range = flight.rangeIn(useShotConditions());
