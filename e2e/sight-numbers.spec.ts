@@ -58,12 +58,12 @@ test('an Olympic archer gives turns and clicks, and gets them back', async ({ pa
 
   await page.goto(`${path}/cuts`);
   const level = await row(page, /^Range 50 m/).getAttribute('aria-label');
-  const [, turns, clicks] = /Level (\d+) \+ (\d+)/.exec(level).map(Number);
+  const [, turns, clicks] = /Level (\d+)\+(\d+)/.exec(level).map(Number);
   const expected = trueSetting(50 * YD_PER_M);
   expect(Math.abs(20 * (turns - expected.turns) + clicks - expected.clicks)).toBeLessThanOrEqual(3);
   await checkScreen(page, 'clicks-cuts');
   await press(page, '90–135', 'radio');
-  await expect(row(page, /^Range 135 m, Level \d+ \+ \d+/)).toBeVisible();
+  await expect(row(page, /^Range 135 m, Level \d+\+\d+/)).toBeVisible();
 });
 
 test('a string walker gives three crawls, and gets the rest and the gaps', async ({ page }) => {

@@ -5,7 +5,7 @@ import { levelYd, shotModel, type SightedBow } from './sight-in';
 import { settingFor, type Setting } from './slider';
 
 export interface Cut extends Setting {
-  /** The level distance to aim as. Null where that cannot be done: use the pin and hold. */
+  /** The level distance to aim as. Null where there is none: use the rest of the setting. */
   asYd: number | null;
 }
 
@@ -22,7 +22,7 @@ export function cutChart(
 
   function asYd({ stop, dialYd, markIn }: Setting, launchSlope: number, rangeYd: number) {
     if (stop) return null;
-    if (dialYd !== null) return dialYd;
+    if (kind === 'slider' || kind === 'multiPin') return dialYd;
     if (walk) return levelYd(walk, (markIn! - walk.originIn) / walk.sightToPegIn);
     // Close in, the settings run backwards, and no pin stands for the distance that matches.
     const farYd = levelYd(bow, launchSlope);

@@ -24,5 +24,7 @@ export function setUpSight(
   if (kind === 'none' && fit) return sightInWalker(fit, sight, build.shaftLengthIn);
   if (kind === 'none') return sightInBareBow(arrow, sight, build.shaftLengthIn);
   const pinsYd = kind === 'slider' ? sight.pinsYd.slice(0, 1) : sight.pinsYd;
-  return sightIn(arrow, { ...sight, pinsYd }, fit);
+  const sighted = sightIn(arrow, { ...sight, pinsYd }, fit);
+  const tapeless = kind === 'slider' && fit && build.gameClass === 'none' && !sight.printedTape;
+  return sighted && tapeless ? { ...sighted, tapeless } : sighted;
 }

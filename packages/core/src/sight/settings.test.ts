@@ -1,6 +1,16 @@
 import fc from 'fast-check';
-import { anyArrow, anyConditions, ARROW, between, check, expectWithin, realArrow, SIGHT } from '../../test/flight-cases';
+import {
+  anyArrow,
+  anyConditions,
+  ARROW,
+  between,
+  check,
+  expectWithin,
+  realArrow,
+  SIGHT,
+} from '../../test/flight-cases';
 import { referenceFlight, referenceMarkIn } from '../../test/reference-solver';
+import { solve } from '../analysis/solution';
 import { launchSlopeFor } from '../ballistics/launch';
 import { aimAt } from './aim';
 import { calibrate } from './calibrate';
@@ -10,7 +20,8 @@ import { settingIn, sightIn } from './sight-in';
 import { instructionFor } from './slider';
 import { tapeMarks } from './tape';
 
-const trueMarks = (distances) => distances.map((yd) => ({ yd, markIn: referenceMarkIn(ARROW, SIGHT, yd) }));
+const trueMarks = (distances) =>
+  distances.map((yd) => ({ yd, markIn: referenceMarkIn(ARROW, SIGHT, yd) }));
 const ESTIMATE = { ...ARROW, speedFps: 292, dragCoefficient: 1.8 };
 
 test('from 2 to 150 yd, on any slope, the aim hits by the reference solver', () => {
@@ -46,22 +57,52 @@ test('every tick of any tape is the setting for its distance, and it ends where 
   });
 });
 
-test.each(['slider', 'multiPin'])('a %s’s cut chart is its shots, and stops at its travel', (kind) => {
-  const sight = { ...SIGHT, pinsYd: [20, 30], travelIn: 1, marks: trueMarks([20, 40, 60]) };
-  const sighted = sightIn(ESTIMATE, sight, calibrate(ESTIMATE, sight).fit);
-  const [rangesYd, anglesDeg] = [[2, 8, 15, 45, 90, 150], [-40, 0, 20]];
-  const chart = cutChart({ sighted, sight, kind }, rangesYd, anglesDeg);
-  rangesYd.forEach((rangeYd, row) =>
-    anglesDeg.forEach((angleDeg, column) => {
-      const { asYd, ...cut } = chart[row][column];
-      const shot = instructionFor(sighted, sight, kind, aimAt(sighted, { rangeYd, angleDeg }));
-      expect(shot).toMatchObject(cut);
-      expect(asYd).toBe(shot.stop ? null : shot.dialYd);
-    }),
-  );
-  expectWithin(chart[3][1].markIn, referenceMarkIn(ARROW, SIGHT, 45), 0.002);
-  expect(chart[5][1].stop).toBe('end');
-  expectWithin(chart[5][1].markIn, referenceMarkIn(ARROW, SIGHT, 30) + 1, 0.002);
+test.each(['slider', 'multiPin'])(
+  'a %s’s cut chart is its shots, and stops at its travel',
+  (kind) => {
+    const sight = { ...SIGHT, pinsYd: [20, 30], travelIn: 1, marks: trueMarks([20, 40, 60]) };
+    const sighted = sightIn(ESTIMATE, sight, calibrate(ESTIMATE, sight).fit);
+    const [rangesYd, anglesDeg] = [
+      [2, 8, 15, 45, 90, 150],
+      [-40, 0, 20],
+    ];
+    const chart = cutChart({ sighted, sight, kind }, rangesYd, anglesDeg);
+    rangesYd.forEach((rangeYd, row) =>
+      anglesDeg.forEach((angleDeg, column) => {
+        const { asYd, ...cut } = chart[row][column];
+        const shot = instructionFor(sighted, sight, kind, aimAt(sighted, { rangeYd, angleDeg }));
+        expect(shot).toMatchObject(cut);
+        expect(asYd).toBe(shot.stop ? null : shot.dialYd);
+      }),
+    );
+    expectWithin(chart[3][1].markIn, referenceMarkIn(ARROW, SIGHT, 45), 0.002);
+    expect(chart[5][1].stop).toBe('end');
+    expectWithin(chart[5][1].markIn, referenceMarkIn(ARROW, SIGHT, 30) + 1, 0.002);
+  },
+);
+
+test('a close, steep shot gets its own setting on a target sight, and a hold on a hunter’s tape', () => {
+  const bow = { type: 'compound', iboFps: 335, drawWeightLb: 65, drawLengthIn: 29 };
+  const arrow = {
+    shaftSpine: 300,
+    shaftGpi: 10,
+    shaftLengthIn: 29,
+    odIn: 0.3,
+    pointGr: 100,
+    insertGr: 32,
+    nockGr: 10,
+    fletchCount: 3,
+    fletchGrEach: 6,
+  };
+  const sight = { ...SIGHT, kind: 'slider', marks: trueMarks([20, 40, 60]) };
+  const shot = { rangeYd: 12, angleDeg: -35 };
+  const instruction = (gameClass) =>
+    solve({ bow, build: { ...arrow, gameClass, maxRangeYd: 50, goal: 'flat' }, sight }).at(shot)
+      .instruction;
+  const { markIn, holdIn } = instruction('none');
+  expect(holdIn).toBe(0);
+  expectWithin(referenceFlight(ARROW, 3.5, shot, Math.atan(markIn / 30), 12).dropIn, 0, 0.05);
+  expect(instruction('deer')).toMatchObject({ stop: 'home', dialYd: 20 });
 });
 
 describe('a mark’s own uncertainty', () => {
@@ -83,7 +124,8 @@ describe('a mark’s own uncertainty', () => {
   });
 
   test('widens the tape’s ±', () => {
-    const errorYd = (sigmaIn) => tapeErrorYd(calibrated(good.map((mark) => ({ ...mark, sigmaIn }))).fit, 30, 40);
+    const errorYd = (sigmaIn) =>
+      tapeErrorYd(calibrated(good.map((mark) => ({ ...mark, sigmaIn }))).fit, 30, 40);
     expectWithin(errorYd(0.02) / errorYd(0.005), 4, 0.5);
   });
 });

@@ -26,6 +26,8 @@ export interface SightedBow {
   originIn: number;
   /** The origin is the archer's own, so that a setting can be given in the sight's numbers. */
   marked: boolean;
+  /** It is set by its numbers and not by a tape, so it can go higher than any level shot needs. */
+  tapeless?: boolean;
   /** A string walker's crawls, as a sight of their own. All else is the bow with no crawl. */
   walk?: SightedBow;
 }

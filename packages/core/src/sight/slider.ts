@@ -5,7 +5,7 @@ import { levelYd, settingIn, type Pin, type SightedBow } from './sight-in';
 type Stop = 'home' | 'end' | null;
 
 export interface Setting extends PinHold {
-  /** The number to set on the tape; null on a sight that does not move. */
+  /** The number to set on the tape; null on a sight that does not move, or is set above its tape. */
   dialYd: number | null;
   /** The setting, or crawl, for `sightScale`'s numbers; null until marks or crawls are fitted. */
   markIn: number | null;
@@ -63,7 +63,8 @@ export function settingFor(
   }
   // One pin can be dialled above its zero, as far as the tape's top. A stack of pins stops at home.
   const dialYd = kind === 'multiPin' && wanted < 0 ? null : levelYd(bow, launchSlope);
-  if (dialYd === null) return held(0, indicator.yd, markAt(indicator.launchSlope), 'home');
+  if (dialYd === null && !bow.tapeless)
+    return held(0, indicator.yd, markAt(indicator.launchSlope), 'home');
   const markIn = markAt(launchSlope);
   return { pinYd: indicator.yd, holdIn: 0, dialYd, markIn, stop: null, movedSlope: wanted };
 }

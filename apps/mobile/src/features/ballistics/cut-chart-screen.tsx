@@ -1,5 +1,5 @@
 import type { Shot } from '@archery/core';
-import { MAX_RANGE_YD, MAX_SHOT_YD, sightScale } from '@archery/core/flight';
+import { MAX_RANGE_YD, MAX_SHOT_YD } from '@archery/core/flight';
 import { formatters, toDisplay, unitLabel, type Units } from '@archery/core/units';
 import { explainSetting } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
@@ -103,7 +103,7 @@ interface CutsProps extends SightedProps {
 }
 
 function Cuts({ flight, sighted, shot, sign, ...options }: CutsProps): ReactElement {
-  const { analysis, sight, kind, units } = flight;
+  const { analysis, units } = flight;
   const show = formatters(units);
   const { rows, legend } = cutTable(
     flight,
@@ -119,7 +119,6 @@ function Cuts({ flight, sighted, shot, sign, ...options }: CutsProps): ReactElem
     angleDeg: sign * EXAMPLE_DEG,
     standHeightFt: undefined,
   });
-  const inClicks = options.inSightNumbers && sightScale(sight, kind, units).clicksPerTurn;
   return (
     <Panel>
       <Note small>
@@ -133,7 +132,7 @@ function Cuts({ flight, sighted, shot, sign, ...options }: CutsProps): ReactElem
           rangeColumn(units),
           ...ANGLES_DEG.map((deg) => ({
             title: deg ? show.angle(deg) : 'Level',
-            widthDp: inClicks ? 64 : 56,
+            widthDp: 56,
           })),
         ]}
         rows={rows.map(({ range, cuts }) => ({

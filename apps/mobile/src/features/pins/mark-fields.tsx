@@ -1,9 +1,9 @@
 import { FIELDS, MAX_MARKS } from '@archery/core/input';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { FieldError, NumberField, useFormState, type Form } from '@/forms';
 import { Button, IconButton } from '@/ui/button';
-import { Grid, Row } from '@/ui/layout';
+import { Row } from '@/ui/layout';
 import { SPACE } from '@/ui/theme';
 import {
   addRow,
@@ -17,6 +17,9 @@ import {
   type MarksValues,
 } from './marks-form';
 import { isOwnUnit } from './scale-form';
+
+const RANGE_DP = 88;
+const COUNT_DP = 56;
 
 interface Props {
   form: Form<MarksValues>;
@@ -67,13 +70,19 @@ function MarkRowFields({ form, index }: Props & { index: number }): ReactElement
   const number = index + 1;
   const inClicks = markUnit === 'clicks';
   const unit = isOwnUnit(markUnit) ? '' : ` (${markUnit})`;
+  const { fontScale } = useWindowDimensions();
+  const cell = (widthDp: number) => ({
+    flexBasis: widthDp * fontScale,
+    flexGrow: 1,
+    flexShrink: 1,
+  });
   const box = { form, errorElsewhere: true };
   const retype = (values: MarksValues): void => retypeMark(values, index);
   return (
     <>
       <View style={styles.row}>
         <View style={styles.fields}>
-          <Grid columnDp={inClicks ? 64 : 90}>
+          <View style={cell(RANGE_DP)}>
             {inFeet ? (
               <NumberField
                 {...box}
@@ -90,6 +99,8 @@ function MarkRowFields({ form, index }: Props & { index: number }): ReactElement
                 label={`Range ${number}`}
               />
             )}
+          </View>
+          <View style={cell(inClicks ? COUNT_DP : RANGE_DP)}>
             <NumberField
               {...box}
               name={`${row}.reading`}
@@ -97,7 +108,9 @@ function MarkRowFields({ form, index }: Props & { index: number }): ReactElement
               onType={retype}
               label={inClicks ? `Turns ${number}` : `${crawls ? 'Crawl' : 'Mark'} ${number}${unit}`}
             />
-            {inClicks && (
+          </View>
+          {inClicks && (
+            <View style={cell(COUNT_DP)}>
               <NumberField
                 {...box}
                 name={`${row}.clicks`}
@@ -105,8 +118,8 @@ function MarkRowFields({ form, index }: Props & { index: number }): ReactElement
                 onType={retype}
                 label={`Clicks ${number}`}
               />
-            )}
-          </Grid>
+            </View>
+          )}
         </View>
         <IconButton
           icon="close"
@@ -123,5 +136,11 @@ function MarkRowFields({ form, index }: Props & { index: number }): ReactElement
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'flex-end', marginRight: -SPACE.md },
-  fields: { flex: 1 },
+  fields: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'flex-end',
+    gap: SPACE.sm,
+  },
 });

@@ -44,16 +44,21 @@ export function cutTable(
   );
   const textOf = (cut: Cut | null): string => {
     if (!cut) return '–';
-    if (cut.asYd !== null) {
-      return scale ? settingNumber(cut.markIn!, scale) : distanceNumber(cut.asYd, units, 1);
-    }
+    const setting = scale && settingNumber(cut.markIn!, scale).replace(/ /g, '');
+    if (setting && !cut.stop) return setting;
+    if (cut.asYd !== null) return distanceNumber(cut.asYd, units, 1);
     const hold = holdText(cut.holdIn, units, 0);
-    if (kind === 'none') return hold;
+    if (kind === 'none') return hold.replace(/ (?=high|low)/, '\n');
     const pin = distanceNumber(cut.pinYd, units);
     if (cut.stop === 'end') return `End${kind === 'multiPin' ? `, ${pin}` : ''}\n${hold}`;
-    return `${scale && kind === 'slider' ? settingNumber(cut.markIn!, scale) : `${pin} pin`}\n${hold}`;
+    return `${setting && kind === 'slider' ? setting : `${pin} pin`}\n${hold}`;
   };
-  const chart = cutChart({ sighted, sight, kind }, rangesYd, anglesDeg, air);
+  const chart = cutChart(
+    { sighted: scale ? sighted : { ...sighted, tapeless: false }, sight, kind },
+    rangesYd,
+    anglesDeg,
+    air,
+  );
   const rows = chart.map((cuts, row) => ({
     range: distanceNumber(rangesYd[row]!, units),
     cuts: cuts.map((cut, column) => ({
@@ -63,7 +68,7 @@ export function cutTable(
   }));
 
   const cuts = chart.flat();
-  const holds = present(cuts).filter(({ asYd }) => asYd === null);
+  const holds = present(cuts).filter(({ asYd, stop }) => (scale ? stop : asYd === null));
   const unit = unitLabel('distance', units);
   const hold = `1 ${unitLabel('drop', units)}`;
   const holdKey =

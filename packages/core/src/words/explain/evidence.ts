@@ -163,7 +163,7 @@ export function describeShortening(
 
 /** All that must be said wherever a tape is shown or printed. `caution` ones call for action. */
 export function tapeRemarks(
-  { marks, calibration, tapeTrust: trust }: Solution,
+  { marks, calibration, kind, tapeTrust: trust }: Solution,
   units: Units,
 ): (Remark & { caution: boolean })[] {
   const distance = (yd: number): string => format('distance', yd, units);
@@ -174,7 +174,7 @@ export function tapeRemarks(
   if (calibration?.problem) {
     warn({
       title: 'Your marks are not in use',
-      text: marksProblemMessage(calibration.problem, units),
+      text: marksProblemMessage(calibration.problem, units, kind === 'none'),
     });
   } else if (marks) warn(describeStanding('marks', marks, units));
   if (!trust) return remarks;

@@ -51,7 +51,7 @@ export function explainSetting(solution: Solution, at: ShotSolution, units: Unit
       stop
         ? `The sight ${stop === 'end' ? 'runs out of travel' : 'stays at home'}, at ${setting}, so hold the ${show.distance(at.instruction!.pinYd)} pin ${hold}.`
         : `Set the sight to ${setting}. That comes from the flight that best passes through the marks you shot in, read in the numbers that you gave them in.`,
-      ...aimed.paragraphs.slice(stop ? 1 : 0),
+      ...aimed.paragraphs.slice(stop || at.aim!.aimYd === null ? 1 : 0),
     ],
     formula: [...aimed.formula, 'setting = origin + peep-to-pin × tan(the pin’s launch)'],
     steps: [
