@@ -13,7 +13,7 @@ module.exports = {
         'bench/{core,server}/measure.mjs',
         'bench/core/calc-list.mjs',
         'bench/server/subject.ts',
-        'scripts/{fit-spine,import-catalogue}.ts',
+        'scripts/{fit-spine,import-catalogue,simulate-archers}.ts',
         'scripts/{build-sqlite,export-native,test-tools}.mjs',
         'test/**/*.test.mjs',
       ],

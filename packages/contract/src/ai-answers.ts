@@ -9,6 +9,7 @@ import {
 } from '@archery/core/advice';
 import { ARCHETYPES } from '@archery/core/analysis';
 import { BOW_TYPES, FIELDS, GOALS, type Field } from '@archery/core/input';
+import { PRACTICE_TASKS } from '@archery/core/practice';
 import { STATUS_LABELS } from '@archery/core/words';
 import { array, boolean, lazy, mixed, number, object, tuple, type ISchema, type Schema } from 'yup';
 import { partNamesSchema } from './ai-requests';
@@ -111,6 +112,13 @@ export const buildAdviceSchema = object({
   ),
   passes: listOf(remark),
   insights: listOf(remark),
-  steps: listOf(remark.shape({ id: title, parts: listOf(part).optional(), comment })),
+  steps: listOf(
+    remark.shape({
+      id: title,
+      practice: text().oneOf(PRACTICE_TASKS),
+      parts: listOf(part).optional(),
+      comment,
+    }),
+  ),
   comments: listOf(remark.shape({ text: comment.required() })),
 }).required() as unknown as Schema<BuildAdvice>;

@@ -1,7 +1,8 @@
-import type { Bow, Build, PartNames, Sight } from '@archery/core';
+import type { Bow, Build, End, PartNames, Sight } from '@archery/core';
 import { LOOKUP_SUBJECTS } from '@archery/core/advice';
 import { PART_FIELDS } from '@archery/core/equipment';
 import {
+  dayNumber,
   DISCIPLINES,
   FIELDS,
   GAME_CLASSES,
@@ -10,6 +11,7 @@ import {
   SHAPES,
   validateBow,
   validateBuild,
+  validateEnds,
   validateSight,
 } from '@archery/core/input';
 import { UNIT_SETTINGS } from '@archery/core/units';
@@ -53,6 +55,12 @@ export const buildAdviceRequestSchema = requestBody({
   bow,
   build: coreInput<Build>(SHAPES.build, validateBuild).required(),
   sight: coreInput<Sight>(SHAPES.sight, validateSight),
+  ends: coreInput<End[]>(SHAPES.ends, validateEnds),
+  today: text().test(
+    'day',
+    'today must be a day such as 2027-01-31',
+    (day) => day == null || dayNumber(day) !== undefined,
+  ),
   partNames: partNamesSchema,
   units,
 });

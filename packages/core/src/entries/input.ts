@@ -1,4 +1,5 @@
 // Each input’s choices, limits and shape, and how it is read and checked.
+export { dayNumber } from '../base/days';
 export { GAME_LIMITS } from '../base/minimums';
 export {
   BOW_TYPES,
@@ -48,6 +49,7 @@ export {
   MAX_TEXT_LENGTH,
   validateBow,
   validateBuild,
+  validateEnds,
   validateHunt,
   validatePart,
   validateShaft,

@@ -38,3 +38,5 @@ export {
   describeTuneStep,
   explainTune,
 } from '../words/practice/tune';
+export { endsForAdvice } from '../words/advice/log';
+export { PRACTICE_TASKS } from '../words/advice/types';

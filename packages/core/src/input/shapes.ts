@@ -286,6 +286,8 @@ const end = record<End>('End', {
   takenOn: optional(takenOn),
 });
 
+const ends = list<End>('Ends', end, 0, MAX_ENDS);
+
 /** Wider than the forms: an estimate or a fit can pass them, and a script may want no drag. */
 const table = record<TrajectoryTableInput>('Trajectory table', {
   speedFps: need({ ...FIELDS.speedFps, label: 'Speed', max: 600 }),
@@ -300,6 +302,7 @@ export const SHAPES = {
   bow,
   build,
   end,
+  ends,
   shaft: record<ShaftFigures>('Shaft', shaft),
   part,
   hunt: record<Hunt>('Hunt', hunt),
@@ -312,7 +315,7 @@ export const SHAPES = {
     build,
     sight: optional(sight),
     shot: optional(shot),
-    ends: optional(list('Ends', end, 0, MAX_ENDS)),
+    ends: optional(ends),
     today: optional(text('Today')),
   }),
 };

@@ -76,8 +76,14 @@ function shapeProblems(shape: Shape, value: unknown, units: Units): readonly Pro
       for (let i = 0; i < keys.length; i++) {
         const key = keys[i]!;
         const member = (value as Record<string, unknown>)[key];
-        if (member === undefined && !shapes[i]!.required) continue;
-        const found = shapeProblems(shapes[i]!, member, units);
+        const inner = shapes[i]!;
+        if (member === undefined && !inner.required) continue;
+        // A log is mostly plain numbers, and without a JIT each call counts.
+        if (typeof member === 'number' && inner.kind === 'number') {
+          const { min, max, integer } = inner.field;
+          if (!integer && member >= min && member <= max) continue;
+        }
+        const found = shapeProblems(inner, member, units);
         if (found !== NONE) problems = problems.concat(within(key, found));
       }
       return problems;
@@ -186,7 +192,7 @@ function endRules({ arrows, missed, tear, date }: End): readonly Problem[] {
 function logRules(ends: End[]): readonly Problem[] {
   for (let i = 0; i < ends.length; i++) {
     const found = endRules(ends[i]!);
-    if (found !== NONE) return within(`ends[${i}]`, found);
+    if (found !== NONE) return within(`[${i}]`, found);
   }
   return NONE;
 }
@@ -196,7 +202,7 @@ function setupRules({ bow, build, sight, shot, ends, today }: Setup, units: Unit
     within('build', buildRules(build, units)),
     sight ? within('sight', sightRules(sight)) : NONE,
     shot ? within('shot', shotRules(shot)) : NONE,
-    ends ? logRules(ends) : NONE,
+    ends ? within('ends', logRules(ends)) : NONE,
     dateRules(today, 'today'),
   );
 }
@@ -206,6 +212,7 @@ export const validateBuild = validator(SHAPES.build, buildRules);
 export const validateEnd = validator(SHAPES.end, endRules);
 export const validateShaft = validator(SHAPES.shaft, shaftRules);
 export const validatePart = validator(SHAPES.part);
+export const validateEnds = validator(SHAPES.ends, logRules);
 export const validateHunt = validator<Hunt>(SHAPES.hunt);
 export const validateSight = validator(SHAPES.sight, sightRules);
 export const validateTable = validator(SHAPES.table);

@@ -1,7 +1,8 @@
-import { analyzeBuild, type Analysis } from '../../analysis/analyze';
+import { analyzeSetup, type Analysis } from '../../analysis/analyze';
 import type { FindingCode } from '../../analysis/findings';
 import { describeFindings } from '../findings/findings';
 import { tuningInsights } from './insights';
+import { logInsights } from './log';
 import { checkSteps, isUnfitToShoot, remedySteps } from './next-steps';
 import { passedChecks } from './passes';
 import { partsStep, workSteps } from './plan';
@@ -10,8 +11,10 @@ import type { BuildAdvice, BuildAdviceKind, BuildAdviceRequest } from './types';
 const UNBUILDABLE: FindingCode[] = ['misfit-parts', 'over-stock-length'];
 
 /** A request's part names come beside its build or inside it. */
-export function analyzeRequest({ bow, build, sight, partNames }: BuildAdviceRequest): Analysis {
-  return analyzeBuild(bow, { ...build, partNames: { ...build.partNames, ...partNames } }, sight);
+export function analyzeRequest(request: BuildAdviceRequest): Analysis {
+  const { bow, sight, ends, today } = request;
+  const partNames = { ...request.build.partNames, ...request.partNames };
+  return analyzeSetup({ bow, build: { ...request.build, partNames }, sight, ends, today });
 }
 
 /** The core's own sanity check or plan. For an arrow unfit to shoot, both stop at the remedy. */
@@ -36,7 +39,7 @@ export function builtInAdvice(kind: BuildAdviceKind, request: BuildAdviceRequest
     );
   } else {
     advice.passes = passedChecks(analysis, units);
-    advice.insights = tuningInsights(analysis, units);
+    advice.insights = [...logInsights(analysis, units), ...tuningInsights(analysis, units)];
     advice.steps.push(...checkSteps(analysis, units));
   }
   return advice;

@@ -1,5 +1,6 @@
 import type { Analysis } from '../../analysis/analyze';
 import { materialOf } from '../../arrow/material';
+import { handOf } from '../../base/archer';
 import { present } from '../../base/present';
 import type { Sight } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
@@ -41,9 +42,10 @@ function weakTuneStep({ bow }: Analysis): AdviceStep {
   const cure =
     bow.type === 'compound'
       ? 'If not, take a turn off both limb bolts, within the maker’s limit'
-      : `If it lands to the right (left, for a left-handed archer), ${onFingers}`;
+      : `If it lands to the ${handOf(bow) === 'right' ? 'right' : 'left'}, ${onFingers}`;
   return {
     id: 'tune-weak',
+    practice: 'tune',
     title: 'Tune the slightly weak shaft',
     text: `Shoot a bare shaft beside fletched arrows, close to the target. If it groups with them, leave it be. ${cure}, or fit a lighter point. Change one thing at a time, and check a lighter point in the app first. Add no draw weight or point weight to this shaft.`,
   };
@@ -85,9 +87,10 @@ export function rangeStep({ advised }: Analysis): AdviceStep {
   const hunting =
     advised?.yd === null
       ? 'This build has no advised range for its game, so keep it for practice until that is put right.'
-      : `Hunt only inside the advised range, and only as far as every arrow lands in the vital zone.${broadside} Record a group in Effectiveness, so that the range is your own.`;
+      : `Hunt only inside the advised range, and only as far as every arrow lands in the vital zone.${broadside} Log your ends in Practice, so that the range is your own.`;
   return {
     id: 'range',
+    practice: 'sight',
     title: 'Verify on the range',
     text: `Sight in, then confirm each distance that you mean to shoot, in front of a safe backstop. ${advised ? hunting : 'Enter your marks in Pins to fill in the distances between.'}`,
   };

@@ -17,6 +17,7 @@ export function passedChecks(analysis: Analysis, units: Units): Remark[] {
     isHeadNearHand(bow, build) && 'the broadhead clears your hand',
   ]);
   return present([
+    analysis.isTuned && { title: 'Tune', text: 'Its bare shafts group with the fletched.' },
     spine.verdict === 'ok' && {
       title: 'Spine',
       text: `Your ${spineText(build)} is within the ${acceptedSpineText(spine)} that ${spine.wood ? 'suits this bow' : 'the charts give'}.`,

@@ -3,19 +3,23 @@ import { estimatedBalanceIn } from '../../arrow/balance';
 import { materialOf } from '../../arrow/material';
 import { shortestSuggestedShaftIn } from '../../arrow/safety';
 import { partsWeightGr } from '../../arrow/weight';
+import { handOf, releaseOf } from '../../base/archer';
 import { ROUNDING } from '../../base/minimums';
 import { present } from '../../base/present';
 import type { Build, PartNames } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
 import { formatRounded } from '../phrases/names';
+import { paperYd } from '../practice/tune';
+import { loggedTune } from './log';
 import { chronographStep, rangeStep } from './next-steps';
 import { partsList } from './parts-list';
 import type { AdviceStep } from './types';
 
-/** Our judgement of how closely a set should match, and of where each test reads best. */
+/** Our judgement of how closely a set should match, and of where bare shafts read best. */
 const MATCHED_SET_GR = 5;
-const PAPER_YD = 2;
 const TUNING_YD = { first: 10, last: 20 };
+
+const TEST_STEPS = { paper: 'paper', bare: 'bare-shaft', broadhead: 'broadhead' };
 
 const hasInsert = ({ insertGr, outsertGr }: Build): boolean => insertGr > 0 || !!outsertGr;
 
@@ -85,36 +89,49 @@ function weighStep({ build }: Analysis, units: Units): AdviceStep {
   };
 }
 
-function tuningSteps({ bow, build }: Analysis, units: Units): AdviceStep[] {
+function tuningSteps(analysis: Analysis, units: Units): AdviceStep[] {
+  const { bow, build, isTuned } = analysis;
   const hunting = build.gameClass !== 'none';
   const show = formatters(units);
-  const compound = bow.type === 'compound';
+  const hasAid = releaseOf(bow) === 'aid';
+  const hand = handOf(bow);
+  const [stiff, weak] = hand === 'right' ? ['left', 'right'] : ['right', 'left'];
   const [first, last] = [TUNING_YD.first, TUNING_YD.last].map((yd) => show.distance(yd, 0));
-  return present([
+  const logged = loggedTune(analysis, units);
+  const steps = present<AdviceStep>([
     {
       id: 'paper',
+      practice: 'paper',
       title: 'Paper tune',
-      text: `Shoot a fletched arrow through paper from about ${show.distance(PAPER_YD, 0)}, with a target well behind it. For a tail-high tear lower the nocking point, and for tail-low raise it. ${
-        compound
+      text: `Shoot a fletched arrow through paper from about ${show.distance(paperYd(bow), 0)}, with a target well behind it. For a tail-high tear lower the nocking point, and for tail-low raise it. ${
+        hasAid
           ? 'For a sideways tear, move the rest a hair at a time, whichever way shrinks it.'
-          : 'For a right-handed archer, tail-left is weak and tail-right is stiff; reverse that if left-handed.'
+          : `For a ${hand}-handed archer, tail-${stiff} is weak and tail-${weak} is stiff.`
       }`,
     },
     {
       id: 'bare-shaft',
+      practice: 'tune',
       title: 'Bare-shaft tune',
-      text: `${hunting ? 'With field points only, shoot' : 'Shoot'} the bare shaft beside fletched arrows from ${first}, and from ${last} once they are close. If it hits high, raise the nocking point; if low, lower it. ${
-        compound
+      text: `${isTuned ? 'Your log shows this build tuned, so this is only to check a new set. ' : ''}${hunting ? 'With field points only, shoot' : 'Shoot'} the bare shaft beside fletched arrows from ${first}, and from ${last} once they are close. If it hits high, raise the nocking point; if low, lower it. ${
+        hasAid
           ? 'If it hits to one side, check your grip, then move the rest a hair at a time.'
-          : 'For a right-handed archer, left is stiff and right is weak; reverse that if left-handed.'
+          : `For a ${hand}-handed archer, ${stiff} is stiff and ${weak} is weak.`
       }${hunting ? ' Never put a broadhead on a bare shaft.' : ''}`,
     },
     hunting && {
       id: 'broadhead',
+      practice: 'broadhead',
       title: 'Broadhead tune',
-      text: `Fit broadheads of the field points’ weight with a wrench, and spin-test each. Check that the blades clear the bow and your hand at full draw. Shoot ${build.head === 'mechanical' ? 'the maker’s practice head and a field point' : 'both'} at a broadhead target from ${last}, and make tiny changes to the ${compound ? 'rest' : 'nocking point or point weight'} until they group together.`,
+      text: `Fit broadheads of the field points’ weight with a wrench, and spin-test each. Check that the blades clear the bow and your hand at full draw. Shoot ${build.head === 'mechanical' ? 'the maker’s practice head and a field point' : 'both'} at a broadhead target from ${last}, and make tiny changes to the ${hasAid ? 'rest' : 'nocking point or point weight'} until they group together.`,
     },
   ]);
+  // It joins the step that it came from, so that a saved plan keeps its steps as the log grows.
+  return steps.map((step) =>
+    logged && step.id === TEST_STEPS[logged.test]
+      ? { ...step, text: `${step.text}\nFrom your log: ${logged.title}. ${logged.text}` }
+      : step,
+  );
 }
 
 /** From bare shafts to a verified arrow, for a build that is fit to shoot. */

@@ -6,6 +6,7 @@ const MEASURED = new Set([
   'chronograph',
   'serial',
   'alterations',
+  'tuned',
   'weighedGr',
   'balancePointIn',
   'dragCoefficient',

@@ -1,4 +1,4 @@
-import type { Bow, BowType, Build, PartNames, Sight } from '../../base/types';
+import type { Bow, BowType, Build, End, PartNames, Sight } from '../../base/types';
 import type { Units } from '../../base/units';
 import type { BowRow } from '../../catalogue/bows';
 import type { Archetype } from '../../search/archetypes';
@@ -26,7 +26,10 @@ export interface LookupRequest {
 }
 
 /** Null is a figure that the source does not give. */
-export interface FoundBow extends Pick<BowRow, 'years' | 'isRatedElsewhere' | 'isLowEnd' | 'otherFps'> {
+export interface FoundBow extends Pick<
+  BowRow,
+  'years' | 'isRatedElsewhere' | 'isLowEnd' | 'otherFps'
+> {
   found: 'bow';
   name: string;
   confidence: Confidence;
@@ -93,6 +96,9 @@ export interface BuildAdviceRequest {
   bow: Bow;
   build: Build;
   sight?: Sight;
+  /** From `endsForAdvice`, and the day on which they are judged. */
+  ends?: End[];
+  today?: string;
   partNames?: PartNames;
   units: Units;
 }
@@ -102,8 +108,12 @@ export interface Remark {
   text: string;
 }
 
+export const PRACTICE_TASKS = ['sight', 'paper', 'tune', 'broadhead'] as const;
+
 export interface AdviceStep extends Remark {
   id: string;
+  /** The step is done in Practice: sighting in, or a test with paper, bare shafts or broadheads. */
+  practice?: (typeof PRACTICE_TASKS)[number];
   parts?: PartLine[];
   comment?: string;
 }

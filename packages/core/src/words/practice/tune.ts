@@ -1,7 +1,7 @@
 import type { Analysis } from '../../analysis/analyze';
 import { handOf, releaseOf } from '../../base/archer';
 import { present } from '../../base/present';
-import type { Adjustment, Build } from '../../base/types';
+import type { Adjustment, Bow, Build } from '../../base/types';
 import { formatters, unitLabel, type Units } from '../../base/units';
 import { CLOSE_ENOUGH_PER_YD, FEWEST_TO_TUNE } from '../../log/gap';
 import type { SpineChange } from '../../practice/spine-changes';
@@ -12,7 +12,9 @@ import { shaftName } from '../phrases/shaft';
 import { arrowsText, offsetText, type Said } from './phrases';
 
 const BARE_SHAFT_YD = { imperial: 20, metric: 18 / 0.9144 };
-export const NO_BROADHEAD_BARE = 'Never put a broadhead on a bare shaft.';
+/** The near end of each source's distance to the paper. */
+export const paperYd = (bow: Bow): number => (bow.type === 'compound' ? 2 : 5);
+const NO_BROADHEAD_BARE = 'Never put a broadhead on a bare shaft.';
 
 export const ADJUSTMENT_LABELS: Record<Adjustment, string> = {
   nockUp: 'Raise the nocking point a little',
@@ -107,7 +109,7 @@ export function describeTuneStep(
       return said(
         'Shoot bare shafts beside fletched',
         test,
-        `Or shoot through paper from ${show.distance(bow.type === 'compound' ? 2 : 5, 0)}, and pick the tear.`,
+        `Or shoot through paper from ${show.distance(paperYd(bow), 0)}, and pick the tear.`,
       );
     case 'shootAgain':
       return said('Shoot the test again', 'The bow or arrow has changed since the last one.', test);

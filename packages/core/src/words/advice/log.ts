@@ -1,0 +1,64 @@
+import type { Analysis } from '../../analysis/analyze';
+import { solve } from '../../analysis/solution';
+import { present } from '../../base/present';
+import type { End } from '../../base/types';
+import type { Units } from '../../base/units';
+import { recentEnds } from '../../log/recent';
+import { broadheadCheck } from '../../practice/broadhead-check';
+import { sightAdvice } from '../../practice/sight-advice';
+import { tuneStep, type Reading } from '../../practice/tune';
+import { describeLoggedRange } from '../practice/range';
+import { describeBroadheadCheck, describeSightAdvice } from '../practice/sight';
+import { describeSpineChange, describeTuneStep } from '../practice/tune';
+import type { Remark } from './types';
+
+/** The server takes 64 KB, and the largest bow and sight come to under 20. */
+const MOST_CHARACTERS = 40_000;
+
+const hundredths = (inches: number): number => Math.round(100 * inches) / 100;
+
+/** The part of a log that goes with a request: the ends that count, and no time of day. */
+export function endsForAdvice(ends: End[] | undefined): End[] | undefined {
+  const kept: End[] = [];
+  let characters = 0;
+  for (const end of [...recentEnds(ends)].reverse()) {
+    const arrows = end.arrows.map(({ rightIn, upIn, kind }) => ({
+      rightIn: hundredths(rightIn),
+      upIn: hundredths(upIn),
+      kind: kind === 'fletched' ? undefined : kind,
+    }));
+    const small = { ...end, arrows, date: end.date?.slice(0, 10) };
+    characters += JSON.stringify(small).length;
+    if (characters > MOST_CHARACTERS) break;
+    kept.unshift(small);
+  }
+  return kept.length > 0 ? kept : undefined;
+}
+
+type LoggedTune = Remark & Pick<Reading, 'test'>;
+
+/** The one tuning step that the log calls for; none until it holds a test that found something. */
+export function loggedTune(analysis: Analysis, units: Units): LoggedTune | undefined {
+  const tune = tuneStep({ analysis });
+  if (!tune.reading || tune.step === 'tuned' || tune.step === 'clean') return undefined;
+  const { title, text } = describeTuneStep(tune, { analysis }, units);
+  const changes = (tune.changes ?? []).map(
+    (change) => `• ${describeSpineChange(change, analysis.build, units)}`,
+  );
+  return { test: tune.reading.test, title, text: [text, ...changes].join('\n') };
+}
+
+/** What the log shows of the tune, the sight, the range and the broadheads. */
+export function logInsights({ setup }: Analysis, units: Units): Remark[] {
+  if (!setup.ends?.length) return [];
+  const flight = solve(setup);
+  const tune = loggedTune(flight.analysis, units);
+  const sight = sightAdvice(flight);
+  const broadheads = broadheadCheck(flight);
+  return present([
+    tune && { title: tune.title, text: tune.text },
+    sight?.verdict === 'move' && describeSightAdvice(sight, flight, units),
+    describeLoggedRange(flight, units),
+    broadheads && describeBroadheadCheck(broadheads, units),
+  ]);
+}

@@ -1,0 +1,167 @@
+// Simulated archers. Their arrows fly by the reference solver, at a speed and drag that the app is not told.
+import { solve } from '../src/analysis/solution';
+import { settingAt, withPracticeMark } from '../src/practice/marks';
+import { nextDistance } from '../src/practice/next-distance';
+import { sightAdvice } from '../src/practice/sight-advice';
+import { BOW, BUILD } from './build-cases';
+import { normalDraws } from './flight-cases';
+import { referenceMarkIn } from './reference-solver';
+
+const PEG_IN = 30;
+/** Six round normal shots spread over 3.28 standard deviations, on average. */
+const sigmaPerYd = (groupAt40In) => groupAt40In / 3.28 / 40;
+const share = (list, passes) => list.filter(passes).length / list.length;
+const quantile = (list, at) => [...list].sort((a, b) => a - b)[Math.floor(at * (list.length - 1))];
+
+function archer(seed, { peepErrorIn = 0.05, peepAssumed = false } = {}) {
+  const normal = normalDraws(1 + ((seed * 2654435761) % 2147483646));
+  const between = (min, max) =>
+    min + (max - min) * (Math.atan2(normal(), normal()) / (2 * Math.PI) + 0.5);
+  const speedFps = between(220, 300);
+  // The app's estimate is from 10 fps under the truth to 25 over.
+  const estimateFps = speedFps + between(-10, 25);
+  const bow = { ...BOW, iboFps: 340 };
+  const build = { ...BUILD, maxRangeYd: 60 };
+  for (let round = 0; round < 3; round++) {
+    bow.iboFps += estimateFps - solve({ bow, build }).analysis.speed.fps;
+  }
+  const arrow = { speedFps, totalGr: 419.5, odIn: 0.3, dragCoefficient: between(1.5, 2.6) };
+  const real = { sightToPegIn: PEG_IN, peepHeightIn: 3.5 + peepErrorIn * normal() };
+  const originIn = between(-1, 1);
+  const marks = new Map();
+  const trueMarkIn = (yd) => {
+    if (!marks.has(yd)) marks.set(yd, originIn + referenceMarkIn(arrow, real, yd));
+    return marks.get(yd);
+  };
+  const sight = {
+    sightToPegIn: PEG_IN,
+    peepHeightIn: 3.5,
+    peepHeightAssumed: peepAssumed,
+    pinsYd: [20],
+    kind: 'slider',
+  };
+  /** `form` is in inches for each yard. One arrow in twenty strays `flyers` times as far. */
+  const shoot = (yd, count, { side, height = side, right = 0, up = 0, flyers = 1 }) =>
+    Array.from({ length: count }, () => {
+      const stray = flyers > 1 && between(0, 1) < 0.05 ? flyers : 1;
+      return {
+        rightIn: yd * (right + stray * side * normal()),
+        upIn: yd * (up + stray * height * normal()),
+      };
+    });
+  return { bow, build, sight, normal, between, trueMarkIn, shoot };
+}
+
+const many = (count, run) => Array.from({ length: count }, (_, seed) => run(seed + 1));
+
+/** Archers who shoot six where they are told, and save each mark, until told to stop or 36 arrows. */
+export function tapeTrials(count, options?) {
+  const runs = many(count, (seed) => {
+    const { bow, build, normal, trueMarkIn, shoot, ...rest } = archer(seed, options);
+    let flight = solve({ bow, build, sight: rest.sight, ends: [] });
+    while (flight.setup.ends.length < 6) {
+      const { yd, done } = nextDistance(flight, 'imperial');
+      if (done) break;
+      // With no mark yet, the sight starts a few inches off at the target.
+      const markIn = settingAt(flight, yd) ?? trueMarkIn(yd) + 0.12 * normal();
+      const up = ((markIn - trueMarkIn(yd)) * 36) / PEG_IN;
+      const end = { yd, markIn, arrows: shoot(yd, 6, { side: sigmaPerYd(4), up }) };
+      flight = solve({ ...flight.setup, ends: [...flight.setup.ends, end] });
+      const { mark } = sightAdvice(flight);
+      if (mark) flight = solve({ ...flight.setup, sight: withPracticeMark(flight, mark) });
+    }
+    // The tape is within 1.5 yd where its mark lies between the true ones 1.5 yd either side.
+    const isWithin = [20, 30, 40, 50, 60, 70, 80].every((yd) => {
+      const { markIn } = flight.tape[yd - 1];
+      return flight.tapeTrust && trueMarkIn(yd - 1.5) <= markIn && markIn <= trueMarkIn(yd + 1.5);
+    });
+    return { isWithin, distances: flight.setup.ends.map(({ yd }) => yd) };
+  });
+  return {
+    within: share(runs, ({ isWithin }) => isWithin),
+    medianArrows:
+      6 *
+      quantile(
+        runs.map(({ distances }) => distances.length),
+        0.5,
+      ),
+    farthestYd: Math.max(...runs.flatMap(({ distances }) => distances)),
+    longestStrideYd: Math.max(
+      ...runs.flatMap(({ distances }) =>
+        distances.map((yd, i) => yd - Math.max(0, ...distances.slice(0, i))),
+      ),
+    ),
+  };
+}
+
+/** The share of archers who are told to move the sight within some ends of six at 40 yd. */
+export function toldToMove(count, ends, { offIn = 0, groupIn = 4, tall = 1, flyers = 1 } = {}) {
+  const runs = many(count, (seed) => {
+    const { bow, build, sight, between, shoot } = archer(seed);
+    const turn = between(0, 2 * Math.PI);
+    const side = sigmaPerYd(groupIn) / Math.sqrt((1 + tall * tall) / 2);
+    const [right, up] = [Math.cos(turn), Math.sin(turn)].map((part) => (part * offIn) / 40);
+    const log = many(ends, () => ({
+      yd: 40,
+      arrows: shoot(40, 6, { side, height: side * tall, right, up, flyers }),
+    }));
+    return log.some(
+      (_, i) =>
+        sightAdvice(solve({ bow, build, sight, ends: log.slice(0, i + 1) })).verdict === 'move',
+    );
+  });
+  return share(runs, Boolean);
+}
+
+const SHOTS = 2000;
+
+/**
+ * Archers with groups of 3 to 12 in at 40 yd, up to half again as tall as wide, half of them with
+ * an offset. `safe` is the share of them who keep 9 in 10 in a deer's 8 in at their accuracy range,
+ * and `earned` the median of that range over the true one, where the 40 yd shot does not cap it.
+ */
+export function rangeTrials(count, arrows, { flyers = 1 } = {}) {
+  const runs = many(count, (seed) => {
+    const { bow, build, sight, normal, between, trueMarkIn, shoot } = archer(seed);
+    const side = sigmaPerYd(between(3, 12));
+    const off = seed % 2 ? side : 0;
+    const form = {
+      side,
+      height: side * between(1, 1.5),
+      right: off * normal(),
+      up: off * normal(),
+      flyers,
+    };
+    const ends = many(Math.ceil(arrows / 6), (end) => {
+      const yd = [30, 40, 20][end % 3];
+      return { yd, arrows: shoot(yd, Math.min(6, arrows), form) };
+    });
+    const { yd } = solve({ bow, build, sight, ends }).analysis.advised.accuracy;
+
+    // At game the range is also out by a rangefinder's yard, and so the wrong mark is set.
+    const shots = shoot(1, SHOTS, form).map((shot) => ({ ...shot, errorYd: normal() }));
+    const hitShare = (atYd) => {
+      const near = Math.max(2, 2 * Math.round(atYd / 2) - 1);
+      const inPerYd = ((trueMarkIn(near + 2) - trueMarkIn(near)) / 2) * ((36 * atYd) / PEG_IN);
+      return share(
+        shots,
+        (shot) => Math.hypot(shot.rightIn * atYd, shot.upIn * atYd + shot.errorYd * inPerYd) <= 4,
+      );
+    };
+    let trueYd = 0;
+    for (let stepYd = 32; stepYd > 0.2; stepYd /= 2)
+      if (hitShare(trueYd + stepYd) >= 0.9) trueYd += stepYd;
+    return { isSafe: hitShare(yd) >= 0.9, ratio: yd / trueYd, isCapped: trueYd > 40 };
+  });
+  return {
+    safe: share(runs, ({ isSafe }) => isSafe),
+    earned: quantile(
+      runs.filter(({ isCapped }) => !isCapped).map(({ ratio }) => ratio),
+      0.5,
+    ),
+    earnedWithCap: quantile(
+      runs.map(({ ratio }) => ratio),
+      0.5,
+    ),
+  };
+}

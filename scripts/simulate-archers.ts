@@ -1,0 +1,23 @@
+// Prints the figures in docs/flight.md, under Practice: npx tsx scripts/simulate-archers.ts [archers]
+import { rangeTrials, tapeTrials, toldToMove } from '../packages/core/test/archers';
+
+const count = Number(process.argv[2] ?? 1000);
+
+console.table({
+  'tape, peep measured': tapeTrials(count),
+  'tape, peep assumed': tapeTrials(count, { peepErrorIn: 0.5, peepAssumed: true }),
+});
+console.table({
+  'centred, six ends': toldToMove(count, 6),
+  'centred, groups twice as tall as wide': toldToMove(count, 6, { tall: 2 }),
+  'centred, with flyers': toldToMove(count, 6, { flyers: 3 }),
+  'centred, twenty ends': toldToMove(count, 20),
+  '2 in off, 18 arrows': toldToMove(count, 3, { offIn: 2 }),
+  '2 in off, 18 arrows, 6 in groups': toldToMove(count, 3, { offIn: 2, groupIn: 6 }),
+});
+console.table({
+  ...Object.fromEntries(
+    [3, 6, 12, 30, 120].map((arrows) => [`range, ${arrows} arrows`, rangeTrials(count, arrows)]),
+  ),
+  'range, 30 arrows, with flyers': rangeTrials(count, 30, { flyers: 3 }),
+});
