@@ -3,8 +3,8 @@ import type { Writable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import { calculate, InputError, type Setup } from '@archery/core';
 import {
-  MAX_JSON_BYTES,
   finish,
+  MAX_JSON_BYTES,
   parsingJson,
   SHAPES,
   tidyInput,

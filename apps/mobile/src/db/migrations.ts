@@ -43,6 +43,13 @@ export const MIGRATIONS: Migration[] = [
   {
     version: 2,
     rewrite: stampRecords,
-    statements: [],
+    statements: [
+      `CREATE TABLE own_shafts (
+        id TEXT PRIMARY KEY NOT NULL,
+        record TEXT NOT NULL CHECK (json_valid(record)))`,
+      `CREATE TABLE own_parts (
+        id TEXT PRIMARY KEY NOT NULL,
+        record TEXT NOT NULL CHECK (json_valid(record)))`,
+    ],
   },
 ];

@@ -36,6 +36,28 @@ test('a bow’s specs fill the form only once confirmed, and never its draw', as
   expect(bows.all().size).toBe(0);
 });
 
+test('a short bow asks what it was rated at, and warns of a draw that it is not sold in', async () => {
+  withLocalServices();
+  await seedPro({ bow: null });
+  await launch('/bows/new');
+  await lookUp('Bow to look up', 'Mathews Lift');
+  await press('Mathews Lift RS, 2025', 'radio');
+  await press('Use these specs');
+  expect(screen.getByText('Say what the rating was taken at.')).toBeVisible();
+  await press('70 lb and 29 in', 'radio');
+  await press('Use these specs');
+
+  await fill('Draw weight (lb)', '65');
+  await fill('Draw length (in)', '30');
+  expect(screen.getByText(/^Mathews Lift RS is sold in 23.5–29 in\. Check/)).toBeVisible();
+  await fill('Draw length (in)', '28');
+  expect(screen.queryByText('Outside this bow’s range')).toBeNull();
+  await press('Save bow');
+  const [bow] = bows.all().values();
+  expect(bow).toMatchObject({ iboFps: 353, ratedAt: { drawWeightLb: 70, drawLengthIn: 29 } });
+  expect(bow).not.toHaveProperty('lookedUp');
+});
+
 test('a bow from the model is saved as such', async () => {
   const specs = { type: 'compound', iboFps: 340, drawWeightLb: [60, 70], drawLengthIn: [26, 30] };
   withAdvice(

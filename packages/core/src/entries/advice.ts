@@ -7,7 +7,8 @@ export {
 } from '../words/advice/comment-filter';
 export { isUnfitToShoot } from '../words/advice/next-steps';
 export { catalogueNames, partsList, pointName } from '../words/advice/parts-list';
-export { builtInRecommendation, recommendedCard } from '../words/advice/recommendation';
+export { builtInRecommendation, reasonFor, recommendedCard } from '../words/advice/recommendation';
+export { adviceHolds, adviceToday } from '../words/advice/saved';
 export {
   ADVICE_SOURCES,
   BUILD_ADVICE_KINDS,
@@ -28,8 +29,5 @@ export {
   type Recommendation,
   type RecommendedCard,
   type RecommendRequest,
-  type Remark,
   type ShaftSize,
 } from '../words/advice/types';
-export { adviceHolds, adviceToday } from '../words/advice/saved';
-export { reasonFor } from '../words/advice/recommendation';

@@ -1,6 +1,5 @@
 // The catalogue, an arrow’s own figures, and what an edit does to a bow or build.
 export { missingParts } from '../arrow/bare-shaft';
-export { changeParts, type Measurement } from '../evidence/change-parts';
 export { materialOf } from '../arrow/material';
 export {
   isClearanceConfirmed,
@@ -9,7 +8,9 @@ export {
   isShortShaft,
   shortestSuggestedShaftIn,
 } from '../arrow/safety';
+export { ALTERATIONS } from '../base/types';
 export { aluminiumSize } from '../catalogue/aluminium';
+export { ownShaftOf, type PartFigures, type ShaftFigures } from '../catalogue/own';
 export {
   PART_FIELDS,
   PART_KINDS,
@@ -18,6 +19,7 @@ export {
   type PartFit,
   type PartKind,
 } from '../catalogue/parts';
+export { searchParts, type PartRow } from '../catalogue/search-parts';
 export {
   searchShafts,
   shaftById,
@@ -26,26 +28,19 @@ export {
   type Shaft,
   type ShaftFields,
 } from '../catalogue/shafts';
-export { ownShaftOf, type PartFigures, type ShaftFigures } from '../catalogue/own';
-export {
-  otherRatingPoints,
-  outsideRange,
-  USUAL_RATING_POINT,
-  type RatingPoint,
-} from '../catalogue/rating';
-export { searchParts, type PartRow } from '../catalogue/search-parts';
 export { sizeCodeFields } from '../catalogue/size-code';
 export {
+  altered,
+  asAnotherBow,
   retypedReading,
   typeFigures,
   withBowType,
   withRating,
-  altered,
-  asAnotherBow,
   type TypeFigures,
 } from '../edits/bow';
 export { onAnotherBow, sightOnAnotherBow, typedOver, withChanges, withGame } from '../edits/build';
 export { shaftFigures, withMaterial } from '../edits/shaft';
+export { forSharing } from '../edits/share';
 export {
   startingHead,
   TYPICAL_OD_IN,
@@ -54,8 +49,14 @@ export {
   withTypicalInsert,
   type TypicalParts,
 } from '../edits/typical';
-export { ALTERATIONS, type BowAlteration, type TakenOn } from '../base/types';
-export { forSharing } from '../edits/share';
+export { changeParts, type Measurement } from '../evidence/change-parts';
+export { stampSight } from '../evidence/stamp-sight';
 export { standingOf, type Standing } from '../evidence/standing';
 export { stampBow, takenOn, withMeasuredDrag } from '../evidence/taken-on';
-export { stampSight } from '../evidence/stamp-sight';
+export {
+  otherRatingPoints,
+  outsideRange,
+  slowestRatingPoint,
+  USUAL_RATING_POINT,
+  type RatingPoint,
+} from '../speed/rating';

@@ -1,4 +1,7 @@
 // Trajectory, aiming, sight marks and range.
+export type { ShotConditions } from '../analysis/analyze';
+export type { RangeInConditions, Shortening } from '../analysis/shortening';
+export { solve, type ShotSolution, type Solution } from '../analysis/solution';
 export { airOf, STANDARD_AIR } from '../ballistics/air';
 export { DRAG_PRESETS, dragOf } from '../ballistics/drag';
 export { measureDrag, type MeasuredDrag } from '../ballistics/measured-drag';
@@ -18,10 +21,22 @@ export {
   type ArcPoint,
   type Clearance,
 } from '../sight/clearance';
+export { marksOf, storedMarks } from '../sight/crawl';
 export { cutChart, type Cut } from '../sight/cut-chart';
 export type { Fit } from '../sight/fit';
 export { fittedSpeedErrorFps, tapeErrorYd, travelAsYd } from '../sight/fit-quality';
 export { neighbourTape } from '../sight/neighbours';
+export type { PinSpan, SightPicture } from '../sight/picture';
+export type { TapeOnSight } from '../sight/printed-tape';
+export { clicksError, parseSetting, settingError } from '../sight/read-setting';
+export {
+  nearestSettingIn,
+  settingNumber,
+  settingText,
+  sightScale,
+  turnsAndClicks,
+  type SightScale,
+} from '../sight/scale';
 export { sightKindOf } from '../sight/set-up';
 export {
   levelYd,
@@ -33,21 +48,6 @@ export {
 } from '../sight/sight-in';
 export { endOfTravelYd, instructionFor, type Instruction } from '../sight/slider';
 export { zeroedTrajectory } from '../sight/solve';
-export { solve, type Shortening, type ShotSolution, type Solution } from '../analysis/solution';
-export type { ShotConditions } from '../analysis/analyze';
-export type { RangeInConditions } from '../analysis/shortening';
-export type { TapeTrust } from '../sight/trust';
-export type { TapeOnSight } from '../sight/printed-tape';
 export { splitTape, tapeMarks } from '../sight/tape';
-export { marksOf, storedMarks } from '../sight/crawl';
-export {
-  nearestSettingIn,
-  settingNumber,
-  settingText,
-  sightScale,
-  turnsAndClicks,
-  type SightScale,
-} from '../sight/scale';
-export type { PinSpan, SightPicture } from '../sight/picture';
+export type { TapeTrust } from '../sight/trust';
 export { GOLDS_PER_FACE } from '../sight/zone';
-export { clicksError, parseSetting, settingError } from '../sight/read-setting';

@@ -1,4 +1,5 @@
 // Ends of arrows, and what they show of the sight, the archer's range and the tune.
+export { handOf, releaseOf } from '../base/archer';
 export {
   ADJUSTMENTS,
   ARROW_KINDS,
@@ -7,7 +8,6 @@ export {
   TEARS,
   type Adjustment,
   type ArrowKind,
-  type End,
   type Hand,
   type Hit,
   type Release,
@@ -16,7 +16,6 @@ export {
 } from '../base/types';
 export { MAX_END_ARROWS, MAX_ENDS } from '../input/fields';
 export { validateEnd } from '../input/validate';
-export { handOf, releaseOf } from '../base/archer';
 export { recentEnds } from '../log/recent';
 export { broadheadCheck, type BroadheadCheck } from '../practice/broadhead-check';
 export { settingAt, withPracticeMark } from '../practice/marks';

@@ -1,10 +1,10 @@
 // Converting and printing quantities.
 export {
-  MM_PER_IN,
   format,
   formatNumber,
   formatters,
   fromDisplay,
+  MM_PER_IN,
   printed,
   toDisplay,
   UNIT_SETTINGS,

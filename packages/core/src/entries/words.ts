@@ -9,8 +9,18 @@ export {
   holdText,
   printedHold,
 } from '../words/explain/aim';
+export {
+  ALTERATION_LABELS,
+  describeShortening,
+  describeStanding,
+  describeTapeMiss,
+  tapeRemarks,
+  type Remark,
+} from '../words/explain/evidence';
 export type { Explanation } from '../words/explain/explanation';
 export { explainFit } from '../words/explain/fit';
+export { explainPicture, forgivenText, spanEnds } from '../words/explain/picture';
+export { explainTapeMiss } from '../words/explain/printed-tape';
 export {
   accuracyReason,
   advisedReason,
@@ -21,6 +31,7 @@ export {
   shortfallText,
 } from '../words/explain/range';
 export { scoreLines } from '../words/explain/score';
+export { explainSetting } from '../words/explain/setting';
 export { questionedText } from '../words/explain/speed';
 export { SPINE_FIELD_HELP, spineVotes } from '../words/explain/spine';
 export { explainTile, resultTiles, type Tile, type TileId } from '../words/explain/tiles';
@@ -35,24 +46,6 @@ export {
 export { cardName, describeFix, describePart, describeReach } from '../words/findings/search';
 export { bareShaftHints } from '../words/phrases/bare-shaft';
 export {
-  CARD_PROBLEM_LABELS,
-  DISCIPLINE_LABELS,
-  GAME_LABELS,
-  STATUS_LABELS,
-} from '../words/phrases/labels';
-export { aimName, formatRounded, GAME_NAMES } from '../words/phrases/names';
-export { dragProblemMessage, marksProblemMessage } from '../words/phrases/problems';
-export { shaftName, shaftSizeText } from '../words/phrases/shaft';
-export {
-  ALTERATION_LABELS,
-  describeStanding,
-  describeShortening,
-  describeTapeMiss,
-  tapeRemarks,
-  type Remark,
-} from '../words/explain/evidence';
-export { moveText, travelText } from '../words/phrases/moves';
-export {
   copyName,
   defaultName,
   followingName,
@@ -60,7 +53,18 @@ export {
   MAX_NAME_LENGTH,
   type CopyKind,
 } from '../words/phrases/build-name';
-export { explainSetting } from '../words/explain/setting';
-export { explainTapeMiss } from '../words/explain/printed-tape';
-export { explainPicture, forgivenText, spanEnds } from '../words/explain/picture';
-export { listed } from '../words/phrases/names';
+export {
+  CARD_PROBLEM_LABELS,
+  DISCIPLINE_LABELS,
+  GAME_LABELS,
+  STATUS_LABELS,
+} from '../words/phrases/labels';
+export { moveText, travelText } from '../words/phrases/moves';
+export { aimName, formatRounded, GAME_NAMES, listed } from '../words/phrases/names';
+export { dragProblemMessage, marksProblemMessage } from '../words/phrases/problems';
+export {
+  acceptedSpineText,
+  idealSpineText,
+  shaftName,
+  shaftSizeText,
+} from '../words/phrases/shaft';

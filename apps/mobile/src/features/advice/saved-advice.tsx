@@ -3,9 +3,9 @@ import {
   withShowableComments,
   type BuildAdviceKind,
   type BuildAdviceRequest,
-  type Remark,
 } from '@archery/core/advice';
 import type { Analysis } from '@archery/core/analysis';
+import type { Remark } from '@archery/core/words';
 import { useMemo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';

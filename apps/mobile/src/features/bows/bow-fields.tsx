@@ -6,6 +6,7 @@ import { MAX_NAME_LENGTH } from '@/db/records';
 import { ChoiceField, NumberField, StringField, useValue } from '@/forms';
 import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
 import { CentreCutField } from '@/shared/bows/centre-cut-field';
+import { DrawRangeWarning } from '@/shared/lookup/bow-lookup';
 import { Grid, Panel } from '@/ui/layout';
 import { chooseType, type BowForm } from './bow-values';
 import { RatedAtFields } from './rated-at-fields';
@@ -33,6 +34,7 @@ export function BowFields({ form, isNew }: { form: BowForm; isNew: boolean }): R
         />
         <NumberField form={form} name="drawLengthIn" />
       </Grid>
+      <DrawRangeWarning form={form} />
       {!compound && (
         <ChoiceField
           form={form}

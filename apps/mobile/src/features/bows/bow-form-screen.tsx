@@ -69,6 +69,7 @@ function BowEditor({ stored }: { stored?: BowRecord }): ReactElement {
     >
       <RestoredNotice form={form} />
       <BowLookup
+        form={form}
         onConfirm={(specs) => form.update((bow) => fillIn(bow, specs, !stored, measured))}
       />
       <SameBowQuestion form={form} />

@@ -1,13 +1,14 @@
 import type { BowAlteration, BowType } from '@archery/core';
+import type { FoundBow } from '@archery/core/advice';
 import { centreCutOf } from '@archery/core/analysis';
 import {
   ALTERATIONS,
   altered,
+  stampBow,
   standingOf,
   typeFigures,
   withBowType,
   withRating,
-  stampBow,
   type TypeFigures,
 } from '@archery/core/equipment';
 import type { Problem } from '@archery/core/input';
@@ -22,6 +23,8 @@ export interface BowValues extends BowRecord {
   earlier?: Partial<Record<BowType, TypeFigures>>;
   /** A first bow leads on to its arrow. It is a value so that a draft remembers it. */
   thenBuild?: boolean;
+  /** The lookup's match, whose ranges the draw is checked against. */
+  lookedUp?: FoundBow;
   /** What was done to the bow, ticked in this edit. */
   changed?: Partial<Record<BowAlteration, boolean>>;
   /** The bow as it was before a lookup replaced its specs, which may make it another one. */
@@ -44,7 +47,7 @@ export function valuesOf(stored: BowRecord): BowValues {
 }
 
 export function recordOf(values: BowValues): BowRecord {
-  const { earlier, thenBuild, changed, lookedUpOver, isSameBow, ...typed } = values;
+  const { earlier, thenBuild, changed, lookedUp, lookedUpOver, isSameBow, ...typed } = values;
   const done = ALTERATIONS.filter((key) => changed?.[key]);
   const bow = done.length > 0 ? altered(typed, done) : typed;
   const chronograph = bow.chronograph?.filter(

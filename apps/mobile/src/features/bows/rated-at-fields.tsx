@@ -1,3 +1,4 @@
+import { USUAL_RATING_POINT as USUAL } from '@archery/core/equipment';
 import { FIELDS } from '@archery/core/input';
 import { formatters } from '@archery/core/units';
 import type { ReactElement } from 'react';
@@ -6,8 +7,6 @@ import { NumberField, useFormState } from '@/forms';
 import { Checkbox } from '@/ui/form/checkbox';
 import { Grid } from '@/ui/layout';
 import type { BowForm } from './bow-values';
-
-const USUAL = { drawWeightLb: 70, drawLengthIn: 30 };
 
 export function RatedAtFields({ form }: { form: BowForm }): ReactElement {
   const show = formatters(useUnits());

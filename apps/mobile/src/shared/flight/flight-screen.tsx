@@ -1,8 +1,8 @@
 import type { ShotSolution } from '@archery/core/flight';
 import {
   describeFindings,
-  marksProblemMessage,
   describeStanding,
+  marksProblemMessage,
   STATUS_LABELS,
 } from '@archery/core/words';
 import { Stack } from 'expo-router';

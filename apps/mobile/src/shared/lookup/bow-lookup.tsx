@@ -1,70 +1,73 @@
+import type { Bow } from '@archery/core';
 import type { FoundBow } from '@archery/core/advice';
-import { format, formatNumber, formatters, type Quantity, type Units } from '@archery/core/units';
+import { outsideRange } from '@archery/core/equipment';
 import { present } from '@archery/core/words';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
 import type { BowRecord } from '@/db/records';
-import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
-import { Button } from '@/ui/button';
+import { useFormState, type Form } from '@/forms';
 import { Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
-import { SpecList } from '@/shared/ai/spec-list';
+import { BowMatch } from './bow-match';
+import { soldIn } from './bow-specs';
 import { LookupPanel } from './lookup-panel';
 
 /** A figure that is not known is undefined, so that it clears another bow's. */
-export type LookedUpBow = Pick<BowRecord, 'name' | 'source' | 'type' | 'iboFps' | 'letOffPct'>;
+export type LookedUpBow = Pick<
+  BowRecord,
+  'name' | 'source' | 'type' | 'iboFps' | 'letOffPct' | 'ratedAt'
+> & { lookedUp: FoundBow };
 
-function soldIn({ drawWeightLb: lb, drawLengthIn: inches }: FoundBow, units: Units) {
-  const span = (quantity: Quantity, [least, most]: [number, number]): string =>
-    `${formatNumber(quantity, least, units)}–${format(quantity, most, units)}`;
-  return { weights: lb && span('drawWeight', lb), lengths: inches && span('arrowLength', inches) };
+/** A bow's form, which remembers the match that it was filled from. */
+type LookupForm = Form<
+  Pick<Bow, 'type' | 'drawWeightLb' | 'drawLengthIn'> & { lookedUp?: FoundBow }
+>;
+
+/** Goes under the draw's fields. A figure is judged once it is typed, not on its first digit. */
+export function DrawRangeWarning({ form }: { form: LookupForm }): ReactElement | null {
+  const text = useFormState(form, ({ values, typing, units }) => {
+    const { lookedUp: bow } = values;
+    const outside =
+      bow?.type === values.type ? outsideRange(bow, values).filter((key) => key !== typing) : [];
+    const ranges = outside.map((key) => soldIn(bow!, units)[key]).join(' and ');
+    return (
+      ranges &&
+      `${bow?.name} is sold in ${ranges}. Check your figures, and that this is your model: its rated speed may not be your bow’s.`
+    );
+  });
+  return text ? <Notice tone="caution" title="Outside this bow’s range" text={text} /> : null;
 }
 
-function BowSpecs({ bow }: { bow: FoundBow }): ReactElement {
-  const units = useUnits();
-  const show = formatters(units);
-  const { weights, lengths } = soldIn(bow, units);
-  const lines = present([
-    { label: 'Type', text: BOW_TYPE_LABELS[bow.type] },
-    { label: 'Rated speed', text: bow.iboFps === null ? null : show.speed(bow.iboFps) },
-    { label: 'Draw weights', text: weights },
-    { label: 'Draw lengths', text: lengths },
-    bow.letOffPct !== null && { label: 'Let-off', text: show.percent(bow.letOffPct, 0) },
-  ]);
-  return <SpecList lines={lines} labelDp={110} />;
+interface Props {
+  form: LookupForm;
+  onConfirm: (bow: LookedUpBow) => void;
 }
 
 /** Draw weight and length are never filled in: only the archer knows how their bow is set. */
-export function BowLookup({ onConfirm }: { onConfirm: (bow: LookedUpBow) => void }): ReactElement {
+export function BowLookup({ form, onConfirm }: Props): ReactElement {
   const units = useUnits();
-  const [used, setUsed] = useState<FoundBow>();
+  const used = useFormState(form, ({ values }) => values.lookedUp);
   const ranges = used ? present(Object.values(soldIn(used, units))).join(' and ') : '';
-
-  function confirm(bow: FoundBow, isFromAi: boolean): void {
-    setUsed(bow);
-    onConfirm({
-      name: bow.name,
-      source: isFromAi ? 'ai' : 'manual',
-      type: bow.type,
-      iboFps: bow.iboFps ?? undefined,
-      letOffPct: (bow.type === 'compound' && bow.letOffPct) || undefined,
-    });
-  }
 
   return (
     <Panel>
       <LookupPanel<FoundBow> subject="bow">
         {(bow, close, isFromAi) => (
-          <>
-            <BowSpecs bow={bow} />
-            <Button
-              label="Use these specs"
-              onPress={() => {
-                confirm(bow, isFromAi);
-                close();
-              }}
-            />
-          </>
+          <BowMatch
+            bow={bow}
+            onUse={(answer) => {
+              onConfirm({
+                name: bow.name,
+                source: isFromAi ? 'ai' : 'manual',
+                type: bow.type,
+                iboFps: bow.iboFps ?? undefined,
+                letOffPct: (bow.type === 'compound' && bow.letOffPct) || undefined,
+                ...answer,
+                lookedUp: bow,
+              });
+              close();
+            }}
+          />
         )}
       </LookupPanel>
       {used && (

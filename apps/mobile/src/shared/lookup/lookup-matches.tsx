@@ -1,4 +1,4 @@
-import type { Confidence, Found } from '@archery/core/advice';
+import { MOST_LOOKUP_MATCHES, type Confidence, type Found } from '@archery/core/advice';
 import { Fragment, useState, type ReactElement, type ReactNode } from 'react';
 import type { Answered } from '@/db/ai-results';
 import { Choice } from '@/ui/form/choice';
@@ -8,12 +8,19 @@ import { Heading, Note } from '@/ui/text';
 import type { Tone } from '@/ui/theme';
 import { ReportButton } from '@/shared/ai/report-button';
 import { AdviceDisclaimer } from '@/shared/ai/source-note';
+import { yearsText } from './bow-specs';
 
 const CONFIDENCE_TAGS: Record<Confidence, { tone: Tone; label: string }> = {
   high: { tone: 'good', label: 'High confidence' },
   medium: { tone: 'caution', label: 'Medium confidence' },
   low: { tone: 'caution', label: 'Low confidence' },
 };
+
+/** One name may stand for versions of several years. */
+function labelOf(match: Found): string {
+  const years = match.found === 'bow' && yearsText(match);
+  return years ? `${match.name}, ${years}` : match.name;
+}
 
 interface Props {
   answered: Answered<'lookup'>;
@@ -36,7 +43,7 @@ export function LookupMatches({ answered, children }: Props): ReactElement {
       {matches.length > 1 ? (
         <Choice
           label="Which is yours?"
-          options={matches.map(({ name }, value) => ({ value, label: name }))}
+          options={matches.map((one, value) => ({ value, label: labelOf(one) }))}
           value={index}
           onChange={setIndex}
         />
@@ -50,8 +57,9 @@ export function LookupMatches({ answered, children }: Props): ReactElement {
       <Note>
         {isFromAi
           ? 'These come from an AI model’s memory. Check each against the maker’s label before you use it.'
-          : 'These are the maker’s figures as we collected them. Check that yours is the same version.'}
+          : 'These are published figures as we collected them. Check that yours is the same version.'}
       </Note>
+      {matches.length === MOST_LOOKUP_MATCHES && <Note>Not here? Type more of its name.</Note>}
       <Fragment key={index}>{children(match)}</Fragment>
       <AdviceDisclaimer />
       <ReportButton kind="lookup" answered={answered} />

@@ -20,7 +20,7 @@ const WORDS: Record<LookupSubject, { note: string; label: string; example: strin
   bow: {
     note: 'Type a bow’s name to get its specs.',
     label: 'Bow to look up',
-    example: 'Elite Ritual 30',
+    example: 'Mathews Lift 33',
   },
   arrow: {
     note: 'Get the specs of a shaft by name.',

@@ -1,53 +1,89 @@
-import { useState, type ReactElement } from 'react';
-import { FlatList, StyleSheet } from 'react-native';
-import { ListRow } from '../list-row';
-import { SearchField } from './search-field';
+import {
+  memo,
+  useCallback,
+  useEffect,
+  useMemo,
+  useRef,
+  useState,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
+import { FlatList, StyleSheet, View } from 'react-native';
+import { Button } from '../button';
 import { Sheet } from '../sheet';
 import { Note } from '../text';
 import { SPACE } from '../theme';
+import { PickerRow, type RowContent } from './picker-row';
+import { SearchField } from './search-field';
 
-interface Props<T> {
+interface RowProps<T> {
+  item: T;
+  /** Runs only for the rows that are shown. */
+  describe: (item: T) => RowContent;
+  onPick: (item: T) => void;
+}
+
+const Row = memo(function Row<T>({ item, describe, onPick }: RowProps<T>): ReactElement {
+  return <PickerRow content={describe(item)} onPress={() => onPick(item)} />;
+}) as <T>(props: RowProps<T>) => ReactElement;
+
+interface Props<T> extends Omit<RowProps<T>, 'item'> {
   title: string;
   placeholder: string;
   search: (query: string) => T[];
-  describe: (item: T) => { title: string; note: string };
-  onPick: (item: T) => void;
+  /** Above the rows, and scrolls away with them. */
+  header?: ReactNode;
+  /** For what the catalogue lacks. It is given the words that were searched for. */
+  add: { label: string; onPress: (query: string) => void };
   onClose: () => void;
 }
 
-/** Searches a catalogue. Picking closes it. */
+const FIRST_ROWS = 8;
+
+/** Searches a catalogue. */
 export function PickerSheet<T>({
   title,
   placeholder,
   search,
   describe,
+  header,
+  add,
   onPick,
   onClose,
 }: Props<T>): ReactElement {
   const [query, setQuery] = useState('');
+  const found = useMemo(() => search(query), [search, query]);
+  const scroller = useRef<FlatList<T>>(null);
+  // A new search starts from its best match.
+  useEffect(() => {
+    scroller.current?.scrollToOffset({ offset: 0, animated: false });
+  }, [query]);
+  const renderItem = useCallback(
+    ({ item }: { item: T }) => <Row item={item} describe={describe} onPick={onPick} />,
+    [describe, onPick],
+  );
   const list = (
     <FlatList
-      data={search(query)}
-      initialNumToRender={14}
+      ref={scroller}
+      data={found}
+      initialNumToRender={FIRST_ROWS}
+      maxToRenderPerBatch={FIRST_ROWS}
       windowSize={3}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.list}
-      ListEmptyComponent={
-        <Note>
-          Nothing in the catalogue matches. Try fewer words, or close this and type the figures
-          yourself.
-        </Note>
+      ListHeaderComponent={
+        <View style={styles.header}>
+          {header}
+          {found.length === 0 && <Note>Nothing matches. Try fewer words, or add it yourself.</Note>}
+          <Button
+            kind={found.length === 0 ? 'tonal' : 'text'}
+            icon="plus"
+            label={add.label}
+            onPress={() => add.onPress(query.trim())}
+          />
+        </View>
       }
-      renderItem={({ item }) => (
-        <ListRow
-          {...describe(item)}
-          trailing={null}
-          onPress={() => {
-            onPick(item);
-            onClose();
-          }}
-        />
-      )}
+      renderItem={renderItem}
     />
   );
   return (
@@ -64,5 +100,6 @@ export function PickerSheet<T>({
 }
 
 const styles = StyleSheet.create({
-  list: { gap: SPACE.xs, paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
+  list: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
+  header: { gap: SPACE.sm, paddingBottom: SPACE.xs },
 });

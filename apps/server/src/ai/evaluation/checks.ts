@@ -1,9 +1,9 @@
 import { recommendBuilds } from '@archery/core';
-import {
-  type BuildAdvice,
-  type LookupAnswer,
-  type LookupRequest,
-  type RecommendRequest,
+import type {
+  BuildAdvice,
+  LookupAnswer,
+  LookupRequest,
+  RecommendRequest,
 } from '@archery/core/advice';
 import { lookUpCatalogue } from '@archery/core/lookup';
 import { adviseOnBuild } from '../build-advice';

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { ChoiceField } from '@/forms';
 import { chooseMaterial, type BuildForm } from './build-edits';
 
-const MATERIALS: { value: ShaftMaterial; label: string }[] = [
+export const MATERIALS: { value: ShaftMaterial; label: string }[] = [
   { value: 'carbon', label: 'Carbon' },
   { value: 'aluminium', label: 'Aluminium' },
   { value: 'wood', label: 'Wood' },

@@ -1,49 +1,11 @@
-import {
-  PART_FIELDS,
-  searchParts,
-  typicalParts,
-  type PartFit,
-  type PartKind,
-} from '@archery/core/equipment';
-import { formatters } from '@archery/core/units';
-import { bareShaftHints, present } from '@archery/core/words';
+import { PART_FIELDS, typicalParts, type PartKind } from '@archery/core/equipment';
+import { bareShaftHints } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
 import { NumberField, useValue } from '@/forms';
 import { IconButton } from '@/ui/button';
-import { PickerSheet } from '@/ui/form/picker-sheet';
 import { Grid } from '@/ui/layout';
-import { applyChanges, typeOver, type BuildForm, type BuildState } from './build-edits';
-
-const FIT_NOTES: Record<PartFit, string | false> = {
-  fits: false,
-  unknown: 'check that it fits',
-  'wrong-size': 'not this shaft’s size',
-};
-
-function PartPicker({
-  form,
-  kind,
-  onClose,
-}: {
-  form: BuildForm;
-  kind: PartKind;
-  onClose: () => void;
-}): ReactElement {
-  const { values, units } = form.getState();
-  return (
-    <PickerSheet
-      title={`Find ${kind}`}
-      placeholder="Maker, name or weight"
-      search={(query) => searchParts(kind, query, values)}
-      describe={({ item, fit }) => ({
-        title: item.name,
-        note: present([formatters(units).weight(item.weightGr), FIT_NOTES[fit]]).join(' · '),
-      })}
-      onPick={({ item }) => form.update((build) => applyChanges(build, {}, [item]))}
-      onClose={onClose}
-    />
-  );
-}
+import { typeOver, type BuildForm, type BuildState } from './build-edits';
+import { PartPicker } from './part-picker';
 
 function guidance(
   { values, units }: BuildState,

@@ -1,5 +1,5 @@
-import { allBows } from './bows';
-import { otherRatingPoints, outsideRange } from './rating';
+import { allBows } from '../catalogue/bows';
+import { otherRatingPoints, outsideRange, slowestRatingPoint, USUAL_RATING_POINT } from './rating';
 
 const bow = (name) => allBows().find((one) => one.name === name);
 
@@ -9,7 +9,13 @@ test.each([
   ['Mathews Lift XD', [[70, 33.5]]],
   ['PSE Citation 34 (SE cam)', [[60, 30]]],
   ['PSE Citation 34 (EM cam)', [[50, 27.5]]],
-  ['Mathews Monster Safari', [[70, 31], [85, 30]]],
+  [
+    'Mathews Monster Safari',
+    [
+      [70, 31],
+      [85, 30],
+    ],
+  ],
 ])('where else the %s may have been rated', (name, points) => {
   expect(otherRatingPoints(bow(name)).map(Object.values)).toEqual(points);
 });
@@ -19,6 +25,14 @@ test('the ranges agree with the source on which bows were rated elsewhere', () =
   const unflagged = ranged.filter((one) => !one.isRatedElsewhere && otherRatingPoints(one).length);
   const unasked = ranged.filter((one) => one.isRatedElsewhere && !otherRatingPoints(one).length);
   expect([unflagged, unasked]).toEqual([[], []]);
+});
+
+test.each([
+  ['Mathews Lift XD', 33.5],
+  ['Mathews Lift RS', 30],
+])('in doubt, the %s is taken as rated at %d in', (name, inches) => {
+  const points = [USUAL_RATING_POINT, ...otherRatingPoints(bow(name))];
+  expect(slowestRatingPoint(bow(name).iboFps, points).drawLengthIn).toBe(inches);
 });
 
 test('a draw is outside a bow’s range only by more than a measurement’s slack', () => {

@@ -1,9 +1,10 @@
 import type { Bow } from '../base/types';
 import { FIELDS } from '../input/fields';
+import { ratedFps, RATING } from './estimate';
 
 export type RatingPoint = NonNullable<Bow['ratedAt']>;
 
-export const USUAL_RATING_POINT: RatingPoint = { drawWeightLb: 70, drawLengthIn: 30 };
+export const USUAL_RATING_POINT: RatingPoint = RATING;
 
 /** The settings that a bow is sold in, where they are known. */
 export interface SoldIn {
@@ -21,7 +22,8 @@ export function otherRatingPoints(bow: SoldIn & { isRatedElsewhere?: boolean }):
   const [shortestIn, longestIn] = bow.drawLengthIn ?? [usualIn, usualIn];
   const lb = Math.max(FIELDS.ratedWeightLb.min, Math.min(heaviestLb, usualLb));
   const inches = Math.max(FIELDS.ratedLengthIn.min, longestIn);
-  if (longestIn < usualIn || shortestIn > usualIn) return [{ drawWeightLb: lb, drawLengthIn: inches }];
+  if (longestIn < usualIn || shortestIn > usualIn)
+    return [{ drawWeightLb: lb, drawLengthIn: inches }];
   if (lb < usualLb) return [{ drawWeightLb: lb, drawLengthIn: usualIn }];
   if (!bow.isRatedElsewhere) return [];
   // A long-draw or heavy model that can also be set at the usual point.
@@ -29,6 +31,13 @@ export function otherRatingPoints(bow: SoldIn & { isRatedElsewhere?: boolean }):
     ...(longestIn > usualIn ? [{ drawWeightLb: usualLb, drawLengthIn: longestIn }] : []),
     ...(heaviestLb > usualLb ? [{ drawWeightLb: heaviestLb, drawLengthIn: usualIn }] : []),
   ];
+}
+
+/** For an archer who cannot tell: the point that credits the bow with least. */
+export function slowestRatingPoint(iboFps: number, points: RatingPoint[]): RatingPoint {
+  const carried = (ratedAt: RatingPoint): number =>
+    ratedFps({ type: 'compound', iboFps, ...ratedAt, ratedAt });
+  return points.reduce((a, b) => (carried(b) < carried(a) ? b : a));
 }
 
 /** Limbs often peak a little over their marking, and a measured draw is as loose. Our judgement. */

@@ -1,0 +1,74 @@
+import type { ShaftMaterial } from '@archery/core';
+import { sizeCodeFields, TYPICAL_OD_IN } from '@archery/core/equipment';
+import { isSizeCode } from '@archery/core/input';
+import { SPINE_FIELD_HELP } from '@archery/core/words';
+import type { ReactElement } from 'react';
+import { ownShafts } from '@/db/own-equipment';
+import { ownShaftProblems, type OwnShaftRecord } from '@/db/records';
+import { ChoiceField, NumberField, useForm, useValue } from '@/forms';
+import { Grid } from '@/ui/layout';
+import { MATERIALS } from './material-field';
+import { OwnSheet, type OwnSheetProps } from './own-sheet';
+
+/** Each material is sized in its own way. */
+function chooseMaterial(shaft: OwnShaftRecord, material: ShaftMaterial): void {
+  if (material === (shaft.shaftMaterial ?? 'carbon')) return;
+  shaft.shaftMaterial = material;
+  shaft.shaftSpine = shaft.woodSpineLb = shaft.sizeCode = undefined;
+  if (material === 'wood') shaft.idIn = undefined;
+  if (shaft.assumed?.includes('odIn')) shaft.odIn = TYPICAL_OD_IN[material];
+}
+
+function typeOver(shaft: OwnShaftRecord, name: string): void {
+  shaft.assumed = shaft.assumed?.filter((key) => key !== name);
+  if (name === 'woodSpineLb' || name === 'sizeCode') shaft.shaftSpine = undefined;
+  if (name === 'sizeCode' && isSizeCode(shaft.sizeCode ?? 0)) {
+    const { shaftId, ...figures } = sizeCodeFields(shaft.sizeCode!);
+    Object.assign(shaft, figures);
+  }
+}
+
+export function OwnShaftSheet({ initial, ...rest }: OwnSheetProps<OwnShaftRecord>): ReactElement {
+  const form = useForm<OwnShaftRecord>({ initial, validate: ownShaftProblems });
+  const material = useValue(form, 'shaftMaterial') ?? 'carbon';
+  const hasCode = useValue(form, 'sizeCode') !== undefined;
+  const diameter = (name: 'odIn' | 'idIn', usual?: string): ReactElement => (
+    <NumberField
+      form={form}
+      name={name}
+      onType={typeOver}
+      hint={({ values }) => (values.assumed?.includes(name) ? 'Assumed' : usual)}
+    />
+  );
+  return (
+    <OwnSheet noun="shaft" form={form} table={ownShafts} {...rest}>
+      <ChoiceField
+        form={form}
+        name="shaftMaterial"
+        label="Material"
+        options={MATERIALS}
+        shown={() => material}
+        onChoose={chooseMaterial}
+      />
+      {material === 'wood' && (
+        <NumberField
+          form={form}
+          name="woodSpineLb"
+          onType={typeOver}
+          hint="As sold, such as 50–55"
+        />
+      )}
+      {material === 'aluminium' && (
+        <NumberField form={form} name="sizeCode" onType={typeOver} hint="Such as 2117" />
+      )}
+      {material !== 'wood' && !hasCode && (
+        <NumberField form={form} name="shaftSpine" hint={SPINE_FIELD_HELP} />
+      )}
+      <NumberField form={form} name="shaftGpi" />
+      <Grid>
+        {diameter('odIn')}
+        {material !== 'wood' && diameter('idIn', 'Optional')}
+      </Grid>
+    </OwnSheet>
+  );
+}

@@ -1,0 +1,87 @@
+import { useState, type PropsWithChildren, type ReactElement } from 'react';
+import { MAX_NAME_LENGTH, touched } from '@/db/records';
+import type { Table } from '@/db/table';
+import { SaveBar, StringField, type Form } from '@/forms';
+import { saveOrToast } from '@/forms/save-or-toast';
+import { Button } from '@/ui/button';
+import { Answers } from '@/ui/confirm';
+import { Sheet } from '@/ui/sheet';
+import { Note } from '@/ui/text';
+
+interface Kept {
+  id: string;
+  name: string;
+  updatedAt: string;
+}
+
+export interface OwnSheetProps<T> {
+  initial: T;
+  /** A new one goes straight onto the build. */
+  onAdded: (record: T) => void;
+  onClose: () => void;
+}
+
+interface Props<T> extends Omit<OwnSheetProps<T>, 'initial'> {
+  /** "shaft", "nock". */
+  noun: string;
+  form: Form<T>;
+  table: Table<T>;
+}
+
+/** Adds, edits or deletes one of the archer's own shafts or parts. It asks in place: iOS shows one sheet at a time. */
+export function OwnSheet<T extends Kept>(props: PropsWithChildren<Props<T>>): ReactElement {
+  const { noun, form, table, onAdded, onClose, children } = props;
+  const [stored] = useState(() => table.all().get(form.getState().values.id));
+  const [asking, setAsking] = useState<'delete' | 'discard'>();
+
+  async function save(): Promise<void> {
+    const recordOf = (values: T): T => touched({ ...values, name: values.name.trim() });
+    if (!(await form.save((values) => [table.put(recordOf(values))]))) return;
+    if (stored) onClose();
+    else onAdded(recordOf(form.getState().values));
+  }
+
+  function leave(): void {
+    const { values, initial } = form.getState();
+    if (asking) setAsking(undefined);
+    else if (values === initial) onClose();
+    else setAsking('discard');
+  }
+
+  async function answer(yes: boolean): Promise<void> {
+    if (!yes) return setAsking(undefined);
+    if (asking === 'delete' && stored) await saveOrToast([table.remove(stored.id)]);
+    onClose();
+  }
+
+  if (asking) {
+    const isDelete = asking === 'delete';
+    return (
+      <Sheet title={isDelete ? `Delete ${stored?.name}?` : 'Discard your changes?'} onClose={leave}>
+        <Answers
+          destructive
+          message={isDelete ? 'Builds that use it keep its figures.' : 'They have not been saved.'}
+          action={isDelete ? `Delete ${noun}` : 'Discard changes'}
+          cancel={isDelete ? 'Cancel' : 'Keep editing'}
+          answer={answer}
+        />
+      </Sheet>
+    );
+  }
+  return (
+    <Sheet title={`Your own ${noun}`} onClose={leave}>
+      <Note>
+        {stored
+          ? 'Builds that use it keep their figures until you pick it again.'
+          : 'Type it once. It is then in this list for every build, and in your backups.'}
+      </Note>
+      <StringField form={form as Form<Kept>} name="name" label="Name" maxLength={MAX_NAME_LENGTH} />
+      {children}
+      <SaveBar form={form} label={stored ? `Save ${noun}` : 'Keep and use it'} onSave={save}>
+        {stored && (
+          <Button kind="outlined" destructive label="Delete" onPress={() => setAsking('delete')} />
+        )}
+      </SaveBar>
+    </Sheet>
+  );
+}

@@ -1,0 +1,105 @@
+import {
+  findShafts,
+  sourceFields,
+  trialOf,
+  type ShaftFilters as Filters,
+  type ShaftSource,
+  type Trial,
+} from '@archery/core/analysis';
+import { ownShaftOf, shaftFigures, shaftOf, TYPICAL_OD_IN } from '@archery/core/equipment';
+import { useCallback, useState, type ReactElement } from 'react';
+import { bows } from '@/db/library';
+import { ownShafts } from '@/db/own-equipment';
+import { useUnits } from '@/db/profile';
+import { newestFirst, newStamps, type OwnShaftRecord } from '@/db/records';
+import { sights } from '@/db/sights';
+import { readable } from '@/forms';
+import { PickerSheet } from '@/ui/form/picker-sheet';
+import { Note } from '@/ui/text';
+import { applyChanges, editedBuild, type BuildForm, type BuildState } from './build-edits';
+import { OwnShaftSheet } from './own-shaft-sheet';
+import { ShaftFilters } from './shaft-filters';
+import { shaftRowContent, trialText } from './shaft-rows';
+
+function trialFor({ values, initial }: BuildState): Trial | undefined {
+  const bow = bows.all().get(values.bowId);
+  if (!bow) return undefined;
+  // A new build opens with no shaft, and has no measurements to carry over.
+  const before = initial.shaftGpi ? initial : undefined;
+  const sight = before?.bowId === bow.id ? sights.all().get(values.id) : undefined;
+  return trialOf({ bow, build: editedBuild(values, before), sight });
+}
+
+/** It starts from the figures that were typed, if any were. */
+function newOwnShaft({ values }: BuildState, name: string, isPicked: boolean): OwnShaftRecord {
+  const { shaftId, ...typed } = readable(shaftFigures(values));
+  const figures = isPicked
+    ? { odIn: TYPICAL_OD_IN.carbon, assumed: ['odIn'] }
+    : { ...typed, shaftMaterial: values.shaftMaterial };
+  return { ...newStamps(), name, ...figures } as OwnShaftRecord;
+}
+
+export function ShaftFinder({
+  form,
+  onClose,
+}: {
+  form: BuildForm;
+  onClose: () => void;
+}): ReactElement {
+  const units = useUnits();
+  const kept = ownShafts.useAll();
+  const [trial] = useState(() => trialFor(form.getState()));
+  const [filters, setFilters] = useState<Filters>({});
+  const [editing, setEditing] = useState<OwnShaftRecord>();
+  const search = useCallback(
+    (query: string) => findShafts(trial, query, filters, newestFirst(kept)),
+    [trial, filters, kept],
+  );
+  const ownName = (): string | undefined =>
+    ownShaftOf(form.getState().values, [...kept.values()])?.name;
+
+  function pick(source: ShaftSource): void {
+    const named = ownName();
+    form.update((build) => {
+      // A build that the archer has not named goes by its shaft.
+      if (build.name === '' || build.name === named) build.name = source.own?.name ?? '';
+      applyChanges(build, sourceFields(source));
+    });
+    onClose();
+  }
+
+  function add(name: string): void {
+    const state = form.getState();
+    setEditing(newOwnShaft(state, name, Boolean(shaftOf(state.values) ?? ownName())));
+  }
+
+  if (editing) {
+    return (
+      <OwnShaftSheet
+        initial={editing}
+        onAdded={(own) => pick({ own })}
+        onClose={() => setEditing(undefined)}
+      />
+    );
+  }
+  return (
+    <PickerSheet
+      title="Find your shaft"
+      placeholder="Such as Axis 340, or 2117"
+      search={search}
+      header={
+        <>
+          <ShaftFilters filters={filters} onChange={setFilters} />
+          <Note small>{trialText(trial, units)}</Note>
+        </>
+      }
+      describe={(row) => ({
+        ...shaftRowContent(row, trial, units),
+        onEdit: row.source.own && (() => setEditing(row.source.own)),
+      })}
+      add={{ label: 'Add your own shaft', onPress: add }}
+      onPick={({ source }) => pick(source)}
+      onClose={onClose}
+    />
+  );
+}

@@ -1,0 +1,73 @@
+import { tryShaft, type ShaftFit, type ShaftRow, type Trial } from '@archery/core/analysis';
+import { aluminiumSize } from '@archery/core/equipment';
+import { formatters, type Units } from '@archery/core/units';
+import { acceptedSpineText, idealSpineText, present, shaftSizeText } from '@archery/core/words';
+import type { RowContent } from '@/ui/form/picker-row';
+import { USES } from './shaft-filters';
+
+const FIT_TAGS: Record<ShaftFit, RowContent['tag']> = {
+  fits: undefined,
+  unknown: { tone: 'caution', label: 'Spine cannot be judged' },
+  stiff: { tone: 'caution', label: 'Stiff for this bow' },
+  weak: { tone: 'danger', label: 'Too weak for this bow' },
+  'too-light': { tone: 'danger', label: 'Too light with these parts' },
+  'too-short': { tone: 'caution', label: 'Not sold this long' },
+  'too-wide': { tone: 'caution', label: 'Over your diameter limit' },
+  'too-fast': { tone: 'caution', label: 'Over your speed cap' },
+};
+
+function factsOf({ listed, own, sizeCode }: ShaftRow['source'], units: Units) {
+  const show = formatters(units);
+  if (listed) {
+    const { name, gpi, odIn, assumed, use, stockLengthIn } = listed;
+    const stock = stockLengthIn !== undefined && `up to ${show.arrowLength(stockLengthIn)}`;
+    const diameter = !assumed.includes('odIn') && show.diameter(odIn);
+    return { title: name, facts: [show.gpi(gpi), diameter, stock, USES[use].toLowerCase()] };
+  }
+  if (own) {
+    const diameter = !own.assumed?.includes('odIn') && show.diameter(own.odIn);
+    return {
+      title: own.name,
+      facts: ['Yours', shaftSizeText(own), show.gpi(own.shaftGpi), diameter],
+    };
+  }
+  const { shaftSpine, shaftGpi, odIn } = aluminiumSize(sizeCode);
+  const facts = ['Any maker’s', `${shaftSpine} spine`, show.gpi(shaftGpi), show.diameter(odIn)];
+  return { title: `Aluminium ${sizeCode}`, facts };
+}
+
+export function shaftRowContent(
+  { source, fit }: ShaftRow,
+  trial: Trial | undefined,
+  units: Units,
+): RowContent {
+  const show = formatters(units);
+  const { title, facts } = factsOf(source, units);
+  const tried = trial && tryShaft(trial, source);
+  // A shaft can be past the charts' edge and still only need tuning.
+  const tag: RowContent['tag'] =
+    tried?.findings.includes('slightly-weak') && !tried.findings.includes('too-light')
+      ? { tone: 'caution', label: 'A little weak for this bow' }
+      : fit && FIT_TAGS[fit];
+  return {
+    title,
+    figures:
+      tried &&
+      `${show.weight(tried.totalGr)} · ${show.percent(tried.balance.foc)} FOC · ${show.speed(tried.speed.fps)}`,
+    note: present(facts).join(' · '),
+    tag,
+  };
+}
+
+/** What the rows' order and figures rest on. */
+export function trialText(trial: Trial | undefined, units: Units): string {
+  if (!trial) return 'Choose a bow to see what fits it first.';
+  const show = formatters(units);
+  const { setup, spine, isLengthAssumed } = trial;
+  const { shaftLengthIn, pointGr } = setup.build;
+  const cut = `${show.arrowLength(shaftLengthIn)}${isLengthAssumed ? ', the shortest for your draw,' : ''}`;
+  const need = spine.range
+    ? `this bow takes ${acceptedSpineText(spine)} spine, ideally ${idealSpineText(spine)}`
+    : 'no chart covers this bow';
+  return `At ${cut} with a ${show.weight(pointGr)} point, ${need}. Each row gives the whole arrow’s weight, front of centre (FOC) and speed.`;
+}
