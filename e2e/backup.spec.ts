@@ -47,7 +47,7 @@ test('a preview says what differs and takes a choice for each, and a bad file sa
   await expect(text(page, /File: 65.lb/)).toBeVisible();
   await checkScreen(page, 'restore-merge');
   await press(page, 'The later of each', 'radio');
-  await expect(text(page, 'This replaces 2 of yours.')).toBeVisible();
+  await expect(text(page, 'keep mine for 1, take the file’s for 2')).toBeVisible();
   await text(page, 'For Arrow 2').scrollIntoViewIfNeeded();
   await expect(text(page, 'Replacing a bow changes the results')).toBeVisible();
   await checkScreen(page, 'restore-choices');

@@ -68,7 +68,7 @@ test.each([
   ['{"name": "Oa', 'stops short'],
   [`[${'{},'.repeat(2e6)}{}]`, '2 million records and lists'],
   [`[${'0,'.repeat(5e6 + 1)}0]`, '5 million values'],
-  [`{${'"a":0,'.repeat(1000)}"a":0}`, '1000 keys in one record'],
+  [Object.fromEntries(Array(5001).fill(0).entries()), '5000 different keys'],
   [' \n', 'The file is empty.'],
   ['{"bow": ', 'stops short'],
   ['['.repeat(100_000), 'nested more than 32 levels'],

@@ -9,7 +9,6 @@ const OWN_KEYS = new Set(
   'id name notes source shared createdat updatedat bowid parentbuildid'.split(' '),
 );
 
-const MAX_IGNORED_KEYS = 1000;
 const MAX_KEY_LENGTH = 60;
 const MAX_SUGGESTIONS = 3;
 
@@ -119,9 +118,7 @@ export function keyChecker(warn: (line: string) => void): (setup: unknown) => vo
     }
     const path = pathOf(...stray.parents, key);
     if (ignored.has(path)) return;
-    if (ignored.add(path).size > MAX_IGNORED_KEYS) {
-      throw new InputError({ field, message: `More than ${MAX_IGNORED_KEYS} keys are not known.` });
-    }
+    ignored.add(path);
     warn(`${path}: This key is not known, and is ignored.`);
   }
 

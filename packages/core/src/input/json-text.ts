@@ -3,10 +3,10 @@ import { InputError } from './validate';
 /** Room for 10,000 builds, indented, each with its bow, sight marks and notes. */
 export const MAX_JSON_BYTES = 64 * 1024 * 1024;
 const MAX_DEPTH = 32;
-// Parsed, `{}` takes twenty times the room of its text. These keep any file within a 512 MB heap.
+// Parsed, `{}` takes twenty times the room of its text. These keep parsing within a 512 MB heap.
 const MAX_CONTAINERS = 2_000_000;
 const MAX_VALUES = 5_000_000;
-const MAX_KEYS = 1000;
+const MAX_DIFFERENT_KEYS = 5000;
 
 const CHARACTERS_PER_STEP = 20_000;
 
@@ -53,15 +53,19 @@ function closingQuote(json: string, start: number): number {
 
 /** Refuses what is past a limit, before any of it is built. Returns whether all that opens closes. */
 function* survey(json: string): Steps<boolean> {
-  const keysAt = [0];
+  const keys = new Set<string>();
+  let [textStart, textEnd] = [0, 0];
   let [depth, containers, values, pauseAt] = [0, 0, 0, CHARACTERS_PER_STEP];
   for (let i = 0; i < json.length; i++) {
     const char = json[i];
     if (char === '"') {
-      i = closingQuote(json, i);
+      textStart = i;
+      textEnd = i = closingQuote(json, i);
       if (i < 0) return depth === 0;
     } else if (char === ':') {
-      if (++keysAt[depth]! > MAX_KEYS) refuse(`${TOO_MANY} ${MAX_KEYS} keys in one record.`);
+      keys.add(json.slice(textStart, textEnd));
+      if (keys.size > MAX_DIFFERENT_KEYS)
+        refuse(`${TOO_MANY} ${MAX_DIFFERENT_KEYS} different keys.`);
     } else if (char === ',') {
       if (++values > MAX_VALUES) refuse(`${TOO_MANY} ${MAX_VALUES / 1e6} million values.`);
     } else if (char === '{' || char === '[') {
@@ -69,7 +73,6 @@ function* survey(json: string): Steps<boolean> {
       if (++containers > MAX_CONTAINERS) {
         refuse(`${TOO_MANY} ${MAX_CONTAINERS / 1e6} million records and lists.`);
       }
-      keysAt[depth] = 0;
     } else if ((char === '}' || char === ']') && --depth <= 0) return true;
     if (i > pauseAt) {
       pauseAt = i + CHARACTERS_PER_STEP;
@@ -88,7 +91,9 @@ export function* parsingJson(text: string): Steps<unknown> {
   const wrongFile = wrongFileMessage(json.slice(0, 8));
   if (wrongFile) refuse(wrongFile);
   if (json[0] !== '{' && json[0] !== '[') {
-    refuse('This is some other kind of file. Choose the one whose name ends in .json.');
+    refuse(
+      'This is some other kind of file: it does not begin with { or [. Choose the one whose name ends in .json.',
+    );
   }
   const isClosed = yield* survey(json);
   try {

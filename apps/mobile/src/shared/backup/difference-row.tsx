@@ -17,6 +17,9 @@ export const KEEP_OPTIONS: { value: Keep; label: string }[] = [
 
 const LATER = { mine: ' · yours was saved later', file: ' · the file’s was saved later' };
 
+const sideText = (side: string, text: string): string =>
+  `${side}:${text.includes('\n') ? '\n' : ' '}${text}`;
+
 interface Props {
   difference: Difference;
   plan: Plan;
@@ -43,8 +46,12 @@ export function DifferenceRow({ difference, plan, keep, onChoose }: Props): Reac
         <View key={index}>
           <Text variant="labelLarge">{label}</Text>
           <View style={styles.sides}>
-            <Text variant="bodyLarge" style={styles.side}>{`Mine: ${mine}`}</Text>
-            <Text variant="bodyLarge" style={styles.side}>{`File: ${file}`}</Text>
+            <Text variant="bodyLarge" style={styles.side}>
+              {sideText('Mine', mine)}
+            </Text>
+            <Text variant="bodyLarge" style={styles.side}>
+              {sideText('File', file)}
+            </Text>
           </View>
         </View>
       ))}

@@ -1,3 +1,5 @@
+import type { Sight } from '@archery/core';
+import { settingText, sightScale } from '@archery/core/flight';
 import { fieldText, type Shape } from '@archery/core/input';
 import { withUnit, type Units } from '@archery/core/units';
 import { kindIn } from '@/db/records/kinds';
@@ -34,10 +36,20 @@ const CHOICE_WORDS: Record<string, string> = {
 
 const MAX_LENGTH = 120;
 
-function valueText(key: string, shape: Shape, value: unknown, units: Units): string {
+/** The archer's units, and the whole record that a value is part of. */
+interface Context {
+  units: Units;
+  record: unknown;
+}
+
+function valueText(key: string, shape: Shape, value: unknown, context: Context): string {
+  const { units, record } = context;
   if (isSame(value, undefined)) return shape.kind === 'flag' ? 'no' : 'none';
   switch (shape.kind) {
     case 'number':
+      if (key === 'markIn') {
+        return settingText(value as number, sightScale(record as Sight, 'slider', units));
+      }
       return withUnit(shape.field.quantity, fieldText(shape.field, value as number, units), units);
     case 'flag':
       return value ? 'yes' : 'no';
@@ -49,8 +61,8 @@ function valueText(key: string, shape: Shape, value: unknown, units: Units): str
       return String(value);
     case 'list':
       return (value as unknown[])
-        .map((item) => valueText(key, shape.item, item, units))
-        .join(shape.item.kind === 'record' ? '; ' : ', ');
+        .map((item) => valueText(key, shape.item, item, context))
+        .join(shape.item.kind === 'record' ? '\n' : ', ');
     case 'record':
       return shape.keys
         .flatMap((inner, i) => {
@@ -58,7 +70,7 @@ function valueText(key: string, shape: Shape, value: unknown, units: Units): str
           if (UNSPOKEN.has(inner) || held === undefined || held === false) return [];
           const label = member.label.toLowerCase();
           if (member.kind === 'flag') return label;
-          const text = valueText(inner, member, held, units);
+          const text = valueText(inner, member, held, context);
           // A bare number says nothing without its label.
           return /^[\d.−-]+$/.test(text) ? `${label} ${text}` : text;
         })
@@ -90,7 +102,7 @@ function linesOfPair({ kind, ours, theirs }: Pair, plan: Plan, units: Units): Li
       const to = referencesOf(kind, record).find(({ field }) => field === key);
       return to
         ? nameOf(kindIn(to.to), find(to.to, to.id), find)
-        : valueText(key, member, fieldOf(record, key), units);
+        : valueText(key, member, fieldOf(record, key), { units, record });
     }
     const [mine, file] = [textIn(ours, plan.findOurs), textIn(theirs, plan.findTheirs)];
     return mine === file ? [] : [{ label: member.label, ...clipped(mine, file) }];

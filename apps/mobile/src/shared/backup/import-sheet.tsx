@@ -42,8 +42,13 @@ export function ImportSheet({ fileName, preview, onClose }: Props): ReactElement
 
   const adds = Object.keys(names.added).length > 0 || Boolean(settings.units || settings.email);
   const hasNews = adds || differences.length > 0;
-  const replaced = differences.filter((difference) => keepOf(difference) === 'file').length;
-  const changesNothing = !adds && differences.every((difference) => keepOf(difference) === 'mine');
+  const countOf = (keep: Keep): number => differences.filter((one) => keepOf(one) === keep).length;
+  const changesNothing = !adds && countOf('mine') === differences.length;
+  // Beside the button, since the differences themselves may be out of sight.
+  const outcome = KEEP_OPTIONS.flatMap(({ value, label }) => {
+    const count = countOf(value);
+    return count > 0 ? `${label.toLowerCase()} for ${count.toLocaleString('en-US')}` : [];
+  }).join(', ');
 
   async function restore(): Promise<void> {
     setState({ busy: true });
@@ -60,7 +65,7 @@ export function ImportSheet({ fileName, preview, onClose }: Props): ReactElement
   const actions = (
     <>
       {failure ? <Notice tone="danger" title="Nothing was imported" text={failure} /> : null}
-      {replaced > 0 && <Note>{`This replaces ${replaced.toLocaleString('en-US')} of yours.`}</Note>}
+      {outcome ? <Note>{`${counted('difference', differences.length)}: ${outcome}.`}</Note> : null}
       <View style={styles.buttons}>
         <Button
           grow
@@ -93,7 +98,7 @@ export function ImportSheet({ fileName, preview, onClose }: Props): ReactElement
     <View style={styles.header}>
       {source}
       <ImportSummary preview={preview} />
-      <Heading>{`${counted('difference', differences.length)} from what you have`}</Heading>
+      <Heading>Differs from what you have</Heading>
       {differences.length > 1 && (
         <Choice
           label="For all of them"

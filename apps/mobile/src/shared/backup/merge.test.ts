@@ -151,6 +151,16 @@ describe('a library that has changed since its backup', () => {
     ]);
   });
 
+  test('is shown marks in the sight’s own numbers', async () => {
+    const marks = [{ yd: 40, markIn: 1.6 }];
+    await commit([sights.put(sightOf(edited, { markUnit: 'scale', scaleStepIn: 0.04, marks }))]);
+    const preview = previewOf(text);
+    const line = linesOf(preview.differences[1], preview, 'imperial').find(
+      ({ label }) => label === 'Sight marks',
+    );
+    expect(line.mine).toMatch(/^40.yd, 40\b/);
+  });
+
   test.each([
     ['mine', myBow, myBuild, mySight],
     ['file', BOW, edited, sightOf(edited)],

@@ -3,10 +3,11 @@ import { contact } from '@/db/contact';
 import { bows } from '@/db/library';
 import { profile } from '@/db/profile';
 import { newStamps } from '@/db/records';
+import type { Dated } from '@/db/records/kind';
 import { travellingKinds } from '@/db/records/kinds';
 import type { Change } from '@/db/store';
 import { wholeLibrary, type Backup } from './backup';
-import { storedIn } from './lists';
+import { portable } from './lists';
 import { choosingRecords, planningImport, type Difference, type Keep, type Plan } from './merge';
 import { readingBackup } from './read-backup';
 import { between } from './slices';
@@ -43,17 +44,15 @@ export function* makingChanges(
   choose: (difference: Difference) => Keep,
 ): Steps<Change[]> {
   const records = yield* choosingRecords(preview, choose, () => newStamps().id);
-  const changes = travellingKinds().flatMap(({ table, travel }) =>
-    records[travel.list].map((record): Change => {
+  const changes = travellingKinds().flatMap((kind) =>
+    records[kind.travel.list].map((record): Change => {
       // What has been saved since the preview was never shown to the archer, so it stays.
-      const shownAt = preview.findOurs(table, record.id)?.updatedAt;
-      const stored = storedIn(table).get(record.id);
-      const now = stored && (travel.portable ? travel.portable(stored) : stored);
-      return {
-        table,
-        id: record.id,
-        next: (current) => (now?.updatedAt === shownAt ? record : current),
-      };
+      const shownAt = preview.findOurs(kind.table, record.id)?.updatedAt;
+      function next(current: unknown): unknown {
+        const [held] = current ? portable(kind, [current as Dated]) : [];
+        return held?.updatedAt === shownAt ? record : current;
+      }
+      return { table: kind.table, id: record.id, next };
     }),
   );
   const { units, email } = preview.settings;
