@@ -9,7 +9,6 @@ export {
   toDisplay,
   UNIT_SETTINGS,
   unitLabel,
-  unitOf,
   withUnit,
   type Printed,
   type Quantity,

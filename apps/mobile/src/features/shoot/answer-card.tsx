@@ -10,10 +10,11 @@ import { conditionsOf, type ShotForm } from '@/shared/flight/shot-form';
 import { noAimText } from '@/shared/flight/slope-field';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 import { Answer } from './answer';
+import { standingWarnings } from './basis';
 import { Legend } from './legend';
 import type { Pad } from './pad';
 import { ShotNotes } from './shot-notes';
-import { standingWarnings, StatusBand, warningLines } from './status-band';
+import { StatusBand, warningLines } from './status-band';
 
 const NOT_HUNTING = {
   tone: 'info',

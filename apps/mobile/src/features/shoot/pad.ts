@@ -1,14 +1,15 @@
 import { FIELDS, valueError, type Field } from '@archery/core/input';
-import { fromDisplay, printed, toDisplay, unitOf } from '@archery/core/units';
+import { fromDisplay, printed, toDisplay } from '@archery/core/units';
 import { createStore, type StoreApi } from 'zustand';
 import type { Form } from '@/forms';
 import { stampSet, type ShotValues } from '@/shared/flight/shot-form';
 
 /** A pause this long ends a number, so that the next digit starts another. */
-const PAUSE_MS = 4000;
+const PAUSE_MS = 3000;
 /** After this long the keys go back to the range, which is what an archer in a hurry will type. */
 const IDLE_MS = 12_000;
-const MAX_DIGITS = 5;
+const NUMBER = /^\d+(\.\d*)?$/;
+const TOO_FINE = /\.\d\d/;
 
 export const SLOTS = {
   rangeYd: FIELDS.shotYd,
@@ -36,7 +37,10 @@ export interface PadState {
   short?: boolean;
 }
 
-export interface Pad extends Pick<StoreApi<PadState>, 'getState' | 'getInitialState' | 'subscribe'> {
+export interface Pad extends Pick<
+  StoreApi<PadState>,
+  'getState' | 'getInitialState' | 'subscribe'
+> {
   select(slot: Slot): void;
   /** A digit, or the decimal point. */
   type(key: string): void;
@@ -93,7 +97,11 @@ export function createPad(form: Form<ShotValues>): Pad {
     const value =
       digits === '' ? undefined : fromDisplay(field.quantity, negative ? 0 - size : size, units);
     const isBlank = value === undefined && slot !== 'rangeYd';
-    const error = isBlank ? undefined : valueError(field, value, units);
+    const error = TOO_FINE.test(digits)
+      ? 'Type one decimal place at most.'
+      : isBlank
+        ? undefined
+        : valueError(field, value, units);
     const short = !!error && !negative && (value ?? 0) < field.min;
     write({ [slot]: error ? before : value });
     show({ slot, negative, digits, open: true, error, short });
@@ -113,13 +121,13 @@ export function createPad(form: Form<ShotValues>): Pad {
     select(slot);
   }
 
-    function sign(negative: boolean): void {
-      const { open } = getState();
-      enter(shown().digits, negative);
-      // Before any digit, a sign is for the number to come as much as for the one on show.
-      const { error, digits } = getState();
-      if (!open) show({ ...getState(), open: false, digits: error ? digits : undefined });
-    }
+  function sign(negative: boolean): void {
+    const { open } = getState();
+    enter(shown().digits, negative);
+    // Before any digit, a sign is for the number to come as much as for the one on show.
+    const { error, digits } = getState();
+    if (!open) show({ ...getState(), open: false, digits: error ? digits : undefined });
+  }
 
   return {
     getState,
@@ -128,12 +136,11 @@ export function createPad(form: Form<ShotValues>): Pad {
     select,
     put,
     type(key) {
-      const { slot, digits = '', open, negative, error, short } = getState();
-      const kept = open && (!error || short) ? digits : '';
+      const { digits = '', open, negative, error, short } = getState();
+      // A digit too many may be the first of a new number: 35, then at once 45. Only the next tells.
+      const kept = !open ? '' : error && !short ? digits.slice(-1) : digits;
       const next = (kept + key).replace(/^0(?=\d)/, '').replace(/^\./, '0.');
-      const { decimals } = unitOf(SLOTS[slot].quantity, form.getState().units);
-      const fits = new RegExp(`^\\d{1,${MAX_DIGITS}}${decimals ? '(\\.\\d?)?' : ''}$`);
-      if (fits.test(next)) enter(next, negative);
+      if (NUMBER.test(next)) enter(next, negative);
     },
     erase() {
       const { digits, negative } = shown();

@@ -5,18 +5,25 @@ import { bows, builds } from '@/db/library';
 import type { BuildRecord } from '@/db/records';
 import { shootTab } from '@/db/shoot-tab';
 import { saveOrToast } from '@/forms/save-or-toast';
-import type { Flight, FlightProps } from '@/shared/flight/flight';
+import type { FlightProps } from '@/shared/flight/flight';
 import { IconButton } from '@/ui/button';
 import { Icon } from '@/ui/icon';
 import { ListRow } from '@/ui/list-row';
 import { Sheet } from '@/ui/sheet';
 import { SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
+import { basisLine } from './basis';
 import { FIXED_GROWTH, Legend } from './legend';
 
 export const newestFirst = (a: BuildRecord, b: BuildRecord): number =>
   a.updatedAt < b.updatedAt ? 1 : -1;
 
-function BuildPicker({ chosenId, onClose }: { chosenId: string; onClose: () => void }): ReactElement {
+function BuildPicker({
+  chosenId,
+  onClose,
+}: {
+  chosenId: string;
+  onClose: () => void;
+}): ReactElement {
   const { colors } = useAppTheme();
   const allBows = bows.useAll();
   const list = (
@@ -39,12 +46,6 @@ function BuildPicker({ chosenId, onClose }: { chosenId: string; onClose: () => v
   return <Sheet title="Shoot which build?" onClose={onClose} list={list} />;
 }
 
-/** What the answers rest on, in a line. */
-function basisLine({ calibration, analysis, kind }: Flight): string {
-  if (calibration?.fit) return `Fitted to your ${kind === 'none' ? 'crawls' : 'marks'}`;
-  return `${analysis.speed.source === 'measured' ? 'Measured' : 'Estimated'} speed: verify on the range`;
-}
-
 function switchScheme(dark: boolean): void {
   const scheme = dark ? 'light' : 'dark';
   const isPhones = (Appearance.getColorScheme() === 'dark') === !dark;
@@ -54,12 +55,13 @@ function switchScheme(dark: boolean): void {
 export function ShootHeader({ flight }: FlightProps): ReactElement {
   const { build } = flight;
   const { colors, dark, fonts } = useAppTheme();
+  const basis = basisLine(flight);
   const [picking, setPicking] = useState(false);
   return (
     <View style={styles.header}>
       <Pressable
         role="button"
-        aria-label={`${build.name}. ${basisLine(flight)}. Change build`}
+        aria-label={`${build.name}. ${basis}. Change build`}
         onPress={() => setPicking(true)}
         style={({ pressed }) => [styles.build, pressed && styles.pressed]}
       >
@@ -75,7 +77,13 @@ export function ShootHeader({ flight }: FlightProps): ReactElement {
           </Text>
           <Icon name="menu-down" color={colors.onSurface} />
         </View>
-        <Legend text={basisLine(flight)} size={13} weight="500" color={colors.onSurfaceVariant} growth={FIXED_GROWTH} />
+        <Legend
+          text={basis}
+          size={13}
+          weight="500"
+          color={colors.onSurfaceVariant}
+          growth={FIXED_GROWTH}
+        />
       </Pressable>
       <IconButton
         icon={dark ? 'white-balance-sunny' : 'weather-night'}

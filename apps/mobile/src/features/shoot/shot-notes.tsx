@@ -1,4 +1,5 @@
 import type { ShotSolution } from '@archery/core/flight';
+import { broadheadCheck, describeBroadheadCheck } from '@archery/core/practice';
 import { advisedReason, explainAdvisedRange } from '@archery/core/words';
 import { useIsFocused } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -8,6 +9,7 @@ import { aimingBasis, Warnings } from '@/shared/flight/flight-screen';
 import { RangeAdvice } from '@/shared/flight/practice';
 import { PrintedTapeNotice, TapeRemarks } from '@/shared/flight/tape-notices';
 import { Button } from '@/ui/button';
+import { Notice } from '@/ui/notice';
 import { Sheet } from '@/ui/sheet';
 import { Note } from '@/ui/text';
 
@@ -24,6 +26,7 @@ export function ShotNotes({ flight, at, stale, onClose }: Props): ReactElement |
   const { advised } = at;
   // A sheet would stay over the screen that one of its buttons opens.
   if (!useIsFocused()) return null;
+  const check = broadheadCheck(flight);
   return (
     <Sheet title="This shot" onClose={onClose}>
       <Warnings flight={flight} />
@@ -37,11 +40,19 @@ export function ShotNotes({ flight, at, stale, onClose }: Props): ReactElement |
       )}
       <PrintedTapeNotice flight={flight} at={at} />
       <TapeRemarks flight={flight} />
+      {check && (
+        <Notice
+          tone={check.confirmed ? 'good' : 'info'}
+          {...describeBroadheadCheck(check, units)}
+        />
+      )}
       <Note>
         {aimingBasis(flight)} Enter the straight-line range, with your rangefinder’s angle
         compensation off.
       </Note>
-      {marks && <Button kind="outlined" label="Review marks" onPress={() => openTool(flight, 'marks')} />}
+      {marks && (
+        <Button kind="outlined" label="Review marks" onPress={() => openTool(flight, 'marks')} />
+      )}
       <Button kind="outlined" label="Set up the sight" onPress={() => openTool(flight, 'pins')} />
     </Sheet>
   );

@@ -1,9 +1,8 @@
 import type { ShotSolution } from '@archery/core/flight';
-import { describeTapeMiss, present, tapeRemarks } from '@archery/core/words';
+import { describeTapeMiss, present } from '@archery/core/words';
 import { memo, type ReactElement } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import type { Flight } from '@/shared/flight/flight';
-import { unsafeText } from '@/shared/flight/flight-screen';
 import { Icon } from '@/ui/icon';
 import { TONE_ICONS } from '@/ui/notice';
 import { SPACE, useAppTheme, type Tone } from '@/ui/theme';
@@ -12,14 +11,12 @@ import { Legend } from './legend';
 /** More than this would push the answer off a small screen. */
 const MAX_WARNINGS = 2;
 
-/** What is wrong with a build and its marks whatever the shot, a line each. */
-export function standingWarnings(flight: Flight): string[] {
-  const remarks = tapeRemarks(flight, flight.units).filter(({ caution }) => caution);
-  return present([unsafeText(flight), ...remarks.map(({ title }) => title)]);
-}
-
 /** The printed tape's miss on this shot, then the rest, as lines of one text. */
-export function warningLines(flight: Flight, at: ShotSolution | undefined, standing: string[]): string {
+export function warningLines(
+  flight: Flight,
+  at: ShotSolution | undefined,
+  standing: string[],
+): string {
   const { printedTape, units, analysis } = flight;
   const shot = printedTape && at && { yd: at.shot.rangeYd, missIn: at.tapeMissIn };
   const miss = printedTape && describeTapeMiss(printedTape, units, shot)?.title;

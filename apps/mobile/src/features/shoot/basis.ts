@@ -1,0 +1,27 @@
+import { broadheadCheck, describeBroadheadCheck } from '@archery/core/practice';
+import { present, tapeRemarks } from '@archery/core/words';
+import type { Flight } from '@/shared/flight/flight';
+import { unsafeText } from '@/shared/flight/flight-screen';
+import { dayText } from '@/ui/day-text';
+
+/** The best that the answers rest on, in a line. */
+export function basisLine(flight: Flight): string {
+  const { calibration, analysis, kind } = flight;
+  const check = broadheadCheck(flight);
+  if (check?.confirmed)
+    return present(['Broadheads confirmed', check.date && dayText(check.date)]).join(' ');
+  if (calibration?.fit) return `Fitted to your ${kind === 'none' ? 'crawls' : 'marks'}`;
+  return `${analysis.speed.source === 'measured' ? 'Measured' : 'Estimated'} speed: verify on the range`;
+}
+
+/** What is wrong with a build and its sight whatever the shot, a line each. */
+export function standingWarnings(flight: Flight): string[] {
+  const { units } = flight;
+  const check = broadheadCheck(flight);
+  const isOff = check && [check.near, check.far].some((end) => end && !end.isOn);
+  return present([
+    unsafeText(flight),
+    isOff && describeBroadheadCheck(check, units).title,
+    ...tapeRemarks(flight, units).map(({ caution, title }) => caution && title),
+  ]);
+}
