@@ -20,8 +20,8 @@ const SIGHT = {
   updatedAt: TIME,
 };
 const ARROW = { pointGr: 100, shaftGpi: 9.5, head: 'mechanical' };
-/** Each frame's true speed with 450 gr at 70 lb. Both are rated 340. */
-const FRAME_FPS = [284, 270];
+/** Each frame's true speed with 450 gr at 70 lb. All are rated 340. */
+const FRAME_FPS = [284, 270, 278, 274];
 
 let ids = 0;
 const newId = () => `00000000-0000-4000-8000-${String(ids++).padStart(12, '0')}`;
@@ -37,15 +37,19 @@ function finish(steps) {
 
 function newArcher(frame) {
   const bow = stampBow(aBow({ id: newId() }));
+  const spare = stampBow(aBow({ id: newId(), name: 'Spare bow' }));
   const build = aBuild({ id: newId(), bowId: bow.id, ...ARROW });
   const library = {
     ...listsOf(() => []),
-    bows: [bow],
+    bows: [bow, spare],
     builds: [build],
     sights: [{ ...SIGHT, id: build.id }],
   };
   const model = {
-    bows: { [bow.id]: { frame, lb: 70, strings: 0 } },
+    bows: {
+      [bow.id]: { frame, lb: 70, strings: 0 },
+      [spare.id]: { frame: frame + 2, lb: 70, strings: 0 },
+    },
     builds: { [build.id]: { bowId: bow.id, arrow: ARROW } },
   };
   return { library, model };

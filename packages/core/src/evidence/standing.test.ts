@@ -1,7 +1,7 @@
 import { BOW, BUILD, RECURVE } from '../../test/build-cases';
 import { SIGHT } from '../../test/flight-cases';
 import { dragOf } from '../ballistics/drag';
-import { altered, asAnotherBow } from '../edits/bow';
+import { altered } from '../edits/bow';
 import { arrowSpeed } from '../speed/speed';
 import { describeStanding } from '../words/explain/evidence';
 import { changeParts } from './change-parts';
@@ -76,7 +76,7 @@ test('a bow that turns out to be another loses its readings, however they were s
   ];
   const bow = { ...BOW, id: 'a', chronograph };
   expect(arrowSpeed({ ...stampBow(bow), id: 'a copy' }, 420).source).toBe('measured');
-  expect(arrowSpeed(asAnotherBow(bow, 'b'), 420).source).toBe('estimated');
+  expect(arrowSpeed({ ...stampBow(bow), serial: 'b' }, 420).source).toBe('estimated');
 });
 
 test('a weighed total is carried to other parts, and holds again on its own', () => {

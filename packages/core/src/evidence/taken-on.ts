@@ -51,11 +51,13 @@ export function takenOn({ bow, build, sight }: Equipment): TakenOn {
   return stamp;
 }
 
-/** Ties each reading that names no bow to this one as it stands, and fixes the bow's serial. */
+/** Fixes the bow's serial, and ties to it each reading that names no bow or no settings. */
 export function stampBow<T extends Equipment['bow']>(bow: T): T {
   const chronograph = bow.chronograph?.map((reading) => ({
     ...reading,
-    takenAt: reading.takenAt ?? takenOn({ bow }),
+    takenAt: reading.takenAt
+      ? { ...reading.takenAt, bowSerial: reading.takenAt.bowSerial ?? serialOf(bow) }
+      : takenOn({ bow }),
   }));
   return { ...bow, serial: serialOf(bow), chronograph };
 }
