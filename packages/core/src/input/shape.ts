@@ -6,7 +6,8 @@ export type Shape = { label: string; required: boolean } & (
   | { kind: 'choice'; choices: readonly string[] }
   | { kind: 'flag' }
   | { kind: 'text' }
-  | { kind: 'list'; item: Shape; min: number; max: number }
+  // An item that `isPlain` passes is good, and is not walked.
+  | { kind: 'list'; item: Shape; min: number; max: number; isPlain?: (item: unknown) => boolean }
   | { kind: 'record'; keys: string[]; shapes: Shape[] }
 );
 
@@ -44,8 +45,9 @@ export function list<T>(
   item: ShapeOf<T>,
   min: number,
   max: number,
+  isPlain?: (item: unknown) => boolean,
 ): ShapeOf<NoInfer<T>[]> {
-  return { kind: 'list', label, required: true, item, min, max };
+  return { kind: 'list', label, required: true, item, min, max, isPlain };
 }
 
 export function record<T>(label: string, members: Members<NoInfer<T>>): ShapeOf<T> {

@@ -269,11 +269,25 @@ const hit = record<Hit>('Arrow', {
   kind: optional(arrowKind),
 });
 
+const WIDEST_IN = FIELDS.hitRightIn.max;
+
+/** Most of a log, which is too long to walk field by field without a JIT. */
+function isPlainHit(item: unknown): boolean {
+  if (!item) return false;
+  const { rightIn, upIn, kind } = item as Hit;
+  return (
+    typeof rightIn === 'number' &&
+    typeof upIn === 'number' &&
+    rightIn * rightIn + upIn * upIn <= WIDEST_IN * WIDEST_IN &&
+    (kind === undefined || kind === 'fletched')
+  );
+}
+
 const sightMove = need({ ...FIELDS.markIn, label: 'Sight move' });
 
 const end = record<End>('End', {
   yd: need(FIELDS.endYd),
-  arrows: list('Arrows', hit, 0, MAX_END_ARROWS),
+  arrows: list('Arrows', hit, 0, MAX_END_ARROWS, isPlainHit),
   missed: optional(list('Misses', arrowKind, 0, MAX_END_ARROWS)),
   tear: optional(choice('Paper tear', TEARS)),
   date: optional(text('Date')),

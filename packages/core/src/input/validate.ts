@@ -64,6 +64,7 @@ function shapeProblems(shape: Shape, value: unknown, units: Units): readonly Pro
         return one(`${shape.label} must be a list of ${shape.min} to ${shape.max}.`);
       }
       for (let i = 0; i < value.length; i++) {
+        if (shape.isPlain?.(value[i])) continue;
         const found = shapeProblems(shape.item, value[i], units);
         if (found !== NONE) problems = problems.concat(within(`[${i}]`, found));
       }
@@ -78,11 +79,6 @@ function shapeProblems(shape: Shape, value: unknown, units: Units): readonly Pro
         const member = (value as Record<string, unknown>)[key];
         const inner = shapes[i]!;
         if (member === undefined && !inner.required) continue;
-        // A log is mostly plain numbers, and without a JIT each call counts.
-        if (typeof member === 'number' && inner.kind === 'number') {
-          const { min, max, integer } = inner.field;
-          if (!integer && member >= min && member <= max) continue;
-        }
         const found = shapeProblems(inner, member, units);
         if (found !== NONE) problems = problems.concat(within(key, found));
       }

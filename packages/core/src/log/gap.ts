@@ -1,6 +1,6 @@
 import type { ArrowKind, End, Setup } from '../base/types';
 import { endStandings, hitsOf, isSameDistance, missesOf, recentEnds } from './recent';
-import { LEAST_SCATTER_IN, sampleOf } from './statistics';
+import { clusterOf, LEAST_SCATTER_IN } from './statistics';
 
 export type TestKind = Exclude<ArrowKind, 'fletched'>;
 
@@ -34,14 +34,8 @@ export const holds = (end: End, kind: ArrowKind): boolean =>
   end.arrows.some((hit) => (hit.kind ?? 'fletched') === kind) || missesOf(end, kind) > 0;
 
 function gapIn(run: End[], kind: TestKind, end: End): Gap {
-  const [test, fletched] = [kind, 'fletched' as const].map((of) => {
-    const hits = run.flatMap((each) => hitsOf(each, of));
-    return {
-      right: sampleOf(hits.map(({ rightIn }) => rightIn)),
-      up: sampleOf(hits.map(({ upIn }) => upIn)),
-      count: hits.length,
-    };
-  }) as [Cluster, Cluster];
+  const test = clusterOf(run.flatMap((each) => hitsOf(each, kind)));
+  const fletched = clusterOf(run.flatMap((each) => hitsOf(each, 'fletched')));
   const counts = { kind, end, arrows: test.count, fletched: fletched.count };
   if (test.count === 0 || fletched.count === 0) {
     return { ...counts, rightIn: 0, upIn: 0, errorIn: 0, limitIn: 0, verdict: 'unsure' };
@@ -69,8 +63,6 @@ function gapIn(run: End[], kind: TestKind, end: End): Gap {
   const verdict = widestIn > limitIn ? 'apart' : isTogether ? 'together' : 'unsure';
   return { ...counts, rightIn, upIn, errorIn, limitIn, verdict };
 }
-
-type Cluster = Record<'right' | 'up', ReturnType<typeof sampleOf>> & { count: number };
 
 /** Whether nothing was moved between an end and the next, so that their arrows can be compared. */
 function runsOn(earlier: End, later: End): boolean {
@@ -106,6 +98,7 @@ export function tuningEnds(setup: Setup): End[] {
 
 /** Whether the last bare shafts that could tell grouped with the fletched. Undefined with none. */
 export function bareShaftsAgree(setup: Setup): boolean | undefined {
+  if (!recentEnds(setup.ends).some((end) => holds(end, 'bare'))) return undefined;
   const ends = tuningEnds(setup);
   for (let i = ends.length - 1; i >= 0; i--) {
     if (!holds(ends[i]!, 'bare')) continue;

@@ -31,8 +31,10 @@ export function recentEnds(ends: End[] | undefined): End[] {
     const end = ends[i]!;
     const { broadhead, bare } = seen;
     const isLatest = seen.fletched < RECENT.fletched && recent.length < FLETCHED_ENDS;
-    for (const hit of end.arrows) seen[hit.kind ?? 'fletched']++;
-    for (const kind of end.missed ?? []) seen[kind]++;
+    // This may pass over every arrow in the log, and an iterator is slow without a JIT.
+    const { arrows, missed } = end;
+    for (let j = 0; j < arrows.length; j++) seen[arrows[j]!.kind ?? 'fletched']++;
+    missed?.forEach((kind) => seen[kind]++);
     if (
       isLatest ||
       (broadhead < RECENT.broadhead && seen.broadhead > broadhead) ||

@@ -1,3 +1,5 @@
+import type { Hit } from '../base/types';
+
 /** Values along one axis: how many, their mean, and the sum of their squares about it. */
 export interface Sample {
   count: number;
@@ -7,12 +9,29 @@ export interface Sample {
 
 export function sampleOf(values: number[]): Sample {
   const count = values.length;
-  const mean = count > 0 ? values.reduce((sum, value) => sum + value, 0) / count : 0;
-  return { count, mean, squares: values.reduce((sum, value) => sum + (value - mean) ** 2, 0) };
+  let sum = 0;
+  for (let i = 0; i < count; i++) sum += values[i]!;
+  const mean = count > 0 ? sum / count : 0;
+  let squares = 0;
+  for (let i = 0; i < count; i++) squares += (values[i]! - mean) * (values[i]! - mean);
+  return { count, mean, squares };
 }
 
+/** Some arrows along each axis. */
+export interface Cluster {
+  count: number;
+  right: Sample;
+  up: Sample;
+}
+
+export const clusterOf = (hits: Hit[]): Cluster => ({
+  count: hits.length,
+  right: sampleOf(hits.map((hit) => hit.rightIn)),
+  up: sampleOf(hits.map((hit) => hit.upIn)),
+});
+
 /** The normal's one-sided points for 19 in 20, and 99 in 100. */
-export const SURE_SIGMAS = 1.645;
+const SURE_SIGMAS = 1.645;
 export const VERY_SURE_SIGMAS = 2.326;
 
 /** χ² ÷ its degrees of freedom at `sigmas` from the middle, by Wilson and Hilferty's cube. */

@@ -19,7 +19,7 @@ export function tuneStateOf(setup: Setup): TuneState {
   const { bow, build } = setup;
   const stored = bow.tuned ?? undefined;
   const isOwn = !!stored && standingOf('tune', stored.takenOn, setup).status === 'holds';
-  const agree = setup.ends?.length ? bareShaftsAgree(setup) : undefined;
+  const agree = bareShaftsAgree(setup);
   const withRecord = (record: Tuned | undefined, isTuned: boolean): TuneState => {
     const load = spineLoad(record === stored ? bow : { ...bow, tuned: record }, build);
     const spine = checkSpine(load, build);

@@ -1,9 +1,10 @@
 import type { Solution } from '../analysis/solution';
 import { GAME_LIMITS } from '../base/minimums';
 import type { End } from '../base/types';
+import { holds } from '../log/gap';
 import { hitsOf } from '../log/recent';
 import { talliesOf } from '../log/scatter';
-import { sampleOf } from '../log/statistics';
+import { clusterOf } from '../log/statistics';
 import { defaultAccuracyYd } from '../range/accuracy';
 import { currentEnds, sightInUse } from './centre';
 
@@ -45,16 +46,18 @@ export function broadheadCheck(flight: Solution): BroadheadCheck | undefined {
   const withinIn = GAME_LIMITS[advised.game].vitalZoneIn / 4;
 
   const sighting = sightInUse(flight);
-  const ends = talliesOf(currentEnds(flight, sighting).reverse(), sighting)
+  const current = currentEnds(flight, sighting).reverse();
+  const first = current.findIndex((end) => holds(end, 'broadhead'));
+  const ends = talliesOf(first < 0 ? [] : current.slice(first), sighting)
     .filter(({ kind, arrows }) => kind === 'broadhead' && arrows >= FEWEST_BROADHEADS)
     .map(({ end, right, up, arrows, misses }): BroadheadEnd => {
       // A group that the sight was moved to meet confirms nothing until it is shot again.
-      const shotUpIn = sampleOf(hitsOf(end, 'broadhead').map(({ upIn }) => upIn)).mean;
-      const shotRightIn = end.moved?.rightIn
-        ? sampleOf(hitsOf(end, 'broadhead').map(({ rightIn }) => rightIn)).mean
-        : 0;
+      const shot = clusterOf(hitsOf(end, 'broadhead'));
       const todayIn = (Math.hypot(right, up) * end.yd) / Math.max(1, arrows - misses);
-      const offIn = Math.max(todayIn, Math.hypot(shotRightIn, shotUpIn));
+      const offIn = Math.max(
+        todayIn,
+        Math.hypot(end.moved?.rightIn ? shot.right.mean : 0, shot.up.mean),
+      );
       return { end, offIn, isOn: misses === 0 && offIn <= withinIn };
     });
   const near = ends.find(({ end }) => end.yd <= Math.max(NEAR_SHARE * farYd, nearYd + 2));

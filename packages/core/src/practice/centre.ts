@@ -2,7 +2,7 @@ import type { Solution } from '../analysis/solution';
 import type { ArrowKind, End } from '../base/types';
 import { hitsOf, recentEnds } from '../log/recent';
 import { sightingOf, type SightInUse } from '../log/sighting';
-import { LEAST_SCATTER_IN, sampleOf, type Sample } from '../log/statistics';
+import { clusterOf, LEAST_SCATTER_IN, sampleOf, type Sample } from '../log/statistics';
 
 export type Axis = 'rightIn' | 'upIn';
 
@@ -27,21 +27,20 @@ export interface Scatter {
   freedom: number;
 }
 
-/** The archer's scatter about each end's own centre: on one axis, or on both if that is wider. */
-export function scatterOf(ends: End[], kind: ArrowKind, axis: Axis, yd: number): Scatter {
+/** The archer's scatter about each end's own centre: on each axis, or on both if that is wider. */
+export function scatterOf(ends: End[], kind: ArrowKind): (axis: Axis, yd: number) => Scatter {
   const squares = { rightIn: 0, upIn: 0 };
   let freedom = 0;
   for (const end of ends) {
-    const hits = hitsOf(end, kind);
-    freedom += Math.max(0, hits.length - 1);
-    for (const each of ['rightIn', 'upIn'] as const) {
-      squares[each] += sampleOf(hits.map((hit) => hit[each])).squares * (yd / end.yd) ** 2;
-    }
+    const { count, right, up } = clusterOf(hitsOf(end, kind));
+    freedom += Math.max(0, count - 1);
+    squares.rightIn += right.squares / end.yd ** 2;
+    squares.upIn += up.squares / end.yd ** 2;
   }
-  const widest = Math.max(squares[axis], (squares.rightIn + squares.upIn) / 2);
-  return {
-    variance: Math.max(widest / (freedom || 1), LEAST_SCATTER_IN ** 2),
-    freedom: 2 * freedom,
+  return (axis, yd) => {
+    const widest = Math.max(squares[axis], (squares.rightIn + squares.upIn) / 2) * yd * yd;
+    const variance = Math.max(widest / (freedom || 1), LEAST_SCATTER_IN ** 2);
+    return { variance, freedom: 2 * freedom };
   };
 }
 

@@ -23,9 +23,10 @@ export function marksFromEnds(flight: Solution): Required<SightMark>[] {
   const distances = set.filter(
     (end, i) => i === set.findIndex(({ yd }) => isSameDistance(yd, end.yd)),
   );
+  const scatterAt = scatterOf(ends, 'fletched');
   return distances.flatMap(({ yd }) => {
     const levelIn = sighting.travelIn({ yd });
-    const scatter = scatterOf(ends, 'fletched', 'upIn', yd);
+    const scatter = scatterAt('upIn', yd);
     if (levelIn === null || scatter.freedom < 4) return [];
     const perIn = sighting.sightToPegIn / (36 * yd);
     const settings = set

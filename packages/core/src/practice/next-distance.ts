@@ -64,7 +64,7 @@ export function nextDistance(flight: Solution, units: Units): NextDistance | und
     return errorYd && mark ? [{ errorYd, gradient: mark.gradient }] : [];
   });
   if (judged.length === 0) return { yd: last, done: false };
-  const { variance, freedom } = scatterOf(currentEnds(flight, sighting), 'fletched', 'upIn', 100);
+  const { variance, freedom } = scatterOf(currentEnds(flight, sighting), 'fletched')('upIn', 100);
   const scatterPerYd = freedom > 0 ? Math.sqrt(variance) / 100 : USUAL_SCATTER_PER_YD;
   const markVariance = ((scatterPerYd * pegIn) / 36) ** 2 / END_ARROWS;
   const outcomes = choices.map((yd) => {

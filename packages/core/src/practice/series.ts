@@ -1,7 +1,7 @@
 import type { Solution } from '../analysis/solution';
 import { hitsOf, recentEnds } from '../log/recent';
 import { byDistance, NEAREST_COUNTED_YD, poolOf, talliesOf } from '../log/scatter';
-import { sampleOf } from '../log/statistics';
+import { clusterOf } from '../log/statistics';
 import { defaultAccuracyYd } from '../range/accuracy';
 import type { Pattern } from '../range/spread';
 import { sightInUse } from './centre';
@@ -53,10 +53,8 @@ export function spreadOverTime({ setup }: Solution): SpreadOverTime {
     for (const hits of [hitsOf(end, 'fletched'), hitsOf(end, 'broadhead')]) {
       if (hits.length < 2) continue;
       const day = days.get(date) ?? { squares: 0, freedom: 0, arrows: 0 };
-      const squares =
-        sampleOf(hits.map(({ rightIn }) => rightIn)).squares +
-        sampleOf(hits.map(({ upIn }) => upIn)).squares;
-      day.squares += squares * (atYd / end.yd) ** 2;
+      const { right, up } = clusterOf(hits);
+      day.squares += (right.squares + up.squares) * (atYd / end.yd) ** 2;
       day.freedom += 2 * (hits.length - 1);
       day.arrows += hits.length;
       days.set(date, day);

@@ -70,8 +70,9 @@ export function sightAdvice(flight: Solution): SightAdvice | undefined {
     typeof each.markIn === 'number' && typeof end.markIn === 'number'
       ? each.markIn - (sighting.travelIn(each) ?? 0)
       : NaN;
+  const scatterAt = scatterOf(ends, kind);
   const test = (axis: Axis, among: End[]): AxisTest => {
-    const scatter = scatterOf(ends, kind, axis, yd);
+    const scatter = scatterAt(axis, yd);
     const values = among.map((each) => {
       const raisedIn = axis === 'upIn' ? (setAsideIn(end) - setAsideIn(each)) / perIn || 0 : 0;
       return hitsOf(each, kind).map((hit) => hit[axis] + raisedIn);

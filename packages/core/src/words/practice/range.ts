@@ -9,6 +9,8 @@ import { arrowsText, offsetText, type Said } from './phrases';
 
 /** A smaller offset than this, at the farthest distance shot, is not worth a sentence. */
 const NOTICED_IN = 1;
+/** The allowance for doubt at about 20 arrows. */
+const WIDE_DOUBT = 1.25;
 
 /** What the accuracy range rests on. Undefined on a target build. */
 export function describeLoggedRange(
@@ -35,6 +37,10 @@ export function describeLoggedRange(
       `From your last ${arrowsText(arrows, kind)}${misses > 0 ? `, of which ${misses} missed` : ''}.`,
       accuracyReason(accuracy, units),
       !vouches && 'Too few were shot with this setup to earn any range.',
+      vouches &&
+        accuracy.setBy === 'spread' &&
+        logged.doubt > WIDE_DOUBT &&
+        'So few arrows leave much in doubt: more will earn more.',
       !!offset &&
         `They centre ${offset} at ${show.distance(farthestYd)}, which counts until you correct it.`,
       kind !== 'broadhead' && 'You have no broadhead ends yet, and broadheads can fly wider.',
