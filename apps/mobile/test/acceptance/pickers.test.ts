@@ -28,7 +28,7 @@ test('the finder leads with what fits, filters, and gives the figures that picki
   await press('Easton', 'radio');
   await press('Diameter');
   await press('5 mm', 'radio');
-  await fill('Search', 'axis');
+  await fill('Search', '5mm axis');
   // 9 gr/in × 26.25 in, and 143 gr of typical parts.
   expect(rows()[0]).toMatch(/^Easton 5MM Axis 400, 379.3 gr · /);
   expect(rows().at(-1)).toMatch(/Axis 700, Too weak for this bow/);

@@ -17,7 +17,7 @@ export interface BowRow {
   years?: Span;
   /** Probably not rated at 70 lb and 30 in. Its absence confirms nothing. */
   isRatedElsewhere?: boolean;
-  /** The maker may quote two speeds, of which this is the lower. */
+  /** It may be the lower of two speeds that the maker quotes. */
   isLowEnd?: boolean;
   /** The rating that another source gives. */
   otherFps?: number;
@@ -48,7 +48,10 @@ export function searchBows(query: string): BowMatch[] {
   return findBows()(name)
     .map((match) => {
       const { years } = match.item;
-      return { ...match, isOfYear: year && years ? year >= years[0] && year <= years[1] : undefined };
+      return {
+        ...match,
+        isOfYear: year && years ? year >= years[0] && year <= years[1] : undefined,
+      };
     })
     .sort(
       (a, b) =>

@@ -20,6 +20,7 @@ export {
   type ShaftRow,
   type ShaftSource,
   type Trial,
+  type Tried,
 } from '../search/find-shafts';
 export { suggestFixes, type Fix } from '../search/fixes';
 export { searchBuilds } from '../search/recommend';

@@ -1,4 +1,5 @@
-import { analyzeSetup, type Analysis } from '../analysis/analyze';
+import { figuresOf } from '../analysis/figures';
+import { spineFinding, type SpineFinding } from '../analysis/spine-margins';
 import { partsWeightGr } from '../arrow/weight';
 import { peakWeightLb } from '../base/draw';
 import { MIN_GPP } from '../base/minimums';
@@ -37,7 +38,15 @@ export const shaftMakers = (): string[] => [...new Set(allShafts().map(({ maker 
 
 /** The first thing that is wrong with a shaft on this bow, if anything. */
 export type ShaftFit =
-  'fits' | 'unknown' | 'stiff' | 'weak' | 'too-light' | 'too-short' | 'too-wide' | 'too-fast';
+  | 'fits'
+  | 'unknown'
+  | 'stiff'
+  | 'weak'
+  | 'wood'
+  | 'too-light'
+  | 'too-short'
+  | 'too-wide'
+  | 'too-fast';
 
 /** One of the catalogue's, one of the archer's own, or any maker's tube of a size code. */
 export type ShaftSource<Own extends OwnShaft = OwnShaft> =
@@ -98,10 +107,21 @@ export function trialOf(setup: Setup): Trial {
   return { setup: { ...setup, build: finished }, isLengthAssumed, spine };
 }
 
-/** The trial's arrow on this shaft, worked out in full. Undefined if that is past the app's limits. */
-export function tryShaft({ setup }: Trial, source: ShaftSource): Analysis | undefined {
+export interface Tried {
+  totalGr: number;
+  foc: number;
+  speedFps: number;
+  /** How much a spine outside the range matters. */
+  spineFinding: SpineFinding | undefined;
+}
+
+/** The trial's arrow on this shaft. Undefined if that is past the app's limits. */
+export function tryShaft({ setup }: Trial, source: ShaftSource): Tried | undefined {
   const build = changeParts(setup.build, withChanges(setup.build, sourceFields(source)));
-  return validateBuild(build).length === 0 ? analyzeSetup({ ...setup, build }) : undefined;
+  if (validateBuild(build).length > 0) return undefined;
+  const { totalGr, balance, speed, spine } = figuresOf({ ...setup, build });
+  const finding = spineFinding(setup.bow, build, spine);
+  return { totalGr, foc: balance.foc, speedFps: speed.fps, spineFinding: finding };
 }
 
 interface Judged {
@@ -123,8 +143,8 @@ function judge(bow: Bow, build: Build, { range, ideal, weakerThanLast }: SpineCh
   const speeds: number[] = [];
   function fitOf({ spine, gpi, odIn, stockLengthIn = Infinity }: Tube): ShaftFit {
     const totalGr = restGr + gpi * build.shaftLengthIn;
-    if (spine && spine > (range?.max ?? weakerThanLast ?? Infinity)) return 'weak';
     if (totalGr < leastGr) return 'too-light';
+    if (spine && spine > (range?.max ?? weakerThanLast ?? Infinity)) return 'weak';
     if (stockLengthIn < build.shaftLengthIn) return 'too-short';
     if (odIn > diameterLimitIn) return 'too-wide';
     if (
@@ -147,7 +167,7 @@ function judgeTyped({ setup: { bow, build } }: Trial, source: ShaftSource): Judg
   const typed = { ...build, ...sourceFields(source) };
   const check = checkSpine(spineLoad(bow, typed), typed);
   if (typed.shaftMaterial === 'wood' && bow.type === 'compound')
-    return { fit: 'weak', off: Infinity };
+    return { fit: 'wood', off: Infinity };
   return judge(
     bow,
     typed,
@@ -163,6 +183,7 @@ const FIT_TIER: Record<ShaftFit, number> = {
   'too-wide': 2,
   'too-short': 2,
   weak: 3,
+  wood: 3,
   'too-light': 3,
 };
 

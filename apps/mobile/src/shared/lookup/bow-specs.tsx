@@ -38,7 +38,7 @@ export function BowSpecs({ bow }: { bow: FoundBow }): ReactElement {
   return (
     <>
       <SpecList lines={lines} labelDp={110} />
-      {bow.isLowEnd && <Note>The maker may quote two speeds, of which this is the lower.</Note>}
+      {bow.isLowEnd && <Note>This may be the lower of two speeds that the maker quotes.</Note>}
       {bow.otherFps ? <Note>Another source rates it at {show.speed(bow.otherFps)}.</Note> : null}
     </>
   );

@@ -8,7 +8,7 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
+import { FlatList, Platform, StyleSheet, View } from 'react-native';
 import { Button } from '../button';
 import { Sheet } from '../sheet';
 import { Note } from '../text';
@@ -31,8 +31,10 @@ interface Props<T> extends Omit<RowProps<T>, 'item'> {
   title: string;
   placeholder: string;
   search: (query: string) => T[];
-  /** Above the rows, and scrolls away with them. */
-  header?: ReactNode;
+  filters?: ReactNode;
+  isFiltered?: boolean;
+  /** What the rows' order and figures rest on. */
+  note?: string;
   /** For what the catalogue lacks. It is given the words that were searched for. */
   add: { label: string; onPress: (query: string) => void };
   onClose: () => void;
@@ -40,13 +42,15 @@ interface Props<T> extends Omit<RowProps<T>, 'item'> {
 
 const FIRST_ROWS = 8;
 
-/** Searches a catalogue. */
+/** Searches a catalogue. It opens without the keyboard, which would hide the rows that fit. */
 export function PickerSheet<T>({
   title,
   placeholder,
   search,
   describe,
-  header,
+  filters,
+  isFiltered,
+  note,
   add,
   onPick,
   onClose,
@@ -62,6 +66,20 @@ export function PickerSheet<T>({
     ({ item }: { item: T }) => <Row item={item} describe={describe} onPick={onPick} />,
     [describe, onPick],
   );
+  // Matches go straight under the search field, where the keyboard leaves room for them.
+  const isSearching = query.trim() !== '';
+  const rest = (
+    <>
+      {found.length === 0 && <Note>Nothing matches. Try fewer words, or add it yourself.</Note>}
+      {found.length > 0 && note ? <Note small>{note}</Note> : null}
+      <Button
+        kind={found.length === 0 ? 'tonal' : 'text'}
+        icon="plus"
+        label={add.label}
+        onPress={() => add.onPress(query.trim())}
+      />
+    </>
+  );
   const list = (
     <FlatList
       ref={scroller}
@@ -71,35 +89,26 @@ export function PickerSheet<T>({
       windowSize={3}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.list}
+      // A browser counts any scroll as a drag, even the one back to the top after a key.
+      keyboardDismissMode={Platform.OS === 'web' ? 'none' : 'on-drag'}
       ListHeaderComponent={
-        <View style={styles.header}>
-          {header}
-          {found.length === 0 && <Note>Nothing matches. Try fewer words, or add it yourself.</Note>}
-          <Button
-            kind={found.length === 0 ? 'tonal' : 'text'}
-            icon="plus"
-            label={add.label}
-            onPress={() => add.onPress(query.trim())}
-          />
+        <View style={styles.aside}>
+          {(!isSearching || isFiltered) && filters}
+          {!isSearching && rest}
         </View>
       }
+      ListFooterComponent={isSearching ? <View style={styles.aside}>{rest}</View> : null}
       renderItem={renderItem}
     />
   );
   return (
     <Sheet title={title} onClose={onClose} list={list}>
-      <SearchField
-        autoFocus
-        label="Search"
-        placeholder={placeholder}
-        value={query}
-        onChangeText={setQuery}
-      />
+      <SearchField label="Search" placeholder={placeholder} value={query} onChangeText={setQuery} />
     </Sheet>
   );
 }
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
-  header: { gap: SPACE.sm, paddingBottom: SPACE.xs },
+  aside: { gap: SPACE.sm, paddingBottom: SPACE.xs },
 });

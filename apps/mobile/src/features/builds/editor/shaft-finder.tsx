@@ -15,7 +15,6 @@ import { newestFirst, newStamps, type OwnShaftRecord } from '@/db/records';
 import { sights } from '@/db/sights';
 import { readable } from '@/forms';
 import { PickerSheet } from '@/ui/form/picker-sheet';
-import { Note } from '@/ui/text';
 import { applyChanges, editedBuild, type BuildForm, type BuildState } from './build-edits';
 import { OwnShaftSheet } from './own-shaft-sheet';
 import { ShaftFilters } from './shaft-filters';
@@ -87,12 +86,9 @@ export function ShaftFinder({
       title="Find your shaft"
       placeholder="Such as Axis 340, or 2117"
       search={search}
-      header={
-        <>
-          <ShaftFilters filters={filters} onChange={setFilters} />
-          <Note small>{trialText(trial, units)}</Note>
-        </>
-      }
+      filters={<ShaftFilters filters={filters} onChange={setFilters} />}
+      isFiltered={Object.values(filters).some(Boolean)}
+      note={trialText(trial, units)}
       describe={(row) => ({
         ...shaftRowContent(row, trial, units),
         onEdit: row.source.own && (() => setEditing(row.source.own)),

@@ -1,4 +1,10 @@
-import { tryShaft, type ShaftFit, type ShaftRow, type Trial } from '@archery/core/analysis';
+import {
+  tryShaft,
+  type ShaftFit,
+  type ShaftRow,
+  type Trial,
+  type Tried,
+} from '@archery/core/analysis';
 import { aluminiumSize } from '@archery/core/equipment';
 import { formatters, type Units } from '@archery/core/units';
 import { acceptedSpineText, idealSpineText, present, shaftSizeText } from '@archery/core/words';
@@ -10,11 +16,23 @@ const FIT_TAGS: Record<ShaftFit, RowContent['tag']> = {
   unknown: { tone: 'caution', label: 'Spine cannot be judged' },
   stiff: { tone: 'caution', label: 'Stiff for this bow' },
   weak: { tone: 'danger', label: 'Too weak for this bow' },
+  wood: { tone: 'danger', label: 'Wood is unsafe on a compound' },
   'too-light': { tone: 'danger', label: 'Too light with these parts' },
   'too-short': { tone: 'caution', label: 'Not sold this long' },
   'too-wide': { tone: 'caution', label: 'Over your diameter limit' },
   'too-fast': { tone: 'caution', label: 'Over your speed cap' },
 };
+
+/** In the tone that the build's verdict would have. */
+function tagOf(fit: ShaftFit | undefined, tried: Tried | undefined): RowContent['tag'] {
+  if (fit === 'weak' && tried?.spineFinding === 'slightly-weak') {
+    return { tone: 'caution', label: 'A little weak for this bow' };
+  }
+  if (fit === 'stiff' && tried?.spineFinding === 'stiff-note') {
+    return { tone: 'info', label: 'Stiffer than it needs to be' };
+  }
+  return fit && FIT_TAGS[fit];
+}
 
 function factsOf({ listed, own, sizeCode }: ShaftRow['source'], units: Units) {
   const show = formatters(units);
@@ -44,18 +62,13 @@ export function shaftRowContent(
   const show = formatters(units);
   const { title, facts } = factsOf(source, units);
   const tried = trial && tryShaft(trial, source);
-  // A shaft can be past the charts' edge and still only need tuning.
-  const tag: RowContent['tag'] =
-    tried?.findings.includes('slightly-weak') && !tried.findings.includes('too-light')
-      ? { tone: 'caution', label: 'A little weak for this bow' }
-      : fit && FIT_TAGS[fit];
   return {
     title,
     figures:
       tried &&
-      `${show.weight(tried.totalGr)} · ${show.percent(tried.balance.foc)} FOC · ${show.speed(tried.speed.fps)}`,
+      `${show.weight(tried.totalGr)} · ${show.percent(tried.foc)} FOC · ${show.speed(tried.speedFps)}`,
     note: present(facts).join(' · '),
-    tag,
+    tag: tagOf(fit, tried),
   };
 }
 
@@ -69,5 +82,5 @@ export function trialText(trial: Trial | undefined, units: Units): string {
   const need = spine.range
     ? `this bow takes ${acceptedSpineText(spine)} spine, ideally ${idealSpineText(spine)}`
     : 'no chart covers this bow';
-  return `At ${cut} with a ${show.weight(pointGr)} point, ${need}. Each row gives the whole arrow’s weight, front of centre (FOC) and speed.`;
+  return `At ${cut} with a ${show.weight(pointGr)} point, ${need}. Figures are for the whole arrow; FOC is front of centre.`;
 }
