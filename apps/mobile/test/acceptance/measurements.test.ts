@@ -73,7 +73,7 @@ describe('what was shot or printed', () => {
     expect(screen.queryByText(/printed tape/)).toBeNull();
   });
 
-  test('saving a measured drag keeps the marks', async () => {
+  test('a measured drag keeps the marks, and is carried over to another head', async () => {
     await seedShot({ marks: MARKS });
     await reopen('drag');
     await fill('Near speed (fps)', '280');
@@ -85,6 +85,11 @@ describe('what was shot or printed', () => {
     await reopen('pins');
     await screen.findByText('In use for aiming');
     expect(screen.queryByText(/Carried over|not in use/)).toBeNull();
+
+    await launch(`${DETAIL}/try`);
+    await press('Fixed blade', 'radio');
+    await press('Save as new build');
+    await screen.findByText('Drag carried over');
   });
 
   test('a moved peep questions the marks and the tape', async () => {
@@ -183,8 +188,9 @@ describe('one answer everywhere', () => {
     await press(/^Wind and air/);
     await fill('Crosswind (mph)', '10');
     await wait();
+    await spoken(/^Advised range for deer: 38 yd, Down from 50 yd because of the wind/);
     for (const [path, words] of [
-      [`${DETAIL}/effectiveness`, '38 yd in the conditions you set'],
+      [`${DETAIL}/plan`, '38 yd in the conditions you set'],
       [DETAIL, /advised range of 38 yd/],
       [`${DETAIL}/ballistics`, 'Within the advised 38 yd'],
       [`${DETAIL}/accuracy`, 'Within the advised 38 yd'],

@@ -3,7 +3,7 @@ export type { ShotConditions } from '../analysis/analyze';
 export type { RangeInConditions, Shortening } from '../analysis/shortening';
 export { solve, type ShotSolution, type Solution } from '../analysis/solution';
 export { airOf, STANDARD_AIR } from '../ballistics/air';
-export { DRAG_PRESETS, dragOf } from '../ballistics/drag';
+export { DRAG_PRESETS, dragMeasuredOn, dragOf } from '../ballistics/drag';
 export { measureDrag, type MeasuredDrag } from '../ballistics/measured-drag';
 export { MAX_RANGE_YD, MAX_SHOT_YD, type Conditions } from '../ballistics/model';
 export { accuracyModel, accuracyRange } from '../range/accuracy';
@@ -11,7 +11,7 @@ export { isPracticeOnly, MAX_FLIGHT_TIME_S, type AdvisedRange } from '../range/a
 export { lethalRangeFor } from '../range/close-range';
 export { impactCurve, type Impact } from '../range/lethal';
 export { DEFAULT_GROUP_ARROWS, hitShare, spreadAt, type Spread } from '../range/spread';
-export { aimAt, standAngleDeg, type Aim, type PinHold } from '../sight/aim';
+export { aimAt, type Aim, type PinHold } from '../sight/aim';
 export { calibrate, type Calibration } from '../sight/calibrate';
 export {
   arcTo,
@@ -46,8 +46,7 @@ export {
   type Pin,
   type SightedBow,
 } from '../sight/sight-in';
-export { endOfTravelYd, instructionFor, type Instruction } from '../sight/slider';
-export { zeroedTrajectory } from '../sight/solve';
+export { endOfTravelYd, type Instruction } from '../sight/slider';
 export { splitTape, tapeMarks } from '../sight/tape';
 export type { TapeTrust } from '../sight/trust';
 export { GOLDS_PER_FACE } from '../sight/zone';

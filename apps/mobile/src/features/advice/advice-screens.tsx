@@ -3,9 +3,10 @@ import type { Analysis } from '@archery/core/analysis';
 import { dequal } from 'dequal';
 import type { ReactElement } from 'react';
 import type { Answered } from '@/db/ai-results';
-import { Findings, Verdict } from '@/shared/builds/verdict';
+import { Findings } from '@/shared/builds/verdict';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { useFlight } from '@/shared/flight/flight';
+import { VerdictToday } from '@/shared/flight/range-notices';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
@@ -34,7 +35,8 @@ function AdviceScreen({ kind, ...props }: BuildProps & { kind: BuildAdviceKind }
   const { result, request: now, isStale, askNow } = useBuildAdvice(kind, props);
   const answered = result?.answered;
   // The verdict and findings are worked out here and now, whatever any answer says.
-  const { analysis } = useFlight(props);
+  const flight = useFlight(props);
+  const { analysis } = flight;
   const isHidden = !!answered && missesDanger(answered, analysis);
   const isCurrent = !!answered && !isStale && !isHidden;
 
@@ -54,7 +56,7 @@ function AdviceScreen({ kind, ...props }: BuildProps & { kind: BuildAdviceKind }
   );
   return (
     <Screen title={title} subtitle={build.name}>
-      <Verdict analysis={analysis} />
+      <VerdictToday flight={flight} />
       <Findings afterVerdict analysis={analysis} />
       {!result && <Note>{note}</Note>}
       {answered && !isCurrent && (

@@ -10,9 +10,11 @@ import { GAMES } from '@archery/core/input';
 import { unitLabel } from '@archery/core/units';
 import {
   advisedReason,
+  describeShortening,
   explainAdvisedRange,
   explainLethalRange,
   GAME_LABELS,
+  present,
   printedRangeLimit,
   shortfallText,
 } from '@archery/core/words';
@@ -20,7 +22,7 @@ import type { ReactElement } from 'react';
 import { Conditions } from '@/shared/flight/conditions';
 import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
-import { ConditionsNotice, GroupNotice } from '@/shared/flight/range-notices';
+import { GroupNotice } from '@/shared/flight/range-notices';
 import { useShotConditions, useShotForm } from '@/shared/flight/shot-form';
 import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
 import { Grid, Panel } from '@/ui/layout';
@@ -101,16 +103,17 @@ function Advised({
 }: FlightProps & { advised: AdvisedRange; range: RangeInConditions }): ReactElement {
   const { analysis, units } = flight;
   const { yd, game } = advised;
+  const shortening = describeShortening(range, units);
+  const blamesWind = shortening && advised.windCostYd > 0;
   return (
     <>
       <Tile
         label={`Advised range for ${GAME_LABELS[game].toLowerCase()}`}
         value={yd === null ? 'None' : printedRangeLimit(yd, units).text}
         unit={yd === null ? undefined : unitLabel('distance', units)}
-        note={advisedReason(advised, units)}
+        note={present([shortening, !blamesWind && advisedReason(advised, units)]).join(' ')}
         explain={() => explainAdvisedRange(analysis.rig, advised, units)}
       />
-      <ConditionsNotice flight={flight} range={range} />
       {yd !== null && advised.tooClose && (
         <Notice
           tone="caution"

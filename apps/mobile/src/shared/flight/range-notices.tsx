@@ -1,28 +1,39 @@
-import type { RangeInConditions } from '@archery/core/flight';
-import { describeStanding } from '@archery/core/words';
+import { describeStanding, verdictFinding } from '@archery/core/words';
+import { router } from 'expo-router';
 import type { PropsWithChildren, ReactElement } from 'react';
+import { Verdict } from '@/shared/builds/verdict';
+import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 import type { FlightProps } from './flight';
 import { advisedText, shorteningText } from './practice';
+import { useShotConditions } from './shot-form';
 
-/** Says so when the slope, wind or air set for the shot move the advised range, and why. */
-export function ConditionsNotice({
-  flight: { analysis, units },
-  range,
-  children,
-}: PropsWithChildren<FlightProps & { range: RangeInConditions }>): ReactElement | null {
-  if (!range.advised || !analysis.advised) return null;
-  const now = advisedText(range.advised, units);
-  const usual = advisedText(analysis.advised, units);
-  if (now === usual) return null;
+/** The verdict, with the range that Shoot gives. Conditions never change its chip. */
+export function VerdictToday({ flight }: FlightProps): ReactElement {
+  const { analysis, build, units } = flight;
+  const range = flight.rangeIn(useShotConditions());
+  const { advised } = range;
+  const [now, usual] = [advised, analysis.advised].map((one) => one && advisedText(one, units));
+  const namesRange = !verdictFinding(analysis) && advised?.yd;
   return (
-    <Notice
-      tone={range.shortened ? 'caution' : 'info'}
-      title={`${range.advised.yd === null ? 'No advised range' : now} in the conditions you set`}
-      text={shorteningText(range, units) ?? `It is ${usual} on the level, where you sighted in.`}
-    >
-      {children}
-    </Notice>
+    <>
+      <Verdict analysis={namesRange ? { ...analysis, advised } : analysis} />
+      {now !== usual && (
+        <Notice
+          tone={range.shortened ? 'caution' : 'info'}
+          title={`${advised?.yd ? now : 'No advised range'} in the conditions you set`}
+          text={
+            shorteningText(range, units) ?? `It is ${usual} on the level, where you sighted in.`
+          }
+        >
+          <Button
+            kind="outlined"
+            label="Change conditions"
+            onPress={() => router.push(`/builds/${build.id}/effectiveness`)}
+          />
+        </Notice>
+      )}
+    </>
   );
 }
 

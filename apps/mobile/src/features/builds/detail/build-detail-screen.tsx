@@ -20,10 +20,11 @@ import { BuildMenu } from '../build-menu';
 import { Findings } from '@/shared/builds/verdict';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { useFlight } from '@/shared/flight/flight';
+import { VerdictToday } from '@/shared/flight/range-notices';
 import { openShoot } from '@/shared/flight/open-shoot';
 import { OfferedFix } from './offered-fix';
 import { ResultTiles } from './result-tiles';
-import { OutdatedNotices, VerdictToday } from './standing';
+import { OutdatedNotices } from './outdated-notices';
 
 const TOOLS: { path: string; label: string; icon: IconName }[] = [
   { path: 'ballistics', label: 'Ballistics', icon: 'chart-bell-curve' },

@@ -52,7 +52,7 @@ export function Comparison({ before, sight, ...editor }: Props): ReactElement | 
   if (useStore(compared, ({ value }) => value === undefined)) return null;
   return (
     <>
-      <Panel title="Side by side">
+      <Panel title="Side by side" note="On the level, whatever wind or air is set for the shot.">
         <ComparisonTable compared={compared} />
       </Panel>
       <Impacts compared={compared} />
