@@ -20,7 +20,7 @@ const turnDial = () =>
 
 /** What the libraries draw with: one table's cells would outnumber a screen's own components. */
 const PRIMITIVE =
-  /^(View|Text|TextInput|.*ScrollView|Pressa.*|TouchableRipple|RNSVG.*|Svg|G|Line|Circle|Path|TSpan)$/;
+  /^(View|Text|Animated\(Text\)|TextInput|.*ScrollView|Pressa.*|TouchableRipple|RNSVG.*|Svg|G|Line|Circle|Path|TSpan)$/;
 
 test.each([
   ['pins', 'Pin 3 (yd)', '41'],

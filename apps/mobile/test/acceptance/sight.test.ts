@@ -107,7 +107,7 @@ describe('marks', () => {
     await reopen('ballistics');
     await screen.findByText(/Fitted to your sight marks/);
     await act(() => commit([builds.put(aBuild({ pointGr: 155.5 }))]));
-    await reopen('shoot');
+    await reopen('cuts');
     await screen.findByText(/arrow weight went from 450 gr to 475 gr/);
 
     await press('Review marks');

@@ -2,7 +2,6 @@
 export { present } from '../base/present';
 export { accuracyAssumptions, explainAccuracy } from '../words/explain/accuracy';
 export {
-  explainAim,
   explainClearance,
   explainPins,
   explainPointOn,

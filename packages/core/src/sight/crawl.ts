@@ -10,7 +10,7 @@ export const POINT_LENGTH_IN = 1;
 export const NOCK_RISE_SHARE = 0.9;
 
 /** Half a millimetre: a thumbnail on a tab is coarser than a sight's pointer. Our judgement. */
-export const CRAWL_SIGMA_IN = 0.02;
+const CRAWL_SIGMA_IN = 0.02;
 
 /**
  * The sight as the fit sees it. A string walker's crawls are the marks of a sight whose radius is

@@ -45,7 +45,7 @@ export interface MarksValues extends Geometry, ScaleValues {
   slides?: boolean;
 }
 
-export function blankRows(crawls: boolean, units: Units): MarkRow[] {
+function blankRows(crawls: boolean, units: Units): MarkRow[] {
   const step = crawls ? 10 : 20;
   return roundDistancesYd(units, step, step)
     .slice(0, 3)

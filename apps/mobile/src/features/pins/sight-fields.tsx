@@ -1,4 +1,4 @@
-import type { BowType, SightKind } from '@archery/core';
+import type { BowType } from '@archery/core';
 import { sightKindOf, STANDARD_AIR } from '@archery/core/flight';
 import { DEFAULT_SIGHT, FIELDS, MAX_PINS } from '@archery/core/input';
 import { format } from '@archery/core/units';
