@@ -118,7 +118,7 @@ describe('the cards', () => {
     await open('tape', { sight: { ...SLIDER, ...knob, marks: marksOf(0.5, 0.82) } });
     const [tape, , card] = await sharedPages();
     expect(tape).toMatch(/Mark, turns \+ clicks.* 20 10 \+ 0 .* 40 16 \+ 8 /);
-    expect(card).toMatch(/ 40 (\d+ \+ \d+ ){5}16 \+ 8 /);
+    expect(card).toMatch(/ 40 (\d+\+\d+ ){5}16\+8 /);
   });
 });
 

@@ -196,7 +196,7 @@ export function tapeRemarks(
   if (errorYd !== null) {
     remarks.push({
       title: `±${fine(errorYd)} at ${distance(atYd)}`,
-      text: 'How far off the tape may be there, 9 times in 10.',
+      text: `How far off ${kind === 'none' ? 'your aim' : 'the tape'} may be there, 9 times in 10.`,
       caution: false,
     });
   }
