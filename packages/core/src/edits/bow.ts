@@ -1,5 +1,4 @@
 import type { Bow, BowAlteration, BowType, ChronographReading } from '../base/types';
-import { stampBow } from '../evidence/taken-on';
 
 /** What describes a bow only while it is of its present type. */
 export type TypeFigures = Pick<
@@ -44,14 +43,4 @@ export function altered<T extends Bow>(bow: T, done: readonly BowAlteration[]): 
   const alterations = { ...bow.alterations };
   for (const key of done) alterations[key] = (alterations[key] ?? 0) + 1;
   return { ...bow, alterations };
-}
-
-/** The record now stands for another bow, on which nothing measured so far counts. */
-export function asAnotherBow<T extends Bow>(bow: T, serial: string): T {
-  const old = stampBow(bow);
-  const chronograph = old.chronograph?.map(({ takenAt, ...reading }) => ({
-    ...reading,
-    takenAt: { ...takenAt!, bowSerial: takenAt!.bowSerial ?? old.serial ?? `before ${serial}` },
-  }));
-  return { ...old, chronograph, serial };
 }

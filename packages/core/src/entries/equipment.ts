@@ -31,7 +31,6 @@ export {
 export { sizeCodeFields } from '../catalogue/size-code';
 export {
   altered,
-  asAnotherBow,
   retypedReading,
   typeFigures,
   withBowType,
@@ -51,7 +50,7 @@ export {
 } from '../edits/typical';
 export { changeParts, type Measurement } from '../evidence/change-parts';
 export { stampSight } from '../evidence/stamp-sight';
-export { standingOf, type Standing } from '../evidence/standing';
+export { standingOf } from '../evidence/standing';
 export { stampBow, takenOn, withMeasuredDrag } from '../evidence/taken-on';
 export {
   otherRatingPoints,
