@@ -43,7 +43,7 @@ export interface Plan {
 }
 
 /** A backup always has a profile, and a rescue file its list of what is unreadable. */
-export function isShare(file: Lists & { profile?: unknown }): boolean {
+function isShare(file: Lists & { profile?: unknown }): boolean {
   return !file.profile && file.bows.length === 1 && file.builds.length === 1;
 }
 
