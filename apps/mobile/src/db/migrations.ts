@@ -44,6 +44,12 @@ export const MIGRATIONS: Migration[] = [
     version: 2,
     rewrite: stampRecords,
     statements: [
+      `CREATE TABLE ends (
+        id TEXT PRIMARY KEY NOT NULL,
+        record TEXT NOT NULL CHECK (json_valid(record)),
+        build_id TEXT NOT NULL AS (json_extract(record, '$.buildId')) STORED
+          REFERENCES builds (id) ON DELETE CASCADE)`,
+      `CREATE INDEX ends_by_build ON ends (build_id)`,
       `CREATE TABLE own_shafts (
         id TEXT PRIMARY KEY NOT NULL,
         record TEXT NOT NULL CHECK (json_valid(record)))`,

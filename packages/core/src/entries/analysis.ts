@@ -1,5 +1,5 @@
 // Speed, spine, the verdict on a build, and the search for better ones.
-export { analyzeBuild, type Analysis } from '../analysis/analyze';
+export { analyzeBuild, analyzeSetup, type Analysis } from '../analysis/analyze';
 export {
   compareFlight,
   COMPARISON_WIND_MPH,

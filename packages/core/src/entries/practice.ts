@@ -24,6 +24,8 @@ export { spreadByDistance, spreadOverTime } from '../practice/series';
 export { sightAdvice, type SightAdvice } from '../practice/sight-advice';
 export type { SpineChange } from '../practice/spine-changes';
 export { OPPOSITES, tuneStep, withTune, type TuneStep } from '../practice/tune';
+export { endsForAdvice } from '../words/advice/log';
+export { PRACTICE_TASKS } from '../words/advice/types';
 export { describeLoggedRange, explainLoggedRange } from '../words/practice/range';
 export {
   describeBroadheadCheck,
@@ -37,5 +39,3 @@ export {
   describeTuneStep,
   explainTune,
 } from '../words/practice/tune';
-export { endsForAdvice } from '../words/advice/log';
-export { PRACTICE_TASKS } from '../words/advice/types';

@@ -1,6 +1,7 @@
 import { AI_RESULT } from './ai-result';
 import { BOW } from './bow';
 import { BUILD } from './build';
+import { END } from './end';
 import type { Dated, Kind } from './kind';
 import { OWN_PART, OWN_SHAFT } from './own-equipment';
 import { SIGHT } from './sight';
@@ -10,13 +11,13 @@ const SETTING = { table: 'settings', omitsId: true } as const;
 const DRAFT = {
   table: 'drafts',
   deletedWith: {
-    tables: ['bows', 'builds'],
+    tables: ['bows', 'builds', 'ends'],
     isAbout: (route: string, id: string): boolean => route.includes(id),
   },
 } as const;
 
 /** A kind comes after those that it refers to or is deleted with. */
-const DECLARED = [SETTING, BOW, BUILD, SIGHT, AI_RESULT, OWN_SHAFT, OWN_PART, DRAFT];
+const DECLARED = [SETTING, BOW, BUILD, SIGHT, END, AI_RESULT, OWN_SHAFT, OWN_PART, DRAFT];
 
 type Declared = (typeof DECLARED)[number];
 export type TableName = Declared['table'];

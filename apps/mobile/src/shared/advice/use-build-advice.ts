@@ -1,6 +1,7 @@
 import { adviceHolds, type BuildAdviceKind, type BuildAdviceRequest } from '@archery/core/advice';
 import { useMemo } from 'react';
 import type { AiResult } from '@/db/ai-results';
+import { useLog } from '@/db/ends';
 import { useUnits } from '@/db/profile';
 import type { BuildProps } from '@/shared/builds/with-build';
 import { ask, useAiResult } from '@/shared/ai/ask';
@@ -19,9 +20,10 @@ interface BuildAdviceState {
 export function useBuildAdvice(kind: BuildAdviceKind, props: BuildProps): BuildAdviceState {
   const { bow, build, sight } = props;
   const units = useUnits();
+  const log = useLog(build.id);
   const request = useMemo(
-    () => adviceRequest({ bow, build, sight }, units),
-    [bow, build, sight, units],
+    () => adviceRequest({ bow, build, sight }, units, log),
+    [bow, build, sight, units, log],
   );
   const result = useAiResult(kind, build.id);
   return {

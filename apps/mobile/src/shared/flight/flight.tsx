@@ -4,6 +4,7 @@ import { DEFAULT_SIGHT } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
 import { router } from 'expo-router';
 import { useMemo, type ComponentType, type ReactElement } from 'react';
+import { logOf, useLog, type Log } from '@/db/ends';
 import { useUnits } from '@/db/profile';
 import type { BowRecord, BuildRecord } from '@/db/records';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
@@ -13,6 +14,8 @@ export interface Flight extends Solution {
   build: BuildRecord;
   bow: BowRecord;
   units: Units;
+  /** Oldest first. */
+  ends: Log['ends'];
 }
 
 export interface FlightProps {
@@ -24,16 +27,23 @@ export interface SightedProps extends FlightProps {
   sighted: SightedBow;
 }
 
-export function flightOf(bow: BowRecord, build: BuildRecord, sight: Sight, units: Units): Flight {
+export function flightOf(
+  bow: BowRecord,
+  build: BuildRecord,
+  sight: Sight,
+  units: Units,
+  log: Log = logOf(build.id),
+): Flight {
   // A spread would work out every figure at once.
-  return Object.assign(solve({ bow, build, sight }), { build, bow, units });
+  return Object.assign(solve({ bow, build, sight, ...log }), { build, bow, units, ends: log.ends });
 }
 
 export function useFlight({ bow, build, sight }: BuildProps): Flight {
   const units = useUnits();
+  const log = useLog(build.id);
   return useMemo(
-    () => flightOf(bow, build, sight ?? DEFAULT_SIGHT, units),
-    [bow, build, sight, units],
+    () => flightOf(bow, build, sight ?? DEFAULT_SIGHT, units, log),
+    [bow, build, sight, units, log],
   );
 }
 

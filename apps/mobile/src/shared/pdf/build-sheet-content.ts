@@ -18,6 +18,7 @@ import {
 import type { BowRecord, BuildRecord } from '@/db/records';
 import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
 import { CUTS } from '@/shared/bows/centre-cut-field';
+import { logOf } from '@/db/ends';
 import type { BuildProps } from '@/shared/builds/with-build';
 import { advisedText } from '@/shared/flight/practice';
 import { SIGHT_KINDS } from '@/shared/flight/sight-kinds';
@@ -175,7 +176,7 @@ function resultSections(analysis: Analysis, units: Units): Section[] {
 }
 
 export function sheetContent({ build, bow, sight }: BuildProps, units: Units): SheetContent {
-  const solution = solve({ bow, build, sight });
+  const solution = solve({ bow, build, sight, ...logOf(build.id) });
   const { analysis } = solution;
   return {
     status: chipLabel(analysis),

@@ -1,7 +1,8 @@
 import type { Sight } from '@archery/core';
-import { analyzeBuild, type Analysis } from '@archery/core/analysis';
+import { analyzeSetup, type Analysis } from '@archery/core/analysis';
 import { sightOnAnotherBow } from '@archery/core/equipment';
 import { chipLabel, describeVerdict, resultTiles, type Tile } from '@archery/core/words';
+import type { Log } from '@/db/ends';
 import { derive, type Derived, type Result } from '@/forms';
 import { editedBuild, type BuildForm, type BuildValues, type EditContext } from './build-edits';
 
@@ -22,12 +23,17 @@ export interface ResultsProps {
 }
 
 /** The editor's one analysis, which follows its physical fields alone. */
-export function deriveResults({ bows, before }: EditContext, sight?: Sight): Results {
+export function deriveResults({ bows, before }: EditContext, sight?: Sight, log?: Log): Results {
   return derive({ except: ['name', 'notes', 'otherShafts', 'unstripped'] }, (values, units) => {
     const bow = bows.get(values.bowId);
     if (!bow) return undefined;
     const ownSight = values.bowId === before?.bowId ? sight : sight && sightOnAnotherBow(sight);
-    const analysis = analyzeBuild(bow, editedBuild(values, before), ownSight);
+    const analysis = analyzeSetup({
+      bow,
+      build: editedBuild(values, before),
+      sight: ownSight,
+      ...log,
+    });
     return {
       analysis,
       tiles: resultTiles(analysis, units),

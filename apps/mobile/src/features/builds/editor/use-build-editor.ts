@@ -1,6 +1,7 @@
 import type { Sight } from '@archery/core';
 import { useMemo, useState } from 'react';
-import { bows } from '@/db/library';
+import { useLog } from '@/db/ends';
+import { bows, builds } from '@/db/library';
 import type { BuildRecord } from '@/db/records';
 import { useEditor, type Editor } from '@/forms';
 import { buildRules, editedBuild, type BuildValues } from './build-edits';
@@ -33,7 +34,12 @@ export function useBuildEditor({
   const before = existing ? initial : undefined;
   const all = bows.useAll();
   const rules = useMemo(() => buildRules({ bows: all, before }), [all, before]);
-  const results = useMemo(() => deriveResults({ bows: all, before }, sight), [all, before, sight]);
+  // A variant that is not yet saved is compared with its original on the same shooting.
+  const log = useLog(builds.all().has(initial.id) ? initial.id : (initial.parentBuildId ?? ''));
+  const results = useMemo(
+    () => deriveResults({ bows: all, before }, sight, log),
+    [all, before, sight, log],
+  );
   // A new build opens on the newest bow, which may be another by the time its draft is continued.
   const defaults = existing ? undefined : 'all';
   const form = useEditor<BuildValues>({ route, title, initial, defaults, ...rules });
