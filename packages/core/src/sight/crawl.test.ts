@@ -4,6 +4,7 @@ import { solve } from '../analysis/solution';
 import { DEFAULT_SIGHT } from '../base/types';
 import { calculate } from '../calculate';
 import { takenOn } from '../evidence/taken-on';
+import { explainSetting } from '../words/explain/setting';
 import { cutChart } from './cut-chart';
 
 const bow = { type: 'recurve', drawWeightLb: 38, drawLengthIn: 28.5 };
@@ -99,6 +100,15 @@ test('calculate and the cut chart give the crawls that a shot does, and energy i
   });
   const slow = archer({ speedShare: 0.9, anchorIn: 3.2 }).sight;
   expect(calculate({ ...setup, sight: slow }).speedFps).toBe(ESTIMATE.speedFps);
+});
+
+test('a crawl’s explanation ends in the crawl, and past the point-on in the gap', () => {
+  const solution = solve({ ...setup, sight: { ...walker.sight, tabMarkIn: 0.125 } });
+  const lastStep = (rangeYd) =>
+    explainSetting(solution, solution.at({ rangeYd }), 'imperial').steps.at(-1);
+  expect(lastStep(20).result).toMatch(/ tab marks$/);
+  expectWithin(parseFloat(lastStep(20).result), 8 * walker.sight.crawls[1].crawlIn, 0.2);
+  expect(lastStep(80)).toMatchObject({ label: 'Hold', result: expect.stringMatching(/in high$/) });
 });
 
 test('crawls carry over to a heavier point', () => {
