@@ -3,7 +3,6 @@ import {
   checkScreen,
   expect,
   field,
-  fill,
   onboard,
   press,
   starting,

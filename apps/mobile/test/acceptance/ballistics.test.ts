@@ -2,7 +2,7 @@ import { act, fireEvent } from 'expo-router/testing-library';
 import { builds } from '@/db/library';
 import { asPro } from '../support/pro';
 import { fill, press, screen } from '../support/app';
-import { MEASURED, open, reopen, spoken, wait } from '../support/flight';
+import { MEASURED, open, spoken, wait } from '../support/flight';
 
 test('check 5: 30° at 40 yd changes the aim yardage to about 34.6 yd', async () => {
   await open('ballistics');

@@ -131,3 +131,18 @@ test('with no build it says what to do', async () => {
   await press('Go to Builds');
   await screen.findByText('No builds yet');
 });
+
+test('a close, steep shot that no level distance matches still gets the sight’s own number', async () => {
+  const marks = [
+    { yd: 20, markIn: 1 },
+    { yd: 60, markIn: 1.717 },
+  ];
+  await open('shoot', {
+    ...MEASURED,
+    build: { ...MEASURED.build, gameClass: 'none' },
+    sight: { kind: 'slider', markUnit: 'mm', marks },
+  });
+  await keyIn('Range', '14');
+  await keyIn('Angle', '45');
+  await spoken(/^Set the sight to 2\d.\d\d mm. Hold dead on/);
+});

@@ -44,6 +44,8 @@ export function answerWords(flight: Flight, instruction: Instruction): AnswerWor
     };
   }
   const unit = unitLabel('distance', units);
+  // Close and steep, a setting can lie above every level distance's.
+  if (dialYd === null && setting) return { verb: 'Set the sight to', ...setting, lines: [hold] };
   if (dialYd === null)
     return { verb: 'Use the pin for', figure: distanceNumber(pinYd, units), unit, lines: [hold] };
 

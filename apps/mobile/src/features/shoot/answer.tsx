@@ -21,22 +21,20 @@ import {
   type StyleProp,
   type ViewStyle,
 } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
 import { distanceNumber } from '@/shared/flight/distances';
 import type { Flight, SightedProps } from '@/shared/flight/flight';
 import type { ShotValues } from '@/shared/flight/shot-form';
-import { COLUMN_DP, SPACE, useAppTheme } from '@/ui/theme';
+import { SPACE, useAppTheme } from '@/ui/theme';
 import { answerWords, windWords, type AnswerWords } from './answer-words';
 import { DialledPins } from './dialled-pins';
 import { FIXED_GROWTH, Legend } from './legend';
+import { useRoom } from './room';
 import { SightDrawing } from './sight-drawing';
 
 /** Of the card's width; the picture has the rest. */
 const WORDS_SHARE = 0.56;
 /** The type shrinks as the card has more lines to hold than a small screen has room for. */
-const SMALL_DP = 640;
-const LINE_DP = 24;
 const TYPE_SIZES = [
   { toLoad: -2, figure: 112, line: 28 },
   { toLoad: 2, figure: 80, line: 24 },
@@ -95,7 +93,8 @@ export function Answer(props: Props): ReactElement {
   const { shot } = at;
   const [aim, instruction, picture] = [at.aim!, at.instruction!, at.picture!];
   const { colors } = useAppTheme();
-  const { width, height, fontScale } = useWindowDimensions();
+  const { fontScale } = useWindowDimensions();
+  const { cardDp, spareLines } = useRoom();
   const [open, setOpen] = useState<'aim' | 'picture'>();
   const close = (): void => setOpen(undefined);
 
@@ -105,12 +104,9 @@ export function Answer(props: Props): ReactElement {
   const forgiven = forgivenText(picture, units);
   const noHold = spansText(flight, spans, advised);
   const stacked = fontScale > FIXED_GROWTH;
-  const safe = useSafeAreaInsets();
-  const spareLines = (height - safe.top - safe.bottom - SMALL_DP) / LINE_DP;
   const load = lines.length + bandLines + Number(!!noHold) - spareLines;
   const most = TYPE_SIZES.find(({ toLoad }) => load <= toLoad)!;
-  const wordsDp =
-    (Math.min(width, COLUMN_DP) - 2 * SPACE.md) * (stacked ? 1 : WORDS_SHARE) - SPACE.sm;
+  const wordsDp = (cardDp - 2 * SPACE.md) * (stacked ? 1 : WORDS_SHARE) - SPACE.sm;
   const size = figureSize(words, wordsDp, most.figure);
   const lineSize = Math.min(
     most.line,

@@ -10,6 +10,8 @@ import { Legend } from './legend';
 
 /** More than this would push the answer off a small screen. */
 const MAX_WARNINGS = 2;
+/** So would larger text. The sheet that the band opens has it all at full size. */
+const GROWTH = 1.4;
 
 /** The printed tape's miss on this shot, then the rest, as lines of one text. */
 export function warningLines(
@@ -52,15 +54,15 @@ export const StatusBand = memo(function StatusBand(props: Props): ReactElement {
       <View style={[styles.band, { backgroundColor: fill }]}>
         {tone !== 'info' && <Icon name={TONE_ICONS[tone]} size={22} color={ink} />}
         <View style={styles.words}>
-          <Legend text={title} size={tone === 'info' ? 15 : 18} color={ink} />
-          {text ? <Legend text={text} size={13} weight="600" color={ink} /> : null}
+          <Legend text={title} size={tone === 'info' ? 15 : 18} color={ink} growth={GROWTH} />
+          {text ? <Legend text={text} size={13} weight="600" color={ink} growth={GROWTH} /> : null}
         </View>
         <Icon name="chevron-right" size={20} color={ink} />
       </View>
       {warnings ? (
         <View style={[styles.band, styles.warnings, { backgroundColor: warning.fill }]}>
           <Icon name="alert" size={16} color={warning.ink} />
-          <Legend text={warnings} size={13} color={warning.ink} />
+          <Legend text={warnings} size={13} color={warning.ink} growth={GROWTH} />
         </View>
       ) : null}
     </Pressable>
