@@ -78,7 +78,7 @@ function meantBy({ setup, record, parents, value }: Stray, lookalikes: Lookalike
     // Text deep in another record, such as an end's date, has too common a name to be missed.
     if (!isHere(place) && place.shape.kind === 'text' && place.parents.join().includes('[]'))
       return false;
-    if (place.like === 'same') return true;
+    if (place.like === 'same') return isHere(place) || suits(place.shape, value, 'same');
     if (!isHere(place) && place.parents.length > 1) return false;
     // Beside the real key, a loose likeness is something else: a bow's "length" is not its draw's.
     const isClose = place.like === 'misspelt' && isHere(place);
