@@ -17,7 +17,7 @@ export function coreInput<Input extends object>(
     })
     .test((value, { path, createError }) => {
       const [problem] = value === undefined ? [] : validate(value);
-      const where = [path, problem?.field].filter(Boolean).join('.');
+      const where = [path, problem?.field].filter(Boolean).join('.').replace('.[', '[');
       return !problem || createError({ message: () => `${where}: ${problem.message}` });
     });
 }

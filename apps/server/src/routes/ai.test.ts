@@ -37,6 +37,23 @@ describe.each(ENGINES)('on %s', (engine) => {
       expect(AI_SCHEMAS[kind].answer.validateSync(body, { stripUnknown: true })).toEqual(body);
     });
 
+    test('advice reads the log, and refuses a bad end by name', async () => {
+      const arrows = [0, 0.5, 1].flatMap((rightIn) => [
+        { rightIn, upIn: 0 },
+        { rightIn, upIn: 5, kind: 'bare' },
+      ]);
+      const request = { ...REQUESTS.plan, ends: [{ yd: 20, arrows }], today: '2027-01-06' };
+      const { body } = await builtIn.ask('plan', request);
+      expect(body.steps.find(({ practice }) => practice === 'tune').text).toContain(
+        'From your log: Raise the nocking point',
+      );
+      const bad = await builtIn.ask('plan', { ...request, ends: [{ yd: 500, arrows }] });
+      expect([bad.status, JSON.stringify(bad.body)]).toEqual([
+        400,
+        expect.stringContaining('ends[0].yd'),
+      ]);
+    });
+
     test('the SDK’s own variables are not used', async () => {
       const env = { ANTHROPIC_API_KEY: 'stray', ANTHROPIC_BASE_URL: model.env.ADVICE_API_URL };
       const { ask } = await subscriber(database, env);

@@ -3,11 +3,11 @@ import { standingOf, type Standing } from '../evidence/standing';
 import type { Equipment } from '../evidence/taken-on';
 
 /** How many of each are read. Past 120 arrows, more would lengthen the range by under a tenth. */
-export const RECENT = { fletched: 120, broadhead: 60, bare: 18, ends: 60 };
+const RECENT = { fletched: 120, broadhead: 60, bare: 18, ends: 60 };
 /** Ends that hold only broadheads or bare shafts are rare, and keep these places for themselves. */
 const FLETCHED_ENDS = 36;
 
-export const kindOf = (hit: Hit): ArrowKind => hit.kind ?? 'fletched';
+const kindOf = (hit: Hit): ArrowKind => hit.kind ?? 'fletched';
 
 export const hitsOf = (end: End, kind: ArrowKind): Hit[] =>
   end.arrows.filter((hit) => kindOf(hit) === kind);

@@ -188,7 +188,7 @@ export function poolOf(tallies: Tally[], weightOf?: (tally: Tally) => number): P
 }
 
 /** The widest that the true pattern is likely to be. `kept` is the share that has not faded. */
-export function boundOf({ pattern, freedom }: Pool, kept = 1): Pattern {
+function boundOf({ pattern, freedom }: Pool, kept = 1): Pattern {
   const factor = doubtFactor(freedom * kept);
   const known = Math.max(2, freedom * kept) / 2;
   const offset = (mean: number, scatter: number): number =>
