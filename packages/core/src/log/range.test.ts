@@ -1,12 +1,14 @@
 import fc from 'fast-check';
 import { BOW, BUILD } from '../../test/build-cases';
-import { between, check, expectWithin } from '../../test/flight-cases';
+import { ARROW, between, check, expectWithin } from '../../test/flight-cases';
 import { flightWith, ring, SLIDER, times } from '../../test/practice-cases';
+import { flightModel } from '../ballistics/model';
 import { dayNumber } from '../base/days';
 import { calculate } from '../calculate';
 import { takenOn } from '../evidence/taken-on';
 import { spreadByDistance, spreadOverTime } from '../practice/series';
-import { hitShare } from '../range/spread';
+import { hitShare, spreadAt } from '../range/spread';
+import { explainAccuracy } from '../words/explain/accuracy';
 import { describeLoggedRange, explainLoggedRange } from '../words/practice/range';
 import { recentEnds } from './recent';
 import { doubtFactor } from './statistics';
@@ -189,6 +191,15 @@ test('the plots give the circle that holds 9 in 10', () => {
   expect(days.map(({ date }) => date)).toEqual(['2027-01-01', '2027-02-01']);
   expectWithin(days[1].groupIn / days[0].groupIn, 2 / 2.5, 1e-9);
   expect(explainLoggedRange(flight, 'metric').steps.map(({ label }) => label)).toContain('Bound');
+});
+
+test('the spread’s explanation gives the log’s own figures', () => {
+  const { shooting } = flightWith(times(5, { yd: 40, arrows: ring(6, 1, [2, 0]) })).analysis.advised
+    .accuracy.logged;
+  const spread = spreadAt(flightModel(ARROW, 3.5, {}), shooting, 40);
+  const { steps, paragraphs } = explainAccuracy('deer', shooting, spread, 'imperial');
+  expectWithin(parseFloat(steps.find(({ label }) => label === 'Offset').result), 2.05, 0.1);
+  expect(paragraphs.join()).not.toContain('set right');
 });
 
 describe('calculate', () => {
