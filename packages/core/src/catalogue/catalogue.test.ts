@@ -14,6 +14,8 @@ test.each([
   ['eastn axsi .340', 'Easton 5MM Axis 340'],
   ['goldtip hunter xt 400', 'Gold Tip Hunter XT 400'],
   ['gold tip hunter 400', 'Gold Tip Hunter 400'],
+  ['blak eagle spartan 300', 'Black Eagle Spartan 300'],
+  ['6.5mm bowhunter 340', 'Easton 6.5 Classic / Bowhunter 340'],
   ['v-force 350', 'Victory VForce 350'],
   ['ace 470', 'Easton A/C/E 470'],
   ['2016', 'Easton XX75 Platinum Plus 2016'],
@@ -23,10 +25,15 @@ test.each([
   ['Rámpage 250', 'Black Eagle Rampage 250'],
 ])('%j finds the %s first', (query, name) => expect(searchShafts(query)[0].item.name).toBe(name));
 
-test.each(['axis 341', 'easton 7mm axis', 'quenwick stormhollow', 'easton a/c/c', 'easton a c c', '???', '矢'])(
-  '%j finds nothing',
-  (query) => expect(searchShafts(query)).toEqual([]),
-);
+test.each([
+  'axis 341',
+  'easton 7mm axis',
+  'quenwick stormhollow',
+  'easton a/c/c',
+  'easton a c c',
+  '???',
+  '矢',
+])('%j finds nothing', (query) => expect(searchShafts(query)).toEqual([]));
 
 test('a bow is found by a typo, and marked as not exact', () => {
   expect(searchBows('elite ritual')[0]).toMatchObject({ exact: true, item: { iboFps: 335 } });

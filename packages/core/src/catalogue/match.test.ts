@@ -46,20 +46,28 @@ test.each([
   'Black Eagle PS26',
 ])('%s is no shaft of the catalogue’s', (name) => expect(shaftsNamed(name)).toEqual([]));
 
-test.each(['Hoyt Carbon RX-8', 'Hoyt Ventum 30', 'Mathews V3X 31', 'Elite Era', 'Bear Legend 32'])(
-  '%s is no bow of the catalogue’s',
-  (name) => expect(searchBows(name)).toEqual([]),
-);
+test.each([
+  'Hoyt Carbon RX-8',
+  'Hoyt Ventum 30',
+  'Mathews V3X 31',
+  'Elite Era',
+  'Mathews Halo',
+  'Bear Legend 32',
+])('%s is no bow of the catalogue’s', (name) => expect(searchBows(name)).toEqual([]));
 
-test.each(['X7', 'x 7', 'X-7', 'easton x7'])('%s offers only the X7, even while typing', (query) => {
-  expect([...new Set(searchShafts(query).map(({ item }) => item.model))]).toEqual(['X7 Eclipse']);
-});
+test.each(['X7', 'x 7', 'X-7', 'easton x7'])(
+  '%s offers only the X7, even while typing',
+  (query) => {
+    expect([...new Set(searchShafts(query).map(({ item }) => item.model))]).toEqual(['X7 Eclipse']);
+  },
+);
 
 test.each([
   ['hoyt rx7', 'Hoyt Carbon RX-7'],
   ['Mathews Phase 4 29', 'Mathews Phase4 29'],
   ['matthews lift 29,5', 'Mathews Lift 29.5'],
   ['mathews v3 x 33', 'Mathews V3X 33'],
+  ['Mathews Lift 29 1/2', 'Mathews Lift 29.5'],
   ['Mathews Helim', 'Mathews Heli-m'],
 ])('%s is the %s', (query, name) => expect(searchBows(query)[0].item.name).toBe(name));
 

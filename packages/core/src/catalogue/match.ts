@@ -32,7 +32,10 @@ function words(text: string, known = new Map<string, string[]>()): string[] {
   const found: string[] = [];
   for (const piece of text.split(' ')) {
     if (!known.has(piece)) known.set(piece, split(piece));
-    found.push(...known.get(piece)!);
+    for (const word of known.get(piece)!) {
+      // A 6.5 is sold with and without its unit.
+      if (word !== 'mm' || !found[found.length - 1]?.includes('.')) found.push(word);
+    }
   }
   return found.slice(0, MOST_WORDS);
 }
@@ -62,13 +65,16 @@ function termsAt(all: string[], start: number): Term[] {
 
 const letters = (word: string): string => [...word].sort().join('');
 
-/** One digit out is another product, never a typo. So is a name with more or less on its end. */
+/** A short word is another word if its length differs at the end, or one of four letters is changed. */
 function isTypo(typed: string, term: string): boolean {
   if (typed.length < SHORTEST_TYPO || Math.abs(typed.length - term.length) > 2) return false;
-  if (typed[0] !== term[0] || (term.length < 6 && typed.length !== term.length)) return false;
+  if (typed[0] !== term[0]) return false;
   const edits = distance(typed, term);
-  const swapped = edits === 2 && letters(typed) === letters(term);
-  return swapped || (typed.length > SHORTEST_TYPO && edits <= (typed.length < 8 ? 1 : 2));
+  if (edits === 2 && letters(typed) === letters(term)) return true;
+  if (term.length <= SHORTEST_TYPO) return false;
+  const isShort = term.length === SHORTEST_TYPO + 1;
+  if (isShort && (term.startsWith(typed) || typed.startsWith(term))) return false;
+  return edits <= (typed.length < 8 ? 1 : 2);
 }
 
 const UNFINISHED_COST = 1;
@@ -151,6 +157,7 @@ export function matcher<T>(
           if (term !== word && term.startsWith(word)) costs.set(term, UNFINISHED_COST);
         }
       }
+      // One digit out is another product, never a typo.
       if (!vocabulary.has(word) && !hasDigit(word)) {
         for (const term of plainWords) {
           if (!costs.has(term) && isTypo(word, term)) costs.set(term, TYPO_COST);
@@ -162,7 +169,7 @@ export function matcher<T>(
 
   return (query) => {
     if (query.trim() === '') return items.map((item) => ({ item, exact: false, whole: false }));
-    const typed = words(query.slice(0, LONGEST_QUERY));
+    const typed = words(query.slice(0, LONGEST_QUERY).replace(/(\d)(?:[ -]1\/2| ?½)/g, '$1.5'));
     if (typed.length === 0) return [];
     const readings = readingsOf(typed);
     const found = [];

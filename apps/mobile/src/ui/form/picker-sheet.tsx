@@ -110,5 +110,5 @@ export function PickerSheet<T>({
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
-  aside: { gap: SPACE.sm, paddingBottom: SPACE.xs },
+  aside: { gap: SPACE.sm, paddingBottom: SPACE.sm },
 });

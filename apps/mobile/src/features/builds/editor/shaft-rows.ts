@@ -25,6 +25,8 @@ const FIT_TAGS: Record<ShaftFit, RowContent['tag']> = {
 
 /** In the tone that the build's verdict would have. */
 function tagOf(fit: ShaftFit | undefined, tried: Tried | undefined): RowContent['tag'] {
+  // More weight in front would cure one that is too light, and make this worse.
+  if (tried?.spineFinding === 'weak-spine') return FIT_TAGS.weak;
   if (fit === 'weak' && tried?.spineFinding === 'slightly-weak') {
     return { tone: 'caution', label: 'A little weak for this bow' };
   }
