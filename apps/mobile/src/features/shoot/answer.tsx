@@ -43,6 +43,9 @@ const TYPE_SIZES = [
   { toLoad: Infinity, figure: 38, line: 16 },
 ];
 
+/** With large text the picture goes under the words and scrolls, so they need not shrink. */
+const STACKED_SIZES = { figure: 60, line: 28 };
+
 /** The largest type in which a figure and its unit fit. A bold digit is at most 0.64 em wide. */
 function figureSize({ figure, unit = '' }: AnswerWords, widthDp: number, mostDp: number): number {
   const narrow = figure.replace(/[^. ]/g, '').length;
@@ -105,7 +108,7 @@ export function Answer(props: Props): ReactElement {
   const noHold = spansText(flight, spans, advised);
   const stacked = fontScale > FIXED_GROWTH;
   const load = lines.length + bandLines + Number(!!noHold) - spareLines;
-  const most = TYPE_SIZES.find(({ toLoad }) => load <= toLoad)!;
+  const most = stacked ? STACKED_SIZES : TYPE_SIZES.find(({ toLoad }) => load <= toLoad)!;
   const wordsDp = (cardDp - 2 * SPACE.md) * (stacked ? 1 : WORDS_SHARE) - SPACE.sm;
   const size = figureSize(words, wordsDp, most.figure);
   const lineSize = Math.min(

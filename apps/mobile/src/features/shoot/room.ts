@@ -21,7 +21,7 @@ interface Room {
 }
 
 export function useRoom(): Room {
-  const { width, height, fontScale } = useWindowDimensions();
+  const { width, height } = useWindowDimensions();
   const { top, bottom, left, right } = useSafeAreaInsets();
   const beside = width > height && height < SMALL_DP;
   const heightDp = height - top - bottom + (beside ? INPUTS_DP : 0);
@@ -29,6 +29,6 @@ export function useRoom(): Room {
     beside,
     keyDp: Math.round(Math.min(MAX_KEY_DP, Math.max(TOUCH_DP, KEY_SHARE * height))),
     cardDp: beside ? (width - left - right) / 2 : Math.min(width, COLUMN_DP),
-    spareLines: (heightDp - SMALL_DP) / LINE_DP - 4 * (fontScale - 1),
+    spareLines: (heightDp - SMALL_DP) / LINE_DP,
   };
 }
