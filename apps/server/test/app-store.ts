@@ -35,11 +35,17 @@ export async function startAppStore() {
     const found = subscriptions.get(/^\/inApps\/v1\/subscriptions\/(\d+)/.exec(request.url)[1]);
     if (found?.environment !== environment) return [404, { errorCode: 4040010 }];
     const { id, status, autoRenewStatus, gracePeriodExpiresDate } = found;
+    const { autoRenewProductId = found.productId } = found;
     const latest = {
       originalTransactionId: id,
       status,
       signedTransactionInfo: chain.sign(transactionOf(found)),
-      signedRenewalInfo: chain.sign({ environment, autoRenewStatus, gracePeriodExpiresDate }),
+      signedRenewalInfo: chain.sign({
+        environment,
+        autoRenewStatus,
+        autoRenewProductId,
+        gracePeriodExpiresDate,
+      }),
     };
     return [200, { environment, bundleId: BUNDLE_ID, data: [{ lastTransactions: [latest] }] }];
   };

@@ -28,6 +28,15 @@ const SUBSCRIPTION_STATUSES = [
 ] as const;
 export type SubscriptionStatus = (typeof SUBSCRIPTION_STATUSES)[number];
 
+/** It gives no Pro, but will bill again: the archer must mend it, and not buy another. */
+export function isSuspended(status: SubscriptionStatus | undefined): boolean {
+  return status === 'billing_retry' || status === 'paused';
+}
+
+export function hasEnded(status: SubscriptionStatus | undefined): boolean {
+  return status === 'expired' || status === 'revoked';
+}
+
 export const entitlementSchema = object({
   isPro: flag(),
   expiresAt: timestamp().nullable().defined(),
@@ -37,6 +46,8 @@ export const entitlementSchema = object({
     term: text().oneOf(TERMS).required(),
     status: text().oneOf(SUBSCRIPTION_STATUSES).required(),
     willRenew: flag(),
+    /** The term that it changes to when it next renews. */
+    nextTerm: text().oneOf(TERMS).optional(),
   })
     .optional()
     .default(undefined),

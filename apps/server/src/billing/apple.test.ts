@@ -46,7 +46,7 @@ describe.each(ENGINES)('the App Store, on %s', (engine) => {
       { isPro: true, subscription: { willRenew: false } },
     ],
     [
-      'DID_CHANGE_RENEWAL_PREF',
+      'DID_RENEW',
       { productId: 'pro_yearly', expiresDate: later },
       { isPro: true, expiresAt: iso(later), subscription: { term: 'yearly' } },
     ],
@@ -68,6 +68,41 @@ describe.each(ENGINES)('the App Store, on %s', (engine) => {
     expect((await notify(type, Object.assign(subscription, change))).status).toBe(204);
     expect(await phone.entitlement()).toMatchObject(expected);
   });
+
+  test('a change of term shows as coming until it is made, undone or cancelled', async () => {
+    const { subscription, phone } = await subscriber();
+    const terms = ({ subscription: { term, nextTerm } }) => [term, nextTerm];
+    async function after(type, change) {
+      await notify(type, Object.assign(subscription, change));
+      return terms(await phone.entitlement());
+    }
+    const [coming, none] = [
+      ['monthly', 'yearly'],
+      ['monthly', undefined],
+    ];
+    const choose = (autoRenewProductId) => after('DID_CHANGE_RENEWAL_PREF', { autoRenewProductId });
+    const renew = (autoRenewStatus) => after('DID_CHANGE_RENEWAL_STATUS', { autoRenewStatus });
+
+    subscription.autoRenewProductId = 'pro_yearly';
+    expect(terms((await phone.claim('apple', subscription.receipt)).body)).toEqual(coming);
+    expect(await choose('pro_monthly')).toEqual(none);
+    expect(await choose('pro_yearly')).toEqual(coming);
+    expect(await renew(0)).toEqual(none);
+    expect(await renew(1)).toEqual(coming);
+    expect(await after('DID_RENEW', { productId: 'pro_yearly' })).toEqual(['yearly', undefined]);
+  });
+
+  test.each([
+    ['in its grace period', { status: 4, gracePeriodExpiresDate: later }, true, 'grace'],
+    ['that has lapsed', { status: 2 }, false, 'expired'],
+  ])(
+    'the expired receipt of a subscription %s restores it as that',
+    async (_, fields, isPro, status) => {
+      const { receipt } = apple.sell({ expiresDate: past, ...fields });
+      const { body } = await server.install().claim('apple', receipt);
+      expect(body).toMatchObject({ isPro, subscription: { status } });
+    },
+  );
 
   test('App Review buys in the sandbox, and its notifications are taken', async () => {
     const { subscription, phone } = await subscriber({ environment: 'Sandbox' });

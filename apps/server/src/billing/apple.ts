@@ -136,6 +136,7 @@ export function connectApple(settings: AppleSettings, timeoutMs: number): Store 
         status,
         expiresAt: endMs ? new Date(endMs) : null,
         willRenew: renewal.autoRenewStatus === AutoRenewStatus.ON,
+        renewalTerm: termOf(renewal.autoRenewProductId),
       };
     },
 

@@ -1,4 +1,4 @@
-import { UNCONFIRMED_TRUST_MS, type Entitlement } from '@archery/contract';
+import { hasEnded, isSuspended, UNCONFIRMED_TRUST_MS, type Entitlement } from '@archery/contract';
 import type { Subscription } from '../db/schema';
 import { DAY_MS } from '../base/durations';
 
@@ -21,7 +21,7 @@ export function grantsPro(subscription: Subscription, nowMs: number): boolean {
 /** Notifications can be lost, so a living subscription is read again daily and at its expiry. */
 export function isDueForCheck(subscription: Subscription, nowMs: number): boolean {
   const { status, checkedAt } = subscription;
-  if (status === 'expired' || status === 'revoked') return false;
+  if (hasEnded(status)) return false;
   const hasRunOut = isInGoodStanding(subscription) && expiryMs(subscription) <= nowMs;
   return hasRunOut || nowMs - checkedAt.getTime() > DAY_MS;
 }
@@ -29,13 +29,13 @@ export function isDueForCheck(subscription: Subscription, nowMs: number): boolea
 /** The one that speaks for an install: it grants Pro, or is still alive, or ended last. */
 export function mostRelevant(held: Subscription[], nowMs: number): Subscription | undefined {
   const rank = (one: Subscription) =>
-    grantsPro(one, nowMs) ? 2 : Number(one.status === 'pending');
+    grantsPro(one, nowMs) ? 2 : Number(one.status === 'pending' || isSuspended(one.status));
   return held.toSorted((a, b) => rank(b) - rank(a) || expiryMs(b) - expiryMs(a))[0];
 }
 
 export function toEntitlement(subscription: Subscription | undefined, nowMs: number): Entitlement {
   if (!subscription) return { isPro: false, expiresAt: null };
-  const { store, term, status, willRenew, expiresAt } = subscription;
+  const { store, term, status, willRenew, renewalTerm, expiresAt } = subscription;
   const isPro = grantsPro(subscription, nowMs);
   return {
     isPro,
@@ -45,6 +45,7 @@ export function toEntitlement(subscription: Subscription | undefined, nowMs: num
       term,
       status: !isPro && isInGoodStanding(subscription) ? 'expired' : status,
       willRenew,
+      nextTerm: isPro && willRenew && renewalTerm && renewalTerm !== term ? renewalTerm : undefined,
     },
   };
 }

@@ -63,6 +63,44 @@ describe.each(ENGINES)('Google Play, on %s', (engine) => {
     expect(await phone.entitlement()).toMatchObject(expected);
   });
 
+  test.each([
+    ['PAUSED', 'paused'],
+    ['ON_HOLD', 'billing_retry'],
+  ])(
+    'one that is %s speaks for the install, before one that ended later',
+    async (state, status) => {
+      const { phone } = await subscriber({ state, expiresMs: past - DAY });
+      const ended = play.sell({ state: 'EXPIRED', expiresMs: past });
+      expect((await phone.claim('google', ended.token)).body).toMatchObject(without(status));
+    },
+  );
+
+  test('a deferred change of plan shows as coming', async () => {
+    const deferredItemReplacement = { productId: 'pro_yearly' };
+    const { phone } = await subscriber({ renews: false, deferredItemReplacement });
+    expect((await phone.entitlement()).subscription).toMatchObject({
+      term: 'monthly',
+      nextTerm: 'yearly',
+    });
+  });
+
+  test('devices that each claim only when unseated come to rest, past old installs', async () => {
+    const { purchase, phone } = await subscriber();
+    const inUse = [phone, server.install(), server.install()];
+    const abandoned = Array.from({ length: 5 }, () => server.install());
+    for (const one of [...inUse, ...abandoned]) await one.claim('google', purchase.token);
+    async function claimsInRound() {
+      let claims = 0;
+      for (const one of inUse) {
+        if (await one.isPro()) continue;
+        await one.claim('google', purchase.token);
+        claims += 1;
+      }
+      return claims;
+    }
+    expect([await claimsInRound(), await claimsInRound()]).toEqual([3, 0]);
+  });
+
   test('follows a refund', async () => {
     const { purchase, phone } = await subscriber();
     purchase.state = 'EXPIRED';

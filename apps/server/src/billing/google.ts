@@ -110,6 +110,7 @@ export function connectGoogle(settings: GoogleSettings, timeoutMs: number): Stor
         status: paidStatus ?? (isPending ? 'pending' : 'expired'),
         expiresAt: item.endMs ? new Date(item.endMs) : null,
         willRenew: Boolean(item.autoRenewingPlan?.autoRenewEnabled || item.deferredItemReplacement),
+        renewalTerm: termOf(item.deferredItemReplacement?.productId),
         // A change of plan that was never paid for names the old subscription too.
         replaces: (paidStatus && purchase.linkedPurchaseToken) ?? undefined,
         acknowledge:

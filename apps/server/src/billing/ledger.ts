@@ -77,8 +77,8 @@ export function record(database: Database, reading: Reading, claimant?: string):
 
     const successor = await successorOf(tx, id);
     if (!successor) {
-      const { term, status, expiresAt, willRenew } = state;
-      const latest = { term, status, expiresAt, willRenew, checkedAt };
+      const { term, status, expiresAt, willRenew, renewalTerm = null } = state;
+      const latest = { term, status, expiresAt, willRenew, renewalTerm, checkedAt };
       await tx
         .insert(subscriptions)
         .values({ id, store, reference, ...latest })

@@ -9,6 +9,8 @@ export interface StoreState {
   /** The end of the paid term, or of the grace period. */
   expiresAt: Date | null;
   willRenew: boolean;
+  /** The term that a renewal would buy, where the store names one. */
+  renewalTerm?: Term;
   /** The reference of a subscription that this one has taken the place of. */
   replaces?: string;
   /** Present while the store still waits to hear that the purchase was delivered. */

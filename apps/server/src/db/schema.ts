@@ -42,6 +42,7 @@ export const subscriptions = pgTable('subscriptions', {
   status: text().$type<SubscriptionStatus>().notNull(),
   expiresAt: timestamp('expires_at', WITH_ZONE),
   willRenew: boolean('will_renew').notNull(),
+  renewalTerm: text('renewal_term').$type<Term>(),
   /** When the store was asked, by the database's clock. */
   checkedAt: timestamp('checked_at', WITH_ZONE).notNull(),
 });
