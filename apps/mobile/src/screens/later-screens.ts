@@ -14,6 +14,11 @@ export { EffectivenessScreen } from '@/features/effectiveness/effectiveness-scre
 export { PaywallScreen } from '@/features/paywall/paywall-screen';
 export { MarksScreen } from '@/features/pins/marks-screen';
 export { PinsScreen } from '@/features/pins/pins-screen';
+export { EditEndScreen, NewEndScreen } from '@/features/practice/end/end-screen';
+export { EndsScreen } from '@/features/practice/ends-screen';
+export { PracticeScreen } from '@/features/practice/practice-screen';
+export { SpreadScreen } from '@/features/practice/spread-screen';
+export { TuneScreen } from '@/features/practice/tune-screen';
 export { PrivacyScreen, TermsScreen } from '@/features/profile/legal-screens';
 export { ProfileScreen } from '@/features/profile/profile-screen';
 export { RecommendationScreen } from '@/features/recommender/recommendation-screen';

@@ -16,7 +16,7 @@ export {
 } from '../base/types';
 export { MAX_END_ARROWS, MAX_ENDS } from '../input/fields';
 export { validateEnd } from '../input/validate';
-export { recentEnds } from '../log/recent';
+export { isSameDistance, recentEnds } from '../log/recent';
 export { broadheadCheck, type BroadheadCheck } from '../practice/broadhead-check';
 export { settingAt, withPracticeMark } from '../practice/marks';
 export { nextDistance, type NextDistance } from '../practice/next-distance';
@@ -26,6 +26,8 @@ export type { SpineChange } from '../practice/spine-changes';
 export { OPPOSITES, tuneStep, withTune, type TuneStep } from '../practice/tune';
 export { endsForAdvice } from '../words/advice/log';
 export { PRACTICE_TASKS } from '../words/advice/types';
+export { offsetText } from '../words/practice/phrases';
+export { explainBroadheadCheck, explainNextDistance } from '../words/practice/prompts';
 export { describeLoggedRange, explainLoggedRange } from '../words/practice/range';
 export {
   describeBroadheadCheck,
@@ -38,4 +40,5 @@ export {
   describeSpineChange,
   describeTuneStep,
   explainTune,
+  paperYd,
 } from '../words/practice/tune';

@@ -15,7 +15,7 @@ const NEAR_SHARE = 0.6;
 const FAR_SHARE = 0.75;
 const NEAR_YD = 20;
 
-interface BroadheadEnd {
+export interface BroadheadEnd {
   end: End;
   /** The group's centre from the spot. */
   offIn: number;

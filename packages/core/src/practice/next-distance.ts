@@ -10,7 +10,7 @@ import { heldMarks, marksFromEnds } from './marks';
 /** Farther than this past a confirmed mark, an arrow can miss the butt. */
 export const LONGEST_STRIDE_YD = 20;
 /** The ±, 9 times in 10, at the tape's worst distance, at which more arrows are not asked for. */
-const GOOD_TAPE_YD = 1.2;
+export const GOOD_TAPE_YD = 1.2;
 export const END_ARROWS = 6;
 /** A tape is judged over `tapeYd` from marks shot to `shotYd`, or to the longest shot if farther. */
 const SPANS = {

@@ -1,7 +1,9 @@
 import type { AdviceStep, BuildAdviceKind } from '@archery/core/advice';
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { AiResult } from '@/db/ai-results';
+import { Button } from '@/ui/button';
 import { Checkbox } from '@/ui/form/checkbox';
 import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
@@ -16,6 +18,8 @@ import { progressText } from '@/shared/advice/use-build-advice';
 /** Lines a step's text up with the label beside its box. */
 const INDENT_DP = 40;
 
+const SCREENS = { sight: 'practice', broadhead: 'practice', tune: 'tune', paper: 'tune' };
+
 interface Props {
   result: AiResult<BuildAdviceKind>;
   steps: AdviceStep[];
@@ -25,7 +29,7 @@ interface Props {
 export function StepList({ result, steps }: Props): ReactElement {
   return (
     <Panel title={ADVICE_WORDS[result.kind].stepsTitle} note={progressText(result)}>
-      {steps.map(({ id, title, text, parts, comment }, index) => {
+      {steps.map(({ id, title, text, parts, comment, practice }, index) => {
         const isDone = result.ticked?.includes(id) ?? false;
         return (
           <View key={id}>
@@ -38,6 +42,14 @@ export function StepList({ result, steps }: Props): ReactElement {
               <View style={styles.detail}>
                 <Note>{text}</Note>
                 {parts && <SpecList lines={parts} />}
+                {practice && (
+                  <Button
+                    kind="tonal"
+                    icon="bullseye-arrow"
+                    label="Open Practice"
+                    onPress={() => router.push(`/builds/${result.buildId}/${SCREENS[practice]}`)}
+                  />
+                )}
                 {comment ? <Comment text={comment} /> : null}
               </View>
             )}

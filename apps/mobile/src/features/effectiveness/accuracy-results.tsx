@@ -41,9 +41,10 @@ function accuracyOf(flight: Flight, game: Game, group: Group, shot: ShotConditio
   const range =
     inConditions.advised?.accuracy ??
     accuracyRange(arrow, bowType, game, group, conditions, sight.peepHeightIn);
-  const model = accuracyModel(arrow, group, conditions, sight.peepHeightIn);
-  const atLimit = spreadAt(model, group, Math.max(1, range.yd));
-  return { group, range, model, atLimit, inConditions };
+  const shooting = range.logged?.shooting ?? group;
+  const model = accuracyModel(arrow, shooting, conditions, sight.peepHeightIn);
+  const atLimit = spreadAt(model, shooting, Math.max(1, range.yd));
+  return { group: shooting, range, model, atLimit, inConditions };
 }
 
 export function AccuracyResults(props: Props): ReactElement {

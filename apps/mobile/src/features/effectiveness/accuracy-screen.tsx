@@ -7,9 +7,11 @@ import { accuracyAssumptions } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { patchSight } from '@/db/sights';
 import { ChoiceField, NumberField, RestoredNotice, SaveBar, useEditor } from '@/forms';
+import { LoggedRangePanel } from '@/shared/flight/advised-tile';
 import { withFlight, type Flight } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
 import { GroupNotice } from '@/shared/flight/range-notices';
+import { useShotConditions } from '@/shared/flight/shot-form';
 import { Button } from '@/ui/button';
 import { Grid, Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
@@ -51,6 +53,8 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
   // A target build has no game of its own, so its spread is drawn on the smallest zone.
   const game = build.gameClass === 'none' ? 'deer' : build.gameClass;
 
+  const { advised } = flight.rangeIn(useShotConditions());
+
   async function save(): Promise<void> {
     const stamped = (group: Partial<Group>) => ({ ...group, takenOn: takenOn(flight) }) as Group;
     if (!(await form.save((group) => [patchSight(build.id, sight, { group: stamped(group) })])))
@@ -73,6 +77,11 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
     >
       <RestoredNotice form={form} />
       <GroupNotice flight={flight} />
+      {advised?.accuracy.logged && (
+        <LoggedRangePanel flight={flight} advised={advised}>
+          <Note>Your ends count before a typed group, whose wind and ranging still apply.</Note>
+        </LoggedRangePanel>
+      )}
       <Panel note="Measure a typical group, not your best, between the two arrows farthest apart.">
         <Grid>
           <NumberField form={form} name="sizeIn" field={FIELDS.groupSizeIn} />
@@ -98,7 +107,7 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
       </Panel>
       <AccuracyResults flight={flight} game={game} form={form} />
       <Panel title="What this assumes">
-        {accuracyAssumptions(game, units).map((assumption) => (
+        {accuracyAssumptions(game, units, !!advised?.accuracy.logged).map((assumption) => (
           <Note key={assumption}>{assumption}</Note>
         ))}
       </Panel>

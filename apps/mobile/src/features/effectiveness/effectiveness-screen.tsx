@@ -1,24 +1,15 @@
 import type { Game } from '@archery/core';
-import {
-  airOf,
-  impactCurve,
-  lethalRangeFor,
-  type AdvisedRange,
-  type RangeInConditions,
-} from '@archery/core/flight';
+import { airOf, impactCurve, lethalRangeFor } from '@archery/core/flight';
 import { GAMES } from '@archery/core/input';
 import { unitLabel } from '@archery/core/units';
 import {
-  advisedReason,
-  describeShortening,
-  explainAdvisedRange,
   explainLethalRange,
   GAME_LABELS,
-  present,
   printedRangeLimit,
   shortfallText,
 } from '@archery/core/words';
 import type { ReactElement } from 'react';
+import { AdvisedTile, type AdvisedProps } from '@/shared/flight/advised-tile';
 import { Conditions } from '@/shared/flight/conditions';
 import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
@@ -40,6 +31,7 @@ export const EffectivenessScreen = withFlight(function Effectiveness({ flight })
   const { advised } = range;
   const chart = { curve, units, gameClass: build.gameClass, advised };
   const hasGroup = analysis.standings.group?.status === 'holds';
+  const typed = hasGroup ? 'From your recorded group' : 'Record a group to find your own';
   return (
     <FlightScreen flight={flight} title="Effectiveness">
       {advised ? (
@@ -55,8 +47,14 @@ export const EffectivenessScreen = withFlight(function Effectiveness({ flight })
         <ListRow
           icon="bullseye"
           title="Accuracy range"
-          note={hasGroup ? 'From your recorded group' : 'Record a group to find your own'}
+          note={advised?.accuracy.logged ? 'From your practice ends' : typed}
           onPress={() => openTool(flight, 'accuracy')}
+        />
+        <ListRow
+          icon="bullseye-arrow"
+          title="Practice"
+          note="Tap in your ends, and they set the range"
+          onPress={() => openTool(flight, 'practice')}
         />
       </Panel>
       {advised && <ShotConditions flight={flight} />}
@@ -96,24 +94,12 @@ function ShotConditions({ flight }: FlightProps): ReactElement {
   );
 }
 
-function Advised({
-  flight,
-  advised,
-  range,
-}: FlightProps & { advised: AdvisedRange; range: RangeInConditions }): ReactElement {
+function Advised({ flight, advised, range }: AdvisedProps): ReactElement {
   const { analysis, units } = flight;
-  const { yd, game } = advised;
-  const shortening = describeShortening(range, units);
-  const blamesWind = shortening && advised.windCostYd > 0;
+  const { yd } = advised;
   return (
     <>
-      <Tile
-        label={`Advised range for ${GAME_LABELS[game].toLowerCase()}`}
-        value={yd === null ? 'None' : printedRangeLimit(yd, units).text}
-        unit={yd === null ? undefined : unitLabel('distance', units)}
-        note={present([shortening, !blamesWind && advisedReason(advised, units)]).join(' ')}
-        explain={() => explainAdvisedRange(analysis.rig, advised, units)}
-      />
+      <AdvisedTile flight={flight} advised={advised} range={range} />
       {yd !== null && advised.tooClose && (
         <Notice
           tone="caution"

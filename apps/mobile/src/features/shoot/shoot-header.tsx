@@ -5,7 +5,7 @@ import { bows, builds } from '@/db/library';
 import type { BuildRecord } from '@/db/records';
 import { shootTab } from '@/db/shoot-tab';
 import { saveOrToast } from '@/forms/save-or-toast';
-import type { FlightProps } from '@/shared/flight/flight';
+import { openTool, type FlightProps } from '@/shared/flight/flight';
 import { IconButton } from '@/ui/button';
 import { Icon } from '@/ui/icon';
 import { ListRow } from '@/ui/list-row';
@@ -85,6 +85,11 @@ export function ShootHeader({ flight }: FlightProps): ReactElement {
           growth={FIXED_GROWTH}
         />
       </Pressable>
+      <IconButton
+        icon="bullseye-arrow"
+        label="Practice"
+        onPress={() => openTool(flight, 'practice')}
+      />
       <IconButton
         icon={dark ? 'white-balance-sunny' : 'weather-night'}
         label={dark ? 'Bright, for the sun' : 'Dim, for dusk'}

@@ -53,7 +53,18 @@ export function withFlight(Screen: ComponentType<FlightProps>): ComponentType {
   });
 }
 
-type Tool = 'cuts' | 'clearance' | 'drag' | 'pins' | 'marks' | 'tape' | 'accuracy';
+type Tool =
+  | 'cuts'
+  | 'clearance'
+  | 'drag'
+  | 'pins'
+  | 'marks'
+  | 'tape'
+  | 'accuracy'
+  | 'practice'
+  | 'tune'
+  | 'spread'
+  | 'ends';
 
 export function openTool({ build }: Flight, tool: Tool): void {
   router.push(`/builds/${encodeURIComponent(build.id)}/${tool}`);

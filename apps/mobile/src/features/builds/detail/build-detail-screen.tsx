@@ -79,7 +79,10 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
           hasFletching={!missing.includes('fletching')}
         />
       </Panel>
-      <Button icon="target" label="Shoot" onPress={() => void openShoot(build.id)} />
+      <Grid>
+        <Button icon="target" label="Shoot" onPress={() => void openShoot(build.id)} />
+        <Button icon="bullseye-arrow" label="Practice" onPress={() => open('practice')} />
+      </Grid>
       <Grid columnDp={160}>
         {TOOLS.map(({ path, label, icon }) => (
           <Button

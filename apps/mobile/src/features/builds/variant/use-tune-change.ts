@@ -1,0 +1,19 @@
+import { useLocalSearchParams } from 'expo-router';
+import { useEffect, useRef } from 'react';
+import type { Flight } from '@/shared/flight/flight';
+import { tuneOf } from '@/shared/flight/tune';
+import { applyChanges, type BuildForm } from '../editor/build-edits';
+
+/** Makes the spine step of the tune whose index is the route's `tune`. Restored edits stay as they are. */
+export function useTuneChange(form: BuildForm, flight: Flight): void {
+  const { tune } = useLocalSearchParams<{ tune?: string }>();
+  const isDue = useRef(tune !== undefined && !form.getState().restored);
+  useEffect(() => {
+    const step = isDue.current && tuneOf(flight).changes?.[Number(tune)];
+    isDue.current = false;
+    if (!step) return;
+    // A typed shaft's old weight is cleared, so that the form asks for the new size's.
+    const changes = step.needsWeight ? { ...step.changes, shaftGpi: undefined } : step.changes;
+    form.update((values) => applyChanges(values, changes));
+  }, [form, flight, tune]);
+}

@@ -1,0 +1,49 @@
+import { airOf } from '@archery/core/flight';
+import { FIELDS } from '@archery/core/input';
+import type { ReactElement } from 'react';
+import { FACE_NAMES, MAX_END_NOTE_LENGTH } from '@/db/records';
+import { ChoiceField, NumberField, StringField } from '@/forms';
+import { AirFields } from '@/shared/flight/conditions';
+import type { FlightProps } from '@/shared/flight/flight';
+import { Button } from '@/ui/button';
+import { Grid } from '@/ui/layout';
+import { Sheet } from '@/ui/sheet';
+import { faceOf } from '../face/faces';
+import { scaleOf, type EndForm } from './end-form';
+
+export interface SheetProps extends FlightProps {
+  form: EndForm;
+  onClose: () => void;
+}
+
+export function DetailsSheet({ flight, form, onClose }: SheetProps): ReactElement {
+  const { crawl, label } = scaleOf(flight);
+  return (
+    <Sheet title="About this end" onClose={onClose}>
+      <NumberField form={form} name="yd" field={FIELDS.endYd} />
+      <StringField
+        form={form}
+        name="setting"
+        label={`${crawl ? 'Crawl' : 'Sight setting'} (${label})`}
+        hint={`Optional. With it, this end can become a ${crawl ? 'saved crawl' : 'mark'}.`}
+        keyboardType="numbers-and-punctuation"
+        autoCorrect={false}
+        selectTextOnFocus
+      />
+      <ChoiceField
+        form={form}
+        name="face"
+        label="Face"
+        hint="Arrows keep their true distance from the spot if you change it."
+        options={FACE_NAMES.map((value) => ({ value, label: faceOf(value, flight).label }))}
+      />
+      <Grid>
+        <NumberField form={form} name="crosswindMph" label="Crosswind" placeholder="0" />
+        <NumberField form={form} name="angleDeg" placeholder="0" hint="Downhill is minus" />
+      </Grid>
+      <AirFields form={form} fallback={airOf(flight.sight)} />
+      <StringField form={form} name="note" label="Note" multiline maxLength={MAX_END_NOTE_LENGTH} />
+      <Button label="Done" onPress={onClose} />
+    </Sheet>
+  );
+}

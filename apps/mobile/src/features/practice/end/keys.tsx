@@ -1,0 +1,147 @@
+import { settingText } from '@archery/core/flight';
+import { ARROW_KINDS, MAX_END_ARROWS, type ArrowKind } from '@archery/core/practice';
+import { formatters } from '@archery/core/units';
+import { present } from '@archery/core/words';
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Text, TouchableRipple } from 'react-native-paper';
+import Svg, { Path } from 'react-native-svg';
+import { useFormState, useValue } from '@/forms';
+import type { FlightProps } from '@/shared/flight/flight';
+import { IconButton } from '@/ui/button';
+import { Icon } from '@/ui/icon';
+import { Note } from '@/ui/text';
+import { RADIUS, SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
+import { markPath, viewBoxOf } from '../face/face-art';
+import { faceOf } from '../face/faces';
+import { arrowTally, KIND_LABELS } from '../words';
+import { hitsAndMisses, scaleOf, stepDistance, type EndForm } from './end-form';
+
+/** The face needs the room that larger text would take. */
+const MOST_GROWTH = 1.3;
+
+interface Props extends FlightProps {
+  form: EndForm;
+}
+
+export function DistanceBar({
+  flight,
+  form,
+  onOpen,
+}: Props & { onOpen: () => void }): ReactElement {
+  const { units } = flight;
+  const { colors } = useAppTheme();
+  const show = formatters(units);
+  const scale = scaleOf(flight);
+  const { yd, markIn, face, crosswindMph, angleDeg } = useFormState(form, ({ values }) => ({
+    ...values,
+    arrows: undefined,
+    kind: undefined,
+  }));
+  const distance = Number.isFinite(yd) ? show.distance(yd) : 'No distance';
+  const details = present([
+    markIn !== undefined && `${scale.crawl ? 'Crawl' : 'Sight'} ${settingText(markIn, scale)}`,
+    markIn === undefined && ['slider', 'multiPin'].includes(flight.kind) && 'Add sight setting',
+    faceOf(face, flight).label,
+    !!crosswindMph && `${show.wind(Math.abs(crosswindMph))} wind`,
+    !!angleDeg && (angleDeg > 0 ? 'uphill' : 'downhill'),
+  ]).join(' · ');
+  const step = (by: 1 | -1) => () => form.update((values) => stepDistance(values, by, units));
+  return (
+    <View style={[styles.bar, { backgroundColor: colors.surface }]}>
+      <IconButton icon="minus" label="Nearer" onPress={step(-1)} />
+      <TouchableRipple
+        borderless
+        role="button"
+        aria-label={`${distance}, ${details}. Change`}
+        onPress={onOpen}
+        style={styles.summary}
+      >
+        <View style={styles.centred}>
+          <View style={styles.inline}>
+            <Text variant="titleLarge" maxFontSizeMultiplier={MOST_GROWTH}>
+              {distance}
+            </Text>
+            <Icon name="pencil-outline" size={18} color={colors.primary} />
+          </View>
+          <Note small style={styles.words}>
+            {details}
+          </Note>
+        </View>
+      </TouchableRipple>
+      <IconButton icon="plus" label="Farther" onPress={step(1)} />
+    </View>
+  );
+}
+
+export function Tally({ form }: { form: EndForm }): ReactElement {
+  const text = useFormState(form, ({ values: { arrows } }) =>
+    arrows.length >= MAX_END_ARROWS
+      ? `An end holds ${MAX_END_ARROWS} arrows: save this one`
+      : arrowTally(hitsAndMisses(arrows)) || 'Tap each hit, or hold and slide to magnify',
+  );
+  return (
+    <Text
+      variant="labelLarge"
+      aria-live="polite"
+      maxFontSizeMultiplier={MOST_GROWTH}
+      style={styles.words}
+    >
+      {text}
+    </Text>
+  );
+}
+
+/** The kind of the next arrow, with the shape that it is drawn as. */
+export function KindKeys({ flight, form }: Props): ReactElement {
+  const { colors } = useAppTheme();
+  const chosen = useValue(form, 'kind');
+  const isOffered = (kind: ArrowKind): boolean =>
+    kind !== 'broadhead' || flight.build.gameClass !== 'none' || chosen === kind;
+  return (
+    <View role="radiogroup" aria-label="Next arrow" style={styles.inline}>
+      {ARROW_KINDS.filter(isOffered).map((kind) => (
+        <TouchableRipple
+          key={kind}
+          borderless
+          role="radio"
+          aria-label={KIND_LABELS[kind]}
+          aria-checked={kind === chosen}
+          onPress={() => form.set('kind', kind)}
+          style={[
+            styles.key,
+            kind === chosen
+              ? { backgroundColor: colors.secondaryContainer, borderColor: colors.primary }
+              : { borderColor: 'transparent', backgroundColor: colors.surface },
+          ]}
+        >
+          <View style={styles.inline}>
+            <Svg width={16} height={16} viewBox={viewBoxOf(16)}>
+              <Path d={markPath(kind, 0, 1, 5.5)} fill={colors.marker} fillRule="evenodd" />
+            </Svg>
+            <Text variant="labelLarge" maxFontSizeMultiplier={MOST_GROWTH} style={styles.shrink}>
+              {KIND_LABELS[kind]}
+            </Text>
+          </View>
+        </TouchableRipple>
+      ))}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: { flexDirection: 'row', alignItems: 'center', borderRadius: RADIUS.panel },
+  summary: { flex: 1, minHeight: TOUCH_DP, justifyContent: 'center', paddingVertical: 2 },
+  centred: { alignItems: 'center' },
+  inline: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: SPACE.xs },
+  words: { textAlign: 'center' },
+  shrink: { flexShrink: 1 },
+  key: {
+    flexGrow: 1,
+    flexShrink: 1,
+    minHeight: TOUCH_DP,
+    justifyContent: 'center',
+    borderWidth: 2,
+    borderRadius: RADIUS.field,
+  },
+});

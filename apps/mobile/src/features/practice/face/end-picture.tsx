@@ -1,0 +1,29 @@
+import { useMemo, type ReactElement } from 'react';
+import { View } from 'react-native';
+import Svg from 'react-native-svg';
+import type { EndRecord } from '@/db/records';
+import type { FlightProps } from '@/shared/flight/flight';
+import { TearPicture } from '../tear-picker';
+import { ArrowMark, FaceArt, viewBoxOf } from './face-art';
+import { faceOf, usualFace } from './faces';
+
+/** Decoration: the row beside it says what the end was. */
+export function EndPicture(props: FlightProps & { end: EndRecord; sizeDp: number }): ReactElement {
+  const { flight, end, sizeDp } = props;
+  const name = end.face ?? usualFace(flight, end.yd);
+  const face = useMemo(() => faceOf(name, flight), [name, flight]);
+  return (
+    <View aria-hidden>
+      {end.tear && end.arrows.length === 0 ? (
+        <TearPicture tear={end.tear} sizeDp={sizeDp} />
+      ) : (
+        <Svg width={sizeDp} height={sizeDp} viewBox={viewBoxOf(sizeDp)}>
+          <FaceArt face={face} sizeDp={sizeDp} />
+          {end.arrows.map((hit, index) => (
+            <ArrowMark key={index} {...hit} face={face} sizeDp={sizeDp} />
+          ))}
+        </Svg>
+      )}
+    </View>
+  );
+}

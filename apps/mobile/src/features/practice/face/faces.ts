@@ -1,0 +1,45 @@
+import { GAME_LIMITS } from '@archery/core/input';
+import { formatters, fromDisplay } from '@archery/core/units';
+import type { FaceName } from '@/db/records';
+import type { Flight } from '@/shared/flight/flight';
+
+/** A square of the butt, centred on the spot. */
+export interface Face {
+  label: string;
+  widthIn: number;
+  /** The side of each square of a grid. */
+  squareIn?: number;
+  /** The diameter of a vital zone. */
+  zoneIn?: number;
+  /** The diameter of a face of ten equal rings. */
+  ringsIn?: number;
+}
+
+const RINGS_CM = { cm40: 40, cm60: 60, cm80: 80, cm122: 122 };
+/** Each grid is this many squares across, of a round size in either units. */
+const SQUARES = 12;
+const SQUARE = { grid: { in: 1, cm: 2.5 }, wide: { in: 3, cm: 10 } };
+const ZONES_ACROSS = 2.5;
+const NEAR_YD = 45;
+
+export function faceOf(name: FaceName, { build, units }: Pick<Flight, 'build' | 'units'>): Face {
+  const show = formatters(units);
+  if (name === 'grid' || name === 'wide') {
+    const size = SQUARE[name][units === 'imperial' ? 'in' : 'cm'];
+    const squareIn = fromDisplay('drop', size, units);
+    const label = `${show.drop(squareIn, size % 1 ? 1 : 0)} squares`;
+    return { label, widthIn: SQUARES * squareIn, squareIn };
+  }
+  if (name === 'vitals') {
+    const zoneIn = GAME_LIMITS[build.gameClass === 'none' ? 'deer' : build.gameClass].vitalZoneIn;
+    return { label: `${show.drop(zoneIn, 0)} vitals`, widthIn: ZONES_ACROSS * zoneIn, zoneIn };
+  }
+  const ringsIn = fromDisplay('drop', RINGS_CM[name], 'metric');
+  return { label: `${RINGS_CM[name]} cm face`, widthIn: ringsIn, ringsIn };
+}
+
+/** A first guess, wide enough for the groups of this kind of bow. */
+export function usualFace({ bow, build }: Flight, yd: number): FaceName {
+  if (build.gameClass === 'none') return yd <= 25 ? 'cm40' : yd <= 60 ? 'cm80' : 'cm122';
+  return bow.type === 'compound' && yd <= NEAR_YD ? 'grid' : 'wide';
+}

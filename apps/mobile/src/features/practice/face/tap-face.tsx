@@ -1,0 +1,145 @@
+import type { Hit } from '@archery/core/practice';
+import {
+  useImperativeHandle,
+  useRef,
+  useState,
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+} from 'react';
+import {
+  Platform,
+  StyleSheet,
+  View,
+  type GestureResponderEvent,
+  type ViewStyle,
+} from 'react-native';
+import Svg, { Path } from 'react-native-svg';
+import { useAppTheme } from '@/ui/theme';
+import { FaceArt, viewBoxOf } from './face-art';
+import type { Face } from './faces';
+
+const LENS_DP = 104;
+const ZOOM = 2.5;
+/** From the touch to the lens's centre: clear of a gloved thumb. */
+const LIFT_DP = 92;
+
+/** From the spot, with y down. */
+type Place = { x: number; y: number };
+type Look = (place: Place | undefined) => void;
+
+function Magnifier(props: { ref: Ref<Look>; sizeDp: number; children: ReactNode }): ReactElement {
+  const { ref, sizeDp, children } = props;
+  const { colors } = useAppTheme();
+  const [place, setPlace] = useState<Place>();
+  useImperativeHandle(ref, () => setPlace, []);
+  const { x, y } = place ?? { x: 0, y: 0 };
+  const limit = (sizeDp - LENS_DP) / 2;
+  const within = (dp: number): number => Math.max(-limit, Math.min(limit, dp));
+  // Near the top there is no room above the thumb, so the lens goes beside it.
+  const isAbove = y - LIFT_DP >= -limit - LENS_DP / 2;
+  const translateX = limit + within(isAbove ? x : x + (x > 0 ? -LIFT_DP : LIFT_DP) * 1.2);
+  const translateY = limit + (isAbove ? y - LIFT_DP : -limit);
+  return (
+    <View
+      testID={place ? 'magnifier' : undefined}
+      style={[
+        styles.lens,
+        { borderColor: colors.onSurface, backgroundColor: colors.background },
+        { opacity: place ? 1 : 0, transform: [{ translateX }, { translateY }] },
+      ]}
+    >
+      <Svg width="100%" height="100%" viewBox={viewBoxOf(LENS_DP / ZOOM, x, y)}>
+        {children}
+        <Path
+          d={`M${x - 12} ${y}h10m4 0h10M${x} ${y - 12}v10m0 4v10`}
+          stroke={colors.onSurface}
+          strokeWidth={0.8}
+        />
+      </Svg>
+    </View>
+  );
+}
+
+interface Props {
+  face: Face;
+  sizeDp: number;
+  /** The arrows so far, which follow their own store, so that a tap does not draw the face again. */
+  marks: ReactNode;
+  onPlace: (hit: Hit) => void;
+}
+
+const hundredths = (inches: number): number => Math.round(100 * inches) / 100 + 0;
+
+/** Places an arrow where the finger lifts. Sliding off the face places none. */
+export function TapFace({ face, sizeDp, marks, onPlace }: Props): ReactElement {
+  const look = useRef<Look>(null);
+  const spot = useRef<Place>({ x: 0, y: 0 });
+
+  function placeOf({ nativeEvent: { pageX, pageY } }: GestureResponderEvent): Place | undefined {
+    const [x, y] = [pageX - spot.current.x, pageY - spot.current.y];
+    return Math.max(Math.abs(x), Math.abs(y)) <= sizeDp / 2 ? { x, y } : undefined;
+  }
+
+  function start(event: GestureResponderEvent): void {
+    const { pageX, pageY, locationX, locationY } = event.nativeEvent;
+    spot.current = { x: pageX - locationX + sizeDp / 2, y: pageY - locationY + sizeDp / 2 };
+    look.current?.(placeOf(event));
+  }
+
+  function lift(event: GestureResponderEvent): void {
+    look.current?.(undefined);
+    const place = placeOf(event);
+    const inPerDp = face.widthIn / sizeDp;
+    if (place)
+      onPlace({ rightIn: hundredths(place.x * inPerDp), upIn: hundredths(-place.y * inPerDp) });
+  }
+
+  const art = (
+    <>
+      <FaceArt face={face} sizeDp={sizeDp} />
+      {marks}
+    </>
+  );
+  return (
+    <View
+      accessible
+      role="img"
+      aria-label={`Target, ${face.label}. Tap where each arrow hit, or use Type.`}
+      onStartShouldSetResponder={() => true}
+      onResponderGrant={start}
+      onResponderMove={(event) => look.current?.(placeOf(event))}
+      onResponderRelease={lift}
+      onResponderTerminate={() => look.current?.(undefined)}
+      onResponderTerminationRequest={() => false}
+      style={[styles.face, { width: sizeDp, height: sizeDp }]}
+    >
+      <View aria-hidden style={styles.inert}>
+        <Svg width={sizeDp} height={sizeDp} viewBox={viewBoxOf(sizeDp)}>
+          {art}
+        </Svg>
+        <Magnifier ref={look} sizeDp={sizeDp}>
+          {art}
+        </Magnifier>
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  face: Platform.select({
+    web: { touchAction: 'none', userSelect: 'none' } as ViewStyle,
+    default: {},
+  }),
+  inert: { pointerEvents: 'none' },
+  lens: {
+    position: 'absolute',
+    top: 0,
+    left: 0,
+    width: LENS_DP,
+    height: LENS_DP,
+    borderRadius: LENS_DP / 2,
+    borderWidth: 2,
+    overflow: 'hidden',
+  },
+});

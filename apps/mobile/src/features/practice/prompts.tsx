@@ -1,0 +1,62 @@
+import {
+  broadheadCheck,
+  describeBroadheadCheck,
+  describeNextDistance,
+  explainBroadheadCheck,
+  explainNextDistance,
+  nextDistance,
+} from '@archery/core/practice';
+import { formatters } from '@archery/core/units';
+import { useMemo, type ReactElement } from 'react';
+import { ExplainButton } from '@/shared/explain/explain-button';
+import { openTool, type FlightProps } from '@/shared/flight/flight';
+import { Button } from '@/ui/button';
+import { dayText } from '@/ui/day-text';
+import { Panel } from '@/ui/layout';
+import { Tag } from '@/ui/notice';
+import { startEnd } from './routes';
+
+export function NextDistancePanel({ flight }: FlightProps): ReactElement | null {
+  const { units } = flight;
+  const next = useMemo(() => nextDistance(flight, flight.units), [flight]);
+  if (!next) return null;
+  const { title, text } = describeNextDistance(next, units);
+  return (
+    <Panel title={title} note={text}>
+      {next.done ? (
+        <Button kind="tonal" label="Print the tape" onPress={() => openTool(flight, 'tape')} />
+      ) : (
+        <Button
+          kind="tonal"
+          label={`Shoot ${formatters(units).distance(next.yd, 0)}`}
+          onPress={() => startEnd(flight, next.yd)}
+        />
+      )}
+      <ExplainButton label="Why this distance" explain={() => explainNextDistance(next, units)} />
+    </Panel>
+  );
+}
+
+export function BroadheadPanel({ flight }: FlightProps): ReactElement | null {
+  const { units } = flight;
+  const check = useMemo(() => broadheadCheck(flight), [flight]);
+  if (!check) return null;
+  const { title, text } = describeBroadheadCheck(check, units);
+  const { date, nextYd } = check;
+  return (
+    <Panel title={title} note={text}>
+      {date ? <Tag tone="good" label={`Confirmed ${dayText(date)}`} /> : null}
+      {nextYd !== undefined && (
+        <Button
+          kind="tonal"
+          label={`Shoot broadheads at ${formatters(units).distance(nextYd, 0)}`}
+          onPress={() => startEnd(flight, nextYd, 'broadhead')}
+        />
+      )}
+      <ExplainButton
+        label="Explain the broadhead check"
+        explain={() => explainBroadheadCheck(check, units)}
+      />
+    </Panel>
+  );
+}

@@ -1,0 +1,38 @@
+import type { End } from '@archery/core';
+import { ARROW_KINDS, type ArrowKind, type Tear } from '@archery/core/practice';
+import { formatters, type Units } from '@archery/core/units';
+import { present } from '@archery/core/words';
+
+export const KIND_LABELS: Record<ArrowKind, string> = {
+  fletched: 'Fletched',
+  bare: 'Bare',
+  broadhead: 'Broadhead',
+};
+
+export const TEAR_LABELS: Record<Tear, string> = {
+  highLeft: 'High left',
+  high: 'High',
+  highRight: 'High right',
+  left: 'Left',
+  clean: 'Clean',
+  right: 'Right',
+  lowLeft: 'Low left',
+  low: 'Low',
+  lowRight: 'Low right',
+};
+
+/** "4 fletched, 2 bare, 1 missed". Empty with no arrows. */
+export function arrowTally({ arrows, missed = [] }: Pick<End, 'arrows' | 'missed'>): string {
+  const hits = ARROW_KINDS.map((of) => {
+    const count = arrows.filter(({ kind = 'fletched' }) => kind === of).length;
+    return count > 0 && `${count} ${of}${of === 'broadhead' && count > 1 ? 's' : ''}`;
+  });
+  return present([...hits, missed.length > 0 && `${missed.length} missed`]).join(', ');
+}
+
+export function endTitle(end: End, units: Units): string {
+  const tally = arrowTally(end);
+  return end.tear && !tally
+    ? `Paper tear: ${TEAR_LABELS[end.tear].toLowerCase()}`
+    : `${formatters(units).distance(end.yd)}: ${tally}`;
+}
