@@ -114,7 +114,7 @@ test('setups that are easy to misjudge get their right answers on screen', async
     await checkScreen(page, 'verdict-red');
     await starting(page, 'Use a longer shaft, 29.75 in').click();
     await expect(
-      page.getByRole('group', { name: /^Advised range.*now None, variant 20/ }),
+      page.getByRole('button', { name: /^Advised range.*now None, variant 20/ }),
     ).toBeVisible();
     await press(page, 'Discard');
     await back(page);

@@ -12,6 +12,8 @@ export type Tone = 'good' | 'caution' | 'danger' | 'info';
 export interface AppTheme extends MD3Theme {
   colors: MD3Theme['colors'] & { marker: string; band: string };
   tones: Record<Tone, { ink: string; fill: string }>;
+  /** For lines that share a chart. None is a tone's, or the marker's. */
+  series: readonly string[];
 }
 
 const fonts = configureFonts({
@@ -68,6 +70,7 @@ const LIGHT: AppTheme = {
     danger: { ink: '#8F120C', fill: '#FDDDD9' },
     info: { ink: '#124541', fill: '#DCEBE8' },
   },
+  series: ['#005B55', '#1F4FB8', '#7A2E9D', '#0A1F1D'],
 };
 
 const DARK: AppTheme = {
@@ -104,6 +107,7 @@ const DARK: AppTheme = {
     danger: { ink: '#FFC2BA', fill: '#511712' },
     info: { ink: '#C4E3DE', fill: '#1E3330' },
   },
+  series: ['#72D8CC', '#9DBBFF', '#DDB0F5', '#E4EFEC'],
 };
 
 export const THEMES = { light: LIGHT, dark: DARK };

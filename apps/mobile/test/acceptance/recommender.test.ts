@@ -67,7 +67,7 @@ test('past the advised range each card says so, and a comment that advises it is
   withFirstCard(() => ({ comment: 'Perfect at 60 yd.' }));
   await recommend({}, () => fill('Longest shot (yd)', '60'));
   expect(screen.getAllByText(/60 yd is past the advised 40 yd/)).toHaveLength(3);
-  expect(screen.getAllByLabelText(/Practice only at this range/)).toHaveLength(3);
+  expect(screen.getAllByLabelText(/Drift: .*, Practice only$/)).toHaveLength(3);
   expect(screen.queryByText('Perfect at 60 yd.')).toBeNull();
 });
 

@@ -1,10 +1,9 @@
 import { flightTo, launchSlopeFor } from '../ballistics/launch';
 import type { Sight } from '../base/types';
-import type { AdvisedRange } from '../range/advised';
 import { stampSight } from '../evidence/stamp-sight';
-import { shotModel, type SightedBow } from '../sight/sight-in';
+import type { SightedBow } from '../sight/sight-in';
 import type { Analysis } from './analyze';
-import { solve } from './solution';
+import { solve, type Solution } from './solution';
 
 /** The crosswind in which drift is compared. */
 export const COMPARISON_WIND_MPH = 10;
@@ -14,19 +13,19 @@ export interface BeforeAfter<T> {
   after: T;
 }
 
-interface ChangeRow {
+export interface ChangeRow {
   yd: number;
   /** Where the changed arrow hits with today's setting for this distance; positive is high. */
   impactIn: number;
   /** Sight travel from the row before, once each arrow is sighted in; null on the first row. */
   gapIn: BeforeAfter<number> | null;
-  driftIn: BeforeAfter<number>;
+  launchSlope: BeforeAfter<number>;
 }
 
 export interface FlightChange {
   /** Each pin, and the build's longest shot, as far as both arrows reach. */
   rows: ChangeRow[];
-  advised: BeforeAfter<AdvisedRange | null>;
+  solutions: BeforeAfter<Solution>;
 }
 
 /** What a change to a build does downrange: each side is what that build shows once it is saved. */
@@ -35,17 +34,17 @@ export function compareFlight(today: Analysis, changed: Analysis, sight: Sight):
   const stamped = stampSight({ bow, build, sight });
   const was = solve({ ...today.setup, sight: stamped });
   const now = solve({ ...changed.setup, sight: stamped });
-  const advised = { before: was.analysis.advised, after: now.analysis.advised };
+  const solutions = { before: was, after: now };
   const { kind, sighted } = was;
   const after = now.sighted;
-  if (!sighted || !after) return { rows: [], advised };
+  if (!sighted || !after) return { rows: [], solutions };
 
   const pinsYd = kind === 'none' ? sight.pinsYd : sighted.pins.map(({ yd }) => yd);
   const longestYd = today.build.maxRangeYd;
   const distancesYd = pinsYd.some((yd) => Math.abs(yd - longestYd) < 1)
     ? pinsYd
     : [...pinsYd, longestYd].sort((a, b) => a - b);
-  return { rows: changeRows(sighted, after, distancesYd), advised };
+  return { rows: changeRows(sighted, after, distancesYd), solutions };
 }
 
 function changeRows(before: SightedBow, after: SightedBow, distancesYd: number[]): ChangeRow[] {
@@ -60,7 +59,7 @@ function changeRows(before: SightedBow, after: SightedBow, distancesYd: number[]
       yd,
       impactIn: 12 * onOldSetting.yFt,
       gapIn: last ? { before: was.markIn - last.before, after: now.markIn - last.after } : null,
-      driftIn: { before: was.driftIn, after: now.driftIn },
+      launchSlope: { before: was.launchSlope, after: now.launchSlope },
     });
     last = { before: was.markIn, after: now.markIn };
   }
@@ -69,8 +68,5 @@ function changeRows(before: SightedBow, after: SightedBow, distancesYd: number[]
 
 function setting(bow: SightedBow, yd: number) {
   const launchSlope = launchSlopeFor(bow.level, yd);
-  const windy = shotModel(bow, { crosswindMph: COMPARISON_WIND_MPH });
-  const arrival = launchSlope === null ? null : flightTo(windy, launchSlope, yd);
-  if (launchSlope === null || !arrival) return null;
-  return { launchSlope, markIn: launchSlope * bow.sightToPegIn, driftIn: 12 * arrival.driftFt() };
+  return launchSlope === null ? null : { launchSlope, markIn: launchSlope * bow.sightToPegIn };
 }

@@ -32,3 +32,9 @@ export {
   isCurrentReading,
 } from '../speed/speed';
 export { centreCutOf } from '../spine';
+export {
+  sweepPointAndLength,
+  withPointAndLength,
+  type Sweep,
+  type SweepCell,
+} from '../search/sweep';

@@ -34,7 +34,7 @@ export { explainSetting } from '../words/explain/setting';
 export { questionedText } from '../words/explain/speed';
 export { SPINE_FIELD_HELP, spineVotes } from '../words/explain/spine';
 export { explainTile, resultTiles, type Tile, type TileId } from '../words/explain/tiles';
-export { explainMeasuredDrag, explainTrajectory } from '../words/explain/trajectory';
+export { explainMeasuredDrag } from '../words/explain/trajectory';
 export {
   chipLabel,
   describeFindings,
@@ -67,3 +67,5 @@ export {
   shaftName,
   shaftSizeText,
 } from '../words/phrases/shaft';
+export { explainDiameter, explainGap, explainImpact, explainRow } from '../words/explain/change';
+export { cellVerdict, describeCuts, describePassing } from '../words/findings/sweep';

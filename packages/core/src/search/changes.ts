@@ -10,7 +10,7 @@ import { arrowSpeed } from '../speed/speed';
 import { checkSpine, spineConsensus, spineLoad } from '../spine';
 import { suitsUse } from './candidates';
 import { COMMON_HEAD_GR, genericParts, insertsFor, nockFor, pointsFor } from './kit';
-import { longestShaftIn, shortestCutIn } from './rules';
+import { longestCutIn, longestShaftIn, shortestCutIn } from './rules';
 
 /** One thing that an archer could do to an arrow. */
 export interface Alteration {
@@ -120,11 +120,8 @@ function sizeChanges(analysis: Analysis): Alteration[] {
 }
 
 function lengthChanges({ bow, build }: Analysis): Alteration[] {
-  const own = shaftOf(build);
   const shortestIn = shortestCutIn(bow);
-  const longestIn = own
-    ? (own.stockLengthIn ?? Math.max(build.shaftLengthIn, longestShaftIn(own)))
-    : Infinity;
+  const longestIn = longestCutIn(build);
   const steps = LENGTH_STEPS_IN.map((stepIn) => build.shaftLengthIn + stepIn);
   return [...new Set([shortestIn, Math.min(longestIn, build.shaftLengthIn), ...steps])]
     .filter((inches) => inches >= shortestIn && inches <= longestIn)

@@ -143,9 +143,9 @@ test('heavier, draggier arrows hit low on today’s pins, open the gaps and drif
   const speedFps = 280 * Math.sqrt((450 + 65) / (480 + 65));
   const broadhead = { ...ARROW, speedFps, totalGr: 480, dragCoefficient: 2.6 };
   const changed = analyzeBuild(bow, { ...build, pointGr: 160.5, head: 'fixed' });
-  const { rows, advised } = compareFlight(analyzeBuild(bow, build), changed, SIGHT);
+  const { rows, solutions } = compareFlight(analyzeBuild(bow, build), changed, SIGHT);
   expect(rows.map(({ yd }) => yd)).toEqual([20, 30, 40, 45, 50, 60]);
-  const { impactIn, gapIn, driftIn } = rows.at(-1);
+  const { impactIn, gapIn } = rows.at(-1);
   expectWithin(impactIn, -referenceFlight(broadhead, 3.5, {}, liftFor(60), 60).dropIn, 0.01);
   expectWithin(
     gapIn.after,
@@ -153,6 +153,8 @@ test('heavier, draggier arrows hit low on today’s pins, open the gaps and drif
     1e-4,
   );
   expect(gapIn.after).toBeGreaterThan(gapIn.before);
-  expect(driftIn.after).toBeGreaterThan(driftIn.before);
-  expect(advised.after.flightTimeYd).toBeLessThan(advised.before.flightTimeYd);
+  const { before, after } = solutions;
+  const driftIn = (solution) => solution.trajectory({ crosswindMph: 10 }, 60)[0].driftIn;
+  expect(driftIn(after)).toBeGreaterThan(driftIn(before));
+  expect(after.analysis.advised.flightTimeYd).toBeLessThan(before.analysis.advised.flightTimeYd);
 });

@@ -21,7 +21,7 @@ import { Grid, Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { Note } from '@/ui/text';
 import { figureOf, Tile } from '@/shared/explain/tile';
-import { HeightChart, heightPoint } from './trajectory-chart';
+import { HeightChart, heightPoint } from '@/shared/flight/height-chart';
 
 interface BranchValues {
   branchYd?: number;

@@ -1,6 +1,6 @@
 import { arcTo, shotConditions, type ShotSolution } from '@archery/core/flight';
 import { formatters } from '@archery/core/units';
-import { explainTrajectory } from '@archery/core/words';
+import { explainRow } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { Results } from '@/forms';
 import type { SightedProps } from '@/shared/flight/flight';
@@ -59,12 +59,10 @@ function Figures(props: Props): ReactElement | null {
   const { flight, sighted, at } = props;
   const { shot } = at;
   if (at.underStand) return null;
-  const { analysis, units } = flight;
-  const { arrow } = analysis.rig;
+  const { units } = flight;
   const conditions = shotConditions(sighted.air, shot);
   const [row] = flight.trajectory(shot, shot.rangeYd);
-  const explain = () =>
-    explainTrajectory(arrow, sighted.arrow, sighted.pins[0], conditions, row!, units);
+  const explain = () => explainRow(flight, shot, row!, units);
   return (
     <>
       {row && (

@@ -1,42 +1,9 @@
 import type { TrajectoryRow } from '@archery/core';
 import { MAX_RANGE_YD, type Arc } from '@archery/core/flight';
-import { formatters, toDisplay, unitLabel, type Units } from '@archery/core/units';
-import type { ReactElement, ReactNode } from 'react';
-import { Chart, Curve, Level, Marker, spanOf, type Plot, type Point } from '@/ui/chart';
-
-export function heightPoint(yd: number, heightIn: number, units: Units): Point {
-  return [toDisplay('distance', yd, units), toDisplay('drop', heightIn, units)];
-}
-
-interface HeightProps {
-  label: string;
-  units: Units;
-  /** Everything that must fit. */
-  points: Point[];
-  children: (plot: Plot) => ReactNode;
-}
-
-/** Height against the line of sight, along the range. */
-export function HeightChart({ label, units, points, children }: HeightProps): ReactElement {
-  return (
-    <Chart
-      label={label}
-      heightDp={190}
-      x={{ title: `Range (${unitLabel('distance', units)})`, span: spanOf(points.map(([x]) => x)) }}
-      y={{
-        title: `Above the line of sight (${unitLabel('drop', units)})`,
-        span: spanOf([0, ...points.map(([, y]) => y)]),
-      }}
-    >
-      {(plot) => (
-        <>
-          <Level plot={plot} value={0} strong />
-          {children(plot)}
-        </>
-      )}
-    </Chart>
-  );
-}
+import { formatters, type Units } from '@archery/core/units';
+import type { ReactElement } from 'react';
+import { HeightChart, heightPoint } from '@/shared/flight/height-chart';
+import { Curve, Marker } from '@/ui/chart';
 
 interface Props {
   rows: TrajectoryRow[];

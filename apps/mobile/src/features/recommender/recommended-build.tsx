@@ -1,7 +1,7 @@
 import { catalogueNames, partsList, reasonFor } from '@archery/core/advice';
 import { shaftOf } from '@archery/core/equipment';
-import { formatters } from '@archery/core/units';
-import { cardName } from '@archery/core/words';
+import { formatNumber, formatters, unitLabel } from '@archery/core/units';
+import { cardName, explainDiameter } from '@archery/core/words';
 import { dequal } from 'dequal';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
@@ -12,10 +12,10 @@ import { newStamps } from '@/db/records';
 import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
 import { Findings, Verdict } from '@/shared/builds/verdict';
 import { Button } from '@/ui/button';
-import { FigureRow } from '@/ui/figure-row';
 import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
-import { figureOf } from '@/shared/explain/tile';
+import { ExplainedFigures } from '@/shared/explain/explained';
+import { advisedFigure, tileFigures } from '@/shared/explain/figures';
 import { toastDone } from '@/ui/toast';
 import { Comment } from '@/shared/ai/comment';
 import { buildSpecs } from '@/shared/ai/requests';
@@ -63,17 +63,23 @@ export function RecommendedBuild({ card, bowId }: Props): ReactElement {
   const { build, analysis } = card;
   const { foc } = analysis.balance;
   const isGreen = analysis.status === 'good';
-  const speedLabel = analysis.speed.source === 'measured' ? 'Speed' : 'Speed, estimated';
+  const figure = tileFigures(analysis, units);
+  const diameter = {
+    text: formatNumber('diameter', build.odIn, units),
+    unit: unitLabel('diameter', units),
+    explain: () => explainDiameter(build, units),
+  };
   return (
     <Panel title={cardName(card)} note={shaftOf(build)!.name}>
       {!isGreen && <Verdict analysis={analysis} />}
-      <FigureRow
+      <ExplainedFigures
         figures={[
-          { label: 'Total weight', ...figureOf('weight', analysis.totalGr, units) },
-          { label: speedLabel, ...figureOf('speed', analysis.speed.fps, units) },
-          build.gameClass === 'none'
-            ? { label: 'Diameter', ...figureOf('diameter', build.odIn, units) }
-            : { label: 'Energy', ...figureOf('energy', analysis.ke, units) },
+          ['Total weight', figure('weight')],
+          ['Speed', figure('speed')],
+          build.gameClass === 'none' ? ['Diameter', diameter] : ['Energy', figure('ke')],
+          ['Front of centre', figure('foc')],
+          ['Spine', figure('spine')],
+          ['Advised range', advisedFigure(analysis, units)],
         ]}
       />
       <ArrowDrawing

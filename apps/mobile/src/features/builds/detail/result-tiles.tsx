@@ -1,80 +1,17 @@
 import type { Analysis } from '@archery/core/analysis';
-import {
-  explainTile,
-  present,
-  resultTiles,
-  scoreLines,
-  spineVotes,
-  type TileId,
-} from '@archery/core/words';
-import type { ComponentType, ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
+import { explainTile, present, resultTiles } from '@archery/core/words';
+import type { ReactElement } from 'react';
 import { useUnits } from '@/db/profile';
-import { Grid } from '@/ui/layout';
-import { Heading, Note } from '@/ui/text';
-import { SPACE, useAppTheme } from '@/ui/theme';
 import { Tile } from '@/shared/explain/tile';
+import { TileDetail } from '@/shared/explain/tile-detail';
+import { Grid } from '@/ui/layout';
 
-interface Props {
-  analysis: Analysis;
-}
-
-function Breakdown({
-  title,
-  lines,
-}: {
-  title: string;
-  lines: { name: string; value: string; why: string }[];
-}): ReactElement | null {
-  const { colors } = useAppTheme();
-  if (lines.length === 0) return null;
-  return (
-    <>
-      <Heading>{title}</Heading>
-      {lines.map(({ name, value, why }) => (
-        <View key={name} accessible style={[styles.line, { borderColor: colors.outlineVariant }]}>
-          <View style={styles.ends}>
-            <Text variant="bodyLarge">{name}</Text>
-            <Text variant="titleMedium">{value}</Text>
-          </View>
-          <Note small>{why}</Note>
-        </View>
-      ))}
-    </>
-  );
-}
-
-function MakerVotes({ analysis }: Props): ReactElement {
-  const lines = spineVotes(analysis, useUnits()).map(({ maker, spine, onChart, reading }) => ({
-    name: maker,
-    value: onChart ? spine : `${spine}, off its chart`,
-    why: reading,
-  }));
-  return <Breakdown title="What each maker’s chart says" lines={lines} />;
-}
-
-function ScoreParts({ analysis }: Props): ReactElement {
-  const lines = scoreLines(analysis, useUnits()).map(({ label, earned, outOf, reason }) => ({
-    name: label,
-    value: `${Math.round(earned)} of ${Math.round(outOf)}`,
-    why: reason,
-  }));
-  return <Breakdown title="Where the points went" lines={lines} />;
-}
-
-const DETAILS: Partial<Record<TileId, ComponentType<Props>>> = {
-  spine: MakerVotes,
-  score: ScoreParts,
-};
-
-export function ResultTiles({ analysis }: Props): ReactElement {
+export function ResultTiles({ analysis }: { analysis: Analysis }): ReactElement {
   const units = useUnits();
   return (
     <Grid columnDp={140}>
       {resultTiles(analysis, units).map(
         ({ id, label, text, unit, note, estimated, tone, gauge }) => {
-          const Detail = DETAILS[id];
           return (
             <Tile
               key={id}
@@ -93,7 +30,7 @@ export function ResultTiles({ analysis }: Props): ReactElement {
                   : undefined
               }
               explain={() => explainTile(id, analysis, units)}
-              detail={Detail && <Detail analysis={analysis} />}
+              detail={<TileDetail id={id} analysis={analysis} />}
             />
           );
         },
@@ -101,13 +38,3 @@ export function ResultTiles({ analysis }: Props): ReactElement {
     </Grid>
   );
 }
-
-const styles = StyleSheet.create({
-  line: { borderTopWidth: 1, paddingTop: SPACE.sm },
-  ends: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'space-between',
-    columnGap: SPACE.md,
-  },
-});

@@ -13,7 +13,7 @@ import { SPACE } from '@/ui/theme';
 import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
 import { BuildMenu } from '../build-menu';
 import { BuildCard } from './build-card';
-import { filterBuilds } from './filter-builds';
+import { filterBuilds } from '@/shared/builds/filter-builds';
 import { UnsavedEdits } from './unsaved-edits';
 
 export function BuildsScreen(): ReactElement {

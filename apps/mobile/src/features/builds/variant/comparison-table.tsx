@@ -1,16 +1,18 @@
-import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useState, type PropsWithChildren, type ReactElement, type ReactNode } from 'react';
+import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import type { Result } from '@/forms';
-import { SPACE, useAppTheme } from '@/ui/theme';
+import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
+import { Choice } from '@/ui/form/choice';
+import { SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
 import { LiveText } from '../editor/live-text';
 import { NO_FIGURE } from '../editor/results';
 import type { Settled } from '../editor/use-settled';
-import type { Compared, SideBySide } from './comparisons';
+import type { Side, SideBySide } from './comparisons';
 
-type Column = Exclude<keyof Compared, 'label'>;
+type Column = Side | 'change';
 
 interface RowProps {
   compared: Settled<SideBySide>;
@@ -54,26 +56,62 @@ function Cells({
   );
 }
 
+const HEADINGS: Record<Column, string> = { before: 'Now', after: 'Variant', change: 'Change' };
+const SIDES: Side[] = ['before', 'after'];
+
+/** Explains either side of a row, the variant first. */
+function RowSheet({
+  compared,
+  label,
+  onClose,
+}: RowProps & { onClose: () => void }): ReactElement | null {
+  const { value, stale } = useStore(compared);
+  const [chosen, choose] = useState<Side>('after');
+  const row = value?.rows.find((candidate) => candidate.label === label);
+  const sides = SIDES.filter((side) => row?.figures[side] && (!stale || side === 'before'));
+  const side = sides.includes(chosen) ? chosen : sides[0];
+  if (!row || !side) return null;
+  const { explain, detail } = row.figures[side]!;
+  const options = sides.map((one) => ({ value: one, label: `${HEADINGS[one]}: ${row[one]}` }));
+  return (
+    <ExplanationSheet
+      explanation={explain()}
+      lead={<Choice label={label} value={side} options={options} onChange={choose} />}
+      onClose={onClose}
+    >
+      {detail}
+    </ExplanationSheet>
+  );
+}
+
 /** Screen readers hear a row as one sentence. */
-function SpokenRow({ compared, label, children }: PropsWithChildren<RowProps>): ReactElement {
+function ExplainedRow({ compared, label, children }: PropsWithChildren<RowProps>): ReactElement {
   const { colors } = useAppTheme();
+  const [open, setOpen] = useState(false);
   const sentence = useStore(compared, (result) => {
     const cell = (column: Column): string => cellOf(result, label, column);
     return `${label}: now ${cell('before')}, variant ${cell('after')}, change ${cell('change')}`;
   });
   return (
-    <View
-      accessible
-      role="group"
-      aria-label={sentence}
-      style={[styles.row, { borderColor: colors.outlineVariant }]}
-    >
-      {children}
-    </View>
+    <>
+      <Pressable
+        role="button"
+        aria-label={sentence}
+        accessibilityHint="Explains these numbers"
+        onPress={() => setOpen(true)}
+        style={({ pressed }) => [
+          styles.row,
+          styles.touch,
+          { borderColor: colors.outlineVariant },
+          pressed && { backgroundColor: colors.secondaryContainer },
+        ]}
+      >
+        {children}
+      </Pressable>
+      {open && <RowSheet compared={compared} label={label} onClose={() => setOpen(false)} />}
+    </>
   );
 }
-
-const HEADINGS: Record<Column, string> = { before: 'Now', after: 'Variant', change: 'Change' };
 
 export function ComparisonTable({ compared }: Pick<RowProps, 'compared'>): ReactElement {
   const { colors } = useAppTheme();
@@ -87,14 +125,14 @@ export function ComparisonTable({ compared }: Pick<RowProps, 'compared'>): React
         <Cells label="" cell={(column) => HEADINGS[column]} />
       </View>
       {labels?.map((label) => (
-        <SpokenRow key={label} compared={compared} label={label}>
+        <ExplainedRow key={label} compared={compared} label={label}>
           <Cells
             label={label}
             cell={(column) => (
               <LiveText of={compared} select={(result) => cellOf(result, label, column)} />
             )}
           />
-        </SpokenRow>
+        </ExplainedRow>
       ))}
     </View>
   );
@@ -108,6 +146,7 @@ const styles = StyleSheet.create({
     paddingVertical: SPACE.sm,
     borderBottomWidth: 1,
   },
+  touch: { minHeight: TOUCH_DP, alignContent: 'center' },
   cell: { flexGrow: 1, flexBasis: 58, textAlign: 'right', fontVariant: ['tabular-nums'] },
   change: { fontWeight: '700' },
 });

@@ -1,39 +1,32 @@
 import type { Sight } from '@archery/core';
 import type { Analysis } from '@archery/core/analysis';
 import { useCallback, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
-import { useShallow } from 'zustand/react/shallow';
 import { useUnits } from '@/db/profile';
-import { FigureRow } from '@/ui/figure-row';
+import { ExplainedFigures } from '@/shared/explain/explained';
 import { Panel } from '@/ui/layout';
-import { LiveText } from '../editor/live-text';
-import { current, NO_FIGURE, type Outcome, type ResultsProps } from '../editor/results';
+import { NO_FIGURE, type Outcome, type ResultsProps } from '../editor/results';
 import { useSettled, type Settled } from '../editor/use-settled';
 import { ComparisonTable } from './comparison-table';
 import { compare, type SideBySide } from './comparisons';
 
 function Impacts({ compared }: { compared: Settled<SideBySide> }): ReactElement | null {
-  const hunts = useStore(compared, ({ value }) => value?.hunts);
-  const labels = useStore(
-    compared,
-    useShallow(({ value }) => value?.impacts.map(({ label }) => label)),
-  );
-  if (!labels?.length) return null;
-  const figures = labels.map((label, index) => ({
-    label,
-    value: (
-      <LiveText
-        of={compared}
-        select={(result) => current(result)?.impacts[index]?.value ?? NO_FIGURE}
-      />
-    ),
-  }));
+  const { value, stale } = useStore(compared);
+  if (!value?.impacts.length) return null;
   return (
     <Panel
       title="On today’s sight setting"
-      note={`Where the variant hits if you do not sight in again.${hunts ? ' Broadheads can also steer an arrow, which only shooting them shows.' : ''}`}
+      note={`Where the variant hits if you do not sight in again.${value.hunts ? ' Broadheads can also steer an arrow, which only shooting them shows.' : ''}`}
     >
-      <FigureRow figures={figures} />
+      <View style={stale && styles.inert}>
+        <ExplainedFigures
+          figures={value.impacts.map(([label, figure]) => [
+            label,
+            stale ? { ...figure, text: NO_FIGURE } : figure,
+          ])}
+        />
+      </View>
     </Panel>
   );
 }
@@ -52,10 +45,15 @@ export function Comparison({ before, sight, ...editor }: Props): ReactElement | 
   if (useStore(compared, ({ value }) => value === undefined)) return null;
   return (
     <>
-      <Panel title="Side by side" note="On the level, whatever wind or air is set for the shot.">
+      <Panel
+        title="Side by side"
+        note="On the level, whatever wind or air is set for the shot. Tap a row for its reasons."
+      >
         <ComparisonTable compared={compared} />
       </Panel>
       <Impacts compared={compared} />
     </>
   );
 }
+
+const styles = StyleSheet.create({ inert: { pointerEvents: 'none' } });

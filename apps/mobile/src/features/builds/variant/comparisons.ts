@@ -6,7 +6,7 @@ import {
   type BeforeAfter,
   type FlightChange,
 } from '@archery/core/analysis';
-import { isPracticeOnly, type AdvisedRange } from '@archery/core/flight';
+import { isPracticeOnly } from '@archery/core/flight';
 import { DEFAULT_SIGHT } from '@archery/core/input';
 import {
   format,
@@ -14,23 +14,31 @@ import {
   printed,
   unitLabel,
   type Printed,
-  type Quantity,
   type Units,
 } from '@archery/core/units';
-import { holdText, printedRangeLimit, resultTiles, type Tile } from '@archery/core/words';
+import { explainGap, explainImpact, holdText, resultTiles, type Tile } from '@archery/core/words';
+import {
+  advisedFigure,
+  arrivalFigures,
+  printedTile,
+  tileFigure,
+  type ExplainedFigure,
+} from '@/shared/explain/figures';
 import { NO_FIGURE, type Outcome } from '../editor/results';
 
-export interface Compared {
+export type Side = keyof BeforeAfter<unknown>;
+
+export interface Compared extends BeforeAfter<string> {
   label: string;
-  before: string;
-  after: string;
   change: string;
+  /** A side has none where its build is for targets, or falls short. */
+  figures: BeforeAfter<ExplainedFigure | undefined>;
 }
 
 export interface SideBySide {
   rows: Compared[];
   /** Where the variant hits, by distance, on the original's sight setting. */
-  impacts: { label: string; value: string }[];
+  impacts: [label: string, figure: ExplainedFigure][];
   hunts: boolean;
 }
 
@@ -43,71 +51,46 @@ function printedChange(before: Printed, after: Printed, unchanged = '0'): string
   return `${change > 0 ? '+' : '−'}${Math.abs(change).toFixed(decimals)}`;
 }
 
-/** The spine tile shows a verdict, not its number. */
-function printedTile({ id, text, quantity, value }: Tile, units: Units): Printed {
-  return id === 'spine' ? { text } : printed(quantity, value, units);
-}
-
 /** "+12.5", or "±0", to stand in place of a result's value. */
 export function tileChange(before: Tile, after: Tile, units: Units): string {
   return printedChange(printedTile(before, units), printedTile(after, units), '±0');
 }
 
-function compared(name: string, unit: string, before: Printed, after: Printed): Compared {
-  return {
-    label: unit ? `${name} (${unit})` : name,
-    before: before.text,
-    after: after.text,
-    change: printedChange(before, after),
-  };
+/** No row if neither side has the figure. */
+function compared(
+  name: string,
+  unit: string,
+  figureOf: (side: Side) => ExplainedFigure | undefined,
+): Compared[] {
+  const figures = { before: figureOf('before'), after: figureOf('after') };
+  if (!figures.before && !figures.after) return [];
+  const { before = { text: 'None' }, after = { text: 'None' } } = figures;
+  const label = unit ? `${name} (${unit})` : name;
+  const change = printedChange(before, after);
+  return [{ label, before: before.text, after: after.text, change, figures }];
 }
 
-function tileRows(before: Tile[], after: Tile[], units: Units): Compared[] {
-  return after.map((tile, index) =>
-    compared(tile.label, tile.unit, printedTile(before[index]!, units), printedTile(tile, units)),
-  );
-}
-
-function flightRows({ rows, advised }: FlightChange, units: Units): Compared[] {
+function flightRows({ rows, solutions }: FlightChange, units: Units): Compared[] {
   const show = formatters(units);
-  const measured = (
-    name: string,
-    quantity: Quantity,
-    { before, after }: BeforeAfter<number>,
-  ): Compared =>
-    compared(
-      name,
-      unitLabel(quantity, units),
-      printed(quantity, before, units),
-      printed(quantity, after, units),
+  const gapUnit = unitLabel('sightTravel', units);
+  const gaps = rows.slice(1).flatMap((row, index) =>
+    compared(`Pin gap to ${show.distance(row.yd)}`, gapUnit, (side) => ({
+      ...printed('sightTravel', row.gapIn![side], units),
+      unit: gapUnit,
+      explain: () => explainGap(solutions[side].sighted!, side, [rows[index]!, row], units),
+    })),
+  );
+  const wind = { crosswindMph: COMPARISON_WIND_MPH };
+  const drift = rows
+    .slice(-1)
+    .flatMap(({ yd }) =>
+      compared(
+        `Drift at ${show.distance(yd)}, ${show.wind(COMPARISON_WIND_MPH)}`,
+        unitLabel('drop', units),
+        (side) => arrivalFigures(solutions[side], yd, wind, units)?.driftIn,
+      ),
     );
-  const range = (of: AdvisedRange | null): Printed =>
-    of?.yd == null ? { text: 'None' } : printedRangeLimit(of.yd, units);
-  const farthest = rows.at(-1);
-  return [
-    ...(advised.before || advised.after
-      ? [
-          compared(
-            'Advised range',
-            unitLabel('distance', units),
-            range(advised.before),
-            range(advised.after),
-          ),
-        ]
-      : []),
-    ...rows.flatMap(({ yd, gapIn }) =>
-      gapIn ? [measured(`Pin gap to ${show.distance(yd)}`, 'sightTravel', gapIn)] : [],
-    ),
-    ...(farthest
-      ? [
-          measured(
-            `Drift at ${show.distance(farthest.yd)}, ${show.wind(COMPARISON_WIND_MPH)}`,
-            'drop',
-            farthest.driftIn,
-          ),
-        ]
-      : []),
-  ];
+  return [...gaps, ...drift];
 }
 
 export function compare(
@@ -116,20 +99,29 @@ export function compare(
   units: Units,
   sight: Sight = DEFAULT_SIGHT,
 ): SideBySide {
-  const flight = {
-    ...compareFlight(before, after, sight),
-    advised: { before: before.advised, after: after.advised },
-  };
-  const isSameBow = before.bow === after.bow;
+  const flight = compareFlight(before, after, sight);
+  const analyses = { before, after };
+  const allTiles = { before: resultTiles(before, units), after: tiles };
   return {
-    rows: [...tileRows(resultTiles(before, units), tiles, units), ...flightRows(flight, units)],
+    rows: [
+      ...tiles.flatMap(({ label, unit }, index) =>
+        compared(label, unit, (side) => tileFigure(allTiles[side][index]!, analyses[side], units)),
+      ),
+      ...compared('Advised range', unitLabel('distance', units), (side) =>
+        advisedFigure(analyses[side], units),
+      ),
+      ...flightRows(flight, units),
+    ],
     // A sight's settings say nothing of another bow.
-    impacts: (isSameBow ? flight.rows : []).map(({ yd, impactIn }) => ({
-      label:
-        format('distance', yd, units) +
-        (isPracticeOnly(after.advised, yd) ? ', practice only' : ''),
-      value: holdText(impactIn, units),
-    })),
+    impacts: (before.bow === after.bow ? flight.rows : []).map((row) => [
+      format('distance', row.yd, units) +
+        (isPracticeOnly(after.advised, row.yd) ? ', practice only' : ''),
+      {
+        text: holdText(row.impactIn, units),
+        unit: '',
+        explain: () => explainImpact(flight.solutions.after.sighted!, row, units),
+      },
+    ]),
     hunts: after.advised !== null,
   };
 }

@@ -26,6 +26,7 @@ import { useBuildEditor } from '../editor/use-build-editor';
 import { Comparison } from './comparison';
 import { tileChange } from './comparisons';
 import { Fixes } from './fixes';
+import { PickedChange } from './picked-change';
 import { awaitsWeight, type Offer } from './take-fix';
 
 function ShaftPanel({ form, offer }: { form: BuildForm; offer: Offer }): ReactElement {
@@ -87,6 +88,7 @@ export const TryChangeScreen = withBuild(function TryChange({
       }
     >
       <RestoredNotice form={form} />
+      <PickedChange form={form} />
       <Fixes form={form} offer={offer} />
       <Panel title="Parts">
         <HeadField form={form} before={build} />

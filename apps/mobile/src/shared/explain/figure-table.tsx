@@ -1,0 +1,156 @@
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { Text } from 'react-native-paper';
+import { Icon } from '@/ui/icon';
+import { Note } from '@/ui/text';
+import { RADIUS, SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
+import { Explained } from './explained';
+import type { ExplainedFigure } from './figures';
+
+export interface FigureColumn {
+  name: string;
+  /** Stands before the name, as a line's key does. */
+  mark?: ReactNode;
+}
+
+export interface FigureTableRow {
+  label: string;
+  /** One for each column: a figure, or the words that stand for it. */
+  cells: (ExplainedFigure | string)[];
+}
+
+/** The least that a cell's words need, at the usual text size. */
+const CELL_DP = 62;
+const ROOM_LOST_DP = 2 * (SPACE.md + SPACE.sm);
+
+interface CellProps {
+  label: string;
+  column: FigureColumn;
+  cell: ExplainedFigure | string;
+  stacked: boolean;
+}
+
+function Cell({ label, column, cell, stacked }: CellProps): ReactElement {
+  const { colors, tones } = useAppTheme();
+  const shape = stacked ? styles.line : styles.cell;
+  const owner = stacked && (
+    <View style={styles.owner}>
+      {column.mark}
+      <Note small>{column.name}</Note>
+    </View>
+  );
+  if (typeof cell === 'string') {
+    return (
+      <View accessible role="group" aria-label={`${column.name}, ${label}: ${cell}`} style={shape}>
+        {owner}
+        <Note small style={styles.centred}>
+          {cell}
+        </Note>
+      </View>
+    );
+  }
+  const tone = cell.tone && tones[cell.tone];
+  return (
+    <Explained
+      label={label}
+      owner={column.name}
+      figure={cell}
+      style={[shape, tone && { backgroundColor: tone.fill }]}
+    >
+      {owner}
+      <Text variant="titleMedium" style={[styles.figure, tone && { color: tone.ink }]}>
+        {cell.text}
+      </Text>
+      {cell.note ? (
+        <Text
+          variant="bodySmall"
+          style={[!stacked && styles.centred, { color: tone?.ink ?? colors.onSurfaceVariant }]}
+        >
+          {cell.note}
+        </Text>
+      ) : null}
+    </Explained>
+  );
+}
+
+/**
+ * Builds side by side, in a panel, with each figure opening its explanation. A row's label has a
+ * line of its own, so that four fit on a phone. Where they do not, each takes a line.
+ */
+export function FigureTable({
+  columns,
+  rows,
+}: {
+  columns: FigureColumn[];
+  rows: FigureTableRow[];
+}): ReactElement {
+  const { colors } = useAppTheme();
+  const { width, fontScale } = useWindowDimensions();
+  const stacked = columns.length * CELL_DP * fontScale > width - ROOM_LOST_DP;
+  return (
+    <View style={styles.table}>
+      {!stacked && (
+        <View aria-hidden style={styles.cells}>
+          {columns.map(({ name, mark }, index) => (
+            <View key={index} style={styles.heading}>
+              {mark}
+              <Text variant="labelMedium" numberOfLines={4} style={styles.name}>
+                {name}
+              </Text>
+            </View>
+          ))}
+        </View>
+      )}
+      {rows.map(({ label, cells }) => {
+        const unit = cells.map((cell) => (typeof cell === 'string' ? '' : cell.unit)).find(Boolean);
+        return (
+          <View key={label} style={[styles.row, { borderColor: colors.outlineVariant }]}>
+            <View aria-hidden style={styles.label}>
+              <Text
+                variant="labelMedium"
+                style={[styles.words, { color: colors.onSurfaceVariant }]}
+              >
+                {unit ? `${label} (${unit})` : label}
+              </Text>
+              <Icon name="information-outline" size={16} color={colors.primary} />
+            </View>
+            <View style={stacked ? styles.lines : styles.cells}>
+              {cells.map((cell, index) => (
+                <Cell key={index} column={columns[index]!} {...{ label, cell, stacked }} />
+              ))}
+            </View>
+          </View>
+        );
+      })}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  table: { marginHorizontal: -SPACE.sm },
+  row: { borderTopWidth: StyleSheet.hairlineWidth, paddingVertical: SPACE.xs, gap: 2 },
+  label: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs, paddingHorizontal: SPACE.sm },
+  words: { flexShrink: 1 },
+  cells: { flexDirection: 'row', gap: 2 },
+  lines: { gap: 2 },
+  heading: { flex: 1, alignItems: 'center', gap: SPACE.xs, paddingBottom: SPACE.sm },
+  name: { textAlign: 'center', maxWidth: '100%' },
+  cell: {
+    flex: 1,
+    minHeight: TOUCH_DP,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingVertical: 2,
+    borderRadius: RADIUS.field,
+  },
+  line: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'baseline',
+    columnGap: SPACE.sm,
+    padding: SPACE.sm,
+  },
+  owner: { flexBasis: '100%', gap: 2 },
+  figure: { fontVariant: ['tabular-nums'] },
+  centred: { textAlign: 'center' },
+});

@@ -1,0 +1,114 @@
+import type { Analysis } from '@archery/core/analysis';
+import { isPracticeOnly, type Conditions, type Solution } from '@archery/core/flight';
+import { printed, unitLabel, type Printed, type Quantity, type Units } from '@archery/core/units';
+import {
+  explainAdvisedRange,
+  explainRow,
+  explainTile,
+  printedRangeLimit,
+  resultTiles,
+  type Explanation,
+  type Tile,
+  type TileId,
+} from '@archery/core/words';
+import type { ReactNode } from 'react';
+import type { Tone } from '@/ui/theme';
+import { TileDetail } from './tile-detail';
+
+/** A figure as it is printed, with the explanation that it opens. */
+export interface ExplainedFigure extends Printed {
+  unit: string;
+  /** A word or two under it. It says in words what `tone` colours. */
+  note?: string;
+  tone?: Tone;
+  explain: () => Explanation;
+  detail?: ReactNode;
+}
+
+/** The spine tile shows a verdict, not its number. */
+export function printedTile({ id, text, quantity, value }: Tile, units: Units): Printed {
+  return id === 'spine' ? { text } : printed(quantity, value, units);
+}
+
+export function tileFigure(tile: Tile, analysis: Analysis, units: Units): ExplainedFigure {
+  return {
+    ...printedTile(tile, units),
+    unit: tile.unit,
+    note: tile.estimated ? 'Estimated' : undefined,
+    explain: () => explainTile(tile.id, analysis, units),
+    detail: <TileDetail id={tile.id} analysis={analysis} />,
+  };
+}
+
+/** Gives any of Build Detail's results. */
+export function tileFigures(analysis: Analysis, units: Units): (id: TileId) => ExplainedFigure {
+  const tiles = resultTiles(analysis, units);
+  return (id) =>
+    tileFigure(
+      tiles.find((tile) => tile.id === id)!,
+      analysis,
+      units,
+    );
+}
+
+/** None for a target build. */
+export function advisedFigure(
+  { rig, advised }: Pick<Analysis, 'rig' | 'advised'>,
+  units: Units,
+): ExplainedFigure | undefined {
+  if (!advised) return undefined;
+  const { yd, lethal } = advised;
+  return {
+    ...(yd === null ? { text: 'None' } : printedRangeLimit(yd, units)),
+    unit: yd === null ? '' : unitLabel('distance', units),
+    note: yd !== null && lethal.closeRange ? 'Broadside only' : undefined,
+    explain: () => explainAdvisedRange(rig, advised, units),
+  };
+}
+
+const ARRIVAL_QUANTITIES = {
+  driftIn: 'drop',
+  ke: 'energy',
+  momentum: 'momentum',
+  speedFps: 'speed',
+  timeS: 'time',
+} as const satisfies Record<string, Quantity>;
+
+export type Arrival = Record<keyof typeof ARRIVAL_QUANTITIES, ExplainedFigure>;
+
+/** What Ballistics shows at that range. None if the arrow does not get there. */
+export function arrivalFigures(
+  solution: Solution,
+  rangeYd: number,
+  conditions: Conditions,
+  units: Units,
+): Arrival | undefined {
+  const [row] = solution.trajectory(conditions, rangeYd);
+  if (!row) return undefined;
+  const figure = (key: keyof Arrival): ExplainedFigure => ({
+    ...printed(ARRIVAL_QUANTITIES[key], Math.abs(row[key]), units),
+    unit: unitLabel(ARRIVAL_QUANTITIES[key], units),
+    explain: () => explainRow(solution, conditions, row, units),
+  });
+  return {
+    driftIn: figure('driftIn'),
+    ke: figure('ke'),
+    momentum: figure('momentum'),
+    speedFps: figure('speedFps'),
+    timeS: figure('timeS'),
+  };
+}
+
+/** A figure from `rangeYd`, marked if that is no shot to take. */
+export function atRange(
+  figure: ExplainedFigure | undefined,
+  { status, findings, advised }: Pick<Analysis, 'status' | 'findings' | 'advised'>,
+  rangeYd: number,
+): ExplainedFigure | string {
+  if (!figure) return 'Out of reach';
+  if (status === 'unsafe') return { ...figure, tone: 'danger', note: 'Don’t shoot' };
+  if (findings.includes('unfinished')) return { ...figure, tone: 'caution', note: 'Not finished' };
+  return isPracticeOnly(advised, rangeYd)
+    ? { ...figure, tone: 'caution', note: 'Practice only' }
+    : figure;
+}

@@ -1,0 +1,44 @@
+import { toDisplay, unitLabel, type Units } from '@archery/core/units';
+import type { ReactElement, ReactNode } from 'react';
+import { Chart, Level, spanOf, type Plot, type Point } from '@/ui/chart';
+
+export function heightPoint(yd: number, heightIn: number, units: Units): Point {
+  return [toDisplay('distance', yd, units), toDisplay('drop', heightIn, units)];
+}
+
+interface HeightProps {
+  label: string;
+  units: Units;
+  /** Everything that must fit. */
+  points: Point[];
+  heightDp?: number;
+  children: (plot: Plot) => ReactNode;
+}
+
+/** Height against the line of sight, along the range. */
+export function HeightChart({
+  label,
+  units,
+  points,
+  heightDp = 190,
+  children,
+}: HeightProps): ReactElement {
+  return (
+    <Chart
+      label={label}
+      heightDp={heightDp}
+      x={{ title: `Range (${unitLabel('distance', units)})`, span: spanOf(points.map(([x]) => x)) }}
+      y={{
+        title: `Above the line of sight (${unitLabel('drop', units)})`,
+        span: spanOf([0, ...points.map(([, y]) => y)]),
+      }}
+    >
+      {(plot) => (
+        <>
+          <Level plot={plot} value={0} strong />
+          {children(plot)}
+        </>
+      )}
+    </Chart>
+  );
+}

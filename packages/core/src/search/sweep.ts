@@ -1,0 +1,125 @@
+import { analyzeChange, type Analysis } from '../analysis/analyze';
+import { problemsIn, type FindingCode } from '../analysis/findings';
+import { shortestSuggestedShaftIn } from '../arrow/safety';
+import { ROUNDING } from '../base/minimums';
+import type { Build } from '../base/types';
+import { typedOver } from '../edits/build';
+import { changeParts } from '../evidence/change-parts';
+import { FIELDS } from '../input/fields';
+import { validateBuild } from '../input/validate';
+import { genericParts } from './kit';
+import { longestCutIn } from './rules';
+
+export type PointAndLength = Pick<Build, 'pointGr' | 'shaftLengthIn'>;
+
+export interface SweepCell extends PointAndLength {
+  /** Undefined if such an arrow is outside the limits of a build. */
+  analysis: Analysis | undefined;
+  cut: 'suggested' | 'too-short' | 'too-long';
+  passes: boolean;
+  /** The build as it stands. */
+  isOwn: boolean;
+}
+
+export interface Sweep {
+  /** A row for each length and a cell for each point, both rising. */
+  rows: SweepCell[][];
+  /** The ambers that the passing cells have. Empty if they are green, or none passes. */
+  despite: FindingCode[];
+}
+
+/** As many as a thumb can tell apart on a narrow phone. */
+const POINTS = 5;
+const LENGTHS = 7;
+const LENGTH_STEP_IN = 0.5;
+/** Two weights this close, such as 145 and 150 gr, would tell the same story. */
+const SAME_POINT_GR = 8;
+
+/** Ambers that are the bow's, another part's or a measurement's, or that only limit the shot. */
+const CAN_BE_LIVED_WITH: FindingCode[] = [
+  'odd-reading',
+  'odd-weight',
+  'misfit-parts',
+  'too-close',
+  'close-range',
+  'light-for-mechanical',
+  'short-of-range',
+  'light-bow',
+  'over-diameter',
+];
+
+/** A point of another weight is no longer the named part. */
+export function withPointAndLength<T extends Build>(build: T, to: PointAndLength): T {
+  const changed = { ...build, pointGr: to.pointGr, shaftLengthIn: to.shaftLengthIn };
+  return to.pointGr === build.pointGr ? changed : typedOver(changed, 'pointGr');
+}
+
+/** The build's own among the common weights, with more of them above it than below. */
+function pointsAround({ pointGr, gameClass }: Build): number[] {
+  const common = genericParts('point')
+    .map(({ weightGr }) => weightGr)
+    .sort((a, b) => a - b)
+    .filter((gr, i, all) => (all[i + 1] ?? Infinity) - gr > SAME_POINT_GR);
+  if (!pointGr) return common.filter((gr) => gameClass === 'none' || gr >= 100).slice(0, POINTS);
+  const lighter = common.filter((gr) => gr < pointGr - SAME_POINT_GR);
+  const heavier = common.filter((gr) => gr > pointGr + SAME_POINT_GR);
+  const below = Math.max(pointGr < 150 ? 1 : 2, POINTS - 1 - heavier.length);
+  return [...lighter.slice(-below), pointGr, ...heavier].slice(0, POINTS);
+}
+
+/** Half inches through the build's own length. Few are spent on cuts that we would not suggest. */
+function lengthsAround({ bow, build }: Analysis): number[] {
+  const own = build.shaftLengthIn;
+  const { min, max } = FIELDS.shaftLengthIn;
+  const stepsTo = (inches: number): number => (inches - own) / LENGTH_STEP_IN;
+  const shortest = Math.ceil(stepsTo(shortestSuggestedShaftIn(bow)) - ROUNDING);
+  const longest = Math.floor(stepsTo(Math.min(max, longestCutIn(build) + LENGTH_STEP_IN)));
+  const first = Math.max(shortest - 1, Math.min(-3, longest - LENGTHS + 1));
+  const stepped = Array.from({ length: LENGTHS }, (_, i) => own + (first + i) * LENGTH_STEP_IN);
+  // A cut that is far too short or long keeps its row, apart from the rest.
+  const others = stepped.filter((inches) => inches !== own).slice(0, LENGTHS - 1);
+  return [own, ...others.filter((inches) => inches >= min && inches <= max)].sort((a, b) => a - b);
+}
+
+function cellOf(today: Analysis, to: PointAndLength): SweepCell {
+  const { bow, build } = today;
+  const isOwn = to.pointGr === build.pointGr && to.shaftLengthIn === build.shaftLengthIn;
+  const changed = changeParts(build, withPointAndLength(build, to));
+  const analysis = isOwn
+    ? today
+    : validateBuild(changed).length === 0
+      ? analyzeChange(today, changed)
+      : undefined;
+  const cut =
+    to.shaftLengthIn < shortestSuggestedShaftIn(bow) - ROUNDING
+      ? 'too-short'
+      : to.shaftLengthIn > longestCutIn(build) + ROUNDING
+        ? 'too-long'
+        : 'suggested';
+  return { ...to, analysis, cut, isOwn, passes: false };
+}
+
+/**
+ * The build with other points and lengths, each as Try a change would show it. A cell passes if it
+ * is green at a length that we would suggest. Where none is, those with the fewest ambers pass, if
+ * an archer can live with them: a spine, a balance or a weight that is wrong never does.
+ */
+export function sweepPointAndLength(today: Analysis): Sweep {
+  const pointsGr = pointsAround(today.build);
+  const rows = lengthsAround(today).map((shaftLengthIn) =>
+    pointsGr.map((pointGr) => cellOf(today, { pointGr, shaftLengthIn })),
+  );
+  const sound = rows.flat().flatMap((cell) => {
+    const { analysis, cut } = cell;
+    if (!analysis || cut !== 'suggested' || analysis.advised?.yd === null) return [];
+    const problems = problemsIn(analysis.findings);
+    const isSound = problems.every((code) => CAN_BE_LIVED_WITH.includes(code));
+    return isSound ? [{ cell, problems, yd: analysis.advised?.yd ?? 0 }] : [];
+  });
+  const [best] = sound.sort((a, b) => a.problems.length - b.problems.length || b.yd - a.yd);
+  const despite = best?.problems ?? [];
+  for (const { cell, problems } of sound) {
+    cell.passes = problems.every((code) => despite.includes(code));
+  }
+  return { rows, despite };
+}
