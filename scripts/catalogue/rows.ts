@@ -1,6 +1,6 @@
 import { parse } from 'csv-parse/sync';
 
-export type Limits = { min: number; max: number };
+type Limits = { min: number; max: number };
 
 /** One line of a CSV file. Each reader refuses a bad cell, naming its file, line and column. */
 export interface Row {

@@ -71,8 +71,9 @@ function isTypo(typed: string, term: string): boolean {
   if (typed[0] !== term[0]) return false;
   const edits = distance(typed, term);
   if (edits === 2 && letters(typed) === letters(term)) return true;
-  if (term.length <= SHORTEST_TYPO) return false;
-  const isShort = term.length === SHORTEST_TYPO + 1;
+  const length = Math.max(typed.length, term.length);
+  if (length === SHORTEST_TYPO || term.length < SHORTEST_TYPO) return false;
+  const isShort = length === SHORTEST_TYPO + 1;
   if (isShort && (term.startsWith(typed) || typed.startsWith(term))) return false;
   return edits <= (typed.length < 8 ? 1 : 2);
 }

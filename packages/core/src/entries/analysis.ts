@@ -14,7 +14,6 @@ export {
   sourceFields,
   trialOf,
   tryShaft,
-  type DiameterClass,
   type ShaftFilters,
   type ShaftFit,
   type ShaftRow,

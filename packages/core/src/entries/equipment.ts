@@ -13,10 +13,8 @@ export { aluminiumSize } from '../catalogue/aluminium';
 export { ownShaftOf, type PartFigures, type ShaftFigures } from '../catalogue/own';
 export {
   PART_FIELDS,
-  PART_KINDS,
   partOf,
   type Part,
-  type PartFit,
   type PartKind,
 } from '../catalogue/parts';
 export { searchParts, type PartRow } from '../catalogue/search-parts';
@@ -25,7 +23,6 @@ export {
   shaftById,
   shaftFields,
   shaftOf,
-  type Shaft,
   type ShaftFields,
 } from '../catalogue/shafts';
 export { sizeCodeFields } from '../catalogue/size-code';

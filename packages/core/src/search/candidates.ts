@@ -131,6 +131,8 @@ export function findCandidates(
   const fittings = new Map<string, Fitting[]>();
   // By the whole grain, since thousands of builds share a few hundred weights.
   const speeds: Speed[] = [];
+  // Every card of a hunt has the same head.
+  let dragCoefficient: number | undefined;
   const reached: Partial<Record<Stage, true>> = { length: true };
 
   function fittingsOf(shaft: Shaft, kit: Kit): Fitting[] {
@@ -185,14 +187,8 @@ export function findCandidates(
       const foc = (fitting.partsFoc * partsGr) / totalGr;
       const front = { foc, point };
       if (!filters.some((suits) => suits(front))) continue;
-      oneGrainDrag ??= dragPerFt(
-        {
-          totalGr: 1,
-          odIn: shaft.odIn,
-          dragCoefficient: dragOf(buildOf({ shaft, kit, lengthIn, point, insert }, hunt)),
-        },
-        STANDARD_AIR,
-      );
+      dragCoefficient ??= dragOf(buildOf({ shaft, kit, lengthIn, point, insert }, hunt));
+      oneGrainDrag ??= dragPerFt({ totalGr: 1, odIn: shaft.odIn, dragCoefficient }, STANDARD_AIR);
       const gr = Math.round(totalGr);
       const flight = flightOf(request, oneGrainDrag / gr, gr, (speeds[gr] ??= arrowSpeed(bow, gr)));
       candidates.push({

@@ -22,7 +22,7 @@ import { shortestCutIn } from './rules';
 
 /** Shafts are sold by their bore: up to each of these, in inches. */
 const WIDEST_BORE_IN = { micro: 0.185, small: 0.215, standard: 0.26, wide: Infinity };
-export type DiameterClass = keyof typeof WIDEST_BORE_IN;
+type DiameterClass = keyof typeof WIDEST_BORE_IN;
 const DIAMETER_CLASSES = Object.keys(WIDEST_BORE_IN) as DiameterClass[];
 
 const diameterClassOf = (idIn: number): DiameterClass | undefined =>
