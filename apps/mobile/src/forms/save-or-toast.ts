@@ -1,6 +1,6 @@
 import { commit, type Change } from '@/db/store';
 import { writeFailureText } from '@/db/write-failure';
-import { toastError } from '@/ui/toast';
+import { tell } from '@/ui/tell';
 
 /** Stores changes made outside a form, and says so if that fails. Resolves to whether it worked. */
 export async function saveOrToast(changes: Change[]): Promise<boolean> {
@@ -8,7 +8,7 @@ export async function saveOrToast(changes: Change[]): Promise<boolean> {
     await commit(changes);
     return true;
   } catch (error) {
-    toastError(writeFailureText(error));
+    tell('Not saved', writeFailureText(error));
     return false;
   }
 }

@@ -6,10 +6,11 @@ import { Sheet } from './sheet';
 
 interface Question {
   title: string;
-  message: string;
+  message?: string;
   /** The button that says yes, as a verb. */
   action: string;
-  cancel?: string;
+  /** Null where there is nothing to refuse. */
+  cancel?: string | null;
   destructive?: boolean;
 }
 
@@ -33,9 +34,9 @@ export function Answers(props: Omit<Asked, 'title'>): ReactElement {
   const { message, action, cancel = 'Cancel', destructive, answer } = props;
   return (
     <>
-      <Text variant="bodyLarge">{message}</Text>
+      {message ? <Text variant="bodyLarge">{message}</Text> : null}
       <Button label={action} destructive={destructive} onPress={() => answer(true)} />
-      <Button label={cancel} kind="outlined" onPress={() => answer(false)} />
+      {cancel ? <Button label={cancel} kind="outlined" onPress={() => answer(false)} /> : null}
     </>
   );
 }

@@ -1,10 +1,17 @@
 import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
-import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { Modal, Pressable, ScrollView, StyleSheet, View, type ModalProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button';
 import { KeyboardAvoidingView } from './keyboard';
 import { Heading } from './text';
 import { COLUMN_DP, SPACE, useAppTheme } from './theme';
+
+// Left out, an iPhone turns to portrait for as long as the sheet is up.
+const ORIENTATIONS: ModalProps['supportedOrientations'] = [
+  'portrait',
+  'portrait-upside-down',
+  'landscape',
+];
 
 interface Props {
   title: string;
@@ -23,6 +30,7 @@ export function Sheet({ title, onClose, list, children }: PropsWithChildren<Prop
       transparent
       statusBarTranslucent
       navigationBarTranslucent
+      supportedOrientations={ORIENTATIONS}
       aria-label={title}
       onRequestClose={onClose}
     >
@@ -30,7 +38,12 @@ export function Sheet({ title, onClose, list, children }: PropsWithChildren<Prop
         behavior="padding"
         style={[
           styles.backdrop,
-          { backgroundColor: colors.backdrop, paddingTop: insets.top + SPACE.xl },
+          {
+            backgroundColor: colors.backdrop,
+            paddingTop: insets.top + SPACE.xl,
+            paddingLeft: insets.left,
+            paddingRight: insets.right,
+          },
         ]}
       >
         <Pressable aria-hidden tabIndex={-1} style={StyleSheet.absoluteFill} onPress={onClose} />

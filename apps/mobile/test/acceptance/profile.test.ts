@@ -1,5 +1,6 @@
 import NetInfo from '@react-native-community/netinfo';
 import { toast } from 'burnt';
+import { lastAlert } from '../support/alerts';
 import { act } from 'expo-router/testing-library';
 import { keychain } from 'expo-secure-store';
 import { contact } from '@/db/contact';
@@ -151,7 +152,7 @@ describe('delete my data', () => {
     delete routes['PUT profile'];
     await launch('/profile');
     await deleteEverything();
-    await waitFor(() => expect(toast.mock.lastCall[0].title).toBe('Deleted from this device'));
+    await waitFor(() => expect(lastAlert()?.title).toBe('Deleted from this device'));
     const { installId } = calls.splice(0)[0];
 
     routes['PUT profile'] = save;
@@ -189,7 +190,7 @@ describe('delete my data', () => {
     routes['DELETE install'] = failure;
     await launch('/profile');
     await deleteEverything();
-    await waitFor(() => expect(toast.mock.lastCall[0].title).toBe('Deleted from this device'));
+    await waitFor(() => expect(lastAlert()?.title).toBe('Deleted from this device'));
     const { installId } = calls.splice(0)[0];
 
     routes['DELETE install'] = () => [204];

@@ -21,7 +21,7 @@ export function BuildMenu({
   async function duplicate(): Promise<void> {
     onClose();
     const copy = copyOf(build, 'copy');
-    if (await saveOrToast(putCopy(copy, build))) toastDone(`Saved as ${copy.name}`);
+    if (await saveOrToast(putCopy(copy, build))) toastDone('Copy saved');
   }
 
   async function remove(agreed: boolean): Promise<void> {

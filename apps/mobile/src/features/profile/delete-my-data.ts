@@ -1,7 +1,8 @@
 import { writeFailureText } from '@/db/write-failure';
 import { sendDeletions, wipeDevice } from '@/services/sync/install-record';
 import { confirm } from '@/ui/confirm';
-import { toastDone, toastError, toastNote } from '@/ui/toast';
+import { tell } from '@/ui/tell';
+import { toastDone } from '@/ui/toast';
 
 export async function deleteMyData(): Promise<void> {
   const agreed = await confirm({
@@ -17,10 +18,10 @@ export async function deleteMyData(): Promise<void> {
   try {
     await wipeDevice();
   } catch (error) {
-    return toastError('Couldn’t delete your data', writeFailureText(error));
+    return tell('Couldn’t delete your data', writeFailureText(error));
   }
   await sendDeletions().then(
     () => toastDone('Your data is deleted'),
-    () => toastNote('Deleted from this device', 'Our server’s copy goes once you are online.'),
+    () => tell('Deleted from this device', 'Our server’s copy goes once you are online.'),
   );
 }

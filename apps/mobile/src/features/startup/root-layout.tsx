@@ -5,6 +5,7 @@ import type { ReactElement } from 'react';
 import { profile } from '@/db/profile';
 import { useBackendSync } from '@/services/sync/sync';
 import { UiProvider } from '@/ui/ui-provider';
+import { STACK_OPTIONS } from './stack-options';
 import { StorageGate } from './storage-gate';
 
 void SplashScreen.preventAutoHideAsync();
@@ -14,7 +15,7 @@ function Routes(): ReactElement {
   const accepted = profile.useValue().disclaimerAcceptedAt !== undefined;
   useBackendSync(accepted);
   return (
-    <Stack screenOptions={{ headerShown: false }}>
+    <Stack screenOptions={STACK_OPTIONS}>
       <Stack.Protected guard={accepted}>
         <Stack.Screen name="(app)" />
       </Stack.Protected>

@@ -5,16 +5,12 @@ import {
   marksProblemMessage,
   STATUS_LABELS,
 } from '@archery/core/words';
-import { Stack } from 'expo-router';
 import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { openTool, type Flight, type FlightProps } from './flight';
 import { noAimText } from './slope-field';
-
-// iOS would otherwise take a drag along a slider for a swipe back.
-const STACK_OPTIONS = { fullScreenGestureEnabled: false };
 
 /** Why a red build must not be shot, or undefined if it is not red. */
 export function unsafeText({ analysis, units }: Flight): string | undefined {
@@ -56,7 +52,6 @@ export function FlightScreen({
 }: PropsWithChildren<Props>): ReactElement {
   return (
     <Screen title={title} subtitle={flight.build.name} footer={footer}>
-      <Stack.Screen options={STACK_OPTIONS} />
       {warnings}
       {children}
     </Screen>

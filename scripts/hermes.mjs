@@ -1,0 +1,76 @@
+// Runs a module on Meta's own Hermes VM. It is older than the app's, so the syntax is lowered.
+import { execFileSync } from 'node:child_process';
+import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
+import { fileURLToPath } from 'node:url';
+import { transformAsync } from '@babel/core';
+import { build } from 'esbuild';
+import { ROOT } from './run.mjs';
+
+const VM = {
+  'linux x64': 'linux64-bin/hermes',
+  'darwin x64': 'osx-bin/hermes',
+  'win32 x64': 'win64-bin/hermes.exe',
+}[`${process.platform} ${process.arch}`];
+
+/** Why nothing can run on Hermes here; undefined where it can. */
+export const NO_HERMES = VM
+  ? undefined
+  : `hermes-engine-cli has no VM for ${process.platform} on ${process.arch}`;
+
+// Only what a phone has and this VM lacks, so that whatever else is missing still fails.
+const AS_ON_A_PHONE = `
+  globalThis.console = { log: print };
+  globalThis.performance = { now: Date.now };
+  [Array, String].forEach(function (kind) {
+    Object.defineProperty(kind.prototype, 'at', {
+      value: function (index) { return this[index < 0 ? this.length + index : index]; },
+    });
+  });
+`;
+
+// The VM takes `let` for `var`, and has no classes, named groups or Unicode properties.
+const LOWERED = [
+  'transform-class-properties',
+  'transform-private-methods',
+  'transform-classes',
+  'transform-block-scoping',
+  'transform-async-to-generator',
+  'transform-named-capturing-groups-regex',
+  'transform-unicode-property-regex',
+  'transform-unicode-regex',
+];
+
+async function bundleForHermes(entry) {
+  const { outputFiles } = await build({
+    entryPoints: [fileURLToPath(entry)],
+    bundle: true,
+    write: false,
+    target: 'es2022',
+  });
+  const { code } = await transformAsync(outputFiles[0].text, {
+    cwd: ROOT,
+    configFile: false,
+    sourceType: 'script',
+    compact: false,
+    presets: [['@babel/preset-env', { targets: { node: '20' }, include: LOWERED }]],
+  });
+  return AS_ON_A_PHONE + code;
+}
+
+/**
+ * Bundles the module at the URL `entry`, runs it, and returns what it logged. It may not import
+ * Node's modules or await at its top level, and its clock counts whole milliseconds.
+ */
+export async function runOnHermes(entry) {
+  const folder = mkdtempSync(join(tmpdir(), 'archery-hermes-'));
+  try {
+    const file = join(folder, 'bundle.js');
+    writeFileSync(file, await bundleForHermes(entry));
+    const vm = join(ROOT, 'node_modules/hermes-engine-cli', VM);
+    return execFileSync(vm, ['-O', '-w', file], { encoding: 'utf8', maxBuffer: 2 ** 28 });
+  } finally {
+    rmSync(folder, { recursive: true, force: true });
+  }
+}
