@@ -2,7 +2,7 @@ import { clippedText, expect, onboard, test } from './support/app';
 import { libraryOf, restore } from './support/backup';
 
 const TOOLS =
-  'edit try ballistics cuts clearance drag pins marks tape effectiveness accuracy sanity plan';
+  'edit try explore ballistics cuts clearance drag pins marks tape effectiveness accuracy sanity plan';
 
 test.use({ viewport: { width: 360, height: 740 }, serviceWorkers: 'block' });
 
@@ -34,7 +34,7 @@ test('no screen clips at 200% text', async ({ page }) => {
       body: source.replaceAll('fontScale:1,', 'fontScale:2,'),
     });
   });
-  const library = libraryOf(1);
+  const library = libraryOf(4);
   library.builds[0].name = 'Opening morning whitetail arrow';
   await onboard(page);
   await restore(page, library);
@@ -45,6 +45,7 @@ test('no screen clips at 200% text', async ({ page }) => {
     'bows',
     'profile',
     'shoot',
+    `compare?builds=${library.builds.map(({ id }) => id)}`,
     'paywall',
     'recommend',
     `bows/${library.bows[0].id}`,

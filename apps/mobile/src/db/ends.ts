@@ -30,9 +30,9 @@ function indexOf(all: ReadonlyMap<string, EndRecord>): Map<string, EndRecord[]> 
 }
 
 /** Oldest first. The same list until one of them changes, since the core remembers by the list. */
-export function endsOf(buildId: string): EndRecord[] {
-  if (indexed !== ends.all()) {
-    indexed = ends.all();
+export function endsOf(buildId: string, all = ends.all()): EndRecord[] {
+  if (indexed !== all) {
+    indexed = all;
     byBuild = indexOf(indexed);
   }
   return byBuild.get(buildId) ?? NONE;
@@ -51,8 +51,8 @@ export interface Log {
 
 const localDay = (): string => localTime().slice(0, 10);
 
-export function logOf(buildId: string): Log {
-  return { ends: endsOf(buildId), today: localDay() };
+export function logOf(buildId: string, all = ends.all()): Log {
+  return { ends: endsOf(buildId, all), today: localDay() };
 }
 
 export function useLog(buildId: string): Log {

@@ -9,6 +9,8 @@ export { BowsScreen } from '@/features/bows/bows-screen';
 export { BuildDetailScreen } from '@/features/builds/detail/build-detail-screen';
 export { EditBuildScreen, NewBuildScreen } from '@/features/builds/editor/build-editor-screen';
 export { TryChangeScreen } from '@/features/builds/variant/try-change-screen';
+export { CompareScreen } from '@/features/compare/compare-screen';
+export { SweepScreen } from '@/features/compare/sweep-screen';
 export { AccuracyScreen } from '@/features/effectiveness/accuracy-screen';
 export { EffectivenessScreen } from '@/features/effectiveness/effectiveness-screen';
 export { PaywallScreen } from '@/features/paywall/paywall-screen';

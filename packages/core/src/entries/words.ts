@@ -33,7 +33,13 @@ export { scoreLines } from '../words/explain/score';
 export { explainSetting } from '../words/explain/setting';
 export { questionedText } from '../words/explain/speed';
 export { SPINE_FIELD_HELP, spineVotes } from '../words/explain/spine';
-export { explainTile, resultTiles, type Tile, type TileId } from '../words/explain/tiles';
+export {
+  explainTile,
+  resultTiles,
+  spineVerdictText,
+  type Tile,
+  type TileId,
+} from '../words/explain/tiles';
 export { explainMeasuredDrag } from '../words/explain/trajectory';
 export {
   chipLabel,
@@ -67,5 +73,11 @@ export {
   shaftName,
   shaftSizeText,
 } from '../words/phrases/shaft';
-export { explainDiameter, explainGap, explainImpact, explainRow } from '../words/explain/change';
+export {
+  explainArc,
+  explainDiameter,
+  explainGap,
+  explainImpact,
+  explainRow,
+} from '../words/explain/change';
 export { cellVerdict, describeCuts, describePassing } from '../words/findings/sweep';

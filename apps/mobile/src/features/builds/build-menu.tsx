@@ -18,6 +18,11 @@ export function BuildMenu({
   // The question stays in this sheet: iOS may refuse a second one while the first is closing.
   const [asking, setAsking] = useState(false);
 
+  function compare(): void {
+    onClose();
+    router.push(`/compare?builds=${build.id}`);
+  }
+
   async function duplicate(): Promise<void> {
     onClose();
     const copy = copyOf(build, 'copy');
@@ -41,6 +46,7 @@ export function BuildMenu({
         />
       ) : (
         <>
+          <ListRow icon="compare-horizontal" title="Compare with others" onPress={compare} />
           <ListRow icon="content-copy" title="Duplicate" trailing={null} onPress={duplicate} />
           <ListRow
             icon="delete-outline"

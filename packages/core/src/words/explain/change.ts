@@ -4,6 +4,7 @@ import type { Conditions } from '../../ballistics/model';
 import type { TrajectoryRow } from '../../ballistics/trajectory';
 import type { Build } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
+import type { Arc } from '../../sight/clearance';
 import { shotConditions, type SightedBow } from '../../sight/sight-in';
 import { holdText } from './aim';
 import { explanation, step, type Explanation } from './explanation';
@@ -19,6 +20,28 @@ export function explainRow(
   const { arrow, pins, air } = sighted!;
   const full = shotConditions(air, conditions);
   return explainTrajectory(analysis.rig.arrow, arrow, pins[0], full, row, units);
+}
+
+export function explainArc(bow: SightedBow, rangeYd: number, arc: Arc, units: Units): Explanation {
+  const show = formatters(units);
+  const { yd, heightIn } = arc.peak;
+  return explanation({
+    title: 'Top of the arc',
+    paragraphs: [
+      `Aimed to hit at ${show.distance(rangeYd)}, the arrow is highest at about ${show.distance(yd, 0)}, ${show.drop(heightIn)} above your line of sight.`,
+      'A flatter arc passes under more branches, and forgives more error in the range. A lower peep or anchor raises it a little.',
+    ],
+    formula: [MOTION_FORMULA],
+    steps: [
+      dragStep(bow.arrow, bow.air, units),
+      step(
+        'Launch',
+        `The angle that hits at ${show.distance(rangeYd)}`,
+        launchText(arc.launchSlope),
+      ),
+      step('Top of the arc', `Followed to ${show.distance(yd, 0)}`, show.drop(heightIn)),
+    ],
+  });
 }
 
 export function explainGap(

@@ -68,6 +68,10 @@ const SPINE_VERDICT_LABELS: Record<SpineVerdict, string> = {
   unknown: 'Unknown',
 };
 
+export function spineVerdictText({ isTuned, spine }: Analysis): string {
+  return isTuned ? 'Tuned' : SPINE_VERDICT_LABELS[spine.verdict];
+}
+
 /** A tile warns only where a finding does, and as strongly. */
 function warningOf({ findings }: Analysis, codes: FindingCode[]): Tile['tone'] | undefined {
   const found = findings.find((code) => codes.includes(code));
@@ -98,7 +102,7 @@ function spineTile(analysis: Analysis): Tile {
   return {
     id: 'spine',
     label: 'Spine',
-    text: analysis.isTuned ? 'Tuned' : SPINE_VERDICT_LABELS[verdict],
+    text: spineVerdictText(analysis),
     unit: '',
     note: spineNote(analysis),
     estimated: false,

@@ -31,6 +31,7 @@ const TOOLS: { path: string; label: string; icon: IconName }[] = [
   { path: 'pins', label: 'Pins', icon: 'crosshairs' },
   { path: 'effectiveness', label: 'Effectiveness', icon: 'flash-outline' },
   { path: 'try', label: 'Try a change', icon: 'swap-horizontal' },
+  { path: 'explore', label: 'Point and length', icon: 'grid' },
 ];
 
 export const BuildDetailScreen = withBuild(function BuildDetail({

@@ -60,6 +60,16 @@ export function BuildsScreen(): ReactElement {
       kind="tab"
       title="Builds"
       scroll={false}
+      actions={
+        sorted.length > 1 && (
+          <Button
+            kind="text"
+            icon="compare-horizontal"
+            label="Compare"
+            onPress={() => router.push('/compare')}
+          />
+        )
+      }
       footer={<Button icon="plus" label="New build" onPress={newBuild} />}
     >
       <FlatList
