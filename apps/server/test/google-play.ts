@@ -37,6 +37,7 @@ export async function startGooglePlay() {
             productId,
             expiryTime: expiresMs && new Date(expiresMs).toISOString(),
             autoRenewingPlan: { autoRenewEnabled: renews },
+            deferredItemReplacement: purchase.deferredItemReplacement,
           },
         ],
       };

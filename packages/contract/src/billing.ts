@@ -14,6 +14,10 @@ export function termOf(productId: string | null | undefined): Term | undefined {
 /** How long Pro outlives its expiry while a renewal can be neither confirmed nor ruled out. */
 export const UNCONFIRMED_TRUST_MS = 7 * 24 * 60 * 60 * 1000;
 
+/** The installs that one subscription serves at once. */
+export const SEATS = 5;
+export const SEATS_TEXT = `Pro works on every device that uses your store account. Our server serves ${SEATS} at a time, and any other takes a place by itself when you use it online.`;
+
 const STORE_NAMES = ['apple', 'google', 'simulated'] as const;
 export type StoreName = (typeof STORE_NAMES)[number];
 

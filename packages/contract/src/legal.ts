@@ -1,3 +1,5 @@
+import { SEATS_TEXT } from './billing';
+
 export interface LegalDocument {
   title: string;
   sections: { heading: string; paragraphs: string[] }[];
@@ -67,7 +69,7 @@ const TERMS_OF_USE: LegalDocument = {
       paragraphs: [
         'Pro is sold by the month or by the year through the App Store or Google Play, at the price shown before you buy. It renews automatically until you cancel in your store’s settings, at least 24 hours before the term ends. After you cancel, Pro lasts to the end of the paid term.',
         'The store handles payments and refunds under its own terms. Deleting the app or your data does not cancel a subscription.',
-        'One subscription serves the five installs that used it most recently. Advice needs a connection and has a daily limit.',
+        `${SEATS_TEXT} Advice needs a connection and has a daily limit.`,
       ],
     },
     {

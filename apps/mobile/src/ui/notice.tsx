@@ -12,7 +12,7 @@ export const TONE_ICONS: Record<Tone, IconName> = {
   info: 'information-outline',
 };
 
-interface NoticeProps {
+export interface NoticeProps {
   tone: Tone;
   title?: string;
   text?: string;

@@ -1,6 +1,8 @@
 import { toast } from 'burnt';
 import { act } from 'expo-router/testing-library';
-import { Linking } from 'react-native';
+import { Linking, Platform } from 'react-native';
+import { backendAi } from '@/services/ai/backend-ai';
+import { billing } from '@/services/billing';
 import { launch, press, screen, seed, waitFor } from '../support/app';
 import { nativeModule, nativeStore } from '../support/native-store';
 import { anEntitlement, asPro, setOnline, withBackend, withLocalServices } from '../support/pro';
@@ -92,7 +94,6 @@ test('a purchase is verified, then finished, and the store never learns the inst
 
 test.each([
   ['user-cancelled', 'Purchase cancelled'],
-  ['deferred-payment', 'Payment pending'],
   ['purchase-error', 'The purchase didn’t go through'],
 ])('the store\'s "%s" shows a toast and grants nothing', async (code, title) => {
   nativeStore.onOrder = () => void nativeStore.emit('purchase-error', { code });
@@ -116,7 +117,8 @@ test('a purchase cut off by a dead network completes at the next launch', async 
   const verify = routes['POST purchases'];
   delete routes['POST purchases'];
   await subscribe();
-  await toasted('Paid: Pro unlocks shortly');
+  await screen.findByText('The store has your order');
+  expect(screen.queryByRole('button', { name: 'Subscribe' })).toBeNull();
   expect(nativeModule.finishTransaction).not.toHaveBeenCalled();
 
   routes['POST purchases'] = verify;
@@ -141,18 +143,162 @@ test('a restored phone keeps Pro while the store is down, and claims it afterwar
 });
 
 test('a purchase that the store reports unasked, as when a parent approves it, gives Pro', async () => {
-  await launch('/profile');
+  nativeStore.onOrder = () => void nativeStore.emit('purchase-error', { code: 'deferred-payment' });
+  await subscribe();
+  await screen.findByText('Payment pending');
+  expect(claims()).toEqual([]);
   await act(async () => nativeStore.emit('purchase-updated', aPurchase()));
   expect(await screen.findByText('Pro, yearly')).toBeOnTheScreen();
+  expect(screen.queryByText('Payment pending')).toBeNull();
 });
 
 test('restore says when there is nothing, and finds what the account holds', async () => {
   await launch('/profile');
   await press('Restore purchases');
-  await toasted('No subscription found');
+  await screen.findByText('No subscription found');
   nativeStore.owned = [aPurchase()];
   await press('Restore purchases');
   expect(await screen.findByText('Pro, yearly')).toBeOnTheScreen();
+});
+
+describe('a subscription that is not simply active', () => {
+  const DAY = 86_400_000;
+  const without = (status) => ({ ...anEntitlement(0, { status }), ...FREE });
+  const renewal = (endsInDays) => ({
+    ...aPurchase(),
+    productId: 'pro_monthly',
+    purchaseToken: `ends.${endsInDays}`,
+    originalTransactionIdentifierIOS: '1',
+    transactionDate: Date.now() + (endsInDays - 30) * DAY,
+    expirationDateIOS: Date.now() + endsInDays * DAY,
+  });
+  const receipts = () => claims().map(({ body }) => body.receipt);
+  function claimGives(answer, before = FREE) {
+    let entitlement = before;
+    routes['GET entitlement'] = () => [200, entitlement];
+    routes['POST purchases'] = () => [200, (entitlement = answer)];
+  }
+
+  test('in its grace period, it is restored from its last renewal alone', async () => {
+    claimGives(anEntitlement(10, { status: 'grace' }));
+    await launch('/profile');
+    await waitFor(() => expect(calls).not.toEqual([]));
+    nativeStore.owned = [renewal(-32), renewal(-2), renewal(-62)];
+    await press('Restore purchases');
+    await screen.findByText('Pro is restored');
+    expect(screen.getByText(/Update it by .* to keep Pro/)).toBeOnTheScreen();
+    expect(receipts()).toEqual(['ends.-2']);
+  });
+
+  test('long lapsed, it is sent only on a restore, which says that it ended', async () => {
+    claimGives(without('expired'));
+    nativeStore.owned = [renewal(-90)];
+    await billing().getEntitlement();
+    expect(receipts()).toEqual([]);
+    await launch('/paywall');
+    await press('Restore purchases');
+    expect(await screen.findByText('Your subscription has ended')).toBeOnTheScreen();
+    expect(screen.getByRole('button', { name: 'Subscribe' })).toBeEnabled();
+  });
+
+  test.each([
+    ['lost its seat in a grace period', anEntitlement(10, { status: 'grace' })],
+    ['has just lapsed', without('expired')],
+  ])('a device that %s claims once, however often it asks', async (_, answer) => {
+    claimGives(answer);
+    nativeStore.owned = [renewal(-2)];
+    for (let ask = 0; ask < 3; ask++) expect(await billing().getEntitlement()).toEqual(answer);
+    expect(receipts()).toEqual(['ends.-2']);
+  });
+
+  test('a device that lost its seat keeps Pro while its own store cannot be asked', async () => {
+    await seed({ changes: [asPro()] });
+    const down = jest.spyOn(nativeModule, 'getAvailableItems').mockRejectedValue(new Error('Down'));
+    const { isPro } = await billing().getEntitlement();
+    down.mockRestore();
+    expect([isPro, (await billing().getEntitlement()).isPro]).toEqual([true, false]);
+  });
+
+  test.each([
+    ['is answered once the seat is back', () => claims().length > 0, 'answered'],
+    ['is tried only once more if the seat goes again', () => false, 'pro_required'],
+  ])('a call refused for a lost seat %s', async (_, isSeated, result) => {
+    nativeStore.owned = [renewal(20)];
+    const refusal = [403, { error: { code: 'pro_required', message: 'Needs Pro' } }];
+    routes['POST ai/reports'] = () => (isSeated() ? [204, ''] : refusal);
+    expect(
+      await backendAi.report({}).then(
+        () => 'answered',
+        ({ code }) => code,
+      ),
+    ).toBe(result);
+    expect(calls.map(({ route }) => route)).toEqual([
+      'POST ai/reports',
+      'GET entitlement',
+      'POST purchases',
+      'POST ai/reports',
+    ]);
+  });
+
+  test.each([
+    [{ nextTerm: 'yearly' }, /^Changes to yearly when it renews on .* change it back/],
+    [{}, 'Your new plan starts when this one next renews.'],
+  ])('a change of term that Apple puts off shows as coming: %j', async (told, words) => {
+    claimGives(anEntitlement(20, told), anEntitlement(20));
+    // StoreKit answers with the transaction still in force.
+    nativeStore.onOrder = () => renewal(20);
+    await launch('/paywall');
+    await press('Switch to yearly');
+    expect(await screen.findByText(words)).toBeOnTheScreen();
+    expect(screen.queryByRole('button', { name: 'Switch to yearly' })).toBeNull();
+  });
+
+  describe('on Google Play', () => {
+    let android;
+    beforeEach(() => {
+      android = jest.replaceProperty(Platform, 'OS', 'android');
+      const offer = {
+        displayPrice: '£17.99',
+        price: 17.99,
+        pricingPhasesAndroid: { pricingPhaseList: [{}] },
+      };
+      nativeStore.products = [
+        { id: 'pro_yearly', platform: 'android', subscriptionOffers: [offer] },
+      ];
+      nativeStore.owned = [
+        { ...aPurchase(), store: 'google', productId: 'pro_monthly', isSuspendedAndroid: true },
+      ];
+    });
+    afterEach(() => android.restore());
+
+    async function expectOnlyManaging() {
+      expect(screen.queryByRole('button', { name: 'Subscribe' })).toBeNull();
+      await press('Manage subscription');
+      await waitFor(() =>
+        expect(nativeModule.deepLinkToSubscriptionsAndroid.mock.lastCall[0].skuAndroid).toBe(
+          'pro_monthly',
+        ),
+      );
+      expect(nativeModule.requestPurchase).not.toHaveBeenCalled();
+    }
+
+    test.each([
+      ['paused', 'Pro is paused'],
+      ['billing_retry', 'Pro is on hold'],
+    ])('%s, a new install finds it and offers to manage it', async (status, title) => {
+      claimGives(without(status));
+      await launch('/paywall');
+      await screen.findByText(title);
+      await expectOnlyManaging();
+    });
+
+    test('suspended, it is offered for managing even while the backend is down', async () => {
+      delete routes['GET entitlement'];
+      await subscribe();
+      await screen.findByText('You already have a subscription');
+      await expectOnlyManaging();
+    });
+  });
 });
 
 test.each([
@@ -192,7 +338,6 @@ test.each(['local', 'simulated'])(
   'a release build ignores a request for %s services',
   async (mode) => {
     process.env.EXPO_PUBLIC_SERVICES = mode;
-    const { billing } = require('@/services/billing');
     expect(billing().store).toBe('simulated');
     const release = jest.replaceProperty(global, '__DEV__', false);
     const { store } = billing();

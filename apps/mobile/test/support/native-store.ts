@@ -19,7 +19,14 @@ export const nativeModule = {
   },
   initConnection: async () => true,
   fetchProducts: async () => nativeStore.products,
-  getAvailableItems: async () => nativeStore.owned,
+  // Filters as OpenIAP does. iOS is given two flags, and Android one object.
+  getAvailableItems: async (android, onlyActiveIOS) =>
+    nativeStore.owned.filter(
+      ({ isSuspendedAndroid, expirationDateIOS }) =>
+        !(isSuspendedAndroid && !android.includeSuspendedAndroid) &&
+        !(onlyActiveIOS && expirationDateIOS <= Date.now()),
+    ),
+  deepLinkToSubscriptionsAndroid: jest.fn(async () => undefined),
   requestPurchase: jest.fn(async (order) => nativeStore.onOrder(order)),
   finishTransaction: jest.fn(async () => true),
   acknowledgePurchaseAndroid: jest.fn(async () => true),

@@ -1,11 +1,9 @@
-import type { StoreName } from '@archery/contract';
+import { SEATS, type StoreName } from '@archery/contract';
 import { and, desc, eq, inArray, lt, lte, notExists, notInArray, sql } from 'drizzle-orm';
 import type { Database, Queries } from '../db/database';
 import { installs, replacements, seats, subscriptions } from '../db/schema';
 import { digest } from '../base/digest';
 import type { StoreState } from './store';
-
-const INSTALLS_PER_PURCHASE = 5;
 
 export interface Reading {
   store: StoreName;
@@ -42,7 +40,7 @@ async function keepRecentSeats(tx: Queries, id: string): Promise<void> {
     .from(seats)
     .where(ofPurchase)
     .orderBy(desc(seats.claimedAt))
-    .limit(INSTALLS_PER_PURCHASE);
+    .limit(SEATS);
   await tx.delete(seats).where(and(ofPurchase, notInArray(seats.installKey, recent)));
 }
 

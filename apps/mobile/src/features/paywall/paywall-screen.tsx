@@ -1,8 +1,9 @@
-import type { StoreName, Term } from '@archery/contract';
+import { SEATS_TEXT, type StoreName, type Term } from '@archery/contract';
 import { useNavigation } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { entitlementCache, useIsPro } from '@/db/entitlement';
 import { subscribe } from '@/shared/pro/billing-actions';
+import { ManageButton } from '@/shared/pro/manage-button';
 import { RestoreButton } from '@/shared/pro/restore-button';
 import { LegalLinks } from '@/shared/legal/legal-links';
 import { billing } from '@/services/billing';
@@ -12,9 +13,12 @@ import { Notice } from '@/ui/notice';
 import { goBack, Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
 import { Benefits } from './benefits';
+import { holdOf, type Order } from './hold';
 import { PlanChoice, TERM_WORDS } from './plan-choice';
 import { ShelfNotice } from './shelf-notice';
 import { useProducts } from './use-products';
+
+const TITLE = 'Archery Ballistics Pro';
 
 const ACCOUNTS: Record<StoreName, string> = {
   apple: 'Apple Account',
@@ -25,10 +29,11 @@ const ACCOUNTS: Record<StoreName, string> = {
 export function PaywallScreen(): ReactElement {
   const navigation = useNavigation();
   const [shelf, retry] = useProducts();
-  const { subscription } = entitlementCache.useValue();
-  const current = useIsPro() ? subscription?.term : undefined;
+  const entitlement = entitlementCache.useValue();
+  const current = useIsPro() ? entitlement.subscription?.term : undefined;
   const [wanted, setWanted] = useState<Term>();
   const [buying, setBuying] = useState(false);
+  const [order, setOrder] = useState<Order>();
 
   const { store } = billing();
   const products = Array.isArray(shelf) ? shelf : [];
@@ -43,7 +48,26 @@ export function PaywallScreen(): ReactElement {
     setBuying(true);
     const outcome = await subscribe(term);
     setBuying(false);
-    if (outcome !== 'cancelled' && outcome !== 'refused') leave();
+    setOrder({ term, from: current, outcome });
+    if (outcome === 'purchased') leave();
+  }
+
+  // Once the backend has spoken, the order must not speak again when that is put right.
+  if (order && holdOf(entitlement)) setOrder(undefined);
+  const hold = holdOf(entitlement, order);
+  if (hold) {
+    const action = hold.manage ? (
+      <ManageButton term={hold.manage} />
+    ) : (
+      <Button label="Done" onPress={leave} />
+    );
+    return (
+      // A screen of its own, so that it opens at the notice however far the plans were scrolled.
+      <Screen key="hold" title={TITLE} footer={action}>
+        <Notice {...hold.notice} />
+        <Benefits />
+      </Screen>
+    );
   }
 
   const footer = chosen && (
@@ -61,7 +85,7 @@ export function PaywallScreen(): ReactElement {
   );
 
   return (
-    <Screen title="Archery Ballistics Pro" footer={footer}>
+    <Screen title={TITLE} footer={footer}>
       {chosen && store === 'simulated' && (
         <Notice tone="caution" text="Simulated store: example prices, and nothing is charged." />
       )}
@@ -80,8 +104,8 @@ export function PaywallScreen(): ReactElement {
       <Panel>
         <Note small>
           Your {ACCOUNTS[store]} is charged when you confirm, and again for each new term unless you
-          cancel there at least 24 hours before the term ends. One subscription serves up to five
-          devices. Advice needs a connection and has a daily limit. Safety checks are always free.
+          cancel there at least 24 hours before the term ends. {SEATS_TEXT} Advice needs a
+          connection and has a daily limit. Safety checks are always free.
         </Note>
         <LegalLinks />
       </Panel>

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { entitlementCache, useIsPro } from '@/db/entitlement';
-import { manageSubscription } from '@/shared/pro/billing-actions';
+import { ManageButton } from '@/shared/pro/manage-button';
 import { openPaywall } from '@/shared/pro/pro-gate';
 import { RestoreButton } from '@/shared/pro/restore-button';
 import { standingOf } from '@/shared/pro/subscription-status';
 import { Button } from '@/ui/button';
-import { Panel, Row } from '@/ui/layout';
+import { Panel } from '@/ui/layout';
 import { Tag } from '@/ui/notice';
 
 export function SubscriptionPanel(): ReactElement {
@@ -19,18 +19,12 @@ export function SubscriptionPanel(): ReactElement {
         <Tag tone="caution" label="Simulated store" />
       )}
       {canManage && subscription ? (
-        <Button
-          label="Manage subscription"
-          kind="tonal"
-          onPress={() => manageSubscription(subscription.term)}
-        />
+        <ManageButton term={subscription.term} kind="tonal" />
       ) : (
         !isPro && <Button label="See what Pro adds" onPress={openPaywall} />
       )}
-      <Row>
-        {isPro && <Button label="Change plan" kind="text" grow onPress={openPaywall} />}
-        <RestoreButton grow />
-      </Row>
+      {isPro && <Button label="Change plan" kind="text" onPress={openPaywall} />}
+      <RestoreButton />
     </Panel>
   );
 }

@@ -1,21 +1,24 @@
 import { AI_SCHEMAS, AI_TIMEOUT_MS } from '@archery/contract';
 import type { AiAnswers, AiKind, AiRequests } from '@archery/contract';
 import { callBackend } from '../backend';
+import { withSeat } from '../billing';
 import type { AiService } from './ai-service';
 
 const adviser =
   <Kind extends AiKind>(kind: Kind) =>
   (body: AiRequests[Kind]): Promise<AiAnswers[Kind]> =>
-    callBackend<AiAnswers[Kind]>('POST', `ai/${kind}`, {
-      body,
-      answer: AI_SCHEMAS[kind].answer,
-      timeoutMs: AI_TIMEOUT_MS,
-    });
+    withSeat(() =>
+      callBackend<AiAnswers[Kind]>('POST', `ai/${kind}`, {
+        body,
+        answer: AI_SCHEMAS[kind].answer,
+        timeoutMs: AI_TIMEOUT_MS,
+      }),
+    );
 
 export const backendAi: AiService = {
   lookup: adviser('lookup'),
   recommend: adviser('recommend'),
   sanity: adviser('sanity'),
   plan: adviser('plan'),
-  report: (body) => callBackend('POST', 'ai/reports', { body }),
+  report: (body) => withSeat(() => callBackend('POST', 'ai/reports', { body })),
 };

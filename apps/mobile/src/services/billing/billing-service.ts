@@ -1,7 +1,16 @@
 import type { Entitlement, Product, StoreName, Term } from '@archery/contract';
 
-/** `unconfirmed`: paid for, but the backend has not verified it yet. It completes by itself. */
-export type PurchaseOutcome = 'purchased' | 'pending' | 'unconfirmed' | 'cancelled' | 'refused';
+export type PurchaseOutcome =
+  | 'purchased'
+  | 'pending'
+  /** Paid for, but the backend has not verified it yet. It completes by itself. */
+  | 'unconfirmed'
+  /** A change of term that waits for the next renewal. */
+  | 'scheduled'
+  /** Nothing was sold, since the account has a subscription that is paused or on hold. */
+  | 'suspended'
+  | 'cancelled'
+  | 'refused';
 
 /** Every entitlement that a method learns of goes into the cache, which is what screens read. */
 export interface BillingService {
@@ -10,7 +19,7 @@ export interface BillingService {
   getProducts(): Promise<Product[]>;
   purchase(term: Term): Promise<PurchaseOutcome>;
   restore(): Promise<Entitlement>;
-  /** Also completes any purchase that was interrupted. */
+  /** Also completes any purchase that was interrupted, and claims back a lost seat. */
   getEntitlement(): Promise<Entitlement>;
   /** Opens the store's page for changing or cancelling. */
   manage(term: Term): Promise<void>;

@@ -33,7 +33,7 @@ describe('on Google Play', () => {
     await seed();
     routes = {
       'GET entitlement': () => [200, anEntitlement()],
-      'POST purchases': () => [200, anEntitlement()],
+      'POST purchases': () => [200, anEntitlement(365, { term: 'yearly' })],
     };
     calls = withBackend(routes);
     billing = createVerifiedBilling(createDeviceStore());
@@ -50,6 +50,7 @@ describe('on Google Play', () => {
     expect(nativeModule.requestPurchase.mock.lastCall[0]).toMatchObject({
       subscriptionOffers: [{ sku: 'pro_yearly', offerToken: 'base' }],
       purchaseToken: undefined,
+      obfuscatedAccountId: expect.stringMatching(/^[\da-f-]{36}$/),
     });
     expect(calls[0].body).toEqual({ store: 'google', receipt: 'new-token' });
     expect(nativeModule.acknowledgePurchaseAndroid).toHaveBeenCalledWith('new-token');
@@ -62,6 +63,27 @@ describe('on Google Play', () => {
       purchaseToken: 'old-token',
       subscriptionProductReplacementParams: { oldProductId: 'pro_monthly' },
     });
+  });
+
+  test.each([
+    ['another install', 'first-phone', 'first-phone'],
+    ['the Play Store itself', null, undefined],
+  ])('a plan bought by %s is changed under its own identifier', async (_, held, sent) => {
+    nativeStore.owned = [aPurchase({ productId: 'pro_monthly', obfuscatedAccountIdAndroid: held })];
+    expect(await billing.purchase('yearly')).toBe('purchased');
+    expect(nativeModule.requestPurchase.mock.lastCall[0].obfuscatedAccountId).toBe(sent);
+  });
+
+  test.each([
+    ['suspended', { isSuspendedAndroid: true }],
+    ['pending', { purchaseState: 'pending' }],
+  ])('nothing is sold beside a subscription that is %s', async (outcome, fields) => {
+    nativeStore.owned = [aPurchase({ productId: 'pro_monthly', ...fields })];
+    expect([await billing.purchase('yearly'), await billing.purchase('monthly')]).toEqual([
+      outcome,
+      outcome,
+    ]);
+    expect(nativeModule.requestPurchase).not.toHaveBeenCalled();
   });
 
   test('a pending purchase is reported to the backend, and not acknowledged', async () => {

@@ -15,13 +15,26 @@ const ERROR_OUTCOMES: Partial<Record<string, Bought>> = {
   [iap.ErrorCode.AlreadyOwned]: 'already-owned',
 };
 
+/** Apple tries a failed renewal for this long, which covers any grace period. */
+const BILLING_RETRY_MS = 60 * 24 * 60 * 60 * 1000;
+
 const isOurs = ({ productId, purchaseToken }: iap.Purchase): boolean =>
   Boolean(termOf(productId) && purchaseToken);
+
+const isSuspended = (purchase: iap.PurchaseAndroid): boolean =>
+  purchase.isSuspendedAndroid === true;
+
+/** Play gives no date, and lists nothing that has ended. */
+function endMs(purchase: iap.Purchase): number {
+  const { revocationDateIOS, expirationDateIOS } = purchase as iap.PurchaseIOS;
+  return revocationDateIOS ?? expirationDateIOS ?? Infinity;
+}
 
 function toStorePurchase(purchase: iap.Purchase): StorePurchase {
   return {
     receipt: purchase.purchaseToken!,
     pending: purchase.purchaseState === 'pending',
+    overdue: endMs(purchase) <= Date.now(),
     unfinished: (purchase as iap.PurchaseAndroid).isAcknowledgedAndroid === false,
     finish: async () => iap.finishTransaction({ purchase, isConsumable: false }),
   };
@@ -54,12 +67,33 @@ async function plans(): Promise<(Product & { offerToken: string })[]> {
   });
 }
 
-async function available(): Promise<iap.Purchase[]> {
+/**
+ * One purchase for each of the account's subscriptions. By default expo-iap leaves out those that
+ * are paused, on hold or in Apple's grace period; without that, StoreKit lists every renewal.
+ */
+async function held(): Promise<iap.Purchase[]> {
   await connect();
-  return (await iap.getAvailablePurchases()).filter(isOurs);
+  const all = await iap.getAvailablePurchases({
+    onlyIncludeActiveItemsIOS: false,
+    includeSuspendedAndroid: true,
+  });
+  const latest = new Map<string, iap.Purchase>();
+  for (const purchase of all.filter(isOurs).sort((a, b) => a.transactionDate - b.transactionDate)) {
+    const original = (purchase as iap.PurchaseIOS).originalTransactionIdentifierIOS;
+    latest.set(original ?? purchase.purchaseToken!, purchase);
+  }
+  return [...latest.values()];
 }
 
-async function orderFor(term: Term): Promise<iap.RequestSubscriptionPropsByPlatforms> {
+/** Apple keeps an account to one subscription in a group. On Play that is left to the app. */
+async function heldOnPlay(): Promise<iap.PurchaseAndroid[]> {
+  return Platform.OS === 'android' ? held() : [];
+}
+
+async function orderFor(
+  term: Term,
+  owned: iap.PurchaseAndroid[],
+): Promise<iap.RequestSubscriptionPropsByPlatforms> {
   const sku = PRODUCT_IDS[term];
   const token = await accountToken();
   const plan = (await plans()).find((listed) => listed.term === term);
@@ -67,13 +101,13 @@ async function orderFor(term: Term): Promise<iap.RequestSubscriptionPropsByPlatf
   if (Platform.OS === 'ios') return { apple: { sku, appAccountToken: token } };
 
   // Unless told what it replaces, Play would bill both terms side by side.
-  const old = (await available()).find(
-    ({ productId, purchaseState }) => productId !== sku && purchaseState === 'purchased',
-  );
+  const old = owned.find(({ productId }) => productId !== sku);
+  // It refuses a change under any identifier but the buyer's, who may have been another install.
+  const earlier = old ?? owned[0];
   return {
     google: {
       skus: [sku],
-      obfuscatedAccountId: token,
+      obfuscatedAccountId: earlier ? (earlier.obfuscatedAccountIdAndroid ?? undefined) : token,
       subscriptionOffers: [{ sku, offerToken: plan.offerToken }],
       purchaseToken: old?.purchaseToken,
       subscriptionProductReplacementParams: old && {
@@ -90,7 +124,10 @@ export function createDeviceStore(): StoreFront {
 
   /** The outcome comes as an event, a rejection or, for a transaction seen before, a result. */
   async function buy(term: Term): Promise<Bought> {
-    const request = await orderFor(term);
+    const owned = await heldOnPlay();
+    if (owned.some(isSuspended)) return 'suspended';
+    if (owned.some(({ purchaseState }) => purchaseState === 'pending')) return 'pending';
+    const request = await orderFor(term, owned);
     const listeners: { remove(): void }[] = [];
     ordered = PRODUCT_IDS[term];
     try {
@@ -116,25 +153,29 @@ export function createDeviceStore(): StoreFront {
     }
   }
 
-  const known = async (): Promise<StorePurchase[]> => (await available()).map(toStorePurchase);
-
   return {
     name: Platform.OS === 'ios' ? 'apple' : 'google',
     products: plans,
     buy,
-    known,
+
+    known: async () =>
+      (await held())
+        .filter((purchase) => endMs(purchase) + BILLING_RETRY_MS > Date.now())
+        .map(toStorePurchase),
 
     async restore() {
       await connect();
       await iap.restorePurchases();
-      return known();
+      return (await held()).map(toStorePurchase);
     },
 
-    manage: async (term) =>
-      iap.deepLinkToSubscriptions({
-        skuAndroid: PRODUCT_IDS[term],
+    async manage(term) {
+      const suspended = (await heldOnPlay().catch(() => [])).find(isSuspended);
+      await iap.deepLinkToSubscriptions({
+        skuAndroid: suspended?.productId ?? PRODUCT_IDS[term],
         packageNameAndroid: Constants.expoConfig?.android?.package,
-      }),
+      });
+    },
 
     watch(onPurchase) {
       const listener = iap.purchaseUpdatedListener((purchase) => {

@@ -1,3 +1,4 @@
+import { isBackendError } from '../backend';
 import { serviceMode } from '../settings';
 import type { BillingService } from './billing-service';
 import { createDeviceStore } from './device-store';
@@ -13,4 +14,19 @@ const SERVICES = {
 
 export function billing(): BillingService {
   return SERVICES[serviceMode()];
+}
+
+/**
+ * Makes a call that needs Pro. Another device may have taken this one's seat since it last asked,
+ * so a refusal is answered with a claim and one more try: only one, or two devices could take
+ * turns for ever.
+ */
+export async function withSeat<Answer>(call: () => Promise<Answer>): Promise<Answer> {
+  try {
+    return await call();
+  } catch (error) {
+    if (!isBackendError(error, 'pro_required')) throw error;
+    if (!(await billing().getEntitlement()).isPro) throw error;
+    return call();
+  }
 }

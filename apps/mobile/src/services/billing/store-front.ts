@@ -4,6 +4,8 @@ export interface StorePurchase {
   receipt: string;
   /** Ordered, but not yet paid for. */
   pending?: boolean;
+  /** Past its term, or refunded. Only the backend can tell whether it is in a grace period. */
+  overdue?: boolean;
   /** The store is known to be waiting for `finish`. */
   unfinished: boolean;
   /** Tells the store that the purchase was delivered. */
@@ -14,10 +16,10 @@ export interface StorePurchase {
 export interface StoreFront {
   name: StoreName;
   products(): Promise<Product[]>;
-  buy(term: Term): Promise<StorePurchase | 'pending' | 'cancelled' | 'already-owned'>;
-  /** What the device knows of, without troubling the user. */
+  buy(term: Term): Promise<StorePurchase | 'pending' | 'cancelled' | 'already-owned' | 'suspended'>;
+  /** What the device knows of that may still be alive, without troubling the user. */
   known(): Promise<StorePurchase[]>;
-  /** What the user's account holds. The store may ask them to sign in. */
+  /** What the user's account holds or once held. The store may ask them to sign in. */
   restore(): Promise<StorePurchase[]>;
   manage(term: Term): Promise<void>;
   watch(onPurchase: (purchase: StorePurchase) => void): () => void;

@@ -1,4 +1,10 @@
-import { entitlementSchema, type Entitlement } from '@archery/contract';
+import {
+  entitlementSchema,
+  hasEnded,
+  isSuspended,
+  type Entitlement,
+  type Term,
+} from '@archery/contract';
 import { cacheEntitlement, entitlementCache } from '@/db/entitlement';
 import { callBackend, inTurn, isBackendError } from '../backend';
 import type { BillingService, PurchaseOutcome } from './billing-service';
@@ -10,7 +16,7 @@ function ask(method: 'GET' | 'POST', path: string, body?: unknown): Promise<Enti
   );
 }
 
-/** Pro in the cache of an install that the backend knows nothing of, as on a restored phone. */
+/** Pro in the cache of an install that the backend knows nothing of, as after losing its seat. */
 function isUnclaimed({ isPro, subscription }: Entitlement): boolean {
   return !isPro && !subscription && entitlementCache.get().isPro;
 }
@@ -23,8 +29,15 @@ function askBeforeClaiming(): Promise<Entitlement> {
   });
 }
 
-function outcomeOf({ isPro, subscription }: Entitlement): PurchaseOutcome {
-  if (isPro) return 'purchased';
+/** An install with a seat claims nothing settled, so it takes no seat from another. */
+function isOwed({ unfinished, overdue }: StorePurchase, current: Entitlement): boolean {
+  if (unfinished) return true;
+  return !current.isPro && !(overdue && hasEnded(current.subscription?.status));
+}
+
+function outcomeOf(ordered: Term, { isPro, subscription }: Entitlement): PurchaseOutcome {
+  if (isPro) return subscription?.term === ordered ? 'purchased' : 'scheduled';
+  if (isSuspended(subscription?.status)) return 'suspended';
   return subscription?.status === 'pending' ? 'pending' : 'refused';
 }
 
@@ -62,19 +75,21 @@ export function createVerifiedBilling(front: StoreFront): BillingService {
 
     async purchase(term) {
       const bought = await front.buy(term);
-      if (bought === 'already-owned') return outcomeOf(await restore());
+      if (bought === 'already-owned') return outcomeOf(term, await restore());
       if (typeof bought === 'string') return bought;
-      const outcome = await claim(bought).then(outcomeOf, (error: unknown) =>
-        isBackendError(error, 'invalid_receipt') ? 'refused' : 'unconfirmed',
+      const outcome = await claim(bought).then(
+        (answer) => outcomeOf(term, answer),
+        (error: unknown) => (isBackendError(error, 'invalid_receipt') ? 'refused' : 'unconfirmed'),
       );
       return bought.pending ? 'pending' : outcome;
     },
 
     async getEntitlement() {
       const current = await askBeforeClaiming();
-      // A phone with no store account has nothing to complete.
-      const known = await front.known().catch(() => []);
-      const owed = known.filter(({ unfinished }) => unfinished || !current.isPro);
+      const known = await front.known().catch(() => undefined);
+      // A store that cannot be asked has not said that the subscription is gone.
+      if (!known) return entitlementCache.get();
+      const owed = known.filter((purchase) => isOwed(purchase, current));
       return (await claimAll(owed)) ?? (isUnclaimed(current) ? ask('GET', 'entitlement') : current);
     },
 

@@ -1,22 +1,61 @@
+import { hasEnded, type Entitlement } from '@archery/contract';
 import { useState, type ReactElement } from 'react';
+import { entitlementCache } from '@/db/entitlement';
+import { billing } from '@/services/billing';
 import { Button } from '@/ui/button';
-import { restorePurchases } from './billing-actions';
+import { Notice, type NoticeProps } from '@/ui/notice';
+import { reasonFor } from './billing-actions';
+import { standingOf } from './subscription-status';
 
-export function RestoreButton({
-  grow,
-  onRestored,
-}: {
-  grow?: boolean;
-  onRestored?: () => void;
-}): ReactElement {
-  const [busy, setBusy] = useState(false);
-  async function restore(): Promise<void> {
-    setBusy(true);
-    const restored = await restorePurchases();
-    setBusy(false);
-    if (restored) onRestored?.();
+function findingOf(entitlement: Entitlement): NoticeProps {
+  const { isPro, subscription } = entitlement;
+  if (isPro) return { tone: 'good', title: 'Pro is restored' };
+  if (!subscription) {
+    // Play tells a new install nothing of a subscription that has ended.
+    const text =
+      billing().store === 'google'
+        ? 'It may have ended, or belong to another Google account.'
+        : 'Check which store account you use.';
+    return { tone: 'info', title: 'No subscription found', text };
   }
+  return hasEnded(subscription.status)
+    ? {
+        tone: 'info',
+        title: 'Your subscription has ended',
+        text: 'Subscribe again to get Pro back.',
+      }
+    : {
+        tone: 'info',
+        title: 'Subscription found',
+        text: 'Pro returns once the store takes a payment.',
+      };
+}
+
+/** Says what it found, for as long as that holds. */
+export function RestoreButton({ onRestored }: { onRestored?: () => void }): ReactElement {
+  const standing = standingOf(entitlementCache.useValue()).text;
+  const [busy, setBusy] = useState(false);
+  const [result, setResult] = useState<{ notice: NoticeProps; standing: string }>();
+  const show = (notice: NoticeProps): void =>
+    setResult({ notice, standing: standingOf(entitlementCache.get()).text });
+
+  async function restore(): Promise<void> {
+    setResult(undefined);
+    setBusy(true);
+    try {
+      const entitlement = await billing().restore();
+      show(findingOf(entitlement));
+      if (entitlement.isPro) onRestored?.();
+    } catch (error) {
+      show({ tone: 'danger', title: 'Couldn’t restore purchases', text: reasonFor(error) });
+    }
+    setBusy(false);
+  }
+
   return (
-    <Button label="Restore purchases" kind="text" grow={grow} loading={busy} onPress={restore} />
+    <>
+      {result?.standing === standing && <Notice {...result.notice} />}
+      <Button label="Restore purchases" kind="text" loading={busy} onPress={restore} />
+    </>
   );
 }

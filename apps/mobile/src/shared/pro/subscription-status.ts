@@ -20,7 +20,11 @@ const WITHOUT_PRO: Partial<Record<SubscriptionStatus, Standing>> = {
     text: 'The store couldn’t take your payment. Update it there to get Pro back.',
     canManage: true,
   },
-  paused: { title: 'Pro is paused', text: 'Resume it in the store.', canManage: true },
+  paused: {
+    title: 'Pro is paused',
+    text: 'Resume it in the store to get Pro back.',
+    canManage: true,
+  },
   expired: { title: 'Free', text: 'Your Pro subscription has ended.', canManage: false },
   revoked: { title: 'Free', text: 'The store refunded or withdrew Pro.', canManage: false },
 };
@@ -34,6 +38,8 @@ function termText({ expiresAt, subscription }: Entitlement, nowMs: number): stri
   if (subscription?.status === 'grace') {
     return `The store couldn’t take your payment. Update it by ${day} to keep Pro.`;
   }
+  if (subscription?.nextTerm)
+    return `Changes to ${subscription.nextTerm} when it renews on ${day}.`;
   return subscription?.willRenew ? `Renews on ${day}.` : `Ends on ${day}.`;
 }
 

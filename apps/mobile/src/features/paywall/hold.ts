@@ -1,0 +1,60 @@
+import { isSuspended, type Entitlement, type Term } from '@archery/contract';
+import { grantsPro } from '@/db/entitlement';
+import type { PurchaseOutcome } from '@/services/billing/billing-service';
+import { standingOf } from '@/shared/pro/subscription-status';
+import type { NoticeProps } from '@/ui/notice';
+
+export interface Order {
+  term: Term;
+  /** The plan in force when it was placed. */
+  from?: Term;
+  outcome: PurchaseOutcome;
+}
+
+/** Why the paywall has nothing to sell. */
+interface Hold {
+  notice: NoticeProps;
+  /** The term to open in the store, where the archer has something to do there. */
+  manage?: Term;
+}
+
+const NOTICES: Partial<Record<PurchaseOutcome, NoticeProps>> = {
+  pending: {
+    tone: 'info',
+    title: 'Payment pending',
+    text: 'Your plan starts by itself once the store has your payment.',
+  },
+  unconfirmed: {
+    tone: 'info',
+    title: 'The store has your order',
+    text: 'We couldn’t confirm it yet, and will keep trying. There is no need to buy again.',
+  },
+  scheduled: {
+    tone: 'good',
+    title: 'The store has your change',
+    text: 'Your new plan starts when this one next renews.',
+  },
+  suspended: {
+    tone: 'caution',
+    title: 'You already have a subscription',
+    text: 'It is paused, or its payment failed. Put it right in the store to get Pro back.',
+  },
+};
+
+/** The backend's word comes first. Until it has one, the outcome of the last order stands. */
+export function holdOf(entitlement: Entitlement, order?: Order): Hold | undefined {
+  const { subscription } = entitlement;
+  const { title, text } = standingOf(entitlement);
+  const isPro = grantsPro(entitlement);
+  if (subscription && isSuspended(subscription.status)) {
+    return { notice: { tone: 'caution', title, text }, manage: subscription.term };
+  }
+  if (isPro && subscription?.nextTerm) {
+    const undo = `To stay on ${subscription.term}, change it back in the store.`;
+    return { notice: { tone: 'good', title, text: `${text} ${undo}` }, manage: subscription.term };
+  }
+  const notice = order && NOTICES[order.outcome];
+  if (!notice) return undefined;
+  if (isPro && subscription?.term !== order.from) return { notice: { tone: 'good', title, text } };
+  return { notice, manage: order.outcome === 'suspended' ? order.term : undefined };
+}
