@@ -16,7 +16,7 @@ export const UNCONFIRMED_TRUST_MS = 7 * 24 * 60 * 60 * 1000;
 
 /** The installs that one subscription serves at once. */
 export const SEATS = 5;
-export const SEATS_TEXT = `Pro works on every device that uses your store account. Our server serves ${SEATS} at a time, and any other takes a place by itself when you use it online.`;
+export const SEATS_TEXT = `Pro works on every device that uses your store account. It serves ${SEATS} at a time: one more takes the oldest place, and the device that lost it gets one back by itself when next used online.`;
 
 const STORE_NAMES = ['apple', 'google', 'simulated'] as const;
 export type StoreName = (typeof STORE_NAMES)[number];

@@ -14,8 +14,3 @@ export function toastDone(title: string): void {
 export function toastError(title: string, message?: string): void {
   toast({ title, message, preset: 'error', duration: 6 });
 }
-
-/** For news that is neither a success nor a failure. The title must stand alone. */
-export function toastNote(title: string, message: string): void {
-  toast({ title, message, preset: 'none', duration: 5 });
-}
