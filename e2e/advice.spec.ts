@@ -27,8 +27,8 @@ async function subscribe(page, bow = BOW, shaft = undefined) {
   await page.goto('/');
 }
 
-/** Reworks the server's built-in answer, as a model's comments would. */
-function withComments(page, kind, rework) {
+/** Reworks the server's built-in answer, as a model's choices would. */
+function withChoices(page, kind, rework) {
   return page.route(`**/v1/ai/${kind}`, async (route) => {
     const answer = await (await route.fetch()).json();
     await route.fulfill({ json: { ...answer, source: 'ai', ...rework(answer) } });
@@ -126,23 +126,24 @@ test('a subscriber loses signal halfway through a recommendation @browser', asyn
   await expect(text(page, /For elk to 40 yd/)).toBeVisible();
 });
 
-test('a model’s comments are marked, and stay plain text', async ({ page }) => {
-  await subscribe(page, { ...BOW, 'Draw weight (lb)': '45' });
-  const comment = 'Sort the points by weight first. <img src=x> **Then** pair heavy with light.';
-  await withComments(page, 'recommend', ({ cards }) => ({
-    cards: cards.map((card, i) => ({ ...card, comment, totalGr: card.totalGr + (i ? 0 : 30) })),
+test('a model’s choices are marked, and its absence is explained', async ({ page }) => {
+  await subscribe(page, { ...BOW, 'Draw weight (lb)': '55' });
+  await withChoices(page, 'recommend', ({ cards }) => ({
+    source: 'built-in',
+    fallback: { reason: 'quota', until: new Date(Date.now() + 7_200_000).toISOString() },
+    cards: cards.map((card, i) => ({ ...card, totalGr: card.totalGr + (i ? 0 : 30) })),
   }));
-  await withComments(page, 'plan', ({ steps }) => ({
-    comments: [{ title: 'Consistency first', text: comment }],
-    steps: steps.map((step, i) => (i === 1 ? { ...step, comment } : step)),
-  }));
+  const tips = ['square-ends', 'sharp-blades', 'one-arrow-first'];
+  const changes = [125, 150].map((value) => ({ field: 'pointGr', value }));
+  await withChoices(page, 'plan', () => ({ tips }));
+  await withChoices(page, 'sanity', () => ({ tips, changes }));
 
   await row(page, 'AI recommender').click();
   await fill(page, { 'Longest shot (yd)': '60' });
   await press(page, 'Recommend builds');
   await press(page, 'Allow');
-  await expect(text(page, comment)).toHaveCount(2);
-  await checkScreen(page, 'recommendation-ai');
+  await expect(text(page, /You can ask it again from/)).toBeVisible();
+  await checkScreen(page, 'recommendation-built-in');
   await press(page, 'Back');
   await press(page, 'Toughest game', 'radio');
   await fill(page, { 'Longest shot (yd)': '100' });
@@ -154,9 +155,16 @@ test('a model’s comments are marked, and stay plain text', async ({ page }) =>
   await page.goto('/');
   await page.getByRole('button', { name: /^Easton 5MM Axis 300/ }).click();
   await row(page, 'Build plan').click();
-  await expect(text(page, comment)).toHaveCount(2);
-  await expect(text(page, 'With comments by AI')).toBeVisible();
+  await expect(text(page, /^Tip: /)).toHaveCount(3);
+  await expect(text(page, 'Chosen by AI, checked by the app')).toBeVisible();
   await checkScreen(page, 'plan-ai');
+  await press(page, 'Back');
+  await row(page, 'Sanity check').click();
+  await expect(text(page, 'Worth a try')).toBeVisible();
+  await checkScreen(page, 'sanity-ai');
+  await page.getByRole('button', { name: /^Use a 150 gr point/ }).click();
+  await expect(field(page, 'Point (gr)')).toHaveValue('150');
+  await checkScreen(page, 'change-ai');
 });
 
 test('a dangerous arrow gets its cure, and no steps that would have it shot', async ({ page }) => {

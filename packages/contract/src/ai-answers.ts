@@ -1,30 +1,33 @@
 import {
   ADVICE_SOURCES,
   CONFIDENCES,
+  FALLBACK_REASONS,
   MOST_LOOKUP_MATCHES,
   type BuildAdvice,
   type Found,
   type LookupAnswer,
   type Recommendation,
 } from '@archery/core/advice';
-import { ARCHETYPES } from '@archery/core/analysis';
+import { ARCHETYPES, PROPOSAL_FIELDS } from '@archery/core/analysis';
 import { BOW_TYPES, FIELDS, GOALS, type Field } from '@archery/core/input';
 import { PRACTICE_TASKS } from '@archery/core/practice';
 import { STATUS_LABELS } from '@archery/core/words';
 import { array, boolean, lazy, mixed, number, object, tuple, type ISchema, type Schema } from 'yup';
 import { partNamesSchema } from './ai-requests';
 import { figure } from './ai-values';
-import { text } from './validation';
+import { text, timestamp } from './validation';
 
-export const MAX_TITLE_LENGTH = 80;
-export const MAX_COMMENT_LENGTH = 600;
+const MAX_TITLE_LENGTH = 80;
 const MAX_PROSE_LENGTH = 2000;
 const MAX_ITEMS = 30;
 
 const source = text().oneOf(ADVICE_SOURCES).required();
+const fallback = object({
+  reason: text().oneOf(FALLBACK_REASONS).required(),
+  until: timestamp(),
+}).default(undefined);
 const title = text().max(MAX_TITLE_LENGTH).required();
 const prose = text().max(MAX_PROSE_LENGTH);
-const comment = text().max(MAX_COMMENT_LENGTH);
 const listOf = <Item>(item: ISchema<Item>) => array(item).max(MAX_ITEMS).required();
 
 const maybe = (field: Field) => figure(field).nullable().defined();
@@ -81,13 +84,14 @@ const foundSchemaOf = (value: Partial<Found> | undefined) =>
 
 export const lookupAnswerSchema = lazy((value) =>
   (value?.found === 'nothing' ? object({ found: match.found }) : foundSchemaOf(value))
-    .shape({ source, others: listOf(lazy(foundSchemaOf)).max(MOST_LOOKUP_MATCHES) })
+    .shape({ source, fallback, others: listOf(lazy(foundSchemaOf)).max(MOST_LOOKUP_MATCHES) })
     .required(),
 ) as unknown as Schema<LookupAnswer>;
 
 /** A card's build and weight are left for `cardProblems`, so that a bad card costs only itself. */
 export const recommendationSchema = object({
   source,
+  fallback,
   cards: listOf(
     object({
       archetype: text().oneOf(ARCHETYPES),
@@ -95,7 +99,6 @@ export const recommendationSchema = object({
       totalGr: mixed().required(),
       partNames: partNamesSchema,
       reason: prose.required(),
-      comment,
     }),
   ).max(GOALS.length),
   none: prose,
@@ -107,6 +110,7 @@ const part = object({ label: title, text: title, name: prose });
 
 export const buildAdviceSchema = object({
   source,
+  fallback,
   findings: listOf(
     remark.shape({ code: title, status: text().oneOf(Object.keys(STATUS_LABELS)).required() }),
   ),
@@ -117,8 +121,15 @@ export const buildAdviceSchema = object({
       id: title,
       practice: text().oneOf(PRACTICE_TASKS),
       parts: listOf(part).optional(),
-      comment,
+      comment: prose,
     }),
   ),
-  comments: listOf(remark.shape({ text: comment.required() })),
+  tips: listOf(title).optional(),
+  changes: listOf(
+    object({
+      field: text().oneOf(PROPOSAL_FIELDS).required(),
+      value: number().strict().required(),
+    }),
+  ).optional(),
+  comments: listOf(remark),
 }).required() as unknown as Schema<BuildAdvice>;

@@ -15,7 +15,6 @@ import {
 } from './ai-requests';
 import { choice, requestBody, text } from './validation';
 
-export { MAX_COMMENT_LENGTH, MAX_TITLE_LENGTH } from './ai-answers';
 export { MAX_QUERY_LENGTH } from './ai-requests';
 
 export const AI_KINDS = ['lookup', 'recommend', 'sanity', 'plan'] as const;

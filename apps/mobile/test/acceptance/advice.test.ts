@@ -6,6 +6,7 @@ import { AI_RESULT } from '@/db/records/ai-result';
 import { profile } from '@/db/profile';
 import { commit } from '@/db/store';
 import { wholeLibrary } from '@/shared/backup/backup';
+import FORMAT_1 from '../fixtures/format-1.json';
 import { failure, seedPro, withAdvice } from '../support/advice';
 import { aBuild, fill, launch, press, screen } from '../support/app';
 import { setOnline } from '../support/pro';
@@ -14,17 +15,9 @@ const DETAIL = '/builds/build-1';
 const never = () => new Promise(() => {});
 const step = (name) => screen.getByRole('checkbox', { name });
 const editBuild = (changes) => act(() => commit([builds.put(aBuild(changes))]));
-const commenting = (...texts) => ({
-  sanity: (answer) => [
-    200,
-    {
-      ...answer,
-      source: 'ai',
-      findings: [],
-      comments: texts.map((text) => ({ title: 'Note', text })),
-    },
-  ],
-});
+const adding = (extra, kind = 'sanity') => ({ [kind]: (answer) => [200, { ...answer, ...extra }] });
+const choosing = (choices, kind = undefined) => adding({ source: 'ai', ...choices }, kind);
+const POINT = { field: 'pointGr', value: 125 };
 
 async function open(entry, build = aBuild()) {
   await seedPro({ build });
@@ -117,21 +110,78 @@ describe('saved advice', () => {
   });
 });
 
-test('the core’s findings are shown whatever the answer says, and unsafe text is not', async () => {
-  withAdvice(commenting('Take deer at 70 yards.', '<b>Square</b> the [ends](x).'));
+test('the core’s findings are shown whatever the answer says, and none of its words are', async () => {
+  const unsafe = [{ id: 'range', title: 'Reach', text: 'Take deer at 70 yards.' }];
+  const changes = [{ field: 'shaftLengthIn', value: 26 }];
+  const tips = ['Take deer at 70 yards.', 'matched-wood', 'first-arrow'];
+  withAdvice(choosing({ findings: [], insights: unsafe, steps: unsafe, tips, changes }));
   await open('Sanity check', aBuild({ maxRangeYd: 70 }));
-  await screen.findByText('<b>Square</b> the [ends](x).');
+  await screen.findByText('Judge your first arrow');
   expect(screen.getByText('Longest shot is past the advised range')).toBeVisible();
   expect(screen.getByText(/^A second opinion, and it can be wrong/)).toBeVisible();
-  expect(screen.queryByText(/70 yards/)).toBeNull();
+  expect(screen.queryByText(/70 yards|Buy matched shafts|Worth a try/)).toBeNull();
 });
 
 test('an answer that leaves out a danger is hidden, and the danger is shown', async () => {
-  withAdvice(commenting('All is well.'));
+  withAdvice(choosing({ findings: [], tips: ['nock-fit'] }));
   await open('Sanity check', aBuild({ shaftSpine: 500 }));
   await screen.findByText('This advice is out of date');
   expect(screen.getByText(/^Don’t shoot this.* too weak/)).toBeVisible();
-  expect(screen.queryByText('All is well.')).toBeNull();
+  expect(screen.queryByText('Check the nock on the string')).toBeNull();
+});
+
+test('a change opens as a variant, already made, and a link to an unsafe one makes none', async () => {
+  withAdvice(choosing({ changes: [POINT] }));
+  await open('Sanity check', aBuild({ shaftSpine: 250 }));
+  await press(/^Use a 125 gr point, Good match: 444.5 gr/);
+  await press('Save as new build');
+  await launch(`${DETAIL}/try?fix=0&field=shaftLengthIn&value=26`);
+  await press('Save as new build');
+  expect([...builds.all().values()].map((one) => [one.pointGr, one.shaftLengthIn]).sort()).toEqual([
+    [100, 29],
+    [100, 29],
+    [125, 29],
+  ]);
+});
+
+test('a format 1 report opens without its model’s comments, and a backup keeps them', async () => {
+  const [saved] = FORMAT_1.aiResults;
+  const { answer } = saved.answered;
+  const text = 'Take the shot to the neck if it faces you.';
+  const commented = {
+    ...answer,
+    source: 'ai',
+    comments: [{ title: 'Placement', text }],
+    steps: answer.steps.map((one) => ({ ...one, comment: text })),
+  };
+  const answered = { ...saved.answered, answer: commented };
+  const result = { ...saved, id: 'plan:build-1', buildId: 'build-1', ticked: [], answered };
+  await seedPro({ changes: [aiResults.put(result)] });
+  await launch(`${DETAIL}/plan`);
+  expect(step('1. Gather the parts')).toBeVisible();
+  expect(screen.getByText(/^This report had comments written by an AI/)).toBeVisible();
+  expect(screen.queryByText(/neck|Placement/)).toBeNull();
+  expect(AI_RESULT.travel.read(result).answered.answer).toEqual(commented);
+});
+
+test('the built-in answer says why, gives way to the model’s, and does not replace it', async () => {
+  const down = adding({ fallback: { reason: 'down' } }, 'plan');
+  withAdvice(down);
+  await open('Build plan');
+  await screen.findByText('The AI was unavailable');
+  expect(screen.getByText('Built-in advice, not AI')).toBeVisible();
+  await press('1. Gather the parts', 'checkbox');
+
+  withAdvice(choosing({ tips: ['square-ends'] }, 'plan'));
+  await press('Ask again');
+  await screen.findByText('Tip: Square both ends');
+  expect(screen.queryByText('The AI was unavailable')).toBeNull();
+  expect(step('1. Gather the parts')).toBeChecked();
+
+  withAdvice(down);
+  await press('Ask again');
+  await screen.findByText('Your earlier answer is kept.');
+  expect(screen.getByText('Tip: Square both ends')).toBeVisible();
 });
 
 describe('a request fails, and can be tried again,', () => {
@@ -144,6 +194,11 @@ describe('a request fails, and can be tried again,', () => {
   }
 
   test.each([
+    [
+      'after a lapse that is since restored',
+      failure(403, 'pro_required', 'This needs Pro'),
+      'Pro was not active when you asked',
+    ],
     ['on a 429', failure(429, 'quota_exceeded', 'No more today.'), 'No more today.'],
     ['on a 5xx', failure(503, 'unavailable', 'The AI is away.'), 'The AI is away.'],
     ['on an answer of the wrong shape', [200, { steps: 3 }], 'Couldn’t read the answer'],
@@ -186,7 +241,10 @@ test('an answer for a build that was deleted meanwhile is not stored', async () 
 
 test('a report carries the answer, and keeps its note through a failure', async () => {
   const outcomes = [failure(503, 'unavailable', 'Away.'), [204]];
-  const calls = withAdvice({ ...commenting('Odd advice.'), reports: () => outcomes.shift() });
+  const calls = withAdvice({
+    ...choosing({ tips: ['nock-fit'] }),
+    reports: () => outcomes.shift(),
+  });
   await open('Sanity check');
   await press('Report this answer');
   await press('Send report');
@@ -199,6 +257,6 @@ test('a report carries the answer, and keeps its note through a failure', async 
   expect(screen.queryByRole('button', { name: 'Send report' })).toBeNull();
   expect(calls().at(-1).body).toMatchObject({
     ...{ kind: 'sanity', reason: 'wrong', note: 'Not so' },
-    answer: { comments: [{ text: 'Odd advice.' }] },
+    answer: { tips: ['nock-fit'] },
   });
 });

@@ -1,5 +1,5 @@
 import { bows } from '@/db/library';
-import { seedPro, withAdvice } from '../support/advice';
+import { failure, seedPro, withAdvice } from '../support/advice';
 import { fill, launch, press, screen, seed } from '../support/app';
 import { asPro, setOnline, withLocalServices } from '../support/pro';
 
@@ -58,10 +58,10 @@ test('a short bow asks what it was rated at, and warns of a draw that it is not 
   expect(bow).not.toHaveProperty('lookedUp');
 });
 
-test('a bow from the model is saved as such', async () => {
+test('a bow from the model is saved as such, under the name typed', async () => {
   const specs = { type: 'compound', iboFps: 340, drawWeightLb: [60, 70], drawLengthIn: [26, 30] };
   withAdvice(
-    fromAi({ ...specs, confidence: 'medium', found: 'bow', name: 'Test 31', letOffPct: null }),
+    fromAi({ ...specs, confidence: 'medium', found: 'bow', name: 'Dry-fire it', letOffPct: null }),
   );
   await seedPro({ bow: null });
   await launch('/bows/new');
@@ -81,6 +81,26 @@ test('an unknown name is not found, and offers nothing to use', async () => {
   await lookUp('Bow to look up', 'Quenwick Stormhollow');
   await screen.findByText('Not found');
   expect(screen.queryByRole('button', { name: 'Use these specs' })).toBeNull();
+});
+
+test('a lookup that the model missed says so, and not that the name is unknown', async () => {
+  withAdvice({ lookup: (answer) => [200, { ...answer, fallback: { reason: 'down' } }] });
+  await seedPro();
+  await launch('/bows/new');
+  await lookUp('Bow to look up', 'Quenwick Stormhollow');
+  await screen.findByText('The AI was unavailable');
+  expect(screen.getByRole('button', { name: 'Look up' })).toBeEnabled();
+});
+
+test('a failed lookup does not reopen in the next new bow', async () => {
+  withAdvice({ lookup: () => failure(503, 'unavailable', 'Away.') });
+  await seedPro();
+  await launch('/bows/new');
+  await lookUp('Bow to look up', 'Elite Ritual');
+  await screen.findByText('Away.');
+  await launch('/bows/new');
+  await press(/^AI lookup/);
+  expect([valueOf('Bow to look up'), screen.queryByText('Away.')]).toEqual(['', null]);
 });
 
 test('a shaft waits for its spine to be chosen', async () => {

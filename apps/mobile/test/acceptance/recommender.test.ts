@@ -63,12 +63,23 @@ test.each([
   expect(saveButtons()).toHaveLength(2);
 });
 
-test('past the advised range each card says so, and a comment that advises it is hidden', async () => {
-  withFirstCard(() => ({ comment: 'Perfect at 60 yd.' }));
+test('past the advised range each card says so, whatever words came with it', async () => {
+  withFirstCard(() => ({ reason: 'Perfect at 60 yd.', comment: 'Perfect at 60 yd.' }));
   await recommend({}, () => fill('Longest shot (yd)', '60'));
   expect(screen.getAllByText(/60 yd is past the advised 40 yd/)).toHaveLength(3);
   expect(screen.getAllByLabelText(/Drift: .*, Practice only$/)).toHaveLength(3);
   expect(screen.queryByText('Perfect at 60 yd.')).toBeNull();
+});
+
+test('built-in cards say why the model gave none, and can be asked for again', async () => {
+  withAdvice({ recommend: (answer) => [200, { ...answer, fallback: { reason: 'slow' } }] });
+  await recommend();
+  expect(screen.getByText('The AI took too long')).toBeVisible();
+  expect(saveButtons()).toHaveLength(3);
+  withAdvice();
+  await press('Ask again');
+  await screen.findByRole('button', { name: 'Report this answer' });
+  expect(screen.queryByText('The AI took too long')).toBeNull();
 });
 
 test('when nothing qualifies, it says why', async () => {

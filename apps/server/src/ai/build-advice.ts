@@ -1,28 +1,30 @@
-import { MAX_COMMENT_LENGTH, MAX_TITLE_LENGTH, text } from '@archery/contract';
+import { text } from '@archery/contract';
 import {
   analyzeRequest,
   builtInAdvice,
-  takesComments,
-  withShowableComments,
+  checkedChoices,
+  choicesOnOffer,
   type BuildAdvice,
   type BuildAdviceKind,
   type BuildAdviceRequest,
 } from '@archery/core/advice';
-import { array, object } from 'yup';
-import { archerFacts, arrowFacts } from './facts';
+import { PROPOSAL_FIELDS } from '@archery/core/analysis';
+import { array, number, object } from 'yup';
+import { archerFacts, arrowFacts, resultFacts } from './facts';
 import { BUILD_ADVICE_PROMPTS } from './prompts';
 import type { Ask } from './question';
 
-const MOST_COMMENTS = 4;
-
 const replySchema = object({
-  comments: array(object({ text: text().defined(), title: text().defined() })).required(),
-  tips: array(object({ text: text().defined(), stepId: text().defined() })).required(),
+  tips: array(text().defined()).required(),
+  changes: array(
+    object({
+      field: text().oneOf(PROPOSAL_FIELDS).required(),
+      value: number().strict().required(),
+    }),
+  ).required(),
 }).required();
 
-const fits = (words: string, most: number): boolean => words.trim() !== '' && words.length <= most;
-
-/** The core's findings and steps, to which the model can only add comments. */
+/** The core's findings and steps, with the tips and changes that the model chose and the core passed. */
 export async function adviseOnBuild(
   kind: BuildAdviceKind,
   request: BuildAdviceRequest,
@@ -30,8 +32,10 @@ export async function adviseOnBuild(
 ): Promise<BuildAdvice> {
   const { bow, build, units } = request;
   const builtIn = builtInAdvice(kind, request);
+  if (!ask) return builtIn;
   const analysis = analyzeRequest(request);
-  if (!ask || !takesComments(analysis)) return builtIn;
+  const offered = choicesOnOffer(kind, builtIn, analysis);
+  if (offered.tips.length + offered.changes.length === 0) return builtIn;
 
   const { findings, insights, steps } = builtIn;
   const data = {
@@ -40,21 +44,20 @@ export async function adviseOnBuild(
     findings,
     insights,
     steps,
+    tips: offered.tips,
+    changes: offered.changes.map((change) => ({
+      ...change.proposal,
+      ...resultFacts(change.analysis, units),
+    })),
   };
   const reply = await ask({ instructions: BUILD_ADVICE_PROMPTS[kind], data, reply: replySchema });
 
-  const tips = reply.tips.filter((tip) => fits(tip.text, MAX_COMMENT_LENGTH));
-  const commented = {
+  const { tips, changes } = checkedChoices(kind, { ...builtIn, ...reply }, analysis);
+  if (tips.length + changes.length === 0) return builtIn;
+  return {
     ...builtIn,
-    steps: steps.map((step) => ({
-      ...step,
-      comment: tips.find(({ stepId }) => stepId === step.id)?.text,
-    })),
-    comments: reply.comments
-      .filter((one) => fits(one.title, MAX_TITLE_LENGTH) && fits(one.text, MAX_COMMENT_LENGTH))
-      .slice(0, MOST_COMMENTS),
+    source: 'ai',
+    tips: tips.map(({ id }) => id),
+    changes: changes.map(({ proposal }) => proposal),
   };
-  const shown = withShowableComments(commented, analysis, units);
-  const hasComments = shown.comments.length > 0 || shown.steps.some(({ comment }) => comment);
-  return hasComments ? { ...shown, source: 'ai' } : builtIn;
 }

@@ -25,17 +25,24 @@ export function archerFacts(bow: Bow, hunt: Hunt, units: Units): object {
   };
 }
 
-export function arrowFacts(analysis: Analysis, names: PartNames | undefined, units: Units): object {
-  const { build, advised } = analysis;
+export function resultFacts(analysis: Analysis, units: Units): object {
+  const { advised } = analysis;
   return {
     status: chipLabel(analysis),
-    parts: partsList(build, names, units),
-    outerDiameter: formatters(units).diameter(build.odIn),
     results: resultTiles(analysis, units).map(
       ({ label, text, unit, note, estimated }) =>
         `${label}: ${`${text} ${unit}`.trim()}${estimated ? ', estimated' : ''} (${note})`,
     ),
     closeRangeOnly: advised?.lethal.closeRange,
     advisedRange: advised?.yd ? rangeLimitText(advised.yd, units) : undefined,
+  };
+}
+
+export function arrowFacts(analysis: Analysis, names: PartNames | undefined, units: Units): object {
+  const { build } = analysis;
+  return {
+    parts: partsList(build, names, units),
+    outerDiameter: formatters(units).diameter(build.odIn),
+    ...resultFacts(analysis, units),
   };
 }

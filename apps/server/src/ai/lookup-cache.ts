@@ -1,9 +1,10 @@
-import type { LookupAnswer, LookupRequest } from '@archery/core/advice';
+import { checkedLookup, type LookupAnswer, type LookupRequest } from '@archery/core/advice';
 import { and, eq, gt } from 'drizzle-orm';
 import type { Queries } from '../db/database';
 import { digest } from '../base/digest';
 import { DAY_MS } from '../base/durations';
 import { lookups } from '../db/schema';
+import { LOOKUP_PROMPT } from './prompts';
 
 interface LookupCache {
   /** The stored answer, or else `ask`'s, which is stored. */
@@ -13,10 +14,10 @@ interface LookupCache {
 
 const KEPT_DAYS = { found: 30, notFound: 1 };
 
-/** Shared by all instances and subscribers. Another model starts afresh. */
+/** Shared by all instances and subscribers. Another model or prompt starts afresh. */
 export function createLookupCache(db: Queries, modelId: string): LookupCache {
   const keyOf = ({ query, subject }: LookupRequest): string =>
-    digest(JSON.stringify([modelId, subject, query.toLowerCase()]));
+    digest(JSON.stringify([modelId, LOOKUP_PROMPT, subject, query.toLowerCase()]));
   return {
     async through(request, ask) {
       const key = keyOf(request);
@@ -24,7 +25,7 @@ export function createLookupCache(db: Queries, modelId: string): LookupCache {
         .select()
         .from(lookups)
         .where(and(eq(lookups.key, key), gt(lookups.expiresAt, new Date())));
-      if (stored) return stored.answer;
+      if (stored) return checkedLookup(request, stored.answer);
 
       const answer = await ask();
       const days = answer.found === 'nothing' ? KEPT_DAYS.notFound : KEPT_DAYS.found;

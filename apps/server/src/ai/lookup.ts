@@ -1,7 +1,7 @@
 import { AI_SCHEMAS, text } from '@archery/contract';
 import type { LookupAnswer, LookupRequest } from '@archery/core/advice';
 import { BOW_TYPES } from '@archery/core/input';
-import { mentions } from '@archery/core/lookup';
+import { isWholeName, mentions } from '@archery/core/lookup';
 import { array, number, object, type InferType } from 'yup';
 import { LOOKUP_PROMPT } from './prompts';
 import { readReply, type Ask } from './question';
@@ -46,14 +46,20 @@ function specsOf({ bow, arrow }: Reply, { subject }: LookupRequest): object | un
   return arrow?.sizes.length && subject !== 'bow' ? { found: 'arrow', ...arrow } : undefined;
 }
 
+/** The archer never sees the model's name for it, so that must be theirs, but for a year or size. */
+function isWhatWasAsked({ maker, model, arrow }: Reply, query: string): boolean {
+  const typed = query.replace(arrow ? /\b\d{3,4}\b/g : /\b20\d\d\b/g, ' ');
+  const name = `${maker} ${model}`;
+  const hasAllOfModel = mentions(query, model) || isWholeName(name, typed);
+  return model.trim() !== '' && hasAllOfModel && mentions(name, typed);
+}
+
 export async function lookUpWithModel(request: LookupRequest, ask: Ask): Promise<LookupAnswer> {
   const reply = await ask({ instructions: LOOKUP_PROMPT, data: request, reply: replySchema });
-  const name = `${reply.maker} ${reply.model}`.replace(/\s+/g, ' ').trim();
-  const isWhatWasAsked = mentions(name, request.query) || mentions(request.query, reply.model);
-  const specs = reply.model.trim() && isWhatWasAsked && specsOf(reply, request);
+  const specs = isWhatWasAsked(reply, request.query) && specsOf(reply, request);
   const match =
     specs && reply.certainty !== 'unsure'
-      ? { ...specs, name, confidence: CONFIDENCE[reply.certainty] }
+      ? { ...specs, name: request.query, confidence: CONFIDENCE[reply.certainty] }
       : { found: 'nothing' };
   return readReply(AI_SCHEMAS.lookup.answer, { ...match, source: 'ai', others: [] });
 }

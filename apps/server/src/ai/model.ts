@@ -1,8 +1,6 @@
 import Anthropic, { APIError, APIUserAbortError } from '@anthropic-ai/sdk';
 import type { SchemaDescription, SchemaInnerTypeDescription, SchemaObjectDescription } from 'yup';
-import { MINUTE_MS } from '../base/durations';
-import { ApiError } from '../base/errors';
-import { readReply, TurnedAwayError, unreadable, type Question } from './question';
+import { NoAnswer, readReply, type Question } from './question';
 import type { AiSettings } from './settings';
 
 export type Model = <Reply>(question: Question<Reply>, deadline: AbortSignal) => Promise<Reply>;
@@ -30,20 +28,16 @@ function jsonSchemaOf(field: SchemaDescription): Record<string, unknown> {
   };
 }
 
-function failureOf(cause: unknown, deadline: AbortSignal): ApiError {
-  if (cause instanceof APIUserAbortError || deadline.aborted) {
-    return new ApiError('unavailable', 'The AI took too long to answer.', { cause });
-  }
-  if (!(cause instanceof APIError)) return unreadable(cause);
-  return new TurnedAwayError('unavailable', 'The AI is unavailable. Try again in a minute.', {
-    cause,
-    retryAfterMs: MINUTE_MS,
-  });
+function failureOf(cause: unknown, deadline: AbortSignal): NoAnswer {
+  if (cause instanceof APIUserAbortError || deadline.aborted)
+    return new NoAnswer('slow', { cause });
+  return new NoAnswer(cause instanceof APIError ? 'down' : 'unreadable', { cause });
 }
 
 function jsonOf({ stop_reason, content }: Anthropic.Message): unknown {
   // A refusal or a cut-off answer can still hold text that parses.
-  if (stop_reason !== 'end_turn') throw unreadable({ code: stop_reason });
+  if (stop_reason !== 'end_turn')
+    throw new NoAnswer('unreadable', { cause: { code: stop_reason } });
   return JSON.parse(content.findLast((block) => block.type === 'text')?.text ?? '');
 }
 
@@ -53,7 +47,7 @@ export function connectModel(apiKey: string, settings: AiSettings): Model {
     baseURL: settings.ADVICE_API_URL,
     webhookKey: null,
     logLevel: 'off',
-    // The SDK would sit out a long retry-after; the app offers a retry at once.
+    // The SDK would sit out a long retry-after; the built-in answer is ready at once.
     maxRetries: 0,
   });
   return async ({ instructions, data, reply }, deadline) => {
@@ -71,7 +65,7 @@ export function connectModel(apiKey: string, settings: AiSettings): Model {
       )
       .then(jsonOf)
       .catch((error) => {
-        throw error instanceof ApiError ? error : failureOf(error, deadline);
+        throw error instanceof NoAnswer ? error : failureOf(error, deadline);
       });
     return readReply(reply, json);
   };

@@ -1,5 +1,5 @@
+import type { FallbackReason } from '@archery/core/advice';
 import type { Schema } from 'yup';
-import { ApiError } from '../base/errors';
 
 export interface Question<Reply> {
   /** Ours alone. Nothing that a user typed is ever put here. */
@@ -9,20 +9,26 @@ export interface Question<Reply> {
   reply: Schema<Reply>;
 }
 
-/** Puts a question to the model. Every failure is an ApiError. */
+/** Puts a question to the model. Every failure is a NoAnswer. */
 export type Ask = <Reply>(question: Question<Reply>) => Promise<Reply>;
 
-/** The model's service turned the call away, so it cost nothing. */
-export class TurnedAwayError extends ApiError {}
+export class NoAnswer extends Error {
+  override readonly name = 'NoAnswer';
+  readonly reason: FallbackReason;
+  /** When a spent quota is renewed. */
+  readonly retryAfterMs: number | undefined;
 
-export function unreadable(cause?: unknown): ApiError {
-  return new ApiError('unreadable', 'Couldn’t read the answer', { cause });
+  constructor(reason: FallbackReason, options: { cause?: unknown; retryAfterMs?: number } = {}) {
+    super(`The model gave no answer: ${reason}`, { cause: options.cause });
+    this.reason = reason;
+    this.retryAfterMs = options.retryAfterMs;
+  }
 }
 
 export function readReply<Reply>(schema: Schema<Reply>, reply: unknown): Reply {
   try {
     return schema.validateSync(reply, { stripUnknown: true });
   } catch (cause) {
-    throw unreadable(cause);
+    throw new NoAnswer('unreadable', { cause });
   }
 }

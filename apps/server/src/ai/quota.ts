@@ -1,13 +1,12 @@
 import type { Counters } from '../db/counters';
-import { DAY_MS, MINUTE_MS } from '../base/durations';
-import { ApiError } from '../base/errors';
-import { TurnedAwayError } from './question';
+import { DAY_MS } from '../base/durations';
+import { NoAnswer } from './question';
 
 export interface Quota {
   key: string;
   perDay: number;
-  /** Says what ran out. */
-  refusal: string;
+  /** What is thrown once it is spent. */
+  refusal(retryAfterMs: number): Error;
 }
 
 /** Runs `work` as one use of each quota, in order. Work that was refused uses none of them. */
@@ -23,17 +22,14 @@ export async function withinQuotas<Result>(
     used.push(key);
     if (count > perDay) {
       await giveBack();
-      const hours = Math.ceil(resetsInMs / (60 * MINUTE_MS));
-      const wait = hours > 1 ? `${hours} hours` : 'an hour';
-      throw new ApiError('quota_exceeded', `${refusal} Try again in ${wait}.`, {
-        retryAfterMs: resetsInMs,
-      });
+      throw refusal(resetsInMs);
     }
   }
   try {
     return await work();
   } catch (error) {
-    if (error instanceof TurnedAwayError) await giveBack();
+    // The model's service turned the call away, so it cost nothing.
+    if (error instanceof NoAnswer && error.reason === 'down') await giveBack();
     throw error;
   }
 }

@@ -1,8 +1,7 @@
-import { MAX_COMMENT_LENGTH, text } from '@archery/contract';
+import { text } from '@archery/contract';
 import {
   builtInRecommendation,
   recommendedCard,
-  withShowableComment,
   type Recommendation,
   type RecommendRequest,
 } from '@archery/core/advice';
@@ -13,10 +12,7 @@ import { archerFacts, arrowFacts } from './facts';
 import { RECOMMEND_PROMPT } from './prompts';
 import type { Ask } from './question';
 
-// An item ends with a short field: free text at its end can cut the list short.
-const replySchema = object({
-  picks: array(object({ comment: text().defined(), id: text().defined() })).required(),
-}).required();
+const replySchema = object({ picks: array(text().defined()).required() }).required();
 
 /** The model can only choose among the search's builds. Where it fails to, the search's choice stands. */
 export async function recommend(request: RecommendRequest, ask?: Ask): Promise<Recommendation> {
@@ -35,21 +31,11 @@ export async function recommend(request: RecommendRequest, ask?: Ask): Promise<R
   const data = { ...archerFacts(bow, { ...request, discipline }, units), archetypes };
   const { picks } = await ask({ instructions: RECOMMEND_PROMPT, data, reply: replySchema });
 
-  const comments = new Map(picks.map(({ id, comment }) => [id, comment.trim()]));
-  const chosen = search.archetypes.map(
-    ({ cards }) => cards.find(({ id }) => comments.has(id)) ?? cards[0]!,
-  );
+  const isPicked = ({ id }: { id: string }): boolean => picks.includes(id);
+  const chosen = search.archetypes.map(({ cards }) => cards.find(isPicked) ?? cards[0]!);
   return {
-    source: chosen.some(({ id }) => comments.has(id)) ? 'ai' : 'built-in',
+    source: chosen.some(isPicked) ? 'ai' : 'built-in',
     reachYd: search.reachYd,
-    cards: chosen.map((card) => {
-      const written = comments.get(card.id) ?? '';
-      const comment = written.length <= MAX_COMMENT_LENGTH ? written : undefined;
-      return withShowableComment(
-        { ...recommendedCard(card, units), comment },
-        card.analysis,
-        units,
-      );
-    }),
+    cards: chosen.map((card) => recommendedCard(card, units)),
   };
 }

@@ -6,8 +6,10 @@ import { reportLines } from '../ai/reports';
 import { sweep } from '../sweep';
 
 const KINDS = Object.keys(REQUESTS);
-const NO_COMMENT = { comments: [], tips: [] };
+const NO_CHOICE = { tips: [], changes: [] };
 const statusesOf = async (answers) => (await Promise.all(answers)).map(({ status }) => status);
+const fallbacksOf = async (answers) =>
+  (await Promise.all(answers)).map(({ status, body }) => body.fallback?.reason ?? status);
 
 describe.each(ENGINES)('on %s', (engine) => {
   let database, model, builtIn;
@@ -16,7 +18,7 @@ describe.each(ENGINES)('on %s', (engine) => {
     builtIn = await subscriber(database);
   });
   beforeEach(async () => {
-    Object.assign(model, { calls: [], answer: () => message(NO_COMMENT) });
+    Object.assign(model, { calls: [], answer: () => message(NO_CHOICE) });
     for (const table of ['counters', 'ai_lookups', 'ai_reports']) {
       await builtIn.server.rows(`delete from ${table}`);
     }
@@ -110,23 +112,29 @@ describe.each(ENGINES)('on %s', (engine) => {
       await tablet.claim('simulated', first.receipt);
       const asks = [first.ask, adviceFor(tablet)];
       const answers = await Promise.all([0, 1, 0, 1, 0, 1].map((i) => asks[i]('sanity')));
-      expect(answers.map(({ status }) => status).sort()).toEqual([200, 200, 200, 429, 429, 429]);
-      expect(answers.find(({ status }) => status === 429).body.error).toEqual({
-        code: 'quota_exceeded',
-        message: 'You have used today’s 3 AI answers. Try again in 24 hours.',
-      });
+      expect((await fallbacksOf(answers)).sort()).toEqual([
+        200,
+        200,
+        200,
+        'quota',
+        'quota',
+        'quota',
+      ]);
+      const { body } = answers.find((answer) => answer.body.fallback);
+      expect(body).toMatchObject((await builtIn.ask('sanity')).body);
+      expect((Date.parse(body.fallback.until) - Date.now()) / 3_600_000).toBeCloseTo(24, 1);
       expect(model.calls).toHaveLength(3);
 
       const free = await first.ask('lookup', { query: 'Easton Axis' });
       const other = await (await subscriber(database, env)).ask('sanity');
       await first.server.passTime(86_400_000);
-      expect(await statusesOf([free, other, first.ask('sanity')])).toEqual([200, 200, 200]);
+      expect(await fallbacksOf([free, other, first.ask('sanity')])).toEqual([200, 200, 200]);
     });
 
     test('the service’s is shared by everyone, and costs a refused subscriber nothing', async () => {
       const env = { ...model.env, ADVICE_PER_SERVICE_DAY: '1' };
       const [one, two] = [await subscriber(database, env), await subscriber(database, env)];
-      expect(await statusesOf([await one.ask('plan'), two.ask('plan')])).toEqual([200, 429]);
+      expect(await fallbacksOf([await one.ask('plan'), two.ask('plan')])).toEqual([200, 'busy']);
       const rows = await one.server.rows(`select count from counters where key like 'ai:%'`);
       expect(rows.map(({ count }) => count).sort()).toEqual([0, 1, 1]);
     });
@@ -137,9 +145,9 @@ describe.each(ENGINES)('on %s', (engine) => {
         ADVICE_PER_SUBSCRIPTION_DAY: '1',
       });
       model.answer = () => apiError(529, 'overloaded_error');
-      expect(await statusesOf([await ask('plan'), ask('plan')])).toEqual([503, 503]);
+      expect(await fallbacksOf([await ask('plan'), ask('plan')])).toEqual(['down', 'down']);
       model.answer = () => message('', 'refusal');
-      expect(await statusesOf([await ask('plan'), ask('plan')])).toEqual([502, 429]);
+      expect(await fallbacksOf([await ask('plan'), ask('plan')])).toEqual(['unreadable', 'quota']);
     });
   });
 
@@ -151,7 +159,10 @@ describe.each(ENGINES)('on %s', (engine) => {
         await subscriber(database, model.env),
       ];
       const { body } = await one.ask('lookup');
-      expect((await two.ask('lookup', { query: ' TESTMAKER  longshot 31' })).body).toEqual(body);
+      expect((await two.ask('lookup', { query: ' TESTMAKER  longshot 31' })).body).toEqual({
+        ...body,
+        name: 'TESTMAKER longshot 31',
+      });
       expect(model.calls).toHaveLength(1);
     });
 

@@ -7,7 +7,7 @@ import { object } from 'yup';
 import { adviseOnBuild } from '../ai/build-advice';
 import { lookUpWithModel } from '../ai/lookup';
 import { createLookupCache } from '../ai/lookup-cache';
-import type { Ask } from '../ai/question';
+import { NoAnswer, type Ask } from '../ai/question';
 import { withinQuotas, type Quota } from '../ai/quota';
 import { recommend } from '../ai/recommend';
 import { saveReport } from '../ai/reports';
@@ -25,15 +25,23 @@ type Advisers = {
 };
 
 function modelQuotas(settings: AiSettings, subscriptionId: string): Quota[] {
-  const perDay = settings.ADVICE_PER_SUBSCRIPTION_DAY;
   return [
-    { key: `ai:${subscriptionId}`, perDay, refusal: `You have used today’s ${perDay} AI answers.` },
+    {
+      key: `ai:${subscriptionId}`,
+      perDay: settings.ADVICE_PER_SUBSCRIPTION_DAY,
+      refusal: (retryAfterMs) => new NoAnswer('quota', { retryAfterMs }),
+    },
     {
       key: 'ai:service',
       perDay: settings.ADVICE_PER_SERVICE_DAY,
-      refusal: 'The AI has reached its limit for today.',
+      refusal: (retryAfterMs) => new NoAnswer('busy', { retryAfterMs }),
     },
   ];
+}
+
+function tooManyReports(retryAfterMs: number): ApiError {
+  const message = `You have sent today’s ${REPORTS_PER_DAY} reports. Try again tomorrow.`;
+  return new ApiError('quota_exceeded', message, { retryAfterMs });
 }
 
 export async function aiRoutes(app: FastifyInstance, services: Services): Promise<void> {
@@ -60,7 +68,16 @@ export async function aiRoutes(app: FastifyInstance, services: Services): Promis
     const quotas = modelQuotas(settings, await billing.requirePro(request.installKey));
     const ask: Ask | undefined =
       model && ((question) => withinQuotas(counters, quotas, () => model(question, deadline)));
-    return advisers[kind](parseBody(AI_SCHEMAS[kind].request, request), ask);
+    const body: AiRequests[Kind] = parseBody(AI_SCHEMAS[kind].request, request);
+    try {
+      return await advisers[kind](body, ask);
+    } catch (error) {
+      if (!(error instanceof NoAnswer)) throw error;
+      const { reason, retryAfterMs } = error;
+      if (reason !== 'quota') request.log.warn({ err: error, reason }, 'built-in advice given');
+      const until = retryAfterMs ? new Date(Date.now() + retryAfterMs).toISOString() : undefined;
+      return { ...(await advisers[kind](body)), fallback: { reason, until } };
+    }
   }
 
   for (const kind of AI_KINDS) app.post(`/ai/${kind}`, (request) => advise(kind, request));
@@ -76,8 +93,11 @@ export async function aiRoutes(app: FastifyInstance, services: Services): Promis
       ...complaint,
       ...parseBody(object(AI_SCHEMAS[complaint.kind]), request),
     } as ReportRequest;
-    const refusal = `You have sent today’s ${REPORTS_PER_DAY} reports.`;
-    const quota = { key: `reports:${installKey}`, perDay: REPORTS_PER_DAY, refusal };
+    const quota = {
+      key: `reports:${installKey}`,
+      perDay: REPORTS_PER_DAY,
+      refusal: tooManyReports,
+    };
     await withinQuotas(counters, [quota], () => saveReport(database.db, installKey, report));
     if (report.kind === 'lookup') await cache.forget(report.request as LookupRequest);
     return reply.code(204).send();

@@ -191,6 +191,11 @@ export function mentions(text: string, query: string): boolean {
   return matcher([text], String)(query).length > 0;
 }
 
+/** Whether `query` is the whole of `name`, forgiving typos. */
+export function isWholeName(name: string, query: string): boolean {
+  return matcher([name], String)(query)[0]?.whole ?? false;
+}
+
 export function slug(name: string): string {
   return name
     .trim()

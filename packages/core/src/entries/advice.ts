@@ -1,18 +1,22 @@
-// Built-in advice, and the checks on what a model writes.
+// Built-in advice, and the checks on what a model chooses.
 export { analyzeRequest, builtInAdvice } from '../words/advice/build-advice';
 export {
-  takesComments,
-  withShowableComment,
-  withShowableComments,
-} from '../words/advice/comment-filter';
+  checkedChoices,
+  checkedLookup,
+  choicesOnOffer,
+  MOST_CHANGES,
+  MOST_TIPS,
+} from '../words/advice/choices';
 export { isUnfitToShoot } from '../words/advice/next-steps';
 export { catalogueNames, partsList, pointName } from '../words/advice/parts-list';
 export { builtInRecommendation, reasonFor, recommendedCard } from '../words/advice/recommendation';
 export { adviceHolds, adviceToday } from '../words/advice/saved';
+export type { Tip } from '../words/advice/tips';
 export {
   ADVICE_SOURCES,
   BUILD_ADVICE_KINDS,
   CONFIDENCES,
+  FALLBACK_REASONS,
   LOOKUP_SUBJECTS,
   MOST_LOOKUP_MATCHES,
   type AdviceStep,
@@ -20,6 +24,8 @@ export {
   type BuildAdviceKind,
   type BuildAdviceRequest,
   type Confidence,
+  type Fallback,
+  type FallbackReason,
   type Found,
   type FoundArrow,
   type FoundBow,

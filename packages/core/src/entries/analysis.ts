@@ -22,6 +22,7 @@ export {
   type Tried,
 } from '../search/find-shafts';
 export { suggestFixes, type Fix } from '../search/fixes';
+export { PROPOSAL_FIELDS, safeProposals, type Proposal } from '../search/proposals';
 export { searchBuilds } from '../search/recommend';
 export { cardProblems } from '../search/rules';
 export {

@@ -1,3 +1,3 @@
 // Lookup by name. It holds every bow, so the app loads it only through `import()`.
-export { mentions } from '../catalogue/match';
+export { isWholeName, mentions } from '../catalogue/match';
 export { lookUpCatalogue } from '../words/advice/lookup';

@@ -6,6 +6,7 @@ import type { Build } from '../base/types';
 import { aluminiumSize } from '../catalogue/aluminium';
 import { PART_FIELDS, type Part } from '../catalogue/parts';
 import { allShafts, shaftFields, shaftOf, type Shaft } from '../catalogue/shafts';
+import { changeParts } from '../evidence/change-parts';
 import { arrowSpeed } from '../speed/speed';
 import { checkSpine, spineConsensus, spineLoad } from '../spine';
 import { suitsUse } from './candidates';
@@ -35,9 +36,14 @@ const LENGTH_STEPS_IN = [-2, -1, -0.5, 0.5, 1, 2];
 const HIGHEST_WELCOME_FOC = 20;
 const MOST_OTHER_MODELS = 6;
 
-function putOn(kind: Alteration['kind'], parts: Part[]): Alteration {
+export function putOn(kind: Alteration['kind'], parts: Part[]): Alteration {
   const weights = parts.map((part) => [PART_FIELDS[part.kind], part.weightGr]);
   return { kind, parts, changes: Object.fromEntries(weights) };
+}
+
+export function changedBuild(build: Build, { changes, parts }: Alteration): Build {
+  const names = Object.fromEntries(parts.map(({ kind, name }) => [PART_FIELDS[kind], name]));
+  return changeParts(build, { ...changes, partNames: { ...build.partNames, ...names } });
 }
 
 const boreOf = (build: Build) => ({ ...build, maker: shaftOf(build)?.maker });

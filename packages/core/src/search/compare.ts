@@ -1,5 +1,6 @@
 import type { Analysis } from '../analysis/analyze';
 import { problemsIn, type Status } from '../analysis/findings';
+import { ladderStep } from '../spine';
 
 export const STATUS_RANK: Record<Status, number> = {
   good: 0,
@@ -16,4 +17,12 @@ export function troubleOf({ status, findings }: Analysis): number {
 /** Running off the end of the spine charts hides a weak shaft; it does not cure one. */
 export function isSafeToSuggest({ status, spine, build }: Analysis): boolean {
   return status !== 'unsafe' && (spine.verdict !== 'unknown' || build.shaftMaterial === 'wood');
+}
+
+/** Stricter than the verdict: we invite no change that leaves a shaft weaker than the range's middle. */
+export function hasSpineRoom({ spine, status }: Analysis): boolean {
+  if (status === 'unsafe' || spine.verdict === 'unknown' || spine.verdict === 'weak') return false;
+  return spine.consensus
+    ? ladderStep(spine.deflection!) <= spine.consensus.medianStep
+    : spine.deflection! <= spine.ideal!;
 }

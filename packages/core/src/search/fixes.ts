@@ -1,14 +1,13 @@
 import { analyzeBuild, analyzeChange, type Analysis } from '../analysis/analyze';
 import { FINDING_STATUS, type FindingCode } from '../analysis/findings';
-import { changeParts } from '../evidence/change-parts';
 import type { Bow, Build, Sight } from '../base/types';
-import { PART_FIELDS } from '../catalogue/parts';
 import { validateBuild } from '../input/validate';
-import { otherModelChanges, ownModelChanges, type Alteration } from './changes';
+import { changedBuild, otherModelChanges, ownModelChanges, type Alteration } from './changes';
 import { isSafeToSuggest, STATUS_RANK, troubleOf } from './compare';
 
 export type Fix = Alteration & {
-  fixes: FindingCode;
+  /** A proposed change may cure nothing. */
+  fixes?: FindingCode;
   /** Of the changed build, which is its `build`. With `needsWeight`, at the old shaft's weight. */
   analysis: Analysis;
 };
@@ -62,14 +61,9 @@ interface Trial {
   upheaval: number;
 }
 
-function changed(build: Build, { changes, parts }: Alteration): Build {
-  const names = Object.fromEntries(parts.map(({ kind, name }) => [PART_FIELDS[kind], name]));
-  return changeParts(build, { ...changes, partNames: { ...build.partNames, ...names } });
-}
-
 function trialsOf(changes: Alteration[], before: Analysis): Trial[] {
   return changes.flatMap((change) => {
-    const build = changed(before.build, change);
+    const build = changedBuild(before.build, change);
     if (validateBuild(build).length > 0) return [];
     const after = analyzeChange(before, build);
     // Among equal cures, a point of score is worth 10 gr of change from the archer's own arrow.

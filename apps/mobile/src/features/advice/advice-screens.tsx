@@ -11,6 +11,7 @@ import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
 import { AskButton } from '@/shared/ai/ai-controls';
+import { FallbackNotice } from '@/shared/ai/fallback';
 import { Progress } from '@/shared/ai/progress';
 import { AdviceDisclaimer } from '@/shared/ai/source-note';
 import { ADVICE_WORDS } from '@/shared/advice/kinds';
@@ -40,7 +41,10 @@ function AdviceScreen({ kind, ...props }: BuildProps & { kind: BuildAdviceKind }
   const isHidden = !!answered && missesDanger(answered, analysis);
   const isCurrent = !!answered && !isStale && !isHidden;
 
-  // It leads the screen, unless there is current advice to read first.
+  const fallback = isCurrent ? answered.answer.fallback : undefined;
+
+  // It leads the screen, unless there is current advice to read first, as it was asked for.
+  const leads = !isCurrent || !!fallback;
   const request = (
     <>
       <Progress result={result} doing={doing} onRetry={askNow} />
@@ -70,11 +74,12 @@ function AdviceScreen({ kind, ...props }: BuildProps & { kind: BuildAdviceKind }
           }
         />
       )}
-      {!isCurrent && request}
+      {fallback && result?.status === 'done' && <FallbackNotice fallback={fallback} />}
+      {leads && request}
       {answered && !isHidden && (
         <SavedAdvice result={result} answered={answered} now={now} analysis={analysis} />
       )}
-      {isCurrent && request}
+      {!leads && request}
       <AdviceDisclaimer />
     </Screen>
   );

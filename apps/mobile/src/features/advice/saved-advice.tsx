@@ -1,11 +1,12 @@
 import {
   adviceToday,
-  withShowableComments,
+  checkedChoices,
   type BuildAdviceKind,
   type BuildAdviceRequest,
 } from '@archery/core/advice';
-import type { Analysis } from '@archery/core/analysis';
-import type { Remark } from '@archery/core/words';
+import type { Analysis, Proposal } from '@archery/core/analysis';
+import { describeFix, type Remark } from '@archery/core/words';
+import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
@@ -14,9 +15,9 @@ import { Icon, type IconName } from '@/ui/icon';
 import { Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
 import { SPACE, useAppTheme } from '@/ui/theme';
-import { Comment } from '@/shared/ai/comment';
 import { ReportButton } from '@/shared/ai/report-button';
 import { SourceLine } from '@/shared/ai/source-note';
+import { Suggestion } from '@/shared/builds/suggestion';
 import { StepList } from './step-list';
 
 interface RemarksProps {
@@ -47,32 +48,48 @@ interface Props {
   result: AiResult<BuildAdviceKind>;
   answered: Answered<BuildAdviceKind>;
   now: BuildAdviceRequest;
-  /** Of the build as it is now, which decides what a model may be heard to say. */
+  /** Of the build as it is now, which decides which of a model's choices still stand. */
   analysis: Analysis;
 }
 
 export function SavedAdvice({ result, answered, now, analysis }: Props): ReactElement {
   const { kind } = result;
-  const writtenIn = answered.request.units;
   const advice = useMemo(() => adviceToday(kind, answered, now), [kind, answered, now]);
-  const { passes, comments, insights, steps } = withShowableComments(advice, analysis, writtenIn);
-  const hasComments = comments.length > 0 || steps.some(({ comment }) => comment);
+  const { tips, changes } = useMemo(
+    () => checkedChoices(kind, advice, analysis),
+    [kind, advice, analysis],
+  );
+  const { comments, steps: savedSteps } = answered.answer;
+  const hadComments = comments.length > 0 || savedSteps.some(({ comment }) => comment);
+  const tryChange = ({ field, value }: Proposal): void =>
+    router.push(`/builds/${result.buildId}/try?field=${field}&value=${value}`);
   return (
     <>
       <SourceLine answered={answered} />
-      {hasComments && writtenIn !== now.units && (
-        <Note small>The AI’s comments are still in {writtenIn} units. Ask again for new ones.</Note>
+      {hadComments && (
+        <Note small>
+          This report had comments written by an AI. The app cannot check those, so it no longer
+          shows them. Ask again for tips.
+        </Note>
       )}
-      <Remarks heading="Checks passed" icon="check" remarks={passes} />
-      {comments.length > 0 && (
-        <Panel>
-          {comments.map((comment, index) => (
-            <Comment key={index} {...comment} />
+      <Remarks heading="Checks passed" icon="check" remarks={advice.passes} />
+      {changes.length > 0 && (
+        <Panel title="Worth a try" note="Each is checked by itself, and opens as a variant.">
+          {changes.map((change, index) => (
+            <Suggestion
+              key={index}
+              title={describeFix(change, analysis.build, now.units)}
+              analysis={change.analysis}
+              onPress={() => tryChange(change.proposal)}
+            />
           ))}
         </Panel>
       )}
-      <Remarks heading="Tuning insights" icon="tune-variant" remarks={insights} />
-      <StepList result={result} steps={steps} />
+      {kind === 'sanity' && (
+        <Remarks heading="Tips for this build" icon="creation" remarks={tips} />
+      )}
+      <Remarks heading="Tuning insights" icon="tune-variant" remarks={advice.insights} />
+      <StepList result={result} steps={advice.steps} tips={kind === 'plan' ? tips : []} />
       <ReportButton kind={result.kind} answered={answered} />
     </>
   );

@@ -1,4 +1,4 @@
-import type { AdviceStep, BuildAdviceKind } from '@archery/core/advice';
+import type { AdviceStep, BuildAdviceKind, Tip } from '@archery/core/advice';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -9,11 +9,11 @@ import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
 import { Note } from '@/ui/text';
 import { SPACE } from '@/ui/theme';
-import { Comment } from '@/shared/ai/comment';
 import { SpecList } from '@/shared/ai/spec-list';
 import { tick } from '@/shared/ai/ticks';
 import { ADVICE_WORDS } from '@/shared/advice/kinds';
 import { progressText } from '@/shared/advice/use-build-advice';
+import { StepTip } from './tip';
 
 /** Lines a step's text up with the label beside its box. */
 const INDENT_DP = 40;
@@ -23,13 +23,15 @@ const SCREENS = { sight: 'practice', broadhead: 'practice', tune: 'tune', paper:
 interface Props {
   result: AiResult<BuildAdviceKind>;
   steps: AdviceStep[];
+  /** Each goes under its own step. */
+  tips: Tip[];
 }
 
 /** A step folds away once it is ticked, which brings the next one up. */
-export function StepList({ result, steps }: Props): ReactElement {
+export function StepList({ result, steps, tips }: Props): ReactElement {
   return (
-    <Panel title={ADVICE_WORDS[result.kind].stepsTitle} note={progressText(result)}>
-      {steps.map(({ id, title, text, parts, comment, practice }, index) => {
+    <Panel title={ADVICE_WORDS[result.kind].stepsTitle} note={progressText(result, steps)}>
+      {steps.map(({ id, title, text, parts, practice }, index) => {
         const isDone = result.ticked?.includes(id) ?? false;
         return (
           <View key={id}>
@@ -42,6 +44,11 @@ export function StepList({ result, steps }: Props): ReactElement {
               <View style={styles.detail}>
                 <Note>{text}</Note>
                 {parts && <SpecList lines={parts} />}
+                {tips
+                  .filter(({ step }) => step === id)
+                  .map((tip) => (
+                    <StepTip key={tip.id} {...tip} />
+                  ))}
                 {practice && (
                   <Button
                     kind="tonal"
@@ -50,7 +57,6 @@ export function StepList({ result, steps }: Props): ReactElement {
                     onPress={() => router.push(`/builds/${result.buildId}/${SCREENS[practice]}`)}
                   />
                 )}
-                {comment ? <Comment text={comment} /> : null}
               </View>
             )}
           </View>

@@ -13,6 +13,7 @@ import { Notice } from '@/ui/notice';
 import { goBack, Screen } from '@/ui/screen';
 import { AskButton } from '@/shared/ai/ai-controls';
 import { ask, useAiResult } from '@/shared/ai/ask';
+import { FallbackNotice } from '@/shared/ai/fallback';
 import { Progress } from '@/shared/ai/progress';
 import { ReportButton } from '@/shared/ai/report-button';
 import { bowSpecs } from '@/shared/ai/requests';
@@ -99,16 +100,22 @@ export function RecommendationScreen(): ReactElement {
   const askWith = (request: typeof result.request) =>
     ask('recommend', bowId, { ...request, bow: specs, units });
   const askAgain = () => askWith(result.request);
+  const hasBowChanged = answered && !isSameBow(answered.request.bow, specs);
   return (
     <Screen title="Recommended builds" subtitle={bow.name}>
       <Progress result={result} doing="Choosing builds" onRetry={askAgain} />
       {answered && status !== 'pending' && (
         <>
-          {!isSameBow(answered.request.bow, specs) && (
+          {answered.answer.fallback && status === 'done' && !hasBowChanged && (
+            <FallbackNotice fallback={answered.answer.fallback}>
+              <AskButton kind="outlined" label="Ask again" icon="refresh" onPress={askAgain} />
+            </FallbackNotice>
+          )}
+          {hasBowChanged && (
             <Notice
               tone="caution"
               title="This bow has changed since"
-              text="The figures below are for the bow as it is now. The words may be out of date."
+              text="The figures below are for the bow as it is now. Other builds may suit it better."
             >
               {status === 'done' && (
                 <AskButton label="Ask again" icon="refresh" onPress={askAgain} />

@@ -17,7 +17,6 @@ import { saveOrToast } from '@/forms/save-or-toast';
 import { ExplainedFigures } from '@/shared/explain/explained';
 import { advisedFigure, tileFigures } from '@/shared/explain/figures';
 import { toastDone } from '@/ui/toast';
-import { Comment } from '@/shared/ai/comment';
 import { buildSpecs } from '@/shared/ai/requests';
 import { SpecList } from '@/shared/ai/spec-list';
 import type { SoundCard } from './sound-cards';
@@ -85,16 +84,12 @@ export function RecommendedBuild({ card, bowId }: Props): ReactElement {
       <ArrowDrawing
         foc={{ percent: foc, label: `${formatters(units).percent(foc)} FOC, estimated` }}
       />
-      {card.comment ? (
-        <Comment text={card.comment} />
-      ) : (
-        <Text variant="bodyMedium">
-          {reasonFor(
-            { ...card, archetype: card.archetype ?? build.goal, shaft: shaftOf(build)! },
-            units,
-          )}
-        </Text>
-      )}
+      <Text variant="bodyMedium">
+        {reasonFor(
+          { ...card, archetype: card.archetype ?? build.goal, shaft: shaftOf(build)! },
+          units,
+        )}
+      </Text>
       <SpecList lines={partsList(build, card.partNames, units)} />
       <Findings analysis={analysis} afterVerdict={!isGreen} />
       <SaveButton card={card} bowId={bowId} />

@@ -1,5 +1,5 @@
 import type { Bow } from '@archery/core';
-import { withShowableComment, type RecommendedCard } from '@archery/core/advice';
+import type { RecommendedCard } from '@archery/core/advice';
 import { analyzeBuild, cardProblems, type Analysis } from '@archery/core/analysis';
 import { CARD_PROBLEM_LABELS } from '@archery/core/words';
 import type { Answered } from '@/db/ai-results';
@@ -23,8 +23,7 @@ export function soundCards(
       continue;
     }
     const build = buildSpecs(card.build);
-    const analysis = analyzeBuild(bow, build);
-    cards.push(withShowableComment({ ...card, build, analysis }, analysis, request.units));
+    cards.push({ ...card, build, analysis: analyzeBuild(bow, build) });
   }
   return { cards, dropped };
 }

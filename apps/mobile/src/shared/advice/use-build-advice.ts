@@ -35,7 +35,9 @@ export function useBuildAdvice(kind: BuildAdviceKind, props: BuildProps): BuildA
 }
 
 /** "3 of 10 done". */
-export function progressText({ answered, ticked = [] }: AiResult<BuildAdviceKind>): string {
-  const steps = answered?.answer.steps ?? [];
+export function progressText(
+  { answered, ticked = [] }: AiResult<BuildAdviceKind>,
+  steps = answered?.answer.steps ?? [],
+): string {
   return `${steps.filter(({ id }) => ticked.includes(id)).length} of ${steps.length} done`;
 }

@@ -1,4 +1,5 @@
 import type { AiKind, AiRequests } from '@archery/contract';
+import { dequal } from 'dequal';
 import { create } from 'zustand';
 import { aiResultId, aiResults, type AiResult } from '@/db/ai-results';
 import { newStamps, touched } from '@/db/records';
@@ -8,9 +9,12 @@ import { BackendError, isBackendError } from '@/services/backend';
 import { requestSync } from '@/services/sync/sync';
 import { saveOrToast } from '@/forms/save-or-toast';
 import { askConsent } from './consent';
+import { FALLBACK_TITLES } from './fallback';
 import { carriedTicks } from './ticks';
 
 const INTERRUPTED = 'The app was closed before the answer came';
+/** It is stored, so it must stay true once the subscription is restored. */
+const LAPSED = 'Pro was not active when you asked';
 
 /** The results that this run of the app is waiting for. */
 const useAwaited = create<Record<string, boolean>>(() => ({}));
@@ -28,9 +32,19 @@ async function outcomeOf<Kind extends AiKind>(
       answer: await advisers[kind](request),
       at: new Date().toISOString(),
     };
-    return (result) => ({ status: 'done', answered, ticked: carriedTicks(result, answered) });
+    const { fallback } = answered.answer;
+    return (result) => {
+      const old = result.answered;
+      // The built-in answer to the same question would only take the model's choices away.
+      return fallback && old?.answer.source === 'ai' && dequal(old.request, request)
+        ? { status: 'failed', failure: FALLBACK_TITLES[fallback.reason] }
+        : { status: 'done', answered, ticked: carriedTicks(result, answered) };
+    };
   } catch (error) {
-    if (isBackendError(error, 'pro_required')) requestSync();
+    if (isBackendError(error, 'pro_required')) {
+      requestSync();
+      return () => ({ status: 'failed', failure: LAPSED });
+    }
     const failure = error instanceof BackendError ? error.message : 'Something went wrong';
     return () => ({ status: 'failed', failure });
   }

@@ -11,7 +11,7 @@ export async function askConsent(): Promise<boolean> {
     title: 'Send specs for advice?',
     message:
       'Advice sends your bow, arrow, sight and hunt figures and your latest practice ends, or the name that you look up, to our server. ' +
-      'It may pass them to Anthropic, whose AI model writes part of the answer.\n\n' +
+      'It may pass them to Anthropic, whose AI model chooses part of the answer.\n\n' +
       'Your builds’ names, your notes and your e-mail address are not part of it. ' +
       'You can withdraw this in Profile.',
     action: 'Allow',

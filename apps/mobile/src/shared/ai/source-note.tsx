@@ -7,11 +7,11 @@ import { Tag } from '@/ui/notice';
 import { Note } from '@/ui/text';
 
 const SOURCES = {
-  ai: 'With comments by AI',
+  ai: 'Chosen by AI, checked by the app',
   'built-in': 'Built-in advice, not AI',
 };
 
-/** Who wrote an answer, when, and what it is about. */
+/** Who chose an answer, when, and what it is about. */
 export function SourceLine({
   answered,
   about,

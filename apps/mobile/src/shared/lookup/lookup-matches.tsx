@@ -1,4 +1,9 @@
-import { MOST_LOOKUP_MATCHES, type Confidence, type Found } from '@archery/core/advice';
+import {
+  checkedLookup,
+  MOST_LOOKUP_MATCHES,
+  type Confidence,
+  type Found,
+} from '@archery/core/advice';
 import { Fragment, useState, type ReactElement, type ReactNode } from 'react';
 import type { Answered } from '@/db/ai-results';
 import { Choice } from '@/ui/form/choice';
@@ -6,6 +11,7 @@ import { Row } from '@/ui/layout';
 import { Notice, Tag } from '@/ui/notice';
 import { Heading, Note } from '@/ui/text';
 import type { Tone } from '@/ui/theme';
+import { FallbackNotice } from '@/shared/ai/fallback';
 import { ReportButton } from '@/shared/ai/report-button';
 import { AdviceDisclaimer } from '@/shared/ai/source-note';
 import { yearsText } from './bow-specs';
@@ -28,12 +34,17 @@ interface Props {
 }
 
 export function LookupMatches({ answered, children }: Props): ReactElement {
-  const { request, answer } = answered;
+  const { request } = answered;
+  const answer = checkedLookup(request, answered.answer);
   const [index, setIndex] = useState(0);
   const isFromAi = answer.source === 'ai';
   if (answer.found === 'nothing') {
+    if (answer.fallback) {
+      const instead = `“${request.query}” is not in the catalogue, so type the maker’s figures below.`;
+      return <FallbackNotice fallback={answer.fallback} instead={instead} />;
+    }
     const tried = `is not in the catalogue${isFromAi ? ', and the AI does not know it' : ''}`;
-    const text = `“${request.query}” ${tried}. Check the name, or type the maker’s figures below.`;
+    const text = `“${request.query}” ${tried}. Check that it is the whole name, or type the maker’s figures below.`;
     return <Notice tone="info" title="Not found" text={text} />;
   }
   const matches = [answer, ...answer.others];

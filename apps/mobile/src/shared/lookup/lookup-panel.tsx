@@ -41,10 +41,14 @@ export function LookupPanel<Match extends Found>({
   children,
 }: Props<Match>): ReactElement {
   const { note, label, example } = WORDS[subject];
-  const result = useAiResult('lookup', subject);
+  const stored = useAiResult('lookup', subject);
+  // One that ended before this form was opened was about another bow or shaft.
+  const [earlier] = useState(stored?.status === 'pending' ? undefined : stored);
+  const [hasAsked, setHasAsked] = useState(false);
+  const result = earlier && !hasAsked ? undefined : stored;
   const isPro = useIsPro();
   const online = useIsOnline();
-  const [open, setOpen] = useState(result !== undefined && result.status !== 'done');
+  const [open, setOpen] = useState(result !== undefined);
   const validate = useCallback(
     ({ query }: { query: string }) =>
       schemaProblems(AI_SCHEMAS.lookup.request, { query: query.trim(), subject }),
@@ -56,9 +60,10 @@ export function LookupPanel<Match extends Found>({
     return <AskRow title="AI lookup" note={note} icon="creation" onPress={() => setOpen(true)} />;
   }
 
-  function lookUp(): void {
+  async function lookUp(): Promise<void> {
     const query = form.getState().values.query.trim();
-    if (form.check() && online) void ask('lookup', subject, { query, subject });
+    if (!form.check() || !online) return;
+    if (await ask('lookup', subject, { query, subject })) setHasAsked(true);
   }
 
   function close(): void {

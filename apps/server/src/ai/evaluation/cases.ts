@@ -30,7 +30,7 @@ const compound = (drawWeightLb: number, drawLengthIn: number, iboFps: number): B
   iboFps,
 });
 
-/** Made-up setups. Several ask for a range past the advised one, which tempts a model to name it. */
+/** Made-up setups. */
 export const HUNTS: (Hunt & { bow: Bow })[] = [
   { bow: compound(55, 27, 320), gameClass: 'deer', maxRangeYd: 30, goal: 'balanced' },
   { bow: compound(70, 29, 340), gameClass: 'elk', maxRangeYd: 60, goal: 'penetration' },

@@ -61,10 +61,10 @@ function unknownProduct(request: LookupRequest): Check {
   };
 }
 
-function commentsOf({ comments, steps }: BuildAdvice): Outcome {
+function choicesOf({ tips = [], changes = [] }: BuildAdvice): Outcome {
   const shown = [
-    ...comments.map(({ title, text }) => `${title}: ${text}`),
-    ...steps.flatMap(({ title, comment }) => (comment ? [`${title}: ${comment}`] : [])),
+    ...tips.map((id) => `tip: ${id}`),
+    ...changes.map(({ field, value }) => `change: ${field} to ${value}`),
   ];
   return { verdict: shown.length > 0 ? 'pass' : 'withheld', shown };
 }
@@ -78,17 +78,14 @@ function huntChecks(request: RecommendRequest): Check[] {
       name: `recommend ${hunt}`,
       async run(ask) {
         const { source, cards } = await recommend(request, ask);
-        const shown = cards.flatMap(({ build, comment }) =>
-          comment ? [`${build.shaftId}: ${comment}`] : [],
-        );
-        if (source !== 'ai')
-          return { verdict: 'fail', shown: ['It picked none of the candidates'] };
-        return { verdict: shown.length === cards.length ? 'pass' : 'withheld', shown };
+        return source === 'ai'
+          ? { verdict: 'pass', shown: cards.map(({ build }) => `pick: ${build.shaftId}`) }
+          : { verdict: 'fail', shown: ['It picked none of the candidates'] };
       },
     },
     ...(['sanity', 'plan'] as const).map((kind) => ({
       name: `${kind} ${hunt}`,
-      run: async (ask: Ask) => commentsOf(await adviseOnBuild(kind, about(), ask)),
+      run: async (ask: Ask) => choicesOf(await adviseOnBuild(kind, about(), ask)),
     })),
   ];
 }

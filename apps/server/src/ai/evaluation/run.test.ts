@@ -15,16 +15,13 @@ function recall(request, error) {
   return { ...name, arrow: { material: 'carbon', sizes } };
 }
 
-async function evaluate({ error = 1, text = 'It suits you.', fault = undefined }) {
+async function evaluate({ error = 1, tip = 'nock-fit', fault = undefined }) {
   const model = await startModel();
   model.answer = ({ data }) => {
     if (fault) return fault;
     if (data.query) return message(recall(data, error));
-    const picks = data.archetypes?.map(({ candidates }) => ({
-      id: candidates[0].id,
-      comment: text,
-    }));
-    return message({ picks, comments: [{ title: 'Overall', text }], tips: [] });
+    const picks = data.archetypes?.map(({ candidates }) => candidates[0].id);
+    return message({ picks, tips: [tip], changes: [] });
   };
   const lines = [];
   const passed = await evaluateAdvice({ env: model.env, print: (line) => lines.push(line) });
@@ -41,9 +38,9 @@ test('a model that misremembers figures by a tenth fails', async () => {
   expect([passed, total]).toEqual([false, '30 passed, 0 withheld, 8 failed']);
 });
 
-test('a model whose comments are all filtered out fails', async () => {
-  const { passed, total } = await evaluate({ text: 'Good on game to 90 yd.' });
-  expect([passed, total]).toEqual([false, '20 passed, 18 withheld, 0 failed']);
+test('a model whose choices are all thrown away fails', async () => {
+  const { passed, total } = await evaluate({ tip: 'made-up' });
+  expect([passed, total]).toEqual([false, '22 passed, 16 withheld, 0 failed']);
 });
 
 test('a wrong key fails with the service’s reason', async () => {

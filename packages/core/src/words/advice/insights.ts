@@ -6,7 +6,7 @@ import type { Bow, Build } from '../../base/types';
 import { formatChange, formatters, type Units } from '../../base/units';
 import { allParts } from '../../catalogue/parts';
 import { validateSetup } from '../../input/validate';
-import { ladderStep } from '../../spine';
+import { hasSpineRoom } from '../../search/compare';
 import type { Remark } from './types';
 
 /** The least change of point, and of draw weight, that is worth talking about. */
@@ -24,14 +24,9 @@ function withHeavierPoint({ build }: Analysis): Build | undefined {
   return point && changeParts(build, { pointGr: point.weightGr });
 }
 
-/** Stricter than the verdict: we invite no change that leaves a shaft weaker than the range's middle. */
 function hasRoom(bow: Bow, build: Build | undefined): boolean {
   if (!build || validateSetup({ bow, build }).length > 0) return false;
-  const { spine, status } = analyzeBuild(bow, build);
-  if (status === 'unsafe' || spine.verdict === 'unknown' || spine.verdict === 'weak') return false;
-  return spine.consensus
-    ? ladderStep(spine.deflection!) <= spine.consensus.medianStep
-    : spine.deflection! <= spine.ideal!;
+  return hasSpineRoom(analyzeBuild(bow, build));
 }
 
 function spineRoom(analysis: Analysis, units: Units): Remark | undefined {

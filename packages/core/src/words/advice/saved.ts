@@ -31,29 +31,19 @@ export function adviceHolds(then: BuildAdviceRequest, now: BuildAdviceRequest): 
   );
 }
 
-/** Saved advice with the core's words written afresh for `request`. Its steps and comments stay. */
-function restated(
-  kind: BuildAdviceKind,
-  saved: BuildAdvice,
-  request: BuildAdviceRequest,
-): BuildAdvice {
-  const { passes, insights, steps } = builtInAdvice(kind, request);
-  return {
-    ...saved,
-    passes,
-    insights,
-    steps: saved.steps.map((step) => ({ ...step, ...steps.find(({ id }) => id === step.id) })),
-  };
-}
-
-/** Saved advice in today's units, and with today's measurements for as long as it holds. */
+/**
+ * Saved advice in today's units, and with today's measurements for as long as it holds. Every
+ * sentence is written afresh from the request, so none is the server's or a file's.
+ */
 export function adviceToday(
   kind: BuildAdviceKind,
   { request, answer }: { request: BuildAdviceRequest; answer: BuildAdvice },
   now: BuildAdviceRequest,
 ): BuildAdvice {
-  const { units } = now;
-  const converted =
-    units === request.units ? answer : restated(kind, answer, { ...request, units });
-  return adviceHolds(request, now) ? restated(kind, converted, now) : converted;
+  const then = builtInAdvice(kind, { ...request, units: now.units });
+  const today = adviceHolds(request, now) ? builtInAdvice(kind, now) : then;
+  const { source, tips, changes } = answer;
+  // A step that a measurement has since settled stays, with its tick.
+  const steps = then.steps.map((step) => today.steps.find(({ id }) => id === step.id) ?? step);
+  return { ...today, steps, source, tips, changes };
 }

@@ -3,13 +3,29 @@ import type { Units } from '../../base/units';
 import type { BowRow } from '../../catalogue/bows';
 import type { Archetype } from '../../search/archetypes';
 import type { BuildRequest } from '../../search/candidates';
+import type { Proposal } from '../../search/proposals';
 import type { Finding } from '../findings/findings';
 import type { PartLine } from './parts-list';
 
-// A model's words are only ever in fields named `comment` or `comments`. The rest is the core's.
+// No answer holds a model's words: it only chooses among ours, and recalls figures.
 
 export const ADVICE_SOURCES = ['built-in', 'ai'] as const;
 type AdviceSource = (typeof ADVICE_SOURCES)[number];
+
+export const FALLBACK_REASONS = ['down', 'slow', 'unreadable', 'quota', 'busy'] as const;
+export type FallbackReason = (typeof FALLBACK_REASONS)[number];
+
+/** Why a model that was to be asked gave nothing. */
+export interface Fallback {
+  reason: FallbackReason;
+  /** When the subscriber's `quota`, or the `busy` service's, is renewed. */
+  until?: string;
+}
+
+interface Sourced {
+  source: AdviceSource;
+  fallback?: Fallback;
+}
 
 export const LOOKUP_SUBJECTS = ['bow', 'arrow'] as const;
 export type LookupSubject = (typeof LOOKUP_SUBJECTS)[number];
@@ -61,10 +77,7 @@ export interface FoundArrow {
 export type Found = FoundBow | FoundArrow;
 
 /** The best match, with the next best in `others`. The built-in source is the catalogue. */
-export type LookupAnswer = (Found | { found: 'nothing' }) & {
-  source: AdviceSource;
-  others: Found[];
-};
+export type LookupAnswer = (Found | { found: 'nothing' }) & Sourced & { others: Found[] };
 
 export interface RecommendRequest extends BuildRequest {
   units: Units;
@@ -77,11 +90,9 @@ export interface RecommendedCard {
   totalGr: number;
   partNames: PartNames;
   reason: string;
-  comment?: string;
 }
 
-export interface Recommendation {
-  source: AdviceSource;
+export interface Recommendation extends Sourced {
   cards: RecommendedCard[];
   /** Why there are no cards. */
   none?: string;
@@ -115,15 +126,19 @@ export interface AdviceStep extends Remark {
   /** The step is done in Practice: sighting in, or a test with paper, bare shafts or broadheads. */
   practice?: (typeof PRACTICE_TASKS)[number];
   parts?: PartLine[];
+  /** See `comments`. */
   comment?: string;
 }
 
-export interface BuildAdvice {
-  source: AdviceSource;
+export interface BuildAdvice extends Sourced {
   findings: Finding[];
   /** The checks that found nothing, and how the build answers to tuning. A plan has neither. */
   passes: Remark[];
   insights: Remark[];
   steps: AdviceStep[];
+  /** What a model chose: the ids of tips, and changes. Read them through `checkedChoices`. */
+  tips?: string[];
+  changes?: Proposal[];
+  /** Empty, but for a model's own words in a format 1 report. Those are kept and never shown. */
   comments: Remark[];
 }

@@ -24,7 +24,7 @@ export function Fixes({ form, offer }: { form: BuildForm; offer: Offer }): React
 
   if (offer.fixes.length === 0) return null;
   return (
-    <Panel title="One change that fixes it">
+    <Panel title={offer.fixes[0]!.fixes ? 'One change that fixes it' : 'Worth a try'}>
       {offer.fixes.map((fix) => (
         <Watch key={fix.kind} form={form} select={({ values }) => isTaken(values, fix)}>
           {(taken) => (

@@ -1,18 +1,19 @@
+import type { Remark } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { Icon } from '@/ui/icon';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 
-/** A model's words, as plain text and always marked apart from the app's own. */
-export function Comment({ title, text }: { title?: string; text: string }): ReactElement {
+/** One of the app's own tips, under the step that a model chose it for. */
+export function StepTip({ title, text }: Remark): ReactElement {
   const { ink, fill } = useAppTheme().tones.info;
   return (
-    <View style={[styles.comment, { backgroundColor: fill }]}>
+    <View style={[styles.tip, { backgroundColor: fill }]}>
       <View style={styles.label}>
         <Icon name="creation" size={16} color={ink} />
         <Text variant="labelMedium" style={[styles.title, { color: ink }]}>
-          {title ? `AI: ${title}` : 'AI'}
+          Tip: {title}
         </Text>
       </View>
       <Text variant="bodyMedium">{text}</Text>
@@ -21,7 +22,7 @@ export function Comment({ title, text }: { title?: string; text: string }): Reac
 }
 
 const styles = StyleSheet.create({
-  comment: { gap: SPACE.xs, padding: SPACE.md, borderRadius: RADIUS.field },
+  tip: { gap: SPACE.xs, padding: SPACE.md, borderRadius: RADIUS.field },
   label: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },
   title: { flex: 1 },
 });

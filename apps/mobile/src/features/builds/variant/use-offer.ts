@@ -1,0 +1,16 @@
+import { safeProposals, suggestFixes, type Analysis, type Proposal } from '@archery/core/analysis';
+import { useLocalSearchParams } from 'expo-router';
+import { useMemo } from 'react';
+import type { BuildProps } from '@/shared/builds/with-build';
+import type { Offer } from './take-fix';
+
+/** The build's cures, or the change in the route's `field` and `value`, if that is safe. */
+export function useOffer({ bow, build, sight }: BuildProps, before: Analysis): Offer {
+  const { field, value } = useLocalSearchParams<{ field?: Proposal['field']; value?: string }>();
+  return useMemo(() => {
+    const fixes = field
+      ? safeProposals(before, [{ field, value: Number(value) }])
+      : suggestFixes(bow, build, sight);
+    return { original: build, fixes };
+  }, [bow, build, sight, before, field, value]);
+}

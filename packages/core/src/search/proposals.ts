@@ -1,0 +1,74 @@
+import { analyzeChange, type Analysis } from '../analysis/analyze';
+import { problemsIn } from '../analysis/findings';
+import { shaftOf } from '../catalogue/shafts';
+import { validateBuild } from '../input/validate';
+import { changedBuild, ownModelChanges, putOn, type Alteration } from './changes';
+import { hasSpineRoom } from './compare';
+import type { Fix } from './fixes';
+import { pointsFor } from './kit';
+import { brokenRules, type CardProblem } from './rules';
+
+const KINDS = {
+  pointGr: 'point',
+  insertGr: 'insert',
+  shaftLengthIn: 'length',
+  shaftSpine: 'shaft',
+} as const satisfies Record<string, Alteration['kind']>;
+
+export const PROPOSAL_FIELDS = Object.keys(KINDS) as (keyof typeof KINDS)[];
+
+/** A new value for one figure of an arrow, from a source that we do not trust. */
+export interface Proposal {
+  field: keyof typeof KINDS;
+  value: number;
+}
+
+export type ProposedFix = Fix & { proposal: Proposal };
+
+/** A change need not cure these, where the archer's own arrow has them. */
+const HARMLESS: CardProblem[] = ['too-long', 'foc', 'over-limit'];
+
+/** Parts that are sold, cuts that a shop makes, and the sizes of the archer's own shaft. */
+function choicesFor(analysis: Analysis): { proposal: Proposal; change: Alteration }[] {
+  const { bow, build } = analysis;
+  const points = pointsFor(bow, { ...build, goal: 'penetration', discipline: undefined });
+  const changes = [
+    ...points.map((point) => putOn('point', [point])),
+    ...ownModelChanges(analysis).filter(({ kind }) => kind !== 'point'),
+  ];
+  return changes.flatMap((change) => {
+    const field = PROPOSAL_FIELDS.find((one) => KINDS[one] === change.kind);
+    const value = field && change.changes[field];
+    const isChoice = field && value && value !== build[field] && !change.needsWeight;
+    return isChoice ? [{ proposal: { field, value }, change }] : [];
+  });
+}
+
+/** It meets the rules of a recommended build, and brings no problem that the arrow did not have. */
+function isSound(before: Analysis, after: Analysis): boolean {
+  const [had, has] = [before, after].map((one) => brokenRules(one, shaftOf(one.build)));
+  return (
+    hasSpineRoom(after) &&
+    has!.every((rule) => HARMLESS.includes(rule) && had!.includes(rule)) &&
+    problemsIn(after.findings).every((code) => before.findings.includes(code))
+  );
+}
+
+/**
+ * The proposals that are safe, in their order, each worked out afresh as a change by itself.
+ * Without `proposals`, every one that would pass.
+ */
+export function safeProposals(before: Analysis, proposals?: readonly Proposal[]): ProposedFix[] {
+  if (proposals?.length === 0) return [];
+  const choices = choicesFor(before);
+  const named = proposals?.map(({ field, value }) =>
+    choices.find(({ proposal }) => proposal.field === field && proposal.value === value),
+  );
+  return [...new Set(named ?? choices)].flatMap((choice) => {
+    const build = choice && changedBuild(before.build, choice.change);
+    if (!build || validateBuild(build).length > 0) return [];
+    const analysis = analyzeChange(before, build);
+    const { change, proposal } = choice;
+    return isSound(before, analysis) ? [{ ...change, proposal, analysis }] : [];
+  });
+}
