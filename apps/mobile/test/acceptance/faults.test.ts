@@ -99,13 +99,13 @@ test('a file that is no database at all says how to start again', async () => {
 });
 
 describe('a crash', () => {
-  const analysis = require('../../../../packages/core/src/analysis/analyze');
-  const { analyzeBuild } = analysis;
+  const analysis = require('../../../../packages/core/src/analysis/figures');
+  const { figuresOf } = analysis;
   const failWhen = (isBad) => {
     jest.spyOn(console, 'error').mockImplementation(() => {});
-    return jest.spyOn(analysis, 'analyzeBuild').mockImplementation((bow, build, ...rest) => {
-      if (isBad(build)) throw new Error('A fault for the test');
-      return analyzeBuild(bow, build, ...rest);
+    return jest.spyOn(analysis, 'figuresOf').mockImplementation((setup) => {
+      if (isBad(setup.build)) throw new Error('A fault for the test');
+      return figuresOf(setup);
     });
   };
 

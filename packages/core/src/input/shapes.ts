@@ -90,7 +90,8 @@ const arrowOfDay: Members<ArrowOfDay> = {
   totalGr: sumGr,
   partsGr: sumGr,
   frontGr: sumGr,
-  shaftSpine: may({ ...FIELDS.shaftSpine, min: 0, max: 10_000, integer: false }),
+  // A deflection, size code or wood's pounds: any number that tells two shafts apart.
+  shaftSpine: may(field('Spine', 'coefficient', 0, 10_000)),
   shaftGpi: may(FIELDS.shaftGpi),
   shaftLengthIn: may(FIELDS.shaftLengthIn),
   odIn: may(FIELDS.odIn),
