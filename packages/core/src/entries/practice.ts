@@ -1,28 +1,20 @@
 // Ends of arrows, and what they show of the sight, the archer's range and the tune.
-export { handOf, releaseOf } from '../base/archer';
 export {
-  ADJUSTMENTS,
   ARROW_KINDS,
-  HANDS,
-  RELEASES,
   TEARS,
   type Adjustment,
   type ArrowKind,
-  type Hand,
   type Hit,
-  type Release,
-  type SightMove,
   type Tear,
 } from '../base/types';
-export { MAX_END_ARROWS, MAX_ENDS } from '../input/fields';
+export { MAX_END_ARROWS } from '../input/fields';
 export { validateEnd } from '../input/validate';
 export { isSameDistance, recentEnds } from '../log/recent';
-export { broadheadCheck, type BroadheadCheck } from '../practice/broadhead-check';
+export { broadheadCheck } from '../practice/broadhead-check';
 export { settingAt, withPracticeMark } from '../practice/marks';
-export { nextDistance, type NextDistance } from '../practice/next-distance';
+export { nextDistance } from '../practice/next-distance';
 export { spreadByDistance, spreadOverTime } from '../practice/series';
 export { sightAdvice, type SightAdvice } from '../practice/sight-advice';
-export type { SpineChange } from '../practice/spine-changes';
 export { OPPOSITES, tuneStep, withTune, type TuneStep } from '../practice/tune';
 export { endsForAdvice } from '../words/advice/log';
 export { PRACTICE_TASKS } from '../words/advice/types';

@@ -1,9 +1,9 @@
-import type { SightMark } from '@archery/core';
+import type { End, SightMark } from '@archery/core';
 import { altered } from '@archery/core/equipment';
 import { recentEnds, withPracticeMark, withTune, type Adjustment } from '@archery/core/practice';
 import { ends } from '@/db/ends';
 import { bows } from '@/db/library';
-import { touched, type BowRecord, type EndRecord } from '@/db/records';
+import { newStamps, touched, type BowRecord, type EndRecord } from '@/db/records';
 import { patchSight } from '@/db/sights';
 import type { Change } from '@/db/store';
 import type { Flight } from '@/shared/flight/flight';
@@ -26,6 +26,14 @@ function tuneAfter(flight: Flight, log: EndRecord[]): Change[] {
   return [
     changeBow(flight, (bow) => withTune({ setup: { ...flight.setup, bow, ends: log }, bow })),
   ];
+}
+
+/** It is the newest even if the clock has been put back, since the advice is about the newest. */
+export function newEnd({ build, ends: log }: Flight, end: End): EndRecord {
+  const stamps = newStamps();
+  const last = log.at(-1)?.createdAt ?? stamps.createdAt;
+  const ms = Math.max(Date.parse(stamps.createdAt), Date.parse(last) + 1);
+  return { ...end, ...stamps, createdAt: new Date(ms).toISOString(), buildId: build.id };
 }
 
 export function putEnd(flight: Flight, end: EndRecord): Change[] {

@@ -1,10 +1,11 @@
-import { describeLoggedRange, describeTuneStep } from '@archery/core/practice';
+import { describeLoggedRange, describeTuneStep, sightAdvice } from '@archery/core/practice';
 import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
 import { useTables } from '@/db/store';
 import { counted } from '@/shared/backup/words';
 import { openTool, withFlight, type FlightProps } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
+import { useShotConditions } from '@/shared/flight/shot-form';
 import { tuneOf } from '@/shared/flight/tune';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
@@ -29,7 +30,8 @@ function NextEndButton({ flight: { build, analysis } }: FlightProps): ReactEleme
 }
 
 function Findings({ flight }: FlightProps): ReactElement {
-  const { bow, ends, units } = flight;
+  const { analysis, bow, ends, units } = flight;
+  const { advised } = flight.rangeIn(useShotConditions());
   const tune = useMemo(() => tuneOf(flight), [flight]);
   return (
     <Panel>
@@ -46,7 +48,10 @@ function Findings({ flight }: FlightProps): ReactElement {
       <ListRow
         icon="chart-scatter-plot"
         title="Your spread"
-        note={describeLoggedRange(flight, units)?.title ?? 'By distance, and over time'}
+        note={
+          describeLoggedRange({ analysis: { ...analysis, advised } }, units)?.title ??
+          'By distance, and over time'
+        }
         onPress={() => openTool(flight, 'spread')}
       />
       {ends.length > 0 && (
@@ -63,11 +68,12 @@ function Findings({ flight }: FlightProps): ReactElement {
 
 export const PracticeScreen = withFlight(function Practice({ flight }): ReactElement {
   const last = flight.ends.at(-1);
+  const advice = useMemo(() => sightAdvice(flight), [flight]);
   // Every prompt asks for a shot.
   const mayShoot = flight.analysis.status !== 'unsafe';
   return (
     <FlightScreen flight={flight} title="Practice" footer={<NextEndButton flight={flight} />}>
-      {last && mayShoot && <SightPanel flight={flight} end={last} />}
+      {last && mayShoot && <SightPanel flight={flight} end={last} advice={advice} />}
       {last && !mayShoot && (
         <Panel>
           <EndRow flight={flight} end={last} sizeDp={104} />
@@ -79,7 +85,7 @@ export const PracticeScreen = withFlight(function Practice({ flight }): ReactEle
           note="From your ends the app sets your sight, finds your real range and reads your tune."
         />
       )}
-      {mayShoot && <NextDistancePanel flight={flight} />}
+      {mayShoot && <NextDistancePanel flight={flight} offeredYd={advice?.mark?.yd} />}
       <Findings flight={flight} />
       {mayShoot && <BroadheadPanel flight={flight} />}
     </FlightScreen>

@@ -4,6 +4,7 @@ import {
   describeNextDistance,
   explainBroadheadCheck,
   explainNextDistance,
+  isSameDistance,
   nextDistance,
 } from '@archery/core/practice';
 import { formatters } from '@archery/core/units';
@@ -16,10 +17,14 @@ import { Panel } from '@/ui/layout';
 import { Tag } from '@/ui/notice';
 import { startEnd } from './routes';
 
-export function NextDistancePanel({ flight }: FlightProps): ReactElement | null {
+/** Silent about `offeredYd`, which has been shot and only waits for its mark to be saved. */
+export function NextDistancePanel({
+  flight,
+  offeredYd = 0,
+}: FlightProps & { offeredYd?: number }): ReactElement | null {
   const { units } = flight;
   const next = useMemo(() => nextDistance(flight, flight.units), [flight]);
-  if (!next) return null;
+  if (!next || isSameDistance(next.yd, offeredYd)) return null;
   const { title, text } = describeNextDistance(next, units);
   return (
     <Panel title={title} note={text}>

@@ -9,3 +9,10 @@ export const endRoute = (buildId: string, endId = 'new'): string =>
 export function startEnd({ build }: Flight, yd: number, kind: ArrowKind = 'fletched'): void {
   router.push(`${endRoute(build.id)}?yd=${yd}&kind=${kind}`);
 }
+
+/** From a saved end to what it shows: the tune if it tested one kind against another. */
+export function showFindings({ build }: Flight, arrows: { kind: ArrowKind }[]): void {
+  const kinds = new Set(arrows.map(({ kind }) => kind));
+  const isTest = kinds.has('bare') || kinds.size > 1;
+  router.dismissTo(`/builds/${build.id}/${isTest ? 'tune' : 'practice'}`);
+}

@@ -1,11 +1,6 @@
-import {
-  describeSightAdvice,
-  explainSightAdvice,
-  sightAdvice,
-  type SightAdvice,
-} from '@archery/core/practice';
+import { describeSightAdvice, explainSightAdvice, type SightAdvice } from '@archery/core/practice';
 import { formatters } from '@archery/core/units';
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import type { EndRecord } from '@/db/records';
 import type { Change } from '@/db/store';
 import { saveOrToast } from '@/forms/save-or-toast';
@@ -38,7 +33,7 @@ function Actions({ flight, advice }: FlightProps & { advice: SightAdvice }): Rea
           icon="bookmark-check-outline"
           label={
             verdict === 'move'
-              ? `Done, and save the ${noun}`
+              ? `I ${isBarebow ? 'changed' : 'moved'} it: save the ${noun}`
               : `Save as my ${formatters(flight.units).distance(yd)} ${noun}`
           }
           onPress={() => saveMark(putMark(flight, mark))}
@@ -63,9 +58,11 @@ function Actions({ flight, advice }: FlightProps & { advice: SightAdvice }): Rea
 }
 
 /** The newest end, and what it says of the sight. */
-export function SightPanel({ flight, end }: FlightProps & { end: EndRecord }): ReactElement {
+export function SightPanel(
+  props: FlightProps & { end: EndRecord; advice?: SightAdvice },
+): ReactElement {
+  const { flight, end, advice } = props;
   const { units, kind } = flight;
-  const advice = useMemo(() => sightAdvice(flight), [flight]);
   const said = advice && describeSightAdvice(advice, flight, units);
   const lacksSetting = end.markIn === undefined && (kind === 'slider' || kind === 'multiPin');
   return (

@@ -14,10 +14,9 @@ export function TearPicture({ tear, sizeDp }: { tear: Tear; sizeDp: number }): R
   const [across, down] = [(place % 3) - 1, Math.floor(place / 3) - 1];
   const reach = across && down ? 11 : 14;
   const [x, y] = [across * reach, down * reach];
-  // The vanes straddle the slit, so that none hides it.
+  // Turned off the slit's line, so that it hides no vane.
   const vanes = [0, 1, 2].map((vane) => {
-    const angle =
-      (across || down ? Math.atan2(down, across) : -Math.PI / 2) + (vane * 2 * Math.PI) / 3;
+    const angle = Math.atan2(down, across) + Math.PI / 2 + (vane * 2 * Math.PI) / 3;
     return `M${x} ${y}l${12 * Math.cos(angle)} ${12 * Math.sin(angle)}`;
   });
   return (

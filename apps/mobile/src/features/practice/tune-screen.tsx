@@ -15,7 +15,7 @@ import { formatters } from '@archery/core/units';
 import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
 import { localTime } from '@/db/ends';
-import { newStamps, type EndRecord } from '@/db/records';
+import { type EndRecord } from '@/db/records';
 import { saveOrToast } from '@/forms/save-or-toast';
 import { ExplainButton } from '@/shared/explain/explain-button';
 import { withFlight, type Flight, type FlightProps } from '@/shared/flight/flight';
@@ -28,7 +28,7 @@ import { ListRow } from '@/ui/list-row';
 import { Tag } from '@/ui/notice';
 import { Sheet } from '@/ui/sheet';
 import { Heading, Note } from '@/ui/text';
-import { changeBow, putAdjustment, putEnd } from './changes';
+import { changeBow, newEnd, putAdjustment, putEnd } from './changes';
 import { EndRow } from './end-row';
 import { endRoute } from './routes';
 import { TearPicker } from './tear-picker';
@@ -122,7 +122,7 @@ export const TuneScreen = withFlight(function Tune({ flight }): ReactElement {
   function recordTear(tear: Tear): void {
     setPicking(false);
     const end = { yd: paperYd(bow), arrows: [], tear, date: localTime(), takenOn: takenOn(flight) };
-    void saveOrToast(putEnd(flight, { ...end, ...newStamps(), buildId: build.id }));
+    void saveOrToast(putEnd(flight, newEnd(flight, end)));
   }
 
   const footer = isKnown && analysis.status !== 'unsafe' && (

@@ -82,7 +82,7 @@ function expectedSetting(flight: Flight, yd: number): ReturnType<typeof settingO
   return settingOf(flight, isPastPointOn ? undefined : nearestIn);
 }
 
-export function usualYd(flight: Flight): number {
+function usualYd(flight: Flight): number {
   return lastShot(flight)?.yd ?? fromDisplay('distance', FIRST_DISTANCE, flight.units);
 }
 

@@ -2,7 +2,7 @@ import { ARROW_KINDS } from '@archery/core/practice';
 import { Stack, useLocalSearchParams } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { newStamps, touched, type EndRecord } from '@/db/records';
+import { touched, type EndRecord } from '@/db/records';
 import { SaveBar, useEditor, useValue, Watch } from '@/forms';
 import { saveOrToast } from '@/forms/save-or-toast';
 import { withFlight, type FlightProps } from '@/shared/flight/flight';
@@ -11,12 +11,12 @@ import { NotFound } from '@/ui/not-found';
 import { goBack, Screen } from '@/ui/screen';
 import { COLUMN_DP, SPACE } from '@/ui/theme';
 import { dayText } from '@/ui/day-text';
-import { putEnd, removeEnd } from '../changes';
+import { newEnd, putEnd, removeEnd } from '../changes';
 import { confirmDeletion } from '../delete-end';
 import { ArrowMark } from '../face/face-art';
 import { faceOf, type Face } from '../face/faces';
 import { TapFace } from '../face/tap-face';
-import { endRoute } from '../routes';
+import { endRoute, showFindings } from '../routes';
 import { ArrowsSheet } from './arrows-sheet';
 import { DetailsSheet } from './details-sheet';
 import {
@@ -90,9 +90,12 @@ function EndEditor({ flight, end, initial }: Props): ReactElement {
     const recordOf = (values: EndValues): EndRecord =>
       end
         ? touched({ ...end, ...endOf(flight, values), updatedAt: end.updatedAt })
-        : { ...endOf(flight, values), ...newStamps(), buildId: build.id };
-    if (await form.save((values) => putEnd(flight, recordOf(values)))) goBack();
-    else if (form.getState().problems.some(({ field }) => field !== 'arrows')) setSheet('details');
+        : newEnd(flight, endOf(flight, values));
+    const isSaved = await form.save((values) => putEnd(flight, recordOf(values)));
+    const { values, problems } = form.getState();
+    if (isSaved && end) goBack();
+    else if (isSaved) showFindings(flight, values.arrows);
+    else if (problems.some(({ field }) => field !== 'arrows')) setSheet('details');
   }
 
   async function remove(stored: EndRecord): Promise<void> {

@@ -1,0 +1,355 @@
+import { takenOn } from '@archery/core/equipment';
+import { parse } from 'csv-parse/sync';
+import { act, fireEvent } from 'expo-router/testing-library';
+import { ends, endsOf, localTime } from '@/db/ends';
+import { bows, builds } from '@/db/library';
+import { sights } from '@/db/sights';
+import { commit, openStore, wipeStore } from '@/db/store';
+import { wholeLibrary } from '@/shared/backup/backup';
+import { shareOf } from '@/shared/backup/share';
+import { dayText } from '@/ui/day-text';
+import { seedPro, withAdvice } from '../support/advice';
+import { aBow, aBuild, fill, launch, press, screen, seed } from '../support/app';
+import { BOW, fileText, lastShared, numberedBuild, restore, uuid } from '../support/backups';
+import { MEASURED, open, reopen, spoken, wait } from '../support/flight';
+import { rendersDuring } from '../support/renders';
+
+jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
+
+/** Six arrows about their centre, in inches right and up. */
+const SCATTER = [
+  [-0.4, -0.3],
+  [0.4, 0.3],
+  [0, -0.4],
+  [0, 0.4],
+  [-0.3, 0.2],
+  [0.3, -0.2],
+];
+const group = (rightIn = 0, upIn = 0, { size = 1, kind, count = 6 } = {}) =>
+  SCATTER.slice(0, count).map(([right, up]) => ({
+    rightIn: rightIn + size * right,
+    upIn: upIn + size * up,
+    kind,
+  }));
+
+function anEnd(number, changes) {
+  const createdAt = new Date(Date.UTC(2026, 0, 1, 0, number)).toISOString();
+  const stamps = { id: uuid(100 + number), createdAt, updatedAt: createdAt };
+  return { ...stamps, buildId: 'build-1', date: localTime(), yd: 20, arrows: group(), ...changes };
+}
+const logged = (...all) => all.map((end, index) => ends.put(anEnd(index, end)));
+const stored = () => endsOf('build-1');
+
+const SLIDER = { ...MEASURED, sight: { kind: 'slider', clickIn: 0.01, windageClickIn: 0.01 } };
+const RECURVE = {
+  bow: { type: 'recurve', iboFps: undefined, drawWeightLb: 45, drawLengthIn: 28 },
+  build: { shaftSpine: 500, shaftGpi: 8.1, shaftLengthIn: 29.5, pointGr: 125, head: 'fixed' },
+};
+const FINGERS = { ...RECURVE, bow: { ...RECURVE.bow, hand: 'right', release: 'fingers' } };
+
+/** A touch on the face, which is 12 in across and, unmeasured, 120 dp. */
+function touch(event, { rightIn, upIn }) {
+  const [x, y] = [60 + 10 * rightIn, 60 - 10 * upIn];
+  const nativeEvent = { locationX: x, locationY: y, pageX: x + 12, pageY: y + 130 };
+  return act(async () => screen.getByLabelText(/^Target/).props[event]({ nativeEvent }));
+}
+
+async function tap(...hits) {
+  for (const hit of hits) {
+    await touch('onResponderGrant', hit);
+    await touch('onResponderRelease', hit);
+  }
+}
+
+describe('an end', () => {
+  test('is tapped, undone, missed and typed, and keeps its day, air, setting and setup', async () => {
+    await open('', SLIDER);
+    await press('Practice');
+    await press('Shoot an end');
+    await press('Farther');
+    await press(/^25 yd.*Change$/);
+    await fill('Sight setting (in)', '1,25');
+    await fill('Crosswind (mph)', '5');
+    await press('Done');
+    await tap({ rightIn: 1, upIn: -2 }, { rightIn: 4, upIn: 4 });
+    await press('Undo');
+    await press('Broadhead', 'radio');
+    await press('Miss');
+    await press('Bare', 'radio');
+    await press('Type');
+    await fill('Sideways (in)', '7,5');
+    await press('Left', 'radio');
+    await press('Add bare arrow');
+    await screen.findByText('3. Bare, 7.5 in left');
+    await press('Done');
+    await press('Save end');
+    expect(stored()).toMatchObject([
+      {
+        yd: 25,
+        arrows: [
+          { rightIn: 1, upIn: -2 },
+          { rightIn: -7.5, upIn: 0, kind: 'bare' },
+        ],
+        missed: ['broadhead'],
+        markIn: 1.25,
+        crosswindMph: 5,
+        altitudeFt: 0,
+        date: expect.stringContaining(localTime().slice(0, 10)),
+        takenOn: { drawWeightLb: 70, totalGr: 450, sightToPegIn: 30 },
+      },
+    ]);
+  });
+
+  test('is magnified under the finger, goes where it lifts, and redraws little', async () => {
+    await open('ends/new', SLIDER);
+    await tap({ rightIn: 0, upIn: 0 });
+    await touch('onResponderGrant', { rightIn: 3, upIn: 3 });
+    screen.getByTestId('magnifier', { includeHiddenElements: true });
+    const renders = await rendersDuring(async () => {
+      await touch('onResponderMove', { rightIn: 2, upIn: 1 });
+      await touch('onResponderRelease', { rightIn: 2, upIn: 1 });
+    });
+    expect(renders.map(({ name }) => name)).not.toContain('FaceArt');
+    expect(renders.length).toBeLessThan(40);
+    await touch('onResponderGrant', { rightIn: 5, upIn: 0 });
+    await touch('onResponderRelease', { rightIn: 7, upIn: 0 });
+    await press('Save end');
+    expect(stored()[0].arrows).toEqual([
+      { rightIn: 0, upIn: 0 },
+      { rightIn: 2, upIn: 1 },
+    ]);
+  });
+
+  test('survives the app being killed, and then leads to its advice', async () => {
+    await open('ends/new?yd=30', SLIDER);
+    await tap(...group());
+    await wait();
+    await launch('/');
+    await press(/^Continue editing/);
+    await screen.findByText('6 fletched');
+    await press('Save end');
+    await screen.findByText('Leave it, and shoot more');
+    expect(stored()).toMatchObject([{ yd: 30 }]);
+  });
+
+  test('is refused empty or at no distance, with its arrows still there', async () => {
+    await open('ends/new', { ...SLIDER, units: 'metric' });
+    await press('Save end');
+    await screen.findByText(/An end needs an arrow/);
+    await tap({ rightIn: 0, upIn: 0 });
+    await press(/^20 m.*2.5 cm squares/);
+    await fill('Distance (m)', '900');
+    await press('Done');
+    await press('Save end');
+    await screen.findByText(/^Distance must be/);
+    await fill('Distance (m)', '18');
+    await press('Done');
+    await press('Save end');
+    expect(stored()[0].yd).toBeCloseTo(18 / 0.9144, 6);
+    expect(stored()[0].arrows).toHaveLength(1);
+  });
+
+  test('is edited without rounding or restamping, and deleted', async () => {
+    const stamp = takenOn({ bow: aBow({ drawWeightLb: 60 }), build: aBuild() });
+    await open('ends', { ...SLIDER, changes: logged({ markIn: 1.23456, takenOn: stamp }) });
+    await press(/^20 yd: 6 fletched/);
+    await press('Type');
+    await press('Remove arrow 1');
+    await press('Done');
+    await press('Save end');
+    expect(stored()).toMatchObject([{ markIn: 1.23456, takenOn: { drawWeightLb: 60 } }]);
+    expect(stored()[0].arrows).toEqual(group().slice(1));
+    await press(/^20 yd: 5 fletched/);
+    await press('Delete end');
+    await press('Delete');
+    await screen.findByText('No ends yet');
+  });
+});
+
+describe('the sight', () => {
+  test('follows the group in clicks, gains a mark in one tap, and names the next distance', async () => {
+    await open('practice', { ...SLIDER, changes: logged({ arrows: group(-1, -2), markIn: 1 }) });
+    // 2 in × 30 in ÷ 720 in is 0.083 in.
+    await screen.findByText('Move your sight 8 clicks down and 4 left');
+    await press('Explain this advice');
+    await screen.findByText('Whether to move the sight');
+    await press('Close');
+    await press('I moved it: save the mark');
+    const [mark] = sights.all().get('build-1').marks;
+    expect(mark.markIn).toBeCloseTo(1 + 60 / 720, 3);
+    expect(mark.sigmaIn).toBeGreaterThan(0);
+    await screen.findByText('Shoot again to check');
+    await press('Why this distance');
+    await screen.findByText('Which distance to shoot next');
+    await press('Close');
+    await press('Shoot 40 yd');
+    await spoken(/^40 yd, Sight 1.\d+ in/);
+    for (let step = 0; step < 4; step++) await press('Nearer');
+    await spoken(/^20 yd, Sight 1.083 in/);
+  });
+
+  test('says plainly that no setting explains a group, and keeps the end', async () => {
+    await open('ends/new?yd=3', SLIDER);
+    await tap(...group(0, -5));
+    await press('Save end');
+    await screen.findByText('No sight setting explains this group');
+    expect(stored()).toHaveLength(1);
+  });
+
+  test('is confirmed by broadheads near and far, and Shoot shows the date', async () => {
+    await open('practice', {
+      ...SLIDER,
+      changes: logged({ arrows: group(0, 0, { kind: 'broadhead' }) }),
+    });
+    await press('Shoot broadheads at 40 yd');
+    await tap(...group());
+    await press('Save end');
+    await screen.findByText('Confirmed with broadheads');
+    await reopen('shoot');
+    await spoken(new RegExp(`Broadheads confirmed ${dayText(localTime())}`));
+    await press('Practice');
+    await screen.findByRole('heading', { name: 'Practice' });
+  });
+
+  test('asks for no shot with a red build', async () => {
+    await open('practice', { ...SLIDER, build: { shaftSpine: 700 }, changes: logged({}) });
+    await screen.findByText(/Don’t shoot this build/);
+    expect(screen.queryAllByRole('button', { name: /^Shoot/ })).toEqual([]);
+  });
+});
+
+test('wide groups shorten the range alike on every screen, over a tight typed group', async () => {
+  const wide = { yd: 30, arrows: group(0, 0, { size: 9 }) };
+  await open('spread', {
+    ...MEASURED,
+    sight: { group: { sizeIn: 1, atYd: 40 } },
+    changes: logged({ ...wide, date: '2026-12-20T10:00' }, wide, wide),
+  });
+  const tile = await spoken(/^Advised range for deer/);
+  const yd = Number(
+    /: (\d+) yd/.exec(tile.props['aria-label'] ?? tile.props.accessibilityLabel)[1],
+  );
+  expect(yd).toBeLessThan(30);
+  await screen.findByText(/From your last 18 arrows.*no broadhead ends/);
+  await spoken(/^Spread by distance: [\d.]+ in at 30 yd/);
+  await spoken(/^Spread over time: from .* on Dec 20, 2026/);
+  await reopen('effectiveness');
+  await spoken(new RegExp(`^Advised range for deer: ${yd} yd`));
+  await press(/^Accuracy range, From your practice ends/);
+  await spoken(new RegExp(`^Accuracy range: ${yd} yd`));
+  await reopen('shoot');
+  await screen.findByText(`Practice only past ${yd} yd`);
+});
+
+describe('the tune', () => {
+  const bare = (rightIn) => ({
+    arrows: [...group(), ...group(rightIn, 0, { kind: 'bare', count: 4 })],
+  });
+
+  test('asks for hand and release, reads a tear, and records the move', async () => {
+    await open('tune', MEASURED);
+    expect(screen.queryByRole('button', { name: 'Paper tear' })).toBeNull();
+    await press('Left', 'radio');
+    await press('Release aid', 'radio');
+    await press('Paper tear');
+    await press('High left', 'radio');
+    await screen.findByText('Lower the nocking point a little');
+    await press('I did this');
+    await screen.findByText('Shoot the test again');
+    await press('Paper tear');
+    await act(async () => fireEvent.press(screen.getAllByRole('radio', { name: 'Left' }).at(-1)));
+    await press('I went the other way');
+    expect(stored().map(({ adjusted }) => adjusted)).toEqual(['nockDown', 'restRight']);
+    expect(bows.all().get('bow-1')).toMatchObject({ hand: 'left', alterations: { rest: 2 } });
+  });
+
+  test('opens a spine step as a change that is already made', async () => {
+    await open('tune', { ...FINGERS, changes: logged(bare(-5)) });
+    await screen.findByText('The arrow acts stiff');
+    await press(/^20 gr more point/);
+    await press('Save as new build');
+    expect([...builds.all().values()].map(({ pointGr }) => pointGr)).toEqual([125, 145]);
+  });
+
+  test('is stored once bare shafts group, outlasts a bow’s edit, and goes with their end', async () => {
+    await open('ends/new?yd=20', { ...FINGERS, changes: logged({ face: 'grid' }) });
+    await tap(...group());
+    await press('Bare', 'radio');
+    await tap(...group(0, 0, { count: 4 }));
+    await press('Save end');
+    await screen.findByText('This build is tuned');
+    await launch('/bows/bow-1');
+    await fill(/^(Bow n|N)ame/, 'Renamed');
+    await press(/^Save/);
+    expect(bows.all().get('bow-1')).toMatchObject({
+      name: 'Renamed',
+      hand: 'right',
+      tuned: { deflection: 500 },
+    });
+    await reopen(`ends/${stored()[1].id}`);
+    await press('Delete end');
+    await press('Delete');
+    expect(bows.all().get('bow-1').tuned).toBeUndefined();
+  });
+});
+
+test('Pro’s plan reads the ends without their notes or ids, and opens Practice', async () => {
+  const calls = withAdvice();
+  const stamp = takenOn({ bow: aBow(), build: aBuild() });
+  await seedPro({ changes: logged({ note: 'At the farm', takenOn: stamp }) });
+  await launch('/builds/build-1');
+  await press(/^Build plan/);
+  const [first] = await screen.findAllByRole('button', { name: 'Open Practice' });
+  const { body } = calls()[0];
+  expect(body.ends[0].arrows).toHaveLength(6);
+  expect(JSON.stringify(body)).not.toMatch(/farm|bow-1|build-1|00000000/);
+  await act(async () => fireEvent.press(first));
+  await screen.findByRole('heading', { name: /^(Tune|Practice)$/ });
+});
+
+test('the CSV keeps text as text, and numbers as numbers', async () => {
+  const notes = ['=1+1\n+2', ' @SUM(A1)', '-3', 'said "low";\r\nthen, high', 'Grüße 弓'];
+  const arrows = [{ rightIn: -1, upIn: 2 }];
+  await open('ends', {
+    build: { name: '=HYPERLINK("x")' },
+    units: 'metric',
+    changes: logged(...notes.map((note) => ({ note, arrows })), { arrows: [], missed: ['bare'] }),
+  });
+  await press('Export as CSV');
+  const rows = parse(await lastShared().text(), { bom: true, columns: true });
+  expect(rows.map(({ Note }) => Note)).toEqual([
+    ...notes.map((note, index) => (index < 3 ? `'${note}` : note)),
+    '',
+  ]);
+  expect(rows[0]).toMatchObject({
+    Build: `'=HYPERLINK("x")`,
+    'Distance (m)': '18.29',
+    'Right (cm)': '-2.54',
+    'Up (cm)': '5.08',
+  });
+  expect(rows[5]).toMatchObject({ Arrow: 'bare', Result: 'miss', 'Right (cm)': '' });
+});
+
+describe('the log', () => {
+  const [build, other] = [numberedBuild(1), numberedBuild(2)];
+  const end = anEnd(0, { buildId: build.id, note: 'Windy', face: 'cm40' });
+  beforeEach(() => seed({ bow: BOW, build, changes: [builds.put(other), ends.put(end)] }));
+
+  test('is in a backup, never in a share, and goes with its build', async () => {
+    const library = wholeLibrary();
+    expect(shareOf(library, build.id).ends).toEqual([]);
+    await wipeStore();
+    await restore(fileText(library));
+    expect(endsOf(build.id)).toMatchObject([JSON.parse(JSON.stringify(end))]);
+    await commit([builds.remove(build.id)]);
+    await openStore();
+    expect(ends.all().size).toBe(0);
+  });
+
+  test('is in the order shot, and stays the same list while other builds’ change', async () => {
+    const before = endsOf(build.id);
+    await commit([2, 1].map((number) => ends.put(anEnd(number, { buildId: other.id }))));
+    expect(endsOf(build.id)).toBe(before);
+    expect(endsOf(other.id).map(({ id }) => id)).toEqual([uuid(101), uuid(102)]);
+  });
+});

@@ -1,0 +1,102 @@
+import { parse } from 'csv-parse/sync';
+import { checkScreen, expect, fill, onboard, press, starting, test, text } from './support/app';
+import { download, libraryOf, restore } from './support/backup';
+import { uuid } from './support/library-file.mjs';
+import { goOffline } from './support/pro';
+
+test.use({ viewport: { width: 360, height: 640 }, expectedErrors: /ERR_INTERNET_DISCONNECTED/ });
+
+/** Inches right and up: centred 2 in low and 1 in left. */
+const GROUP = [
+  [-1.4, -2.3],
+  [-0.6, -1.7],
+  [-1, -2.4],
+  [-1, -1.6],
+  [-1.3, -1.8],
+  [-0.7, -2.2],
+];
+
+function library() {
+  const file = libraryOf(1);
+  const [{ id, updatedAt }] = file.builds;
+  const sight = { kind: 'slider', sightToPegIn: 30, peepHeightIn: 3.5, pinsYd: [20] };
+  const earlier = [9, 5, 2].map((daysAgo) => {
+    const createdAt = new Date(Date.now() - daysAgo * 86_400_000).toISOString();
+    const size = 1 + daysAgo / 5;
+    return {
+      id: uuid(daysAgo, 7),
+      buildId: id,
+      createdAt,
+      updatedAt,
+      date: createdAt.slice(0, 16),
+      yd: 50 - 2 * daysAgo,
+      arrows: GROUP.map(([right, up]) => ({ rightIn: size * (right + 1), upIn: size * (up + 2) })),
+    };
+  });
+  return { ...file, sights: [{ id, updatedAt, ...sight }], ends: earlier };
+}
+
+/** Where an offset lies on the 12 in grid. */
+async function pointOn(page, [rightIn, upIn]) {
+  const { x, y, width } = await page.getByRole('img', { name: /^Target/ }).boundingBox();
+  return [x + width * (0.5 + rightIn / 12), y + width * (0.5 - upIn / 12)];
+}
+
+test('an archer taps in an end, sets the sight, tunes on paper and exports the log', async ({
+  page,
+}) => {
+  await onboard(page);
+  await restore(page, library());
+  await press(page, 'Shoot', 'tab');
+  await press(page, 'Practice');
+  await press(page, 'Shoot 20 yd');
+  await starting(page, '20 yd').click();
+  await fill(page, { 'Sight setting (in)': '1.0', Note: '=1+1' });
+  await checkScreen(page, 'practice-details');
+  await press(page, 'Done');
+
+  // The arrow goes where the finger lifts, and not where it came down.
+  await page.mouse.move(...(await pointOn(page, [3, 1])));
+  await page.mouse.down();
+  await page.mouse.move(...(await pointOn(page, GROUP[0])));
+  await expect(page.getByTestId('magnifier')).toBeVisible();
+  await page.mouse.up();
+  for (const hit of [...GROUP.slice(1), [4, 4]])
+    await page.mouse.click(...(await pointOn(page, hit)));
+  await press(page, 'Undo');
+  await expect(text(page, '6 fletched').last()).toBeVisible();
+  await checkScreen(page, 'practice-end');
+  await page.reload();
+  await expect(text(page, /^6 fletched$/)).toBeVisible();
+  await goOffline(page);
+  await press(page, 'Save end');
+
+  // 2 in × 30 in ÷ 720 in, and half of that.
+  await expect(text(page, /^Move your sight 0.08\d in down and 0.04\d in left$/)).toBeVisible();
+  await checkScreen(page, 'practice-advice');
+  await press(page, 'I moved it: save the mark');
+  await expect(text(page, 'Shoot 40 yd next')).toBeVisible();
+
+  await starting(page, 'Your spread').click();
+  await checkScreen(page, 'practice-spread');
+  await press(page, 'Back');
+  await starting(page, 'Tune').click();
+  await press(page, 'Right', 'radio');
+  await press(page, 'Release aid', 'radio');
+  await press(page, 'Paper tear');
+  await checkScreen(page, 'practice-tears');
+  await press(page, 'High left', 'radio');
+  await expect(text(page, 'Lower the nocking point a little')).toBeVisible();
+  await checkScreen(page, 'practice-tune');
+  await press(page, 'Back');
+
+  await starting(page, 'Your ends').click();
+  await checkScreen(page, 'practice-ends');
+  const { bytes } = await download(page, 'Export as CSV');
+  const rows = parse(bytes, { bom: true, columns: true }).filter(({ End }) => End === '4');
+  expect(rows.map(({ Note }) => Note)).toEqual(GROUP.map(() => "'=1+1"));
+  rows.forEach((row, index) => {
+    expect(Math.abs(row['Right (in)'] - GROUP[index][0])).toBeLessThan(0.06);
+    expect(Math.abs(row['Up (in)'] - GROUP[index][1])).toBeLessThan(0.06);
+  });
+});
