@@ -19,11 +19,12 @@ const MAKING_STEPS = ['parts', 'cut'];
 export function carriedTicks(before: AiResult, answered: Answered): string[] | undefined {
   const { kind, ticked, answered: old } = before as AiResult<BuildAdviceKind>;
   if (!ticked || !old) return undefined;
-  const { request, answer } = answered as Answered<BuildAdviceKind>;
+  const fresh = answered as Answered<BuildAdviceKind>;
+  const { request } = fresh;
   if (adviceHolds(old.request, request)) return ticked;
   const oldSteps = adviceToday(kind, old, request).steps;
   const kept: string[] = [];
-  for (const { id, text, parts } of answer.steps) {
+  for (const { id, text, parts } of adviceToday(kind, fresh, request).steps) {
     const was = oldSteps.find((step) => step.id === id);
     const isSame = was?.text === text && dequal(was.parts, parts);
     if (!isSame && MAKING_STEPS.includes(id)) break;
