@@ -292,6 +292,15 @@ describe('a subscription that is not simply active', () => {
       await expectOnlyManaging();
     });
 
+    test('once it is resumed, a restore on the paywall gives Pro back', async () => {
+      claimGives(without('paused'));
+      await launch('/paywall');
+      await screen.findByText('Pro is paused');
+      claimGives(anEntitlement());
+      await press('Restore purchases');
+      await toasted('Pro is restored');
+    });
+
     test('suspended, it is offered for managing even while the backend is down', async () => {
       delete routes['GET entitlement'];
       await subscribe();

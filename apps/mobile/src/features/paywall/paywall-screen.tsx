@@ -12,6 +12,7 @@ import { Panel } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { goBack, Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
+import { toastDone } from '@/ui/toast';
 import { Benefits } from './benefits';
 import { holdOf, type Order } from './hold';
 import { PlanChoice, TERM_WORDS } from './plan-choice';
@@ -43,6 +44,11 @@ export function PaywallScreen(): ReactElement {
   // The archer may have gone elsewhere while the store was busy.
   const leave = (): void => void (navigation.isFocused() && goBack());
 
+  function restored(): void {
+    toastDone('Pro is restored');
+    leave();
+  }
+
   async function buy(term: Term): Promise<void> {
     setWanted(term);
     setBuying(true);
@@ -66,6 +72,7 @@ export function PaywallScreen(): ReactElement {
       <Screen key="hold" title={TITLE} footer={action}>
         <Notice {...hold.notice} />
         <Benefits />
+        <RestoreButton onRestored={restored} />
       </Screen>
     );
   }
@@ -100,7 +107,7 @@ export function PaywallScreen(): ReactElement {
       ) : (
         <ShelfNotice shelf={shelf} retry={retry} />
       )}
-      <RestoreButton onRestored={leave} />
+      <RestoreButton onRestored={restored} />
       <Panel>
         <Note small>
           Your {ACCOUNTS[store]} is charged when you confirm, and again for each new term unless you

@@ -29,7 +29,7 @@ function askBeforeClaiming(): Promise<Entitlement> {
   });
 }
 
-/** An install with a seat claims nothing settled, so it takes no seat from another. */
+/** An install that has Pro claims nothing settled, so it takes no seat from another. */
 function isOwed({ unfinished, overdue }: StorePurchase, current: Entitlement): boolean {
   if (unfinished) return true;
   return !current.isPro && !(overdue && hasEnded(current.subscription?.status));
