@@ -71,6 +71,16 @@ test('past the advised range each card says so, whatever words came with it', as
   expect(screen.queryByText('Perfect at 60 yd.')).toBeNull();
 });
 
+test('the figures on a card, and those that compare the cards, open their explanations', async () => {
+  withAdvice();
+  await recommend();
+  await press(/^Heavy, Momentum/);
+  expect(screen.getByText(/^Flight at/)).toBeVisible();
+  await press('Close');
+  fireEvent.press(screen.getAllByRole('button', { name: /^Spine: OK/ })[0]);
+  expect(await screen.findByText('What each maker’s chart says')).toBeVisible();
+});
+
 test('built-in cards say why the model gave none, and can be asked for again', async () => {
   withAdvice({ recommend: (answer) => [200, { ...answer, fallback: { reason: 'slow' } }] });
   await recommend();

@@ -30,7 +30,7 @@ function advisedToYd({ limits: { status, advised } }: Entrant): number {
 }
 
 export const hasPracticePart = ({ entrant, arc }: EntrantArc): boolean =>
-  splitAt(arc, advisedToYd(entrant))[1].length > 0;
+  !entrant.series.isRed && splitAt(arc, advisedToYd(entrant))[1].length > 0;
 
 export function ArcsChart({ arcs, units }: { arcs: EntrantArc[]; units: Units }): ReactElement {
   const show = formatters(units);

@@ -1,7 +1,7 @@
 import { chipLabel } from '@archery/core/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';
 import { useUnits } from '@/db/profile';
 import { STATUS_TONES } from '@/shared/builds/status';
@@ -24,6 +24,7 @@ function EntrantRow({ entrant: { flight, series } }: { entrant: Entrant }): Reac
   const { colors } = useAppTheme();
   const { build, bow, analysis } = flight;
   const chip = chipLabel(analysis);
+  const isLarge = useWindowDimensions().fontScale > 1.3;
   return (
     <TouchableRipple
       borderless
@@ -35,7 +36,7 @@ function EntrantRow({ entrant: { flight, series } }: { entrant: Entrant }): Reac
     >
       <View style={styles.entrant}>
         <View style={styles.words}>
-          <View style={styles.line}>
+          <View style={isLarge ? styles.line : styles.title}>
             <SeriesKey series={series} />
             <Text variant="titleMedium" style={styles.name}>
               {build.name}
@@ -109,5 +110,6 @@ const styles = StyleSheet.create({
   entrant: { flexDirection: 'row', alignItems: 'center', minHeight: TOUCH_DP },
   words: { flex: 1, gap: SPACE.xs },
   line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.sm },
+  title: { flexDirection: 'row', alignItems: 'center', gap: SPACE.sm },
   name: { flexShrink: 1 },
 });

@@ -54,6 +54,8 @@ export function DownrangePanel({ entrants, columns, units }: Props): ReactElemen
             Each arrow is aimed to hit.
             {drawn.some(hasPracticePart) &&
               ' A line is thin where it is past that build’s advised range: practice only.'}
+            {drawn.some(({ entrant }) => entrant.series.isRed) &&
+              ' A red build’s line is thin all the way: don’t shoot it.'}
           </Note>
         </>
       )}

@@ -12,6 +12,8 @@ export interface Measure {
   /** With its unit. */
   title: string;
   text: (analysis: Analysis) => string;
+  /** What the grid shows, where that is more than the title says. */
+  caption?: string;
   /** Said after the figure, and shown under it. */
   word?: (analysis: Analysis) => string;
   /** In the shown unit. None leaves a gap in the chart. */
@@ -33,6 +35,7 @@ export function measuresOf({ advised, build }: Analysis, units: Units): Measure[
       name: 'Spine',
       title: build.shaftMaterial === 'wood' ? 'Ideal spine (lb)' : 'Ideal spine',
       text: ({ spine }) => idealSpineText(spine) ?? '–',
+      caption: 'The ideal spine, and how your shaft stands',
       word: spineVerdictText,
       value: ({ spine }) => parseFloat(idealSpineText(spine) ?? '') || undefined,
     },

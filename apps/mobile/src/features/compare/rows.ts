@@ -50,7 +50,7 @@ export function buildRows(entrants: Entrant[], units: Units): FigureTableRow[] {
       label,
       cells: entrants.map(({ series }, index) => ({
         ...figures[index]!(id),
-        tone: series.isRed ? ('danger' as const) : undefined,
+        ...(series.isRed && { tone: 'danger' as const }),
       })),
     })),
   ];

@@ -35,6 +35,8 @@ export function SweepChart({ sweep: { rows }, measure, units }: Props): ReactEle
   const [own] = pointsOf(rows.flat().filter(({ isOwn }) => isOwn));
   const all = [...lines.flatMap(({ points }) => points), ...(own ? [own] : [])];
   const [low, high] = spanOf(all.map(([, y]) => y));
+  // A figure that never moves has no trend to draw.
+  if (low === high) return null;
   return (
     <Panel>
       <Chart

@@ -111,15 +111,17 @@ function Key({ sweep }: Pick<Props, 'sweep'>): ReactElement {
   );
 }
 
-/** Points across and lengths down. Every cell is a button, and large text makes a list of them. */
+/** Points is across, and lengths down. Every cell is a button, and large text makes a list of them. */
 export function SweepGrid({ sweep, ...props }: Props): ReactElement {
   const { units, measure } = props;
+  const caption = measure.caption ?? measure.title;
   const listed = useWindowDimensions().fontScale > 1.3;
   const cells = (row: SweepCell[]): ReactElement[] =>
     row.map((cell) => <Cell key={cell.pointGr} cell={cell} listed={listed} {...props} />);
   if (listed) {
     return (
       <>
+        <Note small>{caption}. Tap a line to try it.</Note>
         <Key sweep={sweep} />
         {sweep.rows.map((row, index) => (
           <View key={index}>
@@ -133,8 +135,8 @@ export function SweepGrid({ sweep, ...props }: Props): ReactElement {
   return (
     <>
       <Note small>
-        {measure.title}, by point ({unitLabel('weight', units)}) across and length (
-        {unitLabel('arrowLength', units)}) down.
+        {caption}. Point ({unitLabel('weight', units)}) across and length (
+        {unitLabel('arrowLength', units)}) down. Tap a cell to try it.
       </Note>
       <View style={styles.grid}>
         <View aria-hidden style={styles.row}>

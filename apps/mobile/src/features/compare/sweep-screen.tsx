@@ -34,7 +34,7 @@ export const SweepScreen = withFlight(function Sweep({ flight }: FlightProps): R
       <Notice tone={isGreen ? 'good' : 'caution'} {...describePassing(sweep)} />
       <Panel>
         <Choice
-          label="Tap a cell to try it. Show:"
+          label="Show"
           value={measure.id}
           options={measures.map(({ id, name }) => ({ value: id, label: name }))}
           onChange={choose}
@@ -45,7 +45,7 @@ export const SweepScreen = withFlight(function Sweep({ flight }: FlightProps): R
             ...describeCuts(sweep, analysis, units),
             'A longer arrow takes new shafts.',
             ...(measure.id === 'range' && analysis.advised
-              ? [`As built, on the level: ${advisedReason(analysis.advised, units)}`]
+              ? ['Ranges are on the level.', advisedReason(analysis.advised, units)]
               : []),
           ].join(' ')}
         </Note>

@@ -36,7 +36,9 @@ function Cell({ label, column, cell, stacked }: CellProps): ReactElement {
   const owner = stacked && (
     <View style={styles.owner}>
       {column.mark}
-      <Note small>{column.name}</Note>
+      <Note small style={styles.words}>
+        {column.name}
+      </Note>
     </View>
   );
   if (typeof cell === 'string') {
@@ -133,14 +135,19 @@ const styles = StyleSheet.create({
   words: { flexShrink: 1 },
   cells: { flexDirection: 'row', gap: 2 },
   lines: { gap: 2 },
-  heading: { flex: 1, alignItems: 'center', gap: SPACE.xs, paddingBottom: SPACE.sm },
+  heading: {
+    flex: 1,
+    alignItems: 'center',
+    gap: SPACE.xs,
+    paddingHorizontal: 2,
+    paddingBottom: SPACE.sm,
+  },
   name: { textAlign: 'center', maxWidth: '100%' },
   cell: {
     flex: 1,
     minHeight: TOUCH_DP,
     alignItems: 'center',
-    justifyContent: 'center',
-    paddingVertical: 2,
+    paddingVertical: SPACE.xs,
     borderRadius: RADIUS.field,
   },
   line: {
@@ -150,7 +157,7 @@ const styles = StyleSheet.create({
     columnGap: SPACE.sm,
     padding: SPACE.sm,
   },
-  owner: { flexBasis: '100%', gap: 2 },
+  owner: { flexBasis: '100%', flexDirection: 'row', alignItems: 'center', gap: SPACE.sm },
   figure: { fontVariant: ['tabular-nums'] },
   centred: { textAlign: 'center' },
 });

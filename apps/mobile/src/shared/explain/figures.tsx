@@ -35,6 +35,7 @@ export function tileFigure(tile: Tile, analysis: Analysis, units: Units): Explai
     ...printedTile(tile, units),
     unit: tile.unit,
     note: tile.estimated ? 'Estimated' : undefined,
+    tone: tile.id === 'spine' && tile.tone === 'caution' ? 'caution' : undefined,
     explain: () => explainTile(tile.id, analysis, units),
     detail: <TileDetail id={tile.id} analysis={analysis} />,
   };

@@ -37,19 +37,22 @@ function Cells({
     flexGrow: 1,
     flexBasis: useWindowDimensions().fontScale > 1.2 ? ('100%' as const) : 84,
   };
-  const variant = label ? 'bodyMedium' : 'labelMedium';
+  // Any larger, and the three headings run together.
+  const text = label
+    ? ({ variant: 'bodyMedium' } as const)
+    : ({ variant: 'labelMedium', maxFontSizeMultiplier: 1.6 } as const);
   return (
     <>
       <Text variant="bodySmall" style={[labelStyle, { color: colors.onSurfaceVariant }]}>
         {label}
       </Text>
-      <Text variant={variant} style={styles.cell}>
+      <Text {...text} style={styles.cell}>
         {cell('before')}
       </Text>
-      <Text variant={variant} style={styles.cell}>
+      <Text {...text} style={styles.cell}>
         {cell('after')}
       </Text>
-      <Text variant={variant} style={[styles.cell, styles.change]}>
+      <Text {...text} style={[styles.cell, styles.change]}>
         {cell('change')}
       </Text>
     </>

@@ -28,7 +28,7 @@ import { NO_FIGURE, type Outcome } from '../editor/results';
 
 export type Side = keyof BeforeAfter<unknown>;
 
-export interface Compared extends BeforeAfter<string> {
+interface Compared extends BeforeAfter<string> {
   label: string;
   change: string;
   /** A side has none where its build is for targets, or falls short. */
