@@ -60,14 +60,16 @@ async function bundleForHermes(entry) {
 }
 
 /**
- * Bundles the module at the URL `entry`, runs it, and returns what it logged. It may not import
- * Node's modules or await at its top level, and its clock counts whole milliseconds.
+ * Bundles the module at the URL `entry`, runs it, and returns what it logged. It finds `input` on
+ * `globalThis`. It may not import Node's modules or await at its top level, and its clock counts
+ * whole milliseconds.
  */
-export async function runOnHermes(entry) {
+export async function runOnHermes(entry, input = null) {
   const folder = mkdtempSync(join(tmpdir(), 'archery-hermes-'));
   try {
     const file = join(folder, 'bundle.js');
-    writeFileSync(file, await bundleForHermes(entry));
+    const given = `globalThis.input = JSON.parse(${JSON.stringify(JSON.stringify(input))});`;
+    writeFileSync(file, given + (await bundleForHermes(entry)));
     const vm = join(ROOT, 'node_modules/hermes-engine-cli', VM);
     return execFileSync(vm, ['-O', '-w', file], { encoding: 'utf8', maxBuffer: 2 ** 28 });
   } finally {

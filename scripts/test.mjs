@@ -3,6 +3,7 @@ import { install } from './install.mjs';
 
 await install();
 const { runStages } = await import('./stages.mjs');
+const { NO_HERMES } = await import('./hermes.mjs');
 
 const cores = availableParallelism();
 // Each further worker compiles and warms up the same code again, so only long stages get several.
@@ -56,6 +57,11 @@ const stages = [
   {
     title: 'Tests of the checks themselves',
     command: 'node --test --test-reporter=spec test/layers.test.mjs test/stages.test.mjs',
+    summary: NODE_TEST_SUMMARY,
+  },
+  {
+    title: NO_HERMES ? `The core on Hermes: SKIPPED, as ${NO_HERMES}` : 'The core on Hermes',
+    command: 'node --import tsx --test --test-reporter=spec test/hermes/core.test.mjs',
     summary: NODE_TEST_SUMMARY,
   },
   { title: 'Unused code', command: 'npm run unused' },

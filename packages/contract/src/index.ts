@@ -4,4 +4,4 @@ export * from './errors';
 export * from './legal';
 export * from './profile';
 export * from './validation';
-export { utcTime } from './time';
+export { timeMs, utcTime } from './time';

@@ -2,20 +2,27 @@ const ZONED_TIME =
   /^(\d{4})-(\d\d)-(\d\d)[T ]([01]\d|2[0-3]):([0-5]\d)(?::([0-5]\d)(?:[.,](\d+))?)? ?(?:Z|([+-])([01]\d|2[0-3])(?::?([0-5]\d))?)$/i;
 
 /**
- * An ISO 8601 time with any zone, in the one spelling that sorts as text; undefined if it is not a
- * time. `Date`'s own parser will not do: engines differ, and Hermes takes a thirteenth month.
+ * An ISO 8601 time with any zone, in milliseconds since 1970; NaN if it is not one.
+ * `Date`'s own parser will not do: engines differ, and Hermes takes a thirteenth month.
  */
-export function utcTime(text: string): string | undefined {
+export function timeMs(text: string): number {
   const match = ZONED_TIME.exec(text.trim());
-  if (!match) return undefined;
+  if (!match) return NaN;
   const part = (place: number): number => Number(match[place] ?? 0);
   const [year, month] = [part(1), part(2) - 1];
   const day = new Date(Date.UTC(year, month, part(3)));
   // A day or month that does not exist rolls over into another month or year.
-  if (day.getUTCFullYear() !== year || day.getUTCMonth() !== month) return undefined;
+  if (day.getUTCFullYear() !== year || day.getUTCMonth() !== month) return NaN;
   const zoneMinutes = (match[8] === '-' ? -1 : 1) * (part(9) * 60 + part(10));
   const seconds = (part(4) * 60 + part(5) - zoneMinutes) * 60 + part(6);
   const ms = Number((match[7] ?? '').padEnd(3, '0').slice(0, 3));
-  const utc = new Date(day.getTime() + seconds * 1000 + ms).toISOString();
+  return day.getTime() + seconds * 1000 + ms;
+}
+
+/** The one spelling of a time that sorts as text; undefined if it is not a time. */
+export function utcTime(text: string): string | undefined {
+  const ms = timeMs(text);
+  if (Number.isNaN(ms)) return undefined;
+  const utc = new Date(ms).toISOString();
   return utc.startsWith('+') ? undefined : utc;
 }

@@ -1,4 +1,4 @@
-import { UNCONFIRMED_TRUST_MS, type Entitlement } from '@archery/contract';
+import { timeMs, UNCONFIRMED_TRUST_MS, type Entitlement } from '@archery/contract';
 import { defineSetting } from './table';
 
 /** The backend's last answer. */
@@ -15,7 +15,7 @@ export async function cacheEntitlement(entitlement: Entitlement): Promise<Entitl
 
 /** The one place that decides who is Pro. It outlasts the expiry for an archer with no signal. */
 export function grantsPro({ isPro, expiresAt }: Entitlement, nowMs = Date.now()): boolean {
-  return isPro && (expiresAt === null || nowMs <= Date.parse(expiresAt) + UNCONFIRMED_TRUST_MS);
+  return isPro && (expiresAt === null || nowMs <= timeMs(expiresAt) + UNCONFIRMED_TRUST_MS);
 }
 
 export function useIsPro(): boolean {

@@ -1,9 +1,15 @@
+import { timeMs } from '@archery/contract';
+
+/** A time with no zone is by the archer's own clock, so its day is the one that is written. */
+function dateOf(isoTime: string): Date {
+  const ms = timeMs(isoTime);
+  if (!Number.isNaN(ms)) return new Date(ms);
+  const [year = NaN, month = NaN, day] = isoTime.slice(0, 10).split('-').map(Number);
+  return new Date(year, month - 1, day, 12);
+}
+
 /** The day of a time, as the archer's phone writes it: "Jan 6, 2027". */
 export function dayText(isoTime: string): string {
   const parts = { year: 'numeric', month: 'short', day: 'numeric' } as const;
-  // A day alone would be read as UTC's midnight, which is the day before in the west.
-  return new Date(isoTime.length > 10 ? isoTime : `${isoTime}T12:00`).toLocaleDateString(
-    undefined,
-    parts,
-  );
+  return dateOf(isoTime).toLocaleDateString(undefined, parts);
 }

@@ -1,3 +1,4 @@
+import { timeMs } from '@archery/contract';
 import { randomUUID } from 'expo-crypto';
 
 export interface Stamps {
@@ -13,7 +14,7 @@ export function newStamps(): Stamps {
 
 export function touched<T extends { updatedAt: string }>(record: T): T {
   // Later than the last stamp, even one from a clock that ran ahead: a merge goes by it.
-  const ms = Math.max(Date.now(), Date.parse(record.updatedAt) + 1);
+  const ms = Math.max(Date.now(), timeMs(record.updatedAt) + 1);
   return { ...record, updatedAt: new Date(ms).toISOString() };
 }
 

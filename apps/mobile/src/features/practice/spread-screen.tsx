@@ -1,3 +1,4 @@
+import { dayNumber } from '@archery/core/input';
 import { explainLoggedRange, spreadByDistance, spreadOverTime } from '@archery/core/practice';
 import { formatters, toDisplay, unitLabel } from '@archery/core/units';
 import { useMemo, type ReactElement } from 'react';
@@ -15,7 +16,6 @@ import { useAppTheme } from '@/ui/theme';
 import { GAME_LIMITS } from '@archery/core/input';
 import { markPath } from './face/face-art';
 
-const DAY_MS = 86_400_000;
 const FEWEST_DAYS = 7;
 
 const highest = (points: Point[], axis: 0 | 1): number =>
@@ -71,7 +71,7 @@ function OverTime({ flight }: FlightProps): ReactElement {
   const { atYd, points } = useMemo(() => spreadOverTime(flight), [flight]);
   if (points.length < 2) return <Note>Shoot on two days to see how your groups change.</Note>;
   const all = points.map(({ date, groupIn }): Point => [
-    Math.min(0, (Date.parse(date) - Date.parse(setup.today!)) / DAY_MS),
+    Math.min(0, dayNumber(date)! - dayNumber(setup.today!)!),
     toDisplay('drop', groupIn, units),
   ]);
   const spoken = [points[0]!, points.at(-1)!].map(

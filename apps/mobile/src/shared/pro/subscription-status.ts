@@ -1,4 +1,4 @@
-import type { Entitlement, SubscriptionStatus } from '@archery/contract';
+import { timeMs, type Entitlement, type SubscriptionStatus } from '@archery/contract';
 import { grantsPro } from '@/db/entitlement';
 import { dayText } from '@/ui/day-text';
 
@@ -33,7 +33,7 @@ const FREE = { title: 'Free', text: 'Every calculation is yours, with no ads.', 
 
 function termText({ expiresAt, subscription }: Entitlement, nowMs: number): string {
   if (!expiresAt) return 'Active.';
-  if (Date.parse(expiresAt) <= nowMs) return 'Connect soon, so that we can check for a renewal.';
+  if (timeMs(expiresAt) <= nowMs) return 'Connect soon, so that we can check for a renewal.';
   const day = dayText(expiresAt);
   if (subscription?.status === 'grace') {
     return `The store couldn’t take your payment. Update it by ${day} to keep Pro.`;
