@@ -65,11 +65,12 @@ export function SaveBar(props: PropsWithChildren<Props>): ReactElement {
   );
 }
 
-export function RestoredNotice({ form }: { form: Editor<object> }): ReactElement | null {
+export function RestoredNotice({ form }: Pick<Props, 'form'>): ReactElement | null {
   if (!useFormState(form, ({ restored }) => restored)) return null;
+  const startOver = 'discard' in form ? form.discard : () => form.reset(form.getState().initial);
   return (
     <Notice tone="info" text="These are the changes that you had not saved.">
-      <Button kind="outlined" label="Start over" onPress={form.discard} />
+      <Button kind="outlined" label="Start over" onPress={startOver} />
     </Notice>
   );
 }

@@ -2,13 +2,17 @@ import { commit, type Change } from '@/db/store';
 import { writeFailureText } from '@/db/write-failure';
 import { tell } from '@/ui/tell';
 
+export function tellNotSaved(error: unknown): void {
+  tell('Not saved', writeFailureText(error));
+}
+
 /** Stores changes made outside a form, and says so if that fails. Resolves to whether it worked. */
 export async function saveOrToast(changes: Change[]): Promise<boolean> {
   try {
     await commit(changes);
     return true;
   } catch (error) {
-    tell('Not saved', writeFailureText(error));
+    tellNotSaved(error);
     return false;
   }
 }

@@ -1,11 +1,13 @@
+import { dequal } from 'dequal';
 import { useEffect, useLayoutEffect, useRef } from 'react';
-import { useTables, type Change } from '@/db/store';
-import { saveOrToast } from './save-or-toast';
-import { toastError } from '@/ui/toast';
+import { drafts } from '@/db/drafts';
+import { commit, useTables, type Change } from '@/db/store';
+import { editsOf, withEdits } from './draft';
 import type { Form } from './form';
 import { followed, goodValues, isSame } from './live';
-import type { Rules } from './state';
-import { useForm } from './use-form';
+import { tellNotSaved } from './save-or-toast';
+import { submitted, type Rules } from './state';
+import { useExtendedForm } from './use-form';
 
 const SAVE_DELAY_MS = 300;
 
@@ -13,23 +15,32 @@ interface Options<T> extends Rules<T> {
   /** Reads the values from the database's copy, without a hook: a save renders nothing. */
   read: () => T;
   changeFor: (values: T) => Change;
+  /** Where bad fields wait to be put right. Without it, they go when the form does. */
+  draft?: { route: string; title: string };
 }
 
 /**
  * A form with no Save button. Its good fields are stored as soon as the archer pauses or leaves,
  * and what another screen stores replaces them.
  */
-export function useLiveForm<T extends object>({ read, changeFor, ...rules }: Options<T>): Form<T> {
-  const form = useForm({ initial: read, ...rules });
-  const latest = useRef({ read, changeFor });
+export function useLiveForm<T extends object>(options: Options<T>): Form<T> {
+  const { read, changeFor, draft, ...rules } = options;
+  const form = useExtendedForm({ initial: read, ...rules }, (opened) => {
+    const kept = draft && drafts.all().get(draft.route);
+    if (kept) opened.apply((state) => submitted(withEdits(state, kept)));
+    return opened;
+  });
+  const latest = useRef({ read, changeFor, draft });
   useLayoutEffect(() => {
-    latest.current = { read, changeFor };
+    latest.current = { read, changeFor, draft };
   });
 
   useEffect(() => {
     let stored = form.getState().initial;
     // Writes that the store has yet to show, oldest first.
     let sent: T[] = [];
+    // A full disk is news once, and not at every pause in typing.
+    let hasTold = false;
 
     function follow(): void {
       const now = latest.current.read();
@@ -45,10 +56,30 @@ export function useLiveForm<T extends object>({ read, changeFor, ...rules }: Opt
       if (isSame(good, form.getState().initial)) return;
       sent.push(good);
       form.apply((state) => ({ ...state, initial: good }));
-      if (await saveOrToast([latest.current.changeFor(good)])) return;
-      sent = sent.filter((values) => values !== good);
-      form.apply((state) => ({ ...state, initial: stored }));
+      try {
+        await commit([latest.current.changeFor(good)]);
+        hasTold = false;
+      } catch (error) {
+        if (!hasTold) tellNotSaved(error);
+        hasTold = true;
+        sent = sent.filter((values) => values !== good);
+        form.apply((state) => ({ ...state, initial: stored }));
+      }
     }
+
+    /** Of whatever `save` left behind. */
+    async function keepDraft(): Promise<void> {
+      if (!latest.current.draft) return;
+      const { route, title } = latest.current.draft;
+      const edits = editsOf(form.getState());
+      const next = edits && { id: route, title, ...edits };
+      if (dequal(next, drafts.all().get(route))) return;
+      if (!next) form.apply((state) => ({ ...state, restored: false }));
+      // As in an editor, a draft is a safety net: the form still holds the edit.
+      await commit([next ? drafts.put(next) : drafts.remove(route)]).catch(() => undefined);
+    }
+
+    const store = (): void => void save().then(keepDraft);
 
     follow();
     const stopFollowing = useTables.subscribe(follow);
@@ -58,15 +89,13 @@ export function useLiveForm<T extends object>({ read, changeFor, ...rules }: Opt
       if (form.getState().values === seen) return;
       seen = form.getState().values;
       clearTimeout(timer);
-      timer = setTimeout(save, SAVE_DELAY_MS);
+      timer = setTimeout(store, SAVE_DELAY_MS);
     });
     return () => {
       stop();
       stopFollowing();
       clearTimeout(timer);
-      void save();
-      const [problem] = form.getState().problems;
-      if (problem) toastError(`Not saved. ${problem.message}`);
+      store();
     };
   }, [form]);
 

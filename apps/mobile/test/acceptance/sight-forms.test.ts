@@ -1,8 +1,8 @@
-import { toast } from 'burnt';
 import { act, fireEvent } from 'expo-router/testing-library';
+import { drafts } from '@/db/drafts';
 import { profile } from '@/db/profile';
 import { sights } from '@/db/sights';
-import { fill, press, screen } from '../support/app';
+import { fill, launch, press, screen } from '../support/app';
 import { MEASURED, open, reopen, spoken, wait } from '../support/flight';
 import { rendersDuring } from '../support/renders';
 
@@ -85,7 +85,7 @@ test.each([
   },
 );
 
-test('Back from Pins keeps every good field, and says which was not', async () => {
+test('Back from Pins keeps every good field, and the bad one as a draft', async () => {
   await open('', PINS);
   await press(/^Pins/);
   await fill('Pin 2 (yd)', '15');
@@ -96,10 +96,28 @@ test('Back from Pins keeps every good field, and says which was not', async () =
   await key('Altitude (ft)', '5000');
   await press('Back');
   await wait();
-  expect(toast.mock.lastCall[0].title).toBe(
-    'Not saved. Each pin must be farther than the one before.',
-  );
   expect(savedSight()).toMatchObject({ pinsYd: [20, 30, 40], altitudeFt: 5000 });
+
+  await launch();
+  await press(/Unsaved changes to Pins for/);
+  expect(await screen.findByText('Each pin must be farther than the one before.')).toBeOnTheScreen();
+  expect([textIn('Pin 2 (yd)'), textIn('Peep-to-pin (in)')]).toEqual(['15', '28']);
+  await fill('Pin 2 (yd)', '25');
+  await wait();
+  expect(savedSight().pinsYd).toEqual([20, 25, 40]);
+  expect(drafts.all().size).toBe(0);
+  expect(screen.queryByText('Start over')).toBeNull();
+});
+
+test('text that Pins could not read outlives the app, until Start over', async () => {
+  await open('pins', PINS);
+  await key('Peep-to-pin (in)', '2x');
+  await wait();
+  await reopen('pins');
+  expect(textIn('Peep-to-pin (in)')).toBe('2x');
+  await press('Start over');
+  await wait();
+  expect([textIn('Peep-to-pin (in)'), drafts.all().size]).toEqual(['30', 0]);
 });
 
 test('marks that were just saved are converted by a switch to millimetres', async () => {

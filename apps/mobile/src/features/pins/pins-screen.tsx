@@ -3,6 +3,7 @@ import { patchSight, sights } from '@/db/sights';
 import {
   derive,
   isSame,
+  RestoredNotice,
   Results,
   Stepper,
   useDerived,
@@ -62,11 +63,13 @@ function Pins({ flight }: FlightProps): ReactElement {
     read: () => sightValuesOf(sights.all().get(build.id) ?? sight),
     validate: validateSightValues,
     changeFor: (values) => patchSight(build.id, sight, sightPatch(values)),
+    draft: { route: `/builds/${build.id}/pins`, title: `Pins for ${build.name}` },
   });
   const typed = useMemo(() => typedFlight(flight), [flight]);
   const props = { flight, form, typed };
   return (
     <FlightScreen flight={flight} title="Pins" warnings={<TypedWarnings {...props} />}>
+      <RestoredNotice form={form} />
       <SightFields form={form} bowType={bow.type} hasCrawls={Boolean(sight.crawls?.length)} />
       <Watch form={form} select={(state) => Boolean(typed(state).value?.sighted)}>
         {(reaches) => reaches && <Aiming {...props} />}

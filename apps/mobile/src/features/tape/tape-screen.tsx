@@ -2,7 +2,7 @@ import { MM_PER_IN } from '@archery/core/units';
 import { describeTapeMiss } from '@archery/core/words';
 import { useMemo, useState, type ReactElement } from 'react';
 import { profile } from '@/db/profile';
-import { useDerived, useLiveForm, Watch, type Form } from '@/forms';
+import { RestoredNotice, useDerived, useLiveForm, Watch, type Form } from '@/forms';
 import { Conditions } from '@/shared/flight/conditions';
 import {
   flightOf,
@@ -39,7 +39,7 @@ const OPTIONS_FORM = {
 };
 
 export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElement {
-  const form = useLiveForm(OPTIONS_FORM);
+  const form = useLiveForm({ ...OPTIONS_FORM, draft: { route: `/builds/${shown.build.id}/tape`, title: `the tape for ${shown.build.name}` } });
   const shotForm = useShotForm();
   const [units, setUnits] = useState(shown.units);
   const flight = useMemo(
@@ -64,6 +64,7 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
       title={title}
       footer={<SendButtons flight={flight} sighted={sighted} form={form} shotForm={shotForm} />}
     >
+      <RestoredNotice form={form} />
       {miss && <Notice tone="caution" {...miss} />}
       <TapeRemarks flight={flight} />
       {hasTape && !marks && (
