@@ -1,3 +1,4 @@
+import { timeMs } from '@archery/contract';
 import type { End, SightMark } from '@archery/core';
 import { altered } from '@archery/core/equipment';
 import { recentEnds, withPracticeMark, withTune, type Adjustment } from '@archery/core/practice';
@@ -32,7 +33,7 @@ function tuneAfter(flight: Flight, log: EndRecord[]): Change[] {
 export function newEnd({ build, ends: log }: Flight, end: End): EndRecord {
   const stamps = newStamps();
   const last = log.at(-1)?.createdAt ?? stamps.createdAt;
-  const ms = Math.max(Date.parse(stamps.createdAt), Date.parse(last) + 1);
+  const ms = Math.max(timeMs(stamps.createdAt), timeMs(last) + 1);
   return { ...end, ...stamps, createdAt: new Date(ms).toISOString(), buildId: build.id };
 }
 

@@ -1,3 +1,4 @@
+import { timeMs } from '@archery/contract';
 import type { Fallback, FallbackReason } from '@archery/core/advice';
 import type { ReactElement, ReactNode } from 'react';
 import { Notice } from '@/ui/notice';
@@ -11,7 +12,7 @@ export const FALLBACK_TITLES: Record<FallbackReason, string> = {
 };
 
 function whenToAsk({ until }: Fallback): string {
-  const renewal = until && new Date(until);
+  const renewal = until && new Date(timeMs(until));
   if (!renewal || renewal <= new Date()) return 'You can ask again.';
   const parts = { weekday: 'long', hour: 'numeric', minute: '2-digit' } as const;
   return `You can ask it again from ${renewal.toLocaleString(undefined, parts)}.`;
