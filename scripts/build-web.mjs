@@ -16,7 +16,7 @@ export async function buildWeb() {
   );
   await buildServiceWorker(WEB);
   for (const file of readdirSync(WEB, { recursive: true })) {
-    if (!/\.(js|css|wasm|ttf)$/.test(file)) continue;
+    if (!/\.(js|css|wasm)$/.test(file)) continue;
     writeFileSync(join(WEB, `${file}.gz`), gzipSync(readFileSync(join(WEB, file))));
   }
 }

@@ -1,16 +1,18 @@
-import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
-import { memo, type ComponentProps, type ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import type { ColorValue } from 'react-native';
+import { Glyph } from './glyph';
+import PATHS from './icon-paths.json';
 
-export type IconName = ComponentProps<typeof MaterialCommunityIcons>['name'];
+/** To add one of Material Design Icons: `npm run icons -w apps/mobile -- its-name`. */
+export type IconName = keyof typeof PATHS;
 
 interface Props {
   name: IconName;
-  color?: ColorValue;
+  color: ColorValue | undefined;
   size?: number;
 }
 
 /** Always decoration: the words beside an icon, or its button's label, carry the meaning. */
 export const Icon = memo(function Icon({ name, color, size = 24 }: Props): ReactElement {
-  return <MaterialCommunityIcons aria-hidden name={name} color={color} size={size} />;
+  return <Glyph path={PATHS[name]} color={color} size={size} />;
 });

@@ -4,16 +4,9 @@ import { useColorScheme } from 'react-native';
 import { PaperProvider } from 'react-native-paper';
 import { useChosenScheme } from './chosen-scheme';
 import { ConfirmHost } from './confirm';
-import { Icon, type IconName } from './icon';
 import { KeyboardProvider } from './keyboard';
 import { ThemeContext, THEMES } from './theme';
 import { Toaster } from './toaster';
-
-const PAPER_SETTINGS = {
-  icon: ({ name, color, size }: { name: string; color?: string; size: number }) => (
-    <Icon name={name as IconName} color={color} size={size} />
-  ),
-};
 
 export function UiProvider({ children }: PropsWithChildren): ReactElement {
   // Read here alone: on the web each reader resubscribes as it renders, and can miss a change.
@@ -22,7 +15,7 @@ export function UiProvider({ children }: PropsWithChildren): ReactElement {
   return (
     <ThemeContext value={theme}>
       <KeyboardProvider>
-        <PaperProvider theme={theme} settings={PAPER_SETTINGS}>
+        <PaperProvider theme={theme}>
           <StatusBar style={theme.dark ? 'light' : 'dark'} />
           {children}
           <ConfirmHost />

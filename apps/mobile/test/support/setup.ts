@@ -22,11 +22,6 @@ jest.mock('@op-engineering/op-sqlite', () => {
 
 jest.mock('burnt', () => ({ toast: jest.fn() }));
 jest.mock('expo-crypto', () => ({ randomUUID: () => require('node:crypto').randomUUID() }));
-jest.mock('expo-font', () => ({
-  ...jest.requireActual('expo-font'),
-  isLoaded: () => true,
-  useFonts: () => [true],
-}));
 jest.mock('react-native-keyboard-controller', () =>
   require('react-native-keyboard-controller/jest'),
 );

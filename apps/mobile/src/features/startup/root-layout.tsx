@@ -1,5 +1,3 @@
-import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
-import { useFonts } from 'expo-font';
 import { SplashScreen, Stack } from 'expo-router';
 import type { ReactElement } from 'react';
 import { profile } from '@/db/profile';
@@ -27,8 +25,6 @@ function Routes(): ReactElement {
 }
 
 export function RootLayout(): ReactElement {
-  // Starts loading beside the database; nothing waits for it.
-  useFonts(MaterialCommunityIcons.font);
   return (
     <UiProvider>
       <StorageGate>
