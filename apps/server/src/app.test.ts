@@ -13,10 +13,10 @@ describe.each(ENGINES)('the API, on %s', (engine) => {
   beforeAll(async () => {
     server = await serve(await openTestDatabase(engine));
   });
-  beforeEach(() => server.rows('truncate installs, subscriptions, counters cascade'));
+  beforeEach(() => server.rows('truncate installs, subscriptions, counters, withdrawals cascade'));
 
-  const save = (phone, email, marketingOptIn, consentedAt = undefined) =>
-    phone.send('PUT', 'profile', { email, marketingOptIn, consentedAt });
+  const save = (phone, email, marketingOptIn) =>
+    phone.send('PUT', 'profile', { email, marketingOptIn });
   const exported = async () => (await optedInCsv(server.database.db)).trim().split('\n').slice(1);
 
   describe('purchases', () => {
@@ -33,6 +33,32 @@ describe.each(ENGINES)('the API, on %s', (engine) => {
       expect((await phone.claim('simulated', randomUUID())).status).toBe(422);
     });
 
+    test.each([
+      [{}, true],
+      [{ HOST: '::1' }, true],
+      [{ SIMULATED_STORE: 'off' }, false],
+      ...[
+        { HOST: '0.0.0.0' },
+        { HOST: '127.example.com' },
+        { DATABASE_URL: 'postgres://127.0.0.1/unused' },
+        { TRUSTED_PROXIES: 'loopback' },
+        { ADVICE_API_KEY: 'unused', ADVICE_API_URL: 'http://127.0.0.1' },
+      ].flatMap((env) => [
+        [env, false],
+        [{ ...env, SIMULATED_STORE: 'On' }, true],
+      ]),
+    ])('with %j, the simulated store gives Pro: %s', async (env, isOn) => {
+      const earlier = server.install();
+      const receipt = await earlier.buySimulated();
+      const other = await serve(server.database, { SIMULATED_STORE: '', ...env });
+      const phone = other.install();
+      const order = await phone.send('POST', 'simulated-store/orders', { term: 'yearly' });
+      await phone.claim('simulated', receipt);
+      expect(order.status).toBe(isOn ? 200 : 404);
+      expect([await phone.isPro(), await other.install(earlier.id).isPro()]).toEqual([isOn, isOn]);
+      expect(other.logs.join().includes('Nobody can buy Pro')).toBe(!isOn && !env.SIMULATED_STORE);
+    });
+
     test('one purchase serves the five installs that claimed it last', async () => {
       const phones = Array.from({ length: 6 }, () => server.install());
       const pro = () => Promise.all(phones.map((phone) => phone.isPro()));
@@ -43,52 +69,6 @@ describe.each(ENGINES)('the API, on %s', (engine) => {
       await phones[1].claim('simulated', receipt);
       await phones[0].claim('simulated', receipt);
       expect(await pro()).toEqual([true, true, false, true, true, true]);
-    });
-  });
-
-  describe('the profile', () => {
-    const consent = '2026-10-01T06:30:00.000Z';
-
-    test('keeps the time of consent until the address or the answer changes', async () => {
-      const phone = server.install();
-      expect((await save(phone, ' Archer@Example.com ', true, consent)).status).toBe(204);
-      await save(phone, 'archer@example.com', true);
-      expect(await exported()).toEqual([`archer@example.com,${consent}`]);
-
-      await save(phone, 'new@example.com', true, '2999-01-01T00:00:00.000Z');
-      const [email, at] = (await exported())[0].split(',');
-      expect(email).toBe('new@example.com');
-      expect(Math.abs(Date.parse(at) - Date.now())).toBeLessThan(DAY);
-
-      await save(phone, 'new@example.com', false);
-      expect(await exported()).toEqual([]);
-    });
-
-    test('an address is exported once, and not after it opts out on another phone', async () => {
-      await save(server.install(), 'archer@example.com', true);
-      await save(server.install(), 'archer@example.com', true, consent);
-      expect(await exported()).toEqual([`archer@example.com,${consent}`]);
-      await save(server.install(), 'archer@example.com', false);
-      expect(await exported()).toEqual([]);
-    });
-
-    test.each([
-      ['opts out', { email: 'Archer@example.com', marketingOptIn: false }],
-      ['opts in again', { email: 'archer@example.com', marketingOptIn: true }],
-      ['removes it', { email: null, marketingOptIn: false, formerEmail: 'Archer@example.com' }],
-    ])('an old phone’s address is gone once a new phone %s and is deleted', async (_, body) => {
-      await save(server.install(), 'archer@example.com', true);
-      await save(server.install(), 'other@example.com', true, consent);
-      const restored = server.install();
-      await restored.send('PUT', 'profile', body);
-      await restored.send('DELETE', 'install');
-      expect(await exported()).toEqual([`other@example.com,${consent}`]);
-      expect(JSON.stringify(await server.rows('select * from installs'))).not.toContain('archer@');
-    });
-
-    test.each(['=1+1', '+cmd', '-2'])('%s stays text in a spreadsheet', async (name) => {
-      await save(server.install(), `${name}@example.com`, true, consent);
-      expect(await exported()).toEqual([`'${name}@example.com,${consent}`]);
     });
   });
 
@@ -190,6 +170,8 @@ describe.each(ENGINES)('the API, on %s', (engine) => {
         'marketingOptIn',
         'consentedAt',
         'receipt',
+        'withdrawn',
+        'sentAt',
         'constructor',
       );
       const value = fc.oneof(fc.jsonValue(), fc.boolean(), fc.string({ unit: 'binary-ascii' }));
@@ -214,6 +196,18 @@ describe.each(ENGINES)('the API, on %s', (engine) => {
 
       await server.passTime(60_000);
       expect(await phone.entitlement()).toEqual(FREE);
+    });
+
+    test('what one install is refused does not count against its address', async () => {
+      const limits = { REQUESTS_PER_INSTALL_MINUTE: '3', REQUESTS_PER_ADDRESS_MINUTE: '5' };
+      const strict = await serve(server.database, limits);
+      const [flooder, neighbour] = [strict.install(), strict.install()];
+      await Promise.all(Array.from({ length: 30 }, () => flooder.send('GET', 'entitlement')));
+      const statuses = [];
+      for (let sent = 0; sent < 3; sent++) {
+        statuses.push((await neighbour.send('GET', 'entitlement')).status);
+      }
+      expect(statuses).toEqual([200, 200, 429]);
     });
 
     test.each([
@@ -254,6 +248,7 @@ describe.each(ENGINES)('the API, on %s', (engine) => {
       await sweep(server.database);
       expect(await server.rows('select key from counters')).toEqual([{ key: 'live' }]);
       expect(await server.rows('select id from subscriptions')).toHaveLength(1);
+      expect(await server.rows('select key from installs')).toHaveLength(1);
       expect(await kept.isPro()).toBe(true);
     });
 

@@ -45,7 +45,7 @@ export async function buildApp(options: AppOptions): Promise<FastifyInstance> {
     frameworkErrors: sendError,
   });
   const counters = createCounters(database.db);
-  const stores = await connectStores(env, config, database.db);
+  const stores = await connectStores(env, config, database.db, app.log);
   const billing = createBilling({
     database,
     counters,

@@ -3,7 +3,7 @@ import { request } from 'node:http';
 import { join } from 'node:path';
 import { once } from 'node:events';
 import { gzipSync } from 'node:zlib';
-import { afterFile, call, installOn, tempFolder } from '../test/harness';
+import { afterFile, call, installOn, never, standIn, tempFolder } from '../test/harness';
 import { exportEmails, startServer } from './index';
 
 const BUNDLE = `_expo/entry-${'0f'.repeat(16)}.js`;
@@ -98,10 +98,21 @@ test('closing finishes the request in progress, and its data is there afterwards
 test.each([
   [{ NODE_ENV: 'production' }, 'will not use the simulated store'],
   [{ APPLE_BUNDLE_ID: 'com.example.archery' }, 'APPLE_KEY_ID is a required field'],
+  ...['1', 'true', 'localhost', '10.0.0.0/33', 'loopback, 2'].map((TRUSTED_PROXIES) => [
+    { TRUSTED_PROXIES },
+    'TRUSTED_PROXIES must list',
+  ]),
   [{ PORT: 'eighty' }, 'PORT must be a number'],
   [{ DATABASE_URL: 'mysql://user:secret@127.0.0.1/db' }, /^[^@]*must start with postgres:\/\/$/],
 ])('refuses to start with %j', async (env, reason) => {
   await expect(start(env)).rejects.toThrow(reason);
+});
+
+test('a taken port is named, with the way out', async () => {
+  const port = Number(new URL(await standIn(never)).port);
+  await expect(startServer({ env: {}, dataDir, port })).rejects.toThrow(
+    `Port ${port} on 127.0.0.1 is in use by another program. Choose another with --port`,
+  );
 });
 
 test('an export from the wrong folder is an error, not an empty list', async () => {

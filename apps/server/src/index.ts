@@ -1,5 +1,6 @@
 import { existsSync } from 'node:fs';
 import type { AddressInfo } from 'node:net';
+import type { FastifyInstance } from 'fastify';
 import { reportLines } from './ai/reports';
 import { buildApp } from './app';
 import { readConfig, type Env } from './base/config';
@@ -31,12 +32,30 @@ interface RunningServer {
   close(): Promise<void>;
 }
 
+async function listen(app: FastifyInstance, host: string, port: number): Promise<void> {
+  try {
+    await app.listen({ host, port });
+  } catch (cause) {
+    await app.close();
+    const chooseAnother = 'Choose another with --port or PORT.';
+    const notHere = `HOST is ${host}, which is not an address of this machine.`;
+    const reasons: Record<string, string> = {
+      EADDRINUSE: `Port ${port} on ${host} is in use by another program. ${chooseAnother}`,
+      EACCES: `This user may not listen on port ${port}. ${chooseAnother}`,
+      EADDRNOTAVAIL: notHere,
+      ENOTFOUND: notHere,
+    };
+    const reason = reasons[Object(cause).code];
+    throw reason ? new Error(reason, { cause }) : cause;
+  }
+}
+
 export async function startServer(options: ServerOptions): Promise<RunningServer> {
   const config = readConfig(options.env);
   const database = await openDatabase(config.DATABASE_URL, options.dataDir);
   try {
     const app = await buildApp({ ...options, config, database });
-    await app.listen({ host: config.HOST, port: options.port ?? config.PORT });
+    await listen(app, config.HOST, options.port ?? config.PORT);
     const { address, family, port } = app.server.address() as AddressInfo;
     let closed: Promise<void> | undefined;
     return {

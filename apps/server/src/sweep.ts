@@ -1,9 +1,11 @@
 import { lt, sql } from 'drizzle-orm';
 import type { FastifyInstance } from 'fastify';
+import { forgetOldReports } from './ai/reports';
 import { forgetUnclaimed } from './billing/ledger';
 import { MINUTE_MS } from './base/durations';
 import type { Database } from './db/database';
-import { counters, lookups, notifications, reports } from './db/schema';
+import { forgetOldWithdrawals } from './db/profiles';
+import { counters, lookups, notifications } from './db/schema';
 
 /** Removes rows that have served their purpose. Any number of instances may do so at once. */
 export async function sweep(database: Database): Promise<void> {
@@ -13,9 +15,10 @@ export async function sweep(database: Database): Promise<void> {
   await database.db
     .delete(notifications)
     .where(lt(notifications.handledAt, sql`now() - interval '30 days'`));
-  await forgetUnclaimed(database);
   await database.db.delete(lookups).where(lt(lookups.expiresAt, sql`now()`));
-  await database.db.delete(reports).where(lt(reports.reportedAt, sql`now() - interval '90 days'`));
+  await forgetOldReports(database.db);
+  await forgetOldWithdrawals(database.db);
+  await forgetUnclaimed(database);
 }
 
 export function scheduleSweeps(app: FastifyInstance, database: Database): void {

@@ -93,7 +93,13 @@ export function installOn(url, id = randomUUID()) {
 
 /** One instance of the server on loopback. Several may share a database. */
 export async function serve(database, settings = {}, webRoot = undefined) {
-  const env = { LOG_LEVEL: 'info', REQUESTS_PER_ADDRESS_MINUTE: '100000', ...settings };
+  const hasStore = settings.APPLE_BUNDLE_ID || settings.GOOGLE_PACKAGE_NAME;
+  const env = {
+    LOG_LEVEL: 'info',
+    REQUESTS_PER_ADDRESS_MINUTE: '100000',
+    SIMULATED_STORE: hasStore ? 'off' : 'on',
+    ...settings,
+  };
   const logs = [];
   const logStream = { write: (line) => logs.push(line) };
   const app = await buildApp({ env, config: readConfig(env), database, webRoot, logStream });

@@ -31,7 +31,7 @@ const PRIVACY: LegalDocument = {
       paragraphs: [
         'The app makes a random identifier for this install and sends it with each request. We store only a one-way digest of it.',
         'If you subscribe, we keep the store’s reference for the purchase, its term, status and expiry, and which installs use it. We check these with Apple or Google, and give them that digest with the purchase. We never see your name or payment details.',
-        'If you enter an e-mail address, we keep it with your choice about updates and the time that you agreed. We write to you only if you opt in, and you can opt out in Profile at any time.',
+        'If you enter an e-mail address, we keep it with your choice about updates and the time that we received it. We write to you only if you opt in, and you can opt out in Profile at any time. When you opt out or delete your data, we keep a one-way digest of the address for a year, so that an older opt-in on another device cannot put it back.',
         'To limit abuse, we count requests under a digest of your network address, and drop the count within the hour. Our logs hold no identifiers, addresses or receipts.',
       ],
     },
@@ -40,13 +40,13 @@ const PRIVACY: LegalDocument = {
       paragraphs: [
         'The app asks your permission before your first request for advice, and you can withdraw it in Profile. A request holds the figures for your bow, arrow, hunt and sight (with the altitude and temperature that you sighted in at), your latest practice ends (with their days and conditions), or the text that you type into a lookup. It never holds your names for them, or your notes.',
         'Our server may pass the request to Anthropic, whose AI model chooses part of the answer, without your identifier or e-mail address. We count each subscription’s requests for a day, and keep the answers to lookups for up to 30 days with no link to you.',
-        'We keep other requests and answers only if you report one: then we keep it with your reason for 90 days, or until you delete your data.',
+        'We keep other requests and answers only if you report one: then we keep it with your reason for up to 90 days, or until you delete your data.',
       ],
     },
     {
       heading: 'Deleting your data',
       paragraphs: [
-        '“Delete my data” in Profile erases everything on this device and this install’s record on our server. Without a connection, the server’s part follows when you next open the app online. Until then we keep the record.',
+        '“Delete my data” in Profile erases everything on this device and this install’s record on our server, and takes its e-mail address off our list. Without a connection, the server’s part follows when you next open the app online. Until then we keep the record.',
         'It does not cancel a subscription: only your store can. While your store account holds one, using the app again registers it under a new identifier.',
       ],
     },

@@ -1,7 +1,9 @@
-import { string, type InferType } from 'yup';
+import { array, object, string, type InferType } from 'yup';
 import { flag, requestBody, timestamp } from './validation';
 
 const NOT_AN_ADDRESS = 'Enter an e-mail address such as name@example.com';
+
+export const MAX_WITHDRAWALS = 10;
 
 const address = string()
   .transform((_, typed: unknown) =>
@@ -19,9 +21,29 @@ export const profileRequestSchema = requestBody({
     then: (email) => email.required('Enter an e-mail address to get updates and tips'),
   }),
   marketingOptIn: flag(),
-  /** When the user opted in, which on a phone without signal is long before the request. */
+  /** When the box was ticked, which may be long before the request. It never dates the consent. */
   consentedAt: timestamp().nullable(),
-  /** The address that was changed or removed. A restored phone sent it as another install. */
+  /** The opt-in is an earlier install's, and `consentedAt` is the date that the server gave it. */
+  carried: flag().optional(),
+  /** The addresses that the user took off the list, and when. */
+  withdrawn: array(
+    object({ email: address.required(), at: timestamp().required() })
+      .typeError('${path} must be an object')
+      .required(),
+  )
+    .typeError('${path} must be a list')
+    .max(MAX_WITHDRAWALS),
+  /** The device's clock now, by which the server corrects its other times. */
+  sentAt: timestamp(),
+  /** An address that was changed or removed, which an earlier install may have sent. */
   formerEmail: address,
 });
 export type ProfileRequest = InferType<typeof profileRequestSchema>;
+
+/** What the server holds for one install. It says nothing of any other's. */
+export const profileSchema = object({
+  email: string().nullable().defined(),
+  marketingOptIn: flag(),
+  consentedAt: timestamp().nullable().defined(),
+});
+export type HeldProfile = InferType<typeof profileSchema>;

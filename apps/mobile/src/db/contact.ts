@@ -1,9 +1,13 @@
 import type { ProfileRequest } from '@archery/contract';
 import { defineSetting } from './table';
 
-export interface Contact extends Omit<ProfileRequest, 'formerEmail'> {
+export interface Contact extends Pick<ProfileRequest, 'email' | 'marketingOptIn'> {
+  /** When the box was ticked; once the server has it, the date that the server gave it. */
+  consentedAt?: string | null;
   /** Changed here since the server last heard. */
   unsent: boolean;
+  /** The server does not hold this address for this install. */
+  localOnly?: boolean;
 }
 
 export const contact = defineSetting<Contact>('contact', {
@@ -12,8 +16,8 @@ export const contact = defineSetting<Contact>('contact', {
   unsent: false,
 });
 
-/** The address that the server has still to drop, whichever install it got it from. */
-export const formerAddress = defineSetting<Pick<ProfileRequest, 'formerEmail'>>(
+/** The addresses that the server has still to drop. Only format 1 wrote `formerEmail`. */
+export const formerAddresses = defineSetting<Pick<ProfileRequest, 'withdrawn' | 'formerEmail'>>(
   'former-address',
   {},
 );

@@ -13,11 +13,22 @@ const optIn = () => screen.getByRole('checkbox', { name: OPT_IN });
 const bodiesOf = (calls, wanted) =>
   calls.filter(({ route }) => route === wanted).map(({ body }) => body);
 
-let routes, calls;
+const NOTHING = { email: null, marketingOptIn: false, consentedAt: null };
+const SERVER_DATE = '2026-12-01T08:00:00.000Z';
+const A_TIME = expect.stringMatching(/^\d{4}-.*Z$/);
+
+let routes, calls, held;
+function hold({ body: { email, marketingOptIn } }) {
+  held = { email, marketingOptIn, consentedAt: marketingOptIn ? SERVER_DATE : null };
+  return [204];
+}
+
 beforeEach(async () => {
+  held = NOTHING;
   routes = {
     'GET entitlement': () => [200, { isPro: false, expiresAt: null }],
-    'PUT profile': () => [204],
+    'GET profile': () => [200, held],
+    'PUT profile': hold,
     'DELETE install': () => [204],
   };
   calls = withBackend(routes);
@@ -26,7 +37,11 @@ beforeEach(async () => {
 
 /** As the phone's own backup leaves it: an address that another install sent, and no keychain. */
 const seedRestoredPhone = () =>
-  seed({ changes: [contact.change({ email: 'old@example.com', marketingOptIn: true })] });
+  seed({
+    changes: [
+      contact.change({ email: 'old@example.com', marketingOptIn: true, consentedAt: SERVER_DATE }),
+    ],
+  });
 
 describe('e-mail and opt-in', () => {
   test('a restored phone names the address that it drops, once', async () => {
@@ -39,10 +54,64 @@ describe('e-mail and opt-in', () => {
     await screen.findByText('Saved.');
     await press(OPT_IN, 'checkbox');
     await screen.findByText('Saved.');
-    expect(bodiesOf(calls, 'PUT profile').map((body) => [body.email, body.formerEmail])).toEqual([
-      ['new@example.com', 'old@example.com'],
-      ['new@example.com', undefined],
+    const dropped = ({ withdrawn }) => withdrawn.map(({ email }) => email);
+    expect(bodiesOf(calls, 'PUT profile').map(dropped)).toEqual([
+      ['old@example.com', 'typo@example.com'],
+      ['new@example.com'],
     ]);
+  });
+
+  test('a restored phone takes up its opt-in by the date that the server gave it', async () => {
+    await seedRestoredPhone();
+    await launch('/profile');
+    await waitFor(() => expect(held.email).toBe('old@example.com'));
+    await launch('/profile');
+    expect(bodiesOf(calls, 'PUT profile')).toMatchObject([
+      { carried: true, consentedAt: SERVER_DATE },
+    ]);
+    expect(optIn()).toBeChecked();
+  });
+
+  test('an opt-in that was withdrawn elsewhere shows unticked, also offline afterwards', async () => {
+    await seedRestoredPhone();
+    routes['PUT profile'] = () => [204];
+    await launch('/profile');
+    await screen.findByText(/Kept on this device only/);
+    await setOnline(false);
+    await launch('/profile');
+    expect(optIn()).not.toBeChecked();
+    expect(screen.getByLabelText('E-mail')).toHaveDisplayValue('old@example.com');
+  });
+
+  test('a reinstall that kept its installId shows what the server holds', async () => {
+    held = { email: 'archer@example.com', marketingOptIn: true, consentedAt: SERVER_DATE };
+    await launch('/profile');
+    await waitFor(() => expect(optIn()).toBeChecked());
+    expect(screen.getByLabelText('E-mail')).toHaveDisplayValue('archer@example.com');
+  });
+
+  test('typing and changing an unticked address withdraws nothing', async () => {
+    await launch('/profile');
+    for (const email of ['archer@example.com', 'other@example.com']) {
+      await fill('E-mail', email);
+      await waitFor(() => expect(held.email).toBe(email));
+    }
+    expect(JSON.stringify(calls)).not.toMatch(/withdrawn|formerEmail/);
+  });
+
+  test('clearing the address and unticking withdraws it, with no error', async () => {
+    await seedRestoredPhone();
+    await launch('/profile');
+    await fill('E-mail', '');
+    await press(OPT_IN, 'checkbox');
+    await waitFor(() =>
+      expect(bodiesOf(calls, 'PUT profile').at(-1)).toMatchObject({
+        email: null,
+        withdrawn: [{ email: 'old@example.com' }],
+      }),
+    );
+    expect(optIn()).not.toBeChecked();
+    expect(screen.queryByRole('alert')).toBeNull();
   });
 
   test('check 12: the opt-in, with an address entered, is kept after a relaunch', async () => {
@@ -53,7 +122,8 @@ describe('e-mail and opt-in', () => {
     expect(bodiesOf(calls, 'PUT profile').at(-1)).toEqual({
       email: 'archer@example.com',
       marketingOptIn: true,
-      consentedAt: expect.stringMatching(/^\d{4}-.*Z$/),
+      consentedAt: A_TIME,
+      sentAt: A_TIME,
     });
 
     await launch('/profile');
@@ -87,7 +157,7 @@ describe('e-mail and opt-in', () => {
     routes['PUT profile'] = () => new Promise((resolve) => (arrive = () => resolve([204])));
     await press(OPT_IN, 'checkbox');
     await waitFor(() => expect(arrive).toBeDefined());
-    routes['PUT profile'] = () => [204];
+    routes['PUT profile'] = hold;
     await fill('E-mail', 'archer@');
     await press(OPT_IN, 'checkbox');
     await act(async () => arrive());
@@ -97,6 +167,8 @@ describe('e-mail and opt-in', () => {
         email: 'archer@example.com',
         marketingOptIn: false,
         consentedAt: null,
+        withdrawn: [{ email: 'archer@example.com', at: A_TIME }],
+        sentAt: A_TIME,
       }),
     );
     expect(screen.getByRole('alert')).toHaveTextContent(/such as name@example.com/);
@@ -162,7 +234,12 @@ describe('delete my data', () => {
       {
         route: 'PUT profile',
         installId,
-        body: { email: 'old@example.com', marketingOptIn: false },
+        body: {
+          email: null,
+          marketingOptIn: false,
+          withdrawn: [{ email: 'old@example.com', at: A_TIME }],
+          sentAt: A_TIME,
+        },
       },
       { route: 'DELETE install', installId },
     ]);
@@ -179,7 +256,7 @@ describe('delete my data', () => {
     routes['DELETE install'] = () => [204];
     await act(() => jest.advanceTimersByTimeAsync(60_000));
     await screen.findByText('Saved.');
-    const writes = calls.map(({ route }) => route).filter((route) => route !== 'GET entitlement');
+    const writes = calls.map(({ route }) => route).filter((route) => !route.startsWith('GET'));
     expect(writes.slice(-2)).toEqual(['DELETE install', 'PUT profile']);
   });
 

@@ -1,15 +1,13 @@
 import { text } from '@archery/contract';
 import {
   analyzeRequest,
-  builtInAdvice,
-  checkedChoices,
-  choicesOnOffer,
   type BuildAdvice,
   type BuildAdviceKind,
   type BuildAdviceRequest,
 } from '@archery/core/advice';
 import { PROPOSAL_FIELDS } from '@archery/core/analysis';
 import { array, number, object } from 'yup';
+import { calculateHere } from './calculations';
 import { archerFacts, arrowFacts, resultFacts } from './facts';
 import { BUILD_ADVICE_PROMPTS } from './prompts';
 import type { Ask } from './question';
@@ -29,12 +27,13 @@ export async function adviseOnBuild(
   kind: BuildAdviceKind,
   request: BuildAdviceRequest,
   ask?: Ask,
+  calculate = calculateHere,
 ): Promise<BuildAdvice> {
   const { bow, build, units } = request;
-  const builtIn = builtInAdvice(kind, request);
+  const builtIn = await calculate('builtInAdvice', kind, request);
   if (!ask) return builtIn;
   const analysis = analyzeRequest(request);
-  const offered = choicesOnOffer(kind, builtIn, analysis);
+  const offered = await calculate('choicesOnOffer', kind, builtIn, analysis);
   if (offered.tips.length + offered.changes.length === 0) return builtIn;
 
   const { findings, insights, steps } = builtIn;
@@ -52,7 +51,7 @@ export async function adviseOnBuild(
   };
   const reply = await ask({ instructions: BUILD_ADVICE_PROMPTS[kind], data, reply: replySchema });
 
-  const { tips, changes } = checkedChoices(kind, { ...builtIn, ...reply }, analysis);
+  const { tips, changes } = await calculate('checkedChoices', kind, { ...builtIn, ...reply }, analysis);
   if (tips.length + changes.length === 0) return builtIn;
   return {
     ...builtIn,

@@ -5,9 +5,9 @@ import {
   type Recommendation,
   type RecommendRequest,
 } from '@archery/core/advice';
-import { searchBuilds } from '@archery/core/analysis';
 import { cardName } from '@archery/core/words';
 import { array, object } from 'yup';
+import { calculateHere } from './calculations';
 import { archerFacts, arrowFacts } from './facts';
 import { RECOMMEND_PROMPT } from './prompts';
 import type { Ask } from './question';
@@ -15,9 +15,9 @@ import type { Ask } from './question';
 const replySchema = object({ picks: array(text().defined()).required() }).required();
 
 /** The model can only choose among the search's builds. Where it fails to, the search's choice stands. */
-export async function recommend(request: RecommendRequest, ask?: Ask): Promise<Recommendation> {
+export async function recommend(request: RecommendRequest, ask?: Ask, calculate = calculateHere): Promise<Recommendation> {
   const { bow, units } = request;
-  const search = searchBuilds(request);
+  const search = await calculate('searchBuilds', request);
   if (!ask || search.none) return builtInRecommendation(search, units);
 
   const archetypes = search.archetypes.map(({ cards }) => ({

@@ -1,3 +1,4 @@
+import { isIP } from 'node:net';
 import { number, object, string, ValidationError } from 'yup';
 import type { AnyObjectSchema, InferType, NumberSchema, StringSchema } from 'yup';
 
@@ -38,13 +39,31 @@ export function readOptionalSettings<Schema extends AnyObjectSchema>(
   return isUsed ? readSettings(schema, env) : undefined;
 }
 
+const NAMED_RANGES = ['loopback', 'linklocal', 'uniquelocal'];
+
+/** Fastify would read "1" as the address 0.0.0.1, and it trusts nobody by a count of hops. */
+function isAddressRange(entry: string): boolean {
+  const [, address = '', mask] = /^([^/]*)(?:\/(.*))?$/.exec(entry) ?? [];
+  const family = isIP(address);
+  if (!family) return NAMED_RANGES.includes(entry);
+  if (mask === undefined || (family === 4 && isIP(mask) === 4)) return true;
+  return /^[1-9]\d*$/.test(mask) && Number(mask) <= (family === 4 ? 32 : 128);
+}
+
 const configSchema = object({
   NODE_ENV: string().lowercase(),
   HOST: string().default('127.0.0.1'),
   PORT: wholeNumber().max(65_535).default(8080),
   DATABASE_URL: string().matches(/^postgres(ql)?:\/\//, '${path} must start with postgres://'),
   LOG_LEVEL: string().lowercase().oneOf(['silent', 'error', 'warn', 'info']),
-  TRUSTED_PROXIES: string(),
+  TRUSTED_PROXIES: string()
+    .lowercase()
+    .test(
+      'ranges',
+      '${path} must list the proxies’ addresses or ranges, such as 10.0.0.0/8 or loopback, and not count them',
+      (list) => list?.split(',').every((entry) => isAddressRange(entry.trim())) ?? true,
+    ),
+  SIMULATED_STORE: string().lowercase().oneOf(['on', 'off']),
   REQUESTS_PER_INSTALL_MINUTE: wholeNumber().min(1).default(60),
   REQUESTS_PER_ADDRESS_MINUTE: wholeNumber().min(1).default(600),
   STORE_TIMEOUT_MS: wholeNumber().min(1).default(8_000),

@@ -1,6 +1,6 @@
 import { eq, sql } from 'drizzle-orm';
 import { batched } from '../db/batched';
-import type { Queries } from '../db/database';
+import { UNNAMED, type Queries } from '../db/database';
 import { seats, subscriptions, type Subscription } from '../db/schema';
 
 /** Makes the function that lists the subscriptions serving an install. */
@@ -10,7 +10,7 @@ export function createHoldings(db: Queries): (installKey: string) => Promise<Sub
     .from(sql`unnest(${sql.placeholder('keys')}::uuid[]) with ordinality as asked(key, position)`)
     .innerJoin(seats, eq(seats.installKey, sql`asked.key`))
     .innerJoin(subscriptions, eq(subscriptions.id, seats.subscriptionId))
-    .prepare('subscriptions_of_installs');
+    .prepare(UNNAMED);
 
   return batched(async (keys: string[]) => {
     const held = keys.map((): Subscription[] => []);

@@ -1,7 +1,7 @@
 import { SEATS, type StoreName } from '@archery/contract';
-import { and, desc, eq, inArray, lt, lte, notExists, notInArray, sql } from 'drizzle-orm';
+import { and, desc, eq, inArray, isNull, lt, lte, notExists, notInArray, sql } from 'drizzle-orm';
 import type { Database, Queries } from '../db/database';
-import { installs, replacements, seats, subscriptions } from '../db/schema';
+import { installs, replacements, reports, seats, subscriptions } from '../db/schema';
 import { digest } from '../base/digest';
 import type { StoreState } from './store';
 
@@ -105,8 +105,14 @@ export function deleteInstall(database: Database, installKey: string): Promise<v
   });
 }
 
-/** Stores go on reporting on a purchase after its last install is deleted. */
+/** Stores go on reporting on a purchase after its last install is deleted, and installs empty out. */
 export function forgetUnclaimed(database: Database): Promise<void> {
   const isOld = lt(subscriptions.checkedAt, sql`now() - interval '1 day'`);
-  return write(database, (tx) => tx.delete(subscriptions).where(and(isOld, isUnclaimed(tx))));
+  return write(database, async (tx) => {
+    await tx.delete(subscriptions).where(and(isOld, isUnclaimed(tx)));
+    const holdsNone = [seats, reports].map((table) =>
+      notExists(tx.select().from(table).where(eq(table.installKey, installs.key))),
+    );
+    await tx.delete(installs).where(and(isNull(installs.email), ...holdsNone));
+  });
 }

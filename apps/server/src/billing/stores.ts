@@ -1,3 +1,5 @@
+import { isIPv4 } from 'node:net';
+import type { FastifyBaseLogger } from 'fastify';
 import { readOptionalSettings, type Config, type Env } from '../base/config';
 import type { Queries } from '../db/database';
 import { appleSettingsSchema, googleSettingsSchema } from './settings';
@@ -16,10 +18,29 @@ function blameFilesIn(prefix: string): (error: Error) => never {
   };
 }
 
-/** The configured stores, whose large libraries load only when needed, or else the simulated one. */
-export async function connectStores(env: Env, config: Config, db: Queries): Promise<Stores> {
+const isLoopback = (host: string): boolean =>
+  isIPv4(host) ? host.startsWith('127.') : ['localhost', '::1'].includes(host.toLowerCase());
+
+/** The settings which suggest that strangers can reach this server, or that Pro costs it money. */
+function signsOfDeployment(env: Env, config: Config): string[] {
+  const given = ['DATABASE_URL', 'TRUSTED_PROXIES', 'ADVICE_API_KEY'].filter((name) =>
+    env[name]?.trim(),
+  );
+  return isLoopback(config.HOST) ? given : ['HOST', ...given];
+}
+
+/** The configured stores, whose large libraries load only when needed. */
+export async function connectStores(
+  env: Env,
+  config: Config,
+  db: Queries,
+  log: FastifyBaseLogger,
+): Promise<Stores> {
   const apple = readOptionalSettings(appleSettingsSchema, env);
   const google = readOptionalSettings(googleSettingsSchema, env);
+  if ((apple || google) && config.SIMULATED_STORE === 'on') {
+    throw new Error('SIMULATED_STORE=on gives Pro away, so it cannot stand beside a real store.');
+  }
   const stores: Stores = {};
   if (apple) {
     stores.apple = await import('./apple')
@@ -39,5 +60,14 @@ export async function connectStores(env: Env, config: Config, db: Queries): Prom
         'Set the APPLE_ or GOOGLE_ variables described in docs/operating.md.',
     );
   }
-  return { simulated: createSimulatedStore(db) };
+  if (config.SIMULATED_STORE === 'off') return stores;
+  const signs = signsOfDeployment(env, config);
+  if (signs.length === 0 || config.SIMULATED_STORE === 'on') {
+    return { simulated: createSimulatedStore(db) };
+  }
+  log.warn(
+    `Nobody can buy Pro: no store is configured, and with ${signs.join(' and ')} set, ` +
+      'the simulated one is off. SIMULATED_STORE=on gives Pro to anyone who reaches this server.',
+  );
+  return stores;
 }

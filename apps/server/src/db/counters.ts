@@ -1,6 +1,6 @@
 import { sql } from 'drizzle-orm';
 import { batched } from './batched';
-import type { Queries } from './database';
+import { UNNAMED, type Queries } from './database';
 import { counters } from './schema';
 
 interface Tally {
@@ -46,7 +46,7 @@ function prepareUpsert(db: Queries) {
         count: counters.count,
         resetsInMs: sql<number>`date_part('epoch', ${counters.resetsAt} - now()) * 1000`,
       })
-      .prepare('add_to_counters')
+      .prepare(UNNAMED)
   );
 }
 

@@ -2,6 +2,9 @@ import type { PgDatabase, PgQueryResultHKT } from 'drizzle-orm/pg-core';
 
 export type Queries = PgDatabase<PgQueryResultHKT>;
 
+/** For `prepare`. A named statement lives in one connection, which a pooler may swap for another. */
+export const UNNAMED = '';
+
 export interface Database {
   db: Queries;
   /** Use this and not `db.transaction`, which keeps its connection forever if BEGIN fails. */

@@ -1,4 +1,4 @@
-import { DrizzleQueryError } from 'drizzle-orm';
+import { DrizzleQueryError, sql } from 'drizzle-orm';
 import { drizzle } from 'drizzle-orm/node-postgres';
 import pg from 'pg';
 import type { Database } from './database';
@@ -20,7 +20,6 @@ export function connectPostgres(url: string): Database {
     connectionString: url,
     connectionTimeoutMillis: 3_000,
     query_timeout: 10_000,
-    idle_in_transaction_session_timeout: 10_000,
   });
   // A dropped connection also fails its query, which reports it. Unheard, it ends the process.
   pool.on('error', () => {});
@@ -34,7 +33,11 @@ export function connectPostgres(url: string): Database {
       });
       let failed = true;
       try {
-        const result = await drizzle(client).transaction(work);
+        const result = await drizzle(client).transaction(async (tx) => {
+          // A frozen instance must not hold its locks. PgBouncer refuses this at start-up.
+          await tx.execute(sql`set local idle_in_transaction_session_timeout = '10s'`);
+          return work(tx);
+        });
         failed = false;
         return result;
       } finally {

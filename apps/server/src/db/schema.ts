@@ -26,12 +26,21 @@ export const installs = pgTable(
     /** A digest of the installId: a copy of the database holds nobody's credential. */
     key: uuid().primaryKey(),
     email: text(),
-    /** Set while the address is opted in. */
+    /** When the server heard of this install's opt-in, while that stands. */
     consentedAt: timestamp('consented_at', WITH_ZONE),
     profileSavedAt: timestamp('profile_saved_at', WITH_ZONE),
   },
   ({ email }) => [index('installs_email_idx').on(email)],
 );
+
+/** When each address last left the list, so that no earlier opt-in can put it back. */
+export const withdrawals = pgTable('withdrawals', {
+  /** A digest of the address. */
+  key: uuid().primaryKey(),
+  withdrawnAt: timestamp('withdrawn_at', WITH_ZONE).notNull(),
+  /** The same moment by the device's clock, which tells a repeat from a new withdrawal. */
+  statedAt: timestamp('stated_at', WITH_ZONE).notNull(),
+});
 
 /** The store's last word on each subscription. */
 export const subscriptions = pgTable('subscriptions', {

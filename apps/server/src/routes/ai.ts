@@ -5,6 +5,7 @@ import { lookUpCatalogue } from '@archery/core/lookup';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { object } from 'yup';
 import { adviseOnBuild } from '../ai/build-advice';
+import type { Calculate } from '../ai/calculations';
 import { lookUpWithModel } from '../ai/lookup';
 import { createLookupCache } from '../ai/lookup-cache';
 import { NoAnswer, type Ask } from '../ai/question';
@@ -17,11 +18,9 @@ import { ApiError } from '../base/errors';
 import type { Services } from './services';
 import { parseBody } from '../base/parse-body';
 
-const REPORTS_PER_DAY = 20;
-
 /** Without `ask`, each gives built-in advice. */
 type Advisers = {
-  [Kind in AiKind]: (request: AiRequests[Kind], ask?: Ask) => Promise<AiAnswers[Kind]>;
+  [Kind in AiKind]: (request: AiRequests[Kind], ask: Ask | undefined, calculate: Calculate) => Promise<AiAnswers[Kind]>;
 };
 
 function modelQuotas(settings: AiSettings, subscriptionId: string): Quota[] {
@@ -39,13 +38,8 @@ function modelQuotas(settings: AiSettings, subscriptionId: string): Quota[] {
   ];
 }
 
-function tooManyReports(retryAfterMs: number): ApiError {
-  const message = `You have sent today’s ${REPORTS_PER_DAY} reports. Try again tomorrow.`;
-  return new ApiError('quota_exceeded', message, { retryAfterMs });
-}
-
 export async function aiRoutes(app: FastifyInstance, services: Services): Promise<void> {
-  const { billing, counters, database } = services;
+  const { billing, counters, database, pool } = services;
   const settings = readSettings(aiSettingsSchema, services.env);
   const apiKey = settings.ADVICE_API_KEY;
   const model = apiKey ? (await import('../ai/model')).connectModel(apiKey, settings) : undefined;
@@ -58,25 +52,27 @@ export async function aiRoutes(app: FastifyInstance, services: Services): Promis
       return cache.through(request, () => lookUpWithModel(request, ask));
     },
     recommend,
-    sanity: (request, ask) => adviseOnBuild('sanity', request, ask),
-    plan: (request, ask) => adviseOnBuild('plan', request, ask),
+    sanity: (...given) => adviseOnBuild('sanity', ...given),
+    plan: (...given) => adviseOnBuild('plan', ...given),
   };
 
   async function advise<Kind extends AiKind>(kind: Kind, request: FastifyRequest) {
     // From here, so that a slow store cannot carry the answer past the app's own wait.
     const deadline = AbortSignal.timeout(settings.ADVICE_TIMEOUT_MS);
-    const quotas = modelQuotas(settings, await billing.requirePro(request.installKey));
+    const subscriptionId = await billing.requirePro(request.installKey);
+    const quotas = modelQuotas(settings, subscriptionId);
+    const calculate = pool.calculateFor(subscriptionId);
     const ask: Ask | undefined =
       model && ((question) => withinQuotas(counters, quotas, () => model(question, deadline)));
     const body: AiRequests[Kind] = parseBody(AI_SCHEMAS[kind].request, request);
     try {
-      return await advisers[kind](body, ask);
+      return await advisers[kind](body, ask, calculate);
     } catch (error) {
       if (!(error instanceof NoAnswer)) throw error;
       const { reason, retryAfterMs } = error;
       if (reason !== 'quota') request.log.warn({ err: error, reason }, 'built-in advice given');
       const until = retryAfterMs ? new Date(Date.now() + retryAfterMs).toISOString() : undefined;
-      return { ...(await advisers[kind](body)), fallback: { reason, until } };
+      return { ...(await advisers[kind](body, undefined, calculate)), fallback: { reason, until } };
     }
   }
 
@@ -93,12 +89,7 @@ export async function aiRoutes(app: FastifyInstance, services: Services): Promis
       ...complaint,
       ...parseBody(object(AI_SCHEMAS[complaint.kind]), request),
     } as ReportRequest;
-    const quota = {
-      key: `reports:${installKey}`,
-      perDay: REPORTS_PER_DAY,
-      refusal: tooManyReports,
-    };
-    await withinQuotas(counters, [quota], () => saveReport(database.db, installKey, report));
+    await saveReport(database.db, counters, installKey, report);
     if (report.kind === 'lookup') await cache.forget(report.request as LookupRequest);
     return reply.code(204).send();
   });

@@ -38,9 +38,12 @@ export function requireInstall(scope: FastifyInstance, services: Services): void
       throw new ApiError('unauthorized', 'Send the header "Authorization: Bearer <installId>"');
     }
     request.installKey = digest(installId);
-    await Promise.all([
-      limitAddress(services, request),
-      limit(services, `install:${request.installKey}`, services.config.REQUESTS_PER_INSTALL_MINUTE),
-    ]);
+    // In this order, so that what one install is refused costs its neighbours nothing.
+    await limit(
+      services,
+      `install:${request.installKey}`,
+      services.config.REQUESTS_PER_INSTALL_MINUTE,
+    );
+    await limitAddress(services, request);
   });
 }

@@ -1,28 +1,25 @@
 import { profileRequestSchema } from '@archery/contract';
 import type { Problem } from '@archery/core/input';
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useRef, type ReactElement } from 'react';
 import type { ValidationError } from 'yup';
-import { contact, formerAddress, type Contact } from '@/db/contact';
+import { contact, type Contact } from '@/db/contact';
 import { followed, StringField, useForm } from '@/forms';
+import { useConnectivity } from '@/services/connectivity';
+import { contactChanges, readContact } from '@/services/sync/contact';
 import { requestSync } from '@/services/sync/sync';
 import { Checkbox } from '@/ui/form/checkbox';
 import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
 
-function hintFor({ email, unsent }: Contact): string {
+function hintFor({ email, unsent, localOnly }: Contact): string {
   if (unsent) return 'Saved on this device. We’ll get it when you are online.';
+  if (localOnly) return 'Kept on this device only. Tick the box to get updates.';
   return email ? 'Saved.' : 'Optional. We never sell it.';
 }
 
 async function store(email: string | null, marketingOptIn: boolean): Promise<void> {
-  const saved = contact.get();
-  if (email === saved.email && marketingOptIn === saved.marketingOptIn) return;
-  const consentedAt = marketingOptIn ? new Date().toISOString() : null;
-  const changes = [contact.change({ email, marketingOptIn, consentedAt, unsent: true })];
-  if (saved.email && saved.email !== email && !formerAddress.get().formerEmail) {
-    changes.push(formerAddress.change({ formerEmail: saved.email }));
-  }
-  if (await saveOrToast(changes)) requestSync();
+  const changes = contactChanges(email, marketingOptIn);
+  if (changes.length > 0 && (await saveOrToast(changes))) requestSync();
 }
 
 interface Values {
@@ -50,6 +47,12 @@ export function ContactPanel(): ReactElement {
     [form, stored],
   );
 
+  const { online } = useConnectivity();
+  // If this fails, the server's last word stays on show.
+  useEffect(() => void (online && readContact().catch(() => {})), [online]);
+
+  const isEmpty = (): boolean => form.getState().values.email.trim() === '';
+
   function save(marketingOptIn: boolean): void {
     form.set('marketingOptIn', marketingOptIn);
     form.leave('email');
@@ -60,13 +63,27 @@ export function ContactPanel(): ReactElement {
     else if (!marketingOptIn) void store(saved.email, false);
   }
 
+  const untickedByLeaving = useRef(false);
+
+  function leaveField(): void {
+    untickedByLeaving.current = saved.marketingOptIn && isEmpty();
+    save(saved.marketingOptIn && !isEmpty());
+  }
+
+  function pressBox(ticked: boolean): void {
+    // A press leaves the field first, which unticks the box if it is empty. That was its aim.
+    const isDone = untickedByLeaving.current && isEmpty();
+    untickedByLeaving.current = false;
+    save(ticked && !isDone);
+  }
+
   return (
     <Panel title="Updates">
       <StringField
         form={form}
         name="email"
         label="E-mail"
-        onBlur={() => save(saved.marketingOptIn && form.getState().values.email.trim() !== '')}
+        onBlur={leaveField}
         hint={({ values }) =>
           values.email.trim().toLowerCase() === stored ? hintFor(saved) : 'Not saved yet.'
         }
@@ -79,7 +96,7 @@ export function ContactPanel(): ReactElement {
       <Checkbox
         label="Send me product updates and tips"
         value={saved.marketingOptIn}
-        onChange={save}
+        onChange={pressBox}
       />
     </Panel>
   );

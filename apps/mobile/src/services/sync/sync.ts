@@ -3,7 +3,8 @@ import { AppState } from 'react-native';
 import { create } from 'zustand';
 import { billing } from '../billing';
 import { useConnectivity, watchConnectivity } from '../connectivity';
-import { sendContact, sendDeletions } from './install-record';
+import { syncContact } from './contact';
+import { sendDeletions } from './install-record';
 
 const RETRY_MS = 60_000;
 
@@ -35,7 +36,7 @@ export function useBackendSync(isOnboarded: boolean): void {
   useEffect(() => {
     if (!online) return;
     // In this order, or a late deletion would withdraw an address that was entered again since.
-    const jobs = [sendDeletions().then(sendContact), isOnboarded && billing().getEntitlement()];
+    const jobs = [sendDeletions().then(syncContact), isOnboarded && billing().getEntitlement()];
     const retry = setTimeout(requestSync, RETRY_MS);
     Promise.all(jobs).then(
       () => clearTimeout(retry),

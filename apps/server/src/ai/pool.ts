@@ -1,0 +1,36 @@
+import { availableParallelism } from 'node:os';
+import { Piscina } from 'piscina';
+import { MINUTE_MS } from '../base/durations';
+import type { Calculate } from './calculations';
+import { createFairQueue } from './fair-queue';
+
+const MOST_WAITING = { perOwner: 60, inAll: 240 };
+const MOST_THREADS = 4;
+
+interface Pool {
+  calculateFor(subscriptionId: string): Calculate;
+  close(): Promise<void>;
+}
+
+/** Threads for the calculations, started when needed. One core is left to answer requests. */
+export function createPool(workerFile: string): Pool {
+  const threads = new Piscina({
+    filename: workerFile,
+    minThreads: 0,
+    maxThreads: Math.min(Math.max(availableParallelism() - 1, 1), MOST_THREADS),
+    idleTimeout: 10 * MINUTE_MS,
+    // Where cores are short, requests go first. Elsewhere than Linux it would slow the whole process.
+    niceIncrement: process.platform === 'linux' ? 10 : 0,
+    recordTiming: false,
+  });
+  // A thread that dies also fails its job, which reports it. Unheard, it ends the process.
+  threads.on('error', () => {});
+  const inTurn = createFairQueue(MOST_WAITING);
+  return {
+    calculateFor:
+      (subscriptionId) =>
+      (...call) =>
+        inTurn(subscriptionId, () => threads.run(call)),
+    close: () => threads.destroy(),
+  };
+}
