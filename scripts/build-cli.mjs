@@ -7,7 +7,7 @@ export async function buildCli() {
   const outdir = join(ROOT, 'dist/cli');
   rmSync(outdir, { recursive: true, force: true });
   await build({
-    entryPoints: [join(ROOT, 'cli/src/main.ts')],
+    entryPoints: { main: join(ROOT, 'cli/src/main.ts'), worker: join(ROOT, 'apps/server/src/worker.ts') },
     outdir,
     outExtension: { '.js': '.mjs' },
     bundle: true,
@@ -16,8 +16,8 @@ export async function buildCli() {
     format: 'esm',
     platform: 'node',
     target: 'node20',
-    // PGlite reads its WebAssembly from its own folder; pg-native is an optional part of pg.
-    external: ['@electric-sql/pglite', 'pg-native'],
+    // PGlite and Piscina read files from their own folders; pg-native is an optional part of pg.
+    external: ['@electric-sql/pglite', 'piscina', 'pg-native'],
     banner: {
       js: "import { createRequire as bundleRequire } from 'node:module'; const require = bundleRequire(import.meta.url);",
     },

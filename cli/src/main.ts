@@ -29,7 +29,8 @@ const storage = () => ({ env: process.env, dataDir: program.opts<{ data: string 
 async function serve({ port }: { port?: number }): Promise<void> {
   const { startServer } = await backend();
   const webRoot = fileURLToPath(new URL('../web', import.meta.url));
-  const server = await startServer({ ...storage(), webRoot, port });
+  const workerFile = fileURLToPath(new URL('worker.mjs', import.meta.url));
+  const server = await startServer({ ...storage(), webRoot, workerFile, port });
   for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => void server.close());
   console.log(`Archery Ballistics is running at ${server.url}`);
 }

@@ -19,7 +19,7 @@ after(() => rmSync(scratch, { recursive: true }));
 const env = Object.fromEntries(
   Object.entries(process.env).filter(
     ([name]) =>
-      !/^(npm_(package|lifecycle|command|config_local_prefix)|GIT_|DATABASE_URL$)/.test(name),
+      !/^(npm_(package|lifecycle|command|config_local_prefix)|GIT_|DATABASE_URL$|ADVICE_)/.test(name),
   ),
 );
 env.PATH = env.PATH.replaceAll(join(ROOT, 'node_modules/.bin'), scratch);
@@ -100,6 +100,19 @@ for (const source of [tarball, gitUrl]) {
       const headers = { authorization: `Bearer ${randomUUID()}` };
       const entitlement = await (await fetch(`${url}/v1/entitlement`, { headers })).json();
       assert.equal(entitlement.isPro, false);
+
+      // A search runs in a thread, from a file of its own.
+      const post = async (path, body) => {
+        const json = { ...headers, 'content-type': 'application/json' };
+        const request = { method: 'POST', headers: json, body: JSON.stringify(body) };
+        return (await fetch(`${url}/v1/${path}`, request)).json();
+      };
+      await post('purchases', await post('simulated-store/orders', { term: 'yearly' }));
+      const { cards } = await post('ai/recommend', {
+        bow: { type: 'compound', iboFps: 340, drawWeightLb: 70, drawLengthIn: 29 },
+        ...{ gameClass: 'deer', maxRangeYd: 40, goal: 'balanced' },
+      });
+      assert.ok(cards.length > 0);
 
       server.kill('SIGTERM');
       assert.deepEqual(await exit, [0, null]);

@@ -1,4 +1,5 @@
 import Fastify, { LogController, type FastifyInstance } from 'fastify';
+import { createPool } from './ai/pool';
 import type { Config, Env } from './base/config';
 import { ApiError } from './base/errors';
 import { createBilling } from './billing/billing';
@@ -22,6 +23,7 @@ interface AppOptions {
   env: Env;
   config: Config;
   database: Database;
+  workerFile: string;
   webRoot?: string;
   logStream?: LogStream;
 }
@@ -53,7 +55,9 @@ export async function buildApp(options: AppOptions): Promise<FastifyInstance> {
     storeTimeoutMs: config.STORE_TIMEOUT_MS,
     log: app.log,
   });
-  const services: Services = { env, config, database, counters, stores, billing };
+  const pool = createPool(options.workerFile);
+  app.addHook('onClose', pool.close);
+  const services: Services = { env, config, database, counters, stores, billing, pool };
 
   app.removeContentTypeParser('text/plain');
   // Otherwise a client that sends its JSON header with every request has its deletion refused.

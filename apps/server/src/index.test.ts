@@ -3,14 +3,14 @@ import { request } from 'node:http';
 import { join } from 'node:path';
 import { once } from 'node:events';
 import { gzipSync } from 'node:zlib';
-import { afterFile, call, installOn, never, standIn, tempFolder } from '../test/harness';
+import { afterFile, call, installOn, never, standIn, tempFolder, WORKER_FILE } from '../test/harness';
 import { exportEmails, startServer } from './index';
 
 const BUNDLE = `_expo/entry-${'0f'.repeat(16)}.js`;
 const dataDir = tempFolder();
 
 async function start(env = {}, webRoot = undefined) {
-  const server = await startServer({ env, dataDir, webRoot, port: 0 });
+  const server = await startServer({ env, dataDir, webRoot, port: 0, workerFile: WORKER_FILE });
   afterFile(server.close);
   return server;
 }
@@ -110,7 +110,7 @@ test.each([
 
 test('a taken port is named, with the way out', async () => {
   const port = Number(new URL(await standIn(never)).port);
-  await expect(startServer({ env: {}, dataDir, port })).rejects.toThrow(
+  await expect(startServer({ env: {}, dataDir, port, workerFile: WORKER_FILE })).rejects.toThrow(
     `Port ${port} on 127.0.0.1 is in use by another program. Choose another with --port`,
   );
 });

@@ -18,6 +18,8 @@ interface StorageOptions {
 }
 
 interface ServerOptions extends StorageOptions {
+  /** `worker.ts`, in a form that Node can load. */
+  workerFile: string;
   /** The exported web app. Without it, only the API is served. */
   webRoot?: string;
   /** Overrides PORT. Zero takes any free port. */

@@ -11,6 +11,7 @@ import { readConfig } from '../src/base/config';
 import { openDatabase } from '../src/db/open';
 
 export const DAY = 86_400_000;
+export const WORKER_FILE = join(__dirname, 'worker.cjs');
 const ADMIN_URL = process.env.TEST_DATABASE_URL;
 export const ENGINES = ADMIN_URL ? ['PGlite', 'PostgreSQL'] : ['PGlite'];
 
@@ -102,7 +103,7 @@ export async function serve(database, settings = {}, webRoot = undefined) {
   };
   const logs = [];
   const logStream = { write: (line) => logs.push(line) };
-  const app = await buildApp({ env, config: readConfig(env), database, webRoot, logStream });
+  const app = await buildApp({ env, config: readConfig(env), database, webRoot, logStream, workerFile: WORKER_FILE });
   const url = await app.listen({ host: '127.0.0.1', port: 0 });
   afterFile(() => app.close());
   const rows = async (query) => (await database.db.execute(sql.raw(query))).rows;

@@ -7,7 +7,7 @@ import { createFairQueue } from './fair-queue';
 const MOST_WAITING = { perOwner: 60, inAll: 240 };
 const MOST_THREADS = 4;
 
-interface Pool {
+export interface Pool {
   calculateFor(subscriptionId: string): Calculate;
   close(): Promise<void>;
 }

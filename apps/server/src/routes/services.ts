@@ -1,3 +1,4 @@
+import type { Pool } from '../ai/pool';
 import type { Billing } from '../billing/billing';
 import type { Stores } from '../billing/stores';
 import type { Config, Env } from '../base/config';
@@ -12,4 +13,5 @@ export interface Services {
   counters: Counters;
   stores: Stores;
   billing: Billing;
+  pool: Pool;
 }
