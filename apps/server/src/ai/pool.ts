@@ -19,8 +19,6 @@ export function createPool(workerFile: string): Pool {
     minThreads: 0,
     maxThreads: Math.min(Math.max(availableParallelism() - 1, 1), MOST_THREADS),
     idleTimeout: 10 * MINUTE_MS,
-    // Where cores are short, requests go first. Elsewhere than Linux it would slow the whole process.
-    niceIncrement: process.platform === 'linux' ? 10 : 0,
     recordTiming: false,
   });
   // A thread that dies also fails its job, which reports it. Unheard, it ends the process.
