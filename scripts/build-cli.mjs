@@ -7,7 +7,10 @@ export async function buildCli() {
   const outdir = join(ROOT, 'dist/cli');
   rmSync(outdir, { recursive: true, force: true });
   await build({
-    entryPoints: { main: join(ROOT, 'cli/src/main.ts'), worker: join(ROOT, 'apps/server/src/worker.ts') },
+    entryPoints: {
+      main: join(ROOT, 'cli/src/main.ts'),
+      worker: join(ROOT, 'apps/server/src/worker.ts'),
+    },
     outdir,
     outExtension: { '.js': '.mjs' },
     bundle: true,

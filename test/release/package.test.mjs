@@ -19,7 +19,9 @@ after(() => rmSync(scratch, { recursive: true }));
 const env = Object.fromEntries(
   Object.entries(process.env).filter(
     ([name]) =>
-      !/^(npm_(package|lifecycle|command|config_local_prefix)|GIT_|DATABASE_URL$|ADVICE_)/.test(name),
+      !/^(npm_(package|lifecycle|command|config_local_prefix)|GIT_|DATABASE_URL$|ADVICE_)/.test(
+        name,
+      ),
   ),
 );
 env.PATH = env.PATH.replaceAll(join(ROOT, 'node_modules/.bin'), scratch);

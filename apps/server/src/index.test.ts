@@ -3,7 +3,15 @@ import { request } from 'node:http';
 import { join } from 'node:path';
 import { once } from 'node:events';
 import { gzipSync } from 'node:zlib';
-import { afterFile, call, installOn, never, standIn, tempFolder, WORKER_FILE } from '../test/harness';
+import {
+  afterFile,
+  call,
+  installOn,
+  never,
+  standIn,
+  tempFolder,
+  WORKER_FILE,
+} from '../test/harness';
 import { exportEmails, startServer } from './index';
 
 const BUNDLE = `_expo/entry-${'0f'.repeat(16)}.js`;

@@ -103,7 +103,14 @@ export async function serve(database, settings = {}, webRoot = undefined) {
   };
   const logs = [];
   const logStream = { write: (line) => logs.push(line) };
-  const app = await buildApp({ env, config: readConfig(env), database, webRoot, logStream, workerFile: WORKER_FILE });
+  const app = await buildApp({
+    env,
+    config: readConfig(env),
+    database,
+    webRoot,
+    logStream,
+    workerFile: WORKER_FILE,
+  });
   const url = await app.listen({ host: '127.0.0.1', port: 0 });
   afterFile(() => app.close());
   const rows = async (query) => (await database.db.execute(sql.raw(query))).rows;

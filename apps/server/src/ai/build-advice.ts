@@ -51,7 +51,12 @@ export async function adviseOnBuild(
   };
   const reply = await ask({ instructions: BUILD_ADVICE_PROMPTS[kind], data, reply: replySchema });
 
-  const { tips, changes } = await calculate('checkedChoices', kind, { ...builtIn, ...reply }, analysis);
+  const { tips, changes } = await calculate(
+    'checkedChoices',
+    kind,
+    { ...builtIn, ...reply },
+    analysis,
+  );
   if (tips.length + changes.length === 0) return builtIn;
   return {
     ...builtIn,

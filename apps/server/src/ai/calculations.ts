@@ -1,15 +1,30 @@
 import { builtInAdvice, checkedChoices, choicesOnOffer } from '@archery/core/advice';
 import { searchBuilds } from '@archery/core/analysis';
+import { lookUpCatalogue } from '@archery/core/lookup';
 
-/** The core's functions that try many builds, and so would hold up every other request. */
-const CALCULATIONS = { searchBuilds, builtInAdvice, choicesOnOffer, checkedChoices };
+/** The core's functions that search, and so would hold up every other request. */
+const CALCULATIONS = {
+  searchBuilds,
+  builtInAdvice,
+  choicesOnOffer,
+  checkedChoices,
+  lookUpCatalogue,
+};
 type Calculations = typeof CALCULATIONS;
+
+interface Job {
+  name: keyof Calculations;
+  given: readonly unknown[];
+}
 
 export type Calculate = <Name extends keyof Calculations>(
   name: Name,
   ...given: Parameters<Calculations[Name]>
 ) => Promise<ReturnType<Calculations[Name]>>;
 
+export function runJob({ name, given }: Job): ReturnType<typeof Reflect.apply> {
+  return Reflect.apply(CALCULATIONS[name], undefined, given);
+}
+
 /** On the caller's own thread. */
-export const calculateHere: Calculate = async (name, ...given) =>
-  Reflect.apply(CALCULATIONS[name], undefined, given);
+export const calculateHere: Calculate = async (name, ...given) => runJob({ name, given });

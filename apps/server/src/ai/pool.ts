@@ -27,8 +27,8 @@ export function createPool(workerFile: string): Pool {
   return {
     calculateFor:
       (subscriptionId) =>
-      (...call) =>
-        inTurn(subscriptionId, () => threads.run(call)),
+      (name, ...given) =>
+        inTurn(subscriptionId, () => threads.run({ name, given })),
     close: () => threads.destroy(),
   };
 }

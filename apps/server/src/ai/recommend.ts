@@ -15,7 +15,11 @@ import type { Ask } from './question';
 const replySchema = object({ picks: array(text().defined()).required() }).required();
 
 /** The model can only choose among the search's builds. Where it fails to, the search's choice stands. */
-export async function recommend(request: RecommendRequest, ask?: Ask, calculate = calculateHere): Promise<Recommendation> {
+export async function recommend(
+  request: RecommendRequest,
+  ask?: Ask,
+  calculate = calculateHere,
+): Promise<Recommendation> {
   const { bow, units } = request;
   const search = await calculate('searchBuilds', request);
   if (!ask || search.none) return builtInRecommendation(search, units);

@@ -46,7 +46,8 @@ describe.each(ENGINES)('reports, on %s', (engine) => {
 
   if (engine === 'PostgreSQL') {
     test('one that meets a deletion in progress waits for it, and is dropped', async () => {
-      const waiters = () => server.rows(`select from pg_stat_activity
+      const waiters = () =>
+        server.rows(`select from pg_stat_activity
         where datname = current_database() and wait_event_type = 'Lock'`);
       let sent;
       await database.transaction(async (tx) => {

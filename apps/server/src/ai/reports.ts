@@ -29,7 +29,11 @@ export async function saveReport(
     .limit(1);
   if (!seat) throw new ApiError('pro_required', 'Restore your purchase to report an answer');
 
-  const quota = { key: `reports:${seat.subscriptionId}`, perDay: REPORTS_PER_DAY, refusal: tooManyReports };
+  const quota = {
+    key: `reports:${seat.subscriptionId}`,
+    perDay: REPORTS_PER_DAY,
+    refusal: tooManyReports,
+  };
   // If the install is being deleted, this waits and then stores nothing, as its owner asked.
   await withinQuotas(counters, [quota], () =>
     db.execute(sql`insert into ${reports} (install_key, report)

@@ -1,7 +1,6 @@
 import { AI_KINDS, AI_SCHEMAS, complaintSchema } from '@archery/contract';
 import type { AiAnswers, AiKind, AiRequests, ReportRequest } from '@archery/contract';
 import type { LookupRequest } from '@archery/core/advice';
-import { lookUpCatalogue } from '@archery/core/lookup';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { object } from 'yup';
 import { adviseOnBuild } from '../ai/build-advice';
@@ -20,7 +19,11 @@ import { parseBody } from '../base/parse-body';
 
 /** Without `ask`, each gives built-in advice. */
 type Advisers = {
-  [Kind in AiKind]: (request: AiRequests[Kind], ask: Ask | undefined, calculate: Calculate) => Promise<AiAnswers[Kind]>;
+  [Kind in AiKind]: (
+    request: AiRequests[Kind],
+    ask: Ask | undefined,
+    calculate: Calculate,
+  ) => Promise<AiAnswers[Kind]>;
 };
 
 function modelQuotas(settings: AiSettings, subscriptionId: string): Quota[] {
@@ -46,8 +49,8 @@ export async function aiRoutes(app: FastifyInstance, services: Services): Promis
   const cache = createLookupCache(database.db, settings.ADVICE_MODEL);
 
   const advisers: Advisers = {
-    async lookup(request, ask) {
-      const listed = lookUpCatalogue(request);
+    async lookup(request, ask, calculate) {
+      const listed = await calculate('lookUpCatalogue', request);
       if (listed.found !== 'nothing' || !ask) return listed;
       return cache.through(request, () => lookUpWithModel(request, ask));
     },
