@@ -1,5 +1,6 @@
-import { isUnfitToShoot, type BuildAdviceKind } from '@archery/core/advice';
+import { analyzeRequest, isUnfitToShoot, type BuildAdviceKind } from '@archery/core/advice';
 import type { Analysis } from '@archery/core/analysis';
+import { describeFindings } from '@archery/core/words';
 import { dequal } from 'dequal';
 import type { ReactElement } from 'react';
 import type { Answered } from '@/db/ai-results';
@@ -18,8 +19,9 @@ import { ADVICE_WORDS } from '@/shared/advice/kinds';
 import { SavedAdvice } from './saved-advice';
 import { useBuildAdvice } from '@/shared/advice/use-build-advice';
 
-function staleText({ answer }: Answered<BuildAdviceKind>, { findings }: Analysis): string {
-  const gone = answer.findings.filter(({ code }) => !findings.includes(code));
+function staleText({ request }: Answered<BuildAdviceKind>, { findings }: Analysis): string {
+  const then = describeFindings(analyzeRequest(request), request.units);
+  const gone = then.filter(({ code }) => !findings.includes(code));
   const titles = gone.map(({ title }) => title).join('; ');
   return `The verdict above is current. The advice below is for the build as it was.${titles && ` No longer found: ${titles}.`}`;
 }
