@@ -17,7 +17,7 @@ test('a newcomer gets every free result, and a reload keeps it', async ({ page }
   await checkScreen(page, 'disclaimer');
   await press(page, 'I understand');
   await checkScreen(page, 'units');
-  await press(page, 'Get started');
+  await press(page, 'Look around first');
   await expect(text(page, 'No builds yet')).toBeVisible();
   await checkScreen(page, 'builds-empty');
 
@@ -75,7 +75,7 @@ test('a double tap on "I understand" does not skip the units', async ({ page }) 
   await page.goto('/');
   await button(page, 'I understand').dblclick({ delay: 60 });
   await press(page, 'Metric', 'radio');
-  await press(page, 'Get started');
+  await press(page, 'Look around first');
   await press(page, 'New build');
   await expect(field(page, 'Rated speed (m/s)')).toBeVisible();
 });

@@ -34,7 +34,7 @@ export async function onboard(page, units = 'Imperial') {
   await page.goto('/');
   await press(page, 'I understand');
   await press(page, units, 'radio');
-  await press(page, 'Get started');
+  await press(page, 'Look around first');
   await expect(text(page, 'No builds yet')).toBeVisible();
 }
 

@@ -1,7 +1,7 @@
 import { useState, type PropsWithChildren, type ReactElement } from 'react';
 import { Icon } from './icon';
 import { Panel } from './layout';
-import { ListRow } from './list-row';
+import { ListRow, type ListRowProps } from './list-row';
 import { useAppTheme } from './theme';
 
 interface Props {
@@ -11,6 +11,13 @@ interface Props {
   needed?: boolean;
 }
 
+/** The row that opens and closes what is under it. */
+export function FoldRow({ open, ...row }: Pick<ListRowProps, 'title' | 'note' | 'onPress'> & { open: boolean }): ReactElement {
+  const { colors } = useAppTheme();
+  const chevron = <Icon name={open ? 'chevron-up' : 'chevron-down'} color={colors.outline} />;
+  return <ListRow {...row} expanded={open} trailing={chevron} />;
+}
+
 /** A panel that opens on a tap. */
 export function Disclosure({
   title,
@@ -18,19 +25,12 @@ export function Disclosure({
   needed = false,
   children,
 }: PropsWithChildren<Props>): ReactElement {
-  const { colors } = useAppTheme();
   const [open, setOpen] = useState(needed);
   if (needed && !open) setOpen(true);
 
   return (
     <Panel>
-      <ListRow
-        title={title}
-        note={note}
-        expanded={open}
-        trailing={<Icon name={open ? 'chevron-up' : 'chevron-down'} color={colors.outline} />}
-        onPress={() => setOpen(!open)}
-      />
+      <FoldRow title={title} note={note} open={open} onPress={() => setOpen(!open)} />
       {open && children}
     </Panel>
   );

@@ -9,11 +9,27 @@ export const COLUMN_DP = 640;
 
 export type Tone = 'good' | 'caution' | 'danger' | 'info';
 
+const MAT = {
+  fill: '#0B4540',
+  grid: '#17564F',
+  ink: '#F2FAF8',
+  faint: '#B4D8D2',
+  marker: '#FF9B5E',
+  carbon: '#0A1211',
+  aluminium: '#9FB0B5',
+  wood: '#D9B382',
+  steel: '#DDE6E8',
+  vane: '#C9EE6B',
+  wrap: '#F2FAF8',
+};
+
 export interface AppTheme extends MD3Theme {
   colors: MD3Theme['colors'] & { marker: string; band: string };
   tones: Record<Tone, { ink: string; fill: string }>;
   /** For lines that share a chart. None is a tone's, or the marker's. */
   series: readonly string[];
+  /** The cutting mat that an arrow lies on. It is dark in both schemes. */
+  mat: typeof MAT;
 }
 
 const fonts = configureFonts({
@@ -41,6 +57,7 @@ const flatElevation = (surface: string): MD3Theme['colors']['elevation'] => ({
 const LIGHT: AppTheme = {
   ...DefaultTheme,
   fonts,
+  mat: MAT,
   colors: {
     ...DefaultTheme.colors,
     primary: '#005B55',
@@ -76,6 +93,7 @@ const LIGHT: AppTheme = {
 const DARK: AppTheme = {
   ...DefaultTheme,
   dark: true,
+  mat: { ...MAT, fill: '#113A36', grid: '#1B4944' },
   fonts,
   colors: {
     ...DefaultTheme.colors,

@@ -5,7 +5,7 @@ test('check 1: a fresh install shows "No builds yet" once the disclaimer is acce
   expect(screen.getByText('This is a second opinion')).toBeOnTheScreen();
   await press('I understand');
   expect(screen.getByRole('radio', { name: 'Imperial' })).toBeChecked();
-  await press('Get started');
+  await press('Look around first');
   expect(await screen.findByText('No builds yet')).toBeOnTheScreen();
 
   await launch();

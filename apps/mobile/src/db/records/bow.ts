@@ -7,6 +7,7 @@ import {
   flag,
   optional,
   SHAPES,
+  text,
   validateBow,
   type Problem,
 } from '@archery/core/input';
@@ -19,7 +20,23 @@ import { FILE_UNITS, tidyRecord } from './read';
 
 const SOURCES = ['manual', 'ai'] as const;
 
-export interface BowRecord extends Bow, Named {
+/** How the bow is set up, in the archer's own words and units. No result reads them. */
+export const SETUP_NOTES = [
+  { name: 'braceHeightNote', label: 'Brace height' },
+  { name: 'nockingPointNote', label: 'Nocking point' },
+  { name: 'restNote', label: 'Rest' },
+  { name: 'peepNote', label: 'Peep' },
+] as const;
+export const MAX_SETUP_NOTE_LENGTH = 120;
+
+type SetupNote = (typeof SETUP_NOTES)[number]['name'];
+
+function eachNote<T>(of: (label: string) => T): Record<SetupNote, T> {
+  const entries = SETUP_NOTES.map(({ name, label }) => [name, of(label)]);
+  return Object.fromEntries(entries) as Record<SetupNote, T>;
+}
+
+export interface BowRecord extends Bow, Named, Partial<Record<SetupNote, string>> {
   source: (typeof SOURCES)[number];
   /** It arrived with another archer's build. */
   shared?: boolean;
@@ -29,12 +46,15 @@ const SHAPE = extend<BowRecord, Bow>(SHAPES.bow, {
   ...NAMED,
   source: choice('Source', SOURCES),
   shared: optional(flag('Shared')),
+  ...eachNote((label) => optional(text(label))),
 });
 
 const schema = object({
   name: nameSchema,
   source: string().oneOf(SOURCES).required(),
   shared: boolean(),
+  ...eachNote((label) =>
+ string().max(MAX_SETUP_NOTE_LENGTH, `${label} must be at most ${MAX_SETUP_NOTE_LENGTH} characters.`)),
 });
 
 export function bowProblems(bow: unknown, units: Units): Problem[] {

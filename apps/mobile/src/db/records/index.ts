@@ -1,4 +1,4 @@
-export { bowProblems, type BowRecord } from './bow';
+export { bowProblems, MAX_SETUP_NOTE_LENGTH, SETUP_NOTES, type BowRecord } from './bow';
 export { buildProblems, MAX_NOTES_LENGTH, type BuildRecord } from './build';
 export { endProblems, FACE_NAMES, MAX_END_NOTE_LENGTH, type EndRecord, type FaceName } from './end';
 export { MAX_NAME_LENGTH } from './named';

@@ -8,7 +8,7 @@ import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
 import { CentreCutField } from '@/shared/bows/centre-cut-field';
 import { DrawRangeWarning } from '@/shared/lookup/bow-lookup';
 import { Grid, Panel } from '@/ui/layout';
-import { chooseType, type BowForm } from './bow-values';
+import { chooseType, named, type BowForm } from './bow-values';
 import { RatedAtFields } from './rated-at-fields';
 
 const TYPES = BOW_TYPES.map((value) => ({ value, label: BOW_TYPE_LABELS[value] }));
@@ -18,7 +18,7 @@ export function BowFields({ form, isNew }: { form: BowForm; isNew: boolean }): R
   const units = useUnits();
   return (
     <Panel>
-      <StringField form={form} name="name" label="Bow name" maxLength={MAX_NAME_LENGTH} />
+      <StringField form={form} name="name" label="Bow name" placeholder={({ values }) => named(values).name} maxLength={MAX_NAME_LENGTH} />
       <ChoiceField
         form={form}
         name="type"

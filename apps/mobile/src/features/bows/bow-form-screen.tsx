@@ -11,6 +11,7 @@ import { goBack, Screen } from '@/ui/screen';
 import { BowFields } from './bow-fields';
 import {
   fillIn,
+  named,
   newBow,
   readingsLeftBehind,
   recordOf,
@@ -19,6 +20,7 @@ import {
 } from './bow-values';
 import { ChangesPanel, SameBowQuestion } from './changes-panel';
 import { ChronographPanel } from './chronograph-panel';
+import { SetupNotesPanel } from './setup-notes-panel';
 
 function mayDeleteReadings(count: number): Promise<boolean> {
   const [readings, them] = count === 1 ? ['reading', 'it'] : [`${count} readings`, 'them'];
@@ -51,7 +53,7 @@ function BowEditor({ stored }: { stored?: BowRecord }): ReactElement {
     if (!form.check()) return;
     const lost = stored ? readingsLeftBehind(form.getState().values) : 0;
     if (lost > 0 && !(await mayDeleteReadings(lost))) return;
-    if (!(await form.save((bow) => [bows.put(recordOf(bow))]))) return;
+    if (!(await form.save((bow) => [bows.put(recordOf(named(bow)))]))) return;
     if (thenBuild) router.replace('/builds/new');
     else goBack();
   }
@@ -75,6 +77,7 @@ function BowEditor({ stored }: { stored?: BowRecord }): ReactElement {
       <SameBowQuestion form={form} />
       <BowFields form={form} isNew={!stored} />
       <ChronographPanel form={form} stored={stored} />
+      <SetupNotesPanel form={form} />
       {stored && <ChangesPanel form={form} />}
     </Screen>
   );

@@ -13,8 +13,10 @@ import {
 } from '@archery/core/equipment';
 import type { Problem } from '@archery/core/input';
 import type { Units } from '@archery/core/units';
+import { freeName } from '@archery/core/words';
 import { dequal } from 'dequal';
-import { bowProblems, newStamps, touched, type BowRecord } from '@/db/records';
+import { bows } from '@/db/library';
+import { bowProblems, newStamps, SETUP_NOTES, touched, type BowRecord } from '@/db/records';
 import { readable, type Form } from '@/forms';
 import type { LookedUpBow } from '@/shared/lookup/bow-lookup';
 
@@ -46,6 +48,13 @@ export function valuesOf(stored: BowRecord): BowValues {
   return { ...bow, earlier: { [bow.type]: typeFigures(bow) } };
 }
 
+/** A bow that the archer leaves unnamed goes by its type. */
+export function named(bow: BowValues): BowValues {
+  if (bow.name.trim()) return bow;
+  const taken = [...bows.all().values()].filter(({ id }) => id !== bow.id).map(({ name }) => name);
+  return { ...bow, name: freeName(`My ${bow.type}`, taken) };
+}
+
 export function recordOf(values: BowValues): BowRecord {
   const { earlier, thenBuild, changed, lookedUp, lookedUpOver, isSameBow, ...typed } = values;
   const done = ALTERATIONS.filter((key) => changed?.[key]);
@@ -54,12 +63,14 @@ export function recordOf(values: BowValues): BowRecord {
     ({ takenAt }) =>
       isSameBow !== false || standingOf('reading', takenAt, { bow }).status !== 'lapsed',
   );
-  return touched(stampBow({ ...bow, chronograph, name: bow.name.trim() }));
+  const record = { ...bow, chronograph, name: bow.name.trim() };
+  for (const { name } of SETUP_NOTES) if (name in record) record[name] = record[name]?.trim() || undefined;
+  return touched(stampBow(record));
 }
 
 /** Each answer moves the result by several pounds, so none is assumed. */
 export function validateBowValues(bow: BowValues, units: Units): Problem[] {
-  const problems = bowProblems(bow, units);
+  const problems = bowProblems(named(bow), units);
   if (bow.type !== 'compound' && bow.markedAt28 === undefined)
     problems.push({ field: 'markedAt28', message: 'Say where the draw weight was measured.' });
   if (bow.type === 'recurve' && !bow.centreCut)

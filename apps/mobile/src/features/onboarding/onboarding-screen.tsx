@@ -1,8 +1,9 @@
 import type { Units } from '@archery/core/units';
+import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { profile } from '@/db/profile';
-import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
+import { ArrowPicture, Mat } from '@/shared/arrow/arrow-picture';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
 import { saveOrToast } from '@/forms/save-or-toast';
@@ -25,7 +26,7 @@ export function OnboardingScreen(): ReactElement {
         subtitle="See whether your arrow is safe, and whether it works"
         footer={<Button label="I understand" onPress={accept} />}
       >
-        <ArrowDrawing />
+        <Mat><ArrowPicture /></Mat>
         <Panel>
           <Disclaimer />
         </Panel>
@@ -34,13 +35,17 @@ export function OnboardingScreen(): ReactElement {
   }
   const finish = (): Promise<boolean> =>
     saveOrToast([profile.change({ units, disclaimerAcceptedAt: acceptedAt })]);
+  async function startWithBow(): Promise<void> {
+    if (await finish()) router.push('/bows/new?then=build');
+  }
   return (
     <Screen
       kind="first"
       title="How do you measure?"
       footer={
         <>
-          <Button label="Get started" onPress={finish} />
+          <Button icon="bow-arrow" label="Add my bow" onPress={startWithBow} />
+          <Button kind="text" label="Look around first" onPress={finish} />
           {/* It stands where "I understand" was, so that a double tap presses nothing. */}
           <View style={styles.underThumb}>
             <Note>You can change this in Profile at any time</Note>

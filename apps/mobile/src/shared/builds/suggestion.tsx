@@ -6,9 +6,10 @@ import { useUnits } from '@/db/profile';
 import { ListRow } from '@/ui/list-row';
 
 function outcome(analysis: Analysis, units: Units): string {
-  const { totalGr, balance, score } = analysis;
+  const { totalGr, balance, score, status } = analysis;
+  const scored = status === 'unsafe' ? '' : `, score ${formatters(units).count(score.total)}`;
   const show = formatters(units);
-  return `${chipLabel(analysis)}: ${show.weight(totalGr)}, FOC ${show.percent(balance.foc)}, score ${show.count(score.total)}`;
+  return `${chipLabel(analysis)}: ${show.weight(totalGr)}, FOC ${show.percent(balance.foc)}${scored}`;
 }
 
 interface Props {

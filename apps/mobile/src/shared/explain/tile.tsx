@@ -33,6 +33,10 @@ export function figureOf(
   return { value: formatNumber(quantity, value, units), unit: unitLabel(quantity, units) };
 }
 
+export function spokenTile({ label, value, unit, note }: TileProps): string {
+  return `${label}: ${value}${unit ? ` ${unit}` : ''}${note ? `, ${note}` : ''}`;
+}
+
 const TileLabel = memo(function TileLabel({ label }: { label: string }): ReactElement {
   const { colors } = useAppTheme();
   return (
@@ -55,7 +59,7 @@ export function Tile(props: TileProps): ReactElement {
       <TouchableRipple
         borderless
         role="button"
-        aria-label={`${label}: ${value}${unit ? ` ${unit}` : ''}${note ? `, ${note}` : ''}`}
+        aria-label={spokenTile(props)}
         accessibilityHint="Explains this number"
         onPress={() => setOpen(true)}
         style={[styles.touch, { backgroundColor: colors.surface }]}

@@ -8,8 +8,8 @@ import type { FlightProps } from './flight';
 import { advisedText, shorteningText } from './practice';
 import { useShotConditions } from './shot-form';
 
-/** The verdict, with the range that Shoot gives. Conditions never change its chip. */
-export function VerdictToday({ flight }: FlightProps): ReactElement {
+/** The verdict, with the range that Shoot gives. Conditions never change its chip, and are told after `children`. */
+export function VerdictToday({ flight, children }: PropsWithChildren<FlightProps>): ReactElement {
   const { analysis, build, units } = flight;
   const range = flight.rangeIn(useShotConditions());
   const { advised } = range;
@@ -18,6 +18,7 @@ export function VerdictToday({ flight }: FlightProps): ReactElement {
   return (
     <>
       <Verdict analysis={namesRange ? { ...analysis, advised } : analysis} />
+      {children}
       {now !== usual && (
         <Notice
           tone={range.shortened ? 'caution' : 'info'}

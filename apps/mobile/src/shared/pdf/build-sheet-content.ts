@@ -15,7 +15,7 @@ import {
   spineVotes,
   verdictSentence,
 } from '@archery/core/words';
-import type { BowRecord, BuildRecord } from '@/db/records';
+import { SETUP_NOTES, type BowRecord, type BuildRecord } from '@/db/records';
 import { BOW_TYPE_LABELS } from '@/shared/bows/bow-summary';
 import { CUTS } from '@/shared/bows/centre-cut-field';
 import { logOf } from '@/db/ends';
@@ -87,6 +87,14 @@ function bowSection(bow: BowRecord, units: Units): Section {
       })),
     ],
   };
+}
+
+function setupSection(bow: BowRecord): Section | undefined {
+  const lines = SETUP_NOTES.flatMap(({ name, label }) => {
+    const value = bow[name];
+    return value ? [{ label, value }] : [];
+  });
+  return lines.length > 0 ? { title: 'Bow setup', lines } : undefined;
 }
 
 function arrowSection(build: BuildRecord, units: Units): Section {
@@ -184,6 +192,7 @@ export function sheetContent({ build, bow, sight }: BuildProps, units: Units): S
     warnings: describeFindings(analysis, units),
     inputs: present([
       bowSection(bow, units),
+      setupSection(bow),
       arrowSection(build, units),
       sight && sightSection(solution, units),
     ]),

@@ -241,6 +241,8 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
     tile(['score', 'Match score', 'count'], score, [0, 100], from(GOOD_SCORE), {
       note: 'Out of 100',
       tone: scoreTone,
+      // How well an arrow suits its goal is beside the point while it can hurt the archer.
+      ...(analysis.status === 'unsafe' && { text: '–', note: 'Not scored until it is safe', gauge: null }),
     }),
   ];
 }

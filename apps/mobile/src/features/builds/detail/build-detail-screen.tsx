@@ -1,7 +1,4 @@
-import { pointName } from '@archery/core/advice';
-import { missingParts } from '@archery/core/equipment';
-import { formatters } from '@archery/core/units';
-import { present, shaftName, verdictFinding } from '@archery/core/words';
+import { verdictFinding } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { Text } from 'react-native-paper';
@@ -15,15 +12,15 @@ import { Grid, Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
-import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
 import { BuildMenu } from '../build-menu';
 import { Findings } from '@/shared/builds/verdict';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { useFlight } from '@/shared/flight/flight';
 import { VerdictToday } from '@/shared/flight/range-notices';
 import { openShoot } from '@/shared/flight/open-shoot';
+import { ArrowBench } from './arrow-bench';
 import { OfferedFix } from './offered-fix';
-import { ResultTiles } from './result-tiles';
+import { LeadResults, OtherResults } from './result-tiles';
 import { OutdatedNotices } from './outdated-notices';
 
 const TOOLS: { path: string; label: string; icon: IconName }[] = [
@@ -40,19 +37,11 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
   sight,
 }: BuildProps): ReactElement {
   const units = useUnits();
-  const show = formatters(units);
   const [menuOpen, setMenuOpen] = useState(false);
   const flight = useFlight({ bow, build, sight });
   const { analysis } = flight;
-  const { foc, estimated } = analysis.balance;
   const problem = verdictFinding(analysis);
-  const missing = missingParts(build);
   const open = (path: string): void => router.push(`/builds/${build.id}/${path}`);
-  const parts = present([
-    shaftName(build),
-    show.arrowLength(build.shaftLengthIn),
-    build.pointGr > 0 && `${show.weight(build.pointGr)} ${pointName(build)}`,
-  ]);
 
   return (
     <Screen
@@ -69,17 +58,12 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
         </>
       }
     >
-      <VerdictToday flight={flight} />
-      {problem && <OfferedFix build={build} bow={bow} sight={sight} problem={problem} />}
+      <VerdictToday flight={flight}>
+        {problem && <OfferedFix build={build} bow={bow} sight={sight} problem={problem} />}
+        <LeadResults flight={flight} />
+      </VerdictToday>
       <OutdatedNotices flight={flight} />
-      <Panel>
-        <Note>{parts.join(' · ')}</Note>
-        <ArrowDrawing
-          foc={{ percent: foc, label: `${show.percent(foc)} FOC${estimated ? ', estimated' : ''}` }}
-          hasPoint={!missing.includes('point')}
-          hasFletching={!missing.includes('fletching')}
-        />
-      </Panel>
+      <ArrowBench flight={flight} />
       <Grid>
         <Button icon="target" label="Shoot" onPress={() => void openShoot(build.id)} />
         <Button icon="bullseye-arrow" label="Practice" onPress={() => open('practice')} />
@@ -96,7 +80,7 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
           />
         ))}
       </Grid>
-      <ResultTiles analysis={analysis} />
+      <OtherResults flight={flight} />
       <Findings afterVerdict analysis={analysis} />
       <AdviceEntries build={build} bow={bow} sight={sight} />
       <Panel>

@@ -3,8 +3,10 @@ import { suggestFixes } from '@archery/core/analysis';
 import { describeFix } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Text } from 'react-native-paper';
 import { useUnits } from '@/db/profile';
-import { Panel } from '@/ui/layout';
+import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 import { Suggestion } from '@/shared/builds/suggestion';
 import type { BuildProps } from '@/shared/builds/with-build';
 
@@ -16,18 +18,24 @@ export function OfferedFix({
   problem,
 }: BuildProps & { problem: FindingCode }): ReactElement | null {
   const units = useUnits();
+  const { colors } = useAppTheme();
   const fixes = useMemo(() => suggestFixes(bow, build, sight), [bow, build, sight]);
   const index = fixes.findIndex(({ analysis }) => !analysis.findings.includes(problem));
   const fix = fixes[index];
   if (!fix) return null;
   return (
-    <Panel title="Try this fix">
+    <View style={[styles.fix, { backgroundColor: colors.surface, borderColor: colors.primary }]}>
+<Text role="heading" variant="labelMedium" style={{ color: colors.primary }}>Try this fix</Text>
       <Suggestion
         title={describeFix(fix, build, units)}
         analysis={fix.analysis}
         needsWeight={fix.needsWeight}
         onPress={() => router.push(`/builds/${build.id}/try?fix=${index}`)}
       />
-    </Panel>
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  fix: { borderWidth: 1, borderRadius: RADIUS.panel, paddingHorizontal: SPACE.md, paddingTop: SPACE.sm },
+});

@@ -1,40 +1,68 @@
-import type { Analysis } from '@archery/core/analysis';
-import { explainTile, present, resultTiles } from '@archery/core/words';
+import type { AdvisedRange } from '@archery/core/flight';
+import { unitLabel } from '@archery/core/units';
+import {
+  explainAdvisedRange,
+  explainTile,
+  GAME_LABELS,
+  present,
+  printedRangeLimit,
+  resultTiles,
+  type TileId,
+} from '@archery/core/words';
 import type { ReactElement } from 'react';
-import { useUnits } from '@/db/profile';
-import { Tile } from '@/shared/explain/tile';
 import { TileDetail } from '@/shared/explain/tile-detail';
-import { Grid } from '@/ui/layout';
+import type { TileProps } from '@/shared/explain/tile';
+import type { Flight, FlightProps } from '@/shared/flight/flight';
+import { useShotConditions } from '@/shared/flight/shot-form';
+import { Readouts } from './readouts';
 
-export function ResultTiles({ analysis }: { analysis: Analysis }): ReactElement {
-  const units = useUnits();
-  return (
-    <Grid columnDp={140}>
-      {resultTiles(analysis, units).map(
-        ({ id, label, text, unit, note, estimated, tone, gauge }) => {
-          return (
-            <Tile
-              key={id}
-              label={label}
-              value={text}
-              unit={unit}
-              note={present([estimated && 'Estimated.', note]).join(' ')}
-              tone={tone === 'neutral' ? undefined : tone}
-              gauge={
-                gauge
-                  ? {
-                      value: gauge.at,
-                      scale: [0, 1],
-                      good: gauge.good && [gauge.good.from, gauge.good.to],
-                    }
-                  : undefined
-              }
-              explain={() => explainTile(id, analysis, units)}
-              detail={<TileDetail id={id} analysis={analysis} />}
-            />
-          );
-        },
-      )}
-    </Grid>
-  );
+const SPELT_OUT: Partial<Record<TileId, string>> = {
+  foc: 'Front of centre (FOC)',
+  gpp: 'Grains per pound (GPP)',
+  gpi: 'Grains per inch (GPI)',
+};
+
+function tilesOf({ analysis, units }: Flight, ids: TileId[]): TileProps[] {
+  const all = resultTiles(analysis, units);
+  return ids.map((id) => {
+    const { label, text, unit, note, estimated, tone, gauge } = all.find((tile) => tile.id === id)!;
+    return {
+      label: SPELT_OUT[id] ?? label,
+      value: text,
+      unit,
+      note: present([estimated && 'Estimated.', note]).join(' '),
+      tone: tone === 'neutral' ? undefined : tone,
+      gauge: gauge ? { value: gauge.at, scale: [0, 1], good: gauge.good && [gauge.good.from, gauge.good.to] } : undefined,
+      explain: () => explainTile(id, analysis, units),
+      detail: <TileDetail id={id} analysis={analysis} />,
+    };
+  });
+}
+
+function rangeTile({ analysis, units }: Flight, advised: AdvisedRange): TileProps {
+  const { yd, game, lethal } = advised;
+  const use = `${GAME_LABELS[game]}${yd !== null && lethal.closeRange ? ', broadside only' : ''}`;
+  return {
+    label: 'Advised range',
+    value: yd === null ? 'None' : printedRangeLimit(yd, units).text,
+    unit: yd === null ? undefined : unitLabel('distance', units),
+    note: use,
+    explain: () => explainAdvisedRange(analysis.rig, advised, units),
+  };
+}
+
+/** What an archer asks first. A target arrow has no advised range, so its balance stands there. */
+export function LeadResults({ flight }: FlightProps): ReactElement {
+  const { advised } = flight.rangeIn(useShotConditions());
+  const tiles = advised
+    ? [...tilesOf(flight, ['weight', 'speed', 'spine']), rangeTile(flight, advised)]
+    : tilesOf(flight, ['weight', 'speed', 'spine', 'foc']);
+  return <Readouts tiles={tiles} size={26} />;
+}
+
+export function OtherResults({ flight }: FlightProps): ReactElement {
+  const ids: TileId[] = flight.analysis.advised
+    ? ['ke', 'momentum', 'foc', 'gpp', 'score', 'gpi']
+    : ['ke', 'momentum', 'gpp', 'gpi', 'score'];
+  return <Readouts tiles={tilesOf(flight, ids)} size={20} />;
 }

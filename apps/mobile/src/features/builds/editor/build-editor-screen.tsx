@@ -1,5 +1,5 @@
 import { defaultName } from '@archery/core/words';
-import { router } from 'expo-router';
+import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { builds, ownBows, withFreeName } from '@/db/library';
 import { profile } from '@/db/profile';
@@ -15,7 +15,6 @@ import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
 import { chooseBareShaft, type BuildForm } from './build-edits';
 import { Completions } from './completions';
-import { DragField } from './drag-field';
 import { HeadField } from './head-field';
 import { LiveResults } from './live-results';
 import { LiveVerdict } from './live-verdict';
@@ -40,7 +39,7 @@ const MOVE_QUESTION = {
   destructive: true,
 };
 
-function PartsPanel({ form, stored }: { form: BuildForm; stored?: BuildRecord }): ReactElement {
+function PartsPanel({ form, stored, focus }: { form: BuildForm; stored?: BuildRecord; focus?: string }): ReactElement {
   const areTypical = !useValue(form, 'bareShaft') && !stored;
   return (
     <Panel
@@ -58,13 +57,13 @@ function PartsPanel({ form, stored }: { form: BuildForm; stored?: BuildRecord })
           onChoose={chooseBareShaft}
         />
       )}
-      <PartFields form={form} />
-      <DragField form={form} />
+      <PartFields form={form} focus={focus} />
     </Panel>
   );
 }
 
 function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElement {
+  const { part } = useLocalSearchParams<{ part?: string }>();
   const { form, results, toBuild } = useBuildEditor({
     route: stored ? `/builds/${stored.id}/edit` : '/builds/new',
     title: stored?.name ?? 'a new build',
@@ -103,10 +102,10 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
         <HuntFields form={form} />
         <HeadField form={form} before={stored} />
       </Panel>
-      <Panel title="Shaft" note="Pick it from the catalogue, or type its figures.">
-        <ShaftFields form={form} />
+      <Panel title="Shaft">
+        <ShaftFields form={form} autoFocus={part === 'shaft'} />
       </Panel>
-      <PartsPanel form={form} stored={stored} />
+      <PartsPanel form={form} stored={stored} focus={part} />
       <Completions form={form} results={results} />
       <MeasuredPanel form={form} results={results} />
       <Panel>

@@ -5,7 +5,10 @@ import { NumberField, useValue } from '@/forms';
 import { IconButton } from '@/ui/button';
 import { Grid } from '@/ui/layout';
 import { typeOver, type BuildForm, type BuildState } from './build-edits';
+import { DragField } from './drag-field';
 import { PartPicker } from './part-picker';
+import { partsSummary } from './summaries';
+import { SummaryRow } from './summary-row';
 
 function guidance(
   { values, units }: BuildState,
@@ -27,7 +30,18 @@ function usualHint({ values }: BuildState, kind: PartKind): string | undefined {
   }[kind];
 }
 
-export function PartFields({ form }: { form: BuildForm }): ReactElement {
+const OTHER_PARTS = ['insertGr', 'outsertGr', 'nockGr', 'fletchCount', 'fletchGrEach', 'wrapGr', 'dragCoefficient'] as const;
+
+interface Props {
+  form: BuildForm;
+  /** The part to start typing in. */
+  focus?: string;
+  unfolded?: boolean;
+}
+
+/** The point, which is the part that archers change, and the rest in a row that opens. */
+export function PartFields({ form, focus, unfolded = false }: Props): ReactElement {
+  const [open, setOpen] = useState(unfolded || focus === 'fletching');
   const bareShaft = useValue(form, 'bareShaft');
   const [picking, setPicking] = useState<PartKind>();
 
@@ -39,6 +53,7 @@ export function PartFields({ form }: { form: BuildForm }): ReactElement {
         name={name}
         label={label}
         onType={typeOver}
+        autoFocus={kind === focus}
         hint={(state) =>
           state.values.partNames?.[name] ?? guidance(state, name) ?? usualHint(state, kind)
         }
@@ -49,21 +64,27 @@ export function PartFields({ form }: { form: BuildForm }): ReactElement {
     );
   }
 
-  return (
+  const others = (
     <>
       <Grid columnDp={bareShaft ? 260 : 150}>
-        {part('point')}
         {part('insert')}
         {part('outsert', 'Outsert')}
-        {part('nock')}
-        <NumberField
-          form={form}
-          name="fletchCount"
-          hint={(state) => guidance(state, 'fletchCount')}
-        />
+        <NumberField form={form} name="fletchCount" hint={(state) => guidance(state, 'fletchCount')} />
         {part('fletching', 'Fletching')}
+        {part('nock')}
         {part('wrap', 'Wrap')}
       </Grid>
+      <DragField form={form} />
+    </>
+  );
+  return (
+    <>
+      {part('point')}
+      {bareShaft ? others : (
+        <SummaryRow form={form} title="Other parts" summary={partsSummary} fields={OTHER_PARTS} open={open} onOpen={setOpen}>
+          {others}
+        </SummaryRow>
+      )}
       {picking && <PartPicker form={form} kind={picking} onClose={() => setPicking(undefined)} />}
     </>
   );

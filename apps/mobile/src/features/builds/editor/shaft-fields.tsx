@@ -2,17 +2,20 @@ import { aluminiumSize, shaftOf, shortestSuggestedShaftIn } from '@archery/core/
 import { isSizeCode } from '@archery/core/input';
 import { formatters } from '@archery/core/units';
 import { formatRounded, SPINE_FIELD_HELP } from '@archery/core/words';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { bows } from '@/db/library';
 import { NumberField, useFormState, useValue } from '@/forms';
+import { ShaftLookup } from '@/shared/lookup/shaft-lookup';
 import { Grid } from '@/ui/layout';
-import { typeOver, type BuildForm, type BuildState } from './build-edits';
+import { applyChanges, typeOver, type BuildForm, type BuildState } from './build-edits';
 import { Clearances } from './clearances';
+import { FittingShafts } from './fitting-shafts';
 import { MaterialField } from './material-field';
 import { ShaftPicker } from './shaft-picker';
+import { shaftSummary } from './summaries';
+import { SummaryRow } from './summary-row';
 
-export const SHAFT_FIELDS = [
-  'shaftLengthIn',
+const FIGURES = [
   'shaftSpine',
   'woodSpineLb',
   'sizeCode',
@@ -20,6 +23,7 @@ export const SHAFT_FIELDS = [
   'odIn',
   'idIn',
 ] as const;
+export const SHAFT_FIELDS = ['shaftLengthIn', ...FIGURES] as const;
 
 function lengthHint({ values, units }: BuildState): string {
   const stockIn = shaftOf(values)?.stockLengthIn;
@@ -85,11 +89,10 @@ function Diameters({ form }: { form: BuildForm }): ReactElement {
 }
 
 /** Each material is asked for as it is sold. */
-export function ShaftFields({ form }: { form: BuildForm }): ReactElement {
+function Figures({ form }: { form: BuildForm }): ReactElement {
   const material = useValue(form, 'shaftMaterial');
   return (
     <>
-      <ShaftPicker form={form} />
       <MaterialField form={form} />
       {material === 'wood' && (
         <NumberField form={form} name="woodSpineLb" onType={typeOver} hint={woodHint} />
@@ -98,18 +101,41 @@ export function ShaftFields({ form }: { form: BuildForm }): ReactElement {
         <NumberField form={form} name="sizeCode" onType={typeOver} hint={codeHint} />
       )}
       <DeflectionField form={form} />
-      <NumberField form={form} name="shaftLengthIn" hint={lengthHint} />
-      <Clearances form={form} />
       <NumberField
         form={form}
         name="shaftGpi"
         hint={
           material === 'wood'
             ? 'A bare shaft’s weight, divided by its length'
-            : 'GPI, often printed on the shaft'
+            : 'Grains per inch (GPI), often printed on the shaft'
         }
       />
       <Diameters form={form} />
+    </>
+  );
+}
+
+interface Props {
+  form: BuildForm;
+  /** Its figures start open, for a panel that is itself folded. */
+  unfolded?: boolean;
+  autoFocus?: boolean;
+}
+
+export function ShaftFields({ form, unfolded = false, autoFocus }: Props): ReactElement {
+  const [open, setOpen] = useState(unfolded);
+  const isBlank = useFormState(form, ({ values }) => !open && !values.shaftGpi);
+  const fold = (): void => setOpen(false);
+  return (
+    <>
+      <NumberField form={form} name="shaftLengthIn" hint={lengthHint} autoFocus={autoFocus} />
+      <Clearances form={form} />
+      <ShaftPicker form={form} onPicked={fold} />
+      {isBlank && <FittingShafts form={form} onPicked={fold} />}
+      <SummaryRow form={form} title="Shaft figures" summary={shaftSummary} fields={FIGURES} open={open} onOpen={setOpen}>
+        <Figures form={form} />
+      </SummaryRow>
+      <ShaftLookup onConfirm={(shaft) => form.update((build) => applyChanges(build, shaft))} />
     </>
   );
 }

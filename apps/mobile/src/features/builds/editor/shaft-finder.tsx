@@ -1,33 +1,20 @@
 import {
   findShafts,
-  sourceFields,
-  trialOf,
   type ShaftFilters as Filters,
   type ShaftSource,
-  type Trial,
 } from '@archery/core/analysis';
 import { ownShaftOf, shaftFigures, shaftOf, TYPICAL_OD_IN } from '@archery/core/equipment';
 import { useCallback, useState, type ReactElement } from 'react';
-import { bows } from '@/db/library';
 import { ownShafts } from '@/db/own-equipment';
 import { useUnits } from '@/db/profile';
 import { newestFirst, newStamps, type OwnShaftRecord } from '@/db/records';
-import { sights } from '@/db/sights';
 import { readable } from '@/forms';
 import { PickerSheet } from '@/ui/form/picker-sheet';
-import { applyChanges, editedBuild, type BuildForm, type BuildState } from './build-edits';
+import type { BuildForm, BuildState } from './build-edits';
 import { OwnShaftSheet } from './own-shaft-sheet';
+import { pickShaft, trialFor } from './pick-shaft';
 import { ShaftFilters } from './shaft-filters';
 import { shaftRowContent, trialText } from './shaft-rows';
-
-function trialFor({ values, initial }: BuildState): Trial | undefined {
-  const bow = bows.all().get(values.bowId);
-  if (!bow) return undefined;
-  // A new build opens with no shaft, and has no measurements to carry over.
-  const before = initial.shaftGpi ? initial : undefined;
-  const sight = before?.bowId === bow.id ? sights.all().get(values.id) : undefined;
-  return trialOf({ bow, build: editedBuild(values, before), sight });
-}
 
 /** It starts from the figures that were typed, if any were. */
 function newOwnShaft({ values }: BuildState, name: string, isPicked: boolean): OwnShaftRecord {
@@ -40,9 +27,11 @@ function newOwnShaft({ values }: BuildState, name: string, isPicked: boolean): O
 
 export function ShaftFinder({
   form,
+  onPicked,
   onClose,
 }: {
   form: BuildForm;
+  onPicked: () => void;
   onClose: () => void;
 }): ReactElement {
   const units = useUnits();
@@ -58,12 +47,8 @@ export function ShaftFinder({
     ownShaftOf(form.getState().values, [...kept.values()])?.name;
 
   function pick(source: ShaftSource): void {
-    const named = ownName();
-    form.update((build) => {
-      // A build that the archer has not named goes by its shaft.
-      if (build.name === '' || build.name === named) build.name = source.own?.name ?? '';
-      applyChanges(build, sourceFields(source));
-    });
+    pickShaft(form, source);
+    onPicked();
     onClose();
   }
 

@@ -2,12 +2,11 @@ import { ownShaftOf, shaftOf } from '@archery/core/equipment';
 import { useState, type ReactElement } from 'react';
 import { ownShafts } from '@/db/own-equipment';
 import { useFormState } from '@/forms';
-import { ShaftLookup } from '@/shared/lookup/shaft-lookup';
 import { Button } from '@/ui/button';
-import { applyChanges, type BuildForm } from './build-edits';
+import type { BuildForm } from './build-edits';
 import { ShaftFinder } from './shaft-finder';
 
-export function ShaftPicker({ form }: { form: BuildForm }): ReactElement {
+export function ShaftPicker({ form, onPicked }: { form: BuildForm; onPicked: () => void }): ReactElement {
   const kept = ownShafts.useAll();
   const picked = useFormState(
     form,
@@ -22,8 +21,7 @@ export function ShaftPicker({ form }: { form: BuildForm }): ReactElement {
         label={picked ?? 'Find your shaft'}
         onPress={() => setOpen(true)}
       />
-      <ShaftLookup onConfirm={(shaft) => form.update((build) => applyChanges(build, shaft))} />
-      {open && <ShaftFinder form={form} onClose={() => setOpen(false)} />}
+      {open && <ShaftFinder form={form} onPicked={onPicked} onClose={() => setOpen(false)} />}
     </>
   );
 }

@@ -1,53 +1,78 @@
 import { router } from 'expo-router';
-import { useMemo, useState, type ReactElement } from 'react';
+import { useCallback, useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { bows, builds } from '@/db/library';
 import { newestFirst, type BuildRecord } from '@/db/records';
 import { RecommenderEntry } from './recommender-entry';
 import { ImportButton } from '@/shared/backup/import-button';
-import { Button } from '@/ui/button';
+import { Button, IconButton } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { Screen, screenContent } from '@/ui/screen';
 import { SearchField } from '@/ui/form/search-field';
+import { Note } from '@/ui/text';
 import { SPACE } from '@/ui/theme';
-import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
+import { ArrowPicture, Mat } from '@/shared/arrow/arrow-picture';
 import { BuildMenu } from '../build-menu';
-import { BuildCard } from './build-card';
+import { BowHeading } from './bow-heading';
+import { BuildRow } from './build-row';
+import { byBow, type Listed } from './by-bow';
 import { filterBuilds } from '@/shared/builds/filter-builds';
 import { UnsavedEdits } from './unsaved-edits';
 
 export function BuildsScreen(): ReactElement {
   const allBuilds = builds.useAll();
   const allBows = bows.useAll();
-  const [query, setQuery] = useState('');
+  // Undefined while the search field is closed.
+  const [query, setQuery] = useState<string>();
   const [menuFor, setMenuFor] = useState<BuildRecord>();
   const sorted = useMemo(() => newestFirst(allBuilds), [allBuilds]);
-  const found = useMemo(() => filterBuilds(sorted, allBows, query), [sorted, allBows, query]);
+  const found = useMemo(() => byBow(filterBuilds(sorted, allBows, query ?? ''), allBows), [sorted, allBows, query]);
+
+  // A new build is at the top, where neither a search nor a scroll may hide it.
+  const list = useRef<FlatList<Listed>>(null);
+  const count = useRef(allBuilds.size);
+  useEffect(() => {
+    if (allBuilds.size > count.current) {
+      setQuery(undefined);
+      list.current?.scrollToOffset({ offset: 0, animated: false });
+    }
+    count.current = allBuilds.size;
+  }, [allBuilds]);
+
+  const renderItem = useCallback(
+    ({ item: { id, ...row } }: { item: Listed }) => (
+      <>
+        {row.first && <BowHeading bow={row.bow} />}
+        <BuildRow {...row} onMenu={setMenuFor} />
+      </>
+    ),
+    [],
+  );
 
   const newBuild = (): void =>
     router.push(allBows.size > 0 ? '/builds/new' : '/bows/new?then=build');
-  const header = (
+  const search = query !== undefined && (
+    <SearchField autoFocus label="Search builds" placeholder="Name, bow or shaft" value={query} onChangeText={setQuery} />
+  );
+  const searchButton = search ? (
+    <IconButton icon="close" label="Close search" onPress={() => setQuery(undefined)} />
+  ) : (
+    <IconButton icon="magnify" label="Search" onPress={() => setQuery('')} />
+  );
+  const footer = (
     <>
-      <UnsavedEdits />
-
-      {sorted.length > 0 && (
-        <SearchField
-          label="Search builds"
-          placeholder="Name, bow or shaft"
-          value={query}
-          onChangeText={setQuery}
-        />
-      )}
+      {found.length > 0 && <Note small>FOC is front of centre: how far forward an arrow balances. ≈ marks an estimate.</Note>}
+      {allBows.size > 0 && <RecommenderEntry />}
     </>
   );
   const empty =
     sorted.length > 0 ? (
       <EmptyState title="No build matches" text="Try fewer words.">
-        <Button kind="tonal" label="Show all builds" onPress={() => setQuery('')} />
+        <Button kind="tonal" label="Show all builds" onPress={() => setQuery(undefined)} />
       </EmptyState>
     ) : (
       <EmptyState
-        picture={<ArrowDrawing />}
+        picture={<Mat><ArrowPicture /></Mat>}
         title="No builds yet"
         text="A build is one arrow on one bow. Enter yours to see whether it is safe, and whether it works."
       >
@@ -60,8 +85,8 @@ export function BuildsScreen(): ReactElement {
       kind="tab"
       title="Builds"
       scroll={false}
-      actions={
-        sorted.length > 1 && (
+      actions={<>
+{sorted.length > 1 && (
           <Button
             kind="text"
             icon="compare-horizontal"
@@ -70,23 +95,27 @@ export function BuildsScreen(): ReactElement {
           />
         )
       }
+{(search || sorted.length > 0) && searchButton}
+</>}
+      pinned={search}
       footer={<Button icon="plus" label="New build" onPress={newBuild} />}
     >
       <FlatList
+        ref={list}
         data={found}
-        initialNumToRender={6}
+        initialNumToRender={9}
         windowSize={5}
         keyboardShouldPersistTaps="handled"
-        contentContainerStyle={screenContent}
-        ListHeaderComponent={header}
-        ListHeaderComponentStyle={styles.header}
+        contentContainerStyle={[screenContent, styles.rows]}
+        ListHeaderComponent={UnsavedEdits}
         ListEmptyComponent={empty}
-        ListFooterComponent={allBows.size > 0 ? RecommenderEntry : null}
-        renderItem={({ item }) => <BuildCard build={item} onMenu={setMenuFor} />}
+        ListFooterComponent={footer}
+        ListFooterComponentStyle={styles.footer}
+        renderItem={renderItem}
       />
       {menuFor && <BuildMenu build={menuFor} onClose={() => setMenuFor(undefined)} />}
     </Screen>
   );
 }
 
-const styles = StyleSheet.create({ header: { gap: SPACE.md } });
+const styles = StyleSheet.create({ rows: { gap: 0, paddingTop: 0 }, footer: { gap: SPACE.md, paddingTop: SPACE.sm } });

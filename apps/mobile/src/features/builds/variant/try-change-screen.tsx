@@ -14,7 +14,6 @@ import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
 import type { BuildForm } from '../editor/build-edits';
-import { DragField } from '../editor/drag-field';
 import { FoldedFields } from '../editor/folded-fields';
 import { HeadField } from '../editor/head-field';
 import { LiveResults } from '../editor/live-results';
@@ -35,7 +34,7 @@ function ShaftPanel({ form, offer }: { form: BuildForm; offer: Offer }): ReactEl
   const fields = SHAFT_FIELDS.filter((name) => !isAsked || name !== 'shaftGpi');
   return (
     <FoldedFields form={form} fields={fields} title="Shaft" note="Model, length and spine">
-      <ShaftFields form={form} />
+      <ShaftFields form={form} unfolded />
     </FoldedFields>
   );
 }
@@ -92,8 +91,7 @@ export const TryChangeScreen = withBuild(function TryChange({
       <Fixes form={form} offer={offer} />
       <Panel title="Parts">
         <HeadField form={form} before={build} />
-        <PartFields form={form} />
-        <DragField form={form} />
+        <PartFields form={form} unfolded />
       </Panel>
       <ShaftPanel form={form} offer={offer} />
       <LiveVerdict form={form} results={results} />

@@ -1,0 +1,30 @@
+import { useLayoutEffect, type PropsWithChildren, type ReactElement } from 'react';
+import { useFormState } from '@/forms';
+import { FoldRow } from '@/ui/disclosure';
+import type { BuildForm, BuildState, BuildValues } from './build-edits';
+
+interface Props {
+  form: BuildForm;
+  title: string;
+  summary: (state: BuildState) => string;
+  fields: readonly (keyof BuildValues)[];
+  open: boolean;
+  onOpen: (open: boolean) => void;
+}
+
+/** Fields folded into one line of their values. An error in any of them opens it. */
+export function SummaryRow(props: PropsWithChildren<Props>): ReactElement {
+  const { form, title, summary, fields, open, onOpen, children } = props;
+  const needed = useFormState(form, ({ errors }) => fields.some((name) => name in errors));
+  useLayoutEffect(() => {
+    if (needed && !open) onOpen(true);
+  }, [needed, open, onOpen]);
+  // Open, the fields speak for themselves, and a key has no summary to render.
+  const note = useFormState(form, (state) => (open ? undefined : summary(state)));
+  return (
+    <>
+      <FoldRow title={title} note={note} open={open} onPress={() => onOpen(!open)} />
+      {(open || needed) && children}
+    </>
+  );
+}

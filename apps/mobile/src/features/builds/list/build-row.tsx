@@ -1,0 +1,99 @@
+import { formatters } from '@archery/core/units';
+import { chipLabel, present, shaftName } from '@archery/core/words';
+import { router } from 'expo-router';
+import { memo, type ReactElement } from 'react';
+import { Pressable, StyleSheet, Text, View } from 'react-native';
+import type { BowRecord, BuildRecord } from '@/db/records';
+import { sights } from '@/db/sights';
+import { STATUS_TONES } from '@/shared/builds/status';
+import { useFlight } from '@/shared/flight/flight';
+import { Icon } from '@/ui/icon';
+import { TONE_ICONS } from '@/ui/notice';
+import { RADIUS, SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
+
+interface Props {
+  build: BuildRecord;
+  bow: BowRecord;
+  /** Of its bow's builds. */
+  first: boolean;
+  last: boolean;
+  onMenu: (build: BuildRecord) => void;
+}
+
+/** Plain Text and Pressable, since Paper's cost too much on each row of a fast scroll. */
+export const BuildRow = memo(function BuildRow({ build, bow, first, last, onMenu }: Props): ReactElement {
+  const { colors, tones } = useAppTheme();
+  const { analysis, units } = useFlight({ bow, build, sight: sights.useOne(build.id) });
+  const { totalGr, balance, score, status } = analysis;
+  const show = formatters(units);
+  const tone = STATUS_TONES[status];
+  const chip = chipLabel(analysis);
+  const shaft = shaftName(build);
+  const parts = present([
+    // A build that goes by its shaft need not say it twice.
+    shaft === build.name ? `${show.weight(build.pointGr)} point` : shaft,
+    show.arrowLength(build.shaftLengthIn),
+    build.parentBuildId && 'variant',
+  ]).join(' · ');
+  const isCarried = build.weighedGr && build.assumed?.includes('weighedGr');
+  const [weight, foc] = [show.weight(totalGr), show.percent(balance.foc)];
+  const scored = status !== 'unsafe' && show.count(score.total);
+  const spoken = present([
+    build.name,
+    bow.name,
+    chip,
+    parts,
+    `${isCarried ? 'Weight, estimated' : 'Total weight'} ${weight}`,
+    `Front of centre${balance.estimated ? ', estimated' : ''} ${foc}`,
+    scored && `Match score ${scored}`,
+  ]);
+  const small = [styles.small, { color: colors.onSurfaceVariant }];
+  const strong = [styles.strong, { color: colors.onSurface }];
+  return (
+    <View style={[styles.row, first && styles.first, last && styles.last, { backgroundColor: colors.surface }]}>
+      <Pressable
+        role="button"
+        aria-label={spoken.join(', ')}
+        onPress={() => router.push(`/builds/${build.id}`)}
+        onLongPress={() => onMenu(build)}
+        style={({ pressed }) => [styles.main, pressed && { backgroundColor: colors.secondaryContainer }]}
+      >
+        <View style={styles.line}>
+          <Text style={[strong, styles.left]}>{build.name}</Text>
+          <Text style={strong}>{isCarried ? `≈ ${weight}` : weight}</Text>
+        </View>
+        <View style={styles.line}>
+          <Text style={[small, styles.left]}>{parts}</Text>
+          <Text style={small}>{`${balance.estimated ? '≈ ' : ''}${foc} FOC`}</Text>
+        </View>
+        <View style={styles.line}>
+          <Text style={[styles.small, styles.chip, { color: tones[tone].ink, backgroundColor: tones[tone].fill }]}>
+            <Icon name={TONE_ICONS[tone]} size={13} color={tones[tone].ink} /> {chip}
+          </Text>
+          {scored && <Text style={small}>{`Score ${scored}`}</Text>}
+        </View>
+      </Pressable>
+      <Pressable
+        role="button"
+        aria-label={`More for ${build.name}`}
+        onPress={() => onMenu(build)}
+        style={({ pressed }) => [styles.more, pressed && { backgroundColor: colors.secondaryContainer }]}
+      >
+        <Icon name="dots-vertical" color={colors.onSurfaceVariant} />
+      </Pressable>
+    </View>
+  );
+});
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', marginBottom: 2, overflow: 'hidden' },
+  first: { borderTopLeftRadius: RADIUS.panel, borderTopRightRadius: RADIUS.panel },
+  last: { borderBottomLeftRadius: RADIUS.panel, borderBottomRightRadius: RADIUS.panel },
+  main: { flex: 1, gap: 1, paddingVertical: 6, paddingLeft: SPACE.md },
+  more: { width: TOUCH_DP, alignItems: 'center', justifyContent: 'center' },
+  line: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: SPACE.sm },
+  left: { flexShrink: 1 },
+  strong: { fontSize: 16, lineHeight: 21, fontWeight: '700', fontVariant: ['tabular-nums'] },
+  small: { fontSize: 13, lineHeight: 18, fontVariant: ['tabular-nums'] },
+  chip: { flexShrink: 1, fontWeight: '600', paddingHorizontal: SPACE.xs, borderRadius: SPACE.xs, overflow: 'hidden' },
+});
