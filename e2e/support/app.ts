@@ -26,8 +26,21 @@ export const text = (page, words) => page.getByText(words).filter({ visible: tru
 export const press = (page, name, role = 'button') =>
   page.getByRole(role, { name, exact: true }).click();
 
+const folded = (page) => starting(page, '(Goal and range|Shaft figures|Other parts),');
+
+/** Opens the editor's summary rows, as an archer would to reach a field inside one. */
+export async function unfold(page) {
+  await folded(page).first().waitFor();
+  for (let left = await folded(page).count(); left > 0; left--) await folded(page).first().click();
+}
+
 export async function fill(page, texts) {
-  for (const [label, value] of Object.entries(texts)) await field(page, label).fill(value);
+  for (const [label, value] of Object.entries(texts)) {
+    const box = field(page, label);
+    await box.or(folded(page)).first().waitFor();
+    if (!(await box.count())) await unfold(page);
+    await box.fill(value);
+  }
 }
 
 export async function onboard(page, units = 'Imperial') {

@@ -33,13 +33,21 @@ export async function seed({
   ]);
 }
 
+/** Opens the editor's summary rows, as an archer would to reach a field inside one. */
+export async function unfold() {
+  const rows = screen.queryAllByRole('button', { name: /^(Goal and range|Shaft figures|Other parts),/ });
+  for (const row of rows) await act(async () => void fireEvent.press(row));
+}
+
 export async function press(name, role = 'button') {
+  if (role === 'radio' && !screen.queryByRole(role, { name })) await unfold();
   const control = await screen.findByRole(role, { name });
   await act(async () => void fireEvent.press(control));
 }
 
 /** Replaces a field's text and leaves the field. */
 export async function fill(label, text) {
+  if (!screen.queryByLabelText(label)) await unfold();
   const field = await waitFor(() => screen.getByLabelText(label));
   await act(async () => void fireEvent.changeText(field, text));
   await act(async () => void fireEvent(field, 'blur'));

@@ -1,5 +1,5 @@
-import type { Balance } from '@archery/core/analysis';
-import { formatters, type Units } from '@archery/core/units';
+import type { Analysis } from '@archery/core/analysis';
+import { formatters, unitLabel, type Units } from '@archery/core/units';
 import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { G, Path } from 'react-native-svg';
@@ -15,9 +15,10 @@ const AXIS_DP = 54;
 const MAT_IN = 32;
 /** At its true thickness a shaft would be a hairline. */
 const THICKER = 2.2;
+const TICKS_TO_A_NUMBER = 5;
 const RULERS = {
-  imperial: { tickIn: 1, perTick: 1, every: 5, unit: 'in' },
-  metric: { tickIn: 2 / 2.54, perTick: 2, every: 5, unit: 'cm' },
+  in: { tickIn: 1, perTick: 1 },
+  cm: { tickIn: 2 / 2.54, perTick: 2 },
 };
 
 export function Mat({ children }: PropsWithChildren): ReactElement {
@@ -26,7 +27,7 @@ export function Mat({ children }: PropsWithChildren): ReactElement {
 
 interface Props {
   shape?: ArrowShape;
-  balance?: Balance;
+  balance?: Analysis['balance'];
   units?: Units;
 }
 
@@ -35,10 +36,11 @@ export function ArrowPicture({ shape = ANY_ARROW, balance, units = 'imperial' }:
   const { mat } = useAppTheme();
   const show = formatters(units);
   const foc = balance && `${show.percent(balance.foc)} front of centre (FOC)${balance.estimated ? ', estimated' : ''}`;
-  const { tickIn, perTick, every, unit } = RULERS[units];
+  const unit = unitLabel('arrowLength', units);
+  const { tickIn, perTick } = RULERS[unit === 'in' ? 'in' : 'cm'];
   const spanIn = Math.max(MAT_IN, shape.lengthIn + shape.headIn);
   const ticks = Array.from({ length: Math.floor(spanIn / tickIn) + 1 }, (_, tick) => tick);
-  const numbered = ticks.filter((tick) => tick % every === 0);
+  const numbered = ticks.filter((tick) => tick % TICKS_TO_A_NUMBER === 0);
   return (
     <Drawing
       label={balance ? `The arrow balances ${show.arrowLength(balance.pointIn)} from the nock groove: ${foc}` : 'An arrow on its balance point'}
@@ -53,7 +55,7 @@ export function ArrowPicture({ shape = ANY_ARROW, balance, units = 'imperial' }:
           <G transform={`translate(${MARGIN_DP} ${AXIS_DP})`}>
             <Path d={numbered.map((tick) => `M${x(tick)} ${-AXIS_DP}V26`).join('')} stroke={mat.grid} />
             <Path
-              d={`M${-MARGIN_DP} 26h${widthDp}${ticks.map((tick) => `M${x(tick)} 26v${tick % every ? 5 : 10}`).join('')}`}
+              d={`M${-MARGIN_DP} 26h${widthDp}${ticks.map((tick) => `M${x(tick)} 26v${tick % TICKS_TO_A_NUMBER ? 5 : 10}`).join('')}`}
               stroke={mat.faint}
             />
             {numbered.map((tick) => (

@@ -14,7 +14,7 @@ const GAMES: { value: GameClass; label: string }[] = [
   { value: 'none', label: 'Target or 3D' },
 ];
 
-const GOALS: { value: Goal; label: string }[] = [
+export const GOALS: { value: Goal; label: string }[] = [
   { value: 'penetration', label: 'Penetration' },
   { value: 'balanced', label: 'Balanced' },
   { value: 'flat', label: 'Flat trajectory' },
@@ -24,18 +24,17 @@ const DISCIPLINE_OPTIONS = DISCIPLINES.map((value) => ({ value, label: DISCIPLIN
 
 export const HUNT_FIELDS = ['maxRangeYd', 'speedCapFps', 'diameterLimitIn'] as const;
 
-/** What an arrow is for: game and a goal, or a discipline and its limits. */
-export function HuntFields({ form }: { form: Form<Hunt> }): ReactElement {
+export function GameField({ form }: { form: Form<Hunt> }): ReactElement {
+  return (
+    <ChoiceField form={form} name="gameClass" label="Game" options={GAMES} onChoose={(hunt, game) => Object.assign(hunt, withGame(hunt, game))} />
+  );
+}
+
+/** What follows from the game: a goal, or a discipline and its limits. */
+export function AimFields({ form }: { form: Form<Hunt> }): ReactElement {
   const isTarget = useValue(form, 'gameClass') === 'none';
   return (
     <>
-      <ChoiceField
-        form={form}
-        name="gameClass"
-        label="Game"
-        options={GAMES}
-        onChoose={(hunt, game) => Object.assign(hunt, withGame(hunt, game))}
-      />
       {isTarget ? (
         <ChoiceField
           form={form}
@@ -63,6 +62,16 @@ export function HuntFields({ form }: { form: Form<Hunt> }): ReactElement {
           />
         </Grid>
       )}
+    </>
+  );
+}
+
+/** What an arrow is for. */
+export function HuntFields({ form }: { form: Form<Hunt> }): ReactElement {
+  return (
+    <>
+      <GameField form={form} />
+      <AimFields form={form} />
     </>
   );
 }

@@ -37,5 +37,5 @@ export function OfferedFix({
 }
 
 const styles = StyleSheet.create({
-  fix: { borderWidth: 1, borderRadius: RADIUS.panel, paddingHorizontal: SPACE.md, paddingTop: SPACE.sm },
+  fix: { borderWidth: 1, borderRadius: RADIUS.panel, paddingHorizontal: SPACE.md, paddingTop: SPACE.sm, paddingBottom: SPACE.xs },
 });

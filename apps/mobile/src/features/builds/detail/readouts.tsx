@@ -1,6 +1,5 @@
 import { useState, type ReactElement } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { Text } from 'react-native-paper';
 import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
 import { spokenTile, type TileProps } from '@/shared/explain/tile';
 import { Gauge } from '@/ui/gauge';
@@ -28,20 +27,12 @@ function Readout({ size, ...tile }: TileProps & { size: number }): ReactElement 
           { flexBasis: isAlone ? '100%' : '40%', backgroundColor: pressed ? colors.secondaryContainer : colors.surface },
         ]}
       >
-        <View style={styles.line}>
-          <Text variant="labelMedium" style={[styles.fill, { color: colors.onSurfaceVariant }]}>
-            {label}
-          </Text>
-          <Icon name="information-outline" size={16} color={colors.primary} />
-        </View>
+        <Note small>{label}</Note>
         <View style={styles.figure}>
           <Figure value={value} unit={unit} size={size} />
-          {gauge && (
-            <View style={styles.gauge}>
-              <Gauge {...gauge} />
-            </View>
-          )}
+          <Icon name="information-outline" size={16} color={colors.primary} />
         </View>
+        {gauge && <Gauge {...gauge} />}
         {note ? (
           <Note small>
             {tone && (
@@ -76,8 +67,5 @@ export function Readouts({ tiles, size }: { tiles: TileProps[]; size: number }):
 const styles = StyleSheet.create({
   panel: { flexDirection: 'row', flexWrap: 'wrap', gap: 2, borderRadius: RADIUS.panel, overflow: 'hidden' },
   readout: { flexGrow: 1, paddingHorizontal: SPACE.md, paddingVertical: SPACE.sm },
-  line: { flexDirection: 'row', gap: SPACE.xs },
-  figure: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.sm },
-  gauge: { flexGrow: 1, flexBasis: 28 },
-  fill: { flex: 1 },
+  figure: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'space-between' },
 });

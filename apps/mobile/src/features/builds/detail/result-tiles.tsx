@@ -41,7 +41,7 @@ function tilesOf({ analysis, units }: Flight, ids: TileId[]): TileProps[] {
 
 function rangeTile({ analysis, units }: Flight, advised: AdvisedRange): TileProps {
   const { yd, game, lethal } = advised;
-  const use = `${GAME_LABELS[game]}${yd !== null && lethal.closeRange ? ', broadside only' : ''}`;
+  const use = `For ${GAME_LABELS[game].toLowerCase()}${yd !== null && lethal.closeRange ? ', broadside only' : ''}`;
   return {
     label: 'Advised range',
     value: yd === null ? 'None' : printedRangeLimit(yd, units).text,

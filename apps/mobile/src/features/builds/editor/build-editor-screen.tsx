@@ -8,18 +8,17 @@ import { patchSight } from '@/db/sights';
 import { CheckField, RestoredNotice, SaveBar, StringField, useValue } from '@/forms';
 import { BowPicker } from '@/shared/build-form/bow-picker';
 import { newBuild } from '@/shared/build-form/build-values';
-import { HuntFields } from '@/shared/build-form/hunt-fields';
 import { withBuild, type BuildProps } from '@/shared/builds/with-build';
 import { confirm } from '@/ui/confirm';
 import { Panel } from '@/ui/layout';
 import { goBack, Screen } from '@/ui/screen';
 import { chooseBareShaft, type BuildForm } from './build-edits';
 import { Completions } from './completions';
-import { HeadField } from './head-field';
 import { LiveResults } from './live-results';
 import { LiveVerdict } from './live-verdict';
 import { MeasuredPanel } from './measured-panel';
 import { PartFields } from './part-fields';
+import { PurposePanel } from './purpose-panel';
 import { ShaftFields } from './shaft-fields';
 import { useBuildEditor } from './use-build-editor';
 
@@ -98,10 +97,7 @@ function BuildEditor({ build: stored, sight }: Partial<BuildProps>): ReactElemen
     >
       <RestoredNotice form={form} />
       <BowPicker form={form} />
-      <Panel title="What it is for">
-        <HuntFields form={form} />
-        <HeadField form={form} before={stored} />
-      </Panel>
+      <PurposePanel form={form} stored={stored} />
       <Panel title="Shaft">
         <ShaftFields form={form} autoFocus={part === 'shaft'} />
       </Panel>

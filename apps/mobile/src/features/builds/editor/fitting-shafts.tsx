@@ -6,6 +6,7 @@ import { newestFirst } from '@/db/records';
 import { useFormState } from '@/forms';
 import { PickerRow } from '@/ui/form/picker-row';
 import { Note } from '@/ui/text';
+import { SPACE } from '@/ui/theme';
 import type { BuildForm } from './build-edits';
 import { pickShaft, trialFor } from './pick-shaft';
 import { shaftRowContent } from './shaft-rows';
@@ -26,7 +27,7 @@ export function FittingShafts({ form, onPicked }: { form: BuildForm; onPicked: (
   if (rows.length === 0) return null;
   return (
     <View>
-      <Note small>Or take one that fits this bow. FOC is front of centre.</Note>
+      <Note small style={{ paddingBottom: SPACE.xs }}>Or take one that fits this bow:</Note>
       {rows.map(({ source, content: { title, figures = '' } }) => (
         <PickerRow
           key={title}

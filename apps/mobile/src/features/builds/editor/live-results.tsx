@@ -5,7 +5,9 @@ import { StyleSheet, View } from 'react-native';
 import { useFormState } from '@/forms';
 import { STATUS_TONES } from '@/shared/builds/status';
 import { FigureRow } from '@/ui/figure-row';
+import { Row } from '@/ui/layout';
 import { Tag } from '@/ui/notice';
+import { Note } from '@/ui/text';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 import type { BuildState } from './build-edits';
 import { LiveText } from './live-text';
@@ -54,6 +56,7 @@ export function LiveResults({ form, results, figure = ({ text }) => text }: Prop
       return { id, label: tile?.estimated ? `${label} est.` : label, unit: tile?.unit };
     }),
   );
+  const isBlank = useFormState(form, (state) => !state.values.shaftGpi && !results(state).value);
   const figures = cells.map(({ id, ...cell }) => {
     function select(state: BuildState): string {
       const tile = tileOf(current(results(state)), id);
@@ -68,7 +71,10 @@ export function LiveResults({ form, results, figure = ({ text }) => text }: Prop
       style={[styles.results, { backgroundColor: colors.surface }]}
     >
       <FigureRow figures={figures} size={17} />
-      <StatusTag form={form} results={results} />
+      <Row>
+<StatusTag form={form} results={results} />
+{isBlank && <Note small>FOC: front of centre</Note>}
+</Row>
     </View>
   );
 }

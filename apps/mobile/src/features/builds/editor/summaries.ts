@@ -2,12 +2,20 @@ import { materialOf } from '@archery/core/equipment';
 import { DRAG_PRESETS, dragOf } from '@archery/core/flight';
 import { formatters } from '@archery/core/units';
 import { present, shaftSizeText } from '@archery/core/words';
+import { GOALS } from '@/shared/build-form/hunt-fields';
 import type { BuildState } from './build-edits';
 import { MATERIALS } from './material-field';
 
+export function goalSummary({ values: { goal, maxRangeYd }, units }: BuildState): string {
+  return present([
+    GOALS.find(({ value }) => value === goal)?.label,
+    maxRangeYd > 0 && `longest shot ${formatters(units).distance(maxRangeYd)}`,
+  ]).join(' · ');
+}
+
 export function shaftSummary({ values, units }: BuildState): string {
   const { shaftGpi, odIn, assumed } = values;
-  if (!shaftGpi) return 'Type them, for a carbon, aluminium or wood shaft';
+  if (!shaftGpi) return 'Or type them: carbon, aluminium or wood';
   const show = formatters(units);
   return present([
     MATERIALS.find(({ value }) => value === materialOf(values))?.label,

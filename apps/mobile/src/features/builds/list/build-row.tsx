@@ -89,7 +89,7 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row', marginBottom: 2, overflow: 'hidden' },
   first: { borderTopLeftRadius: RADIUS.panel, borderTopRightRadius: RADIUS.panel },
   last: { borderBottomLeftRadius: RADIUS.panel, borderBottomRightRadius: RADIUS.panel },
-  main: { flex: 1, gap: 1, paddingVertical: 6, paddingLeft: SPACE.md },
+  main: { flex: 1, gap: 1, paddingVertical: 6, paddingLeft: SPACE.md, marginRight: -SPACE.sm },
   more: { width: TOUCH_DP, alignItems: 'center', justifyContent: 'center' },
   line: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: SPACE.sm },
   left: { flexShrink: 1 },
