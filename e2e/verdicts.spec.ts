@@ -47,6 +47,7 @@ const card = (page, name, chip = '') => starting(page, `${name}, Bow \\d+, ${chi
 const back = (page) => press(page, 'Back');
 
 async function openBuild(page, name, chip) {
+  await field(page, 'Search builds').or(button(page, 'Search')).click();
   await field(page, 'Search builds').fill(name);
   await expect.soft(card(page, name, chip)).toBeVisible();
   await card(page, name).click();

@@ -2,7 +2,7 @@ import { DEFAULT_SIGHT } from '@archery/core/input';
 import { sights } from '@/db/sights';
 import { bows, builds } from '@/db/library';
 import { fireEvent } from 'expo-router/testing-library';
-import { aBow, aBuild, fill, launch, press, screen, seed, waitFor } from '../support/app';
+import { aBow, aBuild, fill, launch, press, screen, seed, unfold, waitFor } from '../support/app';
 
 const tile = (name) => screen.getByRole('button', { name });
 const stored = () => [...builds.all().values()];
@@ -103,6 +103,8 @@ test('a picked shaft fills in its figures, which stay editable', async () => {
   await fill('Search', 'AXIS 5mm 300');
   await press(/^Easton 5MM Axis 300/);
   // Easton's catalogue.
+  await press('Shaft figures, Carbon · 300 spine · 10.7 gr/in · 0.275 in');
+  await unfold();
   expect(screen.getByLabelText('Shaft weight (gr/in)')).toHaveDisplayValue('10.7');
   expect(screen.getByLabelText('Outer diameter (in)')).toHaveDisplayValue('0.275');
 
@@ -155,9 +157,10 @@ test('every tile opens an explanation, and spine shows the makers’ votes', asy
   await seed();
   await launch('/builds/build-1');
   for (const label of [
-    'FOC',
-    'GPP',
-    'GPI',
+    'Front of centre .FOC.',
+    'Grains per pound .GPP.',
+    'Grains per inch .GPI.',
+    'Advised range',
     'Total weight',
     'Speed',
     'Kinetic energy',
@@ -181,6 +184,7 @@ test('builds are found by name or bow, whatever the case or accents', async () =
     ],
   });
   await launch();
+  await press('Search');
   await fill('Search builds', ' ELAN ');
   expect(screen.getByText('Practice')).toBeOnTheScreen();
   expect(screen.queryByText('Deer arrow')).toBeNull();

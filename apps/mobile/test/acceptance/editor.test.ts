@@ -2,7 +2,7 @@ import { act, fireEvent } from 'expo-router/testing-library';
 import { drafts } from '@/db/drafts';
 import { bows, builds } from '@/db/library';
 import { commit } from '@/db/store';
-import { aBow, aBuild, fill, launch, press, screen, seed, waitFor } from '../support/app';
+import { aBow, aBuild, fill, launch, press, screen, seed, unfold, waitFor } from '../support/app';
 import { rendersDuring } from '../support/renders';
 
 const settle = () => act(async () => void jest.advanceTimersByTime(1000));
@@ -22,6 +22,7 @@ test.each([
     await seed({ build: aBuild({ head: 'mechanical' }) });
     await launch(`/builds/build-1/${route}`);
     if (route === 'try') await press(/^Shaft, Model/);
+    await unfold();
     // The first edit also tells the navigator to ask before leaving.
     await key('Point (gr)', '101');
     for (const [label, text] of [

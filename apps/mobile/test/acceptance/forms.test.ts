@@ -1,6 +1,6 @@
 import { drafts } from '@/db/drafts';
 import { bows, builds } from '@/db/library';
-import { aBow, aBuild, fill, launch, press, screen, seed, waitFor } from '../support/app';
+import { aBow, aBuild, fill, launch, press, screen, seed, unfold, waitFor } from '../support/app';
 import { BOW, fileText, numberedBuild, readBackup } from '../support/backups';
 
 const LONGBOW = aBow({ type: 'longbow', iboFps: undefined, drawWeightLb: 50, drawLengthIn: 28 });
@@ -130,6 +130,7 @@ describe('the shaft', () => {
     await waitFor(() => expect(drafts.all().get('/builds/new').changed.shaftGpi).toBe(12));
 
     await launch('/builds/new');
+    await unfold();
     expect(box('Wood spine (lb)')).toHaveDisplayValue('50–55');
     await press('Save build');
     expect(build()).toMatchObject({ name: '50–55# arrow', woodSpineLb: 52.5, insertGr: 0 });
@@ -141,6 +142,7 @@ describe('the shaft', () => {
     await press('Find your shaft');
     await fill('Search', 'xx75 2016');
     await press(/^Easton XX75 Platinum Plus 2016/);
+    await unfold();
     expect(box('Size code')).toHaveDisplayValue('2016');
     await fill('Size code', '2171');
     expect(screen.getAllByText(/^2171 is not a size code/)).not.toHaveLength(0);

@@ -2,7 +2,7 @@ import { builds } from '@/db/library';
 import { ownParts, ownShafts } from '@/db/own-equipment';
 import { commit } from '@/db/store';
 import { backupText, wholeLibrary } from '@/shared/backup/backup';
-import { aBow, aBuild, fill, launch, press, screen, seed } from '../support/app';
+import { aBow, aBuild, fill, launch, press, screen, seed, unfold } from '../support/app';
 import { fileText, restore, uuid } from '../support/backups';
 
 const rows = () =>
@@ -66,6 +66,7 @@ test('a typed shaft is kept, found, edited and deleted, and its build keeps its 
 test('a part is typed once, and leads its picker on the next build', async () => {
   await seed();
   await launch('/builds/new');
+  await unfold();
   await press('Find nock');
   await press('Add your own nock');
   await fill('Name', 'Orange nock');
@@ -76,6 +77,7 @@ test('a part is typed once, and leads its picker on the next build', async () =>
   expect(screen.getByLabelText('Nock (gr)').props.value).toBe('11.5');
 
   await launch(`/builds/${aBuild().id}/edit`);
+  await unfold();
   await press('Find nock');
   expect(screen.getAllByRole('button', { name: / gr( ·|$)/ })[0]).toHaveAccessibleName(
     /^Orange nock, 11.5 gr · yours/,

@@ -34,7 +34,7 @@ export { explainSetting } from '../words/explain/setting';
 export { questionedText } from '../words/explain/speed';
 export { SPINE_FIELD_HELP, spineVotes } from '../words/explain/spine';
 export {
-  explainTile,
+  explainTile, NOT_SCORED,
   resultTiles,
   spineVerdictText,
   type Tile,

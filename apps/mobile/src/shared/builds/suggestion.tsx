@@ -7,8 +7,8 @@ import { ListRow } from '@/ui/list-row';
 
 function outcome(analysis: Analysis, units: Units): string {
   const { totalGr, balance, score, status } = analysis;
-  const scored = status === 'unsafe' ? '' : `, score ${formatters(units).count(score.total)}`;
   const show = formatters(units);
+  const scored = status === 'unsafe' ? '' : `, score ${show.count(score.total)}`;
   return `${chipLabel(analysis)}: ${show.weight(totalGr)}, FOC ${show.percent(balance.foc)}${scored}`;
 }
 

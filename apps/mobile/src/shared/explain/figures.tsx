@@ -1,7 +1,7 @@
 import type { Analysis } from '@archery/core/analysis';
 import { isPracticeOnly, type Conditions, type Solution } from '@archery/core/flight';
 import { printed, unitLabel, type Printed, type Quantity, type Units } from '@archery/core/units';
-import {
+import { NOT_SCORED,
   explainAdvisedRange,
   explainRow,
   explainTile,
@@ -25,9 +25,9 @@ export interface ExplainedFigure extends Printed {
   detail?: ReactNode;
 }
 
-/** The spine tile shows a verdict, not its number. */
+/** The spine tile shows a verdict, not its number, and a red build has no score. */
 export function printedTile({ id, text, quantity, value }: Tile, units: Units): Printed {
-  return id === 'spine' ? { text } : printed(quantity, value, units);
+  return id === 'spine' || text === NOT_SCORED ? { text } : printed(quantity, value, units);
 }
 
 export function tileFigure(tile: Tile, analysis: Analysis, units: Units): ExplainedFigure {

@@ -135,6 +135,8 @@ const LOW_WARNINGS: Partial<Record<TileId, FindingCode[]>> = {
 };
 
 const GOOD_SCORE = 80;
+/** A red build's score tile. */
+export const NOT_SCORED = '–';
 
 /** Build Detail's nine results, in order. */
 export function resultTiles(analysis: Analysis, units: Units): Tile[] {
@@ -242,7 +244,7 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
       note: 'Out of 100',
       tone: scoreTone,
       // How well an arrow suits its goal is beside the point while it can hurt the archer.
-      ...(analysis.status === 'unsafe' && { text: '–', note: 'Not scored until it is safe', gauge: null }),
+      ...(analysis.status === 'unsafe' && { text: NOT_SCORED, note: 'Not scored until it is safe', gauge: null }),
     }),
   ];
 }

@@ -9,7 +9,6 @@ import { ShaftLookup } from '@/shared/lookup/shaft-lookup';
 import { Grid } from '@/ui/layout';
 import { applyChanges, typeOver, type BuildForm, type BuildState } from './build-edits';
 import { Clearances } from './clearances';
-import { FittingShafts } from './fitting-shafts';
 import { MaterialField } from './material-field';
 import { ShaftPicker } from './shaft-picker';
 import { shaftSummary } from './summaries';
@@ -125,17 +124,19 @@ interface Props {
 export function ShaftFields({ form, unfolded = false, autoFocus }: Props): ReactElement {
   const [open, setOpen] = useState(unfolded);
   const isBlank = useFormState(form, ({ values }) => !open && !values.shaftGpi);
-  const fold = (): void => setOpen(false);
   return (
     <>
       <NumberField form={form} name="shaftLengthIn" hint={lengthHint} autoFocus={autoFocus} />
       <Clearances form={form} />
-      <ShaftPicker form={form} onPicked={fold} />
-      {isBlank && <FittingShafts form={form} onPicked={fold} />}
+      <ShaftPicker form={form} offersFits={isBlank} onPicked={() => setOpen(false)} />
       <SummaryRow form={form} title="Shaft figures" summary={shaftSummary} fields={FIGURES} open={open} onOpen={setOpen}>
         <Figures form={form} />
       </SummaryRow>
-      <ShaftLookup onConfirm={(shaft) => form.update((build) => applyChanges(build, shaft))} />
+      <ShaftLookup onConfirm={(shaft) => {
+form.update((build) => applyChanges(build, shaft));
+// What was looked up is there to be checked.
+setOpen(true);
+}} />
     </>
   );
 }

@@ -4,9 +4,10 @@ import { ownShafts } from '@/db/own-equipment';
 import { useFormState } from '@/forms';
 import { Button } from '@/ui/button';
 import type { BuildForm } from './build-edits';
+import { FittingShafts } from './fitting-shafts';
 import { ShaftFinder } from './shaft-finder';
 
-export function ShaftPicker({ form, onPicked }: { form: BuildForm; onPicked: () => void }): ReactElement {
+export function ShaftPicker({ form, offersFits, onPicked }: { form: BuildForm; offersFits: boolean; onPicked: () => void }): ReactElement {
   const kept = ownShafts.useAll();
   const picked = useFormState(
     form,
@@ -21,6 +22,7 @@ export function ShaftPicker({ form, onPicked }: { form: BuildForm; onPicked: () 
         label={picked ?? 'Find your shaft'}
         onPress={() => setOpen(true)}
       />
+      {offersFits && !open && <FittingShafts form={form} onPicked={onPicked} />}
       {open && <ShaftFinder form={form} onPicked={onPicked} onClose={() => setOpen(false)} />}
     </>
   );

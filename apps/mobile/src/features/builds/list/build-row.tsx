@@ -67,9 +67,10 @@ export const BuildRow = memo(function BuildRow({ build, bow, first, last, onMenu
           <Text style={small}>{`${balance.estimated ? '≈ ' : ''}${foc} FOC`}</Text>
         </View>
         <View style={styles.line}>
-          <Text style={[styles.small, styles.chip, { color: tones[tone].ink, backgroundColor: tones[tone].fill }]}>
-            <Icon name={TONE_ICONS[tone]} size={13} color={tones[tone].ink} /> {chip}
-          </Text>
+          <View style={[styles.chip, { backgroundColor: tones[tone].fill }]}>
+<Icon name={TONE_ICONS[tone]} size={14} color={tones[tone].ink} />
+<Text style={[styles.small, styles.status, { color: tones[tone].ink }]}>{chip}</Text>
+</View>
           {scored && <Text style={small}>{`Score ${scored}`}</Text>}
         </View>
       </Pressable>
@@ -95,5 +96,6 @@ const styles = StyleSheet.create({
   left: { flexShrink: 1 },
   strong: { fontSize: 16, lineHeight: 21, fontWeight: '700', fontVariant: ['tabular-nums'] },
   small: { fontSize: 13, lineHeight: 18, fontVariant: ['tabular-nums'] },
-  chip: { flexShrink: 1, fontWeight: '600', paddingHorizontal: SPACE.xs, borderRadius: SPACE.xs, overflow: 'hidden' },
+  chip: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: 3, paddingHorizontal: SPACE.xs, borderRadius: SPACE.xs },
+ status: { flexShrink: 1, fontWeight: '600' },
 });
