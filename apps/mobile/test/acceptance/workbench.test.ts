@@ -4,11 +4,16 @@ import { commit } from '@/db/store';
 import { backupText, wholeLibrary } from '@/shared/backup/backup';
 import { buildSheetHtml } from '@/shared/pdf/writers';
 import { aBow, aBuild, fill, launch, press, screen, seed } from '../support/app';
-import { restore } from '../support/backups';
+import { BOW, restore } from '../support/backups';
 
 const rows = () =>
-  screen.getAllByRole('button', { name: /Total weight/ }).map(({ props }) => props.accessibilityLabel);
-const on = (day) => ({ createdAt: `2027-01-0${day}T00:00:00.000Z`, updatedAt: `2027-01-0${day}T00:00:00.000Z` });
+  screen
+    .getAllByRole('button', { name: /Total weight/ })
+    .map(({ props }) => props.accessibilityLabel);
+const on = (day) => ({
+  createdAt: `2027-01-0${day}T00:00:00.000Z`,
+  updatedAt: `2027-01-0${day}T00:00:00.000Z`,
+});
 
 test('the list groups builds by bow, the newest first, and names each shaft', async () => {
   await seed({
@@ -70,14 +75,14 @@ test('an error in a folded row opens it', async () => {
 });
 
 test('a bow’s setup notes are kept, travel in a backup, and are printed as text', async () => {
-  await seed();
-  await launch('/bows/bow-1');
+  await seed({ bow: BOW, build: null });
+  await launch(`/bows/${BOW.id}`);
   await press(/^Setup notes/);
   await fill('Brace height', ' 6 1/2 in ');
   await fill('Peep', '<b>3/16</b>');
   await press('Save bow');
   const backup = backupText(wholeLibrary());
-  await act(() => commit([builds.remove('build-1'), bows.remove('bow-1')]));
+  await act(() => commit([bows.remove(BOW.id)]));
   await act(() => restore(backup));
   const [bow] = bows.all().values();
   expect(bow).toMatchObject({ braceHeightNote: '6 1/2 in', peepNote: '<b>3/16</b>' });

@@ -1,6 +1,6 @@
 import { catalogueNames, partsList, reasonFor } from '@archery/core/advice';
 import { shaftOf } from '@archery/core/equipment';
-import { formatNumber, formatters, unitLabel } from '@archery/core/units';
+import { formatNumber, unitLabel } from '@archery/core/units';
 import { cardName, explainDiameter } from '@archery/core/words';
 import { dequal } from 'dequal';
 import { router } from 'expo-router';
@@ -9,7 +9,8 @@ import { Text } from 'react-native-paper';
 import { builds, withFreeName } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newStamps } from '@/db/records';
-import { ArrowDrawing } from '@/shared/builds/arrow-drawing';
+import { ArrowPicture, Mat } from '@/shared/arrow/arrow-picture';
+import { shapeOf } from '@/shared/arrow/arrow-shape';
 import { Findings, Verdict } from '@/shared/builds/verdict';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
@@ -60,7 +61,6 @@ function SaveButton({ card, bowId }: Props): ReactElement {
 export function RecommendedBuild({ card, bowId }: Props): ReactElement {
   const units = useUnits();
   const { build, analysis } = card;
-  const { foc } = analysis.balance;
   const isGreen = analysis.status === 'good';
   const figure = tileFigures(analysis, units);
   const diameter = {
@@ -81,9 +81,9 @@ export function RecommendedBuild({ card, bowId }: Props): ReactElement {
           ['Advised range', advisedFigure(analysis, units)],
         ]}
       />
-      <ArrowDrawing
-        foc={{ percent: foc, label: `${formatters(units).percent(foc)} FOC, estimated` }}
-      />
+      <Mat>
+        <ArrowPicture shape={shapeOf(build)} balance={analysis.balance} units={units} />
+      </Mat>
       <Text variant="bodyMedium">
         {reasonFor(
           { ...card, archetype: card.archetype ?? build.goal, shaft: shaftOf(build)! },

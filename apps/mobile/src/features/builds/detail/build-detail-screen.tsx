@@ -7,7 +7,6 @@ import { AdviceEntries } from '@/shared/advice/advice-entries';
 import { SharePanel } from './share-panel';
 import { bowSummary } from '@/shared/bows/bow-summary';
 import { Button, IconButton } from '@/ui/button';
-import type { IconName } from '@/ui/icon';
 import { Grid, Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Screen } from '@/ui/screen';
@@ -21,15 +20,8 @@ import { openShoot } from '@/shared/flight/open-shoot';
 import { ArrowBench } from './arrow-bench';
 import { OfferedFix } from './offered-fix';
 import { LeadResults, OtherResults } from './result-tiles';
+import { ToolRack } from './tool-rack';
 import { OutdatedNotices } from './outdated-notices';
-
-const TOOLS: { path: string; label: string; icon: IconName }[] = [
-  { path: 'ballistics', label: 'Ballistics', icon: 'chart-bell-curve' },
-  { path: 'pins', label: 'Pins', icon: 'crosshairs' },
-  { path: 'effectiveness', label: 'Effectiveness', icon: 'flash-outline' },
-  { path: 'try', label: 'Try a change', icon: 'swap-horizontal' },
-  { path: 'explore', label: 'Point and length', icon: 'grid' },
-];
 
 export const BuildDetailScreen = withBuild(function BuildDetail({
   build,
@@ -68,18 +60,7 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
         <Button icon="target" label="Shoot" onPress={() => void openShoot(build.id)} />
         <Button icon="bullseye-arrow" label="Practice" onPress={() => open('practice')} />
       </Grid>
-      <Grid columnDp={160}>
-        {TOOLS.map(({ path, label, icon }) => (
-          <Button
-            key={path}
-            grow
-            kind="tonal"
-            icon={icon}
-            label={label}
-            onPress={() => open(path)}
-          />
-        ))}
-      </Grid>
+      <ToolRack buildId={build.id} />
       <OtherResults flight={flight} />
       <Findings afterVerdict analysis={analysis} />
       <AdviceEntries build={build} bow={bow} sight={sight} />

@@ -5,7 +5,13 @@ import { Text, TouchableRipple } from 'react-native-paper';
 import { Icon, type IconName } from '@/ui/icon';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 
-TOOLS
+const TOOLS: { path: string; label: string; icon: IconName }[] = [
+  { path: 'ballistics', label: 'Ballistics', icon: 'chart-bell-curve' },
+  { path: 'pins', label: 'Pins', icon: 'crosshairs' },
+  { path: 'effectiveness', label: 'Effectiveness', icon: 'flash-outline' },
+  { path: 'try', label: 'Try a change', icon: 'swap-horizontal' },
+  { path: 'explore', label: 'Point and length', icon: 'grid' },
+];
 const TOOL_DP = 96;
 
 export function ToolRack({ buildId }: { buildId: string }): ReactElement {
@@ -23,7 +29,10 @@ export function ToolRack({ buildId }: { buildId: string }): ReactElement {
         >
           <View style={styles.tool}>
             <Icon name={icon} color={colors.primary} />
-            <Text variant="labelMedium" style={[styles.label, { color: colors.onSecondaryContainer }]}>
+            <Text
+              variant="labelMedium"
+              style={[styles.label, { color: colors.onSecondaryContainer }]}
+            >
               {label}
             </Text>
           </View>
@@ -34,7 +43,13 @@ export function ToolRack({ buildId }: { buildId: string }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  rack: { flexDirection: 'row', flexWrap: 'wrap', gap: 2, borderRadius: RADIUS.panel, overflow: 'hidden' },
+  rack: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    gap: 2,
+    borderRadius: RADIUS.panel,
+    overflow: 'hidden',
+  },
   tool: { alignItems: 'center', gap: 2, paddingVertical: SPACE.sm, paddingHorizontal: SPACE.xs },
   label: { textAlign: 'center' },
 });

@@ -21,7 +21,13 @@ interface Props {
 }
 
 /** Plain Text and Pressable, since Paper's cost too much on each row of a fast scroll. */
-export const BuildRow = memo(function BuildRow({ build, bow, first, last, onMenu }: Props): ReactElement {
+export const BuildRow = memo(function BuildRow({
+  build,
+  bow,
+  first,
+  last,
+  onMenu,
+}: Props): ReactElement {
   const { colors, tones } = useAppTheme();
   const { analysis, units } = useFlight({ bow, build, sight: sights.useOne(build.id) });
   const { totalGr, balance, score, status } = analysis;
@@ -50,13 +56,23 @@ export const BuildRow = memo(function BuildRow({ build, bow, first, last, onMenu
   const small = [styles.small, { color: colors.onSurfaceVariant }];
   const strong = [styles.strong, { color: colors.onSurface }];
   return (
-    <View style={[styles.row, first && styles.first, last && styles.last, { backgroundColor: colors.surface }]}>
+    <View
+      style={[
+        styles.row,
+        first && styles.first,
+        last && styles.last,
+        { backgroundColor: colors.surface },
+      ]}
+    >
       <Pressable
         role="button"
         aria-label={spoken.join(', ')}
         onPress={() => router.push(`/builds/${build.id}`)}
         onLongPress={() => onMenu(build)}
-        style={({ pressed }) => [styles.main, pressed && { backgroundColor: colors.secondaryContainer }]}
+        style={({ pressed }) => [
+          styles.main,
+          pressed && { backgroundColor: colors.secondaryContainer },
+        ]}
       >
         <View style={styles.line}>
           <Text style={[strong, styles.left]}>{build.name}</Text>
@@ -68,9 +84,9 @@ export const BuildRow = memo(function BuildRow({ build, bow, first, last, onMenu
         </View>
         <View style={styles.line}>
           <View style={[styles.chip, { backgroundColor: tones[tone].fill }]}>
-<Icon name={TONE_ICONS[tone]} size={14} color={tones[tone].ink} />
-<Text style={[styles.small, styles.status, { color: tones[tone].ink }]}>{chip}</Text>
-</View>
+            <Icon name={TONE_ICONS[tone]} size={14} color={tones[tone].ink} />
+            <Text style={[styles.small, styles.status, { color: tones[tone].ink }]}>{chip}</Text>
+          </View>
           {scored && <Text style={small}>{`Score ${scored}`}</Text>}
         </View>
       </Pressable>
@@ -78,7 +94,10 @@ export const BuildRow = memo(function BuildRow({ build, bow, first, last, onMenu
         role="button"
         aria-label={`More for ${build.name}`}
         onPress={() => onMenu(build)}
-        style={({ pressed }) => [styles.more, pressed && { backgroundColor: colors.secondaryContainer }]}
+        style={({ pressed }) => [
+          styles.more,
+          pressed && { backgroundColor: colors.secondaryContainer },
+        ]}
       >
         <Icon name="dots-vertical" color={colors.onSurfaceVariant} />
       </Pressable>
@@ -92,10 +111,22 @@ const styles = StyleSheet.create({
   last: { borderBottomLeftRadius: RADIUS.panel, borderBottomRightRadius: RADIUS.panel },
   main: { flex: 1, gap: 1, paddingVertical: 6, paddingLeft: SPACE.md, marginRight: -SPACE.sm },
   more: { width: TOUCH_DP, alignItems: 'center', justifyContent: 'center' },
-  line: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: SPACE.sm },
+  line: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'space-between',
+    columnGap: SPACE.xs,
+  },
   left: { flexShrink: 1 },
   strong: { fontSize: 16, lineHeight: 21, fontWeight: '700', fontVariant: ['tabular-nums'] },
   small: { fontSize: 13, lineHeight: 18, fontVariant: ['tabular-nums'] },
-  chip: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: 3, paddingHorizontal: SPACE.xs, borderRadius: SPACE.xs },
- status: { flexShrink: 1, fontWeight: '600' },
+  chip: {
+    flexShrink: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 3,
+    paddingHorizontal: SPACE.xs,
+    borderRadius: SPACE.xs,
+  },
+  status: { flexShrink: 1, fontWeight: '600' },
 });
