@@ -1,4 +1,14 @@
-import { checkScreen, expect, field, fill, onboard, press, test, text } from './support/app';
+import {
+  checkScreen,
+  expect,
+  field,
+  fill,
+  onboard,
+  press,
+  test,
+  text,
+  unfold,
+} from './support/app';
 import { addBow } from './support/library';
 
 test('a recurve off the shelf takes wood in pounds, and shows the group again', async ({
@@ -13,6 +23,7 @@ test('a recurve off the shelf takes wood in pounds, and shows the group again', 
   await checkScreen(page, 'recurve-form');
   await press(page, 'Save and add an arrow');
 
+  await unfold(page);
   await press(page, 'Wood', 'radio');
   await fill(page, {
     'Wood spine (lb)': '50/55#',
@@ -24,6 +35,7 @@ test('a recurve off the shelf takes wood in pounds, and shows the group again', 
   await expect(page.getByRole('button', { name: /^Spine: OK/ })).toBeVisible();
   await page.reload();
   await press(page, 'Edit build');
+  await unfold(page);
   await expect(field(page, 'Wood spine (lb)')).toHaveValue('50–55');
 });
 
@@ -36,6 +48,7 @@ test('an indoor archer’s 2712 is filled in from its code, and is over World Ar
   await press(page, 'Indoor', 'radio');
   await fill(page, { 'Diameter limit (in)': '9.3 mm' });
   await checkScreen(page, 'target-editor');
+  await unfold(page);
   await press(page, 'Aluminium', 'radio');
   await fill(page, { 'Size code': '2712', 'Shaft length (in)': '28.5' });
   await expect(field(page, 'Outer diameter (in)')).toHaveValue('0.422');

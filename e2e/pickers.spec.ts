@@ -1,4 +1,14 @@
-import { checkScreen, expect, fill, onboard, press, starting, test, text } from './support/app';
+import {
+  checkScreen,
+  expect,
+  fill,
+  onboard,
+  press,
+  starting,
+  test,
+  text,
+  unfold,
+} from './support/app';
 import { buyPro } from './support/pro';
 
 test('an archer looks up a bow, finds a shaft for it and keeps their own parts', async ({
@@ -37,6 +47,7 @@ test('an archer looks up a bow, finds a shaft for it and keeps their own parts',
   await fill(page, { Search: '5mm axis' });
   await starting(page, 'Easton 5MM Axis 400').click();
 
+  await unfold(page);
   await press(page, 'Find nock');
   await press(page, 'Add your own nock');
   await fill(page, { Name: 'Orange nock', 'Weight (gr)': '11' });
