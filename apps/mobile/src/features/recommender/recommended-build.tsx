@@ -76,6 +76,8 @@ export function RecommendedBuild({ card, bowId }: Props): ReactElement {
           ['Total weight', figure('weight')],
           ['Speed', figure('speed')],
           build.gameClass === 'none' ? ['Diameter', diameter] : ['Energy', figure('ke')],
+          ['Momentum', build.gameClass === 'none' ? undefined : figure('momentum')],
+          ['Grains per pound', figure('gpp')],
           ['Front of centre', figure('foc')],
           ['Spine', figure('spine')],
           ['Advised range', advisedFigure(analysis, units)],
