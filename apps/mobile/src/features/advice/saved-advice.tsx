@@ -62,7 +62,7 @@ export function SavedAdvice({ result, answered, now, analysis }: Props): ReactEl
   const { comments, steps: savedSteps } = answered.answer;
   const hadComments = comments.length > 0 || savedSteps.some(({ comment }) => comment);
   const tryChange = ({ field, value }: Proposal): void =>
-    router.push(`/builds/${result.buildId}/try?field=${field}&value=${value}`);
+    router.push(`/builds/${result.buildId}/try?fix=0&field=${field}&value=${value}`);
   return (
     <>
       <SourceLine answered={answered} />

@@ -1,4 +1,3 @@
-import { suggestFixes } from '@archery/core/analysis';
 import { resultTiles, type Tile } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useMemo, type ReactElement } from 'react';
@@ -27,6 +26,7 @@ import { tileChange } from './comparisons';
 import { Fixes } from './fixes';
 import { PickedChange } from './picked-change';
 import { awaitsWeight, type Offer } from './take-fix';
+import { useOffer } from './use-offer';
 
 function ShaftPanel({ form, offer }: { form: BuildForm; offer: Offer }): ReactElement {
   // The fix asks for its own weight, whose error need not open this as well.
@@ -54,10 +54,7 @@ export const TryChangeScreen = withBuild(function TryChange({
   const units = useUnits();
   const before = useFlight({ bow, build, sight }).analysis;
   const beforeTiles = useMemo(() => resultTiles(before, units), [before, units]);
-  const offer = useMemo(
-    () => ({ original: build, fixes: suggestFixes(bow, build, sight) }),
-    [bow, build, sight],
-  );
+  const offer = useOffer({ bow, build, sight }, before);
 
   function change(now: Tile): string {
     const was = beforeTiles.find(({ id }) => id === now.id)!;
