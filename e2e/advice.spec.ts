@@ -142,7 +142,7 @@ test('a model’s choices are marked, and its absence is explained', async ({ pa
   await fill(page, { 'Longest shot (yd)': '60' });
   await press(page, 'Recommend builds');
   await press(page, 'Allow');
-  await expect(text(page, /You can ask it again from/)).toBeVisible();
+  await expect(text(page, /You can ask the AI again from/)).toBeVisible();
   await checkScreen(page, 'recommendation-built-in');
   await press(page, 'Back');
   await press(page, 'Toughest game', 'radio');

@@ -15,7 +15,7 @@ function whenToAsk({ until }: Fallback): string {
   const renewal = until && new Date(timeMs(until));
   if (!renewal || renewal <= new Date()) return 'You can ask again.';
   const parts = { weekday: 'long', hour: 'numeric', minute: '2-digit' } as const;
-  return `You can ask it again from ${renewal.toLocaleString(undefined, parts)}.`;
+  return `You can ask the AI again from ${renewal.toLocaleString(undefined, parts)}.`;
 }
 
 interface Props {

@@ -12,7 +12,7 @@ interface Props {
 }
 
 /** Labels and their values in two columns, which stack under large text. */
-export function SpecList({ lines, labelDp = 68 }: Props): ReactElement {
+export function SpecList({ lines, labelDp = 84 }: Props): ReactElement {
   const { fontScale } = useWindowDimensions();
   return (
     <View style={styles.list}>

@@ -36,7 +36,7 @@ const TIPS: (Tip & { when: Condition[] })[] = [
     step: 'parts',
     when: [],
     title: 'Prove it before you buy a set',
-    text: 'Build a few arrows and tune them first. A wrong spine is cheaper to find out about then.',
+    text: 'Build and tune a few arrows first, so that a wrong spine costs you only those.',
   },
   {
     id: 'matched-wood',
