@@ -26,6 +26,7 @@ import { tileChange } from './comparisons';
 import { Fixes } from './fixes';
 import { PickedChange } from './picked-change';
 import { awaitsWeight, type Offer } from './take-fix';
+import { useTuneChange } from './use-tune-change';
 import { useOffer } from './use-offer';
 
 function ShaftPanel({ form, offer }: { form: BuildForm; offer: Offer }): ReactElement {
@@ -52,7 +53,9 @@ export const TryChangeScreen = withBuild(function TryChange({
     sight,
   });
   const units = useUnits();
-  const before = useFlight({ bow, build, sight }).analysis;
+  const flight = useFlight({ bow, build, sight });
+  useTuneChange(form, flight);
+  const before = flight.analysis;
   const beforeTiles = useMemo(() => resultTiles(before, units), [before, units]);
   const offer = useOffer({ bow, build, sight }, before);
 
