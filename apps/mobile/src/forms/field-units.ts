@@ -2,7 +2,7 @@ import { FIELDS, type Field } from '@archery/core/input';
 import { unitLabel, type Units } from '@archery/core/units';
 import { fieldUnits } from '@/db/field-units';
 import { useUnits } from '@/db/profile';
-import { saveOrToast } from './save-or-toast';
+import { saveOrTell } from './save-or-tell';
 
 const NAMES = new Map(Object.entries(FIELDS).map(([name, field]) => [field, name]));
 
@@ -23,5 +23,5 @@ export function useFieldUnits(field: Field): Units {
 }
 
 export function rememberUnits(field: Field, setting: Units, chosen: Units): Promise<boolean> {
-  return saveOrToast([fieldUnits.change({ [keyOf(field, setting)]: chosen })]);
+  return saveOrTell([fieldUnits.change({ [keyOf(field, setting)]: chosen })]);
 }

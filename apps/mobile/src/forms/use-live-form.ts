@@ -5,7 +5,7 @@ import { commit, useTables, type Change } from '@/db/store';
 import { editsOf, withEdits } from './draft';
 import type { Form } from './form';
 import { followed, goodValues, isSame } from './live';
-import { tellNotSaved } from './save-or-toast';
+import { tellNotSaved } from './save-or-tell';
 import { submitted, type Rules } from './state';
 import { useExtendedForm } from './use-form';
 

@@ -9,8 +9,3 @@ export function toastDone(title: string): void {
   if (title.length > MAX_TOAST_LENGTH) tell(title);
   else toast({ title, preset: 'done', duration: 2 });
 }
-
-/** Android's toast shows only the title, so the title must stand alone. */
-export function toastError(title: string, message?: string): void {
-  toast({ title, message, preset: 'error', duration: 6 });
-}

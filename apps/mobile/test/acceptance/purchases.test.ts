@@ -1,4 +1,5 @@
 import { toast } from 'burnt';
+import { lastAlert } from '../support/alerts';
 import { act } from 'expo-router/testing-library';
 import { Linking, Platform } from 'react-native';
 import { backendAi } from '@/services/ai/backend-ai';
@@ -32,7 +33,8 @@ const product = (id, displayPrice, price) => ({
 let routes, calls;
 let transactions = 0;
 const aPurchase = () => ({ ...PURCHASE, id: String((transactions += 1)) });
-const toasted = (title) => waitFor(() => expect(toast.mock.lastCall?.[0].title).toBe(title));
+const lastToast = () => toast.mock.lastCall?.[0];
+const said = (last, title) => waitFor(() => expect(last()?.title).toBe(title));
 const claims = () => calls.filter(({ route }) => route === 'POST purchases');
 
 beforeEach(async () => {
@@ -93,12 +95,12 @@ test('a purchase is verified, then finished, and the store never learns the inst
 });
 
 test.each([
-  ['user-cancelled', 'Purchase cancelled'],
-  ['purchase-error', 'The purchase didn’t go through'],
-])('the store\'s "%s" shows a toast and grants nothing', async (code, title) => {
+  ['user-cancelled', 'Purchase cancelled', lastToast],
+  ['purchase-error', 'The purchase didn’t go through', lastAlert],
+])('the store\'s "%s" is reported and grants nothing', async (code, title, last) => {
   nativeStore.onOrder = () => void nativeStore.emit('purchase-error', { code });
   await subscribe();
-  await toasted(title);
+  await said(last, title);
   expect(claims()).toEqual([]);
   await launch('/profile');
   expect(screen.getByText('Free')).toBeOnTheScreen();
@@ -107,7 +109,7 @@ test.each([
 test('a receipt that the backend refuses grants nothing and is not finished', async () => {
   routes['POST purchases'] = () => [422, { error: { code: 'invalid_receipt', message: 'No' } }];
   await subscribe();
-  await toasted('The purchase was refused');
+  await said(lastAlert, 'The purchase was refused');
   expect(nativeModule.finishTransaction).not.toHaveBeenCalled();
   await launch('/profile');
   expect(screen.getByText('Free')).toBeOnTheScreen();

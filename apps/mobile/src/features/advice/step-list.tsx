@@ -6,7 +6,7 @@ import type { AiResult } from '@/db/ai-results';
 import { Button } from '@/ui/button';
 import { Checkbox } from '@/ui/form/checkbox';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Note } from '@/ui/text';
 import { SPACE } from '@/ui/theme';
 import { SpecList } from '@/shared/ai/spec-list';
@@ -38,7 +38,7 @@ export function StepList({ result, steps, tips }: Props): ReactElement {
             <Checkbox
               label={`${index + 1}. ${title}`}
               value={isDone}
-              onChange={(done) => saveOrToast([tick(result.id, id, done)])}
+              onChange={(done) => saveOrTell([tick(result.id, id, done)])}
             />
             {isDone ? null : (
               <View style={styles.detail}>

@@ -8,7 +8,7 @@ import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { confirm } from '@/ui/confirm';
 import { EmptyState } from '@/ui/empty-state';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Screen, screenContent } from '@/ui/screen';
 import { BowInUseSheet } from './bow-in-use-sheet';
 import { bowSummary } from '@/shared/bows/bow-summary';
@@ -26,7 +26,7 @@ export function BowsScreen(): ReactElement {
       action: 'Delete bow',
       destructive: true,
     });
-    if (agreed) await saveOrToast([bows.remove(bow.id)]);
+    if (agreed) await saveOrTell([bows.remove(bow.id)]);
   }
 
   return (

@@ -4,7 +4,7 @@ import { builds, copyOf, putCopy } from '@/db/library';
 import type { BuildRecord } from '@/db/records';
 import { Answers } from '@/ui/confirm';
 import { ListRow } from '@/ui/list-row';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Sheet } from '@/ui/sheet';
 import { toastDone } from '@/ui/toast';
 
@@ -26,12 +26,12 @@ export function BuildMenu({
   async function duplicate(): Promise<void> {
     onClose();
     const copy = copyOf(build, 'copy');
-    if (await saveOrToast(putCopy(copy, build))) toastDone('Copy saved');
+    if (await saveOrTell(putCopy(copy, build))) toastDone('Copy saved');
   }
 
   async function remove(agreed: boolean): Promise<void> {
     onClose();
-    if (agreed && (await saveOrToast([builds.remove(build.id)])) && router.canDismiss())
+    if (agreed && (await saveOrTell([builds.remove(build.id)])) && router.canDismiss())
       router.dismissAll();
   }
 

@@ -14,7 +14,7 @@ import { GroupNotice } from '@/shared/flight/range-notices';
 import { useShotConditions } from '@/shared/flight/shot-form';
 import { Button } from '@/ui/button';
 import { Grid, Panel } from '@/ui/layout';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { goBack } from '@/ui/screen';
 import { Note } from '@/ui/text';
 import { toastDone } from '@/ui/toast';
@@ -64,7 +64,7 @@ export const AccuracyScreen = withFlight(function Accuracy({ flight }): ReactEle
   }
 
   async function forget(): Promise<void> {
-    if (!(await saveOrToast([patchSight(build.id, sight, { group: undefined })]))) return;
+    if (!(await saveOrTell([patchSight(build.id, sight, { group: undefined })]))) return;
     await form.discard();
     goBack();
   }

@@ -6,7 +6,7 @@ import { profile } from '@/db/profile';
 import { ArrowPicture, Mat } from '@/shared/arrow/arrow-picture';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Screen } from '@/ui/screen';
 import { Note } from '@/ui/text';
 import { TOUCH_DP } from '@/ui/theme';
@@ -26,7 +26,9 @@ export function OnboardingScreen(): ReactElement {
         subtitle="See whether your arrow is safe, and whether it works"
         footer={<Button label="I understand" onPress={accept} />}
       >
-        <Mat><ArrowPicture /></Mat>
+        <Mat>
+          <ArrowPicture />
+        </Mat>
         <Panel>
           <Disclaimer />
         </Panel>
@@ -34,7 +36,7 @@ export function OnboardingScreen(): ReactElement {
     );
   }
   const finish = (): Promise<boolean> =>
-    saveOrToast([profile.change({ units, disclaimerAcceptedAt: acceptedAt })]);
+    saveOrTell([profile.change({ units, disclaimerAcceptedAt: acceptedAt })]);
   async function startWithBow(): Promise<void> {
     if (await finish()) router.push('/bows/new?then=build');
   }

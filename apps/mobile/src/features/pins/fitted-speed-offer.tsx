@@ -10,7 +10,7 @@ import type { FlightProps } from '@/shared/flight/flight';
 import { Button } from '@/ui/button';
 import { confirm } from '@/ui/confirm';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { toastDone } from '@/ui/toast';
 
 const SAME_FPS = 1;
@@ -38,7 +38,7 @@ export function FittedSpeedOffer({ flight, fit, saveMarks }: Props): ReactElemen
       message: `Speed, energy and lethal range will change for every build on ${bow.name}, labelled as fitted. It is only as good as your peep-to-pin measurement.`,
       action: 'Use the fitted speed',
     });
-    if (agreed && (await saveMarks()) && (await saveOrToast([bows.put(touched(fittedBow))])))
+    if (agreed && (await saveMarks()) && (await saveOrTell([bows.put(touched(fittedBow))])))
       toastDone('Speed saved');
   }
 

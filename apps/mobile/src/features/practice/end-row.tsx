@@ -4,7 +4,7 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { touched, type EndRecord } from '@/db/records';
 import type { Change } from '@/db/store';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import type { FlightProps } from '@/shared/flight/flight';
 import { Button } from '@/ui/button';
 import { dayText } from '@/ui/day-text';
@@ -25,7 +25,7 @@ export function EndRow(props: FlightProps & { end: EndRecord; sizeDp: number }):
 
   function store(changes: Change[]): void {
     setPicking(false);
-    void saveOrToast(changes);
+    void saveOrTell(changes);
   }
 
   async function remove(): Promise<void> {

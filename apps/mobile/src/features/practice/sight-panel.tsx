@@ -3,7 +3,7 @@ import { formatters } from '@archery/core/units';
 import type { ReactElement } from 'react';
 import type { EndRecord } from '@/db/records';
 import type { Change } from '@/db/store';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { ExplainButton } from '@/shared/explain/explain-button';
 import type { FlightProps } from '@/shared/flight/flight';
 import { Button } from '@/ui/button';
@@ -22,7 +22,7 @@ function Actions({ flight, advice }: FlightProps & { advice: SightAdvice }): Rea
   const moved = verdict === 'move' ? [patchEnd(end, { moved: move })] : [];
 
   async function saveMark(change: Change): Promise<void> {
-    if (await saveOrToast([...moved, change])) toastDone(isBarebow ? 'Crawl saved' : 'Mark saved');
+    if (await saveOrTell([...moved, change])) toastDone(isBarebow ? 'Crawl saved' : 'Mark saved');
   }
 
   return (
@@ -43,14 +43,14 @@ function Actions({ flight, advice }: FlightProps & { advice: SightAdvice }): Rea
         <Button
           kind={mark ? 'outlined' : 'tonal'}
           label={isBarebow ? 'I changed my aim' : 'I moved it'}
-          onPress={() => saveOrToast(moved)}
+          onPress={() => saveOrTell(moved)}
         />
       )}
       {verdict === 'moved' && (
         <Button
           kind="text"
           label={isBarebow ? 'I didn’t change it' : 'I didn’t move it'}
-          onPress={() => saveOrToast([patchEnd(end, { moved: undefined })])}
+          onPress={() => saveOrTell([patchEnd(end, { moved: undefined })])}
         />
       )}
     </>

@@ -16,7 +16,7 @@ import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
 import { localTime } from '@/db/ends';
 import { type EndRecord } from '@/db/records';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { ExplainButton } from '@/shared/explain/explain-button';
 import { withFlight, type Flight, type FlightProps } from '@/shared/flight/flight';
 import { FlightScreen } from '@/shared/flight/flight-screen';
@@ -48,7 +48,7 @@ export const knowsArcher = ({ hand, release }: Bow): boolean => !!hand && !!rele
 function ArcherPanel({ flight }: FlightProps): ReactElement {
   const { bow } = flight;
   const set = (patch: Partial<Bow>): void =>
-    void saveOrToast([changeBow(flight, (stored) => ({ ...stored, ...patch }))]);
+    void saveOrTell([changeBow(flight, (stored) => ({ ...stored, ...patch }))]);
   return (
     <Panel
       title="How you shoot this bow"
@@ -81,7 +81,7 @@ function StepPanel({ flight }: FlightProps): ReactElement {
   const { title, text } = describeTuneStep(tune, flight, units);
   const { step, adjustment, changes = [] } = tune;
   const end = endRead(flight, tune);
-  const did = (done: Adjustment) => () => end && saveOrToast(putAdjustment(flight, end, done));
+  const did = (done: Adjustment) => () => end && saveOrTell(putAdjustment(flight, end, done));
   return (
     <Panel>
       {end && <EndRow flight={flight} end={end} sizeDp={104} />}
@@ -122,7 +122,7 @@ export const TuneScreen = withFlight(function Tune({ flight }): ReactElement {
   function recordTear(tear: Tear): void {
     setPicking(false);
     const end = { yd: paperYd(bow), arrows: [], tear, date: localTime(), takenOn: takenOn(flight) };
-    void saveOrToast(putEnd(flight, newEnd(flight, end)));
+    void saveOrTell(putEnd(flight, newEnd(flight, end)));
   }
 
   const footer = isKnown && analysis.status !== 'unsafe' && (

@@ -9,7 +9,7 @@ import { contactChanges, readContact } from '@/services/sync/contact';
 import { requestSync } from '@/services/sync/sync';
 import { Checkbox } from '@/ui/form/checkbox';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 
 function hintFor({ email, unsent, localOnly }: Contact): string {
   if (unsent) return 'Saved on this device. We’ll get it when you are online.';
@@ -19,7 +19,7 @@ function hintFor({ email, unsent, localOnly }: Contact): string {
 
 async function store(email: string | null, marketingOptIn: boolean): Promise<void> {
   const changes = contactChanges(email, marketingOptIn);
-  if (changes.length > 0 && (await saveOrToast(changes))) requestSync();
+  if (changes.length > 0 && (await saveOrTell(changes))) requestSync();
 }
 
 interface Values {

@@ -6,7 +6,7 @@ import { Disclaimer } from '@/shared/legal/disclaimer';
 import { UnitsChoice } from '@/shared/units/units-choice';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Screen } from '@/ui/screen';
 import { ContactPanel } from './contact-panel';
 import { deleteMyData } from './delete-my-data';
@@ -20,7 +20,7 @@ export function ProfileScreen(): ReactElement {
       <Panel>
         <UnitsChoice
           units={useUnits()}
-          onChange={(units) => saveOrToast([profile.change({ units })])}
+          onChange={(units) => saveOrTell([profile.change({ units })])}
         />
       </Panel>
       <BackupPanel />

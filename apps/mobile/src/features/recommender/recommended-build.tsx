@@ -14,7 +14,7 @@ import { shapeOf } from '@/shared/arrow/arrow-shape';
 import { Findings, Verdict } from '@/shared/builds/verdict';
 import { Button } from '@/ui/button';
 import { Panel } from '@/ui/layout';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { ExplainedFigures } from '@/shared/explain/explained';
 import { advisedFigure, tileFigures } from '@/shared/explain/figures';
 import { toastDone } from '@/ui/toast';
@@ -51,7 +51,7 @@ function SaveButton({ card, bowId }: Props): ReactElement {
       bowId,
       partNames: catalogueNames(build, partNames),
     };
-    if (await saveOrToast([builds.put(withFreeName(record))])) toastDone('Saved to Builds');
+    if (await saveOrTell([builds.put(withFreeName(record))])) toastDone('Saved to Builds');
     setSaving(false);
   }
   return <Button label="Save as build" loading={saving} onPress={save} />;

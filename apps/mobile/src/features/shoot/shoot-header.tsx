@@ -4,7 +4,7 @@ import { Appearance, FlatList, Pressable, StyleSheet, Text, View } from 'react-n
 import { bows, builds } from '@/db/library';
 import type { BuildRecord } from '@/db/records';
 import { shootTab } from '@/db/shoot-tab';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { openTool, type FlightProps } from '@/shared/flight/flight';
 import { IconButton } from '@/ui/button';
 import { Icon } from '@/ui/icon';
@@ -36,7 +36,7 @@ function BuildPicker({
           note={present([allBows.get(item.bowId)?.name, shaftName(item)]).join(' · ')}
           trailing={item.id === chosenId ? <Icon name="check" color={colors.primary} /> : null}
           onPress={() => {
-            void saveOrToast([shootTab.change({ buildId: item.id })]);
+            void saveOrTell([shootTab.change({ buildId: item.id })]);
             onClose();
           }}
         />
@@ -49,7 +49,7 @@ function BuildPicker({
 function switchScheme(dark: boolean): void {
   const scheme = dark ? 'light' : 'dark';
   const isPhones = (Appearance.getColorScheme() === 'dark') === !dark;
-  void saveOrToast([shootTab.change({ scheme: isPhones ? undefined : scheme })]);
+  void saveOrTell([shootTab.change({ scheme: isPhones ? undefined : scheme })]);
 }
 
 export function ShootHeader({ flight }: FlightProps): ReactElement {

@@ -5,7 +5,7 @@ import { drafts } from '@/db/drafts';
 import { messageOf } from '@/db/storage-error';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Screen } from '@/ui/screen';
 import { UiProvider } from '@/ui/ui-provider';
 import { FaultDetail } from './fault-detail';
@@ -18,7 +18,7 @@ export function ScreenCrash({ error, retry }: ErrorBoundaryProps): ReactElement 
   // An editor reopens on its draft, so a draft that breaks it would do so every time.
   const draft = drafts.useOne(usePathname());
   async function dropDraft(id: string): Promise<void> {
-    if (await saveOrToast([drafts.remove(id)])) void retry();
+    if (await saveOrTell([drafts.remove(id)])) void retry();
   }
   return (
     <Screen kind={isTab ? 'tab' : 'pushed'} title={TITLE}>

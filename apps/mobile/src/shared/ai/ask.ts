@@ -7,7 +7,7 @@ import { ai } from '@/services/ai';
 import type { Advisers } from '@/services/ai/ai-service';
 import { BackendError, isBackendError } from '@/services/backend';
 import { requestSync } from '@/services/sync/sync';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { askConsent } from './consent';
 import { FALLBACK_TITLES } from './fallback';
 import { carriedTicks } from './ticks';
@@ -53,7 +53,7 @@ async function outcomeOf<Kind extends AiKind>(
 async function awaitAnswer<Kind extends AiKind>(id: string, kind: Kind, request: AiRequests[Kind]) {
   const outcome = await outcomeOf(kind, request);
   // The record is gone if its build, or all the user's data, was deleted meanwhile.
-  await saveOrToast([aiResults.edit(id, (now) => now && touched({ ...now, ...outcome(now) }))]);
+  await saveOrTell([aiResults.edit(id, (now) => now && touched({ ...now, ...outcome(now) }))]);
   useAwaited.setState({ [id]: false });
 }
 
@@ -72,7 +72,7 @@ export async function ask<Kind extends AiKind>(
   useAwaited.setState({ [id]: true });
   const buildId = 'build' in request ? subject : undefined;
   const pending = { id, kind, buildId, request, status: 'pending', failure: undefined } as const;
-  const isStored = await saveOrToast([
+  const isStored = await saveOrTell([
     aiResults.edit(id, (before) => touched({ ...newStamps(), ...before, ...pending })),
   ]);
   if (isStored) void awaitAnswer(id, kind, request);

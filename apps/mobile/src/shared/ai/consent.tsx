@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { aiConsent } from '@/db/ai-results';
 import { confirm } from '@/ui/confirm';
 import { Checkbox } from '@/ui/form/checkbox';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 
 /** Resolves to whether the user allows a request, asking them if they have yet to. */
 export async function askConsent(): Promise<boolean> {
@@ -17,7 +17,7 @@ export async function askConsent(): Promise<boolean> {
     action: 'Allow',
     cancel: 'Not now',
   });
-  return agreed && saveOrToast([aiConsent.change({ givenAt: new Date().toISOString() })]);
+  return agreed && saveOrTell([aiConsent.change({ givenAt: new Date().toISOString() })]);
 }
 
 export function AdviceConsentSwitch(): ReactElement {
@@ -28,7 +28,7 @@ export function AdviceConsentSwitch(): ReactElement {
       hint="While this is off, the app asks before it sends any. Saved advice stays."
       value={isGiven}
       onChange={(allow) =>
-        allow ? askConsent() : saveOrToast([aiConsent.change({ givenAt: undefined })])
+        allow ? askConsent() : saveOrTell([aiConsent.change({ givenAt: undefined })])
       }
     />
   );

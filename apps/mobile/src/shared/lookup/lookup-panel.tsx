@@ -8,7 +8,7 @@ import { schemaProblems } from '@/db/records';
 import { StringField, useForm } from '@/forms';
 import { useIsOnline } from '@/services/connectivity';
 import { IconButton } from '@/ui/button';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Heading } from '@/ui/text';
 import { SPACE } from '@/ui/theme';
 import { AskButton, AskRow } from '@/shared/ai/ai-controls';
@@ -69,7 +69,7 @@ export function LookupPanel<Match extends Found>({
   function close(): void {
     setOpen(false);
     form.reset({ query: '' });
-    if (result && result.status !== 'pending') void saveOrToast([aiResults.remove(result.id)]);
+    if (result && result.status !== 'pending') void saveOrTell([aiResults.remove(result.id)]);
   }
 
   const answered = result?.status === 'done' ? result.answered : undefined;

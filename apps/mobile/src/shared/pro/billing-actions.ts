@@ -3,25 +3,25 @@ import { BackendError } from '@/services/backend';
 import { billing } from '@/services/billing';
 import type { PurchaseOutcome } from '@/services/billing/billing-service';
 import { requestSync } from '@/services/sync/sync';
-import { toastDone, toastError } from '@/ui/toast';
+import { tell } from '@/ui/tell';
+import { toastDone } from '@/ui/toast';
 
 /** The stores' own messages are written for developers. */
 export function reasonFor(error: unknown): string {
   return error instanceof BackendError ? error.message : 'The store didn’t complete the request';
 }
 
-/** Toasts the outcomes that leave nothing to wait for or to do. The caller shows the others. */
+/** Reports the outcomes that leave nothing to wait for or to do. The caller shows the others. */
 export async function subscribe(term: Term): Promise<PurchaseOutcome> {
   try {
     const outcome = await billing().purchase(term);
     if (outcome === 'purchased') toastDone('Pro is unlocked');
     else if (outcome === 'cancelled') toastDone('Purchase cancelled');
-    else if (outcome === 'refused')
-      toastError('The purchase was refused', 'Check your store account.');
+    else if (outcome === 'refused') tell('The purchase was refused', 'Check your store account.');
     else requestSync();
     return outcome;
   } catch (error) {
-    toastError('The purchase didn’t go through', reasonFor(error));
+    tell('The purchase didn’t go through', reasonFor(error));
     return 'refused';
   }
 }

@@ -2,7 +2,7 @@ import { useState, type PropsWithChildren, type ReactElement } from 'react';
 import { MAX_NAME_LENGTH, touched } from '@/db/records';
 import type { Table } from '@/db/table';
 import { SaveBar, StringField, type Form } from '@/forms';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { Button } from '@/ui/button';
 import { Answers } from '@/ui/confirm';
 import { Sheet } from '@/ui/sheet';
@@ -50,7 +50,7 @@ export function OwnSheet<T extends Kept>(props: PropsWithChildren<Props<T>>): Re
 
   async function answer(yes: boolean): Promise<void> {
     if (!yes) return setAsking(undefined);
-    if (asking === 'delete' && stored) await saveOrToast([table.remove(stored.id)]);
+    if (asking === 'delete' && stored) await saveOrTell([table.remove(stored.id)]);
     onClose();
   }
 

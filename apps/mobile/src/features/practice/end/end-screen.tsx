@@ -1,10 +1,10 @@
 import { ARROW_KINDS } from '@archery/core/practice';
-import { Stack, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { touched, type EndRecord } from '@/db/records';
 import { SaveBar, useEditor, useValue, Watch } from '@/forms';
-import { saveOrToast } from '@/forms/save-or-toast';
+import { saveOrTell } from '@/forms/save-or-tell';
 import { withFlight, type FlightProps } from '@/shared/flight/flight';
 import { Button, IconButton } from '@/ui/button';
 import { NotFound } from '@/ui/not-found';
@@ -30,8 +30,6 @@ import {
 } from './end-form';
 import { DistanceBar, KindKeys, Tally } from './keys';
 
-// iOS would otherwise take a slide across the face for a swipe back.
-const STACK_OPTIONS = { fullScreenGestureEnabled: false };
 /** Until it is measured, and on a screen with no room. */
 const SMALLEST_FACE_DP = 120;
 
@@ -101,7 +99,7 @@ function EndEditor({ flight, end, initial }: Props): ReactElement {
   async function remove(stored: EndRecord): Promise<void> {
     if (!(await confirmDeletion(flight, stored))) return;
     await form.discard();
-    if (await saveOrToast(removeEnd(flight, stored.id))) goBack();
+    if (await saveOrTell(removeEnd(flight, stored.id))) goBack();
   }
 
   return (
@@ -142,7 +140,6 @@ function EndEditor({ flight, end, initial }: Props): ReactElement {
         </>
       }
     >
-      <Stack.Screen options={STACK_OPTIONS} />
       <View style={styles.body}>
         <DistanceBar flight={flight} form={form} onOpen={() => setSheet('details')} />
         <Butt flight={flight} form={form} />

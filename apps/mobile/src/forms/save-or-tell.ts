@@ -7,7 +7,7 @@ export function tellNotSaved(error: unknown): void {
 }
 
 /** Stores changes made outside a form, and says so if that fails. Resolves to whether it worked. */
-export async function saveOrToast(changes: Change[]): Promise<boolean> {
+export async function saveOrTell(changes: Change[]): Promise<boolean> {
   try {
     await commit(changes);
     return true;

@@ -1,0 +1,15 @@
+# The Shoot tab answers, and a cold start opens on the last shot. Only Android can be taken offline.
+appId: ${APP_ID}
+---
+- runFlow: steps/first-build.yaml
+- tapOn: Shoot
+- tapOn: 'Range: .*'
+- tapOn: '3'
+- tapOn: '4'
+- assertVisible: Use the pin for 30 yd.*
+- waitForAnimationToEnd
+- setAirplaneMode: enabled
+- launchApp
+- assertVisible: 'Range: .*34.*'
+- assertVisible: Use the pin for 30 yd.*
+- setAirplaneMode: disabled

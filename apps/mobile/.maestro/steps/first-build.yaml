@@ -1,0 +1,21 @@
+# From a fresh install to the results of a first build.
+appId: ${APP_ID}
+---
+- launchApp: { clearState: true }
+- tapOn: I understand
+- tapOn: Imperial
+- tapOn: Add my bow
+- runFlow: { file: type.yaml, env: { LABEL: 'Draw weight \(lb\)', TEXT: '55' } }
+- runFlow: { file: type.yaml, env: { LABEL: 'Draw length \(in\)', TEXT: '28' } }
+- runFlow: { file: type.yaml, env: { LABEL: 'Rated speed \(fps\)', TEXT: '330' } }
+- tapOn: Save and add an arrow
+- scrollUntilVisible: { element: Find your shaft }
+- tapOn: Find your shaft
+- tapOn: Search
+- inputText: gold tip hunter xt 340
+- tapOn: Gold Tip Hunter XT 340,.*
+- runFlow: { file: type.yaml, env: { LABEL: 'Shaft length \(in\)', TEXT: '28.5' } }
+- scrollUntilVisible: { element: Mechanical }
+- tapOn: Mechanical
+- tapOn: Save build
+- assertVisible: This build works for deer.*
