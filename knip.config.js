@@ -1,6 +1,6 @@
 module.exports = {
-  // Poppler's, which the PDF tests call.
-  ignoreBinaries: ['pdfinfo', 'pdftoppm', 'pdftotext'],
+  // Poppler's, which the PDF tests call, and the pooler that a server test starts.
+  ignoreBinaries: ['pdfinfo', 'pdftoppm', 'pdftotext', 'pgbouncer'],
   // Expo brings this, at the version that it needs.
   ignoreDependencies: ['babel-preset-expo'],
   // The documented types are for programs outside this repository.
