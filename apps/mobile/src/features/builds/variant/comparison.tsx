@@ -12,7 +12,11 @@ import { ComparisonTable } from './comparison-table';
 import { compare, type SideBySide } from './comparisons';
 
 function Impacts({ compared }: { compared: Settled<SideBySide> }): ReactElement | null {
-  const { value, stale } = useStore(compared);
+  // It renders only when its words change, so an explanation is read from the store when opened.
+  useStore(compared, ({ value, stale }) =>
+    JSON.stringify([stale, value?.hunts, value?.impacts.map(([label, { text, unit, note }]) => [label, text, unit, note])]),
+  );
+  const { value, stale } = compared.getState();
   if (!value?.impacts.length) return null;
   return (
     <Panel
@@ -21,9 +25,9 @@ function Impacts({ compared }: { compared: Settled<SideBySide> }): ReactElement 
     >
       <View style={stale && styles.inert}>
         <ExplainedFigures
-          figures={value.impacts.map(([label, figure]) => [
+          figures={value.impacts.map(([label, figure], index) => [
             label,
-            stale ? { ...figure, text: NO_FIGURE } : figure,
+            { ...figure, text: stale ? NO_FIGURE : figure.text, explain: () => compared.getState().value!.impacts[index]![1].explain() },
           ])}
         />
       </View>
