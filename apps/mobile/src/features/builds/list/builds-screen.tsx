@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { useCallback, useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
-import { FlatList, StyleSheet } from 'react-native';
+import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
 import { bows, builds } from '@/db/library';
 import { newestFirst, type BuildRecord } from '@/db/records';
 import { RecommenderEntry } from './recommender-entry';
@@ -19,14 +19,25 @@ import { byBow, type Listed } from './by-bow';
 import { filterBuilds } from '@/shared/builds/filter-builds';
 import { UnsavedEdits } from './unsaved-edits';
 
+const COMPARE = {
+  icon: 'compare-horizontal',
+  label: 'Compare',
+  onPress: () => router.push('/compare'),
+} as const;
+
 export function BuildsScreen(): ReactElement {
+  // Large text leaves the title no room beside a worded button.
+  const isLarge = useWindowDimensions().fontScale > 1.2;
   const allBuilds = builds.useAll();
   const allBows = bows.useAll();
   // Undefined while the search field is closed.
   const [query, setQuery] = useState<string>();
   const [menuFor, setMenuFor] = useState<BuildRecord>();
   const sorted = useMemo(() => newestFirst(allBuilds), [allBuilds]);
-  const found = useMemo(() => byBow(filterBuilds(sorted, allBows, query ?? ''), allBows), [sorted, allBows, query]);
+  const found = useMemo(
+    () => byBow(filterBuilds(sorted, allBows, query ?? ''), allBows),
+    [sorted, allBows, query],
+  );
 
   // A new build is at the top, where neither a search nor a scroll may hide it.
   const list = useRef<FlatList<Listed>>(null);
@@ -52,7 +63,13 @@ export function BuildsScreen(): ReactElement {
   const newBuild = (): void =>
     router.push(allBows.size > 0 ? '/builds/new' : '/bows/new?then=build');
   const search = query !== undefined && (
-    <SearchField autoFocus label="Search builds" placeholder="Name, bow or shaft" value={query} onChangeText={setQuery} />
+    <SearchField
+      autoFocus
+      label="Search builds"
+      placeholder="Name, bow or shaft"
+      value={query}
+      onChangeText={setQuery}
+    />
   );
   const searchButton = search ? (
     <IconButton icon="close" label="Close search" onPress={() => setQuery(undefined)} />
@@ -61,7 +78,11 @@ export function BuildsScreen(): ReactElement {
   );
   const footer = (
     <>
-      {found.length > 0 && <Note small>FOC is front of centre: how far forward an arrow balances. ≈ marks an estimate.</Note>}
+      {found.length > 0 && (
+        <Note small>
+          FOC is front of centre: how far forward an arrow balances. ≈ marks an estimate.
+        </Note>
+      )}
       {allBows.size > 0 && <RecommenderEntry />}
     </>
   );
@@ -72,7 +93,11 @@ export function BuildsScreen(): ReactElement {
       </EmptyState>
     ) : (
       <EmptyState
-        picture={<Mat><ArrowPicture /></Mat>}
+        picture={
+          <Mat>
+            <ArrowPicture />
+          </Mat>
+        }
         title="No builds yet"
         text="A build is one arrow on one bow. Enter yours to see whether it is safe, and whether it works."
       >
@@ -85,18 +110,13 @@ export function BuildsScreen(): ReactElement {
       kind="tab"
       title="Builds"
       scroll={false}
-      actions={<>
-{sorted.length > 1 && (
-          <Button
-            kind="text"
-            icon="compare-horizontal"
-            label="Compare"
-            onPress={() => router.push('/compare')}
-          />
-        )
+      actions={
+        <>
+          {sorted.length > 1 &&
+            (isLarge ? <IconButton {...COMPARE} /> : <Button kind="text" {...COMPARE} />)}
+          {(search || sorted.length > 0) && searchButton}
+        </>
       }
-{(search || sorted.length > 0) && searchButton}
-</>}
       pinned={search}
       footer={<Button icon="plus" label="New build" onPress={newBuild} />}
     >
@@ -118,4 +138,7 @@ export function BuildsScreen(): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ rows: { gap: 0, paddingTop: 0 }, footer: { gap: SPACE.md, paddingTop: SPACE.sm } });
+const styles = StyleSheet.create({
+  rows: { gap: 0, paddingTop: 0 },
+  footer: { gap: SPACE.md, paddingTop: SPACE.sm },
+});
