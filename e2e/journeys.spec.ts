@@ -13,7 +13,7 @@ import { download } from './support/backup';
 import { addBow, addBuild, pickShaft } from './support/library';
 import { pdfText } from './support/pdf';
 
-const row = (page, words) => page.getByRole('group', { name: new RegExp(`^${words}`) });
+const row = (page, words) => page.getByRole('button', { name: new RegExp(`^${words}`) });
 
 test('an elk hunter compares 430 and 620 gr, then makes a tape and cuts for 10,000 ft', async ({
   page,

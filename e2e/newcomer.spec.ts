@@ -52,7 +52,7 @@ test('a newcomer gets every free result, and a reload keeps it', async ({ page }
 
   await press(page, 'Try a change');
   await fill(page, { 'Point (gr)': '150' });
-  await expect(page.getByRole('group', { name: /^Total weight.*change \+50/ })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^Total weight.*change \+50/ })).toBeVisible();
   await checkScreen(page, 'try-a-change');
   await press(page, 'Discard');
 
