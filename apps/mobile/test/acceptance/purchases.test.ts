@@ -300,7 +300,7 @@ describe('a subscription that is not simply active', () => {
       await screen.findByText('Pro is paused');
       claimGives(anEntitlement());
       await press('Restore purchases');
-      await toasted('Pro is restored');
+      await said(lastToast, 'Pro is restored');
     });
 
     test('suspended, it is offered for managing even while the backend is down', async () => {
