@@ -44,5 +44,6 @@ export async function rendersDuring(action) {
   } finally {
     onCommit = undefined;
   }
-  return renders;
+  // A release build has no such view inside each Pressable.
+  return renders.filter(({ name }) => name !== 'PressabilityDebugView');
 }
