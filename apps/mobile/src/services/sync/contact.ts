@@ -3,6 +3,7 @@ import type { HeldProfile, ProfileRequest } from '@archery/contract';
 import { contact, formerAddresses, type Contact } from '@/db/contact';
 import { commit, type Change } from '@/db/store';
 import { callBackend, inTurn } from '../backend';
+import { serviceMode } from '../settings';
 
 /** The withdrawals still to be sent, with this one made now. */
 export function withdrawalsWith(email: string): ProfileRequest['withdrawn'] {
@@ -54,7 +55,7 @@ async function send(): Promise<void> {
 async function read(): Promise<void> {
   const shown = contact.get();
   const { email, marketingOptIn, consentedAt, unsent } = shown;
-  if (unsent) return;
+  if (unsent || serviceMode() === 'local') return;
   let held = await getProfile();
   if (marketingOptIn && !held.email) {
     // A restored phone is a new install. It takes up the old one's opt-in, if that still stands.
