@@ -26,15 +26,15 @@ export { PROPOSAL_FIELDS, safeProposals, type Proposal } from '../search/proposa
 export { searchBuilds } from '../search/recommend';
 export { cardProblems } from '../search/rules';
 export {
+  sweepPointAndLength,
+  withPointAndLength,
+  type Sweep,
+  type SweepCell,
+} from '../search/sweep';
+export {
   arrowSpeed,
   ESTIMATE_MARGIN_FPS,
   FITTED_MARGIN_FPS,
   isCurrentReading,
 } from '../speed/speed';
 export { centreCutOf } from '../spine';
-export {
-  sweepPointAndLength,
-  withPointAndLength,
-  type Sweep,
-  type SweepCell,
-} from '../search/sweep';

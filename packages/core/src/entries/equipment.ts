@@ -11,12 +11,7 @@ export {
 export { ALTERATIONS } from '../base/types';
 export { aluminiumSize } from '../catalogue/aluminium';
 export { ownShaftOf, type PartFigures, type ShaftFigures } from '../catalogue/own';
-export {
-  PART_FIELDS,
-  partOf,
-  type Part,
-  type PartKind,
-} from '../catalogue/parts';
+export { PART_FIELDS, partOf, type Part, type PartKind } from '../catalogue/parts';
 export { searchParts, type PartRow } from '../catalogue/search-parts';
 export {
   searchShafts,

@@ -1,6 +1,6 @@
 // Trajectory, aiming, sight marks and range.
 export type { ShotConditions } from '../analysis/analyze';
-export type { RangeInConditions, Shortening } from '../analysis/shortening';
+export type { RangeInConditions } from '../analysis/shortening';
 export { solve, type ShotSolution, type Solution } from '../analysis/solution';
 export { airOf, STANDARD_AIR } from '../ballistics/air';
 export { DRAG_PRESETS, dragMeasuredOn, dragOf } from '../ballistics/drag';
@@ -11,8 +11,8 @@ export { isPracticeOnly, MAX_FLIGHT_TIME_S, type AdvisedRange } from '../range/a
 export { lethalRangeFor } from '../range/close-range';
 export { impactCurve, type Impact } from '../range/lethal';
 export { DEFAULT_GROUP_ARROWS, hitShare, spreadAt, type Spread } from '../range/spread';
-export { aimAt, type Aim, type PinHold } from '../sight/aim';
-export { calibrate, type Calibration } from '../sight/calibrate';
+export type { Aim, PinHold } from '../sight/aim';
+export { calibrate } from '../sight/calibrate';
 export {
   arcTo,
   clearance,
@@ -27,7 +27,6 @@ export type { Fit } from '../sight/fit';
 export { fittedSpeedErrorFps, tapeErrorYd, travelAsYd } from '../sight/fit-quality';
 export { neighbourTape } from '../sight/neighbours';
 export type { PinSpan, SightPicture } from '../sight/picture';
-export type { TapeOnSight } from '../sight/printed-tape';
 export { clicksError, parseSetting, settingError } from '../sight/read-setting';
 export {
   nearestSettingIn,
@@ -48,5 +47,4 @@ export {
 } from '../sight/sight-in';
 export { endOfTravelYd, type Instruction } from '../sight/slider';
 export { splitTape, tapeMarks } from '../sight/tape';
-export type { TapeTrust } from '../sight/trust';
 export { GOLDS_PER_FACE } from '../sight/zone';

@@ -9,6 +9,13 @@ export {
   printedHold,
 } from '../words/explain/aim';
 export {
+  explainArc,
+  explainDiameter,
+  explainGap,
+  explainImpact,
+  explainRow,
+} from '../words/explain/change';
+export {
   ALTERATION_LABELS,
   describeShortening,
   describeStanding,
@@ -34,7 +41,8 @@ export { explainSetting } from '../words/explain/setting';
 export { questionedText } from '../words/explain/speed';
 export { SPINE_FIELD_HELP, spineVotes } from '../words/explain/spine';
 export {
-  explainTile, NOT_SCORED,
+  explainTile,
+  NOT_SCORED,
   resultTiles,
   spineVerdictText,
   type Tile,
@@ -49,6 +57,7 @@ export {
   verdictSentence,
 } from '../words/findings/findings';
 export { cardName, describeFix, describePart, describeReach } from '../words/findings/search';
+export { cellVerdict, describeCuts, describePassing } from '../words/findings/sweep';
 export { bareShaftHints } from '../words/phrases/bare-shaft';
 export {
   copyName,
@@ -64,7 +73,7 @@ export {
   GAME_LABELS,
   STATUS_LABELS,
 } from '../words/phrases/labels';
-export { moveText, travelText } from '../words/phrases/moves';
+export { travelText } from '../words/phrases/moves';
 export { aimName, formatRounded, GAME_NAMES, listed } from '../words/phrases/names';
 export { dragProblemMessage, marksProblemMessage } from '../words/phrases/problems';
 export {
@@ -73,11 +82,3 @@ export {
   shaftName,
   shaftSizeText,
 } from '../words/phrases/shaft';
-export {
-  explainArc,
-  explainDiameter,
-  explainGap,
-  explainImpact,
-  explainRow,
-} from '../words/explain/change';
-export { cellVerdict, describeCuts, describePassing } from '../words/findings/sweep';

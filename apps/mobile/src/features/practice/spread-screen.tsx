@@ -1,4 +1,4 @@
-import { dayNumber } from '@archery/core/input';
+import { dayNumber, GAME_LIMITS } from '@archery/core/input';
 import { explainLoggedRange, spreadByDistance, spreadOverTime } from '@archery/core/practice';
 import { formatters, toDisplay, unitLabel } from '@archery/core/units';
 import { useMemo, type ReactElement } from 'react';
@@ -13,7 +13,6 @@ import { dayText } from '@/ui/day-text';
 import { Panel } from '@/ui/layout';
 import { Note } from '@/ui/text';
 import { useAppTheme } from '@/ui/theme';
-import { GAME_LIMITS } from '@archery/core/input';
 import { markPath } from './face/face-art';
 
 const FEWEST_DAYS = 7;

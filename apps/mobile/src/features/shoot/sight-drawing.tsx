@@ -1,5 +1,5 @@
-import { GOLDS_PER_FACE, type SightPicture } from '@archery/core/flight';
 import type { SightKind } from '@archery/core';
+import { GOLDS_PER_FACE, type SightPicture } from '@archery/core/flight';
 import type { Units } from '@archery/core/units';
 import { memo, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';

@@ -1,10 +1,11 @@
 import type { Analysis } from '@archery/core/analysis';
 import { isPracticeOnly, type Conditions, type Solution } from '@archery/core/flight';
 import { printed, unitLabel, type Printed, type Quantity, type Units } from '@archery/core/units';
-import { NOT_SCORED,
+import {
   explainAdvisedRange,
   explainRow,
   explainTile,
+  NOT_SCORED,
   printedRangeLimit,
   resultTiles,
   type Explanation,
