@@ -1,5 +1,6 @@
 import { memo, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Box } from './plain';
 import { Figure, Note } from './text';
 import { SPACE } from './theme';
 
@@ -32,11 +33,11 @@ export function FigureRow({
   size?: number;
 }): ReactElement {
   return (
-    <View style={styles.row}>
+    <Box style={styles.row}>
       {figures.map((figure) => (
         <Cell key={figure.label} size={size} {...figure} />
       ))}
-    </View>
+    </Box>
   );
 }
 

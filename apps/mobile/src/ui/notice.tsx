@@ -1,8 +1,9 @@
 import { memo, type PropsWithChildren, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
+import { StyleSheet, View, type TextStyle } from 'react-native';
 import { Icon, type IconName } from './icon';
-import { RADIUS, SPACE, useAppTheme, type Tone } from './theme';
+import { Box, Words } from './plain';
+import { useType } from './text';
+import { RADIUS, SPACE, themedStyles, type AppTheme, type Tone } from './theme';
 
 // Each tone has its own shape, so that colour is never the only signal.
 export const TONE_ICONS: Record<Tone, IconName> = {
@@ -11,6 +12,16 @@ export const TONE_ICONS: Record<Tone, IconName> = {
   danger: 'alert-octagon',
   info: 'information-outline',
 };
+
+const byTone = <T extends TextStyle>(styleOf: (colors: AppTheme['tones'][Tone]) => T) =>
+  themedStyles(({ tones: { good, caution, danger, info } }) => ({
+    good: styleOf(good),
+    caution: styleOf(caution),
+    danger: styleOf(danger),
+    info: styleOf(info),
+  }));
+export const useToneInks = byTone(({ ink }) => ({ color: ink }));
+export const useToneFills = byTone(({ fill }) => ({ backgroundColor: fill }));
 
 export interface NoticeProps {
   tone: Tone;
@@ -25,24 +36,13 @@ export const Notice = memo(function Notice({
   text,
   children,
 }: PropsWithChildren<NoticeProps>): ReactElement {
-  const { ink, fill } = useAppTheme().tones[tone];
+  const [type, ink, fill] = [useType(), useToneInks()[tone], useToneFills()[tone]];
   return (
-    <View
-      role={tone === 'danger' ? 'alert' : undefined}
-      style={[styles.notice, { backgroundColor: fill }]}
-    >
-      <Icon name={TONE_ICONS[tone]} color={ink} />
+    <View role={tone === 'danger' ? 'alert' : undefined} style={[styles.notice, fill]}>
+      <Icon name={TONE_ICONS[tone]} color={ink.color} />
       <View style={styles.body}>
-        {title ? (
-          <Text variant="titleMedium" style={{ color: ink }}>
-            {title}
-          </Text>
-        ) : null}
-        {text ? (
-          <Text variant="bodyMedium" style={{ color: ink }}>
-            {text}
-          </Text>
-        ) : null}
+        {title ? <Words style={[type.titleMedium, ink]}>{title}</Words> : null}
+        {text ? <Words style={[type.bodyMedium, ink]}>{text}</Words> : null}
         {children}
       </View>
     </View>
@@ -50,14 +50,12 @@ export const Notice = memo(function Notice({
 });
 
 export const Tag = memo(function Tag({ tone, label }: { tone: Tone; label: string }): ReactElement {
-  const { ink, fill } = useAppTheme().tones[tone];
+  const [type, ink, fill] = [useType(), useToneInks()[tone], useToneFills()[tone]];
   return (
-    <View style={[styles.tag, { backgroundColor: fill }]}>
-      <Icon name={TONE_ICONS[tone]} color={ink} size={16} />
-      <Text variant="labelMedium" style={[styles.tagLabel, { color: ink }]}>
-        {label}
-      </Text>
-    </View>
+    <Box style={[styles.tag, fill]}>
+      <Icon name={TONE_ICONS[tone]} color={ink.color} size={16} />
+      <Words style={[type.labelMedium, styles.tagLabel, ink]}>{label}</Words>
+    </Box>
   );
 });
 

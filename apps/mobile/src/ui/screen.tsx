@@ -4,6 +4,7 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button';
 import { FormScrollView } from './keyboard';
+import { scrollingPart, wholeScreen } from './plain';
 import { Heading, Note } from './text';
 import { COLUMN_DP, SPACE, useAppTheme } from './theme';
 
@@ -76,10 +77,10 @@ export function Screen(props: PropsWithChildren<Props>): ReactElement {
     </>
   );
   return (
-    <View style={[styles.fill, insets, { backgroundColor: colors.background }]}>
+    <View style={[wholeScreen, insets, { backgroundColor: colors.background }]}>
       {canPin && top}
       {scroll ? (
-        <FormScrollView tabIndex={0} keyboardShouldPersistTaps="handled" style={styles.fill}>
+        <FormScrollView tabIndex={0} keyboardShouldPersistTaps="handled" style={scrollingPart}>
           {!canPin && top}
           <View style={screenContent}>{children}</View>
         </FormScrollView>

@@ -1,9 +1,25 @@
-import { memo, type PropsWithChildren, type ReactElement, type ReactNode } from 'react';
+import { memo, useMemo, type PropsWithChildren, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, type TextStyle } from 'react-native';
 import { Text } from 'react-native-paper';
-import { useAppTheme } from './theme';
+import { Words } from './plain';
+import { themedStyles } from './theme';
 
 type Props = PropsWithChildren<{ style?: TextStyle }>;
+
+/** The type scale, for `Words`. `quiet` follows one of the others. */
+export const useType = themedStyles(({ fonts, colors }) => {
+  const color = colors.onSurface;
+  return {
+    titleMedium: { ...fonts.titleMedium, color },
+    bodyLarge: { ...fonts.bodyLarge, color },
+    bodyMedium: { ...fonts.bodyMedium, color },
+    bodySmall: { ...fonts.bodySmall, color },
+    labelLarge: { ...fonts.labelLarge, color },
+    labelMedium: { ...fonts.labelMedium, color },
+    figure: { ...fonts.default, color, fontWeight: '700', fontVariant: ['tabular-nums'] },
+    quiet: { color: colors.onSurfaceVariant },
+  };
+});
 
 export const Heading = memo(function Heading({
   large,
@@ -23,14 +39,9 @@ export const Note = memo(function Note({
   style,
   children,
 }: Props & { small?: boolean }): ReactElement {
-  const { colors } = useAppTheme();
+  const type = useType();
   return (
-    <Text
-      variant={small ? 'bodySmall' : 'bodyMedium'}
-      style={[{ color: colors.onSurfaceVariant }, style]}
-    >
-      {children}
-    </Text>
+    <Words style={[small ? type.bodySmall : type.bodyMedium, type.quiet, style]}>{children}</Words>
   );
 });
 
@@ -42,25 +53,23 @@ interface FigureProps {
 
 /** A number in bold with its unit small beside it. Its text reads "419.5 gr". */
 export const Figure = memo(function Figure({ value, unit, size = 26 }: FigureProps): ReactElement {
-  const { colors } = useAppTheme();
+  const type = useType();
+  const [large, small] = useMemo(
+    () => [size, Math.max(13, size / 2)].map((fontSize) => ({ fontSize, lineHeight: size * 1.25 })),
+    [size],
+  );
   return (
-    <Text style={[styles.figure, { fontSize: size, lineHeight: size * 1.25 }]}>
+    <Words style={[type.figure, large]}>
       {value}
       {unit ? (
-        <Text
-          style={[
-            styles.unit,
-            { fontSize: Math.max(13, size / 2), color: colors.onSurfaceVariant },
-          ]}
-        >
+        <Words style={[type.figure, type.quiet, styles.unit, small]}>
           {unit === '%' || unit === '°' ? unit : ` ${unit}`}
-        </Text>
+        </Words>
       ) : null}
-    </Text>
+    </Words>
   );
 });
 
 const styles = StyleSheet.create({
-  figure: { fontWeight: '700', fontVariant: ['tabular-nums'] },
   unit: { fontWeight: '500' },
 });

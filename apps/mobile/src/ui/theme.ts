@@ -1,5 +1,6 @@
 import { createContext, useContext } from 'react';
 // Not MD3LightTheme or MD3DarkTheme: Paper's Babel plugin would bundle the whole library for them.
+import { StyleSheet } from 'react-native';
 import { configureFonts, DefaultTheme, type MD3Theme } from 'react-native-paper';
 
 export const SPACE = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24 } as const;
@@ -133,4 +134,17 @@ export const ThemeContext = createContext(LIGHT);
 
 export function useAppTheme(): AppTheme {
   return useContext(ThemeContext);
+}
+
+/** Gives a hook for styles that depend on the theme. They are made once for each, and not at each render. */
+export function themedStyles<T extends StyleSheet.NamedStyles<T>>(
+  make: (theme: AppTheme) => T,
+): () => T {
+  const made = new Map<AppTheme, T>();
+  return function useStyles() {
+    const theme = useAppTheme();
+    if (!made.has(theme))
+      made.set(theme, StyleSheet.create(make(theme) as T & StyleSheet.NamedStyles<unknown>));
+    return made.get(theme)!;
+  };
 }

@@ -12,19 +12,12 @@ import {
   spanEnds,
 } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
-import {
-  Pressable,
-  StyleSheet,
-  useWindowDimensions,
-  View,
-  type PressableStateCallbackType,
-  type StyleProp,
-  type ViewStyle,
-} from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
 import { distanceNumber } from '@/shared/flight/distances';
 import type { Flight, SightedProps } from '@/shared/flight/flight';
 import type { ShotValues } from '@/shared/flight/shot-form';
+import { Box, Touch } from '@/ui/plain';
 import { SPACE, useAppTheme } from '@/ui/theme';
 import { answerWords, windWords, type AnswerWords } from './answer-words';
 import { DialledPins } from './dialled-pins';
@@ -70,13 +63,6 @@ function spansText(
   return each.length > 0 ? `No hold: ${each.join(' · ')}` : undefined;
 }
 
-const touchable =
-  (style: StyleProp<ViewStyle>) =>
-  ({ pressed }: PressableStateCallbackType): StyleProp<ViewStyle> => [
-    style,
-    pressed && styles.pressed,
-  ];
-
 interface Props extends SightedProps {
   /** Of a shot that has an answer. */
   at: ShotSolution;
@@ -118,31 +104,29 @@ export function Answer(props: Props): ReactElement {
 
   return (
     <>
-      <View style={[styles.answer, !stacked && styles.beside]}>
-        <Pressable
-          role="button"
+      <Box style={[styles.answer, !stacked && styles.beside]}>
+        <Touch
           aria-label={[present([verb, figure, unit]).join(' '), ...lines].join('. ')}
           accessibilityHint="Explains this answer"
           onPress={() => setOpen('aim')}
-          style={touchable([styles.words, !stacked && styles.share])}
+          style={[styles.words, !stacked && styles.share]}
         >
           <Legend text={verb} size={15} color={colors.onSurfaceVariant} growth={1.5} />
-          <View style={styles.figure}>
+          <Box style={styles.figure}>
             <Legend text={figure} size={size} weight="800" color={ink} growth={1} />
             {unit ? (
               <Legend text={unit} size={Math.max(13, size / 3)} color={ink} growth={1} />
             ) : null}
-          </View>
+          </Box>
           {lines.map((line, index) => (
             <Legend key={index} text={line} size={lineSize} weight="800" color={ink} growth={1} />
           ))}
-        </Pressable>
-        <Pressable
-          role="button"
+        </Touch>
+        <Touch
           aria-label={`Sight picture. ${present([forgiven, noHold]).join('. ')}`}
           accessibilityHint="Explains this picture"
           onPress={() => setOpen('picture')}
-          style={touchable([styles.picture, stacked && styles.below])}
+          style={[styles.picture, stacked && styles.below]}
         >
           <SightDrawing
             picture={picture}
@@ -151,17 +135,12 @@ export function Answer(props: Props): ReactElement {
             barred={barred}
             units={units}
           />
-        </Pressable>
-      </View>
-      <Pressable
-        aria-hidden
-        tabIndex={-1}
-        onPress={() => setOpen('picture')}
-        style={touchable(styles.spans)}
-      >
+        </Touch>
+      </Box>
+      <Touch aria-hidden tabIndex={-1} onPress={() => setOpen('picture')} style={styles.spans}>
         <Legend text={forgiven} size={15} color={ink} />
         {noHold ? <Legend text={noHold} size={13} color={colors.onSurfaceVariant} /> : null}
-      </Pressable>
+      </Touch>
       {open === 'aim' && (
         <ExplanationSheet explanation={explainSetting(flight, at, units)} onClose={close}>
           <DialledPins flight={flight} sighted={sighted} at={at} />
@@ -186,5 +165,4 @@ const styles = StyleSheet.create({
   picture: { flexGrow: 1, minHeight: 96 },
   below: { height: 160, marginTop: SPACE.xs },
   spans: { paddingHorizontal: SPACE.sm, paddingVertical: SPACE.xs },
-  pressed: { opacity: 0.7 },
 });

@@ -1,10 +1,11 @@
 import { memo, useState, type ReactElement } from 'react';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
 import { useFormState } from '@/forms';
 import type { ShotForm, ShotValues } from '@/shared/flight/shot-form';
 import { SENSORS, type SensorName } from '@/shared/flight/sensor-button';
 import { Icon, type IconName } from '@/ui/icon';
+import { Box, Touch } from '@/ui/plain';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 import { FIXED_GROWTH, Legend } from './legend';
 import type { Pad, Slot } from './pad';
@@ -28,21 +29,27 @@ const Key = memo(function Key(props: KeyProps): ReactElement {
   const fill = tonal ? colors.surfaceVariant : colors.surface;
   const isWord = text.length > 2;
   return (
-    <Pressable
-      role="button"
+    <Touch isKey
       aria-label={chosen ? `${label}, chosen` : label}
       onPress={onPress}
-      style={({ pressed }) => [
+      pressedColor={colors.primaryContainer}
+      style={[
         styles.key,
-        { backgroundColor: pressed || chosen ? colors.primaryContainer : fill },
+        { backgroundColor: chosen ? colors.primaryContainer : fill },
         chosen && { borderWidth: 2, borderColor: colors.primary },
       ]}
     >
       {icon && <Icon name={icon} color={ink} size={text ? 22 : 28} />}
       {text ? (
-        <Legend centred text={text} size={isWord ? 13 : 28} color={ink} growth={isWord ? 1 : FIXED_GROWTH} />
+        <Legend
+          centred
+          text={text}
+          size={isWord ? 13 : 28}
+          color={ink}
+          growth={isWord ? 1 : FIXED_GROWTH}
+        />
       ) : null}
-    </Pressable>
+    </Touch>
   );
 });
 
@@ -55,12 +62,22 @@ interface Props {
 type Four = [KeyProps, KeyProps, KeyProps, KeyProps];
 
 /** The keys that belong to the figure in hand: three down the edge, then the one beside the 9. */
-function ownKeys({ pad, onSense }: Props, slot: Slot, negative: boolean, windFrom: ShotValues['windFrom']): Four {
+function ownKeys(
+  { pad, onSense }: Props,
+  slot: Slot,
+  negative: boolean,
+  windFrom: ShotValues['windFrom'],
+): Four {
   const sensor = (name: SensorName, text: string): KeyProps => {
     const { label, icon } = SENSORS[name];
     return { text, label, icon, onPress: () => onSense(name) };
   };
-  const key = (text: string, icon: IconName, onPress: () => void, more?: Partial<KeyProps>): KeyProps => ({ text, icon, onPress, ...more });
+  const key = (
+    text: string,
+    icon: IconName,
+    onPress: () => void,
+    more?: Partial<KeyProps>,
+  ): KeyProps => ({ text, icon, onPress, ...more });
   const point = { text: '.', label: 'Decimal point', onPress: () => pad.type('.') };
   const tilt = sensor('angleDeg', 'Measure');
   switch (slot) {
@@ -74,20 +91,30 @@ function ownKeys({ pad, onSense }: Props, slot: Slot, negative: boolean, windFro
     case 'angleDeg':
       return [
         key('Uphill', 'arrow-top-right', () => pad.sign(false), { chosen: !negative }),
-        key('Down', 'arrow-bottom-right', () => pad.sign(true), { label: 'Downhill', chosen: negative }),
+        key('Down', 'arrow-bottom-right', () => pad.sign(true), {
+          label: 'Downhill',
+          chosen: negative,
+        }),
         tilt,
-        key('Stand', 'pine-tree', () => pad.put({ fromStand: true }, 'standHeightFt'), { label: 'Use stand height' }),
+        key('Stand', 'pine-tree', () => pad.put({ fromStand: true }, 'standHeightFt'), {
+          label: 'Use stand height',
+        }),
       ];
     case 'standHeightFt':
       return [
-        key('Angle', 'slope-downhill', () => pad.put({ fromStand: false }, 'angleDeg'), { label: 'Use an angle' }),
+        key('Angle', 'slope-downhill', () => pad.put({ fromStand: false }, 'angleDeg'), {
+          label: 'Use an angle',
+        }),
         key('Level', 'minus', () => pad.put({ fromStand: false, angleDeg: 0 }, 'rangeYd')),
         tilt,
         point,
       ];
     case 'windMph': {
       const from = (side: 'left' | 'right', icon: IconName): KeyProps =>
-        key(`From ${side === 'left' ? 'L' : 'R'}`, icon, () => pad.put({ windFrom: side }), { label: `From the ${side}`, chosen: windFrom === side });
+        key(`From ${side === 'left' ? 'L' : 'R'}`, icon, () => pad.put({ windFrom: side }), {
+          label: `From the ${side}`,
+          chosen: windFrom === side,
+        });
       return [
         from('left', 'arrow-right-thick'),
         from('right', 'arrow-left-thick'),
@@ -98,9 +125,18 @@ function ownKeys({ pad, onSense }: Props, slot: Slot, negative: boolean, windFro
     default:
       return [
         slot === 'altitudeFt'
-          ? key('Temp', 'thermometer', () => pad.select('temperatureF'), { label: 'Set the temperature' })
-          : key('Altitude', 'altimeter', () => pad.select('altitudeFt'), { label: 'Set the altitude' }),
-        key('Clear', 'close', () => pad.put({ altitudeFt: undefined, temperatureF: undefined }, 'rangeYd'), { label: 'Air as sighted in' }),
+          ? key('Temp', 'thermometer', () => pad.select('temperatureF'), {
+              label: 'Set the temperature',
+            })
+          : key('Altitude', 'altimeter', () => pad.select('altitudeFt'), {
+              label: 'Set the altitude',
+            }),
+        key(
+          'Clear',
+          'close',
+          () => pad.put({ altitudeFt: undefined, temperatureF: undefined }, 'rangeYd'),
+          { label: 'Air as sighted in' },
+        ),
         sensor('altitudeFt', 'Measure'),
         { text: '±', label: 'Change sign', onPress: pad.flip },
       ];
@@ -126,15 +162,15 @@ export const Keypad = memo(function Keypad(props: Props & { keyDp: number }): Re
     <Key key="own" tonal {...own[3]} />,
   ];
   return (
-    <View style={styles.keys}>
+    <Box style={styles.keys}>
       {ROWS.map((digits, row) => (
-        <View key={digits} style={[styles.row, { height: keyDp }]}>
+        <Box key={digits} style={[styles.row, { height: keyDp }]}>
           {[...digits].map(digitKey)}
           {fourth[row]}
           <Key tonal {...own[row]!} />
-        </View>
+        </Box>
       ))}
-    </View>
+    </Box>
   );
 });
 

@@ -1,5 +1,6 @@
-import { memo, type ReactElement } from 'react';
-import { Text, useWindowDimensions, type TextStyle } from 'react-native';
+import { memo, useMemo, type ReactElement } from 'react';
+import { useWindowDimensions, type TextStyle } from 'react-native';
+import { Words } from '@/ui/plain';
 import { useAppTheme } from '@/ui/theme';
 
 /** How far the keys and readouts grow with the phone's text size. They never scroll. */
@@ -15,27 +16,27 @@ interface Props {
   centred?: boolean;
 }
 
-/** The tab's text, which is lighter to draw than Paper's and is sized for the room that it has. */
+/** The tab's text, which is sized for the room that it has. */
 export const Legend = memo(function Legend(props: Props): ReactElement {
   const { text, size, color, weight = '700', growth = 2, centred } = props;
   const fontSize = size * Math.min(useWindowDimensions().fontScale, growth);
   const { fontFamily } = useAppTheme().fonts.default;
+  const style = useMemo<TextStyle>(
+    () => ({
+      color,
+      fontFamily,
+      fontSize,
+      fontWeight: weight,
+      fontVariant: ['tabular-nums'],
+      lineHeight: Math.round(fontSize * (size > 30 ? 1.08 : 1.25)),
+      textAlign: centred ? 'center' : 'auto',
+      flexShrink: 1,
+    }),
+    [color, fontFamily, fontSize, weight, size, centred],
+  );
   return (
-    <Text
-      testID="sized-text"
-      allowFontScaling={false}
-      style={{
-        color,
-        fontFamily,
-        fontSize,
-        fontWeight: weight,
-        fontVariant: ['tabular-nums'],
-        lineHeight: Math.round(fontSize * (size > 30 ? 1.08 : 1.25)),
-        textAlign: centred ? 'center' : 'auto',
-        flexShrink: 1,
-      }}
-    >
+    <Words testID="sized-text" allowFontScaling={false} style={style}>
       {text}
-    </Text>
+    </Words>
   );
 });

@@ -1,10 +1,11 @@
 import { formatNumber, unitLabel, withUnit, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
 import { memo, useEffect, useState, type ReactElement } from 'react';
-import { AppState, Pressable, StyleSheet, View } from 'react-native';
+import { AppState, StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 import { useFormState } from '@/forms';
 import type { ShotForm, ShotValues } from '@/shared/flight/shot-form';
+import { Touch } from '@/ui/plain';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 import { ageText, MINUTE_MS } from './age-text';
 import { FIXED_GROWTH, Legend } from './legend';
@@ -48,10 +49,28 @@ function readoutsOf(values: ShotValues, pad: PadState, units: Units, now: number
   const air: Slot = warmthFirst ? 'temperatureF' : 'altitudeFt';
   const airInHand = pad.slot === air;
   return [
-    { slot: 'rangeYd', name: 'Range', top: 'Range', value: numberOf('rangeYd')!, bottom: unitLabel('distance', units) },
+    {
+      slot: 'rangeYd',
+      name: 'Range',
+      top: 'Range',
+      value: numberOf('rangeYd')!,
+      bottom: unitLabel('distance', units),
+    },
     values.fromStand
-      ? { slot: 'standHeightFt', name: 'Stand', top: 'Stand', value: textOf('standHeightFt') ?? '–', bottom: 'eye height' }
-      : { slot: 'angleDeg', name: 'Angle', top: 'Angle', value: textOf('angleDeg') ?? '0°', bottom: slope },
+      ? {
+          slot: 'standHeightFt',
+          name: 'Stand',
+          top: 'Stand',
+          value: textOf('standHeightFt') ?? '–',
+          bottom: 'eye height',
+        }
+      : {
+          slot: 'angleDeg',
+          name: 'Angle',
+          top: 'Angle',
+          value: textOf('angleDeg') ?? '0°',
+          bottom: slope,
+        },
     {
       slot: 'windMph',
       name: 'Wind',
@@ -85,15 +104,16 @@ const Cell = memo(function Cell(props: CellProps): ReactElement {
   const fill = old ? tones.caution.fill : active ? colors.primaryContainer : colors.surface;
   const size = slot === 'rangeYd' ? 26 : value.length > 7 ? 16 : value.length > 5 ? 18 : 22;
   return (
-    <Pressable
+    <Touch
       role="radio"
       aria-checked={active}
       aria-label={`${name}: ${present([top !== name && top, value, !!bottom && bottom]).join(' ')}`}
       onPress={() => onSelect(slot)}
-      style={({ pressed }) => [
+      pressedColor={colors.surfaceVariant}
+      style={[
         styles.cell,
         {
-          backgroundColor: pressed ? colors.surfaceVariant : fill,
+          backgroundColor: fill,
           borderColor: active ? colors.primary : colors.outlineVariant,
         },
       ]}
@@ -103,8 +123,14 @@ const Cell = memo(function Cell(props: CellProps): ReactElement {
         <Legend text={value} size={size} color={colors.onSurface} growth={1} />
         {open && <View style={[styles.caret, { backgroundColor: colors.onSurface }]} />}
       </View>
-      <Legend text={bottom || ' '} size={13} weight={old ? '700' : '500'} color={quiet} growth={1} />
-    </Pressable>
+      <Legend
+        text={bottom || ' '}
+        size={13}
+        weight={old ? '700' : '500'}
+        color={quiet}
+        growth={1}
+      />
+    </Touch>
   );
 });
 
@@ -132,7 +158,13 @@ export function Readouts({ pad, form }: { pad: Pad; form: ShotForm }): ReactElem
       {readoutsOf(values, state, units, useNow()).map((readout, index) => {
         const active = readout.slot === state.slot;
         return (
-          <Cell key={index} {...readout} active={active} open={active && state.open} onSelect={pad.select} />
+          <Cell
+            key={index}
+            {...readout}
+            active={active}
+            open={active && state.open}
+            onSelect={pad.select}
+          />
         );
       })}
     </View>

@@ -1,10 +1,11 @@
 import type { ShotSolution } from '@archery/core/flight';
 import { describeTapeMiss, present } from '@archery/core/words';
 import { memo, type ReactElement } from 'react';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import type { Flight } from '@/shared/flight/flight';
 import { Icon } from '@/ui/icon';
 import { TONE_ICONS } from '@/ui/notice';
+import { Box, Touch } from '@/ui/plain';
 import { SPACE, useAppTheme, type Tone } from '@/ui/theme';
 import { Legend } from './legend';
 
@@ -43,29 +44,27 @@ export const StatusBand = memo(function StatusBand(props: Props): ReactElement {
   const { ink, fill } = solid ? { ink: tones[tone].fill, fill: tones[tone].ink } : tones[tone];
   const warning = tones[tone === 'danger' ? tone : 'caution'];
   return (
-    <Pressable
-      role="button"
+    <Touch
       aria-label={present([title, text, !!warnings && warnings]).join('. ')}
       accessibilityHint="Gives the reasons"
       hitSlop={SPACE.sm}
       onPress={onPress}
-      style={({ pressed }) => pressed && styles.pressed}
     >
-      <View style={[styles.band, { backgroundColor: fill }]}>
+      <Box style={[styles.band, { backgroundColor: fill }]}>
         {tone !== 'info' && <Icon name={TONE_ICONS[tone]} size={22} color={ink} />}
-        <View style={styles.words}>
+        <Box style={styles.words}>
           <Legend text={title} size={tone === 'info' ? 15 : 18} color={ink} growth={GROWTH} />
           {text ? <Legend text={text} size={13} weight="600" color={ink} growth={GROWTH} /> : null}
-        </View>
+        </Box>
         <Icon name="chevron-right" size={20} color={ink} />
-      </View>
+      </Box>
       {warnings ? (
-        <View style={[styles.band, styles.warnings, { backgroundColor: warning.fill }]}>
+        <Box style={[styles.band, styles.warnings, { backgroundColor: warning.fill }]}>
           <Icon name="alert" size={16} color={warning.ink} />
           <Legend text={warnings} size={13} color={warning.ink} growth={GROWTH} />
-        </View>
+        </Box>
       ) : null}
-    </Pressable>
+    </Touch>
   );
 });
 
@@ -80,5 +79,4 @@ const styles = StyleSheet.create({
   },
   warnings: { minHeight: 0 },
   words: { flex: 1 },
-  pressed: { opacity: 0.7 },
 });

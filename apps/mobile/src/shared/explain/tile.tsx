@@ -1,14 +1,14 @@
 import { formatNumber, unitLabel, type Quantity, type Units } from '@archery/core/units';
 import type { Explanation } from '@archery/core/words';
 import { memo, useState, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Text, TouchableRipple } from 'react-native-paper';
+import { Text } from 'react-native-paper';
+import { Box, Touch } from '@/ui/plain';
 import { ExplanationSheet } from './explanation-sheet';
 import { Gauge, type GaugeProps } from '@/ui/gauge';
 import { Icon } from '@/ui/icon';
 import { TONE_ICONS } from '@/ui/notice';
 import { Figure, Note } from '@/ui/text';
-import { RADIUS, SPACE, useAppTheme, type Tone } from '@/ui/theme';
+import { RADIUS, SPACE, themedStyles, useAppTheme, type Tone } from '@/ui/theme';
 
 export interface TileProps {
   label: string;
@@ -39,13 +39,14 @@ export function spokenTile({ label, value, unit, note }: TileProps): string {
 
 const TileLabel = memo(function TileLabel({ label }: { label: string }): ReactElement {
   const { colors } = useAppTheme();
+  const styles = useStyles();
   return (
-    <View style={styles.top}>
+    <Box style={styles.top}>
       <Text variant="labelLarge" style={[styles.label, { color: colors.onSurfaceVariant }]}>
         {label}
       </Text>
       <Icon name="information-outline" size={18} color={colors.primary} />
-    </View>
+    </Box>
   );
 });
 
@@ -53,31 +54,29 @@ const TileLabel = memo(function TileLabel({ label }: { label: string }): ReactEl
 export function Tile(props: TileProps): ReactElement {
   const { label, value, unit, note, tone, gauge, explain, detail } = props;
   const { colors, tones } = useAppTheme();
+  const styles = useStyles();
   const [open, setOpen] = useState(false);
   return (
     <>
-      <TouchableRipple
-        borderless
-        role="button"
+      <Touch
+        pressedColor={colors.secondaryContainer}
         aria-label={spokenTile(props)}
         accessibilityHint="Explains this number"
         onPress={() => setOpen(true)}
-        style={[styles.touch, { backgroundColor: colors.surface }]}
+        style={styles.tile}
       >
-        <View style={styles.tile}>
-          <TileLabel label={label} />
-          <Figure value={value} unit={unit} />
-          {gauge && <Gauge {...gauge} />}
-          {note ? (
-            <View style={styles.top}>
-              {tone && <Icon name={TONE_ICONS[tone]} size={16} color={tones[tone].ink} />}
-              <Note small style={styles.label}>
-                {note}
-              </Note>
-            </View>
-          ) : null}
-        </View>
-      </TouchableRipple>
+        <TileLabel label={label} />
+        <Figure value={value} unit={unit} />
+        {gauge && <Gauge {...gauge} />}
+        {note ? (
+          <Box style={styles.top}>
+            {tone && <Icon name={TONE_ICONS[tone]} size={16} color={tones[tone].ink} />}
+            <Note small style={styles.label}>
+              {note}
+            </Note>
+          </Box>
+        ) : null}
+      </Touch>
       {open && (
         <ExplanationSheet explanation={explain()} onClose={() => setOpen(false)}>
           {detail}
@@ -87,9 +86,14 @@ export function Tile(props: TileProps): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
-  touch: { flexGrow: 1, borderRadius: RADIUS.panel },
-  tile: { padding: SPACE.md, gap: 2 },
+const useStyles = themedStyles(({ colors }) => ({
+  tile: {
+    flexGrow: 1,
+    borderRadius: RADIUS.panel,
+    backgroundColor: colors.surface,
+    padding: SPACE.md,
+    gap: 2,
+  },
   top: { flexDirection: 'row', gap: SPACE.xs },
   label: { flex: 1 },
-});
+}));

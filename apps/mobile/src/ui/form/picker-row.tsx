@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { Pressable, StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { IconButton } from '../button';
 import { Tag } from '../notice';
-import { Note } from '../text';
-import { RADIUS, SPACE, TOUCH_DP, useAppTheme, type Tone } from '../theme';
+import { Box, Touch, Words } from '../plain';
+import { useType } from '../text';
+import { RADIUS, SPACE, themedStyles, TOUCH_DP, useAppTheme, type Tone } from '../theme';
 
 export interface RowContent {
   title: string;
@@ -15,7 +15,6 @@ export interface RowContent {
   onEdit?: () => void;
 }
 
-/** A plain Pressable, since a ripple on each of hundreds of rows slows the scroll. */
 export function PickerRow({
   content: { title, figures, note, tag, onEdit },
   onPress,
@@ -24,31 +23,32 @@ export function PickerRow({
   onPress: () => void;
 }): ReactElement {
   const { colors } = useAppTheme();
+  const [type, styles] = [useType(), useStyles()];
   return (
-    <View style={[styles.row, { borderTopColor: colors.outlineVariant }]}>
-      <Pressable
-        role="button"
+    <Box style={styles.row}>
+      <Touch
         aria-label={[title, tag?.label, figures, note].filter(Boolean).join(', ')}
         onPress={onPress}
-        style={({ pressed }) => [
-          styles.touch,
-          pressed && { backgroundColor: colors.secondaryContainer },
-        ]}
+        style={styles.touch}
+        pressedColor={colors.secondaryContainer}
       >
-        <Text variant="bodyLarge" style={styles.title}>
-          {title}
-        </Text>
-        {figures ? <Text variant="bodyMedium">{figures}</Text> : null}
-        <Note small>{note}</Note>
+        <Words style={[type.bodyLarge, styles.title]}>{title}</Words>
+        {figures ? <Words style={type.bodyMedium}>{figures}</Words> : null}
+        <Words style={[type.bodySmall, type.quiet]}>{note}</Words>
         {tag && <Tag {...tag} />}
-      </Pressable>
+      </Touch>
       {onEdit && <IconButton icon="pencil-outline" label={`Edit ${title}`} onPress={onEdit} />}
-    </View>
+    </Box>
   );
 }
 
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', borderTopWidth: StyleSheet.hairlineWidth },
+const useStyles = themedStyles(({ colors }) => ({
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    borderTopWidth: StyleSheet.hairlineWidth,
+    borderTopColor: colors.outlineVariant,
+  },
   touch: {
     flex: 1,
     gap: 2,
@@ -58,4 +58,4 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.field,
   },
   title: { fontWeight: '600' },
-});
+}));

@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { useDeferredValue, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useFormState } from '@/forms';
 import { STATUS_TONES } from '@/shared/builds/status';
@@ -9,11 +9,13 @@ import { current, type ResultsProps } from './results';
 /** While a number is half typed it keeps its height, so that a field below it does not jump. */
 export function LiveVerdict({ form, results }: ResultsProps): ReactElement | null {
   const hasBeenGiven = useFormState(form, (state) => results(state).value !== undefined);
-  const verdict = useFormState(form, (state) => {
+  const latest = useFormState(form, (state) => {
     const outcome = current(results(state));
     return outcome && { tone: STATUS_TONES[outcome.analysis.status], ...outcome.verdict };
   });
-  const { fill } = useAppTheme().tones.info;
+  // The tag at the top of the screen has it in the key's own frame.
+const verdict = useDeferredValue(latest);
+const { fill } = useAppTheme().tones.info;
   const [heightDp, setHeightDp] = useState(0);
   if (!hasBeenGiven) return null;
   return (

@@ -3,7 +3,7 @@ import { createStore, type StoreApi } from 'zustand';
 import type { Result } from '@/forms';
 import type { Outcome, ResultsProps } from './results';
 
-const SETTLE_MS = 100;
+const PAUSE_MS = 200;
 
 export type Settled<R> = StoreApi<Result<R>>;
 
@@ -25,7 +25,7 @@ function follow<R>(
 }
 
 /**
- * Work that is too slow for a keystroke, such as a search, done once that has been drawn. It is
+ * Work that is too slow for a keystroke, such as a search, done once the typing pauses. It is
  * done anew whenever `compute` is another function.
  */
 export function useSettled<R>(
@@ -39,13 +39,12 @@ export function useSettled<R>(
 
   useEffect(() => {
     let timer: ReturnType<typeof setTimeout> | undefined;
-    function run(): void {
-      timer = undefined;
-      settle();
-    }
     // The form may have changed since this was rendered.
     settle();
-    const stop = form.subscribe(() => (timer ??= setTimeout(run, SETTLE_MS)));
+    const stop = form.subscribe(() => {
+      clearTimeout(timer);
+      timer = setTimeout(settle, PAUSE_MS);
+    });
     return () => {
       stop();
       clearTimeout(timer);

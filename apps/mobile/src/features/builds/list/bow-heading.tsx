@@ -14,15 +14,30 @@ export const BowHeading = memo(function BowHeading({ bow }: { bow: BowRecord }):
   return (
     <View style={styles.heading}>
       <Icon name="bow-arrow" size={18} color={colors.primary} />
-      <Text role="heading" aria-level={2} variant="labelLarge" style={[styles.name, { color: colors.primary }]}>
+      <Text
+        role="heading"
+        aria-level={2}
+        variant="labelLarge"
+        style={[styles.name, { color: colors.primary }]}
+      >
         {bow.name}
       </Text>
-      <Note small>{`${show.drawWeight(bow.drawWeightLb)} · ${show.arrowLength(bow.drawLengthIn)}`}</Note>
+      <Note
+        small
+      >{`${show.drawWeight(bow.drawWeightLb)} · ${show.arrowLength(bow.drawLengthIn)}`}</Note>
     </View>
   );
 });
 
 const styles = StyleSheet.create({
-  heading: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.sm, paddingHorizontal: SPACE.xs, paddingTop: SPACE.sm, paddingBottom: SPACE.xs },
+  heading: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    columnGap: SPACE.sm,
+    paddingHorizontal: SPACE.xs,
+    paddingTop: SPACE.sm,
+    paddingBottom: SPACE.xs,
+  },
   name: { flexShrink: 1 },
 });

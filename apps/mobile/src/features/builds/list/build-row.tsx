@@ -2,14 +2,14 @@ import { formatters } from '@archery/core/units';
 import { chipLabel, present, shaftName } from '@archery/core/words';
 import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
-import { Pressable, StyleSheet, Text, View } from 'react-native';
 import type { BowRecord, BuildRecord } from '@/db/records';
 import { sights } from '@/db/sights';
 import { STATUS_TONES } from '@/shared/builds/status';
 import { useFlight } from '@/shared/flight/flight';
 import { Icon } from '@/ui/icon';
-import { TONE_ICONS } from '@/ui/notice';
-import { RADIUS, SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
+import { TONE_ICONS, useToneFills, useToneInks } from '@/ui/notice';
+import { Box, Touch, Words } from '@/ui/plain';
+import { RADIUS, SPACE, themedStyles, TOUCH_DP, useAppTheme } from '@/ui/theme';
 
 interface Props {
   build: BuildRecord;
@@ -20,7 +20,6 @@ interface Props {
   onMenu: (build: BuildRecord) => void;
 }
 
-/** Plain Text and Pressable, since Paper's cost too much on each row of a fast scroll. */
 export const BuildRow = memo(function BuildRow({
   build,
   bow,
@@ -28,7 +27,8 @@ export const BuildRow = memo(function BuildRow({
   last,
   onMenu,
 }: Props): ReactElement {
-  const { colors, tones } = useAppTheme();
+  const { colors } = useAppTheme();
+  const [styles, inks, fills] = [useStyles(), useToneInks(), useToneFills()];
   const { analysis, units } = useFlight({ bow, build, sight: sights.useOne(build.id) });
   const { totalGr, balance, score, status } = analysis;
   const show = formatters(units);
@@ -53,62 +53,56 @@ export const BuildRow = memo(function BuildRow({
     `Front of centre${balance.estimated ? ', estimated' : ''} ${foc}`,
     scored && `Match score ${scored}`,
   ]);
-  const small = [styles.small, { color: colors.onSurfaceVariant }];
-  const strong = [styles.strong, { color: colors.onSurface }];
+  const { small, strong } = styles;
   return (
-    <View
-      style={[
-        styles.row,
-        first && styles.first,
-        last && styles.last,
-        { backgroundColor: colors.surface },
-      ]}
-    >
-      <Pressable
-        role="button"
+    <Box style={[styles.row, first && styles.first, last && styles.last]}>
+      <Touch
         aria-label={spoken.join(', ')}
         onPress={() => router.push(`/builds/${build.id}`)}
         onLongPress={() => onMenu(build)}
-        style={({ pressed }) => [
-          styles.main,
-          pressed && { backgroundColor: colors.secondaryContainer },
-        ]}
+        style={styles.main}
+        pressedColor={colors.secondaryContainer}
       >
-        <View style={styles.line}>
-          <Text style={[strong, styles.left]}>{build.name}</Text>
-          <Text style={strong}>{isCarried ? `≈ ${weight}` : weight}</Text>
-        </View>
-        <View style={styles.line}>
-          <Text style={[small, styles.left]}>{parts}</Text>
-          <Text style={small}>{`${balance.estimated ? '≈ ' : ''}${foc} FOC`}</Text>
-        </View>
-        <View style={styles.line}>
-          <View style={[styles.chip, { backgroundColor: tones[tone].fill }]}>
-            <Icon name={TONE_ICONS[tone]} size={14} color={tones[tone].ink} />
-            <Text style={[styles.small, styles.status, { color: tones[tone].ink }]}>{chip}</Text>
-          </View>
-          {scored && <Text style={small}>{`Score ${scored}`}</Text>}
-        </View>
-      </Pressable>
-      <Pressable
-        role="button"
+        <Box style={styles.line}>
+          <Words style={[strong, styles.left]}>{build.name}</Words>
+          <Words style={strong}>{isCarried ? `≈ ${weight}` : weight}</Words>
+        </Box>
+        <Box style={styles.line}>
+          <Words style={[small, styles.left]}>{parts}</Words>
+          <Words style={small}>{`${balance.estimated ? '≈ ' : ''}${foc} FOC`}</Words>
+        </Box>
+        <Box style={styles.line}>
+          <Box style={[styles.chip, fills[tone]]}>
+            <Icon name={TONE_ICONS[tone]} size={14} color={inks[tone].color} />
+            <Words style={[styles.small, styles.status, inks[tone]]}>{chip}</Words>
+          </Box>
+          {scored && <Words style={small}>{`Score ${scored}`}</Words>}
+        </Box>
+      </Touch>
+      <Touch
         aria-label={`More for ${build.name}`}
         onPress={() => onMenu(build)}
-        style={({ pressed }) => [
-          styles.more,
-          pressed && { backgroundColor: colors.secondaryContainer },
-        ]}
+        style={styles.more}
+        pressedColor={colors.secondaryContainer}
       >
         <Icon name="dots-vertical" color={colors.onSurfaceVariant} />
-      </Pressable>
-    </View>
+      </Touch>
+    </Box>
   );
 });
 
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', marginBottom: 2, overflow: 'hidden' },
-  first: { borderTopLeftRadius: RADIUS.panel, borderTopRightRadius: RADIUS.panel },
-  last: { borderBottomLeftRadius: RADIUS.panel, borderBottomRightRadius: RADIUS.panel },
+const useStyles = themedStyles(({ colors }) => ({
+  row: { flexDirection: 'row', marginBottom: 2, backgroundColor: colors.surface },
+  first: {
+    overflow: 'hidden',
+    borderTopLeftRadius: RADIUS.panel,
+    borderTopRightRadius: RADIUS.panel,
+  },
+  last: {
+    overflow: 'hidden',
+    borderBottomLeftRadius: RADIUS.panel,
+    borderBottomRightRadius: RADIUS.panel,
+  },
   main: { flex: 1, gap: 1, paddingVertical: 6, paddingLeft: SPACE.md, marginRight: -SPACE.sm },
   more: { width: TOUCH_DP, alignItems: 'center', justifyContent: 'center' },
   line: {
@@ -118,8 +112,19 @@ const styles = StyleSheet.create({
     columnGap: SPACE.xs,
   },
   left: { flexShrink: 1 },
-  strong: { fontSize: 16, lineHeight: 21, fontWeight: '700', fontVariant: ['tabular-nums'] },
-  small: { fontSize: 13, lineHeight: 18, fontVariant: ['tabular-nums'] },
+  strong: {
+    color: colors.onSurface,
+    fontSize: 16,
+    lineHeight: 21,
+    fontWeight: '700',
+    fontVariant: ['tabular-nums'],
+  },
+  small: {
+    color: colors.onSurfaceVariant,
+    fontSize: 13,
+    lineHeight: 18,
+    fontVariant: ['tabular-nums'],
+  },
   chip: {
     flexShrink: 1,
     flexDirection: 'row',
@@ -129,4 +134,4 @@ const styles = StyleSheet.create({
     borderRadius: SPACE.xs,
   },
   status: { flexShrink: 1, fontWeight: '600' },
-});
+}));

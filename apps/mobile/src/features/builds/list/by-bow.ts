@@ -20,6 +20,12 @@ export function byBow(builds: BuildRecord[], bows: ReadonlyMap<string, BowRecord
   return [...groups].flatMap(([bowId, group]) => {
     const bow = bows.get(bowId);
     if (!bow) return [];
-    return group.map((build, index) => ({ id: build.id, build, bow, first: index === 0, last: index === group.length - 1 }));
+    return group.map((build, index) => ({
+      id: build.id,
+      build,
+      bow,
+      first: index === 0,
+      last: index === group.length - 1,
+    }));
   });
 }

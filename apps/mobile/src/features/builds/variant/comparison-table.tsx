@@ -1,11 +1,12 @@
 import { useState, type PropsWithChildren, type ReactElement, type ReactNode } from 'react';
-import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { Text } from 'react-native-paper';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import type { Result } from '@/forms';
 import { ExplanationSheet } from '@/shared/explain/explanation-sheet';
 import { Choice } from '@/ui/form/choice';
+import { Touch, Words } from '@/ui/plain';
+import { useType } from '@/ui/text';
 import { SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
 import { LiveText } from '../editor/live-text';
 import { NO_FIGURE } from '../editor/results';
@@ -31,30 +32,27 @@ function Cells({
   label: string;
   cell: (column: Column) => ReactNode;
 }): ReactElement {
-  const { colors } = useAppTheme();
+  const type = useType();
   // With large text the label takes a line of its own.
   const labelStyle = {
     flexGrow: 1,
     flexBasis: useWindowDimensions().fontScale > 1.2 ? ('100%' as const) : 84,
   };
   // Any larger, and the three headings run together.
-  const text = label
-    ? ({ variant: 'bodyMedium' } as const)
-    : ({ variant: 'labelMedium', maxFontSizeMultiplier: 1.6 } as const);
+  const font = label ? type.bodyMedium : type.labelMedium;
+  const text = { maxFontSizeMultiplier: label ? undefined : 1.6 };
   return (
     <>
-      <Text variant="bodySmall" style={[labelStyle, { color: colors.onSurfaceVariant }]}>
-        {label}
-      </Text>
-      <Text {...text} style={styles.cell}>
+      <Words style={[type.bodySmall, type.quiet, labelStyle]}>{label}</Words>
+      <Words {...text} style={[font, styles.cell]}>
         {cell('before')}
-      </Text>
-      <Text {...text} style={styles.cell}>
+      </Words>
+      <Words {...text} style={[font, styles.cell]}>
         {cell('after')}
-      </Text>
-      <Text {...text} style={[styles.cell, styles.change]}>
+      </Words>
+      <Words {...text} style={[font, styles.cell, styles.change]}>
         {cell('change')}
-      </Text>
+      </Words>
     </>
   );
 }
@@ -97,20 +95,15 @@ function ExplainedRow({ compared, label, children }: PropsWithChildren<RowProps>
   });
   return (
     <>
-      <Pressable
-        role="button"
+      <Touch
         aria-label={sentence}
         accessibilityHint="Explains these numbers"
         onPress={() => setOpen(true)}
-        style={({ pressed }) => [
-          styles.row,
-          styles.touch,
-          { borderColor: colors.outlineVariant },
-          pressed && { backgroundColor: colors.secondaryContainer },
-        ]}
+        pressedColor={colors.secondaryContainer}
+        style={[styles.row, styles.touch, { borderColor: colors.outlineVariant }]}
       >
         {children}
-      </Pressable>
+      </Touch>
       {open && <RowSheet compared={compared} label={label} onClose={() => setOpen(false)} />}
     </>
   );

@@ -1,20 +1,8 @@
 import type { Hit } from '@archery/core/practice';
-import {
-  useImperativeHandle,
-  useRef,
-  useState,
-  type ReactElement,
-  type ReactNode,
-  type Ref,
-} from 'react';
-import {
-  Platform,
-  StyleSheet,
-  View,
-  type GestureResponderEvent,
-  type ViewStyle,
-} from 'react-native';
-import Svg, { Path } from 'react-native-svg';
+import { useImperativeHandle, useRef, useState, type ReactElement, type ReactNode, type Ref } from 'react';
+import { Platform, StyleSheet, View, type GestureResponderEvent, type ViewStyle } from 'react-native';
+import Svg from 'react-native-svg';
+import { Path } from '@/ui/shapes';
 import { useAppTheme } from '@/ui/theme';
 import { FaceArt, viewBoxOf } from './face-art';
 import type { Face } from './faces';
@@ -23,17 +11,20 @@ const LENS_DP = 104;
 const ZOOM = 2.5;
 /** From the touch to the lens's centre: clear of a gloved thumb. */
 const LIFT_DP = 92;
+/** A quicker tap has no use for the lens, and does not wait for it to be drawn. */
+const HOLD_MS = 120;
 
 /** From the spot, with y down. */
 type Place = { x: number; y: number };
 type Look = (place: Place | undefined) => void;
 
-function Magnifier(props: { ref: Ref<Look>; sizeDp: number; children: ReactNode }): ReactElement {
+function Magnifier(props: { ref: Ref<Look>; sizeDp: number; children: ReactNode }): ReactElement | null {
   const { ref, sizeDp, children } = props;
   const { colors } = useAppTheme();
   const [place, setPlace] = useState<Place>();
   useImperativeHandle(ref, () => setPlace, []);
-  const { x, y } = place ?? { x: 0, y: 0 };
+  if (!place) return null;
+const { x, y } = place;
   const limit = (sizeDp - LENS_DP) / 2;
   const within = (dp: number): number => Math.max(-limit, Math.min(limit, dp));
   // Near the top there is no room above the thumb, so the lens goes beside it.
@@ -42,11 +33,11 @@ function Magnifier(props: { ref: Ref<Look>; sizeDp: number; children: ReactNode 
   const translateY = limit + (isAbove ? y - LIFT_DP : -limit);
   return (
     <View
-      testID={place ? 'magnifier' : undefined}
+      testID="magnifier"
       style={[
         styles.lens,
         { borderColor: colors.onSurface, backgroundColor: colors.background },
-        { opacity: place ? 1 : 0, transform: [{ translateX }, { translateY }] },
+        {  transform: [{ translateX }, { translateY }] },
       ]}
     >
       <Svg width="100%" height="100%" viewBox={viewBoxOf(LENS_DP / ZOOM, x, y)}>
@@ -75,6 +66,12 @@ const hundredths = (inches: number): number => Math.round(100 * inches) / 100 + 
 export function TapFace({ face, sizeDp, marks, onPlace }: Props): ReactElement {
   const look = useRef<Look>(null);
   const spot = useRef<Place>({ x: 0, y: 0 });
+const hold = useRef<ReturnType<typeof setTimeout>>(undefined);
+
+function lookAt(place: Place | undefined): void {
+clearTimeout(hold.current);
+look.current?.(place);
+}
 
   function placeOf({ nativeEvent: { pageX, pageY } }: GestureResponderEvent): Place | undefined {
     const [x, y] = [pageX - spot.current.x, pageY - spot.current.y];
@@ -84,11 +81,12 @@ export function TapFace({ face, sizeDp, marks, onPlace }: Props): ReactElement {
   function start(event: GestureResponderEvent): void {
     const { pageX, pageY, locationX, locationY } = event.nativeEvent;
     spot.current = { x: pageX - locationX + sizeDp / 2, y: pageY - locationY + sizeDp / 2 };
-    look.current?.(placeOf(event));
-  }
+    const place = placeOf(event);
+hold.current = setTimeout(() => lookAt(place), HOLD_MS);
+}
 
   function lift(event: GestureResponderEvent): void {
-    look.current?.(undefined);
+    lookAt(undefined);
     const place = placeOf(event);
     const inPerDp = face.widthIn / sizeDp;
     if (place)
@@ -108,9 +106,9 @@ export function TapFace({ face, sizeDp, marks, onPlace }: Props): ReactElement {
       aria-label={`Target, ${face.label}. Tap where each arrow hit, or use Type.`}
       onStartShouldSetResponder={() => true}
       onResponderGrant={start}
-      onResponderMove={(event) => look.current?.(placeOf(event))}
+      onResponderMove={(event) => lookAt(placeOf(event))}
       onResponderRelease={lift}
-      onResponderTerminate={() => look.current?.(undefined)}
+      onResponderTerminate={() => lookAt(undefined)}
       onResponderTerminationRequest={() => false}
       style={[styles.face, { width: sizeDp, height: sizeDp }]}
     >

@@ -1,0 +1,1 @@
+export { Circle, G, Line, Path, Rect, Text as SvgText } from 'react-native-svg';
