@@ -1,5 +1,14 @@
 import type { ComponentType, ReactElement, ReactNode } from 'react';
-import { Pressable, StyleSheet, Text, View, type PressableProps, type StyleProp, type TextProps, type ViewStyle } from 'react-native';
+import {
+  Pressable,
+  StyleSheet,
+  Text,
+  View,
+  type PressableProps,
+  type StyleProp,
+  type TextProps,
+  type ViewStyle,
+} from 'react-native';
 
 // For what is drawn on every key, or on every row of a list. They take few props, so that a
 // browser can have its own elements, which cost a fraction of Paper's and React Native for Web's.
@@ -25,8 +34,8 @@ export interface TouchProps
   /** Its fill while it is pressed. Without one, it fades. */
   pressedColor?: string;
   /** One of a keypad, which nothing scrolls: it acts as the finger lifts, even one that has slid. */
-isKey?: boolean;
-onPress: () => void;
+  isKey?: boolean;
+  onPress: () => void;
   onLongPress?: () => void;
 }
 
@@ -36,7 +45,13 @@ export const Box: ComponentType<BoxProps> = View;
 /** A Text that takes no style from one around it. */
 export const Words: ComponentType<WordsProps> = Text;
 
-export function Touch({ style, pressedColor, isKey: _, role = 'button', ...rest }: TouchProps): ReactElement {
+export function Touch({
+  style,
+  pressedColor,
+  isKey: _,
+  role = 'button',
+  ...rest
+}: TouchProps): ReactElement {
   const whilePressed = pressedColor ? { backgroundColor: pressedColor } : styles.faded;
   return (
     <Pressable {...rest} role={role} style={({ pressed }) => [style, pressed && whilePressed]} />

@@ -9,7 +9,7 @@ const RULES = [
     align-content: flex-start; min-width: 0; min-height: 0; box-sizing: border-box; border: 0 solid }`,
   ':where(.touch) { margin: 0; padding: 0; background: none; cursor: pointer; touch-action: manipulation }',
   '.key { touch-action: none }',
-'.touch:active:not(.tints) { opacity: 0.7 }',
+  '.touch:active:not(.tints) { opacity: 0.7 }',
   '.tints:active, .tints[data-down] { background-color: var(--pressed) !important }',
   `:where(.words) { box-sizing: border-box; text-align: left;
     font: 14px -apple-system, BlinkMacSystemFont, 'Segoe UI', Roboto, Helvetica, Arial, sans-serif;
@@ -59,7 +59,8 @@ export function Words({ style, testID, children }: WordsProps): ReactElement {
 
 /** A browser's click comes after a round of pretended mouse events, and not at all if fingers overlap. */
 function keyTouches(onPress: () => void) {
-  const showDown = ({ currentTarget }: TouchEvent, down: boolean): void => void currentTarget.toggleAttribute('data-down', down);
+  const showDown = ({ currentTarget }: TouchEvent, down: boolean): void =>
+    void currentTarget.toggleAttribute('data-down', down);
   return {
     onTouchStart: (event: TouchEvent) => showDown(event, true),
     onTouchCancel: (event: TouchEvent) => showDown(event, false),
@@ -76,7 +77,16 @@ function keyTouches(onPress: () => void) {
 
 /** The browser shows the press by itself, so nothing renders until there is something to do. */
 export function Touch(props: TouchProps): ReactElement {
-  const { style, pressedColor, isKey, role = 'button', tabIndex, onPress, onLongPress, children } = props;
+  const {
+    style,
+    pressedColor,
+    isKey,
+    role = 'button',
+    tabIndex,
+    onPress,
+    onLongPress,
+    children,
+  } = props;
   const [names, inline] = cssOf(style);
   function openMenu(event: MouseEvent): void {
     event.preventDefault();
@@ -94,7 +104,7 @@ export function Touch(props: TouchProps): ReactElement {
       style={{ ...inline, '--pressed': pressedColor } as CSSProperties}
       onClick={() => onPress()}
       onContextMenu={onLongPress && openMenu}
-{...(isKey && keyTouches(onPress))}
+      {...(isKey && keyTouches(onPress))}
     >
       {children}
     </button>
@@ -105,4 +115,8 @@ export function Touch(props: TouchProps): ReactElement {
 export const wholeScreen = { position: 'absolute', inset: 0, contain: 'strict' } as ViewStyle;
 
 /** As a flex box, it would lay its content out twice: once to measure it. */
-export const scrollingPart = { flex: 1, display: 'block', contain: 'strict' } as unknown as ViewStyle;
+export const scrollingPart = {
+  flex: 1,
+  display: 'block',
+  contain: 'strict',
+} as unknown as ViewStyle;

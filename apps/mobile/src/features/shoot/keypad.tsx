@@ -29,7 +29,8 @@ const Key = memo(function Key(props: KeyProps): ReactElement {
   const fill = tonal ? colors.surfaceVariant : colors.surface;
   const isWord = text.length > 2;
   return (
-    <Touch isKey
+    <Touch
+      isKey
       aria-label={chosen ? `${label}, chosen` : label}
       onPress={onPress}
       pressedColor={colors.primaryContainer}

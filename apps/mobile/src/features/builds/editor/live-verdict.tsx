@@ -14,8 +14,8 @@ export function LiveVerdict({ form, results }: ResultsProps): ReactElement | nul
     return outcome && { tone: STATUS_TONES[outcome.analysis.status], ...outcome.verdict };
   });
   // The tag at the top of the screen has it in the key's own frame.
-const verdict = useDeferredValue(latest);
-const { fill } = useAppTheme().tones.info;
+  const verdict = useDeferredValue(latest);
+  const { fill } = useAppTheme().tones.info;
   const [heightDp, setHeightDp] = useState(0);
   if (!hasBeenGiven) return null;
   return (

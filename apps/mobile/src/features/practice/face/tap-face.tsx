@@ -1,6 +1,19 @@
 import type { Hit } from '@archery/core/practice';
-import { useImperativeHandle, useRef, useState, type ReactElement, type ReactNode, type Ref } from 'react';
-import { Platform, StyleSheet, View, type GestureResponderEvent, type ViewStyle } from 'react-native';
+import {
+  useImperativeHandle,
+  useRef,
+  useState,
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+} from 'react';
+import {
+  Platform,
+  StyleSheet,
+  View,
+  type GestureResponderEvent,
+  type ViewStyle,
+} from 'react-native';
 import Svg from 'react-native-svg';
 import { Path } from '@/ui/shapes';
 import { useAppTheme } from '@/ui/theme';
@@ -18,13 +31,17 @@ const HOLD_MS = 120;
 type Place = { x: number; y: number };
 type Look = (place: Place | undefined) => void;
 
-function Magnifier(props: { ref: Ref<Look>; sizeDp: number; children: ReactNode }): ReactElement | null {
+function Magnifier(props: {
+  ref: Ref<Look>;
+  sizeDp: number;
+  children: ReactNode;
+}): ReactElement | null {
   const { ref, sizeDp, children } = props;
   const { colors } = useAppTheme();
   const [place, setPlace] = useState<Place>();
   useImperativeHandle(ref, () => setPlace, []);
   if (!place) return null;
-const { x, y } = place;
+  const { x, y } = place;
   const limit = (sizeDp - LENS_DP) / 2;
   const within = (dp: number): number => Math.max(-limit, Math.min(limit, dp));
   // Near the top there is no room above the thumb, so the lens goes beside it.
@@ -37,7 +54,7 @@ const { x, y } = place;
       style={[
         styles.lens,
         { borderColor: colors.onSurface, backgroundColor: colors.background },
-        {  transform: [{ translateX }, { translateY }] },
+        { transform: [{ translateX }, { translateY }] },
       ]}
     >
       <Svg width="100%" height="100%" viewBox={viewBoxOf(LENS_DP / ZOOM, x, y)}>
@@ -66,12 +83,12 @@ const hundredths = (inches: number): number => Math.round(100 * inches) / 100 + 
 export function TapFace({ face, sizeDp, marks, onPlace }: Props): ReactElement {
   const look = useRef<Look>(null);
   const spot = useRef<Place>({ x: 0, y: 0 });
-const hold = useRef<ReturnType<typeof setTimeout>>(undefined);
+  const hold = useRef<ReturnType<typeof setTimeout>>(undefined);
 
-function lookAt(place: Place | undefined): void {
-clearTimeout(hold.current);
-look.current?.(place);
-}
+  function lookAt(place: Place | undefined): void {
+    clearTimeout(hold.current);
+    look.current?.(place);
+  }
 
   function placeOf({ nativeEvent: { pageX, pageY } }: GestureResponderEvent): Place | undefined {
     const [x, y] = [pageX - spot.current.x, pageY - spot.current.y];
@@ -82,8 +99,8 @@ look.current?.(place);
     const { pageX, pageY, locationX, locationY } = event.nativeEvent;
     spot.current = { x: pageX - locationX + sizeDp / 2, y: pageY - locationY + sizeDp / 2 };
     const place = placeOf(event);
-hold.current = setTimeout(() => lookAt(place), HOLD_MS);
-}
+    hold.current = setTimeout(() => lookAt(place), HOLD_MS);
+  }
 
   function lift(event: GestureResponderEvent): void {
     lookAt(undefined);
