@@ -20,8 +20,11 @@ function childrenOf(fiber) {
 
 const nameOf = ({ type }) => type.displayName || type.name || type.render?.name || 'Anonymous';
 
+/** Its words, and the outlines of its icons. */
 const textOf = (fiber) =>
-  fiber.tag === HOST_TEXT ? fiber.memoizedProps : childrenOf(fiber).map(textOf).join('');
+  fiber.tag === HOST_TEXT
+    ? fiber.memoizedProps
+    : (fiber.memoizedProps?.d ?? childrenOf(fiber).map(textOf).join(''));
 
 function rendered(fiber) {
   const before = fiber.alternate;
@@ -34,7 +37,7 @@ function rendered(fiber) {
 
 /**
  * Every component that renders during `action`, the libraries' too, once for each time. One has
- * `changed` if the text that it shows has.
+ * `changed` if the text or icon that it shows has.
  */
 export async function rendersDuring(action) {
   const renders = [];
