@@ -3,7 +3,7 @@ appId: ${APP_ID}
 ---
 - runFlow: steps/first-build.yaml
 - tapOn: Practice
-- tapOn: Shoot 20 yd
+- tapOn: Shoot an end
 - tapOn: Target.*
 - tapOn: Target.*
 - assertVisible: 2 fletched

@@ -1,0 +1,81 @@
+// Maestro needs a phone. This walks its flows through the screens, so that their words stay true.
+import { readdirSync, readFileSync } from 'node:fs';
+import { dirname, join } from 'node:path';
+import { router } from 'expo-router';
+import { act, fireEvent } from 'expo-router/testing-library';
+import { loadAll } from 'js-yaml';
+import { launch, screen, waitFor } from '../support/app';
+import { wait } from '../support/flight';
+
+const FLOWS = join(__dirname, '../../.maestro');
+
+/** As Maestro does: a whole label, text or value, in either case. */
+function find(pattern) {
+  const words = new RegExp(`^(?:${pattern})$`, 'is');
+  return waitFor(() => {
+    const [first] = ['LabelText', 'Text', 'DisplayValue'].flatMap((kind) =>
+      screen[`queryAllBy${kind}`](words),
+    );
+    if (!first) throw new Error(`Nothing on the screen matches "${pattern}"`);
+    return first;
+  });
+}
+
+let focused;
+
+async function tapOn(pattern) {
+  const element = await find(pattern);
+  await act(async () => {
+    if (focused && element !== focused) focused.props.onBlur();
+    focused = element.type === 'TextInput' ? element : undefined;
+    if (focused) return fireEvent(element, 'focus');
+    if (!pattern.startsWith('Target')) return void fireEvent.press(element);
+    const nativeEvent = { locationX: 60, locationY: 60, pageX: 60, pageY: 60 };
+    element.props.onResponderGrant({ nativeEvent });
+    element.props.onResponderRelease({ nativeEvent });
+  });
+}
+
+const onlyOnAPhone = () => {};
+
+const COMMANDS = {
+  tapOn,
+  assertVisible: find,
+  scrollUntilVisible: ({ element }) => find(element),
+  inputText: (text) => act(async () => fireEvent.changeText(focused, text)),
+  launchApp() {
+    focused = undefined;
+    return launch();
+  },
+  // A swipe that names no element is the one back from the edge.
+  swipe({ from }) {
+    focused = undefined;
+    return from ? find(from.text) : act(async () => router.back());
+  },
+  waitForAnimationToEnd: () => wait(),
+  async runFlow(flow, folder) {
+    if (!flow.commands) return play(join(folder, flow.file ?? flow), flow.env);
+    if (flow.when.platform === 'iOS') await run(flow.commands, folder);
+  },
+  eraseText: onlyOnAPhone,
+  setAirplaneMode: onlyOnAPhone,
+  setOrientation: onlyOnAPhone,
+  takeScreenshot: onlyOnAPhone,
+};
+
+async function run(commands, folder) {
+  for (const command of commands) {
+    const [[name, argument]] = typeof command === 'string' ? [[command]] : Object.entries(command);
+    await COMMANDS[name](argument, folder);
+  }
+}
+
+function play(file, env = {}) {
+  const text = readFileSync(file, 'utf8').replace(/\$\{(\w+)\}/g, (all, name) => env[name] ?? all);
+  return run(loadAll(text)[1], dirname(file));
+}
+
+test.each(readdirSync(FLOWS).filter((name) => name.endsWith('.yaml')))(
+  'each step of %s finds what it names',
+  (name) => play(join(FLOWS, name)),
+);
