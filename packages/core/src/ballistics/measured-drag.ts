@@ -14,6 +14,8 @@ export interface MeasuredDrag {
   near: SpeedReading;
   far: SpeedReading;
   dragPerFt: number;
+  /** What `dragPerFt` would be for this arrow with a coefficient of 1. */
+  perCoefficient: number;
   dragCoefficient: number;
   /** What `READING_ERROR_FPS` in each reading comes to. */
   error: number;
@@ -45,5 +47,5 @@ export function measureDrag(
   }
   const ratioError = READING_ERROR_FPS * Math.hypot(1 / near.speedFps, 1 / far.speedFps);
   const error = ratioError / betweenFt / perCoefficient;
-  return { drag: { near, far, dragPerFt: measuredPerFt, dragCoefficient, error } };
+  return { drag: { near, far, dragPerFt: measuredPerFt, perCoefficient, dragCoefficient, error } };
 }

@@ -3,7 +3,7 @@ import { dragPerFt, type Projectile } from './drag';
 
 export const GRAVITY_FPS2 = 32.174;
 export const RADIANS_PER_DEGREE = Math.PI / 180;
-const FPS_PER_MPH = 22 / 15;
+export const FPS_PER_MPH = 22 / 15;
 
 /** The farthest distance that trajectories, pins and ranges cover. */
 export const MAX_RANGE_YD = 100;

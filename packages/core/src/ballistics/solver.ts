@@ -6,6 +6,14 @@ const STEP_CHANGE = 0.1;
 /** An arrow that falls this many feet for each foot it gains can go no farther. */
 const STEEPEST_FALL = 50;
 
+/** What a drift comes from. With no drag, the arrow would cover the ground at its launch's rate. */
+export interface Lag {
+  windFps: number;
+  timeS: number;
+  groundFt: number;
+  launchGroundFps: number;
+}
+
 /**
  * The solver: a point mass under gravity and quadratic drag, stepped by fourth-order Runge-Kutta
  * over the distance x along the line of sight. With y the height across that line, θ its angle,
@@ -24,6 +32,7 @@ export class FlyingArrow {
   paceSPerFt: number;
   timeS = 0;
   private readonly model: FlightModel;
+  private readonly launchGroundFps: number;
   private readonly windRatio: number;
 
   /** `launchSlope` is the tangent of the arrow's angle above the line of sight. */
@@ -32,7 +41,8 @@ export class FlyingArrow {
     this.yFt = -model.peepHeightFt;
     this.slope = launchSlope;
     this.paceSPerFt = Math.sqrt(1 + launchSlope * launchSlope) / model.speedFps;
-    this.windRatio = (model.windFps * this.paceSPerFt) / this.groundPerFt();
+    this.launchGroundFps = this.groundPerFt() / this.paceSPerFt;
+    this.windRatio = model.windFps / this.launchGroundFps;
   }
 
   /** Takes one step towards `xFt`, forwards or back. False once the arrow can go no farther. */
@@ -100,9 +110,12 @@ export class FlyingArrow {
 
   /** Downwind. It is the wind's speed times the time that drag has cost the arrow. */
   driftFt(): number {
-    const { windFps, sinAngle, cosAngle, peepHeightFt } = this.model;
-    const groundFt = this.xFt * cosAngle - (this.yFt + peepHeightFt) * sinAngle;
-    return windFps * this.timeS - this.windRatio * groundFt;
+    return this.model.windFps * this.timeS - this.windRatio * this.groundFt();
+  }
+
+  lag(): Lag {
+    const { model, timeS, launchGroundFps } = this;
+    return { windFps: model.windFps, timeS, groundFt: this.groundFt(), launchGroundFps };
   }
 
   driftPerFt(): number {
@@ -125,6 +138,11 @@ export class FlyingArrow {
     const toDrag = (drag * (inPlane + sideways * throughAir)) / pace;
     const toClimbing = GRAVITY_FPS2 * (sinAngle + slope * cosAngle) * pace;
     return -(toDrag + toClimbing) / Math.sqrt(inPlane + sideways * sideways);
+  }
+
+  private groundFt(): number {
+    const { sinAngle, cosAngle, peepHeightFt } = this.model;
+    return this.xFt * cosAngle - (this.yFt + peepHeightFt) * sinAngle;
   }
 
   private groundPerFt(): number {

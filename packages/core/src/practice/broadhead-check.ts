@@ -32,6 +32,7 @@ export interface BroadheadCheck {
   far?: BroadheadEnd;
   /** Where to shoot until it is confirmed. */
   nextYd?: number;
+  zoneIn: number;
   /** Half way to the vital zone's edge. */
   withinIn: number;
 }
@@ -43,7 +44,8 @@ export function broadheadCheck(flight: Solution): BroadheadCheck | undefined {
   const earnedYd = Math.max(defaultAccuracyYd(bow.type), advised.accuracy.calmYd);
   const farYd = Math.min(build.maxRangeYd, advised.lethal.yd!, advised.flightTimeYd, earnedYd);
   const nearYd = Math.max(10, Math.min(NEAR_YD, farYd / 2));
-  const withinIn = GAME_LIMITS[advised.game].vitalZoneIn / 4;
+  const zoneIn = GAME_LIMITS[advised.game].vitalZoneIn;
+  const withinIn = zoneIn / 4;
 
   const sighting = sightInUse(flight);
   const current = currentEnds(flight, sighting).reverse();
@@ -64,8 +66,8 @@ export function broadheadCheck(flight: Solution): BroadheadCheck | undefined {
   const far = ends.find((other) => other !== near && other.end.yd >= FAR_SHARE * farYd);
   if (near?.isOn && far?.isOn) {
     const date = near.end.date && far.end.date && [near.end.date, far.end.date].sort()[0];
-    return { confirmed: true, date: date || undefined, near, far, withinIn };
+    return { confirmed: true, date: date || undefined, near, far, zoneIn, withinIn };
   }
   const nextYd = 5 * Math.floor((near?.isOn ? farYd : nearYd) / 5);
-  return { confirmed: false, near, far, nextYd: Math.max(10, nextYd), withinIn };
+  return { confirmed: false, near, far, nextYd: Math.max(10, nextYd), zoneIn, withinIn };
 }

@@ -1,5 +1,6 @@
 import { arrivalAt } from '../ballistics/launch';
 import type { FlightModel } from '../ballistics/model';
+import type { Lag } from '../ballistics/solver';
 import type { Group } from '../base/types';
 
 export const DEFAULT_GROUP_ARROWS = 5;
@@ -41,11 +42,14 @@ export interface Spread {
   yd: number;
   /** The standard deviation of the archer's own scatter, which is all there is from side to side. */
   sideIn: number;
+  /** How steeply the arrow crosses the line of sight. */
+  gradient: number;
   /** The standard deviation in height that the error in range adds. */
   rangingIn: number;
   /** With the archer's own scatter in height. */
   heightIn: number;
   driftIn: number;
+  lag: Lag;
   /** Where the sight leaves the centre. The wind is taken to blow the same way. */
   rightIn: number;
   upIn: number;
@@ -68,15 +72,18 @@ export function spreadAt(model: FlightModel, group: Shooting, yd: number): Sprea
   const { pattern } = group;
   const sideIn = yd * (pattern?.sidePerYd ?? group.sizeIn / groupSigmas(group) / group.atYd);
   const ownHeightIn = pattern ? yd * pattern.heightPerYd : sideIn;
-  const rangingIn = Math.abs(arrival.slope) * 36 * rangingErrorYd(group, yd);
+  const gradient = Math.abs(arrival.slope);
+  const rangingIn = gradient * 36 * rangingErrorYd(group, yd);
   return {
     yd,
     sideIn,
+    gradient,
     rangingIn,
     heightIn: Math.sqrt(ownHeightIn * ownHeightIn + rangingIn * rangingIn),
     rightIn: yd * (pattern?.rightPerYd ?? 0),
     upIn: yd * (pattern?.upPerYd ?? 0),
     driftIn: Math.abs(arrival.driftFt()) * 12,
+    lag: arrival.lag(),
     timeS: arrival.timeS,
   };
 }

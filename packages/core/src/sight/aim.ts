@@ -1,5 +1,6 @@
 import { crossingYd, flightTo, launchSlopeFor } from '../ballistics/launch';
 import { RADIANS_PER_DEGREE } from '../ballistics/model';
+import type { Lag } from '../ballistics/solver';
 import type { Shot } from '../base/types';
 import { levelYd, settingIn, shotModel, type Pin, type SightedBow } from './sight-in';
 
@@ -17,6 +18,7 @@ export interface Aim extends PinHold {
   /** The range times the cosine of the angle, as a rangefinder's angle mode gives it. */
   horizontalYd: number;
   driftIn: number;
+  lag: Lag;
   timeS: number;
   /** A string walker's crawl that puts the point on the spot. Negative beyond the point-on. */
   crawlIn?: number;
@@ -39,6 +41,7 @@ export function aimAt(bow: SightedBow, shot: Shot): Aim | null {
     pinYd,
     holdIn,
     driftIn: 12 * arrival.driftFt(),
+    lag: arrival.lag(),
     timeS: arrival.timeS,
     crawlIn: bow.walk && crawlFor(bow.walk, shot),
   };

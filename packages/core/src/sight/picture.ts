@@ -27,7 +27,9 @@ export interface PinSpan extends Span {
 export interface SightPicture {
   zone: Zone;
   /** Where each pin, or the arrow's point, stands. Positive is above. */
-  pins: { yd: number; upIn: number }[];
+  pins: { yd: number; launchSlope: number; upIn: number }[];
+  /** The launch that hits, which for a string walker is with their crawl. */
+  neededSlope: number;
   /** The pin that is aimed with. */
   pinYd: number;
   holdIn: number;
@@ -91,6 +93,7 @@ export function sightPicture(
   const dialled = setSlope - used.launchSlope;
   const pins = bow.pins.map(({ yd, launchSlope }) => ({
     yd,
+    launchSlope: launchSlope + dialled,
     upIn: rangeIn * turned(needed, -(launchSlope + dialled)),
   }));
 
@@ -100,7 +103,15 @@ export function sightPicture(
     if (!arrival) return false;
     return Math.hypot(12 * arrival.yFt, 12 * arrival.driftFt() - aim.driftIn) <= zone.sizeIn / 2;
   });
-  return { zone, pins, pinYd: used.yd, holdIn, driftIn: aim.driftIn, forgiven };
+  return {
+    zone,
+    pins,
+    neededSlope: needed,
+    pinYd: used.yd,
+    holdIn,
+    driftIn: aim.driftIn,
+    forgiven,
+  };
 }
 
 /**

@@ -12,7 +12,7 @@ import {
   type Spread,
 } from '../../range/spread';
 import { explanation, step, type Explanation } from './explanation';
-import { driftStep } from './trajectory';
+import { DRIFT_FORMULA, driftSteps } from './trajectory';
 
 /** Everything that the accuracy range takes for granted, a sentence each. */
 export function accuracyAssumptions(game: Game, units: Units, isLogged = false): string[] {
@@ -52,6 +52,7 @@ export function explainAccuracy(
         : 'scatter = group ÷ factor for its arrow count × distance ÷ group’s distance',
       'ranging miss = error in range × steepness of the arrow’s fall',
       'vertical spread = √(scatter² + ranging miss²)',
+      spread.lag.windFps !== 0 && DRIFT_FORMULA,
       'hits = the share of that normal spread, moved by the drift, inside the zone',
     ],
     steps: [
@@ -64,7 +65,7 @@ export function explainAccuracy(
       ),
       step(
         'Ranging miss',
-        `${show.distance(errorYd)} out × the arrow’s gradient of ${show.percent((100 * spread.rangingIn) / (36 * errorYd), 2)}`,
+        `${show.distance(errorYd)} out × the arrow’s gradient of ${show.percent(100 * spread.gradient, 2)}`,
         show.drop(spread.rangingIn, 2),
       ),
       step(
@@ -72,7 +73,7 @@ export function explainAccuracy(
         `√((${show.drop(ownHeightIn, 2)})² + (${show.drop(spread.rangingIn, 2)})²)`,
         show.drop(spread.heightIn, 2),
       ),
-      driftStep(group.windMph ?? 0, spread.driftIn, units),
+      ...driftSteps(spread.lag, units),
       pattern &&
         step(
           'Offset',

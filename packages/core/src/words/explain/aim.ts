@@ -9,7 +9,8 @@ import {
   airStep,
   DRAG_FORMULA,
   dragStep,
-  driftStep,
+  DRIFT_FORMULA,
+  driftSteps,
   launchText,
   MOTION_FORMULA,
 } from './trajectory';
@@ -63,6 +64,7 @@ export function explainAim(bow: SightedBow, shot: Shot, aim: Aim, units: Units):
       'aim distance = where the same launch meets a level line of sight',
       'horizontal distance = range × cos(angle)',
       HOLD_FORMULA,
+      conditions.crosswindMph !== 0 && DRIFT_FORMULA,
     ],
     steps: [
       airStep(conditions, units, 'Air for the shot'),
@@ -84,7 +86,7 @@ export function explainAim(bow: SightedBow, shot: Shot, aim: Aim, units: Units):
         `${show.distance(shot.rangeYd)} × tan(${launchText(aim.launchSlope)} − ${launchText(pin.launchSlope)})`,
         hold,
       ),
-      conditions.crosswindMph !== 0 && driftStep(conditions.crosswindMph, aim.driftIn, units),
+      ...driftSteps(aim.lag, units),
     ],
   });
 }

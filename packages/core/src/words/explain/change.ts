@@ -5,7 +5,7 @@ import type { TrajectoryRow } from '../../ballistics/trajectory';
 import type { Build } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
 import type { Arc } from '../../sight/clearance';
-import { shotConditions, type SightedBow } from '../../sight/sight-in';
+import type { SightedBow } from '../../sight/sight-in';
 import { holdText } from './aim';
 import { explanation, step, type Explanation } from './explanation';
 import { dragStep, explainTrajectory, launchText, MOTION_FORMULA } from './trajectory';
@@ -17,9 +17,7 @@ export function explainRow(
   row: TrajectoryRow,
   units: Units,
 ): Explanation {
-  const { arrow, pins, air } = sighted!;
-  const full = shotConditions(air, conditions);
-  return explainTrajectory(analysis.rig.arrow, arrow, pins[0], full, row, units);
+  return explainTrajectory(analysis.rig.arrow, sighted!, conditions, row, units);
 }
 
 export function explainArc(bow: SightedBow, rangeYd: number, arc: Arc, units: Units): Explanation {

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { anyArrow, anyConditions, ARROW, between, check, SIGHT } from '../../../test/flight-cases';
+import { measureDrag } from '../../ballistics/measured-drag';
 import { UNIT_SETTINGS } from '../../base/units';
 import { accuracyModel } from '../../range/accuracy';
 import { advisedRange } from '../../range/advised';
@@ -13,7 +14,7 @@ import { zeroedTrajectory } from '../../sight/solve';
 import { explainAccuracy } from './accuracy';
 import { explainAim, explainClearance, explainPins, explainPointOn } from './aim';
 import { explainAdvisedRange, explainLethalRange } from './range';
-import { explainTrajectory } from './trajectory';
+import { explainMeasuredDrag, explainTrajectory } from './trajectory';
 
 const wordsOf = ({ title, paragraphs, formula, steps }) =>
   [title, ...paragraphs, ...formula, ...steps.flatMap(Object.values)].join('\n');
@@ -33,7 +34,7 @@ function explainAll(arrow, shot, units) {
     spread && explainAccuracy('elk', group, spread, units),
     bow && explainPins(bow, units),
     bare && explainPointOn(bare, units),
-    row && explainTrajectory(arrow, arrow, bow.pins[0], shot, row, units),
+    row && explainTrajectory(arrow, bow, shot, row, units),
     aim && explainAim(bow, shot, aim, units),
     aim && explainClearance(bow, shot, arcTo(bow, shot), branch, units),
   ].filter(Boolean);
@@ -77,4 +78,66 @@ test('the aim’s steps give the reference figures for 80 yd at 35°', () => {
   const { steps } = explainAim(bow, shot, aimAt(bow, shot), 'imperial');
   const results = Object.fromEntries(steps.map(({ label, result }) => [label, result]));
   expect(results).toMatchObject({ 'Aim distance': '68.4 yd', 'Horizontal distance': '65.5 yd' });
+});
+
+const numbersIn = (text) =>
+  text
+    .replace(/,(?=\d)/g, '')
+    .match(/\d+(\.\d+)?/g)
+    .map(Number);
+const stepOf = ({ steps }, name) => steps.find(({ label }) => label === name);
+
+test('the drift’s printed sums give their printed results, and the solver’s drift', () => {
+  const anyUnits = fc.constantFrom(...UNIT_SETTINGS);
+  const bow = sightIn(ARROW, SIGHT);
+  check(
+    100,
+    anyConditions,
+    between(5, 100),
+    between(1, 40),
+    anyUnits,
+    (air, rangeYd, mph, units) => {
+      const shot = { ...air, rangeYd, crosswindMph: -mph };
+      const aim = aimAt(bow, shot);
+      const [row] = zeroedTrajectory(ARROW, bow, shot, rangeYd);
+      // The group has no wind of its own, so the shot's must be the one that is printed.
+      const group = { sizeIn: 4, atYd: 30 };
+      const spread = spreadAt(accuracyModel(ARROW, group, shot, 3.5), group, rangeYd);
+      const perIn = units === 'imperial' ? 1 : 2.54;
+      for (const [explained, { driftIn }] of [
+        [explainAim(bow, shot, aim, units), aim],
+        [explainTrajectory(ARROW, bow, shot, row, units), row],
+        [explainAccuracy('deer', group, spread, units), spread],
+      ]) {
+        const dragFree = stepOf(explained, 'Time with no drag');
+        const [ground, speed] = numbersIn(dragFree.working);
+        const drift = stepOf(explained, 'Drift');
+        const [wind, timeS, dragFreeS] = numbersIn(drift.working);
+        const [result] = numbersIn(drift.result);
+        expect(numbersIn(dragFree.result)).toEqual([dragFreeS]);
+        expect(Math.abs(ground / speed - dragFreeS)).toBeLessThan(1e-4);
+        expect(Math.abs(wind - 17.6 * mph * perIn)).toBeLessThan(0.051);
+        // Half a last digit in the result and in the wind, and in each of the two times.
+        const rounding = 0.05 + 0.05 * (timeS - dragFreeS) + 1e-4 * wind;
+        expect(Math.abs(wind * (timeS - dragFreeS) - result)).toBeLessThan(rounding);
+        expect(Math.abs(result - Math.abs(driftIn) * perIn)).toBeLessThan(0.06);
+      }
+    },
+  );
+});
+
+test('a level shot’s time with no drag is its distance over its speed', () => {
+  const bow = sightIn(ARROW, SIGHT);
+  const shot = { rangeYd: 40, crosswindMph: 10 };
+  const drift = stepOf(explainAim(bow, shot, aimAt(bow, shot), 'imperial'), 'Drift');
+  // 120 ft at 280 fps is 0.4286 s, and a launch of 1.6° adds 0.0002.
+  expect(drift.working).toMatch(/^176\.0 in\/s × \(0\.444\d s − 0\.428[78] s\)$/);
+  expect(drift.result).toBe('2.7 in');
+});
+
+test('a measured drag’s printed sum gives its coefficient', () => {
+  const { drag } = measureDrag(ARROW, { yd: 0, speedFps: 280 }, { yd: 40, speedFps: 261 }, {});
+  const { working, result } = stepOf(explainMeasuredDrag(drag, {}, 'imperial'), 'Drag coefficient');
+  const [near, far, atOne] = numbersIn(working);
+  expect(Math.log(near / far) / atOne).toBeCloseTo(numbersIn(result)[0], 2);
 });

@@ -5,7 +5,7 @@ import type { PinSpan, SightPicture, Span } from '../../sight/picture';
 import { GOLDS_PER_FACE } from '../../sight/zone';
 import { holdText } from './aim';
 import { explanation, step, type Explanation } from './explanation';
-import { launchText, MOTION_FORMULA } from './trajectory';
+import { DRIFT_FORMULA, driftSteps, launchText, MOTION_FORMULA } from './trajectory';
 
 /** A span's two ends, rounded inwards so that the digits promise no more than the arrow does. */
 export function spanEnds({ nearYd, farYd }: Span, units: Units): [string, string] {
@@ -36,7 +36,7 @@ export function explainPicture(
   units: Units,
 ): Explanation {
   const show = formatters(units);
-  const { zone, forgiven, pins } = picture;
+  const { zone, forgiven, pins, neededSlope } = picture;
   const size = show.drop(zone.sizeIn);
   const edge = show.drop(zone.sizeIn / 2);
   const range = show.distance(shot.rangeYd);
@@ -53,17 +53,19 @@ export function explainPicture(
     formula: [
       MOTION_FORMULA,
       'a pin’s place = range × tan(launch needed − that pin’s launch)',
+      aim.lag.windFps !== 0 && DRIFT_FORMULA,
       'in the zone while √(height² + (drift − drift held)²) ≤ its radius',
     ],
     steps: [
-      step('Launch needed', `To hit at ${range}`, launchText(aim.launchSlope)),
-      ...pins.map(({ yd, upIn }) =>
+      step('Launch needed', `To hit at ${range}`, launchText(neededSlope)),
+      ...pins.map(({ yd, launchSlope, upIn }) =>
         step(
           `${show.distance(yd)} aiming mark`,
-          `${range} × tan ${launchText(upIn / (36 * shot.rangeYd))}`,
+          `${range} × tan(${launchText(neededSlope)} − ${launchText(launchSlope)})`,
           holdText(upIn, units),
         ),
       ),
+      ...driftSteps(aim.lag, units),
       step('Nearest', `Still within ${edge} of the middle`, show.distance(forgiven.nearYd, 1)),
       step('Farthest', `Still within ${edge} of the middle`, show.distance(forgiven.farYd, 1)),
     ],

@@ -14,6 +14,7 @@ export interface ScoreLine {
   label: string;
   earned: number;
   outOf: number;
+  fit: number;
   /** The build's figure against what earns full marks. */
   reason: string;
 }
@@ -55,6 +56,7 @@ export function scoreLines(analysis: Analysis, units: Units): ScoreLine[] {
       label: SCORE_FACTOR_LABELS[factor],
       earned: weight * fit,
       outOf: weight,
+      fit,
       reason: reasonFor({ factor, weight, fit }, analysis, units),
     }))
     .sort((a, b) => b.outOf - b.earned - (a.outOf - a.earned));
@@ -79,10 +81,10 @@ export function explainScore(analysis: Analysis, units: Units): Explanation {
       'fit = 1 inside the good band, fading in a straight line to 0 outside it',
     ],
     steps: [
-      ...lines.map(({ label, earned, outOf, reason }) =>
+      ...lines.map(({ label, earned, outOf, fit, reason }) =>
         step(
           label,
-          `${Number(outOf.toFixed(1))} × ${(earned / outOf).toFixed(2)} (${reason})`,
+          `${Number(outOf.toFixed(1))} × ${fit.toFixed(2)} (${reason})`,
           earned.toFixed(1),
         ),
       ),

@@ -1,15 +1,19 @@
 import { airDensityLbFt3, airOf, STANDARD_AIR } from '../../ballistics/air';
 import { DRAG_PRESETS, dragPerFt, type Projectile } from '../../ballistics/drag';
+import { flightTo } from '../../ballistics/launch';
 import { READING_ERROR_FPS, type MeasuredDrag } from '../../ballistics/measured-drag';
-import { RADIANS_PER_DEGREE, type Conditions } from '../../ballistics/model';
-import type { TrajectoryRow, Zero } from '../../ballistics/trajectory';
+import { FPS_PER_MPH, RADIANS_PER_DEGREE, type Conditions } from '../../ballistics/model';
+import type { Lag } from '../../ballistics/solver';
+import type { TrajectoryRow } from '../../ballistics/trajectory';
 import type { Air } from '../../base/types';
 import { formatters, type Units } from '../../base/units';
+import { shotConditions, shotModel, type SightedBow } from '../../sight/sight-in';
 import { energyWorking, momentumWorking } from './energy';
 import { explanation, step, type Explanation, type Step } from './explanation';
 
 export const DRAG_FORMULA = 'k = air density × Cd × shaft cross-section ÷ (2 × arrow mass)';
 export const MOTION_FORMULA = 'acceleration = gravity − k × airspeed², against the arrow’s motion';
+export const DRIFT_FORMULA = 'drift = wind × (time of flight − time with no drag)';
 
 export function launchText(launchSlope: number): string {
   return `${(Math.atan(launchSlope) / RADIANS_PER_DEGREE).toFixed(3)}°`;
@@ -42,16 +46,21 @@ export function dragStep(arrow: Projectile, air: Air, units: Units): Step {
   );
 }
 
-/** One row of the trajectory table, for an arrow launched at `zero`. Its path is that of `aimedBy`. */
+/** One row of the trajectory table, aimed with the first pin. Its path is that of `bow`'s arrow. */
 export function explainTrajectory(
   arrow: Projectile,
-  aimedBy: Projectile,
-  zero: Zero,
-  conditions: Required<Conditions>,
+  bow: SightedBow,
+  shot: Conditions,
   row: TrajectoryRow,
   units: Units,
 ): Explanation {
   const show = formatters(units);
+  const {
+    arrow: aimedBy,
+    pins: [zero],
+  } = bow;
+  const conditions = shotConditions(bow.air, shot);
+  const flight = flightTo(shotModel(bow, shot), zero.launchSlope, row.yd);
   const side = row.dropIn < 0 ? 'above' : 'below';
   const drop = `${show.drop(Math.abs(row.dropIn))} ${side} the line of sight`;
   const windy = conditions.crosswindMph !== 0;
@@ -72,7 +81,7 @@ export function explainTrajectory(
       DRAG_FORMULA,
       MOTION_FORMULA,
       ...carried.flatMap(({ formula }) => formula),
-      windy && 'drift = wind × (time of flight − time with no drag)',
+      windy && DRIFT_FORMULA,
     ],
     steps: [
       airStep(conditions, units),
@@ -93,25 +102,37 @@ export function explainTrajectory(
         show.speed(row.speedFps, 1),
       ),
       ...carried.flatMap(({ steps }) => steps),
-      windy && driftStep(conditions.crosswindMph, row.driftIn, units),
+      ...(flight ? driftSteps(flight.lag(), units) : []),
     ],
   });
 }
 
-export function driftStep(windMph: number, driftIn: number, units: Units): Step {
+export function driftSteps(lag: Lag, units: Units): Step[] {
   const show = formatters(units);
-  const inPerSecond = Math.abs(windMph) * 17.6;
-  const lostS = inPerSecond === 0 ? 0 : Math.abs(driftIn) / inPerSecond;
-  return step(
-    'Drift',
-    `${show.wind(Math.abs(windMph))} × ${show.time(lostS, 4)} lost to drag`,
-    show.drop(Math.abs(driftIn)),
-  );
+  const windFps = Math.abs(lag.windFps);
+  if (windFps === 0) return [];
+  const dragFreeS = lag.groundFt / lag.launchGroundFps;
+  const windPerS = `${show.drop(12 * windFps)}/s`;
+  return [
+    step('Crosswind', show.wind(windFps / FPS_PER_MPH), windPerS),
+    step(
+      'Time with no drag',
+      `${show.height(lag.groundFt, 3)} ÷ ${show.speed(lag.launchGroundFps, 3)}, both over the ground`,
+      show.time(dragFreeS, 4),
+    ),
+    step(
+      'Drift',
+      `${windPerS} × (${show.time(lag.timeS, 4)} − ${show.time(dragFreeS, 4)})`,
+      show.drop(12 * windFps * (lag.timeS - dragFreeS)),
+    ),
+  ];
 }
 
 export function explainMeasuredDrag(drag: MeasuredDrag, air: Air, units: Units): Explanation {
   const show = formatters(units);
   const { near, far } = drag;
+  const slowing = `ln(${show.speed(near.speedFps, 1)} ÷ ${show.speed(far.speedFps, 1)})`;
+  const slowingAtOne = drag.perCoefficient * 3 * (far.yd - near.yd);
   const coefficient = `${show.coefficient(drag.dragCoefficient)} ± ${show.coefficient(drag.error)}`;
   return explanation({
     title: 'Measured drag',
@@ -126,13 +147,13 @@ export function explainMeasuredDrag(drag: MeasuredDrag, air: Air, units: Units):
     steps: [
       step(
         'Slowing',
-        `ln(${show.speed(near.speedFps, 1)} ÷ ${show.speed(far.speedFps, 1)}) ÷ ${show.distance(far.yd - near.yd)}`,
+        `${slowing} ÷ ${show.distance(far.yd - near.yd)}`,
         `loses ${lossText(drag.dragPerFt, units)}`,
       ),
       airStep(air, units),
       step(
         'Drag coefficient',
-        `That loss ÷ a loss at Cd 1 of ${lossText(drag.dragPerFt / drag.dragCoefficient, units)}`,
+        `${slowing} ÷ ${slowingAtOne.toPrecision(4)}, which is k × that distance at Cd 1`,
         coefficient,
       ),
     ],

@@ -42,7 +42,7 @@ export function explainNextDistance({ yd, tape }: NextDistance, units: Units): E
 
 export function explainBroadheadCheck(check: BroadheadCheck, units: Units): Explanation {
   const show = formatters(units);
-  const { near, far, withinIn } = check;
+  const { near, far, zoneIn, withinIn } = check;
   const shot = (label: string, { end, offIn }: BroadheadEnd) =>
     step(label, `the group’s centre from the spot at ${show.distance(end.yd)}`, show.drop(offIn));
   return explanation({
@@ -54,7 +54,7 @@ export function explainBroadheadCheck(check: BroadheadCheck, units: Units): Expl
     ],
     formula: ['limit = the vital zone’s width ÷ 4'],
     steps: [
-      step('Limit', `${show.drop(4 * withinIn)} ÷ 4`, show.drop(withinIn)),
+      step('Limit', `${show.drop(zoneIn)} ÷ 4`, show.drop(withinIn)),
       near && shot('Near', near),
       far && shot('Far', far),
     ],
