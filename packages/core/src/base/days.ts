@@ -13,8 +13,13 @@ const EPOCH = daysTo(1970, 1) + 1;
 export function dayNumber(date: string): number | undefined {
   const parts = ISO_DAY.exec(date);
   if (!parts) return undefined;
-  const [year, month, day] = [+parts[1]!, +parts[2]!, +parts[3]!];
+  // Every end of a log passes here, and unpacking a list is slow without a JIT.
+  const year = +parts[1]!;
+  const month = +parts[2]!;
+  const day = +parts[3]!;
+  if (month < 1 || month > 12 || day < 1) return undefined;
   const number = daysTo(year, month) + day;
-  const last = month === 12 ? daysTo(year + 1, 1) : daysTo(year, month + 1);
-  return month >= 1 && month <= 12 && day >= 1 && number <= last ? number - EPOCH : undefined;
+  const isInMonth =
+    day <= 28 || number <= (month === 12 ? daysTo(year + 1, 1) : daysTo(year, month + 1));
+  return isInMonth ? number - EPOCH : undefined;
 }

@@ -57,6 +57,12 @@ function groupEarning(calm: FlightModel, atYd: number, zoneIn: number) {
   return { group: { sizeIn, atYd }, share: shareWith(sizeIn) };
 }
 
+/**
+ * In proportion to the width of the round scatter that has this share inside a circle. It grows
+ * nearly in a line with distance, as the share does not, so a search on it needs few flights.
+ */
+const widthFor = (share: number): number => 1 / Math.sqrt(-Math.log1p(-Math.min(1, share)));
+
 /** The distance to which 9 in 10 arrows stay in the game's vital zone. */
 export function accuracyRange(
   arrow: Projectile,
@@ -71,9 +77,10 @@ export function accuracyRange(
   const calm = flightModel(arrow, peepHeightIn, { ...conditions, crosswindMph: 0 });
   const holdsToYd = (model: FlightModel, shot: Shooting, share: number, limitYd: number): number =>
     farthestPassingYd((rangeYd) => {
-      if (rangeYd === 0) return 1 - share;
+      if (rangeYd === 0) return widthFor(share);
       const spread = spreadAt(model, shot, rangeYd);
-      return spread ? hitShare(spread, zoneIn) - share : -Infinity;
+      if (!spread) return -Infinity;
+      return widthFor(share) - widthFor(Math.max(share / 10, hitShare(spread, zoneIn)));
     }, limitYd);
 
   if (!group) {

@@ -88,39 +88,39 @@ export function spreadAt(model: FlightModel, group: Shooting, yd: number): Sprea
   };
 }
 
-const HALF_RAYS = 48;
-const RAY_ANGLES = Array.from(
-  { length: 2 * HALF_RAYS },
-  (_, i) => (Math.PI * (i + 0.5)) / HALF_RAYS,
-);
-const COSINES = RAY_ANGLES.map(Math.cos);
-const SINES = RAY_ANGLES.map(Math.sin);
+const LINES = 48;
+const ANGLES = Array.from({ length: LINES }, (_, i) => (Math.PI * (i + 0.5)) / LINES);
+const COSINES = ANGLES.map(Math.cos);
+const SINES = ANGLES.map(Math.sin);
+const { exp, sqrt } = Math;
 
 type Scatter = Pick<Spread, 'sideIn' | 'heightIn' | 'driftIn'> & Partial<Spread>;
 
 /**
  * The share of arrows inside a circle about the aiming point. Along each ray from the scatter's
- * centre, measured in standard deviations, the share beyond r is e^(−r²/2). Unless the centre is
- * high or low the rays cover one half, since the other is its mirror.
+ * centre, measured in standard deviations, the share beyond r is e^(−r²/2). Each line
+ * is two opposite rays. Unless the centre is high or low, half of the lines mirror the rest.
  */
 export function hitShare(spread: Scatter, zoneIn: number): number {
   const { sideIn, heightIn, driftIn, rightIn = 0, upIn = 0 } = spread;
   const asideIn = driftIn + Math.abs(rightIn);
   const outside = asideIn * asideIn + upIn * upIn - (zoneIn * zoneIn) / 4;
-  const rays = upIn === 0 ? HALF_RAYS : 2 * HALF_RAYS;
+  const lines = upIn === 0 ? LINES / 2 : LINES;
   let sum = 0;
-  for (let ray = 0; ray < rays; ray++) {
-    const across = sideIn * COSINES[ray]!;
-    const up = heightIn * SINES[ray]!;
+  for (let line = 0; line < lines; line++) {
+    const across = sideIn * COSINES[line]!;
+    const up = heightIn * SINES[line]!;
     const length2 = across * across + up * up;
     const along = across * asideIn + up * upIn;
     const root2 = along * along - length2 * outside;
     if (root2 <= 0) continue;
-    const root = Math.sqrt(root2);
-    const enters = (-along - root) / length2;
-    const leaves = (-along + root) / length2;
-    if (leaves <= 0) continue;
-    sum += (enters > 0 ? Math.exp((-enters * enters) / 2) : 1) - Math.exp((-leaves * leaves) / 2);
+    const root = sqrt(root2);
+    const one = (along - root) / length2;
+    const other = (along + root) / length2;
+    const pastOne = exp(-0.5 * one * one);
+    const pastOther = exp(-0.5 * other * other);
+    // From outside the circle, both crossings are on the same ray.
+    sum += outside > 0 ? Math.abs(pastOne - pastOther) : 2 - pastOne - pastOther;
   }
-  return sum / rays;
+  return sum / (2 * lines);
 }
