@@ -3,10 +3,14 @@ import initialise from '@sqlite.org/sqlite-wasm';
 const ATTEMPTS = 20;
 const PAUSE_MS = 150;
 
+// Loaded as soon as the worker has set itself up, and not at its first request. It opens no file.
+const loading = Promise.resolve().then(() => initialise());
+loading.catch(() => undefined);
+
 // op-sqlite's web worker gets this in place of sqlite-wasm (see metro.config.js), which by default
 // deletes its storage when start-up fails.
 export default async function initialiseKeepingData(options) {
-  const sqlite = await initialise(options);
+  const sqlite = await (options ? initialise(options) : loading);
   const install = sqlite.installOpfsSAHPoolVfs;
   sqlite.installOpfsSAHPoolVfs = async (pool) => {
     for (let attempt = 1; ; attempt++) {

@@ -27,7 +27,8 @@ export async function openStore(): Promise<void> {
   const tables = emptyTables();
   await connect(async (sql) => {
     await migrate(sql);
-    for (const { table } of KINDS) tables[table] = await readRecords(sql, table);
+    // Asked for together, so that SQLite reads one table while the last is being checked.
+    await Promise.all(KINDS.map(async ({ table }) => (tables[table] = await readRecords(sql, table))));
   });
   publish(tables);
 }
