@@ -10,8 +10,8 @@ module.exports = {
     '.': {
       entry: [
         'bench/sections/*.mjs',
-        'bench/{core,server}/measure.mjs',
-        'bench/core/calc-list.mjs',
+        'bench/*/measure.mjs',
+        'bench/core/{calc-list,on-hermes}.mjs',
         'bench/server/subject.ts',
         'scripts/{fit-spine,import-catalogue,simulate-archers}.ts',
         'scripts/{build-sqlite,export-native,test-tools}.mjs',
