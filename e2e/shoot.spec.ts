@@ -184,3 +184,23 @@ test('a cold start with no network opens on the last shot, and keeps the screen 
   await page.goto('/');
   await expect(page.getByRole('heading', { name: 'Builds' })).toBeVisible();
 });
+
+test('a key acts once for a finger that slides on it, and not for one that slides off', async ({
+  page,
+}) => {
+  await start(page);
+  const session = await page.context().newCDPSession(page);
+  async function slide(key, byPx) {
+    const { x, y, height } = await page
+      .getByRole('button', { name: key, exact: true })
+      .boundingBox();
+    const at = (px) => [{ x: x + 10 + px, y: y + height / 2 }];
+    await session.send('Input.dispatchTouchEvent', { type: 'touchStart', touchPoints: at(0) });
+    await session.send('Input.dispatchTouchEvent', { type: 'touchMove', touchPoints: at(byPx) });
+    await session.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
+  }
+  await slide('4', 0);
+  await slide('1', 100);
+  await slide('2', 30);
+  await expect(readout(page, 'Range: 42 ')).toBeVisible();
+});

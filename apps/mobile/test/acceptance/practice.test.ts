@@ -104,6 +104,7 @@ describe('an end', () => {
     await open('ends/new', SLIDER);
     await tap({ rightIn: 0, upIn: 0 });
     await touch('onResponderGrant', { rightIn: 3, upIn: 3 });
+    await act(async () => void jest.advanceTimersByTime(200));
     screen.getByTestId('magnifier', { includeHiddenElements: true });
     const renders = await rendersDuring(async () => {
       await touch('onResponderMove', { rightIn: 2, upIn: 1 });
