@@ -20,6 +20,17 @@ test('check 6: a momentum of 0.45 is not recommended for elk or the toughest gam
   await spoken(/^Toughest game: Not recommended/);
 });
 
+test('a lethal range past the table’s end names no limit', async () => {
+  await open('effectiveness', MEASURED);
+  await spoken(/^Deer: 100\+ yd, Meets both thresholds/);
+});
+
+test('a target build is not judged against game', async () => {
+  await open('effectiveness', { build: { gameClass: 'none' } });
+  await screen.findByText(/^A target build has no advised or lethal range/);
+  expect(screen.queryByText(/^Deer$|Lethal range|Not recommended/)).toBeNull();
+});
+
 test('the table is the reference arrow’s, and practice only past the advised range', async () => {
   await open('ballistics', MEASURED);
   await spoken(

@@ -44,6 +44,7 @@ export const FINDING_STATUS = {
   'over-diameter': 'check',
   'stiff-spine': 'check',
   'tail-heavy': 'check',
+  'near-speed-cap': 'good',
   'stiff-note': 'good',
   'foc-off-goal': 'good',
   'past-advised-range': 'good',
@@ -77,6 +78,8 @@ export function findingCodes(
   const isUnder = (value: number, min: number): boolean => value < min - ROUNDING;
   const isOver = (value: number, max?: number): boolean => !!max && value > max + ROUNDING;
 
+  const overCap = !game && isOver(speed.fps, build.speedCapFps);
+
   const found: Record<FindingCode, boolean> = {
     'wood-on-compound': woodOnCompound,
     'too-light': isUnder(gpp, MIN_GPP),
@@ -99,10 +102,12 @@ export function findingCodes(
     'short-of-range':
       !advised?.lethal.closeRange && (advised?.lethal.yd ?? Infinity) < build.maxRangeYd,
     'light-bow': !!game && isUnder(peakWeightLb, legalDrawWeightLb(game)),
-    'over-speed-cap': !game && isOver(speed.fps, build.speedCapFps),
+    'over-speed-cap': overCap,
     'over-diameter': !game && isOver(build.odIn, build.diameterLimitIn),
     'stiff-spine': spine === 'stiff-spine',
     'tail-heavy': !unfinished && isUnder(balance.foc, LOWEST_STABLE_FOC),
+    'near-speed-cap':
+      !game && !overCap && isOver(speed.fps + speed.uncertaintyFps, build.speedCapFps),
     'stiff-note': spine === 'stiff-note',
     'foc-off-goal':
       !isUnder(balance.foc, LOWEST_STABLE_FOC) &&

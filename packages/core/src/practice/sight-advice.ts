@@ -40,6 +40,8 @@ export interface SightAdvice {
   move?: SightMove;
   /** Offered where the end names its setting, and the mark would add something. */
   mark?: SightMark;
+  /** The group calls for a setting that the other marks contradict, so it gives no mark. */
+  contradictsMarks?: boolean;
   /** The sight's marks are an earlier setup's: they give way once two distances are shot. */
   replacesMarks: boolean;
   problem?: SightProblem;
@@ -102,12 +104,14 @@ export function sightAdvice(flight: Solution): SightAdvice | undefined {
     rightIn: side.isOff ? side.offsetIn * perIn : 0,
   };
   if (Math.hypot(move.downIn, move.rightIn) > LONGEST_MOVE_IN) return refuse('tooFar');
+  const isOff = side.isOff || height.isOff;
   const mark = kind === 'fletched' ? newMark(flight, end, height.isOff) : undefined;
-  if (mark && !isExplained(flight, mark)) return refuse('noFit');
-  if (end.moved) return { ...found, verdict: 'moved', move: end.moved, mark };
-  return side.isOff || height.isOff
-    ? { ...found, verdict: 'move', move, mark }
-    : { ...found, verdict: 'leave', mark };
+  const contradictsMarks = !!mark && !isExplained(flight, mark);
+  // A move rests on the group alone, so it stands whatever the marks say.
+  if (contradictsMarks && !isOff) return refuse('noFit');
+  const marked = contradictsMarks ? { ...found, contradictsMarks } : { ...found, mark };
+  if (end.moved) return { ...marked, verdict: 'moved', move: end.moved };
+  return isOff ? { ...marked, verdict: 'move', move } : { ...marked, verdict: 'leave' };
 }
 
 function newMark(flight: Solution, end: End, isOff: boolean): SightMark | undefined {

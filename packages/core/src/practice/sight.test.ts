@@ -111,6 +111,19 @@ test.each([
   expect(said(flight).text).toContain('The end is kept.');
 });
 
+test('a group that the marks cannot explain still moves the sight, but not the tape', () => {
+  // 3.6 in at 20 yd is 0.15 in at a pin 30 in from the eye.
+  const end = { yd: 20, markIn: trueMarkIn(20), arrows: ring(6, 0.3, [-1.2, -3.6]) };
+  const marks = [18, 30, 50, 70].map((yd) => ({ yd, markIn: trueMarkIn(yd) }));
+  const flight = flightWith([end], { sight: { ...SLIDER, marks } });
+  const { verdict, move, mark } = sightAdvice(flight);
+  expect([verdict, mark]).toEqual(['move', undefined]);
+  expect(move).toEqual({ downIn: expect.closeTo(0.15), rightIn: expect.closeTo(-0.05) });
+  expect(said(flight).text).toContain('the tape is left alone');
+  const after = flightWith([{ ...end, moved: move }], { sight: { ...SLIDER, marks } });
+  expect(said(after).title).toBe('Shoot again to check');
+});
+
 test('the next distance is a round one, within 20 yd of the last mark', () => {
   const next = (marks, units) =>
     describeNextDistance(

@@ -48,7 +48,9 @@ test('a row’s fit and figures are those of the build that picking it makes', (
       expect([totalGr, foc, speedFps]).toEqual([picked.totalGr, picked.foc, picked.speedFps]);
       const isSound =
         picked.spineVerdict === 'ok' &&
-        !picked.findings.some((code) => ['too-light', 'over-stock-length'].includes(code));
+        !picked.findings.some((code) =>
+          ['too-light', 'light-for-traditional', 'over-stock-length'].includes(code),
+        );
       expect([bow, source, fit === 'fits']).toEqual([bow, source, isSound]);
       if (picked.findings.includes('weak-spine')) expect(fit).toMatch(/weak|too-light/);
       seen.add(fit);
@@ -114,4 +116,16 @@ test('a shaft under 100 gr can start a bare-shaft design, though not end one', (
   expect(completeBareShaft(bow, bare)[0].analysis.totalGr).toBeGreaterThan(100);
   const finished = { ...bare, pointGr: 3, nockGr: 3, fletchCount: 3, fletchGrEach: 1 };
   expect(validateBuild(finished)).toMatchObject([{ field: 'shaftGpi' }]);
+});
+
+test('a hunting longbow is offered arrows of 8 gr/lb first, and a target one is not held to it', () => {
+  const bow = { type: 'longbow', drawWeightLb: 45, drawLengthIn: 28 };
+  const lightest = (gameClass) => {
+    const trial = trialOf({ bow, build: { ...BLANK, gameClass, pointGr: 100 } });
+    const fitting = findShafts(trial, '').filter(({ fit }) => fit === 'fits');
+    expect(fitting.length).toBeGreaterThan(3);
+    return Math.min(...fitting.map(({ source }) => tryShaft(trial, source).totalGr));
+  };
+  expect(lightest('deer')).toBeGreaterThanOrEqual(8 * 45);
+  expect(lightest('none')).toBeLessThan(8 * 45);
 });

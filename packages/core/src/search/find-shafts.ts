@@ -2,7 +2,7 @@ import { figuresOf } from '../analysis/figures';
 import { spineFinding, type SpineFinding } from '../analysis/spine-margins';
 import { partsWeightGr } from '../arrow/weight';
 import { peakWeightLb } from '../base/draw';
-import { MIN_GPP } from '../base/minimums';
+import { MIN_GPP, MIN_TRADITIONAL_HUNTING_GPP } from '../base/minimums';
 import type { Bow, Build, Setup } from '../base/types';
 import { aluminiumSize } from '../catalogue/aluminium';
 import { matcher } from '../catalogue/match';
@@ -40,6 +40,7 @@ export const shaftMakers = (): string[] => [...new Set(allShafts().map(({ maker 
 export type ShaftFit =
   | 'fits'
   | 'unknown'
+  | 'light'
   | 'stiff'
   | 'weak'
   | 'wood'
@@ -136,6 +137,8 @@ type Tube = Pick<Shaft, 'gpi' | 'odIn' | 'stockLengthIn'> & { spine: number | un
 function judge(bow: Bow, build: Build, { range, ideal, weakerThanLast }: SpineCheck) {
   const restGr = partsWeightGr({ ...build, shaftGpi: 0 });
   const leastGr = MIN_GPP * peakWeightLb(bow.type, bow);
+  const isTraditionalHunt = bow.type !== 'compound' && build.gameClass !== 'none';
+  const quietGr = isTraditionalHunt ? MIN_TRADITIONAL_HUNTING_GPP * peakWeightLb(bow.type, bow) : 0;
   const { speedCapFps, diameterLimitIn = Infinity } =
     build.gameClass === 'none' ? build : ({} as Build);
   // As on screen, the ideal is held within the range.
@@ -154,7 +157,8 @@ function judge(bow: Bow, build: Build, { range, ideal, weakerThanLast }: SpineCh
       return 'too-fast';
     }
     if (!range || !spine) return 'unknown';
-    return spine < range.min ? 'stiff' : 'fits';
+    if (spine < range.min) return 'stiff';
+    return totalGr < quietGr ? 'light' : 'fits';
   }
   return (tube: Tube): Judged => ({
     fit: fitOf(tube),
@@ -177,6 +181,7 @@ function judgeTyped({ setup: { bow, build } }: Trial, source: ShaftSource): Judg
 
 const FIT_TIER: Record<ShaftFit, number> = {
   fits: 0,
+  light: 1,
   unknown: 1,
   stiff: 2,
   'too-fast': 2,

@@ -1,5 +1,5 @@
 import type { Game } from '@archery/core';
-import { airOf, impactCurve, lethalRangeFor } from '@archery/core/flight';
+import { airOf, impactCurve, lethalRangeFor, MAX_RANGE_YD } from '@archery/core/flight';
 import { GAMES } from '@archery/core/input';
 import { unitLabel } from '@archery/core/units';
 import {
@@ -25,11 +25,9 @@ import { LimitBars } from './limit-bars';
 import { ThresholdChart } from './threshold-chart';
 
 export const EffectivenessScreen = withFlight(function Effectiveness({ flight }): ReactElement {
-  const { analysis, sight, build, units } = flight;
-  const curve = impactCurve(analysis.rig.arrow, airOf(sight));
+  const { analysis } = flight;
   const range = flight.rangeIn(useShotConditions());
   const { advised } = range;
-  const chart = { curve, units, gameClass: build.gameClass, advised };
   const hasGroup = analysis.standings.group?.status === 'holds';
   const typed = hasGroup ? 'From your recorded group' : 'Record a group to find your own';
   return (
@@ -39,7 +37,7 @@ export const EffectivenessScreen = withFlight(function Effectiveness({ flight })
       ) : (
         <Notice
           tone="info"
-          text="A target build has no advised range. Choose a game in the build to get one."
+          text="A target build has no advised or lethal range. Choose a game in the build to get them."
         />
       )}
       <GroupNotice flight={flight} />
@@ -58,6 +56,17 @@ export const EffectivenessScreen = withFlight(function Effectiveness({ flight })
         />
       </Panel>
       {advised && <ShotConditions flight={flight} />}
+      {advised && <Lethality flight={flight} advised={advised} />}
+    </FlightScreen>
+  );
+});
+
+function Lethality({ flight, advised }: Omit<AdvisedProps, 'range'>): ReactElement {
+  const { analysis, sight, build, units } = flight;
+  const curve = impactCurve(analysis.rig.arrow, airOf(sight));
+  const chart = { curve, units, gameClass: build.gameClass, advised };
+  return (
+    <>
       <Heading>Lethal range</Heading>
       <Note>
         How far the arrow keeps enough energy and momentum, on the level. It is not a distance to
@@ -79,9 +88,9 @@ export const EffectivenessScreen = withFlight(function Effectiveness({ flight })
       <Panel title="Momentum on arrival">
         <ThresholdChart {...chart} measure="momentum" />
       </Panel>
-    </FlightScreen>
+    </>
   );
-});
+}
 
 function ShotConditions({ flight }: FlightProps): ReactElement {
   const form = useShotForm();
@@ -132,7 +141,9 @@ function LethalTile({ flight, game }: FlightProps & { game: Game }): ReactElemen
           unit: unitLabel('distance', units),
           note: closeRange
             ? 'Close range only: broadside, with a fixed blade'
-            : `Limited by ${limit}`,
+            : yd >= MAX_RANGE_YD
+              ? 'Meets both thresholds that far'
+              : `Limited by ${limit}`,
         };
   return (
     <Tile

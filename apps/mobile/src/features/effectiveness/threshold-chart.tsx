@@ -18,7 +18,7 @@ interface Props {
   measure: keyof typeof MEASURES;
   curve: Impact[];
   gameClass: GameClass;
-  advised: AdvisedRange | null;
+  advised: AdvisedRange;
   units: Units;
 }
 
@@ -46,29 +46,20 @@ export function ThresholdChart({ measure, curve, gameClass, advised, units }: Pr
       y={{ title: unitLabel(measure, units), span: [0.95 * low, 1.05 * high] }}
     >
       {(plot) => {
-        const fromDp = plot.x(distance(advised?.yd ?? 0));
+        const fromDp = plot.x(distance(advised.yd ?? 0));
         return (
           <>
-            {advised && (
-              <>
-                <Rect
-                  x={fromDp}
-                  y={plot.top}
-                  width={plot.right - fromDp}
-                  height={plot.bottom - plot.top}
-                  fill={tones.caution.fill}
-                  opacity={0.5}
-                />
-                <DrawingText
-                  x={plot.right}
-                  y={plot.top - 6}
-                  textAnchor="end"
-                  fill={tones.caution.ink}
-                >
-                  Practice only
-                </DrawingText>
-              </>
-            )}
+            <Rect
+              x={fromDp}
+              y={plot.top}
+              width={plot.right - fromDp}
+              height={plot.bottom - plot.top}
+              fill={tones.caution.fill}
+              opacity={0.5}
+            />
+            <DrawingText x={plot.right} y={plot.top - 6} textAnchor="end" fill={tones.caution.ink}>
+              Practice only
+            </DrawingText>
             {GAMES.map((game, index) => (
               <Level
                 key={game}

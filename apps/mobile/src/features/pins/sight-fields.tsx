@@ -164,7 +164,7 @@ export function GeometryFields({
 
 export function SightedInPanel({ form }: Props): ReactElement {
   return (
-    <Panel title="Where you sighted in" note="A hunt in other air is corrected against this.">
+    <Panel title="Where you sighted in" note="A shot in other air is corrected against this.">
       <AirFields form={form} fallback={STANDARD_AIR} />
     </Panel>
   );

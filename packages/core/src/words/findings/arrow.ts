@@ -74,11 +74,19 @@ export const ARROW_WRITERS = {
       speed.uncertaintyFps === 0
         ? ''
         : ' That speed is not certain, so chronograph it before you compete.';
+    const cap = show.speed(build.speedCapFps!);
+    // As its tile has it, unless that would read as the cap itself.
+    const shown = show.speed(speed.fps);
+    const leavesAt = shown === cap ? formatRounded('up', 'speed', speed.fps, units) : shown;
     return {
       sentence: 'This arrow is faster than your speed cap.',
-      text: `It leaves at ${formatRounded('up', 'speed', speed.fps, units)}, and your cap is ${show.speed(build.speedCapFps!)}. ${remedy}${doubt}`,
+      text: `It leaves at ${leavesAt}, and your cap is ${cap}. ${remedy}${doubt}`,
     };
   },
+  'near-speed-cap': ({ build, speed }, show) => ({
+    sentence: 'This arrow could be over your speed cap.',
+    text: `Its ${show.speed(speed.fps)} could be out by ${show.speed(speed.uncertaintyFps)}, and your cap is ${show.speed(build.speedCapFps!)}. Chronograph it before you compete.`,
+  }),
   'over-diameter': ({ build }, show, units) => ({
     sentence: 'This shaft is wider than your limit.',
     text: `It is ${formatRounded('up', 'diameter', build.odIn, units)} across, and your limit is ${show.diameter(build.diameterLimitIn!)}: ${build.assumed?.includes('odIn') ? 'that figure is assumed, so measure the shaft, or ' : ''}choose a thinner one.`,

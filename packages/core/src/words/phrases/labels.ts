@@ -48,6 +48,7 @@ export const FINDING_LABELS: Record<FindingCode, string> = {
   'over-diameter': 'Over the diameter limit',
   'stiff-spine': 'Stiff spine',
   'tail-heavy': 'Low FOC',
+  'near-speed-cap': 'Could be over the speed cap',
   'stiff-note': 'Stiffer than the charts',
   'foc-off-goal': 'FOC outside its band',
   'past-advised-range': 'Longest shot is past the advised range',

@@ -46,6 +46,8 @@ export function describeSightAdvice(advice: SightAdvice, flight: Solution, units
   const notes = present([
     advice.windy && 'The wind hides your windage, so only height was judged.',
     mark && `The setting for this distance comes to ${settingText(mark.markIn, scale)}.`,
+    advice.contradictsMarks &&
+      'This does not agree with your other marks, so the tape is left alone. Check the distance and the setting. If other distances are off too, shoot your marks again.',
     advice.replacesMarks &&
       (mark
         ? 'Saving it replaces the marks of your earlier setup.'

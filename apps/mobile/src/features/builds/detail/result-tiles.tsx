@@ -30,9 +30,11 @@ function tilesOf({ analysis, units }: Flight, ids: TileId[]): TileProps[] {
       label: SPELT_OUT[id] ?? label,
       value: text,
       unit,
-      note: present([estimated && 'Estimated.', note]).join(' '),
+      note: present([estimated && 'Estimated', note]).join('. '),
       tone: tone === 'neutral' ? undefined : tone,
-      gauge: gauge ? { value: gauge.at, scale: [0, 1], good: gauge.good && [gauge.good.from, gauge.good.to] } : undefined,
+      gauge: gauge
+        ? { value: gauge.at, scale: [0, 1], good: gauge.good && [gauge.good.from, gauge.good.to] }
+        : undefined,
       explain: () => explainTile(id, analysis, units),
       detail: <TileDetail id={id} analysis={analysis} />,
     };

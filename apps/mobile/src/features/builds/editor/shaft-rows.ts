@@ -14,6 +14,7 @@ import { USES } from './shaft-filters';
 const FIT_TAGS: Record<ShaftFit, RowContent['tag']> = {
   fits: undefined,
   unknown: { tone: 'caution', label: 'Spine cannot be judged' },
+  light: { tone: 'caution', label: 'Light for this bow: add point weight' },
   stiff: { tone: 'caution', label: 'Stiff for this bow' },
   weak: { tone: 'danger', label: 'Too weak for this bow' },
   wood: { tone: 'danger', label: 'Wood is unsafe on a compound' },
