@@ -50,6 +50,11 @@ test('a target build has nothing marked as practice, and metric is in round metr
   expect(screen.queryByText(/Practice only|advised/)).toBeNull();
 });
 
+test('a metric archer with no sight saved starts from a 20 m pin', async () => {
+  await open('ballistics', { ...MEASURED, units: 'metric' });
+  await spoken(/^Range 20 m, Drop 0.0 cm/);
+});
+
 test('a range that cannot be read gives no aim, and says why once', async () => {
   await open('ballistics');
   await fill('Range (yd)', '140');

@@ -92,3 +92,13 @@ test('own shafts and parts travel in a backup, and a bad one is refused by name'
   expect([...ownShafts.all().values(), ...ownParts.all().values()]).toEqual([ACC, NOCK]);
   expect(() => restore(fileText({ ownShafts: [{ ...ACC, idIn: 0.3 }] }))).toThrow(/Inner diameter/);
 });
+
+test('a search for a wood goes on to a wood shaft, rated in pounds', async () => {
+  const build = aBuild();
+  await seed({ build });
+  await launch(`/builds/${build.id}/edit`);
+  await press('Find your shaft');
+  await fill('Search', 'Port Orford cedar');
+  await press('Add your own shaft');
+  expect(screen.getByLabelText('Wood spine (lb)')).toBeVisible();
+});

@@ -120,6 +120,13 @@ test.each([
   expect(analyze({ ...bow, ...bowChange }, { ...build, ...buildChange }).findings).toContain(code);
 });
 
+test('the cap’s finding gives the speed as its tile does, unless that reads as the cap', () => {
+  const text = (fps) =>
+    describeFindings(analyze(reading(fps), { ...TARGET, speedCapFps: 290 }), 'imperial')[0].text;
+  expect(text(300.2)).toContain('It leaves at 300 fps');
+  expect(text(290.2)).toContain('It leaves at 291 fps');
+});
+
 const spineFindings = (bow, build, end, shares) => {
   const edge = analyze(bow, build).spine.range[end];
   return shares.map((share) =>

@@ -6,7 +6,7 @@ import type { BuildRecord } from './build';
 import type { Dated, Kind } from './kind';
 import { FILE_UNITS, tidyRecord } from './read';
 
-/** A build's sight, under the build's id. A build without one uses `DEFAULT_SIGHT`. */
+/** A build's sight, under the build's id. A build without one takes `sightOrUsual`'s. */
 export interface SightRecord extends Sight, Dated {}
 
 const SHAPE = extend<SightRecord, Sight>(SHAPES.sight, {

@@ -1,12 +1,11 @@
 import type { Analysis } from '@archery/core/analysis';
 import type { AdvisedRange, ShotConditions } from '@archery/core/flight';
-import { DEFAULT_SIGHT } from '@archery/core/input';
 import { useMemo } from 'react';
 import { ends, logOf } from '@/db/ends';
 import { bows, builds } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { sights } from '@/db/sights';
-import { flightOf, type Flight } from '@/shared/flight/flight';
+import { flightOf, sightOrUsual, type Flight } from '@/shared/flight/flight';
 import { useShotConditions } from '@/shared/flight/shot-form';
 import type { Series } from './series';
 
@@ -45,7 +44,7 @@ export function useEntrants(ids: string[]): Entrant[] {
     const flights = [...new Set(ids)].flatMap((id) => {
       const build = allBuilds.get(id);
       const bow = build && allBows.get(build.bowId);
-      const sight = allSights.get(id) ?? DEFAULT_SIGHT;
+      const sight = sightOrUsual(allSights.get(id), units);
       return bow ? [flightOf(bow, build, sight, units, logOf(id, allEnds))] : [];
     });
     return flights.slice(0, MOST_BUILDS).map((one, index) => entrantOf(one, index, conditions));

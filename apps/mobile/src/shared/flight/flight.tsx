@@ -1,7 +1,7 @@
 import type { Sight } from '@archery/core';
 import { solve, type SightedBow, type Solution } from '@archery/core/flight';
 import { DEFAULT_SIGHT } from '@archery/core/input';
-import type { Units } from '@archery/core/units';
+import { fromDisplay, type Units } from '@archery/core/units';
 import { router } from 'expo-router';
 import { useMemo, type ComponentType, type ReactElement } from 'react';
 import { logOf, useLog, type Log } from '@/db/ends';
@@ -27,6 +27,12 @@ export interface SightedProps extends FlightProps {
   sighted: SightedBow;
 }
 
+const METRIC_SIGHT: Sight = { ...DEFAULT_SIGHT, pinsYd: [fromDisplay('distance', 20, 'metric')] };
+
+/** Until a build's sight is saved, it has one pin at a round distance in the archer's units. */
+export const sightOrUsual = (saved: Sight | undefined, units: Units): Sight =>
+  saved ?? (units === 'imperial' ? DEFAULT_SIGHT : METRIC_SIGHT);
+
 export function flightOf(
   bow: BowRecord,
   build: BuildRecord,
@@ -42,7 +48,7 @@ export function useFlight({ bow, build, sight }: BuildProps): Flight {
   const units = useUnits();
   const log = useLog(build.id);
   return useMemo(
-    () => flightOf(bow, build, sight ?? DEFAULT_SIGHT, units, log),
+    () => flightOf(bow, build, sightOrUsual(sight, units), units, log),
     [bow, build, sight, units, log],
   );
 }

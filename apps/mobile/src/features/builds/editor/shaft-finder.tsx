@@ -1,8 +1,4 @@
-import {
-  findShafts,
-  type ShaftFilters as Filters,
-  type ShaftSource,
-} from '@archery/core/analysis';
+import { findShafts, type ShaftFilters as Filters, type ShaftSource } from '@archery/core/analysis';
 import { ownShaftOf, shaftFigures, shaftOf, TYPICAL_OD_IN } from '@archery/core/equipment';
 import { useCallback, useState, type ReactElement } from 'react';
 import { ownShafts } from '@/db/own-equipment';
@@ -16,9 +12,15 @@ import { pickShaft, trialFor } from './pick-shaft';
 import { ShaftFilters } from './shaft-filters';
 import { shaftRowContent, trialText } from './shaft-rows';
 
-/** It starts from the figures that were typed, if any were. */
+const WOODS = /\b(wood(en)?|cedar|poc|fir|spruce|pine|larch|hickory|poplar|ash)\b/i;
+
+/** It starts from the figures that were typed, if any were, or as wood if its name says so. */
 function newOwnShaft({ values }: BuildState, name: string, isPicked: boolean): OwnShaftRecord {
   const { shaftId, ...typed } = readable(shaftFigures(values));
+  if (WOODS.test(name) && (isPicked || values.shaftMaterial !== 'wood')) {
+    const wood = { shaftMaterial: 'wood', odIn: TYPICAL_OD_IN.wood, assumed: ['odIn'] };
+    return { ...newStamps(), name, ...wood } as OwnShaftRecord;
+  }
   const figures = isPicked
     ? { odIn: TYPICAL_OD_IN.carbon, assumed: ['odIn'] }
     : { ...typed, shaftMaterial: values.shaftMaterial };

@@ -14,7 +14,11 @@ import { compare, type SideBySide } from './comparisons';
 function Impacts({ compared }: { compared: Settled<SideBySide> }): ReactElement | null {
   // It renders only when its words change, so an explanation is read from the store when opened.
   useStore(compared, ({ value, stale }) =>
-    JSON.stringify([stale, value?.hunts, value?.impacts.map(([label, { text, unit, note }]) => [label, text, unit, note])]),
+    JSON.stringify([
+      stale,
+      value?.hunts,
+      value?.impacts.map(([label, { text, unit, note }]) => [label, text, unit, note]),
+    ]),
   );
   const { value, stale } = compared.getState();
   if (!value?.impacts.length) return null;
@@ -27,7 +31,11 @@ function Impacts({ compared }: { compared: Settled<SideBySide> }): ReactElement 
         <ExplainedFigures
           figures={value.impacts.map(([label, figure], index) => [
             label,
-            { ...figure, text: stale ? NO_FIGURE : figure.text, explain: () => compared.getState().value!.impacts[index]![1].explain() },
+            {
+              ...figure,
+              text: stale ? NO_FIGURE : figure.text,
+              explain: () => compared.getState().value!.impacts[index]![1].explain(),
+            },
           ])}
         />
       </View>
@@ -37,7 +45,7 @@ function Impacts({ compared }: { compared: Settled<SideBySide> }): ReactElement 
 
 interface Props extends ResultsProps {
   before: Analysis;
-  sight: Sight | undefined;
+  sight: Sight;
 }
 
 export function Comparison({ before, sight, ...editor }: Props): ReactElement | null {

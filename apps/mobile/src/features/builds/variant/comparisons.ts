@@ -7,7 +7,6 @@ import {
   type FlightChange,
 } from '@archery/core/analysis';
 import { isPracticeOnly } from '@archery/core/flight';
-import { DEFAULT_SIGHT } from '@archery/core/input';
 import {
   format,
   formatters,
@@ -97,7 +96,7 @@ export function compare(
   before: Analysis,
   { analysis: after, tiles }: Outcome,
   units: Units,
-  sight: Sight = DEFAULT_SIGHT,
+  sight: Sight,
 ): SideBySide {
   const flight = compareFlight(before, after, sight);
   const analyses = { before, after };

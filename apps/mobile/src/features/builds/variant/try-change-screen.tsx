@@ -95,7 +95,7 @@ export const TryChangeScreen = withBuild(function TryChange({
       </Panel>
       <ShaftPanel form={form} offer={offer} />
       <LiveVerdict form={form} results={results} />
-      <Comparison form={form} results={results} before={before} sight={sight} />
+      <Comparison form={form} results={results} before={before} sight={flight.sight} />
       <FoldedFields form={form} fields={HUNT_FIELDS} title="What it is for">
         <HuntFields form={form} />
       </FoldedFields>
