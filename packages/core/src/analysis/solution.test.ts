@@ -10,6 +10,7 @@ import { suggestFixes } from '../search/fixes';
 import { describeShortening, describeTapeMiss, tapeRemarks } from '../words/explain/evidence';
 import { explainFit } from '../words/explain/fit';
 import { explainTapeMiss } from '../words/explain/printed-tape';
+import { verdictSentence } from '../words/findings/findings';
 import { compareFlight } from './compare-flight';
 import { solve } from './solution';
 
@@ -211,6 +212,28 @@ describe('a group', () => {
     });
     expect(solve(tight).at({ rangeYd: 45 }).shortened).toBeNull();
   });
+});
+
+test('a range is never said to be down from the figure that it still shows', () => {
+  const build = { ...AXIS, gameClass: 'elk', head: 'fixed' };
+  const said = [];
+  for (let speedFps = 255; speedFps < 268; speedFps += 0.25) {
+    const bow = { ...BOW, drawWeightLb: 60, chronograph: [{ totalGr: 454.3, speedFps }] };
+    const uphill = solve({ bow, build }).at({ rangeYd: 20, angleDeg: 30 });
+    const text = describeShortening(uphill, 'imperial') ?? '';
+    expect(text).not.toContain(`Down from ${Math.floor(uphill.advised.yd)} yd`);
+    said.push(text);
+  }
+  expect(said).toContain('Broadside only, because of the slope.');
+});
+
+test('a close-range verdict reaches no farther than the archer’s group', () => {
+  const bow = { type: 'longbow', drawWeightLb: 50, drawLengthIn: 28 };
+  const build = { ...BUILD, shaftSpine: 500, pointGr: 125, head: 'fixed', maxRangeYd: 20 };
+  const { analysis } = solve(shotWith({ group: { sizeIn: 12, atYd: 20 } }, build, bow));
+  const yd = Math.floor(analysis.advised.yd);
+  expect(yd).toBeLessThan(15);
+  expect(verdictSentence(analysis, 'imperial')).toContain(`at close range only, to ${yd} yd`);
 });
 
 describe('calculate', () => {

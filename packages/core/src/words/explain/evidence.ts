@@ -153,12 +153,16 @@ const CAUSES = { wind: 'the wind', slope: 'the slope', air: 'the air' };
 
 /** Such as "Down from 50 yd because of the wind." Undefined if the conditions cost nothing. */
 export function describeShortening(
-  { shortened }: RangeInConditions,
+  { shortened, advised }: RangeInConditions,
   units: Units,
 ): string | undefined {
   if (!shortened) return undefined;
   const causes = listed(shortened.by.map((cause) => CAUSES[cause]));
-  return `Down from ${rangeLimitText(shortened.fromYd, units)} because of ${causes}.`;
+  const from = rangeLimitText(shortened.fromYd, units);
+  if (!advised?.yd || rangeLimitText(advised.yd, units) !== from) {
+    return `Down from ${from} because of ${causes}.`;
+  }
+  return advised.lethal.closeRange ? `Broadside only, because of ${causes}.` : undefined;
 }
 
 /** All that must be said wherever a tape is shown or printed. `caution` ones call for action. */

@@ -189,7 +189,7 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
   const limits = game && GAME_LIMITS[game];
   const closeKe = game && analysis.lethal?.closeRange ? CLOSE_RANGE_KE[game] : undefined;
   const speedNote = speed.uncertaintyFps
-    ? `${speed.source === 'fitted' ? 'Fitted, ' : ''}±${format('speed', speed.uncertaintyFps, units)}`
+    ? `${speed.source === 'fitted' ? 'From marks, ' : ''}±${format('speed', speed.uncertaintyFps, units)}`
     : 'From your chronograph';
   const upToCap = build.speedCapFps ? { min: 0, max: build.speedCapFps } : undefined;
   const score = Math.round(analysis.score.total);
@@ -244,7 +244,11 @@ export function resultTiles(analysis: Analysis, units: Units): Tile[] {
       note: 'Out of 100',
       tone: scoreTone,
       // How well an arrow suits its goal is beside the point while it can hurt the archer.
-      ...(analysis.status === 'unsafe' && { text: NOT_SCORED, note: 'Not scored until it is safe', gauge: null }),
+      ...(analysis.status === 'unsafe' && {
+        text: NOT_SCORED,
+        note: 'Not scored until it is safe',
+        gauge: null,
+      }),
     }),
   ];
 }

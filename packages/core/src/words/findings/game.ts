@@ -70,12 +70,15 @@ export const GAME_WRITERS = {
     text: `${questionedText(speed.questioned[0]!, units)} Check its speed and arrow weight: every energy and range figure rests on it.`,
   }),
   'too-close': tooClose,
-  'close-range': ({ build }, show, units) => {
+  'close-range': ({ build, advised }, show, units) => {
     const game = build.gameClass as Game;
     const { minKe, minMomentum } = GAME_LIMITS[game];
+    const close = rangeLimitText(CLOSE_RANGE_YD, units);
+    // The archer's accuracy can end it sooner.
+    const reach = rangeLimitText(advised?.yd ?? CLOSE_RANGE_YD, units);
     return {
-      sentence: `This build works for ${GAME_NAMES[game]} at close range only, to ${rangeLimitText(CLOSE_RANGE_YD, units)}.`,
-      text: `It does not carry the usual ${show.energy(minKe)} and ${show.momentum(minMomentum)} that far, but it has the ${show.energy(CLOSE_RANGE_KE[game])} that a sharp fixed blade needs. Take broadside shots only.`,
+      sentence: `This build works for ${GAME_NAMES[game]} at close range only, to ${reach}.`,
+      text: `It does not carry the usual ${show.energy(minKe)} and ${show.momentum(minMomentum)} ${reach === close ? 'that far' : `to ${close}`}, but it has the ${show.energy(CLOSE_RANGE_KE[game])} that a sharp fixed blade needs. Take broadside shots only.`,
     };
   },
   'light-for-mechanical': ({ peakWeightLb }, show, units) => ({
