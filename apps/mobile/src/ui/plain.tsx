@@ -39,7 +39,7 @@ export interface TouchProps
   onLongPress?: () => void;
 }
 
-/** A View for layout and colour alone. It cannot anchor a child that is placed absolutely. */
+/** A View for layout and colour alone. To anchor a child, it needs `position: 'relative'`. */
 export const Box: ComponentType<BoxProps> = View;
 
 /** A Text that takes no style from one around it. */

@@ -57,19 +57,24 @@ export function Words({ style, testID, children }: WordsProps): ReactElement {
   );
 }
 
+// A touch that follows a flick cannot be cancelled, so its click may still come.
+const CLICK_LAG_MS = 500;
+let unstoppedAt = -Infinity;
+
 /** A browser's click comes after a round of pretended mouse events, and not at all if fingers overlap. */
 function keyTouches(onPress: () => void) {
   const showDown = ({ currentTarget }: TouchEvent, down: boolean): void =>
     void currentTarget.toggleAttribute('data-down', down);
   return {
     onTouchStart: (event: TouchEvent) => showDown(event, true),
+    onClick: ({ timeStamp }: MouseEvent) => timeStamp - unstoppedAt > CLICK_LAG_MS && onPress(),
     onTouchCancel: (event: TouchEvent) => showDown(event, false),
     onTouchEnd(event: TouchEvent) {
       const { clientX: x, clientY: y } = event.changedTouches[0]!;
       const { left, right, top, bottom } = event.currentTarget.getBoundingClientRect();
       showDown(event, false);
-      if (!event.cancelable) return;
-      event.preventDefault();
+      if (event.cancelable) event.preventDefault();
+      else unstoppedAt = event.timeStamp;
       if (x >= left && x <= right && y >= top && y <= bottom) onPress();
     },
   };

@@ -8,6 +8,7 @@ import { AimingNotice } from '@/shared/flight/flight-screen';
 import { adviceFor, UNFINISHED } from '@/shared/flight/practice';
 import { conditionsOf, type ShotForm } from '@/shared/flight/shot-form';
 import { noAimText } from '@/shared/flight/slope-field';
+import { Box } from '@/ui/plain';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 import { Answer } from './answer';
 import { standingWarnings } from './basis';
@@ -29,8 +30,7 @@ interface Props extends FlightProps {
   message: string | undefined;
 }
 
-/** The verdict on the shot, and its answer. It scrolls only with large text or on its side. */
-export function AnswerCard({ flight, form, pad, message }: Props): ReactElement | null {
+function Card({ flight, form, pad, message }: Props): ReactElement | null {
   const { sighted } = flight;
   const { colors, tones, dark } = useAppTheme();
   const { value: shot } = useDerived(form, form.shot);
@@ -60,8 +60,7 @@ export function AnswerCard({ flight, form, pad, message }: Props): ReactElement 
   const barred = tone !== 'info';
   const ink = barred ? tones[tone].ink : dark ? colors.onSurfaceVariant : colors.onSurface;
   return (
-    <ScrollView
-      alwaysBounceVertical={false}
+    <Box
       style={[
         styles.card,
         {
@@ -69,7 +68,6 @@ export function AnswerCard({ flight, form, pad, message }: Props): ReactElement 
           borderColor: barred ? ink : colors.surface,
         },
       ]}
-      contentContainerStyle={styles.content}
     >
       <StatusBand tone={tone} title={title} text={text} warnings={warnings} onPress={openNotes} />
       {sighted && !noAnswer ? (
@@ -90,12 +88,26 @@ export function AnswerCard({ flight, form, pad, message }: Props): ReactElement 
       {notesOpen && (
         <ShotNotes flight={flight} at={at} stale={stale} onClose={() => setNotesOpen(false)} />
       )}
+    </Box>
+  );
+}
+
+/** The verdict on the shot, and its answer. It scrolls only with large text or on its side. */
+export function AnswerCard(props: Props): ReactElement {
+  return (
+    <ScrollView
+      alwaysBounceVertical={false}
+      style={styles.scroller}
+      contentContainerStyle={styles.content}
+    >
+      <Card {...props} />
     </ScrollView>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { flex: 1, borderRadius: RADIUS.panel, borderWidth: 2 },
+  scroller: { flex: 1, borderRadius: RADIUS.panel },
+  card: { flexGrow: 1, borderRadius: RADIUS.panel, borderWidth: 2, overflow: 'hidden' },
   content: { flexGrow: 1 },
   message: { flexGrow: 1, justifyContent: 'center', padding: SPACE.md },
 });

@@ -10,6 +10,7 @@ import {
 import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 import { Text } from 'react-native-paper';
 import { useScrollTo } from '../keyboard';
+import { Box } from '../plain';
 import { RADIUS, SPACE, TOUCH_DP, useAppTheme } from '../theme';
 import { FieldMessage } from './field-message';
 import { UnitButton, type UnitSwitch } from './unit-button';
@@ -72,7 +73,7 @@ export function TextField(props: TextFieldProps): ReactElement {
   return (
     <View ref={whole} collapsable={false} style={styles.field}>
       <Label text={label} />
-      <View>
+      <Box style={styles.box}>
         <TextInput
           ref={ref}
           aria-label={label}
@@ -97,12 +98,12 @@ export function TextField(props: TextFieldProps): ReactElement {
           {...input}
         />
         {buttons > 0 && (
-          <View style={styles.buttons}>
+          <Box style={styles.buttons}>
             {unit && <UnitButton field={label} {...unit} />}
             {action}
-          </View>
+          </Box>
         )}
-      </View>
+      </Box>
       <FieldMessage error={errorElsewhere ? undefined : error} hint={hint} />
     </View>
   );
@@ -110,6 +111,7 @@ export function TextField(props: TextFieldProps): ReactElement {
 
 const styles = StyleSheet.create({
   field: { gap: SPACE.xs },
+  box: { position: 'relative' },
   input: {
     minHeight: TOUCH_DP,
     paddingHorizontal: SPACE.md,
