@@ -4,19 +4,28 @@ import { StorageError } from './storage-error';
 const WAIT_MS = 2000;
 let claimed = false;
 
+function hold(options: LockOptions): Promise<boolean> {
+  return new Promise((resolve, reject) => {
+    navigator.locks
+      .request('archery-database', options, (lock) => {
+        resolve(lock !== null);
+        return lock && new Promise(() => {});
+      })
+      .catch(reject);
+  });
+}
+
 /** Holds a lock for the life of the tab, since two tabs opening the database at once can wipe it. */
 export async function claimDatabase(): Promise<void> {
   if (claimed) return;
   if (!isSecureContext) throw new StorageError('insecure');
   const signal = AbortSignal.timeout(WAIT_MS);
-  await new Promise<void>((resolve, reject) => {
-    navigator.locks
-      .request('archery-database', { signal }, () => {
-        resolve();
-        return new Promise(() => {});
-      })
-      .catch((error) => reject(signal.aborted ? new StorageError('open-elsewhere') : error));
+  const isHeld = await hold({ signal }).catch((error) => {
+    if (!signal.aborted) throw error;
+    // A slow phone can spend the whole wait on starting the app.
+    return hold({ ifAvailable: true });
   });
+  if (!isHeld) throw new StorageError('open-elsewhere');
   claimed = true;
   // Otherwise the browser may clear the database when space runs low. It may refuse, or ask.
   navigator.storage.persist().catch(() => undefined);

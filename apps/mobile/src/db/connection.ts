@@ -44,12 +44,14 @@ export function connect<T>(prepare: (sql: Sql) => Promise<T>): Promise<T> {
   return inTurn(async () => {
     try {
       database = await open();
-      // Android 12 and earlier give SQLite no folder for the temporary file that a large write needs.
-      await database.execute('PRAGMA temp_store = MEMORY');
-      // Otherwise deleted text stays in the file's free pages.
-      await database.execute('PRAGMA secure_delete = ON');
-      // With these on, a migration that rebuilds a table would delete its rows' children.
-      await database.execute('PRAGMA foreign_keys = OFF');
+      await Promise.all([
+        // Android 12 and earlier give SQLite no folder for the temporary file that a large write needs.
+        database.execute('PRAGMA temp_store = MEMORY'),
+        // Otherwise deleted text stays in the file's free pages.
+        database.execute('PRAGMA secure_delete = ON'),
+        // With these on, a migration that rebuilds a table would delete its rows' children.
+        database.execute('PRAGMA foreign_keys = OFF'),
+      ]);
       const result = await atomically(database, prepare);
       await database.execute('PRAGMA foreign_keys = ON');
       return result;

@@ -22,8 +22,7 @@ export const useTables = create<Tables>(emptyTables);
 
 const publish = (tables: Partial<Tables>): void => useTables.setState(tables);
 
-/** Rejects with a `StorageError`, and then has written nothing. */
-export async function openStore(): Promise<void> {
+async function open(): Promise<void> {
   const tables = emptyTables();
   await connect(async (sql) => {
     await migrate(sql);
@@ -31,6 +30,21 @@ export async function openStore(): Promise<void> {
     await Promise.all(KINDS.map(async ({ table }) => (tables[table] = await readRecords(sql, table))));
   });
   publish(tables);
+}
+
+let early: Promise<void> | undefined;
+
+/** Starts the next `openStore` now, so that SQLite works while the router sets itself up. */
+export function openStoreEarly(): void {
+  early = open();
+  early.catch(() => undefined);
+}
+
+/** Rejects with a `StorageError`, and then has written nothing. */
+export function openStore(): Promise<void> {
+  const opening = early ?? open();
+  early = undefined;
+  return opening;
 }
 
 /**

@@ -1,0 +1,4 @@
+import 'expo-router/entry';
+import { openStoreEarly } from '@/db/store';
+
+openStoreEarly();
