@@ -19,13 +19,13 @@ function hold(options: LockOptions): Promise<boolean> {
 export async function claimDatabase(): Promise<void> {
   if (claimed) return;
   if (!isSecureContext) throw new StorageError('insecure');
-  const signal = AbortSignal.timeout(WAIT_MS);
-  const isHeld = await hold({ signal }).catch((error) => {
-    if (!signal.aborted) throw error;
-    // A slow phone can spend the whole wait on starting the app.
-    return hold({ ifAvailable: true });
-  });
-  if (!isHeld) throw new StorageError('open-elsewhere');
+  // First with no clock running, since a slow phone can spend the whole wait on starting the app.
+  if (!(await hold({ ifAvailable: true }))) {
+    const signal = AbortSignal.timeout(WAIT_MS);
+    await hold({ signal }).catch((error) => {
+      throw signal.aborted ? new StorageError('open-elsewhere') : error;
+    });
+  }
   claimed = true;
   // Otherwise the browser may clear the database when space runs low. It may refuse, or ask.
   navigator.storage.persist().catch(() => undefined);

@@ -27,7 +27,9 @@ async function open(): Promise<void> {
   await connect(async (sql) => {
     await migrate(sql);
     // Asked for together, so that SQLite reads one table while the last is being checked.
-    await Promise.all(KINDS.map(async ({ table }) => (tables[table] = await readRecords(sql, table))));
+    await Promise.all(
+      KINDS.map(async ({ table }) => (tables[table] = await readRecords(sql, table))),
+    );
   });
   publish(tables);
 }

@@ -54,7 +54,11 @@ const schema = object({
   source: string().oneOf(SOURCES).required(),
   shared: boolean(),
   ...eachNote((label) =>
- string().max(MAX_SETUP_NOTE_LENGTH, `${label} must be at most ${MAX_SETUP_NOTE_LENGTH} characters.`)),
+    string().max(
+      MAX_SETUP_NOTE_LENGTH,
+      `${label} must be at most ${MAX_SETUP_NOTE_LENGTH} characters.`,
+    ),
+  ),
 });
 
 export function bowProblems(bow: unknown, units: Units): Problem[] {
