@@ -3,7 +3,8 @@ import { createStore, type StoreApi } from 'zustand';
 import type { Result } from '@/forms';
 import type { Outcome, ResultsProps } from './results';
 
-const PAUSE_MS = 200;
+/** Longer than the gap between the digits of one number. */
+const PAUSE_MS = 350;
 
 export type Settled<R> = StoreApi<Result<R>>;
 
