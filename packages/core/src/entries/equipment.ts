@@ -51,3 +51,4 @@ export {
   USUAL_RATING_POINT,
   type RatingPoint,
 } from '../speed/rating';
+export { followingLongestYd, usualLongestYd } from '../edits/longest-shot';

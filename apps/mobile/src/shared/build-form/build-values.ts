@@ -1,12 +1,9 @@
-import { startingHead, TYPICAL_OD_IN, typicalParts } from '@archery/core/equipment';
-import { fromDisplay, type Units } from '@archery/core/units';
+import { startingHead, TYPICAL_OD_IN, typicalParts, usualLongestYd } from '@archery/core/equipment';
+import type { Units } from '@archery/core/units';
 import { newStamps, type BowRecord, type BuildRecord } from '@/db/records';
 
 /** The shaft's figures are left blank: a guess at them would give a verdict on some other arrow. */
 export function newBuild(bow: BowRecord | undefined, units: Units): BuildRecord {
-  const far = bow?.type === 'compound';
-  const maxRangeYd =
-    units === 'imperial' ? (far ? 40 : 20) : fromDisplay('distance', far ? 35 : 18, units);
   return {
     ...newStamps(),
     ...typicalParts({}),
@@ -16,7 +13,7 @@ export function newBuild(bow: BowRecord | undefined, units: Units): BuildRecord 
     odIn: TYPICAL_OD_IN.carbon,
     assumed: ['odIn'],
     gameClass: 'deer',
-    maxRangeYd,
+    maxRangeYd: usualLongestYd({ bowType: bow?.type }, units),
     goal: 'balanced',
     head: startingHead(bow),
   } as BuildRecord;

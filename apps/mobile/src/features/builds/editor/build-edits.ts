@@ -1,6 +1,7 @@
 import type { Bow, Build, ShaftMaterial } from '@archery/core';
 import {
   changeParts,
+  followingLongestYd,
   missingParts,
   onAnotherBow,
   shaftFigures,
@@ -110,6 +111,10 @@ export interface BuildRules {
 }
 
 export function buildRules({ bows, before }: EditContext): BuildRules {
+  const purposeOf = ({ bowId, discipline }: BuildValues) => ({
+    bowType: bows.get(bowId)?.type,
+    discipline,
+  });
   return {
     validate(values, units) {
       // A restored draft can name a bow that has since been deleted.
@@ -128,6 +133,12 @@ export function buildRules({ bows, before }: EditContext): BuildRules {
       if (values.bowId !== previous.bowId) Object.assign(values, onAnotherBow(values));
       // A stored build's insert is a real one, whatever the arrow is now for.
       if (!before) values.insertGr = withTypicalInsert(previous, values).insertGr;
+      if (!before)
+        values.maxRangeYd = followingLongestYd(
+          values.maxRangeYd,
+          purposeOf(previous),
+          purposeOf(values),
+        );
       if (lacksHead(values, before)) values.head = startingHead(bows.get(values.bowId));
       if (previous.bareShaft && hasOtherFront(values, previous)) delete values.unstripped;
     },
