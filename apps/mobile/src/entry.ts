@@ -1,4 +1,5 @@
 import 'expo-router/entry';
 import { openStoreEarly } from '@/db/store';
+import '@/screens/fetch-ahead';
 
 openStoreEarly();
