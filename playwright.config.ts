@@ -21,7 +21,11 @@ export default defineConfig({
   projects: [
     { name: 'shell', grepInvert: /@browser/, use: launching(headlessShellPath ?? executablePath) },
     // For what the shell lacks, such as the tilt sensor.
-    { name: 'browser', grep: /@browser/, use: { channel: 'chromium', ...launching(executablePath) } },
+    {
+      name: 'browser',
+      grep: /@browser/,
+      use: { channel: 'chromium', ...launching(executablePath) },
+    },
   ],
   webServer: {
     // Optimising PGlite’s WebAssembly takes longer than a test run gains from it.

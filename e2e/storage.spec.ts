@@ -12,7 +12,9 @@ async function stock(page) {
   await restore(page, LIBRARY);
 }
 
-test('the app can be installed, and asks the browser to keep its data @browser', async ({ page }) => {
+test('the app can be installed, and asks the browser to keep its data @browser', async ({
+  page,
+}) => {
   await page.addInitScript(() => {
     const { persist } = StorageManager.prototype;
     StorageManager.prototype.persist = function () {

@@ -5,13 +5,19 @@ test.use({ viewport: { width: 360, height: 640 } });
 
 const WHOLE = { ratio: 1 };
 
-test('a first verdict takes ten taps and typed fields, with the head and length chosen', async ({ page }) => {
+test('a first verdict takes ten taps and typed fields, with the head and length chosen', async ({
+  page,
+}) => {
   await page.goto('/');
   await page.evaluate(() => {
     window.actions = 0;
     const typed = new Set();
     addEventListener('pointerdown', () => window.actions++, true);
-    addEventListener('input', ({ target }) => typed.has(target) || (typed.add(target), window.actions++), true);
+    addEventListener(
+      'input',
+      ({ target }) => typed.has(target) || (typed.add(target), window.actions++),
+      true,
+    );
   });
   await press(page, 'I understand');
   await press(page, 'Add my bow');
@@ -35,7 +41,9 @@ test('a first verdict takes ten taps and typed fields, with the head and length 
   await expect(field(page, 'Fletching (gr)')).toBeInViewport();
 });
 
-test('five builds fit on the list, and each leads with its results above the fold', async ({ page }) => {
+test('five builds fit on the list, and each leads with its results above the fold', async ({
+  page,
+}) => {
   const library = libraryOf(5);
   const [bow] = library.bows;
   library.bows.push({ ...bow, id: bow.id.replace(/0$/, '9'), name: 'Light bow', drawWeightLb: 45 });

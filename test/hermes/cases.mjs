@@ -51,14 +51,12 @@ export const CASES = JSON.parse(
       peepHeightIn: setup.sight.peepHeightIn,
       zeroYd: 20,
     })),
-    recommendBuilds: plain
-      .slice(0, 8)
-      .map(({ bow, build: { goal } }, i) => ({
-        bow,
-        goal,
-        gameClass: i < 5 ? 'deer' : 'elk',
-        maxRangeYd: 20 + 3 * i,
-      })),
+    recommendBuilds: plain.slice(0, 8).map(({ bow, build: { goal } }, i) => ({
+      bow,
+      goal,
+      gameClass: i < 5 ? 'deer' : 'elk',
+      maxRangeYd: 20 + 3 * i,
+    })),
     words: setups,
     typing: ['28,5', ' 28 1/2 ', '28½', '72.4 CM', '28″', '\ufeff29', '２８', '2x', '280'],
     lookup: [

@@ -12,7 +12,10 @@ interface Props {
 }
 
 /** The row that opens and closes what is under it. */
-export function FoldRow({ open, ...row }: Pick<ListRowProps, 'title' | 'note' | 'onPress'> & { open: boolean }): ReactElement {
+export function FoldRow({
+  open,
+  ...row
+}: Pick<ListRowProps, 'title' | 'note' | 'onPress'> & { open: boolean }): ReactElement {
   const { colors } = useAppTheme();
   const chevron = <Icon name={open ? 'chevron-up' : 'chevron-down'} color={colors.outline} />;
   return <ListRow {...row} expanded={open} trailing={chevron} />;

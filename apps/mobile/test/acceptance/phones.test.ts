@@ -16,8 +16,9 @@ jest.unmock('react-native/Libraries/Modal/Modal');
 
 const native = (name) => screen.UNSAFE_root.findAll(({ type }) => type === name);
 
-const TOOLS = readdirSync(join(__dirname, '../../src/app/(app)/builds/[id]'))
-  .map((file) => file.replace(/(index)?\.tsx$/, ''));
+const TOOLS = readdirSync(join(__dirname, '../../src/app/(app)/builds/[id]')).map((file) =>
+  file.replace(/(index)?\.tsx$/, ''),
+);
 
 test('no screen lets iOS take a drag to the right for a swipe back', async () => {
   await open('shoot', MEASURED);
@@ -25,7 +26,10 @@ test('no screen lets iOS take a drag to the right for a swipe back', async () =>
     await act(async () => router.push(route));
     // The root's screen, the tabs and this one. Left undefined, it is on from iOS 26.
     const screens = native('RNSScreen').filter(({ props }) => props.screenId);
-    const swipes = screens.map(({ props }) => [props.fullScreenSwipeEnabled, props.gestureEnabled !== false]);
+    const swipes = screens.map(({ props }) => [
+      props.fullScreenSwipeEnabled,
+      props.gestureEnabled !== false,
+    ]);
     expect({ route, swipes }).toEqual({ route, swipes: Array(3).fill(['false', true]) });
     await act(async () => router.back());
   }
@@ -48,7 +52,10 @@ test('the warning to back up a damaged database is whole, in an alert', async ()
   await disk.database.execute('PRAGMA shrink_memory');
   await press(/Metric/, 'radio');
   expect(alerts()).toEqual([
-    { title: 'Not saved', message: expect.stringMatching(/damaged.*Back up now.*close the app\.$/) },
+    {
+      title: 'Not saved',
+      message: expect.stringMatching(/damaged.*Back up now.*close the app\.$/),
+    },
   ]);
   expect(toast).not.toHaveBeenCalled();
 });

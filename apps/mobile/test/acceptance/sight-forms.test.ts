@@ -100,7 +100,9 @@ test('Back from Pins keeps every good field, and the bad one as a draft', async 
 
   await launch();
   await press(/Unsaved changes to Pins for/);
-  expect(await screen.findByText('Each pin must be farther than the one before.')).toBeOnTheScreen();
+  expect(
+    await screen.findByText('Each pin must be farther than the one before.'),
+  ).toBeOnTheScreen();
   expect([textIn('Pin 2 (yd)'), textIn('Peep-to-pin (in)')]).toEqual(['15', '28']);
   await fill('Pin 2 (yd)', '25');
   await wait();

@@ -35,7 +35,9 @@ export async function seed({
 
 /** Opens the editor's summary rows, as an archer would to reach a field inside one. */
 export async function unfold() {
-  const rows = screen.queryAllByRole('button', { name: /^(Goal and range|Shaft figures|Other parts),/ });
+  const rows = screen.queryAllByRole('button', {
+    name: /^(Goal and range|Shaft figures|Other parts),/,
+  });
   for (const row of rows) await act(async () => void fireEvent.press(row));
 }
 

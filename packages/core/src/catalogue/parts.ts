@@ -63,7 +63,13 @@ const GENERIC: [PartKind, string, number[], Partial<Part>?][] = [
 
 export const allParts = lazy((): Part[] => [
   ...GENERIC.flatMap(([kind, name, weights, rest]) =>
-    weights.map((weightGr) => ({ kind, name: `Generic ${name}`, weightGr, generic: true, ...rest })),
+    weights.map((weightGr) => ({
+      kind,
+      name: `Generic ${name}`,
+      weightGr,
+      generic: true,
+      ...rest,
+    })),
   ),
   ...(makersParts as MakersPart[]).map(({ model, ...part }) => ({
     ...part,

@@ -136,7 +136,9 @@ export function findCandidates(
   const reached: Partial<Record<Stage, true>> = { length: true };
 
   function fittingsOf(shaft: Shaft, kit: Kit): Fitting[] {
-    const key = [kit.nock, ...kit.inserts].map((part) => `${part?.name} ${part?.weightGr} ${part?.fitsIdIn}`).join();
+    const key = [kit.nock, ...kit.inserts]
+      .map((part) => `${part?.name} ${part?.weightGr} ${part?.fitsIdIn}`)
+      .join();
     if (fittings.has(key)) return fittings.get(key)!;
     const first = { shaft, kit, lengthIn: shortestIn, point: kit.points[0]!, insert: undefined };
     // One scratch build with a weightless shaft, changed in place.

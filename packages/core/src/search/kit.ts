@@ -48,7 +48,10 @@ const shelves = new Map<string, Part[]>();
 function partsBy(maker: string | undefined, kind: PartKind): Part[] {
   const key = `${maker} ${kind}`;
   if (!shelves.has(key)) {
-    shelves.set(key, allParts().filter((part) => part.kind === kind && part.maker === maker));
+    shelves.set(
+      key,
+      allParts().filter((part) => part.kind === kind && part.maker === maker),
+    );
   }
   return shelves.get(key)!;
 }

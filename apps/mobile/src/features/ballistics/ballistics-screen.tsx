@@ -23,11 +23,7 @@ export const BallisticsScreen = withFlight(function Ballistics({ flight }): Reac
       flight={flight}
       title="Ballistics"
       footer={
-        <Button
-          icon="target"
-          label="Shoot"
-          onPress={() => void openShoot(flight.build.id)}
-        />
+        <Button icon="target" label="Shoot" onPress={() => void openShoot(flight.build.id)} />
       }
     >
       <AimingNotice flight={flight} />

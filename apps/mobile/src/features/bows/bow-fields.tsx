@@ -18,7 +18,13 @@ export function BowFields({ form, isNew }: { form: BowForm; isNew: boolean }): R
   const units = useUnits();
   return (
     <Panel>
-      <StringField form={form} name="name" label="Bow name" placeholder={({ values }) => named(values).name} maxLength={MAX_NAME_LENGTH} />
+      <StringField
+        form={form}
+        name="name"
+        label="Bow name"
+        placeholder={({ values }) => named(values).name}
+        maxLength={MAX_NAME_LENGTH}
+      />
       <ChoiceField
         form={form}
         name="type"

@@ -64,7 +64,8 @@ export function recordOf(values: BowValues): BowRecord {
       isSameBow !== false || standingOf('reading', takenAt, { bow }).status !== 'lapsed',
   );
   const record = { ...bow, chronograph, name: bow.name.trim() };
-  for (const { name } of SETUP_NOTES) if (name in record) record[name] = record[name]?.trim() || undefined;
+  for (const { name } of SETUP_NOTES)
+    if (name in record) record[name] = record[name]?.trim() || undefined;
   return touched(stampBow(record));
 }
 

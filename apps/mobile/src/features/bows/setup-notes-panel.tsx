@@ -17,7 +17,13 @@ export function SetupNotesPanel({ form }: { form: BowForm }): ReactElement {
       needed={needed}
     >
       {SETUP_NOTES.map(({ name, label }) => (
-        <StringField key={name} form={form} name={name} label={label} maxLength={MAX_SETUP_NOTE_LENGTH} />
+        <StringField
+          key={name}
+          form={form}
+          name={name}
+          label={label}
+          maxLength={MAX_SETUP_NOTE_LENGTH}
+        />
       ))}
     </Disclosure>
   );

@@ -39,7 +39,10 @@ const OPTIONS_FORM = {
 };
 
 export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElement {
-  const form = useLiveForm({ ...OPTIONS_FORM, draft: { route: `/builds/${shown.build.id}/tape`, title: `the tape for ${shown.build.name}` } });
+  const form = useLiveForm({
+    ...OPTIONS_FORM,
+    draft: { route: `/builds/${shown.build.id}/tape`, title: `the tape for ${shown.build.name}` },
+  });
   const shotForm = useShotForm();
   const [units, setUnits] = useState(shown.units);
   const flight = useMemo(

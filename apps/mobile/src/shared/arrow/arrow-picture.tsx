@@ -32,10 +32,16 @@ interface Props {
 }
 
 /** The whole arrow over a ruler, resting on its balance point. It goes on a `Mat`. */
-export function ArrowPicture({ shape = ANY_ARROW, balance, units = 'imperial' }: Props): ReactElement {
+export function ArrowPicture({
+  shape = ANY_ARROW,
+  balance,
+  units = 'imperial',
+}: Props): ReactElement {
   const { mat } = useAppTheme();
   const show = formatters(units);
-  const foc = balance && `${show.percent(balance.foc)} front of centre (FOC)${balance.estimated ? ', estimated' : ''}`;
+  const foc =
+    balance &&
+    `${show.percent(balance.foc)} front of centre (FOC)${balance.estimated ? ', estimated' : ''}`;
   const unit = unitLabel('arrowLength', units);
   const { tickIn, perTick } = RULERS[unit === 'in' ? 'in' : 'cm'];
   const spanIn = Math.max(MAT_IN, shape.lengthIn + shape.headIn);
@@ -43,7 +49,11 @@ export function ArrowPicture({ shape = ANY_ARROW, balance, units = 'imperial' }:
   const numbered = ticks.filter((tick) => tick % TICKS_TO_A_NUMBER === 0);
   return (
     <Drawing
-      label={balance ? `The arrow balances ${show.arrowLength(balance.pointIn)} from the nock groove: ${foc}` : 'An arrow on its balance point'}
+      label={
+        balance
+          ? `The arrow balances ${show.arrowLength(balance.pointIn)} from the nock groove: ${foc}`
+          : 'An arrow on its balance point'
+      }
       heightDp={PICTURE_DP}
     >
       {(widthDp) => {
@@ -53,7 +63,10 @@ export function ArrowPicture({ shape = ANY_ARROW, balance, units = 'imperial' }:
         const centreX = (shape.lengthIn / 2) * along;
         return (
           <G transform={`translate(${MARGIN_DP} ${AXIS_DP})`}>
-            <Path d={numbered.map((tick) => `M${x(tick)} ${-AXIS_DP}V26`).join('')} stroke={mat.grid} />
+            <Path
+              d={numbered.map((tick) => `M${x(tick)} ${-AXIS_DP}V26`).join('')}
+              stroke={mat.grid}
+            />
             <Path
               d={`M${-MARGIN_DP} 26h${widthDp}${ticks.map((tick) => `M${x(tick)} 26v${tick % TICKS_TO_A_NUMBER ? 5 : 10}`).join('')}`}
               stroke={mat.faint}
@@ -67,8 +80,19 @@ export function ArrowPicture({ shape = ANY_ARROW, balance, units = 'imperial' }:
             <Path d={`M${balanceX} 5l10 21h-20z`} fill={mat.marker} />
             {foc && (
               <>
-                <Path d={`M${centreX} -8v-10H${balanceX}v10`} fill="none" stroke={mat.marker} strokeWidth={1.5} />
-                <DrawingText x={widthDp / 2 - MARGIN_DP} y={-28} textAnchor="middle" fontWeight="700" fill={mat.ink}>
+                <Path
+                  d={`M${centreX} -8v-10H${balanceX}v10`}
+                  fill="none"
+                  stroke={mat.marker}
+                  strokeWidth={1.5}
+                />
+                <DrawingText
+                  x={widthDp / 2 - MARGIN_DP}
+                  y={-28}
+                  textAnchor="middle"
+                  fontWeight="700"
+                  fill={mat.ink}
+                >
                   {foc}
                 </DrawingText>
               </>

@@ -26,7 +26,13 @@ export const HUNT_FIELDS = ['maxRangeYd', 'speedCapFps', 'diameterLimitIn'] as c
 
 export function GameField({ form }: { form: Form<Hunt> }): ReactElement {
   return (
-    <ChoiceField form={form} name="gameClass" label="Game" options={GAMES} onChoose={(hunt, game) => Object.assign(hunt, withGame(hunt, game))} />
+    <ChoiceField
+      form={form}
+      name="gameClass"
+      label="Game"
+      options={GAMES}
+      onChoose={(hunt, game) => Object.assign(hunt, withGame(hunt, game))}
+    />
   );
 }
 

@@ -49,7 +49,12 @@ interface Props extends FlightProps {
   stale?: boolean;
 }
 
-export function adviceFor({ flight, range, rangeYd, stale }: Props): ComponentProps<typeof Notice> | null {
+export function adviceFor({
+  flight,
+  range,
+  rangeYd,
+  stale,
+}: Props): ComponentProps<typeof Notice> | null {
   const { analysis, units } = flight;
   const { advised } = range;
   if (analysis.status === 'unsafe') return { tone: 'danger', title: 'Don’t take this shot' };

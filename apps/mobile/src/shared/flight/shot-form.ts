@@ -47,7 +47,10 @@ export function stampSet(values: ShotValues, names: string[]): void {
 }
 
 function adjust(values: ShotValues, before: ShotValues): void {
-  stampSet(values, DATED.filter((name) => !Object.is(values[name], before[name])));
+  stampSet(
+    values,
+    DATED.filter((name) => !Object.is(values[name], before[name])),
+  );
 }
 
 /** The Shoot tab takes nearer and farther shots than the other screens, which show their nearest. */
@@ -59,7 +62,8 @@ function rulesWithin(field: Field) {
       return present([message !== undefined && { field: 'rangeYd', message }]);
     },
     read(): ShotValues {
-      const { rangeYd = fromDisplay('distance', FIRST_RANGE, profile.get().units) } = lastShot.get();
+      const { rangeYd = fromDisplay('distance', FIRST_RANGE, profile.get().units) } =
+        lastShot.get();
       return { ...lastShot.get(), rangeYd: Math.min(field.max, Math.max(field.min, rangeYd)) };
     },
   };

@@ -48,7 +48,11 @@ test('every shaft in the catalogue is the first match for its own name', () => {
 
 const versions = (query) => {
   const answer = lookUpCatalogue({ query });
-  return [answer, ...answer.others].map(({ name, iboFps, confidence }) => [name, iboFps, confidence]);
+  return [answer, ...answer.others].map(({ name, iboFps, confidence }) => [
+    name,
+    iboFps,
+    confidence,
+  ]);
 };
 
 test('years and cams are told apart, and none is assumed', () => {

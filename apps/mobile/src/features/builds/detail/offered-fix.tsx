@@ -25,7 +25,9 @@ export function OfferedFix({
   if (!fix) return null;
   return (
     <View style={[styles.fix, { backgroundColor: colors.surface, borderColor: colors.primary }]}>
-<Text role="heading" variant="labelMedium" style={{ color: colors.primary }}>Try this fix</Text>
+      <Text role="heading" variant="labelMedium" style={{ color: colors.primary }}>
+        Try this fix
+      </Text>
       <Suggestion
         title={describeFix(fix, build, units)}
         analysis={fix.analysis}
@@ -37,5 +39,11 @@ export function OfferedFix({
 }
 
 const styles = StyleSheet.create({
-  fix: { borderWidth: 1, borderRadius: RADIUS.panel, paddingHorizontal: SPACE.md, paddingTop: SPACE.sm, paddingBottom: SPACE.xs },
+  fix: {
+    borderWidth: 1,
+    borderRadius: RADIUS.panel,
+    paddingHorizontal: SPACE.md,
+    paddingTop: SPACE.sm,
+    paddingBottom: SPACE.xs,
+  },
 });

@@ -24,7 +24,10 @@ function Readout({ size, ...tile }: TileProps & { size: number }): ReactElement 
         onPress={() => setOpen(true)}
         style={({ pressed }) => [
           styles.readout,
-          { flexBasis: isAlone ? '100%' : '40%', backgroundColor: pressed ? colors.secondaryContainer : colors.surface },
+          {
+            flexBasis: isAlone ? '100%' : '40%',
+            backgroundColor: pressed ? colors.secondaryContainer : colors.surface,
+          },
         ]}
       >
         <Note small>{label}</Note>
@@ -65,7 +68,18 @@ export function Readouts({ tiles, size }: { tiles: TileProps[]; size: number }):
 }
 
 const styles = StyleSheet.create({
-  panel: { flexDirection: 'row', flexWrap: 'wrap', gap: 2, borderRadius: RADIUS.panel, overflow: 'hidden' },
+  panel: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    gap: 2,
+    borderRadius: RADIUS.panel,
+    overflow: 'hidden',
+  },
   readout: { flexGrow: 1, paddingHorizontal: SPACE.md, paddingVertical: SPACE.sm },
-  figure: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'space-between' },
+  figure: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+  },
 });

@@ -38,7 +38,15 @@ const MOVE_QUESTION = {
   destructive: true,
 };
 
-function PartsPanel({ form, stored, focus }: { form: BuildForm; stored?: BuildRecord; focus?: string }): ReactElement {
+function PartsPanel({
+  form,
+  stored,
+  focus,
+}: {
+  form: BuildForm;
+  stored?: BuildRecord;
+  focus?: string;
+}): ReactElement {
   const areTypical = !useValue(form, 'bareShaft') && !stored;
   return (
     <Panel

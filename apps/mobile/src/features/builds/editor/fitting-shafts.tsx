@@ -14,7 +14,13 @@ import { shaftRowContent } from './shaft-rows';
 const SHOWN = 3;
 
 /** The head of the finder's list, one tap away while the build has no shaft. */
-export function FittingShafts({ form, onPicked }: { form: BuildForm; onPicked: () => void }): ReactElement | null {
+export function FittingShafts({
+  form,
+  onPicked,
+}: {
+  form: BuildForm;
+  onPicked: () => void;
+}): ReactElement | null {
   const kept = ownShafts.useAll();
   const state = useFormState(form, ({ values, initial, units }) => ({ values, initial, units }));
   const rows = useMemo(() => {
@@ -27,7 +33,9 @@ export function FittingShafts({ form, onPicked }: { form: BuildForm; onPicked: (
   if (rows.length === 0) return null;
   return (
     <View>
-      <Note small style={{ paddingBottom: SPACE.xs }}>Or take one that fits this bow:</Note>
+      <Note small style={{ paddingBottom: SPACE.xs }}>
+        Or take one that fits this bow:
+      </Note>
       {rows.map(({ source, content: { title, figures = '' } }) => (
         <PickerRow
           key={title}

@@ -72,9 +72,9 @@ export function LiveResults({ form, results, figure = ({ text }) => text }: Prop
     >
       <FigureRow figures={figures} size={17} />
       <Row>
-<StatusTag form={form} results={results} />
-{isBlank && <Note small>FOC: front of centre</Note>}
-</Row>
+        <StatusTag form={form} results={results} />
+        {isBlank && <Note small>FOC: front of centre</Note>}
+      </Row>
     </View>
   );
 }

@@ -30,7 +30,15 @@ function usualHint({ values }: BuildState, kind: PartKind): string | undefined {
   }[kind];
 }
 
-const OTHER_PARTS = ['insertGr', 'outsertGr', 'nockGr', 'fletchCount', 'fletchGrEach', 'wrapGr', 'dragCoefficient'] as const;
+const OTHER_PARTS = [
+  'insertGr',
+  'outsertGr',
+  'nockGr',
+  'fletchCount',
+  'fletchGrEach',
+  'wrapGr',
+  'dragCoefficient',
+] as const;
 
 interface Props {
   form: BuildForm;
@@ -69,7 +77,11 @@ export function PartFields({ form, focus, unfolded = false }: Props): ReactEleme
       <Grid columnDp={bareShaft ? 260 : 150}>
         {part('insert')}
         {part('outsert', 'Outsert')}
-        <NumberField form={form} name="fletchCount" hint={(state) => guidance(state, 'fletchCount')} />
+        <NumberField
+          form={form}
+          name="fletchCount"
+          hint={(state) => guidance(state, 'fletchCount')}
+        />
         {part('fletching', 'Fletching')}
         {part('nock')}
         {part('wrap', 'Wrap')}
@@ -80,8 +92,17 @@ export function PartFields({ form, focus, unfolded = false }: Props): ReactEleme
   return (
     <>
       {part('point')}
-      {bareShaft ? others : (
-        <SummaryRow form={form} title="Other parts" summary={partsSummary} fields={OTHER_PARTS} open={open} onOpen={setOpen}>
+      {bareShaft ? (
+        others
+      ) : (
+        <SummaryRow
+          form={form}
+          title="Other parts"
+          summary={partsSummary}
+          fields={OTHER_PARTS}
+          open={open}
+          onOpen={setOpen}
+        >
           {others}
         </SummaryRow>
       )}

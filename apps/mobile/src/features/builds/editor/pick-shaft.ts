@@ -5,7 +5,10 @@ import { ownShafts } from '@/db/own-equipment';
 import { sights } from '@/db/sights';
 import { applyChanges, editedBuild, type BuildForm, type BuildState } from './build-edits';
 
-export function trialFor({ values, initial }: Pick<BuildState, 'values' | 'initial'>): Trial | undefined {
+export function trialFor({
+  values,
+  initial,
+}: Pick<BuildState, 'values' | 'initial'>): Trial | undefined {
   const bow = bows.all().get(values.bowId);
   if (!bow) return undefined;
   // A new build opens with no shaft, and has no measurements to carry over.

@@ -9,7 +9,13 @@ import { goalSummary } from './summaries';
 import { SummaryRow } from './summary-row';
 
 /** A hunt's goal and range start typical, and so folded. No discipline is typical. */
-export function PurposePanel({ form, stored }: { form: BuildForm; stored?: BuildRecord }): ReactElement {
+export function PurposePanel({
+  form,
+  stored,
+}: {
+  form: BuildForm;
+  stored?: BuildRecord;
+}): ReactElement {
   const isTarget = useValue(form, 'gameClass') === 'none';
   const [open, setOpen] = useState(false);
   const aim = <AimFields form={form} />;
@@ -17,8 +23,17 @@ export function PurposePanel({ form, stored }: { form: BuildForm; stored?: Build
     <Panel title="What it is for">
       <GameField form={form} />
       <HeadField form={form} before={stored} />
-      {isTarget ? aim : (
-        <SummaryRow form={form} title="Goal and range" summary={goalSummary} fields={HUNT_FIELDS} open={open} onOpen={setOpen}>
+      {isTarget ? (
+        aim
+      ) : (
+        <SummaryRow
+          form={form}
+          title="Goal and range"
+          summary={goalSummary}
+          fields={HUNT_FIELDS}
+          open={open}
+          onOpen={setOpen}
+        >
           {aim}
         </SummaryRow>
       )}

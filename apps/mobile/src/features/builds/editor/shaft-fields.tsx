@@ -14,14 +14,7 @@ import { ShaftPicker } from './shaft-picker';
 import { shaftSummary } from './summaries';
 import { SummaryRow } from './summary-row';
 
-const FIGURES = [
-  'shaftSpine',
-  'woodSpineLb',
-  'sizeCode',
-  'shaftGpi',
-  'odIn',
-  'idIn',
-] as const;
+const FIGURES = ['shaftSpine', 'woodSpineLb', 'sizeCode', 'shaftGpi', 'odIn', 'idIn'] as const;
 export const SHAFT_FIELDS = ['shaftLengthIn', ...FIGURES] as const;
 
 function lengthHint({ values, units }: BuildState): string {
@@ -129,14 +122,23 @@ export function ShaftFields({ form, unfolded = false, autoFocus }: Props): React
       <NumberField form={form} name="shaftLengthIn" hint={lengthHint} autoFocus={autoFocus} />
       <Clearances form={form} />
       <ShaftPicker form={form} offersFits={isBlank} onPicked={() => setOpen(false)} />
-      <SummaryRow form={form} title="Shaft figures" summary={shaftSummary} fields={FIGURES} open={open} onOpen={setOpen}>
+      <SummaryRow
+        form={form}
+        title="Shaft figures"
+        summary={shaftSummary}
+        fields={FIGURES}
+        open={open}
+        onOpen={setOpen}
+      >
         <Figures form={form} />
       </SummaryRow>
-      <ShaftLookup onConfirm={(shaft) => {
-form.update((build) => applyChanges(build, shaft));
-// What was looked up is there to be checked.
-setOpen(true);
-}} />
+      <ShaftLookup
+        onConfirm={(shaft) => {
+          form.update((build) => applyChanges(build, shaft));
+          // What was looked up is there to be checked.
+          setOpen(true);
+        }}
+      />
     </>
   );
 }

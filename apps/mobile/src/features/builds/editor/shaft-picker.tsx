@@ -7,7 +7,15 @@ import type { BuildForm } from './build-edits';
 import { FittingShafts } from './fitting-shafts';
 import { ShaftFinder } from './shaft-finder';
 
-export function ShaftPicker({ form, offersFits, onPicked }: { form: BuildForm; offersFits: boolean; onPicked: () => void }): ReactElement {
+export function ShaftPicker({
+  form,
+  offersFits,
+  onPicked,
+}: {
+  form: BuildForm;
+  offersFits: boolean;
+  onPicked: () => void;
+}): ReactElement {
   const kept = ownShafts.useAll();
   const picked = useFormState(
     form,
