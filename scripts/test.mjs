@@ -32,7 +32,7 @@ const stages = [
   },
   {
     title: 'Core, server and command tests',
-    command: `npm run -s jest -- --maxWorkers ${shareOfCores(4)}`,
+    command: `npm run -s jest -- --maxWorkers ${shareOfCores(2)}`,
     summary: JEST_SUMMARY,
   },
   {

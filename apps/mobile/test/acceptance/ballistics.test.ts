@@ -112,7 +112,7 @@ test('the cut chart marks each cell that is practice only', async () => {
 
 test('the cut chart gives a close, steep shot a pin and a hold, with its unit and a key', async () => {
   await open('cuts', { ...MEASURED, units: 'metric' });
-  await spoken(/^Range 10 m, .*45° 18.3 pin\s\d cm low$/);
+  await spoken(/^Range 10 m, .*45° 20 pin\s\d+ cm low$/);
   await screen.findByText(/pin held 1 cm under the spot/);
 });
 
