@@ -2,6 +2,16 @@ import type { Bow, Build, Sight } from '../base/types';
 import { stampBow } from '../evidence/taken-on';
 import { onAnotherBow } from './build';
 
+/** What a sight loses when it goes to another bow or another archer. */
+export const NOT_SHOT_YET = {
+  group: undefined,
+  marks: undefined,
+  markedWith: undefined,
+  crawls: undefined,
+  crawledWith: undefined,
+  printedTape: undefined,
+};
+
 interface Shared<B, A, S> {
   bow: B;
   build: A;
@@ -20,14 +30,6 @@ export function forSharing<B extends Bow, A extends Build, S extends Sight>({
   return {
     bow: { ...stampBow(bow), tuned: undefined },
     build: onAnotherBow(build),
-    sight: sight && {
-      ...sight,
-      group: undefined,
-      marks: undefined,
-      markedWith: undefined,
-      crawls: undefined,
-      crawledWith: undefined,
-      printedTape: undefined,
-    },
+    sight: sight && { ...sight, ...NOT_SHOT_YET },
   };
 }

@@ -31,7 +31,7 @@ export {
 } from '../edits/bow';
 export { onAnotherBow, sightOnAnotherBow, typedOver, withChanges, withGame } from '../edits/build';
 export { shaftFigures, withMaterial } from '../edits/shaft';
-export { forSharing } from '../edits/share';
+export { forSharing, NOT_SHOT_YET } from '../edits/share';
 export {
   startingHead,
   TYPICAL_OD_IN,

@@ -1,3 +1,4 @@
+import { NOT_SHOT_YET } from '@archery/core/equipment';
 import { defaultName } from '@archery/core/words';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -22,14 +23,6 @@ import { PurposePanel } from './purpose-panel';
 import { ShaftFields } from './shaft-fields';
 import { useBuildEditor } from './use-build-editor';
 
-const NOT_SHOT_YET = {
-  group: undefined,
-  marks: undefined,
-  markedWith: undefined,
-  crawls: undefined,
-  crawledWith: undefined,
-  printedTape: undefined,
-};
 const MOVE_QUESTION = {
   title: 'Move this build to another bow?',
   message:
