@@ -1,5 +1,5 @@
 import { InputError } from '@archery/core';
-import { SHAPES, type Shape } from '@archery/core/input';
+import { folded, SHAPES, type Shape } from '@archery/core/input';
 import { likeness, type Likeness } from './likeness';
 
 type Fields = Record<string, unknown>;
@@ -31,7 +31,6 @@ function placesIn(shape: Shape, parents: string[]): Place[] {
 const PLACES = placesIn(SHAPES.setup, []).sort((a, b) => a.parents.length - b.parents.length);
 
 const pathOf = (...steps: string[]): string => steps.join('.');
-const folded = (key: string): string => key.trim().toLowerCase();
 const isRecord = (value: unknown): value is Fields =>
   typeof value === 'object' && value !== null && !Array.isArray(value);
 

@@ -21,7 +21,7 @@ export {
   type Field,
   type FieldName,
 } from '../input/fields';
-export { tidyInput } from '../input/json';
+export { folded, tidyInput } from '../input/json';
 export {
   finish,
   MAX_JSON_BYTES,

@@ -12,7 +12,8 @@ const SPELLINGS = new Map<string, unknown>([
   ['false', false],
 ]);
 
-const folded = (text: string): string => text.trim().toLowerCase();
+/** Keys and choices match whatever their letter case and stray spaces. */
+export const folded = (text: string): string => text.trim().toLowerCase();
 
 /**
  * A value from a file as its shape expects it: known keys only and in any letter case, numbers

@@ -1,3 +1,4 @@
+import { capitalised } from '@archery/core/words';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
@@ -7,7 +8,6 @@ import { Heading, Note } from '@/ui/text';
 import { SPACE, useAppTheme } from '@/ui/theme';
 import { linesOf } from './difference-text';
 import type { Difference, Keep, Plan } from './merge';
-import { capitalised } from './words';
 
 export const KEEP_OPTIONS: { value: Keep; label: string }[] = [
   { value: 'mine', label: 'Keep mine' },

@@ -1,3 +1,4 @@
+import { capitalised } from '@archery/core/words';
 import type { Sight } from '@archery/core';
 import { settingText, sightScale } from '@archery/core/flight';
 import { fieldText, type Shape } from '@archery/core/input';
@@ -8,7 +9,7 @@ import { fieldOf } from '@/db/records/read';
 import { referencesOf } from './lists';
 import type { Difference, Pair, Plan } from './merge';
 import { isSame } from './same';
-import { capitalised, nameOf } from './words';
+import { nameOf } from './words';
 
 export interface Line {
   label: string;

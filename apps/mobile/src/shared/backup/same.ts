@@ -1,3 +1,4 @@
+import { folded } from '@archery/core/input';
 import { isRecord } from '@/db/records/read';
 
 const isBlank = (value: unknown): boolean =>
@@ -18,8 +19,6 @@ export function isSame(a: unknown, b: unknown, except: readonly string[] = []): 
     Object.keys(b).every((key) => key in a || except.includes(key) || isBlank(b[key]))
   );
 }
-
-const folded = (key: string): string => key.trim().toLowerCase();
 
 /** The paths of the keys in `given` that hold something, and that reading it has left out. */
 export function droppedKeys(given: unknown, read: unknown, path = ''): string[] {

@@ -42,8 +42,6 @@ export function firstNames({ travel }: TravellingKind, names: string[]): string 
   return lead + different.slice(0, NAMES_SHOWN).join(', ') + rest;
 }
 
-export const capitalised = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
-
 export const NOT_IN_A_BACKUP =
   'Pro (use Restore purchases), your consent to AI and to e-mail updates, unsaved edits, lookups, recommendations and the last shot’s conditions.';
 

@@ -8,6 +8,7 @@ import { FIELDS, type Field } from '../../input/fields';
 import { NOTICEABLE_MISS_IN, type TapeOnSight } from '../../sight/printed-tape';
 import { marksProblemMessage } from '../phrases/problems';
 import { rangeLimitText } from './range';
+import { listed } from '../phrases/names';
 
 export interface Remark {
   title: string;
@@ -34,12 +35,6 @@ const THINGS: Record<ChangedThing, string> = {
 
 const figureField = (what: ChangedFigure): Field =>
   what === 'frontGr' ? { ...FIELDS.pointGr, label: 'Front weight' } : FIELDS[what];
-
-function listed(phrases: string[]): string {
-  return phrases.length > 1
-    ? `${phrases.slice(0, -1).join(', ')} and ${phrases[phrases.length - 1]}`
-    : phrases.join('');
-}
 
 /** Changes that another one in the list already accounts for. */
 const FOLLOWS_FROM: Partial<Record<Change['what'], Change['what']>> = {

@@ -30,7 +30,7 @@ export function aimName(hunt: Hunt): string {
   return AIM_NAMES[aimOf(hunt)];
 }
 
-export const capitalised = (text: string): string => text[0]!.toUpperCase() + text.slice(1);
+export const capitalised = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
 
 export function listed(items: string[], conjunction = 'and'): string {
   return items.length < 2
