@@ -40,7 +40,7 @@ module.exports = {
       // burnt's toasts in a browser.
       ignoreDependencies: ['sonner'],
     },
-    'apps/server': { entry: ['src/worker.ts', 'test/worker.cjs'] },
+    'apps/server': { entry: ['src/worker.ts'] },
     'packages/*': { includeEntryExports: true },
   },
 };

@@ -2,9 +2,9 @@ import { defineConfig } from '@playwright/test';
 import { executablePath, headlessShellPath, PHONE } from './e2e/support/chromium.mjs';
 
 const port = Number(process.env.E2E_PORT ?? 4791);
-const launching = (path) => ({
-  launchOptions: { executablePath: path, args: ['--disable-quic', '--disable-gpu'] },
-});
+// No test's page lives long enough to repay V8's optimising compilers.
+const args = ['--disable-quic', '--disable-gpu', '--js-flags=--no-opt --no-maglev --liftoff-only'];
+const launching = (path) => ({ launchOptions: { executablePath: path, args } });
 
 export default defineConfig({
   testDir: 'e2e',

@@ -5,6 +5,9 @@ await install();
 const { runStages } = await import('./stages.mjs');
 const { NO_HERMES } = await import('./hermes.mjs');
 
+// Compilers and linters make much short-lived garbage, which is collected less often with more room.
+process.env.NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ''}`;
+
 const cores = availableParallelism();
 // Each further worker compiles and warms up the same code again, so only long stages get several.
 const shareOfCores = (parts) => Math.ceil(cores / parts);
@@ -26,13 +29,13 @@ const stages = [
   },
   {
     title: 'App tests',
-    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(2)}`,
+    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(4)}`,
     needs: [tools, sqlite],
     summary: JEST_SUMMARY,
   },
   {
     title: 'Core, server and command tests',
-    command: `npm run -s jest -- --maxWorkers ${shareOfCores(2)}`,
+    command: `npm run -s jest -- --maxWorkers ${shareOfCores(4)}`,
     summary: JEST_SUMMARY,
   },
   {

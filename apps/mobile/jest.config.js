@@ -15,8 +15,10 @@ module.exports = {
   testTimeout: 120_000,
   // Each test file leaves memory behind in its worker, so a full one is replaced.
   workerIdleMemoryLimit: '1500MB',
-  sandboxInjectedGlobals: ['Math'],
   preset: 'jest-expo',
+  testEnvironment: '<rootDir>/../../test/jest-environment.js',
+  // As React Native's own environment has them.
+  testEnvironmentOptions: { customExportConditions: ['require', 'react-native'] },
   resolver: 'react-native-worklets/jest/resolver',
   moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1' },
   setupFilesAfterEnv: ['<rootDir>/test/support/setup.ts'],

@@ -4,9 +4,11 @@ import fs from 'node:fs';
 import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import { exportEmails, startServer } from '../src';
+import { copyEmptyDatabase } from './empty-database';
 import { afterFile, installOn, tempFolder, WORKER_FILE } from './harness';
 
 const dataDir = tempFolder();
+beforeAll(() => copyEmptyDatabase(dataDir));
 
 async function start(folder) {
   const server = await startServer({ env: {}, dataDir: folder, port: 0, workerFile: WORKER_FILE });

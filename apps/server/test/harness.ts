@@ -5,13 +5,14 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { buffer } from 'node:stream/consumers';
 import { sql } from 'drizzle-orm';
+import { buildSync } from 'esbuild';
 import pg from 'pg';
 import { buildApp } from '../src/app';
 import { readConfig } from '../src/base/config';
 import { openDatabase } from '../src/db/open';
+import { copyEmptyDatabase } from './empty-database';
 
 export const DAY = 86_400_000;
-export const WORKER_FILE = join(__dirname, 'worker.cjs');
 const ADMIN_URL = process.env.TEST_DATABASE_URL;
 export const ENGINES = ADMIN_URL ? ['PGlite', 'PostgreSQL'] : ['PGlite'];
 
@@ -33,6 +34,15 @@ export function tempFile(content) {
   return file;
 }
 
+/** A thread is outside Jest's transform, so it gets a bundle, as it does from the command. */
+export const WORKER_FILE = join(tempFolder(), 'worker.mjs');
+buildSync({
+  entryPoints: [join(__dirname, '../src/worker.ts')],
+  outfile: WORKER_FILE,
+  bundle: true,
+  format: 'esm',
+});
+
 async function asAdmin(statement) {
   const admin = new pg.Client(ADMIN_URL);
   await admin.connect();
@@ -49,7 +59,9 @@ export async function createPostgresDatabase() {
 
 export async function openTestDatabase(engine, url = undefined) {
   url ??= engine === 'PostgreSQL' ? await createPostgresDatabase() : undefined;
-  const database = await openDatabase(url, tempFolder());
+  const dataDir = tempFolder();
+  if (!url) await copyEmptyDatabase(dataDir);
+  const database = await openDatabase(url, dataDir);
   afterFile(database.close);
   return database;
 }

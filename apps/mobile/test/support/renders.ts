@@ -5,11 +5,12 @@ const COMPONENT_TAGS = [0, 1, 11, 15];
 const HOST_TEXT = 6;
 const PERFORMED_WORK = 1;
 
-let onCommit;
+/** Each is given the tree as committed. */
+export const commitListeners = new Set();
 globalThis.__REACT_DEVTOOLS_GLOBAL_HOOK__ = {
   supportsFiber: true,
   inject: () => 1,
-  onCommitFiberRoot: (_, root) => onCommit?.(root.current),
+  onCommitFiberRoot: (_, root) => commitListeners.forEach((listener) => listener(root.current)),
 };
 
 function childrenOf(fiber) {
@@ -41,11 +42,12 @@ function rendered(fiber) {
  */
 export async function rendersDuring(action) {
   const renders = [];
-  onCommit = (root) => renders.push(...rendered(root));
+  const onCommit = (root) => renders.push(...rendered(root));
+  commitListeners.add(onCommit);
   try {
     await action();
   } finally {
-    onCommit = undefined;
+    commitListeners.delete(onCommit);
   }
   // A release build has no such view inside each Pressable.
   return renders.filter(({ name }) => name !== 'PressabilityDebugView');

@@ -1,4 +1,5 @@
 import './renders';
+import './quick-react';
 import { configure } from '@testing-library/react-native';
 import './disk';
 
