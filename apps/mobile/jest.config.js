@@ -16,7 +16,7 @@ module.exports = {
   // Each test file leaves memory behind in its worker, so a full one is replaced.
   workerIdleMemoryLimit: '1500MB',
   preset: 'jest-expo',
-  testEnvironment: '<rootDir>/../../test/jest-environment.js',
+  testEnvironment: require.resolve('../../test/jest-environment'),
   // As React Native's own environment has them.
   testEnvironmentOptions: { customExportConditions: ['require', 'react-native'] },
   resolver: 'react-native-worklets/jest/resolver',
