@@ -9,33 +9,46 @@ const MAX_ROUNDS = 100;
 /** Starting low keeps the search on the direct arc, below the lob that hits the same spot. */
 const HIGHEST_FIRST_LIFT = 0.15;
 
-/** The flat-fire series for the launch slope, which is within a few percent for a real bow. */
+/**
+ * A launch slope that is usually within the tolerance already. The flat-fire series gives it to a few
+ * percent, and Simpson's rule then sums the solver's bend along that arc.
+ */
 function roughLaunchSlope(model: FlightModel, xFt: number): number {
-  const { speedFps, dragPerFt, cosAngle, sinAngle, peepHeightFt } = model;
+  const { speedFps, dragPerFt, cosAngle, sinAngle, peepHeightFt, windFps } = model;
+  const chord = peepHeightFt / xFt;
   const fall = (GRAVITY_FPS2 * xFt) / (2 * speedFps * speedFps);
   const loss = dragPerFt * xFt;
   const lift = fall * cosAngle * (1 + (loss * (2 + loss)) / 3 + fall * sinAngle);
-  return peepHeightFt / xFt + Math.max(0, Math.min(lift, HIGHEST_FIRST_LIFT));
+  if (lift < 0) return chord;
+  if (fall > HIGHEST_FIRST_LIFT || lift > HIGHEST_FIRST_LIFT)
+    return chord + Math.min(lift, HIGHEST_FIRST_LIFT);
+  const slope = chord + lift;
+  const wind = windFps / speedFps;
+  const airLoss = loss * (1 + (wind * wind + chord * slope + (lift * lift) / 3) / 2);
+  const startFall = fall * (1 + slope * slope);
+  // The square of the speed along the line of sight, half way there, as a share of that at the bow.
+  const kept = Math.exp(-airLoss) - 2 * startFall * sinAngle * (1 - airLoss / 2);
+  const middleSlope = chord + (lift * (loss + 2 * fall * sinAngle)) / 6;
+  const bend = cosAngle - slope * sinAngle + (2 * (cosAngle - middleSlope * sinAngle)) / kept;
+  return chord + (startFall * bend) / 3;
 }
 
-/**
- * The tangent of the angle above the line of sight at which the arrow must leave to hit at
- * `rangeYd`; null if it is out of reach. A close `guess` saves a flight or two.
- */
-export function launchSlopeFor(model: FlightModel, rangeYd: number, guess?: number): number | null {
-  const xFt = rangeYd * 3;
+/** The arrow at `xFt`, on the launch that hits there; null if that is out of reach. */
+function aimedFlight(model: FlightModel, xFt: number, guess?: number): FlyingArrow | null {
   let slope = guess ?? roughLaunchSlope(model, xFt);
-  let riseFt = xFt;
   let lastSlope = 0;
   let lastYFt = 0;
   for (let round = 0; round < MAX_ROUNDS; round++) {
     const flight = new FlyingArrow(model, slope);
     if (!flight.flyTo(xFt)) return null;
-    if (round > 0) riseFt = (flight.yFt - lastYFt) / (slope - lastSlope);
+    const riseFt = round > 0 ? (flight.yFt - lastYFt) / (slope - lastSlope) : xFt;
     // Aiming higher has stopped raising the hit, so the longest shot falls short.
     if (riseFt <= 0) return null;
     const correction = -flight.yFt / riseFt;
-    if (correction < SLOPE_TOLERANCE && correction > -SLOPE_TOLERANCE) return slope + correction;
+    if (correction < SLOPE_TOLERANCE && correction > -SLOPE_TOLERANCE) {
+      flight.raise(round > 0 ? correction : -flight.yFt / flight.riseFt());
+      return flight;
+    }
     lastSlope = slope;
     lastYFt = flight.yFt;
     slope += correction;
@@ -43,10 +56,33 @@ export function launchSlopeFor(model: FlightModel, rangeYd: number, guess?: numb
   return null;
 }
 
+/**
+ * The tangent of the angle above the line of sight at which the arrow must leave to hit at
+ * `rangeYd`; null if it is out of reach. A close `guess` saves a flight or two.
+ */
+export function launchSlopeFor(model: FlightModel, rangeYd: number, guess?: number): number | null {
+  return aimedFlight(model, rangeYd * 3, guess)?.launchSlope ?? null;
+}
+
+/**
+ * How much steeper an arrow must leave in `changed`, a slightly different model, than the `slope`
+ * that hits in `model`. Where the estimate is good its error cancels, and nothing need be flown.
+ */
+export function launchSlopeChange(
+  model: FlightModel,
+  changed: FlightModel,
+  rangeYd: number,
+  slope: number,
+): number {
+  const rough = roughLaunchSlope(model, rangeYd * 3);
+  return Math.abs(rough - slope) < SLOPE_TOLERANCE
+    ? roughLaunchSlope(changed, rangeYd * 3) - rough
+    : (launchSlopeFor(changed, rangeYd, slope) ?? slope) - slope;
+}
+
 /** The arrow as it arrives, when aimed to hit at `rangeYd`; null if that is out of reach. */
 export function arrivalAt(model: FlightModel, rangeYd: number): FlyingArrow | null {
-  const slope = rangeYd === 0 ? 0 : launchSlopeFor(model, rangeYd);
-  return slope === null ? null : flightTo(model, slope, rangeYd);
+  return rangeYd === 0 ? new FlyingArrow(model, 0) : aimedFlight(model, rangeYd * 3);
 }
 
 /** The arrow as it passes `rangeYd`, hit or miss; null if it never gets there. */

@@ -31,6 +31,7 @@ export class FlyingArrow {
   slope: number;
   paceSPerFt: number;
   timeS = 0;
+  launchSlope: number;
   private readonly model: FlightModel;
   private readonly launchGroundFps: number;
   private readonly windRatio: number;
@@ -39,7 +40,7 @@ export class FlyingArrow {
   constructor(model: FlightModel, launchSlope: number) {
     this.model = model;
     this.yFt = -model.peepHeightFt;
-    this.slope = launchSlope;
+    this.slope = this.launchSlope = launchSlope;
     this.paceSPerFt = Math.sqrt(1 + launchSlope * launchSlope) / model.speedFps;
     this.launchGroundFps = this.groundPerFt() / this.paceSPerFt;
     this.windRatio = model.windFps / this.launchGroundFps;
@@ -101,6 +102,20 @@ export class FlyingArrow {
   flyTo(xFt: number): boolean {
     while (this.xFt !== xFt) if (!this.stepTowards(xFt)) return false;
     return true;
+  }
+
+  /** About how much higher it would be here for each unit of launch slope, on a direct arc. */
+  riseFt(): number {
+    const { xFt, timeS, launchSlope, model } = this;
+    const fallFt = (GRAVITY_FPS2 * timeS * timeS) / 2;
+    return Math.max(xFt / 2, xFt + fallFt * (model.sinAngle - 2 * launchSlope * model.cosAngle));
+  }
+
+  /** As if it had left at a slope this much steeper, which must be too little to change its pace. */
+  raise(slope: number): void {
+    this.launchSlope += slope;
+    this.slope += slope;
+    this.yFt += slope * this.xFt;
   }
 
   /** d²y/dx², which is negative. */

@@ -12,7 +12,7 @@ import { referenceFlight, referenceLiftRad } from '../../test/reference-solver';
 import { solveFlight } from '../../test/solve-flight';
 import { dragProblemMessage } from '../words/phrases/problems';
 import { airDensityLbFt3 } from './air';
-import { launchSlopeFor } from './launch';
+import { arrivalAt, flightTo, launchSlopeChange, launchSlopeFor } from './launch';
 import { measureDrag } from './measured-drag';
 import { flightModel } from './model';
 import { trajectoryRows, trajectoryTable } from './trajectory';
@@ -173,4 +173,26 @@ test.each([
   ['odIn', '0.3'],
 ])('a table with a bad %s throws, naming it', (name, value) => {
   expect(() => table({ ...ARROW, [name]: value })).toThrow(`${name}: `);
+});
+
+test('an aimed arrow arrives as one flown again on its launch does, within 0.001 in of the spot', () => {
+  check(300, realArrow, anyConditions, between(2, 100), (arrow, conditions, yd) => {
+    const model = flightModel(arrow, 3.5, conditions);
+    const arrival = arrivalAt(model, yd);
+    if (!arrival) return;
+    const again = flightTo(model, arrival.launchSlope, yd);
+    expectWithin(12 * again.yFt, 0, 0.001);
+    expectWithin(arrival.speedFps(), again.speedFps(), 0.002);
+    expectWithin(arrival.timeS, again.timeS, 2e-5);
+  });
+});
+
+test('in a vacuum, a faster arrow’s launch changes as the closed form does', () => {
+  const slopeAt = (fps, yd) => Math.tan(Math.asin((32.174 * 3 * yd) / fps ** 2) / 2);
+  check(100, between(160, 350), between(5, 100), (speedFps, yd) => {
+    const modelAt = (fps) => flightModel({ ...ARROW, speedFps: fps, dragCoefficient: 0 }, 0, {});
+    const slope = launchSlopeFor(modelAt(speedFps), yd);
+    const change = launchSlopeChange(modelAt(speedFps), modelAt(1.01 * speedFps), yd, slope);
+    expectWithin(change / (slopeAt(1.01 * speedFps, yd) - slopeAt(speedFps, yd)), 1, 0.002);
+  });
 });

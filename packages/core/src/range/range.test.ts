@@ -109,6 +109,24 @@ describe('accuracy range', () => {
     expectWithin(hitShare({ sideIn: 0.5, heightIn: 0.5, driftIn: 10 }, 8), 0, 1e-9);
   });
 
+  test('a scatter that is centred inside the zone gives the share that a fine grid sums', () => {
+    const offset = between(-2, 2);
+    check(60, between(0.8, 4), between(0.5, 4), offset, offset, (sideIn, tall, rightIn, upIn) => {
+      const heightIn = sideIn * tall;
+      const [rings, spokes] = [400, 200];
+      let sum = 0;
+      for (let i = 0; i < rings * spokes; i++) {
+        const radiusIn = (4 * ((i % rings) + 0.5)) / rings;
+        const angle = (2 * Math.PI * Math.floor(i / rings)) / spokes;
+        const across = (radiusIn * Math.cos(angle) - rightIn) / sideIn;
+        const up = (radiusIn * Math.sin(angle) - upIn) / heightIn;
+        sum += radiusIn * Math.exp(-(across * across + up * up) / 2);
+      }
+      const share = (4 * sum) / (rings * spokes * sideIn * heightIn);
+      expectWithin(hitShare({ sideIn, heightIn, driftIn: 0, rightIn, upIn }, 8), share, 2e-5);
+    });
+  });
+
   test.each([3, 4, 5, 6, 7, 8, 9, 10, 11, 12])('a group of %d has the simulated size', (arrows) => {
     const draw = normalDraws(arrows);
     const { hypot, max } = Math;

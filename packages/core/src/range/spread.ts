@@ -96,18 +96,26 @@ const { exp, sqrt } = Math;
 
 type Scatter = Pick<Spread, 'sideIn' | 'heightIn' | 'driftIn'> & Partial<Spread>;
 
+/** A scatter that is near the middle and not too long needs few lines to be right to five places. */
+function lineStride({ sideIn, heightIn }: Scatter, offCentre2: number): number {
+  const length = heightIn > sideIn ? heightIn / sideIn : sideIn / heightIn;
+  if (length < 1.6 && offCentre2 < 0.25) return 4;
+  return length < 3 && offCentre2 < 0.5 ? 2 : 1;
+}
+
 /**
  * The share of arrows inside a circle about the aiming point. Along each ray from the scatter's
  * centre, measured in standard deviations, the share beyond r is e^(−r²/2). Each line
- * is two opposite rays. Unless the centre is high or low, half of the lines mirror the rest.
+ * is two opposite rays.
  */
 export function hitShare(spread: Scatter, zoneIn: number): number {
   const { sideIn, heightIn, driftIn, rightIn = 0, upIn = 0 } = spread;
   const asideIn = driftIn + Math.abs(rightIn);
-  const outside = asideIn * asideIn + upIn * upIn - (zoneIn * zoneIn) / 4;
-  const lines = upIn === 0 ? LINES / 2 : LINES;
+  const radius2 = (zoneIn * zoneIn) / 4;
+  const outside = asideIn * asideIn + upIn * upIn - radius2;
+  const stride = lineStride(spread, 1 + outside / radius2);
   let sum = 0;
-  for (let line = 0; line < lines; line++) {
+  for (let line = 0; line < LINES; line += stride) {
     const across = sideIn * COSINES[line]!;
     const up = heightIn * SINES[line]!;
     const length2 = across * across + up * up;
@@ -122,5 +130,5 @@ export function hitShare(spread: Scatter, zoneIn: number): number {
     // From outside the circle, both crossings are on the same ray.
     sum += outside > 0 ? Math.abs(pastOne - pastOther) : 2 - pastOne - pastOther;
   }
-  return sum / (2 * lines);
+  return (sum * stride) / (2 * LINES);
 }

@@ -1,4 +1,4 @@
-import { crossingYd, flightTo, launchSlopeFor } from '../ballistics/launch';
+import { arrivalAt, crossingYd, launchSlopeFor } from '../ballistics/launch';
 import { RADIANS_PER_DEGREE } from '../ballistics/model';
 import type { Lag } from '../ballistics/solver';
 import type { Shot } from '../base/types';
@@ -27,11 +27,9 @@ export interface Aim extends PinHold {
 /** Null if the target is out of reach. */
 export function aimAt(bow: SightedBow, shot: Shot): Aim | null {
   const { rangeYd } = shot;
-  const model = shotModel(bow, shot);
-  const launchSlope = launchSlopeFor(model, rangeYd);
-  if (launchSlope === null) return null;
-  const arrival = flightTo(model, launchSlope, rangeYd);
+  const arrival = arrivalAt(shotModel(bow, shot), rangeYd);
   if (!arrival) return null;
+  const { launchSlope } = arrival;
   const { pinYd, holdIn } = pinHold(bow.pins, launchSlope, rangeYd);
   return {
     rangeYd,

@@ -1,6 +1,6 @@
 import { airOf } from '../ballistics/air';
 import type { Projectile } from '../ballistics/drag';
-import { launchSlopeFor } from '../ballistics/launch';
+import { launchSlopeChange, launchSlopeFor } from '../ballistics/launch';
 import { flightModel, type FlightModel } from '../ballistics/model';
 import type { Sight, SightMark } from '../base/types';
 import { dot, solveWithPrior, varianceAlong, type Matrix, type Vector } from './least-squares';
@@ -63,7 +63,7 @@ export function predictMark(
   const faster = { ...model, speedFps: model.speedFps * Math.exp(NUDGE) };
   const sleeker = { ...model, dragPerFt: model.dragPerFt * Math.exp(-NUDGE) };
   const change = (nudged: FlightModel) =>
-    (sightToPegIn * ((launchSlopeFor(nudged, yd, slope) ?? slope) - slope)) / NUDGE;
+    (sightToPegIn * launchSlopeChange(model, nudged, yd, slope)) / NUDGE;
   return {
     markIn: originIn + sightToPegIn * slope,
     gradient: [change(faster), -change(sleeker), sightToPegIn / (36 * yd), 1],
