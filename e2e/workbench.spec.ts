@@ -70,3 +70,31 @@ test('five builds fit on the list, and each leads with its results above the fol
     await button(page, 'Back').click();
   }
 });
+
+test('a long list scrolls to its end, holds few rows, and keeps its place behind a build', async ({
+  page,
+}) => {
+  await onboard(page);
+  await restore(page, libraryOf(100));
+  await press(page, 'Builds', 'tab');
+  const rows = starting(page, 'More for');
+  const scrollTo = (name, byPx) =>
+    expect(async () => {
+      await page.mouse.wheel(0, byPx);
+      await expect(starting(page, `${name},`)).toBeInViewport({ timeout: 100 });
+    }).toPass({ intervals: [0] });
+
+  await rows.first().hover();
+  // The newest build's bow comes first, so the oldest build is last.
+  await scrollTo('Arrow 1', 600);
+  expect(await rows.count()).toBeLessThan(50);
+  await starting(page, 'Arrow 1,').click();
+  await press(page, 'Back');
+  await expect(starting(page, 'Arrow 1,')).toBeInViewport();
+  await rows.last().hover();
+  await scrollTo('Arrow 52', -400);
+
+  await press(page, 'Search');
+  await page.keyboard.type('Arrow 9');
+  await expect(starting(page, 'Arrow 98,')).toBeInViewport();
+});

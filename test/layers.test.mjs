@@ -27,7 +27,7 @@ for (const [folder, path, reason] of [
   [`${APP}/services`, '@/forms', /only those below/],
   [`${APP}/forms`, '@/shared/pro/pro-gate', /only those below/],
   [`${APP}/shared/pro`, '@/features/bows/bows-screen', /only those below/],
-  [`${APP}/features/bows`, '@/app/onboarding', /only those below/],
+  [`${APP}/features/bows`, '@/app/paywall', /only those below/],
   [`${APP}/features/bows`, '@/features/pins/pins-screen', /stands alone/],
   [`${APP}/features/builds/list`, '../../pins/pins-screen', /stands alone/],
   [`${APP}/features/builds/list`, '../build-menu', /^$/],

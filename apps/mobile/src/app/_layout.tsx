@@ -1,6 +1,13 @@
+import type { ReactElement } from 'react';
+import { OnboardingScreen } from '@/features/onboarding/onboarding-screen';
 import { ScreenCrash } from '@/features/startup/crash-screen';
+import { RootLayout } from '@/features/startup/root-layout';
 
 export { AppCrash as ErrorBoundary } from '@/features/startup/crash-screen';
-export { RootLayout as default } from '@/features/startup/root-layout';
 
-export const unstable_settings = { screenErrorBoundary: ScreenCrash };
+// A screen opened by a link has the tabs behind it.
+export const unstable_settings = { anchor: '(tabs)', screenErrorBoundary: ScreenCrash };
+
+export default function Root(): ReactElement {
+  return <RootLayout onboarding={<OnboardingScreen />} />;
+}

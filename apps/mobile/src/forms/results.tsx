@@ -1,17 +1,15 @@
-import { startTransition, useEffect, useState, useSyncExternalStore, type ReactNode } from 'react';
+import { useCallback, useSyncExternalStore, type ReactNode } from 'react';
 import { Faded } from '@/ui/faded';
 import type { Derived } from './derive';
 import type { Form } from './form';
+import { usePaced, type Pace } from './pace';
+import type { FormState } from './state';
 import { useFormState } from './use-form';
-
-const TRAIL_MS = 50;
-const PAUSE_MS = 180;
 
 interface Props<T, R> {
   form: Form<T>;
   of: Derived<T, R>;
-  /** For what is too slow to redraw all through a drag: a few frames behind, or once it rests. */
-  pace?: 'trailing' | 'settled';
+  pace?: Pace;
   children: (value: R) => ReactNode;
 }
 
@@ -21,27 +19,8 @@ function AtOnce<T, R>({ form, of, children }: Props<T, R>): ReactNode {
 }
 
 function Later<T, R>({ form, of, pace, children }: Props<T, R>): ReactNode {
-  const [value, setValue] = useState(() => of(form.getState()).value);
-  useEffect(() => {
-    const catchUp = (): void => setValue(of(form.getState()).value);
-    let timer: ReturnType<typeof setTimeout> | undefined;
-    const stop = form.subscribe(() => {
-      if (pace === 'settled') {
-        clearTimeout(timer);
-        timer = setTimeout(() => startTransition(catchUp), PAUSE_MS);
-      } else {
-        timer ??= setTimeout(() => {
-          timer = undefined;
-          catchUp();
-        }, TRAIL_MS);
-      }
-    });
-    catchUp();
-    return () => {
-      stop();
-      clearTimeout(timer);
-    };
-  }, [form, of, pace]);
+  const select = useCallback((state: FormState<T>) => of(state).value, [of]);
+  const value = usePaced(pace!, form, select);
   return value === undefined ? null : children(value);
 }
 

@@ -1,7 +1,7 @@
 import { memo, useState, type ReactElement, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
-import Svg, { type TextProps } from 'react-native-svg';
-import { SvgText } from './shapes';
+import type { TextProps } from 'react-native-svg';
+import { Svg, SvgText } from './shapes';
 import { COLUMN_DP, SPACE, useAppTheme } from './theme';
 
 interface Props {

@@ -5,7 +5,7 @@ import { SPACE } from './theme';
 /** While `stale`, figures keep their place, but are not to be gone by, opened or read out. */
 export function Faded({ stale, children }: PropsWithChildren<{ stale: boolean }>): ReactElement {
   return (
-    <View aria-hidden={stale} collapsable={false} style={[styles.stack, stale && styles.stale]}>
+    <View aria-hidden={stale} collapsable={false} style={[styles.stack, stale && STALE]}>
       {children}
     </View>
   );
@@ -15,3 +15,5 @@ const styles = StyleSheet.create({
   stack: { gap: SPACE.md },
   stale: { opacity: 0.3, pointerEvents: 'none' },
 });
+
+export const STALE = styles.stale;

@@ -1,7 +1,8 @@
 import { Children, type PropsWithChildren, type ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
+import { Box } from './plain';
 import { Heading, Note } from './text';
-import { RADIUS, SPACE, useAppTheme } from './theme';
+import { RADIUS, SPACE, themedStyles } from './theme';
 
 interface PanelProps {
   title?: string;
@@ -9,23 +10,22 @@ interface PanelProps {
 }
 
 export function Panel({ title, note, children }: PropsWithChildren<PanelProps>): ReactElement {
-  const { colors } = useAppTheme();
   return (
-    <View style={[styles.panel, { backgroundColor: colors.surface }]}>
+    <Box style={usePanel().panel}>
       {title || note ? (
-        <View style={styles.heading}>
+        <Box style={styles.heading}>
           {title ? <Heading>{title}</Heading> : null}
           {note ? <Note>{note}</Note> : null}
-        </View>
+        </Box>
       ) : null}
       {children}
-    </View>
+    </Box>
   );
 }
 
 /** Children side by side at their own widths, wrapping when they do not fit. */
 export function Row({ children }: PropsWithChildren): ReactElement {
-  return <View style={styles.row}>{children}</View>;
+  return <Box style={styles.row}>{children}</Box>;
 }
 
 /** Equal columns, fewer of them on a narrow screen or with large text. */
@@ -36,14 +36,22 @@ export function Grid({
   const { fontScale } = useWindowDimensions();
   const cell = { flexBasis: columnDp * fontScale, flexGrow: 1, flexShrink: 1 };
   return (
-    <View style={styles.grid}>
-      {Children.map(children, (child) => (child ? <View style={cell}>{child}</View> : null))}
-    </View>
+    <Box style={styles.grid}>
+      {Children.map(children, (child) => (child ? <Box style={cell}>{child}</Box> : null))}
+    </Box>
   );
 }
 
+const usePanel = themedStyles(({ colors }) => ({
+  panel: {
+    borderRadius: RADIUS.panel,
+    padding: SPACE.lg,
+    gap: SPACE.md,
+    backgroundColor: colors.surface,
+  },
+}));
+
 const styles = StyleSheet.create({
-  panel: { borderRadius: RADIUS.panel, padding: SPACE.lg, gap: SPACE.md },
   heading: { gap: SPACE.xs },
   row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: SPACE.sm },
   grid: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.md },

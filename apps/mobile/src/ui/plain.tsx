@@ -61,6 +61,9 @@ export function Touch({
 /** For a whole screen, which fills its parent. */
 export const wholeScreen: ViewStyle = { flex: 1 };
 
+/** For a part that takes the room that is left, whatever it holds. */
+export const apart: ViewStyle = { flex: 1 };
+
 /** For the part of a screen that scrolls. */
 export const scrollingPart: ViewStyle = { flex: 1 };
 

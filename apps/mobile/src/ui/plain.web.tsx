@@ -119,6 +119,9 @@ export function Touch(props: TouchProps): ReactElement {
 /** A change inside it is then laid out from here, and not through all of the navigators' views. */
 export const wholeScreen = { position: 'absolute', inset: 0, contain: 'strict' } as ViewStyle;
 
+/** What changes inside it is laid out and painted without the rest. */
+export const apart = { flex: 1, contain: 'strict' } as ViewStyle;
+
 /** As a flex box, it would lay its content out twice: once to measure it. */
 export const scrollingPart = {
   flex: 1,

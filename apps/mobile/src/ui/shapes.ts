@@ -1,1 +1,11 @@
-export { Circle, G, Line, Path, Rect, Text as SvgText } from 'react-native-svg';
+export {
+  Circle,
+  Ellipse,
+  G,
+  Line,
+  Path,
+  Polygon,
+  Rect,
+  Svg,
+  Text as SvgText,
+} from 'react-native-svg';

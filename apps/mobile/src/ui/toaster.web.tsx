@@ -2,8 +2,14 @@ import { Toaster as BurntToaster } from 'burnt/web';
 import type { ReactElement } from 'react';
 import { createPortal } from 'react-dom';
 
+// A toast lies over Back, so taps go through it.
+const OPTIONS = { style: { pointerEvents: 'none' } } as const;
+
 /** At the top, clear of the buttons under the thumb. */
 export function Toaster(): ReactElement {
   // In the body, or an open sheet would cover it.
-  return createPortal(<BurntToaster position="top-center" theme="system" />, document.body);
+  return createPortal(
+    <BurntToaster position="top-center" theme="system" {...OPTIONS} toastOptions={OPTIONS} />,
+    document.body,
+  );
 }

@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import { launch, press, screen } from '../support/app';
 
 test('check 1: a fresh install shows "No builds yet" once the disclaimer is accepted', async () => {
@@ -13,9 +14,13 @@ test('check 1: a fresh install shows "No builds yet" once the disclaimer is acce
 });
 
 test.each(['/profile', '/bows/new', '/builds/new', '/builds/any/pins'])(
-  'a link to %s does not skip the disclaimer',
+  'a link to %s does not skip the disclaimer, which leads to Builds',
   async (url) => {
     await launch(url);
-    expect(screen.getByRole('button', { name: 'I understand' })).toBeOnTheScreen();
+    await press('I understand');
+    await press('Look around first');
+    expect(await screen.findByText('No builds yet')).toBeOnTheScreen();
+    expect(screen).toHavePathname('/');
+    expect(router.canDismiss()).toBe(false);
   },
 );

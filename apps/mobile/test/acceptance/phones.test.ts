@@ -16,7 +16,7 @@ jest.unmock('react-native/Libraries/Modal/Modal');
 
 const native = (name) => screen.UNSAFE_root.findAll(({ type }) => type === name);
 
-const TOOLS = readdirSync(join(__dirname, '../../src/app/(app)/builds/[id]')).map((file) =>
+const TOOLS = readdirSync(join(__dirname, '../../src/app/builds/[id]')).map((file) =>
   file.replace(/(index)?\.tsx$/, ''),
 );
 
@@ -24,13 +24,13 @@ test('no screen lets iOS take a drag to the right for a swipe back', async () =>
   await open('shoot', MEASURED);
   for (const route of [...TOOLS.map((tool) => `/builds/build-1/${tool}`), '/bows/new']) {
     await act(async () => router.push(route));
-    // The root's screen, the tabs and this one. Left undefined, it is on from iOS 26.
+    // The tabs and this one. Left undefined, it is on from iOS 26.
     const screens = native('RNSScreen').filter(({ props }) => props.screenId);
     const swipes = screens.map(({ props }) => [
       props.fullScreenSwipeEnabled,
       props.gestureEnabled !== false,
     ]);
-    expect({ route, swipes }).toEqual({ route, swipes: Array(3).fill(['false', true]) });
+    expect({ route, swipes }).toEqual({ route, swipes: Array(2).fill(['false', true]) });
     await act(async () => router.back());
   }
 });

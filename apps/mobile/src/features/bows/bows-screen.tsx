@@ -1,6 +1,5 @@
 import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
-import { FlatList } from 'react-native';
 import { bows, buildsOnBow } from '@/db/library';
 import { useUnits } from '@/db/profile';
 import { newestFirst, type BowRecord } from '@/db/records';
@@ -9,6 +8,7 @@ import { Card } from '@/ui/card';
 import { confirm } from '@/ui/confirm';
 import { EmptyState } from '@/ui/empty-state';
 import { saveOrTell } from '@/forms/save-or-tell';
+import { List } from '@/ui/list';
 import { Screen, screenContent } from '@/ui/screen';
 import { BowInUseSheet } from './bow-in-use-sheet';
 import { bowSummary } from '@/shared/bows/bow-summary';
@@ -36,17 +36,17 @@ export function BowsScreen(): ReactElement {
       scroll={false}
       footer={<Button icon="plus" label="Add a bow" onPress={() => router.push('/bows/new')} />}
     >
-      <FlatList
-        data={useMemo(() => newestFirst(all), [all])}
-        extraData={units}
-        contentContainerStyle={screenContent}
-        ListEmptyComponent={
+      <List
+        rowsToScreen={9}
+        items={useMemo(() => newestFirst(all), [all])}
+        style={screenContent}
+        empty={
           <EmptyState
             title="No bows yet"
             text="Have its draw weight and your draw length at hand. They are on the limb, or on the shop’s receipt."
           />
         }
-        renderItem={({ item: bow }) => (
+        row={(bow) => (
           <Card
             title={bow.name}
             subtitle={bowSummary(bow, units)}

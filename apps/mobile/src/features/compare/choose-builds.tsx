@@ -1,7 +1,6 @@
 import { present, shaftName } from '@archery/core/words';
 import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
-import { FlatList } from 'react-native';
 import { bows, builds } from '@/db/library';
 import { newestFirst } from '@/db/records';
 import { filterBuilds } from '@/shared/builds/filter-builds';
@@ -9,6 +8,7 @@ import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { Checkbox } from '@/ui/form/checkbox';
 import { SearchField } from '@/ui/form/search-field';
+import { List } from '@/ui/list';
 import { Notice } from '@/ui/notice';
 import { Screen, screenContent } from '@/ui/screen';
 import { FEWEST_BUILDS, MOST_BUILDS } from './entrants';
@@ -77,12 +77,11 @@ export function ChooseBuilds({ initial, onChosen }: Props): ReactElement {
         </>
       }
     >
-      <FlatList
-        data={filterBuilds(sorted, allBows, query)}
-        extraData={chosen}
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={screenContent}
-        ListHeaderComponent={
+      <List
+        rowsToScreen={12}
+        items={filterBuilds(sorted, allBows, query)}
+        style={screenContent}
+        header={
           sorted.length > FEW_BUILDS ? (
             <SearchField
               label="Search builds to compare"
@@ -90,10 +89,10 @@ export function ChooseBuilds({ initial, onChosen }: Props): ReactElement {
               value={query}
               onChangeText={setQuery}
             />
-          ) : null
+          ) : undefined
         }
-        ListEmptyComponent={<EmptyState title="No build matches" text="Try fewer words." />}
-        renderItem={({ item }) => (
+        empty={<EmptyState title="No build matches" text="Try fewer words." />}
+        row={(item) => (
           <Checkbox
             label={item.name}
             hint={present([allBows.get(item.bowId)?.name, shaftName(item)]).join(' · ')}

@@ -35,8 +35,14 @@ export function OnboardingScreen(): ReactElement {
       </Screen>
     );
   }
-  const finish = (): Promise<boolean> =>
-    saveOrTell([profile.change({ units, disclaimerAcceptedAt: acceptedAt })]);
+  async function finish(): Promise<boolean> {
+    if (!(await saveOrTell([profile.change({ units, disclaimerAcceptedAt: acceptedAt })])))
+      return false;
+    // A new library holds nothing that a link led to. The first closes a screen, the second a tab.
+    router.dismissTo('/');
+    router.navigate('/');
+    return true;
+  }
   async function startWithBow(): Promise<void> {
     if (await finish()) router.push('/bows/new?then=build');
   }

@@ -1,9 +1,9 @@
 import { useMemo, type ReactElement } from 'react';
-import { FlatList } from 'react-native';
 import { SendButton } from '@/shared/backup/send-button';
 import { withFlight } from '@/shared/flight/flight';
 import { EmptyState } from '@/ui/empty-state';
 import { Panel } from '@/ui/layout';
+import { List } from '@/ui/list';
 import { Screen, screenContent } from '@/ui/screen';
 import { endsCsv } from './csv';
 import { EndRow } from './end-row';
@@ -27,15 +27,12 @@ export const EndsScreen = withFlight(function Ends({ flight }): ReactElement {
         )
       }
     >
-      <FlatList
-        data={newestFirst}
-        initialNumToRender={7}
-        windowSize={3}
-        contentContainerStyle={screenContent}
-        ListEmptyComponent={
-          <EmptyState title="No ends yet" text="Go back and shoot one. Each is kept here." />
-        }
-        renderItem={({ item }) => (
+      <List
+        rowsToScreen={7}
+        items={newestFirst}
+        style={screenContent}
+        empty={<EmptyState title="No ends yet" text="Go back and shoot one. Each is kept here." />}
+        row={(item) => (
           <Panel>
             <EndRow flight={flight} end={item} sizeDp={64} />
           </Panel>

@@ -8,7 +8,7 @@ import { AimingNotice } from '@/shared/flight/flight-screen';
 import { adviceFor, UNFINISHED } from '@/shared/flight/practice';
 import { conditionsOf, type ShotForm } from '@/shared/flight/shot-form';
 import { noAimText } from '@/shared/flight/slope-field';
-import { Box } from '@/ui/plain';
+import { apart, Box } from '@/ui/plain';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 import { Answer } from './answer';
 import { standingWarnings } from './basis';
@@ -97,7 +97,7 @@ export function AnswerCard(props: Props): ReactElement {
   return (
     <ScrollView
       alwaysBounceVertical={false}
-      style={styles.scroller}
+      style={[apart, styles.scroller]}
       contentContainerStyle={styles.content}
     >
       <Card {...props} />
@@ -106,7 +106,7 @@ export function AnswerCard(props: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  scroller: { flex: 1, borderRadius: RADIUS.panel },
+  scroller: { borderRadius: RADIUS.panel },
   card: { flexGrow: 1, borderRadius: RADIUS.panel, borderWidth: 2, overflow: 'hidden' },
   content: { flexGrow: 1 },
   message: { flexGrow: 1, justifyContent: 'center', padding: SPACE.md },

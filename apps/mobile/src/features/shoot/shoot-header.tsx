@@ -1,21 +1,19 @@
 import { present, shaftName } from '@archery/core/words';
 import { useState, type ReactElement } from 'react';
-import { Appearance, FlatList, Pressable, StyleSheet, Text, View } from 'react-native';
+import { Appearance, Pressable, StyleSheet, Text, View } from 'react-native';
 import { bows, builds } from '@/db/library';
-import type { BuildRecord } from '@/db/records';
+import { newestFirst } from '@/db/records';
 import { shootTab } from '@/db/shoot-tab';
 import { saveOrTell } from '@/forms/save-or-tell';
 import { openTool, type FlightProps } from '@/shared/flight/flight';
 import { IconButton } from '@/ui/button';
 import { Icon } from '@/ui/icon';
+import { List } from '@/ui/list';
 import { ListRow } from '@/ui/list-row';
 import { Sheet } from '@/ui/sheet';
 import { SPACE, TOUCH_DP, useAppTheme } from '@/ui/theme';
 import { basisLine } from './basis';
 import { FIXED_GROWTH, Legend } from './legend';
-
-export const newestFirst = (a: BuildRecord, b: BuildRecord): number =>
-  a.updatedAt < b.updatedAt ? 1 : -1;
 
 function BuildPicker({
   chosenId,
@@ -27,10 +25,11 @@ function BuildPicker({
   const { colors } = useAppTheme();
   const allBows = bows.useAll();
   const list = (
-    <FlatList
-      data={[...builds.useAll().values()].sort(newestFirst)}
-      contentContainerStyle={styles.list}
-      renderItem={({ item }) => (
+    <List
+      rowsToScreen={12}
+      items={newestFirst(builds.useAll())}
+      style={styles.list}
+      row={(item) => (
         <ListRow
           title={item.name}
           note={present([allBows.get(item.bowId)?.name, shaftName(item)]).join(' · ')}

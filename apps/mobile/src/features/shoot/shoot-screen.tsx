@@ -3,6 +3,7 @@ import { useCallback, useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { bows, builds } from '@/db/library';
+import { newestFirst } from '@/db/records';
 import { rememberPlace, shootTab } from '@/db/shoot-tab';
 import { sights } from '@/db/sights';
 import { keepAwake } from '@/services/keep-awake';
@@ -21,7 +22,7 @@ import { createPad } from './pad';
 import { Readouts } from './readouts';
 import { useRoom } from './room';
 import { sensingInto } from './sensing';
-import { newestFirst, ShootHeader } from './shoot-header';
+import { ShootHeader } from './shoot-header';
 
 function ShootTool(props: BuildProps): ReactElement {
   const flight = useFlight(props);
@@ -56,7 +57,7 @@ function ShootTool(props: BuildProps): ReactElement {
 export function ShootScreen(): ReactElement {
   const { buildId, scheme } = shootTab.useValue();
   const all = builds.useAll();
-  const build = all.get(buildId ?? '') ?? [...all.values()].sort(newestFirst)[0];
+  const build = all.get(buildId ?? '') ?? newestFirst(all)[0];
   const bow = bows.useOne(build?.bowId);
   const sight = sights.useOne(build?.id);
   const shownId = build?.id;

@@ -1,34 +1,35 @@
 import { SplashScreen, Stack } from 'expo-router';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { profile } from '@/db/profile';
 import { useBackendSync } from '@/services/sync/sync';
+import { useAppTheme } from '@/ui/theme';
 import { UiProvider } from '@/ui/ui-provider';
-import { STACK_OPTIONS } from './stack-options';
 import { StorageGate } from './storage-gate';
 
 void SplashScreen.preventAutoHideAsync();
 
-/** Every route but onboarding is in (app), so no link gets past the disclaimer. */
-function Routes(): ReactElement {
+interface Props {
+  /** Stands in for every route until the disclaimer is accepted, so that no link gets past it. */
+  onboarding: ReactNode;
+}
+
+function Routes({ onboarding }: Props): ReactNode {
   const accepted = profile.useValue().disclaimerAcceptedAt !== undefined;
+  const contentStyle = { backgroundColor: useAppTheme().colors.background };
   useBackendSync(accepted);
+  if (!accepted) return onboarding;
+  // From iOS 26 a drag to the right anywhere goes back, which would take over a slider, a chart or
+  // a target face. The swipe from the screen's edge still works.
   return (
-    <Stack screenOptions={STACK_OPTIONS}>
-      <Stack.Protected guard={accepted}>
-        <Stack.Screen name="(app)" />
-      </Stack.Protected>
-      <Stack.Protected guard={!accepted}>
-        <Stack.Screen name="onboarding" />
-      </Stack.Protected>
-    </Stack>
+    <Stack screenOptions={{ headerShown: false, fullScreenGestureEnabled: false, contentStyle }} />
   );
 }
 
-export function RootLayout(): ReactElement {
+export function RootLayout(props: Props): ReactElement {
   return (
     <UiProvider>
       <StorageGate>
-        <Routes />
+        <Routes {...props} />
       </StorageGate>
     </UiProvider>
   );

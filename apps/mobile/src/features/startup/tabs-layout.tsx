@@ -1,4 +1,4 @@
-import { router, useFocusEffect, usePathname } from 'expo-router';
+import { useFocusEffect, useNavigation, usePathname } from 'expo-router';
 import { Tabs, type BottomTabBarProps } from 'expo-router/js-tabs';
 import {
   useCallback,
@@ -59,14 +59,16 @@ function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement 
 
 /** Goes on to Shoot at launch, and draws the first tab only once the archer comes back to it. */
 function PassedOver({ children }: PropsWithChildren): ReactNode {
+  // The tabs' own navigator, since the router would first sort all of its routes to read a path.
+  const tabs = useNavigation<BottomTabBarProps['navigation']>();
   const passed = useRef(false);
   const [wanted, setWanted] = useState(false);
   useFocusEffect(
     useCallback(() => {
       if (passed.current) setWanted(true);
-      else router.navigate('/shoot');
+      else tabs.navigate('shoot');
       return () => void (passed.current = true);
-    }, []),
+    }, [tabs]),
   );
   return wanted ? children : null;
 }

@@ -1,10 +1,11 @@
 import { useState, type ReactElement } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { commit } from '@/db/store';
 import { writeFailureText } from '@/db/write-failure';
 import { Button } from '@/ui/button';
 import { dayText } from '@/ui/day-text';
 import { Choice } from '@/ui/form/choice';
+import { List } from '@/ui/list';
 import { Notice } from '@/ui/notice';
 import { Sheet } from '@/ui/sheet';
 import { Heading, Note } from '@/ui/text';
@@ -111,16 +112,12 @@ export function ImportSheet({ fileName, preview, onClose }: Props): ReactElement
   );
   const list = (
     <>
-      <FlatList
-        tabIndex={0}
-        data={differences}
-        extraData={choices}
-        initialNumToRender={4}
-        windowSize={5}
-        style={styles.list}
-        contentContainerStyle={styles.content}
-        ListHeaderComponent={header}
-        renderItem={({ item }) => (
+      <List
+        rowsToScreen={4}
+        items={differences}
+        style={styles.content}
+        header={header}
+        row={(item) => (
           <DifferenceRow
             difference={item}
             plan={preview}
@@ -137,7 +134,6 @@ export function ImportSheet({ fileName, preview, onClose }: Props): ReactElement
 
 const styles = StyleSheet.create({
   header: { gap: SPACE.md },
-  list: { flex: 1 },
   content: { gap: SPACE.md, paddingHorizontal: SPACE.lg },
   footer: { gap: SPACE.sm, padding: SPACE.lg },
   buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.sm },

@@ -8,8 +8,10 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { FlatList, Platform, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '../button';
+import { List } from '../list';
+import type { ListHandle } from '../list-props';
 import { Sheet } from '../sheet';
 import { Note } from '../text';
 import { SPACE } from '../theme';
@@ -40,8 +42,6 @@ interface Props<T> extends Omit<RowProps<T>, 'item'> {
   onClose: () => void;
 }
 
-const FIRST_ROWS = 8;
-
 /** Searches a catalogue. It opens without the keyboard, which would hide the rows that fit. */
 export function PickerSheet<T>({
   title,
@@ -57,13 +57,13 @@ export function PickerSheet<T>({
 }: Props<T>): ReactElement {
   const [query, setQuery] = useState('');
   const found = useMemo(() => search(query), [search, query]);
-  const scroller = useRef<FlatList<T>>(null);
+  const scroller = useRef<ListHandle>(null);
   // A new search starts from its best match.
   useEffect(() => {
-    scroller.current?.scrollToOffset({ offset: 0, animated: false });
+    scroller.current?.toTop();
   }, [query]);
-  const renderItem = useCallback(
-    ({ item }: { item: T }) => <Row item={item} describe={describe} onPick={onPick} />,
+  const row = useCallback(
+    (item: T) => <Row item={item} describe={describe} onPick={onPick} />,
     [describe, onPick],
   );
   // Matches go straight under the search field, where the keyboard leaves room for them.
@@ -81,24 +81,19 @@ export function PickerSheet<T>({
     </>
   );
   const list = (
-    <FlatList
+    <List
+      rowsToScreen={8}
       ref={scroller}
-      data={found}
-      initialNumToRender={FIRST_ROWS}
-      maxToRenderPerBatch={FIRST_ROWS}
-      windowSize={3}
-      keyboardShouldPersistTaps="handled"
-      contentContainerStyle={styles.list}
-      // A browser counts any scroll as a drag, even the one back to the top after a key.
-      keyboardDismissMode={Platform.OS === 'web' ? 'none' : 'on-drag'}
-      ListHeaderComponent={
+      items={found}
+      style={styles.list}
+      header={
         <View style={styles.aside}>
           {(!isSearching || isFiltered) && filters}
           {!isSearching && rest}
         </View>
       }
-      ListFooterComponent={isSearching ? <View style={styles.aside}>{rest}</View> : null}
-      renderItem={renderItem}
+      footer={isSearching ? <View style={styles.aside}>{rest}</View> : undefined}
+      row={row}
     />
   );
   return (

@@ -1,30 +1,40 @@
-import { useDeferredValue, useState, type ReactElement } from 'react';
+import { describeVerdict } from '@archery/core/words';
+import { memo, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { useFormState } from '@/forms';
+import { useDerived, useFormState, usePaced } from '@/forms';
 import { STATUS_TONES } from '@/shared/builds/status';
+import { STALE } from '@/ui/faded';
 import { Notice } from '@/ui/notice';
 import { RADIUS, useAppTheme } from '@/ui/theme';
-import { current, type ResultsProps } from './results';
+import { current, type Outcome, type Results, type ResultsProps } from './results';
+
+const Verdict = memo(function Verdict({ analysis, units }: Outcome): ReactElement {
+  const { sentence, why } = describeVerdict(analysis, units);
+  return <Notice tone={STATUS_TONES[analysis.status]} title={sentence} text={why} />;
+});
 
 /** While a number is half typed it keeps its height, so that a field below it does not jump. */
 export function LiveVerdict({ form, results }: ResultsProps): ReactElement | null {
-  const hasBeenGiven = useFormState(form, (state) => results(state).value !== undefined);
-  const latest = useFormState(form, (state) => {
-    const outcome = current(results(state));
-    return outcome && { tone: STATUS_TONES[outcome.analysis.status], ...outcome.verdict };
-  });
-  // The tag at the top of the screen has it in the key's own frame.
-  const verdict = useDeferredValue(latest);
+  // A key only fades it, and the tag at the top of the screen has the new one in the key's own frame.
+  const settled = usePaced('settled', form, results);
+  const shown: Results = (state) => (state.typing === undefined ? results(state) : settled);
+  const result = useDerived(form, shown);
+  const isBehind = useFormState(form, (state) => shown(state) !== results(state));
   const { fill } = useAppTheme().tones.info;
   const [heightDp, setHeightDp] = useState(0);
-  if (!hasBeenGiven) return null;
+  if (!result.value) return null;
+  const outcome = current(result);
   return (
     <View
-      style={!verdict && { minHeight: heightDp, backgroundColor: fill, borderRadius: RADIUS.panel }}
+      aria-hidden={isBehind}
+      style={[
+        !outcome && { minHeight: heightDp, backgroundColor: fill, borderRadius: RADIUS.panel },
+        isBehind && STALE,
+      ]}
       onLayout={({ nativeEvent }) => setHeightDp(nativeEvent.layout.height)}
     >
-      {verdict ? (
-        <Notice tone={verdict.tone} title={verdict.sentence} text={verdict.why} />
+      {outcome ? (
+        <Verdict {...outcome} />
       ) : (
         <Notice tone="info" title="No verdict yet" text="A figure is unfinished." />
       )}

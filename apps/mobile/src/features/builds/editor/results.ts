@@ -1,7 +1,8 @@
 import type { Sight } from '@archery/core';
 import { analyzeSetup, type Analysis } from '@archery/core/analysis';
 import { sightOnAnotherBow } from '@archery/core/equipment';
-import { chipLabel, describeVerdict, resultTiles, type Tile } from '@archery/core/words';
+import type { Units } from '@archery/core/units';
+import { chipLabel, resultTiles, type Tile } from '@archery/core/words';
 import type { Log } from '@/db/ends';
 import { derive, type Derived, type Result } from '@/forms';
 import { editedBuild, type BuildForm, type BuildValues, type EditContext } from './build-edits';
@@ -12,7 +13,7 @@ export interface Outcome {
   analysis: Analysis;
   tiles: Tile[];
   chip: string;
-  verdict: ReturnType<typeof describeVerdict>;
+  units: Units;
 }
 
 export type Results = Derived<BuildValues, Outcome | undefined>;
@@ -38,7 +39,7 @@ export function deriveResults({ bows, before }: EditContext, sight?: Sight, log?
       analysis,
       tiles: resultTiles(analysis, units),
       chip: chipLabel(analysis),
-      verdict: describeVerdict(analysis, units),
+      units,
     };
   });
 }

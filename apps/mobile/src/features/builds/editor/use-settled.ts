@@ -1,10 +1,7 @@
 import { useEffect, useMemo } from 'react';
 import { createStore, type StoreApi } from 'zustand';
-import type { Result } from '@/forms';
+import { followAt, type Result } from '@/forms';
 import type { Outcome, ResultsProps } from './results';
-
-/** Longer than the gap between the digits of one number. */
-const PAUSE_MS = 350;
 
 export type Settled<R> = StoreApi<Result<R>>;
 
@@ -37,19 +34,6 @@ export function useSettled<R>(
     () => follow({ form, results }, compute),
     [form, results, compute],
   );
-
-  useEffect(() => {
-    let timer: ReturnType<typeof setTimeout> | undefined;
-    // The form may have changed since this was rendered.
-    settle();
-    const stop = form.subscribe(() => {
-      clearTimeout(timer);
-      timer = setTimeout(settle, PAUSE_MS);
-    });
-    return () => {
-      stop();
-      clearTimeout(timer);
-    };
-  }, [form, settle]);
+  useEffect(() => followAt('settled', form, settle), [form, settle]);
   return store;
 }

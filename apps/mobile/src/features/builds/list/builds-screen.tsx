@@ -1,12 +1,15 @@
 import { router } from 'expo-router';
 import { useCallback, useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
-import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import { bows, builds } from '@/db/library';
 import { newestFirst, type BuildRecord } from '@/db/records';
 import { RecommenderEntry } from './recommender-entry';
 import { ImportButton } from '@/shared/backup/import-button';
 import { Button, IconButton } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
+import { List } from '@/ui/list';
+import type { ListHandle } from '@/ui/list-props';
+import { Box } from '@/ui/plain';
 import { Screen, screenContent } from '@/ui/screen';
 import { SearchField } from '@/ui/form/search-field';
 import { Note } from '@/ui/text';
@@ -40,21 +43,22 @@ export function BuildsScreen(): ReactElement {
   );
 
   // A new build is at the top, where neither a search nor a scroll may hide it.
-  const list = useRef<FlatList<Listed>>(null);
+  const list = useRef<ListHandle>(null);
   const count = useRef(allBuilds.size);
   useEffect(() => {
     if (allBuilds.size > count.current) {
       setQuery(undefined);
-      list.current?.scrollToOffset({ offset: 0, animated: false });
+      list.current?.toTop();
     }
     count.current = allBuilds.size;
   }, [allBuilds]);
+  useEffect(() => list.current?.toTop(), [query]);
 
-  const renderItem = useCallback(
-    ({ item: { id, ...row } }: { item: Listed }) => (
+  const row = useCallback(
+    ({ id, ...listed }: Listed) => (
       <>
-        {row.first && <BowHeading bow={row.bow} />}
-        <BuildRow {...row} onMenu={setMenuFor} />
+        {listed.first && <BowHeading bow={listed.bow} />}
+        <BuildRow {...listed} onMenu={setMenuFor} />
       </>
     ),
     [],
@@ -77,14 +81,14 @@ export function BuildsScreen(): ReactElement {
     <IconButton icon="magnify" label="Search" onPress={() => setQuery('')} />
   );
   const footer = (
-    <>
+    <Box style={styles.footer}>
       {found.length > 0 && (
         <Note small>
           FOC is front of centre: how far forward an arrow balances. ≈ marks an estimate.
         </Note>
       )}
       {allBows.size > 0 && <RecommenderEntry />}
-    </>
+    </Box>
   );
   const empty =
     sorted.length > 0 ? (
@@ -120,18 +124,15 @@ export function BuildsScreen(): ReactElement {
       pinned={search}
       footer={<Button icon="plus" label="New build" onPress={newBuild} />}
     >
-      <FlatList
+      <List
+        rowsToScreen={9}
         ref={list}
-        data={found}
-        initialNumToRender={9}
-        windowSize={5}
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={[screenContent, styles.rows]}
-        ListHeaderComponent={UnsavedEdits}
-        ListEmptyComponent={empty}
-        ListFooterComponent={footer}
-        ListFooterComponentStyle={styles.footer}
-        renderItem={renderItem}
+        items={found}
+        style={[screenContent, styles.rows]}
+        header={<UnsavedEdits />}
+        empty={empty}
+        footer={footer}
+        row={row}
       />
       {menuFor && <BuildMenu build={menuFor} onClose={() => setMenuFor(undefined)} />}
     </Screen>

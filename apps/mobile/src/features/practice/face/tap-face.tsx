@@ -14,8 +14,7 @@ import {
   type GestureResponderEvent,
   type ViewStyle,
 } from 'react-native';
-import Svg from 'react-native-svg';
-import { Path } from '@/ui/shapes';
+import { Path, Svg } from '@/ui/shapes';
 import { useAppTheme } from '@/ui/theme';
 import { FaceArt, viewBoxOf } from './face-art';
 import type { Face } from './faces';
@@ -127,6 +126,8 @@ export function TapFace({ face, sizeDp, marks, onPlace }: Props): ReactElement {
       onResponderRelease={lift}
       onResponderTerminate={() => lookAt(undefined)}
       onResponderTerminationRequest={() => false}
+      // Or a browser follows the tap with a round of pretended mouse events.
+      onTouchEnd={(event) => event.cancelable && event.preventDefault()}
       style={[styles.face, { width: sizeDp, height: sizeDp }]}
     >
       <View aria-hidden style={styles.inert}>
