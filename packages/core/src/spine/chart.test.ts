@@ -46,7 +46,7 @@ test.each([
   ['goldTipRecurve', 2, 82, 27, 300, 300, 'beyond'],
   // Each edge of a chart, from just inside and just outside.
   ['goldTipRecurve', 0, 30, 25, 700, 700, 'listed'],
-  ['goldTipRecurve', 0, 29.9, 25, 700, 700, 'below'],
+  ['goldTipRecurve', 0, 29.9, 25, 700, 700, 'tooLight'],
   ['goldTipRecurve', 0, 30, 24, 700, 700, 'below'],
   ['goldTipRecurve', 0, 84, 25, 340, 340, 'listed'],
   ['goldTipRecurve', 0, 84.1, 25, 340, 340, 'beyond'],

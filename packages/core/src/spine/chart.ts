@@ -4,9 +4,10 @@ export type ChartId = keyof typeof printed;
 
 /**
  * How a setup lies on a chart. `between` is a gap inside it and `below` is short of its start:
- * both read the next cell for a harder setup. `beyond` is past its end, and reads the nearest.
+ * both read the next cell for a harder setup. So does `tooLight`, which is under its lightest
+ * draw weight. `beyond` is past its end, and reads the nearest.
  */
-export type Standing = 'listed' | 'between' | 'below' | 'beyond';
+export type Standing = 'listed' | 'between' | 'below' | 'tooLight' | 'beyond';
 
 export interface Cell {
   stiff: number;
@@ -85,7 +86,6 @@ export function readChart(id: ChartId, { panel, lb, lengthIn }: ChartPlace): Cel
   }
   // A first band that starts at 0 is printed as "up to".
   const firstLb = rowsLb[0]![0]!;
-  return column < 0 || (firstLb > 0 && lb < firstLb)
-    ? { stiff: cell.stiff, weak: cell.weak, standing: 'below' }
-    : cell;
+  if (firstLb > 0 && lb < firstLb) return { ...cell, standing: 'tooLight' };
+  return column < 0 ? { ...cell, standing: 'below' } : cell;
 }

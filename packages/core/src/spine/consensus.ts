@@ -30,6 +30,8 @@ export interface SpineConsensus extends SpineRange {
   fellBack: boolean;
   votes: Vote[];
   medianStep: number;
+  /** A chart starts at a heavier bow, so the median leans stiff and does not set the weak end. */
+  isLight: boolean;
   weakestListed: number;
   /** Caps the stiff end on a recurve or longbow. */
   stiffestListed: number;
@@ -87,7 +89,8 @@ function poll(load: SpineLoad, charts: ChartUse): SpineConsensus {
   const medianStep = Math.ceil(middle - 0.5 - 1e-9);
   const listed = weakest || stiffestRunOut;
   const weakestListed = listed === 340 ? 350 : listed;
-  const max = Math.min(spineAtStep(medianStep + 1, 'weak'), weakestListed);
+  const isLight = votes.some(({ cell }) => cell.standing === 'tooLight');
+  const max = Math.min(isLight ? Infinity : spineAtStep(medianStep + 1, 'weak'), weakestListed);
   const stiffestListed = stiffest === 350 ? 340 : stiffest;
   // Off the fingers an arrow must bend round the bow, so a stiff shaft is no safe default there.
   const cap = load.bowType === 'compound' ? 0 : stiffestListed;
@@ -96,7 +99,7 @@ function poll(load: SpineLoad, charts: ChartUse): SpineConsensus {
     max === 350 ? 340 : max,
   );
   const fellBack = charts !== load.charts;
-  return { min, max, charts, fellBack, votes, medianStep, weakestListed, stiffestListed };
+  return { min, max, charts, fellBack, votes, medianStep, isLight, weakestListed, stiffestListed };
 }
 
 /** The range for any carbon or aluminium shaft under this load; null if no chart covers it. */

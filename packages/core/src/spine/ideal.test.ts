@@ -53,8 +53,8 @@ test.each([
   ['longbow', 'deer', 0.9],
   ['compound', 'none', 0.9],
   ['recurve', 'none', 0.85],
-  ['shelf', 'none', 0.75],
-  ['longbow', 'none', 0.7],
+  ['shelf', 'none', 0.8],
+  ['longbow', 'none', 0.75],
 ])(
   'from 20 to 80 lb, a %s’s ideal for %s is in range at least %d of the time',
   (bow, gameClass, share) => {

@@ -42,6 +42,7 @@ const STANDING_NOTES: Record<Standing, string> = {
   listed: '',
   between: ' The chart has a gap here, so this is its next stiffer cell.',
   below: ' The chart starts above this setup, so this is its nearest cell.',
+  tooLight: ' The chart starts at a heavier bow, so this is its first row, which errs stiff.',
   beyond: ' The chart has run out, so its nearest cell counts for the median only.',
 };
 
@@ -138,6 +139,7 @@ function consensusSteps({ bow, spine }: Analysis, consensus: SpineConsensus, vot
     step(
       'Recommended',
       `the weakest size listed is ${consensus.weakestListed}` +
+        (consensus.isLight ? ', which sets the weak end on a bow this light' : '') +
         (bow.type === 'compound' ? '' : ` and the stiffest ${consensus.stiffestListed}`) +
         (consensus.fellBack ? ', and the range must carry on from where the usual charts end' : ''),
       spineRangeText(consensus),
