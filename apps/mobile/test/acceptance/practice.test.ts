@@ -239,7 +239,7 @@ test('wide groups shorten the range alike on every screen, over a tight typed gr
   await press(/^Accuracy range, From your practice ends/);
   await spoken(new RegExp(`^Accuracy range: ${yd} yd`));
   await reopen('shoot');
-  await screen.findByText(`Practice only past ${yd} yd`);
+  await screen.findByText(`Within the advised ${yd} yd`);
 });
 
 describe('the tune', () => {

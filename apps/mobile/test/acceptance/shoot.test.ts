@@ -146,3 +146,22 @@ test('a close, steep shot that no level distance matches still gets the sight’
   await keyIn('Angle', '45');
   await spoken(/^Set the sight to 2\d.\d\d mm. Hold dead on/);
 });
+
+const RECURVE = { type: 'recurve', iboFps: undefined, drawWeightLb: 45, drawLengthIn: 28 };
+
+test.each([
+  ['imperial', 'Range: 20 yd'],
+  ['metric', 'Range: 15 m'],
+])('a close-range build first opens within its range, in %s', async (units, range) => {
+  const build = { shaftSpine: 400, pointGr: 125, head: 'fixed', maxRangeYd: 20 };
+  await open('shoot', { bow: RECURVE, build, units });
+  await spoken(range);
+  await screen.findByText(/^Within the advised/);
+});
+
+test('a recurve for outdoor targets is told what to dial before its sight is set up', async () => {
+  const build = { shaftSpine: 500, gameClass: 'none', discipline: 'outdoor', maxRangeYd: 76.5 };
+  await open('shoot', { bow: RECURVE, build, units: 'metric' });
+  await keyIn('Range', '70');
+  await spoken(/^Dial 70(\.0)? m/);
+});

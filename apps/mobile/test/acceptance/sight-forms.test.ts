@@ -99,7 +99,7 @@ test('Back from Pins keeps every good field, and the bad one as a draft', async 
   expect(savedSight()).toMatchObject({ pinsYd: [20, 30, 40], altitudeFt: 5000 });
 
   await launch();
-  await press(/Unsaved changes to Pins for/);
+  await press(/Unsaved changes to the sight for/);
   expect(
     await screen.findByText('Each pin must be farther than the one before.'),
   ).toBeOnTheScreen();

@@ -174,3 +174,16 @@ test.each([
     expect(Math.max(...moves)).toBeLessThan(3);
   }
 });
+
+test('speed over the archer’s cap earns nothing for flatness, and the score says why', () => {
+  const capped = (speedFps) => [
+    measured(419.5, speedFps),
+    { ...target('3d'), speedCapFps: 310, maxRangeYd: 40 },
+  ];
+  const fits = [310, 312, 315].map((speedFps) => fitOf('flatness', ...capped(speedFps)));
+  expect(fits).toEqual([1, expect.closeTo(0.6, 6), 0]);
+  expect(scoreLines(analyze(...capped(315)), 'imperial')[0]).toMatchObject({
+    factor: 'flatness',
+    reason: '315 fps is over your cap of 310 fps',
+  });
+});

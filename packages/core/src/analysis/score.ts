@@ -84,12 +84,21 @@ function lethalityFit(
   return ramp(share, 0.75, 1);
 }
 
+/** This far over the archer's speed cap, a flat arrow has earned nothing: our judgement. */
+const PAST_CAP_FPS = 5;
+
+function flatnessFit({ bow, build, speed, longestShot }: Figures): number {
+  const { min, max } = flatnessBandFps(bow.type);
+  const capFps = build.gameClass === 'none' && build.speedCapFps;
+  const allowed = capFps ? ramp(speed.fps, capFps + PAST_CAP_FPS, capFps) : 1;
+  return allowed * ramp(longestShot?.meanFps ?? 0, min, max);
+}
+
 export function matchScore(figures: Figures, lethal: LethalRange | null): Score {
-  const { bow, build, balance, gpp, longestShot } = figures;
+  const { bow, build, balance, gpp } = figures;
   const weights = SCORE_WEIGHTS[aimOf(build)];
   const hunting = build.gameClass !== 'none';
   const scale = hunting ? 1 : 100 / (100 - weights.lethality);
-  const flatness = flatnessBandFps(bow.type);
 
   const parts: ScorePart[] = [];
   let lost = 0;
@@ -102,6 +111,6 @@ export function matchScore(figures: Figures, lethal: LethalRange | null): Score 
   add('foc', inBand(balance.foc, focBand(aimOf(build)), 6, 12));
   add('gpp', inBand(gpp, gppBand(bow.type, build), 2, 4));
   if (hunting) add('lethality', lethalityFit(figures, lethal));
-  add('flatness', ramp(longestShot?.meanFps ?? 0, flatness.min, flatness.max));
+  add('flatness', flatnessFit(figures));
   return { total: Math.max(0, 100 - lost), parts };
 }

@@ -43,7 +43,9 @@ function fitWithout(estimate: Projectile, sight: Sight, marks: SightMark[], susp
   const others = marks.filter((_, index) => index !== suspect);
   const fit = fitMarks(estimate, sight, others)!;
   const { yd, markIn } = marks[suspect]!;
-  const missIn = markIn - (predictMark(fit, sight.sightToPegIn, yd)?.markIn ?? markIn);
+  const fittedIn = predictMark(fit, sight.sightToPegIn, yd)?.markIn ?? markIn;
+  const missIn = markIn - fittedIn;
+  fit.fittedIn.splice(suspect, 0, fittedIn);
   fit.residualsIn.splice(suspect, 0, missIn);
   fit.surprises.splice(suspect, 0, (Math.abs(missIn) * weightOf(marks[suspect]!)) / fit.noiseIn);
   return fit;

@@ -34,6 +34,8 @@ export interface Fit {
   covariance: Matrix;
   /** Of a mark with no uncertainty of its own. Those that have one are scaled alike. */
   noiseIn: number;
+  /** The fit's own mark at each mark's distance. */
+  fittedIn: number[];
   /** Each mark less the fit's. */
   residualsIn: number[];
   /** Each residual against its mark's own uncertainty, in standard deviations. */
@@ -88,17 +90,19 @@ export function fitMarks(estimate: Projectile, sight: Sight, marks: SightMark[])
 
     const linear = solveWithNoise(gradients, observed, noiseIn, priorSpread);
     const { solution, covariance, leverages } = linear;
-    const residualsIn = linear.residualsIn.map((residual, i) => residual / weights[i]!);
+    const step = solution.map((value, i) => value - unknowns[i]!);
+    const fittedIn = predictions.map(({ markIn, gradient }) => markIn + dot(gradient, step));
+    const residualsIn = marks.map(({ markIn }, i) => markIn - fittedIn[i]!);
     noiseIn = linear.noiseIn;
     if (misses.every((miss, i) => Math.abs(miss - residualsIn[i]!) < SETTLED_IN)) {
       const surprises = linear.residualsIn.map(
         (residual, i) => Math.abs(residual) / (PRIOR.markIn * Math.sqrt(1 - leverages[i]!)),
       );
-      return { ...stateAt(estimate, sight, solution), covariance, noiseIn, residualsIn, surprises };
+      const best = stateAt(estimate, sight, solution);
+      return { ...best, covariance, noiseIn, fittedIn, residualsIn, surprises };
     }
-    const stepLength = Math.abs(solution[0]! - unknowns[0]!);
-    const share = Math.min(1, LONGEST_STEP / stepLength);
-    unknowns = unknowns.map((value, i) => value + share * (solution[i]! - value));
+    const share = Math.min(1, LONGEST_STEP / Math.abs(step[0]!));
+    unknowns = unknowns.map((value, i) => value + share * step[i]!);
   }
   return null;
 }

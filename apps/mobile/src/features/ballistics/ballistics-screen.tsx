@@ -17,7 +17,7 @@ import { Downrange } from './downrange';
 
 export const BallisticsScreen = withFlight(function Ballistics({ flight }): ReactElement {
   const { sighted } = flight;
-  const form = useShotForm();
+  const form = useShotForm(flight);
   return (
     <FlightScreen
       flight={flight}

@@ -34,7 +34,7 @@ function branchOf({ branchYd: yd, branchHeightIn: heightIn }: BranchValues): Arc
 
 export const ClearanceScreen = withFlight(function ClearanceTool({ flight }): ReactElement {
   const { sighted } = flight;
-  const form = useShotForm();
+  const form = useShotForm(flight);
   const branchForm = useForm<BranchValues>({ initial: {} });
   return (
     <FlightScreen flight={flight} title="Clearance">

@@ -36,7 +36,7 @@ function spansYd(units: Units): number[][] {
 
 export const CutChartScreen = withFlight(function CutChart({ flight }): ReactElement {
   const { sighted, kind, units } = flight;
-  const form = useShotForm();
+  const form = useShotForm(flight);
   const [sign, setSign] = useState(-1);
   const [span, setSpan] = useState(1);
   const [inSightNumbers, setInSightNumbers] = useState(true);

@@ -44,8 +44,9 @@ export function useEntrants(ids: string[]): Entrant[] {
     const flights = [...new Set(ids)].flatMap((id) => {
       const build = allBuilds.get(id);
       const bow = build && allBows.get(build.bowId);
-      const sight = sightOrUsual(allSights.get(id), units);
-      return bow ? [flightOf(bow, build, sight, units, logOf(id, allEnds))] : [];
+      if (!bow) return [];
+      const sight = sightOrUsual({ bow, build, sight: allSights.get(id) }, units);
+      return [flightOf(bow, build, sight, units, logOf(id, allEnds))];
     });
     return flights.slice(0, MOST_BUILDS).map((one, index) => entrantOf(one, index, conditions));
   }, [ids, allBuilds, allBows, allSights, allEnds, units, conditions]);

@@ -49,7 +49,7 @@ function accuracyOf(flight: Flight, game: Game, group: Group, shot: ShotConditio
 
 export function AccuracyResults(props: Props): ReactElement {
   const { flight, game } = props;
-  const shotForm = useShotForm();
+  const shotForm = useShotForm(flight);
   const conditions = useShotConditions();
   const accuracy = useMemo(
     () =>

@@ -93,7 +93,7 @@ function Lethality({ flight, advised }: Omit<AdvisedProps, 'range'>): ReactEleme
 }
 
 function ShotConditions({ flight }: FlightProps): ReactElement {
-  const form = useShotForm();
+  const form = useShotForm(flight);
   return (
     <Panel title="Conditions" note="The advised range follows these, here and on every screen.">
       <SlopeField form={form} steps />

@@ -129,7 +129,7 @@ function Marks({ flight }: FlightProps): ReactElement {
       {!crawls && (
         <Panel title="1. Measure the bow">
           <MeasuringGuide />
-          <GeometryFields form={form} />
+          <GeometryFields form={form} bowType={flight.bow.type} />
         </Panel>
       )}
       <Panel title={crawls ? '1. Read your tab' : '2. Read your sight'}>

@@ -1,3 +1,4 @@
+import { sightKindOf } from '@archery/core/flight';
 import { memo, useMemo, type ReactElement } from 'react';
 import { patchSight, sights } from '@/db/sights';
 import {
@@ -25,6 +26,7 @@ import {
 import { AimingNotice, FlightScreen, unsafeText, Warnings } from '@/shared/flight/flight-screen';
 import { openShoot } from '@/shared/flight/open-shoot';
 import { useShotForm, type ShotForm } from '@/shared/flight/shot-form';
+import { sightToolName } from '@/shared/flight/sight-kinds';
 import { SlopeField, SlopeSource } from '@/shared/flight/slope-field';
 import { Panel } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
@@ -63,12 +65,13 @@ function Pins({ flight }: FlightProps): ReactElement {
     read: () => sightValuesOf(sights.all().get(build.id) ?? sight),
     validate: validateSightValues,
     changeFor: (values) => patchSight(build.id, sight, sightPatch(values)),
-    draft: { route: `/builds/${build.id}/pins`, title: `Pins for ${build.name}` },
+    draft: { route: `/builds/${build.id}/pins`, title: `the sight for ${build.name}` },
   });
   const typed = useMemo(() => typedFlight(flight), [flight]);
+  const title = useFormState(form, ({ values }) => sightToolName(sightKindOf(values, bow.type)));
   const props = { flight, form, typed };
   return (
-    <FlightScreen flight={flight} title="Pins" warnings={<TypedWarnings {...props} />}>
+    <FlightScreen flight={flight} title={title} warnings={<TypedWarnings {...props} />}>
       <RestoredNotice form={form} />
       <SightFields form={form} bowType={bow.type} hasCrawls={Boolean(sight.crawls?.length)} />
       <Watch form={form} select={(state) => Boolean(typed(state).value?.sighted)}>
@@ -112,7 +115,7 @@ function TypedWarnings({ flight, form, typed }: Props): ReactElement {
 
 function Aiming(props: Props): ReactElement {
   const { flight, form, typed } = props;
-  const shotForm = useShotForm();
+  const shotForm = useShotForm(flight);
   return (
     <>
       <Results form={form} of={typed}>

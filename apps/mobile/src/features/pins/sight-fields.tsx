@@ -58,7 +58,7 @@ export function SightFields({
       {kind === 'none' && hasCrawls && (
         <Note>While your crawls fit, they stand in for this height.</Note>
       )}
-      <GeometryFields form={form} sightless={kind === 'none'} />
+      <GeometryFields form={form} bowType={bowType} sightless={kind === 'none'} />
       <Button
         kind="text"
         icon="ruler-square"
@@ -141,24 +141,31 @@ function IndicatorChoice({ form }: Props): ReactElement {
 
 export function GeometryFields({
   form,
+  bowType,
   sightless,
 }: {
   form: Form<Geometry>;
+  bowType: BowType;
   sightless?: boolean;
 }): ReactElement {
   return (
-    <Grid>
-      {!sightless && <NumberField form={form} name="sightToPegIn" />}
-      <NumberField
-        form={form}
-        name="peepHeightIn"
-        label={sightless ? 'Eye above the arrow' : undefined}
-        fallback={DEFAULT_SIGHT.peepHeightIn}
-        hint={({ values }) =>
-          values.peepHeightIn === undefined ? 'Assumed until measured' : undefined
-        }
-      />
-    </Grid>
+    <>
+      <Grid>
+        {!sightless && <NumberField form={form} name="sightToPegIn" />}
+        <NumberField
+          form={form}
+          name="peepHeightIn"
+          label={sightless ? 'Eye above the arrow' : undefined}
+          fallback={DEFAULT_SIGHT.peepHeightIn}
+          hint={({ values }) =>
+            values.peepHeightIn === undefined ? 'Assumed until measured' : undefined
+          }
+        />
+      </Grid>
+      {!sightless && bowType !== 'compound' && (
+        <Note small>With no peep, measure both from your eye at full draw.</Note>
+      )}
+    </>
   );
 }
 

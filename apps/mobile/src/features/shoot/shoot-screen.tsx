@@ -26,7 +26,7 @@ import { ShootHeader } from './shoot-header';
 
 function ShootTool(props: BuildProps): ReactElement {
   const flight = useFlight(props);
-  const form = useShotForm('shotYd');
+  const form = useShotForm(flight, 'shotYd');
   const [pad] = useState(() => createPad(form));
   const [message, setMessage] = useState<string>();
   const [sense] = useState(() => sensingInto(pad, setMessage));

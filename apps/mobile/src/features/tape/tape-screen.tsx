@@ -43,7 +43,7 @@ export const TapeScreen = withFlight(function Tape({ flight: shown }): ReactElem
     ...OPTIONS_FORM,
     draft: { route: `/builds/${shown.build.id}/tape`, title: `the tape for ${shown.build.name}` },
   });
-  const shotForm = useShotForm();
+  const shotForm = useShotForm(shown);
   const [units, setUnits] = useState(shown.units);
   const flight = useMemo(
     () => (units === shown.units ? shown : flightOf(shown.bow, shown.build, shown.sight, units)),

@@ -29,9 +29,17 @@ export interface SightedProps extends FlightProps {
 
 const METRIC_SIGHT: Sight = { ...DEFAULT_SIGHT, pinsYd: [fromDisplay('distance', 20, 'metric')] };
 
-/** Until a build's sight is saved, it has one pin at a round distance in the archer's units. */
-export const sightOrUsual = (saved: Sight | undefined, units: Units): Sight =>
-  saved ?? (units === 'imperial' ? DEFAULT_SIGHT : METRIC_SIGHT);
+/**
+ * Until a build's sight is saved, it has one pin at a round distance in the archer's units. On a
+ * recurve for outdoor targets that pin slides, since no hold reaches 70 m.
+ */
+export function sightOrUsual({ bow, build, sight }: BuildProps, units: Units): Sight {
+  if (sight) return sight;
+  const usual = units === 'imperial' ? DEFAULT_SIGHT : METRIC_SIGHT;
+  const isOlympic =
+    bow.type === 'recurve' && build.gameClass === 'none' && build.discipline === 'outdoor';
+  return isOlympic ? { ...usual, kind: 'slider' } : usual;
+}
 
 export function flightOf(
   bow: BowRecord,
@@ -48,7 +56,7 @@ export function useFlight({ bow, build, sight }: BuildProps): Flight {
   const units = useUnits();
   const log = useLog(build.id);
   return useMemo(
-    () => flightOf(bow, build, sightOrUsual(sight, units), units, log),
+    () => flightOf(bow, build, sightOrUsual({ bow, build, sight }, units), units, log),
     [bow, build, sight, units, log],
   );
 }

@@ -1,13 +1,13 @@
 import type { Shot } from '@archery/core';
 import type { ShotConditions } from '@archery/core/flight';
 import { FIELDS, valueError, type Field, type Problem } from '@archery/core/input';
-import { fromDisplay, type Units } from '@archery/core/units';
+import { fromDisplay, toDisplay, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
 import { useState } from 'react';
 import { useShallow } from 'zustand/react/shallow';
-import { profile } from '@/db/profile';
 import { defineSetting } from '@/db/table';
 import { derive, useLiveForm, type Derived, type Form } from '@/forms';
+import type { Flight } from './flight';
 
 /** The shot in hand. All screens and builds share it, and it is still there after a relaunch. */
 export interface ShotValues {
@@ -30,7 +30,6 @@ export interface ShotForm extends Form<ShotValues> {
   shot: Derived<ShotValues, Shot>;
 }
 
-const FIRST_RANGE = 30;
 const lastShot = defineSetting<ShotValues>('shot', { angleDeg: 0 });
 
 const SET_AT = {
@@ -53,7 +52,14 @@ function adjust(values: ShotValues, before: ShotValues): void {
   );
 }
 
-/** The Shoot tab takes nearer and farther shots than the other screens, which show their nearest. */
+const FIRST_RANGE = 30;
+
+/** Until a range is set: a round number in the archer's units, and one that the build is advised to. */
+function firstRangeYd({ analysis: { advised }, units }: Flight): number {
+  const farthest = advised?.yd ? toDisplay('distance', advised.yd, units) : Infinity;
+  return fromDisplay('distance', Math.min(FIRST_RANGE, 5 * Math.floor(farthest / 5)), units);
+}
+
 function rulesWithin(field: Field) {
   return {
     adjust,
@@ -61,14 +67,10 @@ function rulesWithin(field: Field) {
       const message = valueError(field, rangeYd, units);
       return present([message !== undefined && { field: 'rangeYd', message }]);
     },
-    read(): ShotValues {
-      const { rangeYd = fromDisplay('distance', FIRST_RANGE, profile.get().units) } =
-        lastShot.get();
-      return { ...lastShot.get(), rangeYd: Math.min(field.max, Math.max(field.min, rangeYd)) };
-    },
   };
 }
 
+/** The Shoot tab takes nearer and farther shots than the other screens, which show their nearest. */
 const RULES = { rangeYd: rulesWithin(FIELDS.rangeYd), shotYd: rulesWithin(FIELDS.shotYd) };
 
 /** Only the slope that is on show counts, though the other is remembered. */
@@ -89,8 +91,13 @@ export function useShotConditions(): ShotConditions {
   return useShallow(conditionsOf)(lastShot.useValue());
 }
 
-export function useShotForm(limits: keyof typeof RULES = 'rangeYd'): ShotForm {
-  const form = useLiveForm({ ...RULES[limits], changeFor: lastShot.change });
+export function useShotForm(flight: Flight, limits: keyof typeof RULES = 'rangeYd'): ShotForm {
+  function read(): ShotValues {
+    const { min, max } = FIELDS[limits];
+    const { rangeYd = firstRangeYd(flight) } = lastShot.get();
+    return { ...lastShot.get(), rangeYd: Math.min(max, Math.max(min, rangeYd)) };
+  }
+  const form = useLiveForm({ ...RULES[limits], read, changeFor: lastShot.change });
   const [shotForm] = useState(() => ({ ...form, shot: derive({ except: [] }, shotOf) }));
   return shotForm;
 }

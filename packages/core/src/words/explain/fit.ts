@@ -68,14 +68,13 @@ export function explainFit(
           `From the misses below, and at least ${show.sightTravel(PRIOR.markIn)}`,
           show.sightTravel(fit.noiseIn),
         ),
-      ...(sight.marks ?? []).map(({ yd, markIn, sigmaIn }, index) => {
-        const residualIn = fit.residualsIn[index]!;
-        return step(
+      ...(sight.marks ?? []).map(({ yd, markIn, sigmaIn }, index) =>
+        step(
           `Miss at ${show.distance(yd)}`,
-          `${travel(markIn)} − ${travel(markIn - residualIn)}${sigmaIn ? `, allowed about ${show.sightTravel(sigmaIn)}` : ''}`,
-          travel(residualIn),
-        );
-      }),
+          `${travel(markIn)} − ${travel(fit.fittedIn[index]!)}${sigmaIn ? `, allowed about ${show.sightTravel(sigmaIn)}` : ''}`,
+          travel(fit.residualsIn[index]!),
+        ),
+      ),
     ],
   });
 }

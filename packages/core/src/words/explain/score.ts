@@ -38,6 +38,9 @@ function reasonFor({ factor, fit }: ScorePart, analysis: Analysis, units: Units)
     return `${show.gpp(analysis.gpp)} against ${bandText('gpp', min, max, units)}`;
   }
   if (!longestShot) return `${range} is out of reach`;
+  if (analysis.findings.includes('over-speed-cap')) {
+    return `${show.speed(analysis.speed.fps)} is over your cap of ${show.speed(build.speedCapFps!)}`;
+  }
   if (factor === 'flatness' || build.gameClass === 'none') {
     return `averages ${show.speed(longestShot.meanFps)} to ${range}, against ${show.speed(flatnessBandFps(bow.type).max)}`;
   }

@@ -60,7 +60,7 @@ export const BuildDetailScreen = withBuild(function BuildDetail({
         <Button icon="target" label="Shoot" onPress={() => void openShoot(build.id)} />
         <Button icon="bullseye-arrow" label="Practice" onPress={() => open('practice')} />
       </Grid>
-      <ToolRack buildId={build.id} />
+      <ToolRack buildId={build.id} kind={flight.kind} />
       <OtherResults flight={flight} />
       <Findings afterVerdict analysis={analysis} />
       <AdviceEntries build={build} bow={bow} sight={sight} />

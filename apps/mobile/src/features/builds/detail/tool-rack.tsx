@@ -1,25 +1,27 @@
+import type { SightKind } from '@archery/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Text, TouchableRipple } from 'react-native-paper';
+import { sightToolName } from '@/shared/flight/sight-kinds';
 import { Icon, type IconName } from '@/ui/icon';
 import { RADIUS, SPACE, useAppTheme } from '@/ui/theme';
 
-const TOOLS: { path: string; label: string; icon: IconName }[] = [
+const toolsFor = (kind: SightKind): { path: string; label: string; icon: IconName }[] => [
   { path: 'ballistics', label: 'Ballistics', icon: 'chart-bell-curve' },
-  { path: 'pins', label: 'Pins', icon: 'crosshairs' },
+  { path: 'pins', label: sightToolName(kind), icon: 'crosshairs' },
   { path: 'effectiveness', label: 'Effectiveness', icon: 'flash-outline' },
   { path: 'try', label: 'Try a change', icon: 'swap-horizontal' },
   { path: 'explore', label: 'Point and length', icon: 'grid' },
 ];
 const TOOL_DP = 96;
 
-export function ToolRack({ buildId }: { buildId: string }): ReactElement {
+export function ToolRack({ buildId, kind }: { buildId: string; kind: SightKind }): ReactElement {
   const { colors } = useAppTheme();
   const flexBasis = TOOL_DP * useWindowDimensions().fontScale;
   return (
     <View style={styles.rack}>
-      {TOOLS.map(({ path, label, icon }) => (
+      {toolsFor(kind).map(({ path, label, icon }) => (
         <TouchableRipple
           key={path}
           role="button"
