@@ -2,8 +2,12 @@ import { defineConfig } from '@playwright/test';
 import { executablePath, headlessShellPath, PHONE } from './e2e/support/chromium.mjs';
 
 const port = Number(process.env.E2E_PORT ?? 4791);
-// No test's page lives long enough to repay V8's optimising compilers.
-const args = ['--disable-quic', '--disable-gpu', '--js-flags=--no-opt --no-maglev --liftoff-only'];
+// No test's page lives long enough to repay compiling ahead, or V8's optimising compilers.
+const args = [
+  '--disable-quic',
+  '--disable-gpu',
+  '--js-flags=--max-lazy --no-opt --no-maglev --liftoff-only',
+];
 const launching = (path) => ({ launchOptions: { executablePath: path, args } });
 
 export default defineConfig({

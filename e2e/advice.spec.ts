@@ -35,7 +35,7 @@ function withChoices(page, kind, rework) {
   });
 }
 
-test('recommend, save, sanity check, plan, and reopen offline', async ({ page }) => {
+test('recommend, save, sanity check, plan, and reopen offline @installed', async ({ page }) => {
   await subscribe(page);
   await row(page, 'AI recommender').click();
   await press(page, 'Elk', 'radio');
@@ -81,7 +81,7 @@ test('recommend, save, sanity check, plan, and reopen offline', async ({ page })
   await checkScreen(page, 'plan-stale');
 });
 
-test('a subscriber loses signal halfway through a recommendation @browser', async ({
+test('a subscriber loses signal halfway through a recommendation @browser @installed', async ({
   page,
   context,
 }) => {

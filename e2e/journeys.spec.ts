@@ -83,7 +83,7 @@ test('a 45 lb longbow with no sight and no rated speed', async ({ page }) => {
     text(page, /^This build works for deer at close range only, to 20 yd/),
   ).toBeVisible();
   await checkScreen(page, 'longbow-detail');
-  await press(page, 'Pins');
+  await press(page, 'Gaps');
   await expect(starting(page, 'Point-on distance')).toBeVisible();
   await checkScreen(page, 'longbow-gaps');
   await press(page, 'Back');

@@ -4,7 +4,7 @@ import { libraryOf, restore } from './support/backup';
 const TOOLS =
   'edit try explore ballistics cuts clearance drag pins marks tape effectiveness accuracy sanity plan';
 
-test.use({ viewport: { width: 360, height: 740 }, serviceWorkers: 'block' });
+test.use({ viewport: { width: 360, height: 740 } });
 
 /** In the page: what a phone's text setting does. Icons and drawings keep their size there too. */
 function doubleText() {
@@ -26,8 +26,9 @@ function doubleText() {
 
 test('no screen clips at 200% text', async ({ page }) => {
   // React Native for Web always reports a scale of 1, which the layouts go by.
+  let source;
   await page.route('**/entry-*.js', async (route) => {
-    const source = await (await route.fetch()).text();
+    source ??= await (await route.fetch()).text();
     expect(source).toContain('fontScale:1,');
     await route.fulfill({
       contentType: 'text/javascript',

@@ -11,7 +11,7 @@ async function isProOnServer(request, installId) {
   return (await (await request.get('/v1/entitlement', { headers })).json()).isPro;
 }
 
-test('paywall, purchase, worked maths, a relaunch offline, delete and restore', async ({
+test('paywall, purchase, worked maths, a relaunch offline, delete and restore @installed', async ({
   page,
   request,
 }) => {

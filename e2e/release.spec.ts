@@ -4,7 +4,7 @@ import { createServer } from 'node:http';
 import { join } from 'node:path';
 import { expect, test } from '@playwright/test';
 
-test('a new release takes over at the next launch, and then starts with the server gone', async ({
+test('a new release takes over at the next launch, and then starts with the server gone @installed', async ({
   page,
 }) => {
   const { buildServiceWorker } = await import('../scripts/build-service-worker.mjs');

@@ -146,7 +146,7 @@ test('each kind of sight gets its answer on a small screen, with nothing to scro
   await checkScreen(page, 'shoot');
 });
 
-test('a cold start with no network opens on the last shot, and keeps the screen awake', async ({
+test('a cold start with no network opens on the last shot, and keeps the screen awake @installed', async ({
   page,
 }) => {
   await page.addInitScript(() => {

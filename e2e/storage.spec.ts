@@ -12,7 +12,7 @@ async function stock(page) {
   await restore(page, LIBRARY);
 }
 
-test('the app can be installed, and asks the browser to keep its data @browser', async ({
+test('the app can be installed, and asks the browser to keep its data @browser @installed', async ({
   page,
 }) => {
   await page.addInitScript(() => {
@@ -32,7 +32,7 @@ test('the app can be installed, and asks the browser to keep its data @browser',
   expect((await browser.send('Page.getAppManifest')).manifest.display).toBe('kStandalone');
 });
 
-test('a second tab stays out, and takes over once the first is closed', async ({
+test('a second tab stays out, and takes over once the first is closed @installed', async ({
   page,
   context,
 }) => {
@@ -46,7 +46,10 @@ test('a second tab stays out, and takes over once the first is closed', async ({
   expect(await backUp(page)).toEqual(STORED);
 });
 
-test('of tabs that open at the same moment, one gets the data whole', async ({ page, context }) => {
+test('of tabs that open at the same moment, one gets the data whole @installed', async ({
+  page,
+  context,
+}) => {
   await stock(page);
   await leaveApp(page);
   for (let round = 0; round < 3; round++) {
@@ -65,7 +68,7 @@ test('of tabs that open at the same moment, one gets the data whole', async ({ p
 });
 
 test.describe(() => {
-  test.use({ expectedErrors: /opfs-sahpool/, serviceWorkers: 'block' });
+  test.use({ expectedErrors: /opfs-sahpool/ });
 
   /** Makes the database worker's first `count` attempts to open a file fail. */
   const failToOpen = (page, count, errorName) =>

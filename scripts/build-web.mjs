@@ -1,4 +1,5 @@
 import { copyFileSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
+import { availableParallelism } from 'node:os';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 import { buildServiceWorker } from './build-service-worker.mjs';
@@ -43,7 +44,9 @@ function hastenLaunch() {
 }
 
 export async function buildWeb() {
-  expo('export --platform web --output-dir ../../dist/web');
+  // Each further worker warms Babel up again.
+  const workers = Math.ceil(availableParallelism() / 2);
+  expo(`export --platform web --output-dir ../../dist/web --max-workers ${workers}`);
   // The database worker looks for this beside itself first.
   copyFileSync(
     join(ROOT, 'node_modules/@sqlite.org/sqlite-wasm/dist/sqlite3.wasm'),

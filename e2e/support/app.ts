@@ -8,6 +8,9 @@ const INK = { light: 'rgb(10, 31, 29)', dark: 'rgb(228, 239, 236)' };
 /** Fails any test whose page logs an error, unless `expectedErrors` matches it. */
 export const test = base.extend({
   expectedErrors: [/$^/, { option: true }],
+  // Keeping the whole app for offline use is slow, so only a test tagged @installed does.
+  // eslint-disable-next-line no-empty-pattern -- Playwright reads which fixtures it needs from here
+  serviceWorkers: ({}, run, { tags }) => run(tags.includes('@installed') ? 'allow' : 'block'),
   page: async ({ page, expectedErrors }, run) => {
     const errors = [];
     page.on('console', (message) => message.type() === 'error' && errors.push(message.text()));

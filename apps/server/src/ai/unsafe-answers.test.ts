@@ -2,7 +2,7 @@ import { recommendBuilds } from '@archery/core';
 import { shaftById, shaftFields } from '@archery/core/equipment';
 import { A_BOW_REPLY, BOW, BUILD, REQUESTS, subscriber } from '../../test/advice';
 import { changes, sentences } from '../../test/fixtures/unsafe-answers.json';
-import { openTestDatabase } from '../../test/harness';
+import { ENGINES, openTestDatabase } from '../../test/harness';
 import { message, startModel } from '../../test/model';
 
 // Each answer goes through the real SDK and the route. What comes back must equal, whole, the answer
@@ -11,7 +11,7 @@ import { message, startModel } from '../../test/model';
 let model, server, ask;
 beforeAll(async () => {
   model = await startModel();
-  ({ server, ask } = await subscriber(await openTestDatabase('PGlite'), {
+  ({ server, ask } = await subscriber(await openTestDatabase(ENGINES.at(-1)), {
     ...model.env,
     ADVICE_PER_SUBSCRIPTION_DAY: '9999',
     ADVICE_PER_SERVICE_DAY: '9999',
