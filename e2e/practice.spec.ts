@@ -42,7 +42,7 @@ async function pointOn(page, [rightIn, upIn]) {
   return [x + width * (0.5 + rightIn / 12), y + width * (0.5 - upIn / 12)];
 }
 
-test('an archer taps in an end, sets the sight, tunes on paper and exports the log', async ({
+test('an archer taps in an end, sets the sight, tunes on paper and exports the log @installed', async ({
   page,
 }) => {
   await onboard(page);

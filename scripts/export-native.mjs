@@ -6,4 +6,5 @@ const options = process.argv.slice(2);
 if (process.platform === 'linux' && process.arch === 'arm64') options.push('--no-bytecode');
 expo(
   `export --platform ios --platform android --output-dir ../../dist/native ${options.join(' ')}`,
+  { BUNDLING_BOTH_PHONES: '1' },
 );

@@ -28,6 +28,8 @@ config.transformer.getTransformOptions = async (_, { platform }) => ({
     nonInlinedRequires: [...USED_EVERYWHERE, ...RUN_AT_LAUNCH],
   },
 });
+if (process.env.BUNDLING_BOTH_PHONES)
+  config.transformerPath = require.resolve('./metro-shared-transform');
 config.resolver.assetExts.push('wasm');
 config.resolver.resolveRequest = (context, name, platform) => {
   // sqlite-wasm's own worker is unused, and Metro cannot resolve its address.
