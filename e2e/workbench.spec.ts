@@ -1,4 +1,5 @@
 import { button, expect, field, onboard, press, starting, test, text } from './support/app';
+import { addBuild } from './support/library';
 import { libraryOf, restore } from './support/backup';
 
 test.use({ viewport: { width: 360, height: 640 } });
@@ -94,6 +95,13 @@ test('a long list scrolls to its end, holds few rows, and keeps its place behind
   await rows.last().hover();
   await scrollTo('Arrow 52', -400);
 
+  await press(page, 'New build');
+  await addBuild(page);
+  await press(page, 'Back');
+  await expect(starting(page, 'Easton 5MM Axis 300,')).toBeInViewport();
+
+  await rows.first().hover();
+  await scrollTo('Arrow 52', 400);
   await press(page, 'Search');
   await page.keyboard.type('Arrow 9');
   await expect(starting(page, 'Arrow 99,')).toBeInViewport();

@@ -63,11 +63,21 @@ const Page = memo(function Page<T>(props: PageProps<T>): ReactElement {
   );
 }) as <T>(props: PageProps<T>) => ReactElement;
 
+/** Behind another screen it has no size and cannot scroll, so this waits until it has. */
+function scrollToTop(scroller: HTMLElement): void {
+  const observer = new ResizeObserver(() => {
+    if (scroller.clientHeight === 0) return;
+    scroller.scrollTo(0, 0);
+    observer.disconnect();
+  });
+  observer.observe(scroller);
+}
+
 export function List<T>(props: ListProps<T>): ReactElement {
   const { ref, items, row, rowsToScreen, header, footer, empty, style } = props;
   const scroller = useRef<HTMLDivElement>(null);
   const [pages, setPages] = useState(1);
-  useImperativeHandle(ref, () => ({ toTop: () => void scroller.current?.scrollTo(0, 0) }));
+  useImperativeHandle(ref, () => ({ toTop: () => scrollToTop(scroller.current!) }));
   const length = Math.min(pages, Math.ceil(items.length / rowsToScreen));
   return (
     <div ref={scroller} tabIndex={0} style={SCROLLER}>

@@ -5,6 +5,7 @@ import { fromDisplay, toDisplay, type Units } from '@archery/core/units';
 import { present } from '@archery/core/words';
 import { useState } from 'react';
 import { useShallow } from 'zustand/react/shallow';
+import { profile } from '@/db/profile';
 import { defineSetting } from '@/db/table';
 import { derive, useLiveForm, type Derived, type Form } from '@/forms';
 import type { Flight } from './flight';
@@ -55,9 +56,9 @@ function adjust(values: ShotValues, before: ShotValues): void {
 const FIRST_RANGE = 30;
 
 /** Until a range is set: a round number in the archer's units, and one that the build is advised to. */
-function firstRangeYd({ analysis: { advised }, units }: Flight): number {
-  const farthest = advised?.yd ? toDisplay('distance', advised.yd, units) : Infinity;
-  return fromDisplay('distance', Math.min(FIRST_RANGE, 5 * Math.floor(farthest / 5)), units);
+function firstRangeYd(advisedYd: number, units: Units): number {
+  const farthest = 5 * Math.floor(toDisplay('distance', advisedYd, units) / 5);
+  return fromDisplay('distance', Math.min(FIRST_RANGE, farthest), units);
 }
 
 function rulesWithin(field: Field) {
@@ -92,9 +93,11 @@ export function useShotConditions(): ShotConditions {
 }
 
 export function useShotForm(flight: Flight, limits: keyof typeof RULES = 'rangeYd'): ShotForm {
+  // Of the build that the form opens on, so that the range does not move by itself later.
+  const [advisedYd] = useState(() => flight.analysis.advised?.yd ?? Infinity);
   function read(): ShotValues {
     const { min, max } = FIELDS[limits];
-    const { rangeYd = firstRangeYd(flight) } = lastShot.get();
+    const { rangeYd = firstRangeYd(advisedYd, profile.get().units) } = lastShot.get();
     return { ...lastShot.get(), rangeYd: Math.min(max, Math.max(min, rangeYd)) };
   }
   const form = useLiveForm({ ...RULES[limits], read, changeFor: lastShot.change });
