@@ -1,4 +1,4 @@
-// Two habits of React's development build, which together took a third of these tests' time.
+// Spares these tests two costly habits of React's development build.
 import React from 'react';
 import { act, create } from 'react-test-renderer';
 import { commitListeners } from './renders';
