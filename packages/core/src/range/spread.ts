@@ -114,8 +114,10 @@ export function hitShare(spread: Scatter, zoneIn: number): number {
   const radius2 = (zoneIn * zoneIn) / 4;
   const outside = asideIn * asideIn + upIn * upIn - radius2;
   const stride = lineStride(spread, 1 + outside / radius2);
+  // Unless the centre is high or low, half of the full set of lines mirror the rest.
+  const lines = stride === 1 && upIn === 0 ? LINES / 2 : LINES;
   let sum = 0;
-  for (let line = 0; line < LINES; line += stride) {
+  for (let line = 0; line < lines; line += stride) {
     const across = sideIn * COSINES[line]!;
     const up = heightIn * SINES[line]!;
     const length2 = across * across + up * up;
@@ -130,5 +132,5 @@ export function hitShare(spread: Scatter, zoneIn: number): number {
     // From outside the circle, both crossings are on the same ray.
     sum += outside > 0 ? Math.abs(pastOne - pastOther) : 2 - pastOne - pastOther;
   }
-  return (sum * stride) / (2 * LINES);
+  return (sum * stride) / (2 * lines);
 }
