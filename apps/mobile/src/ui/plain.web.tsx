@@ -123,8 +123,4 @@ export const wholeScreen = { position: 'absolute', inset: 0, contain: 'strict' }
 export const apart = { flex: 1, contain: 'strict' } as ViewStyle;
 
 /** As a flex box, it would lay its content out twice: once to measure it. */
-export const scrollingPart = {
-  flex: 1,
-  display: 'block',
-  contain: 'strict',
-} as unknown as ViewStyle;
+export const scrollingPart = { ...apart, display: 'block' } as unknown as ViewStyle;
