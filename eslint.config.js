@@ -6,7 +6,7 @@ const expo = require('eslint-config-expo/flat');
 const globals = require('globals');
 const typescript = require('typescript-eslint');
 
-const TESTS = ['**/*.test.{ts,tsx}', '**/test/**', 'e2e/**'];
+const TESTS = ['**/*.test.{ts,tsx}', '**/test/**', '**/together.ts', 'e2e/**'];
 
 /** Lets `folder` import only from the listed workspaces, by package name or by path. */
 function onlyImports(folder, allowed) {
@@ -107,7 +107,7 @@ module.exports = defineConfig(
       'import/no-named-as-default-member': 'off',
     },
   },
-  { files: ['**/*.{js,mjs}'], languageOptions: { globals: globals.node } },
+  { files: ['**/*.{js,cjs,mjs}'], languageOptions: { globals: globals.node } },
   {
     files: ['**/src/**/*.{ts,tsx}'],
     ignores: TESTS,
@@ -116,7 +116,17 @@ module.exports = defineConfig(
   {
     files: TESTS,
     languageOptions: { globals: globals.jest },
-    rules: { '@typescript-eslint/no-require-imports': 'off' },
+    rules: {
+      '@typescript-eslint/no-require-imports': 'off',
+      'no-restricted-properties': [
+        'error',
+        ...['describe', 'test', 'it'].map((object) => ({
+          object,
+          property: 'only',
+          message: 'Under `npm test` this would skip every other file in its folder.',
+        })),
+      ],
+    },
   },
   onlyImports('packages/core', []),
   onlyImports('packages/contract', ['core']),

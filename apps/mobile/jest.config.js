@@ -1,4 +1,5 @@
 const { transform, transformIgnorePatterns } = require('jest-expo/jest-preset');
+const { testFileSettings } = require('../../test/together');
 
 const [, { caller, ...babelOptions }] = transform['\\.[jt]sx?$'];
 const babel = {
@@ -20,9 +21,12 @@ module.exports = {
   // As React Native's own environment has them.
   testEnvironmentOptions: { customExportConditions: ['require', 'react-native'] },
   resolver: 'react-native-worklets/jest/resolver',
-  moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1' },
+  moduleNameMapper: {
+    '^@/(.*)$': '<rootDir>/src/$1',
+    '^react-native-reanimated(/mock)?$': '<rootDir>/test/support/no-reanimated.ts',
+  },
   setupFilesAfterEnv: ['<rootDir>/test/support/setup.ts'],
-  testMatch: ['**/*.test.{ts,tsx}'],
+  ...testFileSettings(__dirname, ['test/acceptance']),
   transform: { '\\.[jt]sx?$': ['<rootDir>/jest-transform.js', babel] },
   transformIgnorePatterns: [expoPackages.replace('(?!(', `(?!(${ESM_ONLY}|`), ...others],
 };

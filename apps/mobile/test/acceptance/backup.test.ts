@@ -9,9 +9,6 @@ import { launch, press, screen, seed } from '../support/app';
 import { BOW, fileText, lastShared, manyBuilds, numberedBuild, willPick } from '../support/backups';
 import { fillDisk, freeDisk } from '../support/database-file';
 
-jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
-jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
-
 const IMPORT = 'Import a backup or build';
 
 beforeEach(async () => {

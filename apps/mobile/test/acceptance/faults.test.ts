@@ -6,16 +6,12 @@ import { fill, launch, press, screen, seed } from '../support/app';
 import { BOW, lastShared, numberedBuild } from '../support/backups';
 import * as file from '../support/database-file';
 
-jest.mock('expo', () => ({ ...jest.requireActual('expo'), reloadAppAsync: jest.fn() }));
-jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
-
 const BUILD = numberedBuild(1);
 const WEIGHT = 'Draw weight (lb)';
 const pause = () => act(() => jest.advanceTimersByTimeAsync(1000));
 const storedWeight = () => bows.all().get(BOW.id).drawWeightLb;
 
 beforeEach(() => seed({ bow: BOW, build: BUILD, changes: [builds.put(numberedBuild(2))] }));
-afterEach(() => jest.restoreAllMocks());
 
 test('a save onto a full disk says so and keeps the form, which saves once there is room', async () => {
   const notes = 'A long note. '.repeat(150).trim();
@@ -101,12 +97,17 @@ test('a file that is no database at all says how to start again', async () => {
 describe('a crash', () => {
   const analysis = require('../../../../packages/core/src/analysis/figures');
   const { figuresOf } = analysis;
+  let spies = [];
+  // restoreAllMocks would also empty React Native's own mocks.
+  afterEach(() => spies.forEach((spy) => spy.mockRestore()));
   const failWhen = (isBad) => {
-    jest.spyOn(console, 'error').mockImplementation(() => {});
-    return jest.spyOn(analysis, 'figuresOf').mockImplementation((setup) => {
-      if (isBad(setup.build)) throw new Error('A fault for the test');
-      return figuresOf(setup);
-    });
+    spies = [
+      jest.spyOn(console, 'error').mockImplementation(() => {}),
+      jest.spyOn(analysis, 'figuresOf').mockImplementation((setup) => {
+        if (isBad(setup.build)) throw new Error('A fault for the test');
+        return figuresOf(setup);
+      }),
+    ];
   };
 
   test('in one screen offers a way back, and spares the others', async () => {

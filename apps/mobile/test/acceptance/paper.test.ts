@@ -11,9 +11,6 @@ import { fill, press, screen } from '../support/app';
 import { lastShared } from '../support/backups';
 import { open, reopen, wait } from '../support/flight';
 
-jest.mock('expo-print', () => ({ printAsync: jest.fn(), printToFileAsync: jest.fn() }));
-jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
-
 const marksOf = (...marksIn) => marksIn.map((markIn, i) => ({ yd: 20 + 20 * i, markIn }));
 const SLIDER = { kind: 'slider', sightToPegIn: 31, peepHeightIn: 3.75, pinsYd: [20, 30, 40] };
 const laidOut = () => printToFileAsync.mock.calls.map(([{ html }]) => html);

@@ -14,8 +14,6 @@ import { BOW, fileText, lastShared, numberedBuild, restore, uuid } from '../supp
 import { MEASURED, open, reopen, spoken, wait } from '../support/flight';
 import { rendersDuring } from '../support/renders';
 
-jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
-
 /** Six arrows about their centre, in inches right and up. */
 const SCATTER = [
   [-0.4, -0.3],

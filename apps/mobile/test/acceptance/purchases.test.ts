@@ -8,8 +8,6 @@ import { launch, press, screen, seed, waitFor } from '../support/app';
 import { nativeModule, nativeStore } from '../support/native-store';
 import { anEntitlement, asPro, setOnline, withBackend, withLocalServices } from '../support/pro';
 
-jest.mock('expo-crypto', () => require('../support/native-store').nativeCrypto);
-
 const FREE = { isPro: false, expiresAt: null };
 const PURCHASE = {
   id: '1',

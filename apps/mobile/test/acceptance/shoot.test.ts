@@ -4,11 +4,6 @@ import { aBuild, fill, launch, press, screen, seed } from '../support/app';
 import { MEASURED, open, reopen, spoken, wait } from '../support/flight';
 import { rendersDuring } from '../support/renders';
 
-jest.mock('expo-keep-awake', () => ({
-  activateKeepAwakeAsync: jest.fn(async () => {}),
-  deactivateKeepAwake: jest.fn(async () => {}),
-}));
-
 const FIXED = { ...MEASURED, sight: { pinsYd: [20, 30, 40] } };
 const SLIDER = { ...MEASURED, sight: { kind: 'slider' } };
 

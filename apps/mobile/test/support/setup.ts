@@ -1,7 +1,9 @@
 import './renders';
 import './quick-react';
+import './quick-react-native';
 import { configure } from '@testing-library/react-native';
 import './disk';
+import './stores';
 
 // Fake time: a slow machine cannot use it up.
 configure({ asyncUtilTimeout: 5000 });
@@ -22,7 +24,15 @@ jest.mock('@op-engineering/op-sqlite', () => {
 });
 
 jest.mock('burnt', () => ({ toast: jest.fn() }));
-jest.mock('expo-crypto', () => ({ randomUUID: () => require('node:crypto').randomUUID() }));
+jest.mock('expo', () => ({ ...jest.requireActual('expo'), reloadAppAsync: jest.fn() }));
+jest.mock('expo-crypto', () => require('./native-store').nativeCrypto);
+jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
+jest.mock('expo-keep-awake', () => ({
+  activateKeepAwakeAsync: jest.fn(async () => {}),
+  deactivateKeepAwake: jest.fn(async () => {}),
+}));
+jest.mock('expo-print', () => ({ printAsync: jest.fn(), printToFileAsync: jest.fn() }));
+jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 jest.mock('react-native-keyboard-controller', () =>
   require('react-native-keyboard-controller/jest'),
 );

@@ -5,8 +5,6 @@ import { anEntitlement, withBackend } from '../../../test/support/pro';
 import { createDeviceStore } from './device-store';
 import { createVerifiedBilling } from './verified-billing';
 
-jest.mock('expo-crypto', () => require('../../../test/support/native-store').nativeCrypto);
-
 const offer = (offerTokenAndroid, displayPrice, price, phases) => ({
   offerTokenAndroid,
   displayPrice,
