@@ -45,7 +45,7 @@ function hastenLaunch() {
 
 export async function buildWeb() {
   // Each further worker warms Babel up again.
-  const workers = Math.ceil(availableParallelism() / 2);
+  const workers = process.env.WEB_BUILD_WORKERS ?? Math.ceil(availableParallelism() / 2);
   expo(`export --platform web --output-dir ../../dist/web --max-workers ${workers}`);
   // The database worker looks for this beside itself first.
   copyFileSync(

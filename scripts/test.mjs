@@ -1,16 +1,27 @@
 import { availableParallelism } from 'node:os';
+import { fileURLToPath } from 'node:url';
 import { install } from './install.mjs';
+
+const giveNode = (option) =>
+  (process.env.NODE_OPTIONS = `${option} ${process.env.NODE_OPTIONS ?? ''}`);
+
+const sparingJit = fileURLToPath(new URL('sparing-jit.cjs', import.meta.url));
+giveNode(`--require ${JSON.stringify(sparingJit)}`);
 
 await install();
 const { runStages } = await import('./stages.mjs');
 const { NO_HERMES } = await import('./hermes.mjs');
 
 // Compilers and linters make much short-lived garbage, which is collected less often with more room.
-process.env.NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ''}`;
+giveNode('--max-semi-space-size=64');
+// See test/together.js.
+process.env.TESTS_TOGETHER = '1';
 
 const cores = availableParallelism();
 // Each further worker compiles and warms up the same code again, so only long stages get several.
-const shareOfCores = (parts) => Math.ceil(cores / parts);
+const shareOfCores = (share) => Math.ceil(cores * share);
+process.env.WEB_BUILD_WORKERS = shareOfCores(1 / 4);
+
 const JEST_SUMMARY = /^Test Suites: /m;
 const NODE_TEST_SUMMARY = /^ℹ tests \d/m;
 
@@ -25,22 +36,22 @@ const stages = [
   sqlite,
   {
     title: 'iOS and Android bundles',
-    command: `node scripts/export-native.mjs --max-workers ${shareOfCores(4)}`,
+    command: `node scripts/export-native.mjs --max-workers ${shareOfCores(1 / 4)}`,
   },
   {
     title: 'App tests',
-    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(4)}`,
+    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(1 / 4)}`,
     needs: [tools, sqlite],
     summary: JEST_SUMMARY,
   },
   {
     title: 'Core, server and command tests',
-    command: `npm run -s jest -- --maxWorkers ${shareOfCores(4)}`,
+    command: `npm run -s jest -- --maxWorkers ${shareOfCores(1 / 4)}`,
     summary: JEST_SUMMARY,
   },
   {
     title: 'Browser tests',
-    command: `npx playwright test --workers ${shareOfCores(2)}`,
+    command: `npx playwright test --workers ${shareOfCores(3 / 4)}`,
     needs: [tools, build],
     summary: /^ {2}\d+ (passed|skipped)/m,
   },

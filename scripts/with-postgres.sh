@@ -25,7 +25,7 @@ fi
 cat >"$folder/ctl" <<CTL
 #!/bin/sh
 cd "$folder" && exec $as_owner "$(dirname "$initdb")/pg_ctl" --silent --wait -D data -l log \\
-  -o "-h 127.0.0.1 -p $port -k ''" "\$@" </dev/null >/dev/null
+  -o "-h 127.0.0.1 -p $port -k '' -c fsync=off" "\$@" </dev/null >/dev/null
 CTL
 chmod +x "$folder/ctl"
 trap 'sh "$folder/ctl" stop -m immediate 2>/dev/null || true; rm -rf "$folder"' EXIT
