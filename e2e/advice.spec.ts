@@ -6,6 +6,7 @@ import {
   fill,
   onboard,
   press,
+  starting,
   test,
   text,
 } from './support/app';
@@ -259,5 +260,7 @@ test('a typed shaft’s fix opens already taken, and asks for the new size’s w
   await checkScreen(page, 'fix-weight');
   await weight.fill('9.9');
   await press(page, 'Save as new build');
-  await expect(text(page, 'Good match').first()).toBeVisible();
+  await expect(button(page, 'Edit build')).toBeVisible();
+  await expect(starting(page, 'Grains per inch \\(GPI\\): 9.9 gr/in')).toBeVisible();
+  await expect(starting(page, 'Spine: OK')).toBeVisible();
 });
