@@ -39,14 +39,14 @@ const stages = [
     command: `node scripts/export-native.mjs --max-workers ${shareOfCores(1 / 4)}`,
   },
   {
-    title: 'App tests',
-    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(1 / 4)}`,
-    needs: [tools, sqlite],
+    title: 'Core, server and command tests',
+    command: `npm run -s jest -- --maxWorkers ${shareOfCores(1 / 4)}`,
     summary: JEST_SUMMARY,
   },
   {
-    title: 'Core, server and command tests',
-    command: `npm run -s jest -- --maxWorkers ${shareOfCores(1 / 4)}`,
+    title: 'App tests',
+    command: `npm run -s jest:app -- --maxWorkers ${shareOfCores(1 / 4)}`,
+    needs: [tools, sqlite],
     summary: JEST_SUMMARY,
   },
   {
@@ -62,6 +62,7 @@ const stages = [
     summary: NODE_TEST_SUMMARY,
   },
   { title: 'ESLint', command: 'npm run lint' },
+  { title: 'Prettier', command: 'npx prettier --check .' },
   { title: 'Types', command: 'npm run types' },
   {
     title: 'Native project tests',
@@ -70,7 +71,7 @@ const stages = [
   },
   {
     title: 'Tests of the checks themselves',
-    command: 'node --test --test-reporter=spec test/layers.test.mjs test/stages.test.mjs',
+    command: 'node --test --test-reporter=spec test/*.test.mjs',
     summary: NODE_TEST_SUMMARY,
   },
   {
@@ -80,7 +81,6 @@ const stages = [
   },
   { title: 'Unused code', command: 'npm run unused' },
   { title: 'Import circles', command: 'npm run circles' },
-  { title: 'Prettier', command: 'npx prettier --check .' },
 ];
 
 if (!(await runStages(stages, cores))) process.exitCode = 1;
