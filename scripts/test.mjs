@@ -40,7 +40,7 @@ const stages = [
   },
   {
     title: 'Core, server and command tests',
-    command: `npm run -s jest -- --maxWorkers ${shareOfCores(1 / 4)}`,
+    command: `npm run -s jest -- --maxWorkers ${shareOfCores(1 / 2)}`,
     summary: JEST_SUMMARY,
   },
   {
@@ -61,8 +61,9 @@ const stages = [
     needs: [build, sqlite],
     summary: NODE_TEST_SUMMARY,
   },
+  // These two pass over files that have not changed since they passed. A clean clone has none.
   { title: 'ESLint', command: 'npm run lint' },
-  { title: 'Prettier', command: 'npx prettier --check .' },
+  { title: 'Prettier', command: 'npx prettier --check --cache .' },
   { title: 'Types', command: 'npm run types' },
   {
     title: 'Native project tests',
